@@ -1,6 +1,6 @@
 import { ROLES } from '@poker/rules';
 import { type SQL, sql } from 'drizzle-orm';
-import { index, pgTable, primaryKey, text, uniqueIndex, uuid } from 'drizzle-orm/pg-core';
+import { type AnyPgColumn, index, pgTable, primaryKey, text, uniqueIndex, uuid } from 'drizzle-orm/pg-core';
 import { createdAt, primaryId } from '../columns';
 import { users } from './accounts';
 
@@ -50,8 +50,14 @@ export const players = pgTable(
     status: text({ enum: ['invited', 'active', 'left', 'removed'] }).notNull(),
     /** When the status last changed, which for a member is when they joined. */
     since: createdAt(),
+    /** Who this guest turned out to be. That player is never a merged one, so one step is enough. */
+    mergedInto: uuid().references((): AnyPgColumn => players.id, { onDelete: 'set null' }),
   },
-  (table) => [uniqueIndex('one_player_per_user_and_club').on(table.userId, table.clubId), index().on(table.clubId)],
+  (table) => [
+    uniqueIndex('one_player_per_user_and_club').on(table.userId, table.clubId),
+    index().on(table.clubId),
+    index().on(table.mergedInto).where(sql`merged_into is not null`),
+  ],
 );
 
 /** Waiting for an account with this address, verified. */

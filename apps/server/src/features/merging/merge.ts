@@ -1,5 +1,5 @@
 import { randomUUID } from 'node:crypto';
-import { and, eq, inArray, isNotNull, isNull, sql } from 'drizzle-orm';
+import { and, eq, inArray, isNotNull, isNull, or, sql } from 'drizzle-orm';
 import type { Member } from '../../auth/membership';
 import type { Db } from '../../db/database';
 import { claims, clubs, players } from '../../db/schema/clubs';
@@ -77,7 +77,10 @@ export function mergeGuest(
         .where(and(eq(table.playerId, guestId), inArray(table.tournamentId, logless)));
     }
     await tx.update(adjustments).set({ playerId: intoId }).where(eq(adjustments.playerId, guestId));
-    await tx.update(players).set({ status: 'removed' }).where(eq(players.id, guestId));
+    await tx
+      .update(players)
+      .set({ status: 'removed', mergedInto: intoId })
+      .where(or(eq(players.id, guestId), eq(players.mergedInto, guestId)));
     await tx.delete(claims).where(eq(claims.guestId, guestId));
     await announceStale(
       tx,
