@@ -22,7 +22,6 @@ export default defineConfig({
           include: ['apps/server/src/**/*.test.ts', 'tests/**/*.test.ts'],
           exclude: WITHOUT_DATABASE,
           globalSetup: 'tests/process/bundle.ts',
-          setupFiles: 'apps/server/src/testing/setup.ts',
           // Each file has its own server and database, so a worker need load the code only once.
           isolate: false,
         },

@@ -9,6 +9,7 @@ import writeExcelFile from 'write-excel-file/node';
 import { createClub, createTournament } from '../../apps/server/src/testing';
 import { version } from '../../package.json';
 import { ROOT } from '../../scripts/run';
+import { expectEveryServiceToWork, startOutsideServices } from '../process/outside-services';
 import { follow } from '../process/support';
 
 /** This Node, and each one whose path is in OTHER_NODES. */
@@ -29,11 +30,12 @@ async function install(node, ...source) {
   const PATH = [join(home, 'bin'), dirname(node), process.env.PATH].join(delimiter);
   const options = ['--global', '--prefix', home, '--prefer-offline', '--no-audit'];
   await npm(['install', ...options, ...source], { cwd: home, env: { ...PLAIN_ENV, PATH } });
-  const env = { PATH, HOME: home, PORT: '0' };
-  return { home, command: (...args) => follow(spawn('poker-companion', args, { cwd: home, env })) };
+  const services = await startOutsideServices();
+  const env = { PATH, HOME: home, ...services.settings };
+  return { home, services, command: (...args) => follow(spawn('poker-companion', args, { cwd: home, env })) };
 }
 
-async function expectToRunATournament({ home, command }) {
+async function expectToRunATournament({ home, services, command }) {
   expect((await command('--version')).output).toBe(`${version}\n`);
   expect((await command('--help')).output).toContain('backup FILE');
   const server = await command();
@@ -59,12 +61,23 @@ async function expectToRunATournament({ home, command }) {
   ]).toBuffer();
   const { levels } = await club.host.api('POST /files/structure', { query: { name: 'blinds.xlsx' }, body });
   expect(levels).toMatchObject([{ bigBlind: 50 }]);
+  const { tournaments } = await club.host.api('POST /files/results', {
+    query: { name: 'results.csv' },
+    body: Buffer.from('Place;Name;Winnings\n1;Zoë;30\n2;Ben;0\n', 'latin1'),
+  });
+  expect(tournaments[0].results).toMatchObject([{ name: 'Zoë', winnings: 3000 }, { name: 'Ben' }]);
+
+  await expectEveryServiceToWork(server, services);
 
   const { port } = new URL(server.url);
   const second = await command('--port', port, '--data-dir', 'other');
   expect([await second.exited, second.output]).toEqual([1, `Port ${port} is in use. Choose another with --port.\n`]);
   expect((await command('backup', 'club.backup')).output).toContain(`Backed up to ${join(home, 'club.backup')}`);
   expect(await server.stop('SIGINT')).toBe(0);
+
+  expect((await command('restore', 'club.backup', '--data-dir', 'restored')).output).toContain('Restored the backup');
+  await command('--data-dir', 'restored');
+  expect(await night.entryOf(club.members[0])).toMatchObject({ place: 1, winnings: 2100 });
 }
 
 describe('installed from its file', () => {

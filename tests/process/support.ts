@@ -4,7 +4,7 @@ import { sql } from 'drizzle-orm';
 import { inject, onTestFinished, test } from 'vitest';
 import { rowsOf } from '../../apps/server/src/db/database';
 import { connectDatabase } from '../../apps/server/src/db/open';
-import { createTestStorage } from '../../apps/server/src/testing';
+import { createTestStorage, startExpo } from '../../apps/server/src/testing';
 
 export const isOnPostgres = Boolean(process.env.TEST_DATABASE_URL);
 /** The suite runs once on each database, and these tests belong to one of the runs. */
@@ -17,8 +17,12 @@ export async function newStorage(options) {
   return storage;
 }
 
-export function spawnServer({ dataDir, databaseUrl = '', port = 0 }, ...args) {
-  const env = { ...process.env, PORT: String(port), HOST: '', DATA_DIR: dataDir, DATABASE_URL: databaseUrl };
+// No push may leave this computer.
+const expo = await startExpo();
+
+export function spawnServer({ dataDir, databaseUrl = '', port = 0, settings }, ...args) {
+  const storage = { DATA_DIR: dataDir, DATABASE_URL: databaseUrl };
+  const env = { ...process.env, ...expo.env, PORT: String(port), HOST: '', ...storage, ...settings };
   const child = spawn(process.execPath, [inject('serverCommand'), ...args], { env });
   onTestFinished(() => void child.kill('SIGKILL'));
   return child;

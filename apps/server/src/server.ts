@@ -10,6 +10,7 @@ import { serveWebApp } from './http/web-app';
 import { Groups } from './live/groups';
 import { Hub } from './live/hub';
 import { serveHub } from './live/transport';
+import { Outside } from './outside';
 import type { Services } from './services';
 
 /** Room for a whole venue's phones coming back at once. */
@@ -26,7 +27,9 @@ export async function startServer(config: Config): Promise<RunningServer> {
   const app = await createApp(config);
   const database = await openDatabase(config, app.log);
   const { db } = database;
-  const services = { config, database, db, log: app.log, sessions: await Sessions.open(db), groups: new Groups() };
+  const { log } = app;
+  const outside = new Outside(config, log);
+  const services = { config, database, db, log, outside, sessions: await Sessions.open(db), groups: new Groups() };
 
   const features: FeatureParts[] = [];
   for (const feature of FEATURES) features.push(await feature(services));
@@ -35,7 +38,7 @@ export async function startServer(config: Config): Promise<RunningServer> {
   async function stop(): Promise<void> {
     hub.stop();
     await app.close();
-    for (const feature of features) await feature.stop?.();
+    await Promise.all([outside.stop(), ...features.map((feature) => feature.stop?.())]);
     await database.close();
   }
 

@@ -3,6 +3,7 @@ import type { Config } from './config';
 import type { Database, Db } from './db/database';
 import type { Groups } from './live/groups';
 import type { Log } from './log';
+import type { Outside } from './outside';
 
 /** What the server hands to features. */
 export interface Services {
@@ -11,5 +12,6 @@ export interface Services {
   database: Database;
   sessions: Sessions;
   groups: Groups;
+  outside: Outside;
   log: Log;
 }

@@ -1,3 +1,4 @@
+export * from './expo';
 export * from './people';
 export * from './providers';
 export * from './server';

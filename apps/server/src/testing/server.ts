@@ -6,6 +6,7 @@ import pg from 'pg';
 import { freePort } from '../../../../scripts/free-port';
 import { startServer } from '../server';
 import { copyEmptyDatabase } from './empty-database';
+import { startExpo } from './expo';
 
 /** With this set, tests run on that PostgreSQL server instead of the embedded database. */
 const POSTGRES_URL = process.env.TEST_DATABASE_URL;
@@ -35,17 +36,20 @@ export async function createTestStorage({ isBlank = false } = {}) {
   };
 }
 
-/** The real server, on a free port and a database of its own. */
+/** The real server, on a free port, with a database and a stand-in for Expo of its own. */
 export async function startTestServer(overrides = {}) {
   const { remove, ...storage } = await createTestStorage();
   // Found beforehand, because the server must know its own address.
   const port = await freePort();
   const url = `http://127.0.0.1:${port}`;
-  const config = { port, publicUrl: url, host: '127.0.0.1', logLevel: 'error', env: {}, ...storage, ...overrides };
+  const expo = await startExpo();
+  const env = { ...expo.env, ...overrides.env };
+  const config = { port, publicUrl: url, host: '127.0.0.1', logLevel: 'error', ...storage, ...overrides, env };
   let running = await startServer(config);
   return {
     url,
     config,
+    expo,
     get services() {
       return running.services;
     },
@@ -57,6 +61,7 @@ export async function startTestServer(overrides = {}) {
     },
     async stop() {
       await running.stop();
+      expo.stop();
       await remove();
     },
   };

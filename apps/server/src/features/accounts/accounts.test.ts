@@ -35,16 +35,7 @@ async function codeMailedTo(email, subject) {
 }
 
 describe('providers', () => {
-  const hop = async (address) => (await fetch(address, { redirect: 'manual' })).headers.get('location');
-
-  async function flow(provider, claims, redirect_uri = 'pokercompanion://auth/done') {
-    providers.claims = { sub: randomUUID(), ...claims };
-    const verifier = randomUUID();
-    const atProvider = await hop(
-      `${server.url}/oauth/${provider}/start?${new URLSearchParams({ redirect_uri, state: 'abc', code_challenge: sha256(verifier) })}`,
-    );
-    return atProvider && { verifier, ...Object.fromEntries(new URL(await hop(await hop(atProvider))).searchParams) };
-  }
+  const flow = (...steps) => providers.flow(server, ...steps);
 
   test.each(['google', 'microsoft'])(
     '%s refuses a wrong audience, issuer, nonce or signature, and an expired token',

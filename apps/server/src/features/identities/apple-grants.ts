@@ -7,20 +7,21 @@ import type { Services } from '../../services';
 import { APPLE_ISSUER } from './apple';
 
 const REVOKE_EVERY_MS = 30_000;
-const TIMEOUT_MS = 5_000;
 
 const issuedTokens = z.object({ refresh_token: z.string(), id_token: z.string() });
 
 export interface AppleGrants {
-  /** Never fails a sign-in: the next one brings a new code. */
-  keep: (subject: string, code: string) => Promise<void>;
+  /** Never holds up or fails a sign-in: the next one brings a new code. */
+  keep: (subject: string, code: string) => void;
   stop: () => Promise<void>;
 }
 
 /** The App Store requires a deleted account's Apple sign-in to be revoked. Null without a key to do it with. */
-export async function startAppleGrants({ config: { env }, db, log }: Services): Promise<AppleGrants | null> {
+export async function startAppleGrants(services: Services): Promise<AppleGrants | null> {
+  const { config, db, outside, log } = services;
+  const { env } = config;
   if (!env.APPLE_PRIVATE_KEY) return null;
-  const callApple = await appleClient(env);
+  const callApple = await appleClient(services);
   const warn = (message: string) => (error: Error) => log.warn({ reason: error.message }, message);
 
   async function keep(subject: string, code: string): Promise<void> {
@@ -55,7 +56,7 @@ export async function startAppleGrants({ config: { env }, db, log }: Services): 
   }, Number(env.APPLE_REVOKE_MS) || REVOKE_EVERY_MS).unref();
 
   return {
-    keep: (subject, code) => keep(subject, code).catch(warn('Apple gave no token to revoke later')),
+    keep: (subject, code) => outside.inBackground(keep(subject, code), 'Apple gave no token to revoke later'),
     async stop() {
       isStopped = true;
       clearInterval(timer);
@@ -66,7 +67,7 @@ export async function startAppleGrants({ config: { env }, db, log }: Services): 
 
 type CallApple = (path: string, fields: Record<string, string>) => Promise<string>;
 
-async function appleClient(env: Services['config']['env']): Promise<CallApple> {
+async function appleClient({ config: { env }, outside }: Services): Promise<CallApple> {
   const { APPLE_BUNDLE_ID: clientId, APPLE_TEAM_ID: teamId, APPLE_KEY_ID: kid, APPLE_PRIVATE_KEY: pem = '' } = env;
   if (!clientId || !teamId || !kid)
     throw new StartupError('APPLE_PRIVATE_KEY needs APPLE_BUNDLE_ID, APPLE_TEAM_ID and APPLE_KEY_ID.');
@@ -81,10 +82,9 @@ async function appleClient(env: Services['config']['env']): Promise<CallApple> {
       .setIssuedAt()
       .setExpirationTime('5m')
       .sign(key);
-    const response = await fetch(new URL(path, env.APPLE_URL ?? APPLE_ISSUER), {
+    const response = await outside.fetch(new URL(path, env.APPLE_URL ?? APPLE_ISSUER), {
       method: 'POST',
       body: new URLSearchParams({ ...fields, client_id: clientId, client_secret: secret }),
-      signal: AbortSignal.timeout(TIMEOUT_MS),
     });
     const reply = await response.text();
     if (!response.ok) throw new Error(`Apple answered ${response.status} ${reply.slice(0, 100)}`);

@@ -17,6 +17,11 @@ const startQuery = z.object({
   code_challenge: z.string().regex(/^[\w-]{43}$/),
 });
 
+type Result = { code: string } | { error: 'access_denied' | 'server_error' };
+
+const answer = (appAddress: string, state: string, result: Result): string =>
+  `${appAddress}?${new URLSearchParams({ ...result, state })}`;
+
 /**
  * The server runs the provider's code flow, then sends the app a code of its own, which is good
  * once, for a minute, and only with the verifier of the app that began the flow.
@@ -25,16 +30,19 @@ export class Broker {
   readonly providers: ReturnType<typeof brokeredProviders>;
 
   constructor(private readonly services: Services) {
-    this.providers = brokeredProviders(services.config);
+    this.providers = brokeredProviders(services);
   }
 
-  /** Returns the provider's address to send the browser to. */
+  /** Returns where to send the browser: to the provider, or back to the app if the provider is down. */
   async start(provider: string, query: unknown): Promise<string> {
-    const { db, config } = this.services;
+    const { db, config, log } = this.services;
     const app = startQuery.safeParse(query).data;
     if (!app || ![PHONE_ADDRESS, `${config.publicUrl}/auth/done`].includes(app.redirect_uri))
       throw invalid('Sign-in must begin in the app, at the server’s public address.');
-    const client = await this.clientOf(provider);
+    const client = await this.clientOf(provider).catch((error: unknown) =>
+      log.warn({ provider, err: error }, 'Could not reach a sign-in provider'),
+    );
+    if (!client) return answer(app.redirect_uri, app.state, { error: 'server_error' });
     const flow = { state: oidc.randomState(), nonce: oidc.randomNonce(), verifier: oidc.randomPKCECodeVerifier() };
     await db.delete(signInFlows).where(lt(signInFlows.expiresAt, new Date()));
     await db.insert(signInFlows).values({
@@ -66,8 +74,7 @@ export class Broker {
       .where(and(eq(signInFlows.state, state), gt(signInFlows.expiresAt, new Date())))
       .returning();
     if (flow?.provider !== provider) throw unproven();
-    const back = (result: Record<string, string>): string =>
-      `${flow.appAddress}?${new URLSearchParams({ ...result, state: flow.appState })}`;
+    const back = (result: Result): string => answer(flow.appAddress, flow.appState, result);
     if (url.searchParams.get('error') === 'access_denied') return back({ error: 'access_denied' });
 
     try {
@@ -87,7 +94,7 @@ export class Broker {
       });
       return back({ code });
     } catch (error) {
-      log.warn({ provider, reason: (error as Error).message }, 'A provider’s answer was refused');
+      log.warn({ provider, err: error }, 'A provider’s answer was refused');
       return back({ error: 'server_error' });
     }
   }

@@ -68,11 +68,15 @@ async function proofOf(sub, appleCode, codeOwner = sub) {
 const signIn = async (...proof) =>
   apiFor(server, (await apiFor(server)('POST /auth/identity', { body: await proofOf(...proof) })).token);
 const storedTokens = async () => (await server.services.db.select().from(appleGrants)).map((row) => row.refreshToken);
+const untilKept = (code) => expect.poll(storedTokens, { timeout: 20_000 }).toContain(`refresh ${code}`);
 
 test('deleting an account revokes its latest Apple token and no other, waiting out an outage', async () => {
   await signIn('dana', 'dana');
+  await untilKept('dana');
   await signIn('maya', 'maya-1');
+  await untilKept('maya-1');
   const maya = await signIn('maya', 'maya-2');
+  await untilKept('maya-2');
   expect(JSON.stringify(await maya('GET /me/data'))).not.toContain('refresh maya');
 
   apple.isDown = true;
@@ -86,6 +90,7 @@ test('deleting an account revokes its latest Apple token and no other, waiting o
 test('unlinking Apple revokes its token too', async () => {
   const { api } = await signUp(server);
   await api('POST /me/identities', { body: await proofOf('sam', 'sam') });
+  await untilKept('sam');
   await api('DELETE /me/identities/:provider', { provider: 'apple' });
   await expect.poll(() => apple.revoked, { timeout: 20_000 }).toContain('refresh sam');
 });
@@ -93,6 +98,8 @@ test('unlinking Apple revokes its token too', async () => {
 test('somebody else’s code is not kept, and does not stop the sign-in', async () => {
   const lee = await signIn('lee', 'borrowed', 'priya');
   expect(await lee('GET /me/identities')).toEqual({ linked: ['apple'] });
+  await server.restart();
+  expect([...apple.codes.keys()]).not.toContain('borrowed');
   expect(await storedTokens()).not.toContain('refresh borrowed');
 });
 

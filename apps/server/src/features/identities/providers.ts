@@ -1,12 +1,16 @@
 import * as oidc from 'openid-client';
-import { type Config, StartupError } from '../../config';
+import { StartupError } from '../../config';
+import type { Services } from '../../services';
 
 const ISSUERS = { google: 'https://accounts.google.com', microsoft: 'https://login.microsoftonline.com/common/v2.0' };
 
 export type Brokered = keyof typeof ISSUERS;
 
 /** The providers that are set up, each with a function that discovers its endpoints and keys. */
-export function brokeredProviders({ env, publicUrl }: Config): Map<string, () => Promise<oidc.Configuration>> {
+export function brokeredProviders({
+  config: { env, publicUrl },
+  outside,
+}: Services): Map<string, () => Promise<oidc.Configuration>> {
   const providers = new Map<string, () => Promise<oidc.Configuration>>();
   for (const [name, issuer] of Object.entries(ISSUERS)) {
     const [clientId, secret, standIn] = ['CLIENT_ID', 'CLIENT_SECRET', 'URL'].map(
@@ -21,7 +25,7 @@ export function brokeredProviders({ env, publicUrl }: Config): Map<string, () =>
     // The library knows Microsoft's issuer per tenant by its real address, so a stand-in is swapped in only to fetch.
     const { origin } = new URL(issuer);
     const options: oidc.DiscoveryRequestOptions = {
-      [oidc.customFetch]: (url, init) => fetch(url.replace(origin, standIn ?? origin), init as RequestInit),
+      [oidc.customFetch]: (url, init) => outside.fetch(url.replace(origin, standIn ?? origin), init as RequestInit),
       execute: [oidc.enableNonRepudiationChecks, ...(standIn ? [oidc.allowInsecureRequests] : [])],
     };
     let discovered: oidc.Configuration | undefined;

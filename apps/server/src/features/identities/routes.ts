@@ -23,7 +23,7 @@ export const identitiesFeature: Feature = async (services) => {
   async function accept<Saved>(proof: IdentityProof, save: (identity: Identity) => Promise<Saved>): Promise<Saved> {
     const identity = await identityOf(proof);
     const saved = await save(identity);
-    if ('appleToken' in proof && proof.appleCode) await appleGrants?.keep(identity.subject, proof.appleCode);
+    if ('appleToken' in proof && proof.appleCode) appleGrants?.keep(identity.subject, proof.appleCode);
     return saved;
   }
 

@@ -15,15 +15,14 @@ export async function mailResetLink(db: Db, mailer: Mailer, email: string): Prom
   await mailer.allow(email, 'reset');
   const path = await issueResetPath(db, email);
   const text = 'Open this link within an hour to choose a new password. If you did not ask for it, ignore this email.';
-  // Not awaited, or the wait would tell which addresses have accounts. The mailer logs a failure.
-  if (path) mailer.send(email, { subject: 'Reset your password', text, path }).catch(() => undefined);
+  if (path) mailer.send(email, { subject: 'Reset your password', text, path });
 }
 
 export async function mailVerification(db: Db, mailer: Mailer, userId: string): Promise<void> {
   const { email } = only(await db.select().from(users).where(eq(users.id, userId)));
   if (!email) throw conflict('no-email', 'This account has no email address.');
   await mailer.allow(email, 'verify');
-  await mailer.send(email, {
+  mailer.send(email, {
     subject: 'Verify your address',
     text: 'Open this link to confirm that this address is yours.',
     path: await issueLink(db, 'verify', userId),
@@ -56,7 +55,7 @@ export async function mailInvitation(
   });
   const { name } = only(await db.select().from(clubs).where(eq(clubs.id, clubId)));
   const text = `${name} has invited you. Sign in with this address, verify it in Settings if you have not, and accept under Clubs.`;
-  await mailer.send(email, { subject: `Join ${name} on Poker Companion`, text, path: '/clubs' });
+  mailer.send(email, { subject: `Join ${name} on Poker Companion`, text, path: '/clubs' });
 }
 
 async function deliverInvitations(tx: Db, email: string): Promise<void> {

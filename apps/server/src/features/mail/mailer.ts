@@ -1,7 +1,8 @@
+import { Socket } from 'node:net';
 import nodemailer from 'nodemailer';
 import { throttle } from '../../auth/throttle';
 import { StartupError } from '../../config';
-import { conflict, Refused } from '../../refused';
+import { conflict } from '../../refused';
 import type { Services } from '../../services';
 
 const PER_ADDRESS = { most: 5, minutes: 60, message: 'That address has had several emails. Try again in an hour.' };
@@ -16,10 +17,11 @@ export interface Letter {
 export interface Mailer {
   /** Throws unless this address may be written to now. Counted by purpose, or invitations could use up its resets. */
   allow(to: string, purpose: 'reset' | 'verify' | 'invite'): Promise<void>;
-  send(to: string, letter: Letter): Promise<void>;
+  /** Returns at once, since a mail server may be slow. A failure is logged. */
+  send(to: string, letter: Letter): void;
 }
 
-export function createMailer({ config: { env, publicUrl }, db, log }: Services): Mailer {
+export function createMailer({ config: { env, publicUrl }, db, outside }: Services): Mailer {
   // A link is never built from a request's Host header, which its sender chooses.
   if (env.SMTP_URL && !publicUrl) throw new StartupError('SMTP_URL needs PUBLIC_URL, for the links in email.');
   // Nodemailer's own complaint quotes the address, password and all.
@@ -27,20 +29,20 @@ export function createMailer({ config: { env, publicUrl }, db, log }: Services):
     throw new StartupError(
       'SMTP_URL must be like smtps://user:password@mail.example.com, with any # / or ? in the password percent-encoded.',
     );
-  const transport = env.SMTP_URL ? nodemailer.createTransport(env.SMTP_URL) : null;
   return {
     async allow(to, purpose) {
-      if (!transport) throw conflict('no-mail', 'This server sends no email. Ask whoever runs it for a link.');
+      if (!env.SMTP_URL) throw conflict('no-mail', 'This server sends no email. Ask whoever runs it for a link.');
       await throttle(db, `mail ${purpose} ${to}`, PER_ADDRESS);
     },
-    async send(to, { subject, text, path }) {
+    send(to, { subject, text, path }) {
       const from = env.MAIL_FROM ?? `Poker Companion <no-reply@${new URL(publicUrl ?? '').hostname}>`;
-      await transport
-        ?.sendMail({ from, to, subject, text: `${text}\n\n${publicUrl}${path}\n` })
-        .catch((error: unknown) => {
-          log.error({ err: error }, 'Could not send an email');
-          throw new Refused(503, 'mail-failed', 'The email could not be sent. Try again.');
-        });
+      // A socket of our own, since Nodemailer has no other way to be cut off.
+      const sending = outside.call((signal) =>
+        nodemailer
+          .createTransport({ url: env.SMTP_URL, socket: new Socket({ signal }) })
+          .sendMail({ from, to, subject, text: `${text}\n\n${publicUrl}${path}\n` }),
+      );
+      outside.inBackground(sending, 'Could not send an email');
     },
   };
 }

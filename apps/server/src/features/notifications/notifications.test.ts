@@ -1,25 +1,33 @@
-import { createECDH, randomBytes, randomUUID } from 'node:crypto';
+import { randomUUID } from 'node:crypto';
 import { sql } from 'drizzle-orm';
-import { afterAll, beforeAll, expect, test } from 'vitest';
+import { afterAll, beforeAll, expect, onTestFinished, test } from 'vitest';
 import { newPassCode } from '../../auth/codes';
 import { users } from '../../db/schema/accounts';
 import { players } from '../../db/schema/clubs';
 import { deliveries, devices } from '../../db/schema/notifications';
-import { createClub, createTournament, signUp, startStandIn, startTestServer } from '../../testing';
-import { expo } from '../../testing/expo';
+import { createClub, createTournament, signUp, startStandIn, startTestServer, webSubscription } from '../../testing';
+import { webSender } from './push/web';
 
 const RETRY_MS = 40;
 const web = { calls: [], statuses: new Map() };
+const logged = [];
 let server;
+let expo;
 let standIn;
 
 beforeAll(async () => {
   standIn = await startStandIn(({ pathname }, _, { headers }) => {
     web.calls.push({ pathname, headers, atMs: Date.now() });
     const status = web.statuses.get(pathname);
-    return { status, headers: status === 429 ? { 'retry-after': '600' } : {} };
+    if (status === 'hang') return new Promise(() => {});
+    return { status, headers: status === 429 ? { 'retry-after': '600' } : {}, json: { reason: 'BadJwtToken' } };
   });
-  server = await startTestServer({ env: { PUSH_RETRY_MS: String(RETRY_MS), WEB_PUSH_ORIGIN: standIn.url } });
+  server = await startTestServer({
+    env: { PUSH_RETRY_MS: String(RETRY_MS), SERVICE_TIMEOUT_MS: '3000', WEB_PUSH_ORIGIN: standIn.url },
+    logLevel: 'warn',
+    logStream: { write: (line) => logged.push(JSON.parse(line)) },
+  });
+  expo = server.expo;
 });
 afterAll(() => Promise.all([server.stop(), standIn.stop()]));
 
@@ -29,7 +37,7 @@ const untilSent = () =>
   eventually(
     async () => (await count(sql`notifications`, sql`is_new`)) + (await count(deliveries, sql`receipt_id is null`)),
   ).toBe(0);
-const pushedTo = (token) => expo.batches.flat().filter(({ to }) => to === token);
+const pushedTo = (token) => expo.pushedTo(token);
 const newToken = () => `ExponentPushToken[${randomUUID()}]`;
 
 async function clubWithPhone() {
@@ -40,13 +48,7 @@ async function clubWithPhone() {
   return { club, ana, token };
 }
 
-function subscribe(person, token) {
-  const keys = {
-    p256dh: createECDH('prime256v1').generateKeys('base64url'),
-    auth: randomBytes(16).toString('base64url'),
-  };
-  return person.api('PUT /me/device', { body: { service: 'web', token, keys } });
-}
+const subscribe = (person, address) => person.api('PUT /me/device', { body: webSubscription(address) });
 
 async function clubWithBrowser(status) {
   const club = await createClub(server, ['Ana']);
@@ -157,14 +159,76 @@ test('a pending send survives a restart, and a subscription that is gone is forg
   await eventually(() => count(devices, sql`token = ${standIn.url + path}`)).toBe(0);
 });
 
+test('phones with builds from two Expo projects each get their push', async () => {
+  const { club, token } = await clubWithPhone();
+  const [otherBuild, uninstalled] = [newToken(), newToken()];
+  for (const other of [otherBuild, uninstalled])
+    await (await club.addMember('Ben')).api('PUT /me/device', { body: { service: 'expo', token: other } });
+  expo.projects.set(otherBuild, '@someone/fork');
+  expo.errors.set(uninstalled, 'DeviceNotRegistered');
+  await createTournament(club);
+  await untilSent();
+  const tokens = [token, otherBuild, uninstalled];
+  expect(tokens.map((one) => pushedTo(one).length)).toEqual([1, 1, 1]);
+  await eventually(() => Promise.all(tokens.map((one) => count(devices, sql`token = ${one}`)))).toEqual([1, 1, 0]);
+});
+
+test('missing credentials are logged with what to do, from a ticket, a receipt or a refusal', async () => {
+  const [atOnce, later] = [await clubWithPhone(), await clubWithPhone()];
+  expo.errors.set(atOnce.token, 'InvalidCredentials');
+  expo.receiptErrors.set(later.token, 'MismatchSenderId');
+  for (const { club } of [atOnce, later]) await createTournament(club);
+  await untilSent();
+  await server.services.db.update(deliveries).set({ dueAt: new Date(0) });
+  await server.restart();
+  await eventually(() => count(deliveries)).toBe(0);
+  expo.accessToken = 'enforced';
+  onTestFinished(() => void delete expo.accessToken);
+  await createTournament(later.club);
+  await untilSent();
+  for (const code of ['InvalidCredentials', 'MismatchSenderId', 'UNAUTHORIZED'])
+    expect(logged).toContainEqual(expect.objectContaining({ code, advice: expect.any(String) }));
+  expect(JSON.stringify(logged)).not.toContain('PushToken');
+});
+
+test.each([400, 403])('a Web Push %i is logged without the subscription’s address, and not retried', async (status) => {
+  const { club, path, calls } = await clubWithBrowser(status);
+  await createTournament(club);
+  await untilSent();
+  expect(calls()).toHaveLength(1);
+  expect(logged).toContainEqual(expect.objectContaining({ status, reason: expect.stringContaining('BadJwtToken') }));
+  expect(JSON.stringify(logged)).not.toContain(path);
+});
+
+test('a push service that hangs is sent the push once, and that is logged', async () => {
+  const { club, calls } = await clubWithBrowser('hang');
+  const token = newToken();
+  await (await club.addMember('Ben')).api('PUT /me/device', { body: { service: 'expo', token } });
+  expo.isHanging = true;
+  onTestFinished(() => void delete expo.isHanging);
+  await createTournament(club);
+  await untilSent();
+  expect([calls().length, pushedTo(token).length]).toEqual([1, 1]);
+  expect(logged.filter(({ err }) => err?.type === 'Unanswered')).toHaveLength(2);
+});
+
 test('a Web Push address must belong to a push service', async () => {
   const person = await signUp(server);
-  const notPushServices = [
-    `${server.url}/api/health`,
+  const pushHosts = [
+    'fcm.googleapis.com',
+    'jmt17.google.com',
+    'updates.push.services.mozilla.com',
+    'web.push.apple.com',
+    'wns2-par02p.notify.windows.com',
+  ];
+  const { mayCall } = await webSender(server.services);
+  expect(pushHosts.filter((host) => !mayCall(`https://${host}/x`))).toEqual([]);
+  const others = [
+    'https://www.google.com/x',
     'https://fcm.googleapis.com.invalid/x',
     'https://fcm.googleapis.com@push.invalid/x',
-    'not an address',
   ];
-  for (const address of notPushServices)
+  expect(others.filter(mayCall)).toEqual([]);
+  for (const address of [`${server.url}/api/health`, 'not an address'])
     await expect(subscribe(person, address)).rejects.toMatchObject({ status: 400, field: 'token' });
 });

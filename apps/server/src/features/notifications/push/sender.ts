@@ -1,4 +1,7 @@
 import type { NotificationKind } from '@poker/contract';
+import { Unanswered } from '../../../outside';
+
+const LONGEST_RETRY_AFTER_SEC = 3_600;
 
 export interface Push {
   /** A user's id, an Expo token, or a Web Push address. */
@@ -22,3 +25,15 @@ export interface PushSender {
 
 /** After this, a seat is old news. */
 export const timeToLiveSec = ({ data }: Push): number => (data.kind === 'seating' ? 1_800 : 86_400);
+
+/** For a request that a push service turned down. */
+export function outcomeOfStatus({ status, headers }: Response): Outcome {
+  if (status !== 429 && status < 500) return { status: 'refused' };
+  const retryAfterSec = Math.min(LONGEST_RETRY_AFTER_SEC, Number(headers.get('retry-after')) || 0);
+  return { status: 'failed', retryAfterMs: retryAfterSec * 1000 };
+}
+
+/** A service that took a push and then hung has probably passed it on, so it counts as sent. */
+export const outcomeOfError = (error: unknown): Outcome => ({
+  status: error instanceof Unanswered ? 'sent' : 'failed',
+});

@@ -1,12 +1,17 @@
 import * as webPush from 'web-push';
 import { sharedSecret } from '../../../db/secrets';
 import type { Services } from '../../../services';
-import { type Outcome, type Push, type PushSender, timeToLiveSec } from './sender';
+import { type Outcome, outcomeOfError, outcomeOfStatus, type Push, type PushSender, timeToLiveSec } from './sender';
 
-/** The push services of Chrome, Firefox, Safari and Edge. */
-const KNOWN_ORIGIN =
-  /^https:\/\/(fcm\.googleapis\.com|updates\.push\.services\.mozilla\.com|[\w-]+\.push\.apple\.com|[\w-]+\.notify\.windows\.com)$/;
-const TIMEOUT_MS = 10_000;
+/** The push services of Chrome (under two names), Firefox, Safari and Edge. */
+const KNOWN_ORIGINS = [
+  /^https:\/\/fcm\.googleapis\.com$/,
+  /^https:\/\/jmt\d+\.google\.com$/,
+  /^https:\/\/([\w-]+\.)*push\.services\.mozilla\.com$/,
+  /^https:\/\/([\w-]+\.)+push\.apple\.com$/,
+  /^https:\/\/([\w-]+\.)+notify\.windows\.com$/,
+];
+const LONGEST_REASON = 200;
 
 export interface WebSender extends PushSender {
   publicKey: string;
@@ -14,7 +19,7 @@ export interface WebSender extends PushSender {
   mayCall(address: string): boolean;
 }
 
-export async function webSender({ db, config: { env, publicUrl } }: Services): Promise<WebSender> {
+export async function webSender({ db, config: { env, publicUrl }, outside, log }: Services): Promise<WebSender> {
   const keys: webPush.VapidKeys = JSON.parse(
     await sharedSecret(db, 'web-push-keys', () => JSON.stringify(webPush.generateVAPIDKeys())),
   );
@@ -25,31 +30,34 @@ export async function webSender({ db, config: { env, publicUrl } }: Services): P
 
   function mayCall(address: string): boolean {
     const origin = URL.canParse(address) ? new URL(address).origin : '';
-    return KNOWN_ORIGIN.test(origin) || (origin.startsWith('http') && origin === env.WEB_PUSH_ORIGIN);
+    return (
+      KNOWN_ORIGINS.some((known) => known.test(origin)) || (origin.startsWith('http') && origin === env.WEB_PUSH_ORIGIN)
+    );
   }
 
   async function sendOne(push: Push): Promise<Outcome> {
     const { to, title, body, data } = push;
     if (!push.keys || !mayCall(to)) return { status: 'dead' };
-    const request = webPush.generateRequestDetails(
-      { endpoint: to, keys: push.keys },
-      JSON.stringify({ title, body, data }),
-      { vapidDetails, TTL: timeToLiveSec(push), urgency: 'high' },
-    );
-    const {
-      status,
-      headers,
-      body: rest,
-    } = await fetch(to, { ...(request as RequestInit), redirect: 'manual', signal: AbortSignal.timeout(TIMEOUT_MS) });
-    await rest?.cancel();
-    if (status === 429 || status >= 500)
-      return { status: 'failed', retryAfterMs: Math.min(3_600, Number(headers.get('retry-after')) || 0) * 1000 };
-    return { status: status < 300 ? 'sent' : status === 404 || status === 410 ? 'dead' : 'refused' };
+    // The rest of the address is the subscriber's secret.
+    const { host } = new URL(to);
+    try {
+      const request = webPush.generateRequestDetails(
+        { endpoint: to, keys: push.keys },
+        JSON.stringify({ title, body, data }),
+        { vapidDetails, TTL: timeToLiveSec(push), urgency: 'high' },
+      );
+      const response = await outside.fetch(to, { ...(request as RequestInit), redirect: 'manual' });
+      const { ok, status } = response;
+      if (ok) return { status: 'sent' };
+      if (status === 404 || status === 410) return { status: 'dead' };
+      const reason = (await response.text()).slice(0, LONGEST_REASON);
+      log.warn({ host, status, reason }, 'A browser’s push service did not take a push');
+      return outcomeOfStatus(response);
+    } catch (error) {
+      log.warn({ host, err: error }, 'Could not send a push to a browser’s push service');
+      return outcomeOfError(error);
+    }
   }
 
-  return {
-    publicKey: keys.publicKey,
-    mayCall,
-    send: (pushes) => Promise.all(pushes.map((push) => sendOne(push).catch((): Outcome => ({ status: 'failed' })))),
-  };
+  return { publicKey: keys.publicKey, mayCall, send: (pushes) => Promise.all(pushes.map(sendOne)) };
 }
