@@ -1,6 +1,6 @@
 import { createSinglebyteEncoder } from '@exodus/bytes/single-byte.js';
 import fc from 'fast-check';
-import { zipSync } from 'fflate';
+import { unzipSync, zipSync } from 'fflate';
 import { describe, expect, onTestFinished, test } from 'vitest';
 import writeExcelFile from 'write-excel-file/node';
 import { Refused } from '../../refused';
@@ -226,10 +226,24 @@ describe('limits', async () => {
     ['columns', 'a,'.repeat(201)],
     ['nesting', `{V: ${'['.repeat(50)}${']'.repeat(50)}}`],
     ['content', zipSync({ 'xl/sharedStrings.xml': new Uint8Array(25 * 1024 * 1024) }, { level: 1 })],
-    ['cells', zipSync({ 'xl/worksheets/sheet1.xml': xml('<row><c r="XFD1048576"><v>1</v></c></row>') })],
+    [
+      'cells',
+      zipSync({ 'xl/worksheets/sheet1.xml': xml('<sheetData><row><c r="XFD1048576"><v>1</v></c></row></sheetData>') }),
+    ],
   ])('too much in %s is refused', (what, file) =>
     expect(history(file)).rejects.toMatchObject({ status: 413, message: expect.stringContaining(what) }),
   );
+
+  test('only sheets are measured, and not the chart styles beside them', async () => {
+    const parts = unzipSync(
+      await workbook([
+        ['Player', 'Place'],
+        ['Jo', 1],
+      ]),
+    );
+    for (let chart = 1; chart <= 60; chart++) parts[`xl/charts/style${chart}.xml`] = xml('<a:fillToRect r="50000"/>');
+    expect((await history(zipSync(parts))).tournaments).toHaveLength(1);
+  });
 
   const samples = [
     bytesOf('Date;Player;Place;Prize\n21.02.2026;"Jo";T-1;1.250,50 €\n;Vik;2nd;1.5K'),
@@ -288,8 +302,8 @@ test('a file that takes too long is given up on, one too many is turned away, an
   onTestFinished(() => reader.stop());
   const read = async (text) => reader.read('results', Buffer.from(text), { name: '' });
   const sheet = 'Name,Place\nJo,1\nAl,2';
-  const outcomes = await Promise.allSettled([read(sheet), read(sheet)]);
-  expect(outcomes.map(({ reason }) => reason.status)).toEqual([413, 429]);
+  const outcomes = await Promise.allSettled([read(sheet), read(sheet), read(sheet)]);
+  expect(outcomes.map(({ reason }) => reason.status)).toEqual([413, 413, 429]);
   limits.ms = 60_000;
   await expect(read('')).rejects.toMatchObject({ status: 422, message: 'The file is empty.' });
   expect((await read(sheet)).tournaments[0].results).toMatchObject([{ name: 'Jo' }, { name: 'Al' }]);

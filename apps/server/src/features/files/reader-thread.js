@@ -1,4 +1,4 @@
 // In a checkout a thread needs its own TypeScript loader. The bundle puts the compiled thread under this name.
 import { tsImport } from 'tsx/esm/api';
 
-await tsImport('./thread.ts', import.meta.url);
+export default (await tsImport('./thread.ts', import.meta.url)).default;

@@ -1,4 +1,3 @@
-import { parentPort } from 'node:worker_threads';
 import type { FileQuery } from '@poker/contract';
 import { Refused } from '../../refused';
 import { readHistoryFile, readStructureFile } from './read';
@@ -15,14 +14,12 @@ export interface Job {
 
 export type Answer = { reading: unknown } | { refused: ConstructorParameters<typeof Refused> };
 
-// Any other fault ends the thread, which is how the server hears of it.
-parentPort?.on('message', async ({ kind, bytes, query }: Job) => {
-  const answer = await READERS[kind](bytes, query).then(
-    (reading): Answer => ({ reading }),
-    (error: unknown): Answer => {
-      if (!(error instanceof Refused)) throw error;
-      return { refused: [error.status, error.code, error.message, error.field] };
-    },
-  );
-  parentPort?.postMessage(answer);
-});
+/** A refusal goes back as data, since an error loses its class between threads. */
+export default async function read({ kind, bytes, query }: Job): Promise<Answer> {
+  try {
+    return { reading: await READERS[kind](bytes, query) };
+  } catch (error) {
+    if (!(error instanceof Refused)) throw error;
+    return { refused: [error.status, error.code, error.message, error.field] };
+  }
+}

@@ -45,8 +45,12 @@ function measuredParts(bytes: Uint8Array): Record<string, Uint8Array> {
   return parts;
 }
 
-/** The reader fills the whole rectangle up to the last cell, so one far-off cell would cost gigabytes. */
+/**
+ * The reader fills a sheet's whole rectangle up to the last cell, so one far-off cell would cost gigabytes.
+ * A sheet is known by its content, since a workbook may keep it under any name.
+ */
 function areaOf(xml: string): number {
+  if (!/<(\w+:)?sheetData[\s>]/.test(xml)) return 0;
   let [rows, columns] = [0, 0];
   for (const [, letters = '', row] of xml.matchAll(/\sr\s*=\s*["']([A-Z]{0,9})(\d+)["']/g)) {
     rows = Math.max(rows, Number(row));
