@@ -9,6 +9,7 @@ import { addRoutes } from './http/routes';
 import { serveWebApp } from './http/web-app';
 import { Groups } from './live/groups';
 import { Hub } from './live/hub';
+import { watchTables } from './live/staleness/changes';
 import { serveHub } from './live/transport';
 import { Outside } from './outside';
 import type { Services } from './services';
@@ -47,6 +48,7 @@ export async function startServer(config: Config): Promise<RunningServer> {
     addRoutes(app, services, Object.assign({}, ...features.map(({ handlers }) => handlers)));
     serveHub(app, services, hub);
     await serveWebApp(app, config.webDir);
+    await watchTables(db);
     await hub.start();
     await app.listen({ port: config.port, host: config.host, backlog: CONNECTION_BACKLOG });
   } catch (error) {

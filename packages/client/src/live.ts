@@ -30,7 +30,10 @@ export class Live {
       })
       .configureLogging(LogLevel.None)
       .build();
-    this.hub.on('Event', (event: LiveEvent) => void options.onEvent(event));
+    this.hub.on('Event', (event: LiveEvent) => {
+      if (event.type === 'access') void this.joinAll();
+      else options.onEvent(event);
+    });
     // The client's own reconnection never retries a failed first start, so one loop here does both.
     this.hub.onclose(() => {
       options.onConnectedChange?.(false);
@@ -50,7 +53,7 @@ export class Live {
     }
     this.failures = 0;
     this.options.onConnectedChange?.(true);
-    await Promise.all([...this.watchers.keys()].map((group) => this.join(group)));
+    await this.joinAll();
   }
 
   async stop(): Promise<void> {
@@ -71,6 +74,10 @@ export class Live {
       // A closed connection has left every group already.
       this.hub.send('Leave', group).catch(() => undefined);
     };
+  }
+
+  private async joinAll(): Promise<void> {
+    await Promise.all([...this.watchers.keys()].map((group) => this.join(group)));
   }
 
   private async join(group: Group): Promise<void> {

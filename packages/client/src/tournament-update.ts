@@ -1,4 +1,4 @@
-import type { Tournament, TournamentUpdate } from '@poker/contract';
+import type { CardEvent, Tournament, TournamentCard, TournamentUpdate } from '@poker/contract';
 
 /** The tournament after an update, or null if one was missed and it must be fetched again. */
 export function applyUpdate(held: Tournament, update: TournamentUpdate): Tournament | null {
@@ -7,3 +7,6 @@ export function applyUpdate(held: Tournament, update: TournamentUpdate): Tournam
   const entries = new Map([...held.entries, ...update.entries].map((entry) => [entry.playerId, entry]));
   return { ...held, ...update.details, ...update.figures, entries: [...entries.values()] };
 }
+
+export const applyToCards = (cards: TournamentCard[], { tournamentId, changes }: CardEvent): TournamentCard[] =>
+  cards.map((card) => (card.id === tournamentId ? { ...card, ...changes } : card));

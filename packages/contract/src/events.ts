@@ -3,10 +3,10 @@ import type { Message } from './chat';
 import type { Board } from './display';
 import type { Notification } from './notifications';
 import type { ReadRoute } from './routes';
-import type { Entry, TournamentDetails, TournamentFigures } from './tournaments';
+import type { Entry, TournamentCard, TournamentDetails, TournamentFigures } from './tournaments';
 
-/** `tournament` and `staff` take a tournament's id, and `display` its link's code. Each connection is put in its own `user` group. */
-export type Group = `${'user' | 'club' | 'tournament' | 'staff' | 'display'}:${string}`;
+/** `tournament` and `staff` take a tournament's id, and `display` and `standings` a link's code. Each connection is put in its own `user` group. */
+export type Group = `${'user' | 'club' | 'tournament' | 'staff' | 'display' | 'standings'}:${string}`;
 
 /** Brings a copy that is at `fromVersion` or later up to `figures.version`. */
 export interface TournamentUpdate {
@@ -28,7 +28,26 @@ export interface ClockEvent {
   status: TournamentStatus;
 }
 
+/** What these routes last replied is out of date: for this club or tournament, if it names one. */
+export interface StaleEvent {
+  type: 'stale';
+  routes: ReadRoute[];
+  clubId?: string;
+  tournamentId?: string;
+  /** Fetch at a random moment within this time, so that a room full of phones does not ask at once. */
+  withinMs?: number;
+}
+
+/** New values for a tournament's card, in every list that has it. */
+export interface CardEvent {
+  type: 'card';
+  tournamentId: string;
+  changes: Partial<TournamentCard>;
+}
+
 export type LiveEvent =
+  | StaleEvent
+  | CardEvent
   | TournamentUpdate
   | ClockEvent
   | { type: 'actions'; tournamentId: string; log: LoggedAction[] }
@@ -36,5 +55,5 @@ export type LiveEvent =
   | { type: 'chat'; tournamentId: string; messageId: string; message: Message }
   | { type: 'display'; code: string; board: Board }
   | { type: 'notification'; notification: Notification }
-  /** What these routes last replied is out of date. */
-  | { type: 'stale'; routes: ReadRoute[] };
+  /** The groups that you may be in have changed, so join again those that you want. */
+  | { type: 'access' };

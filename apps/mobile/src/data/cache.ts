@@ -72,8 +72,10 @@ export function clearCache(): void {
 }
 
 /** Fetches again what is on screen, and marks the rest as old. With no routes, that is everything. */
-export async function refresh(...routes: ReadRoute[]): Promise<void> {
-  const predicate = ({ queryKey }: Query): boolean => routes.length === 0 || routes.includes(queryKey[0] as ReadRoute);
+export const refresh = (...routes: ReadRoute[]): Promise<void> =>
+  refreshWhere(({ queryKey }) => routes.length === 0 || routes.includes(queryKey[0] as ReadRoute));
+
+export async function refreshWhere(predicate: (query: Query) => boolean): Promise<void> {
   // A first load is not restarted by invalidation, yet may have been read before the change.
   for (const { state, promise, queryKey } of queryClient.getQueryCache().findAll({ predicate })) {
     if (state.fetchStatus !== 'fetching' || state.data !== undefined) continue;

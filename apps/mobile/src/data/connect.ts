@@ -1,3 +1,5 @@
+import { ApiError } from '@poker/client';
+import type { Query } from '@tanstack/react-query';
 import { AppState } from 'react-native';
 import { watchNetwork } from '../device/network';
 import { queryClient, refresh } from './cache';
@@ -36,11 +38,11 @@ export function connect(): () => void {
 
   function poll(): void {
     const { isOnline, isLive } = useConnection.getState();
-    if (isLive || !isOnline || !isInForeground()) return;
-    void queryClient.refetchQueries(
-      { type: 'active', predicate: ({ state }) => state.data !== undefined },
-      { cancelRefetch: false },
-    );
+    if (!isOnline || !isInForeground()) return;
+    // With the hub up, only a refetch that failed is left to make up for.
+    const isDue = ({ state: { data, error } }: Query): boolean =>
+      data !== undefined && (!isLive || (error instanceof ApiError && !error.isRefusal));
+    void queryClient.refetchQueries({ type: 'active', predicate: isDue }, { cancelRefetch: false });
   }
 
   return () => {

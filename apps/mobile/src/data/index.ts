@@ -1,5 +1,6 @@
 export { api } from './api';
 export { queryClient, refresh } from './cache';
+export { ClubGroups } from './club-groups';
 export { FormScreen } from './form-screen';
 export { useLiveEvents, useLiveGroup } from './live';
 export { Loaded, LoadedScreen } from './loaded';

@@ -3,6 +3,7 @@ import type { Group, LiveEvent } from '@poker/contract';
 import { useEffect, useEffectEvent } from 'react';
 import { create } from 'zustand';
 import { refresh } from './cache';
+import { keepFresh } from './freshness';
 import { probeServer, useConnection } from './online';
 import { useSession } from './session';
 
@@ -24,7 +25,7 @@ export function createLive(): Live {
     serverUrl,
     token,
     onEvent: (event) => {
-      if (event.type === 'stale') void refresh(...event.routes);
+      keepFresh(event);
       for (const listener of listeners) listener(event);
     },
     onJoined: catchUp,
@@ -50,7 +51,7 @@ export function useLiveEvents(onEvent: (event: LiveEvent) => void): void {
   }, []);
 }
 
-/** Stays in a group while mounted. `stale` events need no handler, and other tournaments' events are left out. */
+/** Stays in a group while mounted. `stale` and `card` events need no handler, and other tournaments' events are left out. */
 export function useLiveGroup(group: Group | null | undefined, onEvent?: (event: LiveEvent) => void): void {
   const live = useLive((state) => state.live);
   useEffect(() => (group ? live?.watch(group) : undefined), [live, group]);

@@ -4,7 +4,7 @@ import { type UseMutationResult, useMutation } from '@tanstack/react-query';
 import type { FieldValues, Path, UseFormReturn } from 'react-hook-form';
 import { showToast } from '../ui';
 import { api } from './api';
-import { refresh } from './cache';
+import { showOwnWrite } from './freshness';
 
 /** Offers `retry` unless the server said no. */
 export function showFailure(error: Error, retry?: () => void): void {
@@ -18,17 +18,14 @@ interface Options<R extends WriteRoute> {
   onError?: (error: ApiError, input: InputOf<R>) => unknown;
 }
 
-/** Once it succeeds, whatever is on screen is fetched again. */
+/** Once it succeeds, what it changed is fetched again. */
 export function useApiMutation<R extends WriteRoute>(
   route: R,
   { onSuccess, onError }: Options<R> = {},
 ): UseMutationResult<ReplyOf<R>, ApiError, InputOf<R>> {
   const mutation: UseMutationResult<ReplyOf<R>, ApiError, InputOf<R>> = useMutation<ReplyOf<R>, ApiError, InputOf<R>>({
-    mutationFn: (input) => api(route, ...([input] as InputArgs<R>)),
-    onSuccess: async (reply, input) => {
-      await onSuccess?.(reply, input);
-      void refresh();
-    },
+    mutationFn: (input) => showOwnWrite(api(route, ...([input] as InputArgs<R>))),
+    onSuccess,
     onError: (error, input) => (onError ? onError(error, input) : showFailure(error, () => mutation.mutate(input))),
   });
   return mutation;

@@ -4,6 +4,7 @@ export { Avatar } from './avatar';
 export { Button, IconButton, Touchable } from './button';
 export { Card, Row, Section } from './card';
 export { Chip, Chips, Segments } from './choices';
+export { ClashCard } from './clash-card';
 export { ConfirmDialog } from './confirm-dialog';
 export { CountedIconButton } from './counted-icon-button';
 export { DateTimeField, DayField } from './date-field';

@@ -4,6 +4,7 @@ import { type MigrationMeta, readMigrationFiles } from 'drizzle-orm/migrator';
 import { StartupError } from '../config';
 import { type Db, only, rowsOf } from './database';
 import { reasonOf } from './storage-failure';
+import { keepTriggers } from './triggers';
 
 export const MIGRATIONS_FOLDER = fileURLToPath(new URL('../../migrations', import.meta.url));
 
@@ -55,6 +56,8 @@ export async function migrate(db: Db, known: MigrationMeta[]): Promise<void> {
 /** Keeps its record where Drizzle's own migrator does, which can neither join a transaction nor stop partway. */
 export async function applyMigrations(tx: Db, migrations: MigrationMeta[]): Promise<void> {
   if (migrations.length === 0) return;
+  // They would hold on to columns that are about to change. The server declares its own when it starts.
+  await keepTriggers(tx, []);
   await tx.execute(sql`create schema if not exists drizzle`);
   await tx.execute(
     sql`create table if not exists drizzle.__drizzle_migrations (id serial primary key, hash text not null, created_at bigint)`,

@@ -1,4 +1,4 @@
-import type { Group, LiveEvent, ReadRoute } from '@poker/contract';
+import type { Group, LiveEvent } from '@poker/contract';
 import { sql } from 'drizzle-orm';
 import { type Db, notify } from '../db/database';
 
@@ -6,19 +6,11 @@ export const LIVE_CHANNEL = 'live';
 
 export type Announcement = { group: Group; event: LiveEvent } | { recheck: Group };
 
-/** Sends a small event, ids rather than content, to a group on every process when the transaction commits. */
-function announce(db: Db, group: Group, event: LiveEvent): Promise<void> {
-  return notify(db, LIVE_CHANNEL, { group, event } satisfies Announcement);
-}
-
+/** Sends small events to their groups, on every process, when the transaction commits. */
 export async function announceEach(db: Db, announcements: { group: Group; event: LiveEvent }[]): Promise<void> {
   await db.execute(sql`
     select pg_notify(${LIVE_CHANNEL}, payload::text)
     from json_array_elements(${JSON.stringify(announcements)}::text::json) payload`);
-}
-
-export function announceStale(db: Db, group: Group, ...routes: ReadRoute[]): Promise<void> {
-  return announce(db, group, { type: 'stale', routes });
 }
 
 /** Has every process check again the session and the groups of each connection in `group`. */

@@ -37,7 +37,7 @@ class Audience {
   }
 }
 
-/** This process's connections, by group. To reach other processes' too, use `announce`. */
+/** This process's connections, by group. To reach other processes' too, use `announceEach`. */
 export class Groups {
   private readonly audiences = new Map<Group, Audience>();
 
@@ -57,6 +57,10 @@ export class Groups {
 
   connectionsIn(group: Group): Connection[] {
     return [...(this.audiences.get(group)?.connections ?? [])];
+  }
+
+  sizeOf(group: Group): number {
+    return this.audiences.get(group)?.connections.size ?? 0;
   }
 
   isWatched(group: Group): boolean {

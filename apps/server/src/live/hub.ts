@@ -1,4 +1,4 @@
-import type { Group } from '@poker/contract';
+import type { Group, LiveEvent } from '@poker/contract';
 import { isSignedIn } from '../auth/membership';
 import { notFound, Refused, signedOut } from '../refused';
 import type { Services } from '../services';
@@ -7,7 +7,18 @@ import { type Announcement, LIVE_CHANNEL } from './announce';
 import type { Connection } from './connection';
 import { frame } from './frame';
 import { HUB_LIMITS } from './limits';
-import { clientMessage, completion, decode, handshake, handshakeReply, type Invocation, PING } from './protocol';
+import {
+  clientMessage,
+  completion,
+  decode,
+  eventMessage,
+  handshake,
+  handshakeReply,
+  type Invocation,
+  PING,
+} from './protocol';
+import { CHANGES_CHANNEL, type Change, staleEvent } from './staleness/changes';
+import { ACCESS_TOPICS } from './staleness/topics';
 
 const PING_EVERY_MS = 15_000;
 // A hidden browser tab runs its timers, and so sends its pings, only once a minute.
@@ -28,8 +39,9 @@ export class Hub {
     await database.listen(LIVE_CHANNEL, (payload) => {
       const announcement = JSON.parse(payload) as Announcement;
       if ('event' in announcement) return groups.publish(announcement.group, announcement.event);
-      for (const connection of groups.connectionsIn(announcement.recheck)) this.recheck(connection);
+      this.recheckAll(announcement.recheck);
     });
+    await database.listen(CHANGES_CHANNEL, (payload) => this.tell(JSON.parse(payload) as Change));
     // Updates and revocations may have been missed. Reconnecting checks access and refetches.
     database.onListeningResumed(() => {
       for (const connection of this.connections) connection.close('Reconnect to catch up.', true);
@@ -61,6 +73,15 @@ export class Hub {
     } catch {
       connection.close('The message could not be read.', false);
     }
+  }
+
+  private tell(change: Change): void {
+    const { groups } = this.services;
+    const { group, topic } = change;
+    if (!groups.isWatched(group)) return;
+    const stale = staleEvent(change, groups.sizeOf(group));
+    if (ACCESS_TOPICS.includes(topic)) this.recheckAll(group, [stale, { type: 'access' }]);
+    else groups.publish(group, stale);
   }
 
   private shakeHands(connection: Connection, json: unknown): void {
@@ -109,6 +130,14 @@ export class Hub {
     const guard = Object.hasOwn(this.guards, kind) ? this.guards[kind] : undefined;
     if (!guard) throw notFound('group');
     await guard(session, id);
+  }
+
+  /** `news` is written at once, since the check may close the connection before a shared write is due. */
+  private recheckAll(group: Group, news: LiveEvent[] = []): void {
+    for (const connection of this.services.groups.connectionsIn(group)) {
+      for (const event of news) connection.send(eventMessage(event));
+      this.recheck(connection);
+    }
   }
 
   private recheck(connection: Connection): void {

@@ -5,10 +5,11 @@ import { ROOT } from '../../../../scripts/run';
 import { sha256 } from '../auth/codes';
 import { knownMigrations } from '../db/migrations';
 import { openDatabase } from '../db/open';
+import { CHANGE_TRIGGERS, watchTables } from '../live/staleness/changes';
 
 /** Making an embedded database takes six times as long as opening one, so one is made and every test copies it. */
 export async function copyEmptyDatabase(dataDir) {
-  const recipe = JSON.stringify([knownMigrations(), readFileSync(join(ROOT, 'package.json'), 'utf8')]);
+  const recipe = JSON.stringify([knownMigrations(), CHANGE_TRIGGERS, readFileSync(join(ROOT, 'package.json'), 'utf8')]);
   const cache = join(ROOT, 'node_modules/.cache/empty-database', sha256(recipe, 'hex'));
   const [draft, ready] = [join(cache, 'draft'), join(cache, 'ready')];
   mkdirSync(cache, { recursive: true });
@@ -16,7 +17,8 @@ export async function copyEmptyDatabase(dataDir) {
   try {
     await waitForLock(lock);
     if (!existsSync(ready)) {
-      await (await openDatabase({ dataDir: draft }, console)).close();
+      const database = await openDatabase({ dataDir: draft }, console);
+      await watchTables(database.db).finally(() => database.close());
       renameSync(draft, ready);
     }
   } finally {

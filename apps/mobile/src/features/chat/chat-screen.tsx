@@ -3,7 +3,7 @@ import { hasRole } from '@poker/rules';
 import { FlashList, type FlashListRef } from '@shopify/flash-list';
 import { useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useEffect, useRef, useState } from 'react';
-import { api, Loaded, LoadedScreen, useApiQuery, useLiveGroup, usePagedQuery, useTournament } from '../../data';
+import { api, Loaded, LoadedScreen, useApiQuery, usePagedQuery, useTournament } from '../../data';
 import { EmptyState, IconButton, Screen } from '../../ui';
 import { Megaphone, MessageCircle } from '../../ui/icons';
 import { Bubble } from './bubble';
@@ -40,7 +40,6 @@ function Chat({ tournament, lobby }: { tournament: Tournament; lobby: Lobby }): 
   const [replyTo, setReplyTo] = useState<Message>();
   const [isPosting, setIsPosting] = useState(false);
   const messages = (history.data ?? []).filter(({ authorId }) => !lobby.blockedPlayerIds.includes(authorId)).reverse();
-  useLiveGroup(isStaff ? `staff:${tournamentId}` : null);
   useMarkRead(tournamentId, history.data?.[0]?.seq, lobby.unread > 0);
   useEffect(() => () => forgetOlderPages(tournamentId), [tournamentId]);
 

@@ -2,7 +2,7 @@ import type { Club } from '@poker/contract';
 import { plural } from '@poker/rules';
 import { useLocalSearchParams } from 'expo-router';
 import { type ComponentType, type ReactNode, useState } from 'react';
-import { LoadedScreen, useApiQuery, useLiveGroup } from '../../data';
+import { LoadedScreen, useApiQuery } from '../../data';
 import { Screen, Segments } from '../../ui';
 import { CalendarTab } from '../calendar';
 import { LeaguesTab } from '../leagues';
@@ -27,7 +27,6 @@ export function ClubScreen(): ReactNode {
   const { clubId } = useLocalSearchParams<{ clubId: string }>();
   const [tab, setTab] = useState<TabName>('Schedule');
   const Tab = TABS[tab];
-  useLiveGroup(`club:${clubId}`);
   return (
     <LoadedScreen title="Club" query={useApiQuery('GET /clubs/:clubId', { clubId })}>
       {(club) => (

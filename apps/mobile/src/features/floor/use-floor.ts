@@ -43,7 +43,6 @@ function useDeskOf(tournamentId: string, served: Tournament | undefined): Omit<L
     enabled: isStaff && outbox !== null,
     meta: { persist: false },
   });
-  useLiveGroup(isStaff ? `club:${clubId}` : null);
   useLiveGroup(isStaff ? `staff:${tournamentId}` : null, (event) => {
     if (event.type === 'actions') outbox?.receive(tournamentId, event.log).catch(() => log.refetch());
   });

@@ -1,7 +1,7 @@
 import type { TournamentCard } from '@poker/contract';
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
-import { Loaded, useApiQuery, useLiveGroup } from '../../data';
+import { Loaded, useApiQuery } from '../../data';
 import { Avatar, Button, EmptyState, List, ListItem, Screen, Section, Touchable } from '../../ui';
 import { CalendarDays, Zap } from '../../ui/icons';
 import { LiveNow } from '../clock';
@@ -29,20 +29,11 @@ export function HomeScreen(): ReactNode {
   );
   return (
     <Screen title="Home" isTab actions={actions}>
-      {clubs.data?.items.map(({ id }) => (
-        <ClubWatcher key={id} clubId={id} />
-      ))}
       <Loaded query={clubs.isLoading ? { ...tournaments, data: undefined } : tournaments}>
         {({ items }) => <Tournaments cards={items} isNewcomer={clubs.data?.items.length === 0} />}
       </Loaded>
     </Screen>
   );
-}
-
-/** A club's group says when its schedule has changed. */
-function ClubWatcher({ clubId }: { clubId: string }): null {
-  useLiveGroup(`club:${clubId}`);
-  return null;
 }
 
 function Tournaments({ cards, isNewcomer }: { cards: TournamentCard[]; isNewcomer: boolean }): ReactNode {

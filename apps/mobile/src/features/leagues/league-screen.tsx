@@ -3,7 +3,7 @@ import { formatPoints, hasRole, ordinal } from '@poker/rules';
 import { router, useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useState } from 'react';
 import { View } from 'react-native';
-import { LoadedScreen, useApiMutation, useApiQuery, useIsOnline, useLiveGroup } from '../../data';
+import { LoadedScreen, useApiMutation, useApiQuery, useIsOnline } from '../../data';
 import { Button, Card, EmptyState, Pill, Row, Screen, showToast, Text } from '../../ui';
 import { PlaceChart } from '../../ui/chart';
 import { Trophy } from '../../ui/icons';
@@ -26,7 +26,6 @@ export function LeagueScreen(): ReactNode {
 function League({ table }: { table: LeagueTable }): ReactNode {
   const { league, rounds, items, me } = table;
   const leagueId = league.id;
-  useLiveGroup(`club:${league.clubId}`);
   const [openId, setOpenId] = useState<string>();
   const mine = items.find(({ playerId }) => playerId === me.playerId);
   const opened = items.find(({ playerId }) => playerId === openId);

@@ -1,6 +1,6 @@
 import { useLocalSearchParams } from 'expo-router';
 import type { ReactNode } from 'react';
-import { Loaded, SharedLink, useApiMutation, useApiQuery } from '../../data';
+import { Loaded, SharedLink, useApiMutation, useApiQuery, useLiveGroup } from '../../data';
 import { Screen, Sheet, Text } from '../../ui';
 import { LongList } from '../../ui/long-list';
 import { Podium } from './podium';
@@ -8,6 +8,7 @@ import { StandingRow } from './standing-row';
 
 export function PublicTableScreen(): ReactNode {
   const { code } = useLocalSearchParams<{ code: string }>();
+  useLiveGroup(`standings:${code}`);
   const table = useApiQuery('GET /standings/:code', { code });
   return (
     <Screen title={table.data?.name ?? 'Standings'} isTab holdsList>

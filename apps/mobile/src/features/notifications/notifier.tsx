@@ -1,7 +1,7 @@
 import { usePathname } from 'expo-router';
 import { type ReactNode, useEffect } from 'react';
 import { AppState } from 'react-native';
-import { refresh, useLiveEvents, useSession } from '../../data';
+import { useLiveEvents, useSession } from '../../data';
 import { onNotificationTap, showLocally, stopPush } from '../../device/push';
 import { showToast } from '../../ui';
 import { addressOf, openNotification } from './open-notification';
@@ -32,7 +32,6 @@ function SessionNotifier(): null {
     if (event.type !== 'notification') return;
     const { notification } = event;
     const { permission, isRegistered } = usePush.getState();
-    void refresh('GET /me/notifications', 'GET /me/tournaments');
     if (AppState.currentState === 'background') {
       if (permission === 'granted' && !isRegistered) void showLocally(notification);
       return;

@@ -1,7 +1,7 @@
 import type { Result } from '@poker/contract';
-import { router, useFocusEffect } from 'expo-router';
-import { type ReactNode, useCallback, useState } from 'react';
-import { Loaded, refresh, useApiQuery } from '../../data';
+import { router } from 'expo-router';
+import { type ReactNode, useState } from 'react';
+import { Loaded, useApiQuery } from '../../data';
 import { Button, Chip, Chips, EmptyState, Screen } from '../../ui';
 import { Trophy } from '../../ui/icons';
 import { LongList } from '../../ui/long-list';
@@ -9,7 +9,6 @@ import { ResultRow } from './result-row';
 import { Stats } from './stats';
 
 export function ResultsScreen(): ReactNode {
-  useFocusEffect(useCallback(() => void refresh('GET /me/results'), []));
   return (
     <Screen title="Results" isTab holdsList>
       <Loaded query={useApiQuery('GET /me/results')}>{({ items }) => <Results all={items} />}</Loaded>

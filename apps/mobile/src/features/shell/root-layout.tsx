@@ -3,7 +3,7 @@ import { DefaultTheme, SplashScreen, Stack, ThemeProvider } from 'expo-router';
 import { StatusBar } from 'expo-status-bar';
 import { type ReactNode, useEffect } from 'react';
 import { View } from 'react-native';
-import { queryClient, useDataReady } from '../../data';
+import { ClubGroups, queryClient, useDataReady } from '../../data';
 import { keepAppOnDevice } from '../../device/offline-app';
 import { TapShield, ToastHost, useColors, useFontsReady } from '../../ui';
 import { NameStep } from '../accounts';
@@ -38,6 +38,7 @@ export function RootLayout(): ReactNode {
               screenOptions={{ headerShown: false }}
               screenLayout={({ route, children }) => <Guard routeName={route.name}>{children}</Guard>}
             />
+            <ClubGroups />
             <Notifier />
             <Glances />
             <NameStep />

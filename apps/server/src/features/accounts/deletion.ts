@@ -8,7 +8,7 @@ import { displayLinks } from '../../db/schema/display';
 import { leagues } from '../../db/schema/leagues';
 import { homeClubs } from '../../db/schema/quick-game';
 import { tournaments } from '../../db/schema/tournaments';
-import { announceStale, recheckAccess } from '../../live/announce';
+import { recheckAccess } from '../../live/announce';
 import { withdrawFromAll } from '../registration';
 import { loadMe } from './profile';
 
@@ -63,13 +63,7 @@ async function handOver(tx: Db, clubId: string): Promise<void> {
     .limit(1);
   if (heir) {
     await tx.update(players).set({ role: 'owner' }).where(eq(players.id, heir.id));
-    return announceStale(
-      tx,
-      `club:${clubId}`,
-      'GET /clubs/:clubId',
-      'GET /clubs/:clubId/players',
-      'GET /tournaments/:tournamentId/messages',
-    );
+    return;
   }
   // Former members' results point at it, so it is deleted only when there are none.
   await tx.update(players).set({ status: 'removed' }).where(hasAccount);
@@ -83,6 +77,5 @@ async function revokeLinks(tx: Db, clubId: string): Promise<void> {
   await tx.delete(emailInvitations).where(eq(emailInvitations.clubId, clubId));
   await tx.update(leagues).set({ publicCode: null }).where(eq(leagues.clubId, clubId));
   const nights = tx.select({ id: tournaments.id }).from(tournaments).where(eq(tournaments.clubId, clubId));
-  for (const { code } of await tx.delete(displayLinks).where(inArray(displayLinks.tournamentId, nights)).returning())
-    await recheckAccess(tx, `display:${code}`);
+  await tx.delete(displayLinks).where(inArray(displayLinks.tournamentId, nights));
 }

@@ -3,7 +3,6 @@ import { and, eq, gte, lt, sql } from 'drizzle-orm';
 import type { Db } from '../../db/database';
 import { events } from '../../db/schema/calendar';
 import { tournaments } from '../../db/schema/tournaments';
-import { announceStale } from '../../live/announce';
 import { invalid, notFound } from '../../refused';
 
 const MOST_LISTED = 2_000;
@@ -49,10 +48,8 @@ export async function saveEvent(db: Db, clubId: string, { id, ...event }: Calend
     })
     .returning({ id: events.id });
   if (saved.length === 0) throw notFound('event');
-  await announceStale(db, `club:${clubId}`, 'GET /clubs/:clubId/calendar');
 }
 
 export async function deleteEvent(db: Db, clubId: string, eventId: string): Promise<void> {
   await db.delete(events).where(and(eq(events.id, eventId), eq(events.clubId, clubId)));
-  await announceStale(db, `club:${clubId}`, 'GET /clubs/:clubId/calendar');
 }

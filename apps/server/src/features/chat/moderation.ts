@@ -3,23 +3,18 @@ import type { Db } from '../../db/database';
 import { users } from '../../db/schema/accounts';
 import { blocks, mutes, reports } from '../../db/schema/chat';
 import { players } from '../../db/schema/clubs';
-import { announceStale } from '../../live/announce';
 import { conflict, notFound } from '../../refused';
 import { loadMessage } from './read';
 import type { MessageKey } from './write';
 
-const LOBBY = 'GET /tournaments/:tournamentId/lobby';
-
 export async function report(db: Db, { tournamentId, messageId }: MessageKey, playerId: string): Promise<void> {
   await loadMessage(db, tournamentId, messageId);
   await db.insert(reports).values({ messageId, playerId }).onConflictDoNothing();
-  await announceStale(db, `staff:${tournamentId}`, LOBBY);
 }
 
 export async function dismissReports(db: Db, { tournamentId, messageId }: MessageKey): Promise<void> {
   await loadMessage(db, tournamentId, messageId);
   await db.delete(reports).where(eq(reports.messageId, messageId));
-  await announceStale(db, `staff:${tournamentId}`, LOBBY);
 }
 
 async function memberOf(db: Db, clubId: string, playerId: string): Promise<{ userId: string; role: string }> {
@@ -32,12 +27,11 @@ async function memberOf(db: Db, clubId: string, playerId: string): Promise<{ use
 }
 
 export async function setMuted(db: Db, clubId: string, playerId: string, isMuted: boolean): Promise<void> {
-  const { userId, role } = await memberOf(db, clubId, playerId);
+  const { role } = await memberOf(db, clubId, playerId);
   if (isMuted && role !== 'player') throw conflict('is-staff', 'Staff cannot be muted.');
   await (isMuted
     ? db.insert(mutes).values({ playerId }).onConflictDoNothing()
     : db.delete(mutes).where(eq(mutes.playerId, playerId)));
-  await announceStale(db, `user:${userId}`, LOBBY);
 }
 
 export async function block(db: Db, userId: string, clubId: string, playerId: string): Promise<void> {

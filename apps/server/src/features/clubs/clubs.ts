@@ -4,7 +4,6 @@ import type { Member } from '../../auth/membership';
 import { type Db, only } from '../../db/database';
 import { prepared, type Slots } from '../../db/prepared';
 import { clubs, players } from '../../db/schema/clubs';
-import { announceStale } from '../../live/announce';
 import { admit } from './players';
 
 const selectClubs = prepared((db, { userId, clubId }: Slots<'userId' | 'clubId'>) =>
@@ -51,5 +50,4 @@ export function createClub(db: Db, userId: string, fields: BodyOf<'POST /clubs'>
 export async function editClub(db: Db, clubId: string, changes: BodyOf<'PATCH /clubs/:clubId'>): Promise<void> {
   if (Object.keys(changes).length === 0) return;
   await db.update(clubs).set(changes).where(eq(clubs.id, clubId));
-  await announceStale(db, `club:${clubId}`, 'GET /clubs/:clubId');
 }

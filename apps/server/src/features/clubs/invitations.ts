@@ -5,7 +5,7 @@ import { type Db, only } from '../../db/database';
 import { clubs, players } from '../../db/schema/clubs';
 import { forbidden, notFound, Refused } from '../../refused';
 import { listClubs } from './clubs';
-import { admit, announceRoster } from './players';
+import { admit } from './players';
 
 export async function loadInviteLink(db: Db, clubId: string): Promise<{ code: string | null }> {
   return only(await db.select({ code: clubs.inviteCode }).from(clubs).where(eq(clubs.id, clubId)));
@@ -42,6 +42,5 @@ export function answerInvitation(db: Db, userId: string, clubId: string, answer:
       .update(players)
       .set({ status: answer === 'accept' ? 'active' : 'left', since: sql`now()` })
       .where(and(eq(players.userId, userId), eq(players.clubId, clubId), eq(players.status, 'invited')));
-    await announceRoster(tx, clubId, userId);
   });
 }

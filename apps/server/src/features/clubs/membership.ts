@@ -5,7 +5,6 @@ import type { Db } from '../../db/database';
 import { clubs, players } from '../../db/schema/clubs';
 import { conflict, forbidden, notFound } from '../../refused';
 import { withdrawFromAll } from '../registration';
-import { announceRoster } from './players';
 
 type PlayerRow = typeof players.$inferSelect;
 type Change = Partial<Pick<PlayerRow, 'role' | 'status' | 'since'>>;
@@ -47,6 +46,5 @@ function changeMember(db: Db, clubId: string, playerId: string, decide: (player:
       throw conflict('last-owner', 'A club needs an owner. Make somebody else an owner first.');
     }
     if (change.status) await withdrawFromAll(tx, [playerId]);
-    await announceRoster(tx, clubId, player.userId);
   });
 }

@@ -8,7 +8,6 @@ import { preparedSql } from '../../db/prepared';
 import { frozen, remembered } from '../../db/remembered';
 import { users } from '../../db/schema/accounts';
 import { players } from '../../db/schema/clubs';
-import { announceStale, recheckAccess } from '../../live/announce';
 import { conflict, idInUse, Refused } from '../../refused';
 
 type PlayerStatus = (typeof players.$inferSelect)['status'];
@@ -39,7 +38,7 @@ export async function admit(
   player: { clubId: string; userId: string; role: Role; status: PlayerStatus },
   from: PlayerStatus[],
 ): Promise<{ id: string } | null> {
-  const { clubId, userId, role, status } = player;
+  const { userId, role, status } = player;
   const [admitted] = await tx
     .insert(players)
     .values({ ...player, name: sql`(select display_name from ${users} where id = ${userId})` })
@@ -49,7 +48,6 @@ export async function admit(
       setWhere: inArray(players.status, from),
     })
     .returning({ id: players.id });
-  if (admitted) await announceRoster(tx, clubId, userId);
   return admitted ?? null;
 }
 
@@ -100,21 +98,5 @@ export async function addGuests(db: Db, clubId: string, guests: Guest[]): Promis
     db,
     players,
     guests.map((guest) => ({ ...guest, clubId, status: 'active' as const })),
-  );
-  await announceRoster(db, clubId, null);
-}
-
-/** Tells the club, and the user concerned, that a membership changed, and cuts off what they may no longer hear. */
-export async function announceRoster(db: Db, clubId: string, userId: string | null): Promise<void> {
-  await announceStale(db, `club:${clubId}`, 'GET /clubs/:clubId/players', 'GET /clubs/:clubId');
-  if (!userId) return;
-  await recheckAccess(db, `user:${userId}`);
-  await announceStale(
-    db,
-    `user:${userId}`,
-    'GET /clubs',
-    'GET /clubs/:clubId',
-    'GET /me/tournaments',
-    'GET /tournaments/:tournamentId',
   );
 }

@@ -2,7 +2,6 @@ import { eq } from 'drizzle-orm';
 import { newPassCode } from '../../auth/codes';
 import type { Db } from '../../db/database';
 import { displayLinks } from '../../db/schema/display';
-import { announceStale, recheckAccess } from '../../live/announce';
 import { Refused } from '../../refused';
 
 export async function loadLink(db: Db, tournamentId: string): Promise<{ code: string | null }> {
@@ -19,13 +18,8 @@ export async function switchOn(db: Db, tournamentId: string): Promise<{ code: st
   return loadLink(db, tournamentId);
 }
 
-export function revoke(db: Db, tournamentId: string): Promise<void> {
-  return db.transaction(async (tx) => {
-    const [link] = await tx.delete(displayLinks).where(eq(displayLinks.tournamentId, tournamentId)).returning();
-    if (!link) return;
-    await announceStale(tx, `display:${link.code}`, 'GET /displays/:code');
-    await recheckAccess(tx, `display:${link.code}`);
-  });
+export async function revoke(db: Db, tournamentId: string): Promise<void> {
+  await db.delete(displayLinks).where(eq(displayLinks.tournamentId, tournamentId));
 }
 
 export async function tournamentShownAt(db: Db, code: string): Promise<string> {

@@ -4,7 +4,6 @@ import { and, eq, isNull, sql } from 'drizzle-orm';
 import type { Db } from '../../db/database';
 import { preparedSql } from '../../db/prepared';
 import { entries, tournaments } from '../../db/schema/tournaments';
-import { announceStale } from '../../live/announce';
 import { notifyEntrants } from '../notifications';
 import { settleWaitlist } from '../registration';
 import { replaceResults } from '../results';
@@ -50,7 +49,7 @@ export async function saveDerived(
   after: Ledger,
   details: Partial<TournamentRow> | null,
 ): Promise<void> {
-  const { id, clubId, summary: was } = tournament;
+  const { id, summary: was } = tournament;
   const version = tournament.version + 1;
   const { settings, ...derived } = derivedColumns(after);
   const { summary } = derived;
@@ -95,17 +94,6 @@ export async function saveDerived(
 
   if (was.status === 'finished' || summary.status === 'finished') {
     await replaceResults(tx, id, summary.status === 'finished' ? resultRows(entriesNow) : []);
-    await announceStale(tx, `club:${clubId}`, 'GET /me/results', 'GET /leagues/:leagueId/standings');
-  }
-  if (isEdited || hasNewStatus) {
-    await announceStale(
-      tx,
-      `club:${clubId}`,
-      'GET /me/tournaments',
-      'GET /clubs/:clubId/tournaments',
-      'GET /clubs/:clubId/past-tournaments',
-      'GET /clubs/:clubId/calendar',
-    );
   }
 }
 

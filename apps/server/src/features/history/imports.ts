@@ -11,7 +11,7 @@ import { results } from '../../db/schema/results';
 import { tournaments } from '../../db/schema/tournaments';
 import { invalid } from '../../refused';
 import { requireOwnLeague } from '../tournaments';
-import { announceHistory, type Rows, rowsFor, storeResults } from './nights';
+import { type Rows, rowsFor, storeResults } from './nights';
 import { type People, peopleOf } from './people';
 
 const SAME_NIGHT_MS = 20 * 3_600_000;
@@ -35,7 +35,6 @@ export function importHistory(
       skipped: request.nights.length + request.totals.length - nights.length - totals.length,
       addedToLeague: await addToLeague(tx, request.leagueId, knownIds),
     };
-    await announceHistory(tx, clubId);
     if (nights.length + totals.length === 0) return counts;
 
     const rows = nights.flatMap((night) => night.results);
@@ -154,6 +153,5 @@ export function undoImport(db: Db, clubId: string, importId: string): Promise<vo
     const isUnused = sql`not exists (select from entries where player_id = players.id) and not exists (select from adjustments where player_id = players.id)`;
     const isItsGuest = sql`${players.id} in (select json_array_elements_text(${JSON.stringify(undone?.guestIds ?? [])}::text::json)::uuid)`;
     await tx.delete(players).where(and(isItsGuest, isNull(players.userId), isUnused));
-    await announceHistory(tx, clubId);
   });
 }

@@ -4,7 +4,6 @@ import { sql } from 'drizzle-orm';
 import type { Db } from '../../db/database';
 import type { results } from '../../db/schema/results';
 import type { tournaments } from '../../db/schema/tournaments';
-import { announceStale } from '../../live/announce';
 import { invalid } from '../../refused';
 import type { People } from './people';
 
@@ -83,16 +82,4 @@ export async function storeResults(tx: Db, rows: Rows['results']): Promise<void>
       returning *)
     insert into entries (tournament_id, player_id, version, floor_state, place, tie_size, winnings, bounties, knockouts)
     select tournament_id, player_id, 1, 'finished', place, tie_size, winnings, bounties, knockouts from stored`);
-}
-
-export function announceHistory(tx: Db, clubId: string): Promise<void> {
-  return announceStale(
-    tx,
-    `club:${clubId}`,
-    'GET /clubs/:clubId/past-tournaments',
-    'GET /clubs/:clubId/calendar',
-    'GET /leagues/:leagueId/standings',
-    'GET /me/results',
-    'GET /tournaments/:tournamentId',
-  );
 }

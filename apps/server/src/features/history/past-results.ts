@@ -7,7 +7,7 @@ import { entries, tournaments } from '../../db/schema/tournaments';
 import { notFound } from '../../refused';
 import { replaceResults } from '../results';
 import { requireOwnLeague } from '../tournaments';
-import { announceHistory, rowsFor, storeResults } from './nights';
+import { rowsFor, storeResults } from './nights';
 import { peopleOf } from './people';
 
 type PastResult = BodyOf<'PUT /clubs/:clubId/past-results/:tournamentId'>;
@@ -36,7 +36,6 @@ export function savePastResult(db: Db, clubId: string, id: string, night: PastRe
     await replaceResults(tx, id, []);
     await tx.delete(entries).where(eq(entries.tournamentId, id));
     await storeResults(tx, rows.results);
-    await announceHistory(tx, clubId);
   });
 }
 
@@ -62,5 +61,4 @@ export async function loadPastResult(db: Db, clubId: string, id: string): Promis
 
 export async function deletePastResult(db: Db, clubId: string, id: string): Promise<void> {
   await db.delete(tournaments).where(isPastResult(clubId, id));
-  await announceHistory(db, clubId);
 }

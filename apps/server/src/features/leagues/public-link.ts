@@ -21,11 +21,16 @@ export async function revokePublicLink(db: Db, leagueId: string): Promise<void> 
   await db.update(leagues).set({ publicCode: null }).where(eq(leagues.id, leagueId));
 }
 
-export async function loadPublicTable(db: Db, code: string): Promise<ReplyOf<'GET /standings/:code'>> {
+export async function leagueShownAt(db: Db, code: string): Promise<{ id: string; name: string; clubRevision: string }> {
   const [league] = await db
     .select({ id: leagues.id, name: leagues.name, clubRevision: revisionOf(sql`leagues.club_id`) })
     .from(leagues)
     .where(eq(leagues.publicCode, code));
   if (!league) throw new Refused(404, 'link-revoked', 'This table is no longer public.');
+  return league;
+}
+
+export async function loadPublicTable(db: Db, code: string): Promise<ReplyOf<'GET /standings/:code'>> {
+  const league = await leagueShownAt(db, code);
   return { name: league.name, items: (await currentSeason(db, league.id, league.clubRevision)).rows };
 }

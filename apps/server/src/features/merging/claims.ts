@@ -2,7 +2,6 @@ import { and, eq, inArray } from 'drizzle-orm';
 import type { Member } from '../../auth/membership';
 import type { Db } from '../../db/database';
 import { claims, players } from '../../db/schema/clubs';
-import { announceStale } from '../../live/announce';
 import { nightsToMerge, requireGuest } from './merge';
 
 const byMembersOf = (db: Db, clubId: string) =>
@@ -15,7 +14,6 @@ export async function claimGuest(db: Db, { clubId, playerId }: Member, guestId: 
     .insert(claims)
     .values({ playerId, guestId })
     .onConflictDoUpdate({ target: claims.playerId, set: { guestId } });
-  await announceStale(db, `club:${clubId}`, 'GET /clubs/:clubId/claims');
 }
 
 export async function loadMyClaim(db: Db, { playerId }: Member): Promise<{ guestId: string | null }> {
@@ -29,5 +27,4 @@ export function listClaims(db: Db, clubId: string): Promise<{ playerId: string; 
 
 export async function turnDown(db: Db, clubId: string, playerId: string): Promise<void> {
   await db.delete(claims).where(and(eq(claims.playerId, playerId), byMembersOf(db, clubId)));
-  await announceStale(db, `club:${clubId}`, 'GET /clubs/:clubId/claims', 'GET /clubs/:clubId/claim');
 }

@@ -6,7 +6,6 @@ import { claims, clubs, players } from '../../db/schema/clubs';
 import { adjustments } from '../../db/schema/leagues';
 import { results } from '../../db/schema/results';
 import { entries, tournaments } from '../../db/schema/tournaments';
-import { announceStale } from '../../live/announce';
 import { conflict, notFound } from '../../refused';
 import { changeFloor, refusedByRules } from '../floor';
 
@@ -82,13 +81,5 @@ export function mergeGuest(
       .set({ status: 'removed', mergedInto: intoId })
       .where(or(eq(players.id, guestId), eq(players.mergedInto, guestId)));
     await tx.delete(claims).where(eq(claims.guestId, guestId));
-    await announceStale(
-      tx,
-      `club:${clubId}`,
-      'GET /clubs/:clubId/players',
-      'GET /clubs/:clubId/claims',
-      'GET /leagues/:leagueId/standings',
-      'GET /me/results',
-    );
   });
 }

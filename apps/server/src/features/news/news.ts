@@ -6,7 +6,6 @@ import { pageOf } from '../../db/paging';
 import { prepared, type Slots } from '../../db/prepared';
 import { players } from '../../db/schema/clubs';
 import { houseRules, newsPosts } from '../../db/schema/news';
-import { announceStale } from '../../live/announce';
 import { notFound } from '../../refused';
 
 const PAGE = 20;
@@ -42,12 +41,10 @@ export async function savePost(db: Db, { clubId, playerId }: Member, id: string,
     .onConflictDoUpdate({ target: newsPosts.id, set: { body }, setWhere: eq(newsPosts.clubId, clubId) })
     .returning({ id: newsPosts.id });
   if (saved.length === 0) throw notFound('post');
-  await announceStale(db, `club:${clubId}`, 'GET /clubs/:clubId/news');
 }
 
 export async function deletePost(db: Db, clubId: string, id: string): Promise<void> {
   await db.delete(newsPosts).where(and(eq(newsPosts.id, id), eq(newsPosts.clubId, clubId)));
-  await announceStale(db, `club:${clubId}`, 'GET /clubs/:clubId/news');
 }
 
 export async function loadRules(db: Db, clubId: string): Promise<{ body: string }> {
@@ -57,5 +54,4 @@ export async function loadRules(db: Db, clubId: string): Promise<{ body: string 
 
 export async function saveRules(db: Db, clubId: string, body: string): Promise<void> {
   await db.insert(houseRules).values({ clubId, body }).onConflictDoUpdate({ target: houseRules.clubId, set: { body } });
-  await announceStale(db, `club:${clubId}`, 'GET /clubs/:clubId/rules');
 }

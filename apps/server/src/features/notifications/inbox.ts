@@ -2,17 +2,14 @@ import type { Device, NotificationPrefs } from '@poker/contract';
 import { and, eq, inArray, not, or, type SQL, sql } from 'drizzle-orm';
 import type { Db } from '../../db/database';
 import { devices, notificationPrefs, notifications } from '../../db/schema/notifications';
-import { announceStale } from '../../live/announce';
 
 const ALL_ON = { registration: true, seating: true, chat: true, newTournaments: true };
 
 async function markReadWhere(db: Db, userId: string, which: SQL | undefined): Promise<void> {
-  const marked = await db
+  await db
     .update(notifications)
     .set({ isRead: true })
-    .where(and(eq(notifications.userId, userId), not(notifications.isRead), which))
-    .returning({ id: notifications.id });
-  if (marked.length > 0) await announceStale(db, `user:${userId}`, 'GET /me/notifications');
+    .where(and(eq(notifications.userId, userId), not(notifications.isRead), which));
 }
 
 export const markRead = (db: Db, userId: string, ids: number[]): Promise<void> =>

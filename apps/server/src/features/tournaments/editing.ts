@@ -9,7 +9,6 @@ import { type Db, only } from '../../db/database';
 import { clubs } from '../../db/schema/clubs';
 import { leagues } from '../../db/schema/leagues';
 import { tournaments } from '../../db/schema/tournaments';
-import { announceStale } from '../../live/announce';
 import { idInUse, invalid } from '../../refused';
 import { changeFloor, openFloor, refusedByRules } from '../floor';
 import { notifyClub, notifyPlayers } from '../notifications';
@@ -37,13 +36,6 @@ export function createTournament(db: Db, staff: Member, fields: NewTournament): 
       await openFloor(tx, { ...night, clubId, name, capacity, leagueId }, settings, playerId);
     }
     if (Date.parse(startsAt) > Date.now() - STILL_NEWS_MS) await notifyClub(tx, staff, id);
-    await announceStale(
-      tx,
-      `club:${clubId}`,
-      'GET /me/tournaments',
-      'GET /clubs/:clubId/tournaments',
-      'GET /clubs/:clubId/calendar',
-    );
     return { id };
   });
 }

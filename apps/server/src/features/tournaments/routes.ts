@@ -1,6 +1,7 @@
 import type { Feature } from '../../feature';
 import { guardByRole } from '../../live/access';
 import { register, unregister } from '../registration';
+import { publishCards } from './card-publisher';
 import { listMyTournaments, listPastTournaments, listSchedule } from './cards';
 import { createTournament, editTournament, takeOffList } from './editing';
 import { loadEntry } from './entries';
@@ -11,6 +12,7 @@ export const tournamentsFeature: Feature = async (services) => {
   const { db } = services;
   await publishUpdates(services);
   return {
+    stop: await publishCards(services),
     groupGuards: { tournament: guardByRole(db, 'tournament', 'player') },
     handlers: {
       'GET /me/tournaments': async ({ session }) => ({ items: await listMyTournaments(db, session.userId) }),

@@ -1,0 +1,74 @@
+import { isClosedAt } from '@poker/rules';
+import { sql } from 'drizzle-orm';
+import { prepared, type Slots } from '../../db/prepared';
+import { tournaments } from '../../db/schema/tournaments';
+import type { Services } from '../../services';
+import { FIELD_SIZE, standingOf } from './entries';
+
+/** Lists can wait this long, which keeps them off the way of the tournament's own updates. */
+const GATHER_MS = 400;
+
+type EntryRow = Parameters<typeof standingOf>[0] & { userId: string };
+
+/** `fromVersions` is JSON: for each tournament's id, the version after which its entries are wanted. */
+const selectChanges = prepared((db, { fromVersions }: Slots<'fromVersions'>) => {
+  const { id, clubId, status, slotsTaken, entriesCloseAt } = tournaments;
+  const entries = sql<EntryRow[]>`(
+    select coalesce(json_agg(entry), '[]') from (
+      select p.user_id as "userId", e.registration, e.floor_state as "floorState", e.waitlist_pos as "waitlistPos", e.place
+      from entries e, lateral (select * from players where id = e.player_id offset 0) p
+      where e.tournament_id = tournaments.id and p.user_id is not null and p.status = 'active'
+        and e.version > (select (${fromVersions}::text::jsonb ->> tournaments.id::text)::int)) entry)`;
+  return db
+    .select({ id, clubId, status, slotsTaken, entriesCloseAt, fieldSize: FIELD_SIZE, entries })
+    .from(tournaments)
+    .where(sql`${id} = any(array(select json_object_keys(${fromVersions}::text::json)::uuid))`);
+});
+
+async function publish({ db, groups }: Services, fromVersions: Map<string, number>): Promise<void> {
+  const rows = await selectChanges(db, { fromVersions: JSON.stringify(Object.fromEntries(fromVersions)) });
+  for (const { id: tournamentId, clubId, entries, entriesCloseAt, ...figures } of rows) {
+    const entriesCloseAtMs = entriesCloseAt?.getTime() ?? null;
+    groups.publish(`club:${clubId}`, { type: 'card', tournamentId, changes: { ...figures, entriesCloseAtMs } });
+    for (const entry of entries) {
+      const myEntry = standingOf(entry, isClosedAt(entriesCloseAtMs, Date.now()));
+      groups.publish(`user:${entry.userId}`, { type: 'card', tournamentId, changes: { myEntry } });
+    }
+  }
+}
+
+/**
+ * Every registration and knockout changes a tournament's card on each member's Home. They are sent the new figures,
+ * so that none of them has to fetch a list. Returns what stops it.
+ */
+export async function publishCards(services: Services): Promise<() => Promise<void>> {
+  let waiting = new Map<string, number>();
+  let publishing: Promise<void> | null = null;
+
+  function note(id: string, fromVersion: number): void {
+    waiting.set(id, Math.min(fromVersion, waiting.get(id) ?? fromVersion));
+  }
+
+  async function publishWaiting(): Promise<void> {
+    const taken = waiting;
+    waiting = new Map();
+    await publish(services, taken).catch((error: unknown) => {
+      services.log.warn({ err: error }, 'Could not publish cards, and will try again');
+      for (const [id, fromVersion] of taken) note(id, fromVersion);
+    });
+    publishing = null;
+  }
+
+  await services.database.listen('tournaments', (payload) => {
+    const { id, fromVersion } = JSON.parse(payload) as { id: string; fromVersion: number };
+    note(id, fromVersion);
+  });
+  const timer = setInterval(() => {
+    if (waiting.size > 0) publishing ??= publishWaiting();
+  }, GATHER_MS).unref();
+
+  return async () => {
+    clearInterval(timer);
+    await publishing;
+  };
+}

@@ -1,0 +1,70 @@
+import { endpoints, type ReadRoute } from '@poker/contract';
+import type { Topic } from './topics';
+
+/** Asked for at a tap and never left on screen, or fixed while the server runs. */
+const NOT_HELD: Topic[] = [];
+
+const CARDS: Topic[] = ['schedule', 'club', 'membership'];
+const STANDINGS: Topic[] = ['leagues', 'points', 'results', 'schedule', 'names'];
+
+/**
+ * What each read shows. One that needs a role also follows the reader's membership. What changes all night long is
+ * left out, since it is sent as data: a tournament's updates and log, the figures on its cards, and chat messages.
+ */
+export const READS: Record<ReadRoute, Topic[]> = {
+  'GET /me': ['account'],
+  'GET /me/identities': ['signIns'],
+  'GET /me/other-sessions': ['signIns'],
+  'GET /me/blocks': ['blocks'],
+  'GET /me/notification-prefs': ['preferences'],
+  'GET /me/notifications': ['inbox', 'chat', 'blocks', 'schedule', 'club', 'names', 'membership'],
+  'GET /me/tournaments': CARDS,
+  'GET /me/results': ['myResults', 'club'],
+  'GET /me/quick-games/regulars': ['roster', 'schedule', 'membership'],
+  'GET /me/data': NOT_HELD,
+
+  'GET /clubs': ['club', 'memberCount', 'membership'],
+  'GET /clubs/:clubId': ['club', 'memberCount'],
+  'GET /clubs/:clubId/players': ['roster'],
+  'GET /clubs/:clubId/invite-link': ['links'],
+  'GET /clubs/:clubId/claim': ['claims'],
+  'GET /clubs/:clubId/claims': ['claims'],
+  'GET /clubs/:clubId/tournaments': CARDS,
+  'GET /clubs/:clubId/past-tournaments': [...CARDS, 'results'],
+  'GET /clubs/:clubId/past-results/:tournamentId': ['schedule', 'results', 'names'],
+  'GET /clubs/:clubId/imports': ['imports'],
+  'GET /clubs/:clubId/calendar': ['events', 'schedule', 'tournamentStatus'],
+  'GET /clubs/:clubId/calendar-feed': ['calendarFeed'],
+  'GET /clubs/:clubId/news': ['news', 'names'],
+  'GET /clubs/:clubId/rules': ['houseRules'],
+  'GET /clubs/:clubId/templates': ['templates'],
+  'GET /clubs/:clubId/leagues': ['leagues'],
+  'GET /clubs/:clubId/results-export': NOT_HELD,
+
+  'GET /leagues/:leagueId/standings': STANDINGS,
+  'GET /leagues/:leagueId/players/:playerId': STANDINGS,
+  'GET /leagues/:leagueId/public-link': ['links', 'leagues'],
+  'GET /leagues/:leagueId/standings-export': NOT_HELD,
+  'GET /standings/:code': [...STANDINGS, 'linkRevoked'],
+
+  'GET /tournaments/:tournamentId': ['tournament', 'club', 'names'],
+  'GET /tournaments/:tournamentId/actions': ['tournament'],
+  'GET /tournaments/:tournamentId/messages': ['tournament', 'names', 'blocks'],
+  'GET /tournaments/:tournamentId/lobby': ['tournament', 'lobby', 'names', 'blocks'],
+  'GET /tournaments/:tournamentId/display-link': ['tournament', 'links'],
+  'GET /tournaments/:tournamentId/cash-up-export': NOT_HELD,
+  'GET /displays/:code': ['names', 'linkRevoked'],
+
+  'GET /auth/providers': NOT_HELD,
+  'GET /address': NOT_HELD,
+  'GET /health': NOT_HELD,
+};
+
+const routesByTopic = new Map<Topic, ReadRoute[]>();
+for (const [route, topics] of Object.entries(READS) as [ReadRoute, Topic[]][]) {
+  const needsRole = topics.length > 0 && !['public', 'signedIn'].includes(endpoints[route].access);
+  for (const topic of new Set<Topic>(needsRole ? [...topics, 'membership'] : topics))
+    routesByTopic.set(topic, [...(routesByTopic.get(topic) ?? []), route]);
+}
+
+export const routesShowing = (topic: Topic): ReadRoute[] => routesByTopic.get(topic) ?? [];

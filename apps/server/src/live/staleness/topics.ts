@@ -1,0 +1,39 @@
+/** The kinds of thing that can change. Tables say which they feed, in `sources.ts`, and reads which they show. */
+export type Topic =
+  // Told to one person.
+  | 'account'
+  | 'signIns'
+  | 'preferences'
+  | 'inbox'
+  | 'blocks'
+  | 'lobby'
+  | 'myResults'
+  | 'calendarFeed'
+  /** Their own role or status in a club. */
+  | 'membership'
+  // Told to a club, or to its staff.
+  | 'club'
+  | 'memberCount'
+  | 'roster'
+  /** A player who is already there has another name, or no longer has an account. */
+  | 'names'
+  | 'claims'
+  | 'schedule'
+  | 'tournamentStatus'
+  | 'chat'
+  | 'results'
+  | 'imports'
+  | 'leagues'
+  | 'points'
+  | 'events'
+  | 'news'
+  | 'houseRules'
+  | 'templates'
+  | 'links'
+  // Told to those who follow one tournament, or hold one public link.
+  /** A change to it that raises no version, and so sends no update. */
+  | 'tournament'
+  | 'linkRevoked';
+
+/** After these, those who are told may hear more or less than before. */
+export const ACCESS_TOPICS: Topic[] = ['membership', 'linkRevoked'];
