@@ -36,7 +36,7 @@ module.exports = {
       'hardware-only-in-device',
       { path: '^apps/mobile/src/', pathNot: [TESTS, '^apps/mobile/src/device/'] },
       {
-        path: 'node_modules/(expo-(audio|brightness|camera|haptics|keep-awake|notifications|screen-orientation|secure-store|speech|widgets)|react-native-watch-connectivity)/',
+        path: 'node_modules/(expo-(audio|brightness|camera|haptics|keep-awake|notifications|screen-orientation|secure-store|speech|task-manager|widgets)|react-native-notify-kit)/',
       },
     ),
     forbid('no-test-support-in-production', {}, { path: '/testing/' }),

@@ -15,3 +15,5 @@ for target in watch watch-complication; do
   swiftc -frontend -parse -target arm64_32-apple-watchos10.0 _shared/*.swift "$target"/*.swift
   echo "$target parses"
 done
+swiftc -frontend -parse -target arm64-apple-ios16.4 ../modules/*/ios/*.swift
+echo 'The phone’s module parses'

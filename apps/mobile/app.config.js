@@ -1,3 +1,12 @@
+const { withInfoPlist } = require('expo/config-plugins');
+
+/** expo-task-manager declares background fetch. The app has no use for it, and App Review refuses unused modes. */
+const withoutBackgroundFetch = (config) =>
+  withInfoPlist(config, (mod) => {
+    mod.modResults.UIBackgroundModes = mod.modResults.UIBackgroundModes?.filter((mode) => mode !== 'fetch');
+    return mod;
+  });
+
 /** Adds to app.json what follows from the bundle id and from the server that a build is for. */
 module.exports = ({ config }) => {
   const { ios, android, plugins } = config;
@@ -13,11 +22,14 @@ module.exports = ({ config }) => {
   const lockScreen = {
     bundleIdentifier: `${ios.bundleIdentifier}.lockscreen`,
     groupIdentifier: `group.${ios.bundleIdentifier}`,
+    enablePushNotifications: true,
+    // A turbo's levels come more often than the usual budget of pushes allows.
+    frequentUpdates: true,
   };
   return {
     ...config,
     ios: { ...ios, ...(host && { associatedDomains: [`applinks:${host}`] }) },
     android: { ...android, ...(host && { intentFilters: [invitations] }) },
-    plugins: [...plugins, ['expo-widgets', lockScreen], '@bacons/apple-targets'],
+    plugins: [...plugins, ['expo-widgets', lockScreen], '@bacons/apple-targets', withoutBackgroundFetch],
   };
 };

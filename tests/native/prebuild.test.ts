@@ -74,7 +74,7 @@ describe('the iOS project', () => {
 
   test('asks only for the camera and the local network, in its own words', () => {
     const info = readPlist('PokerCompanion/Info.plist');
-    expect(Object.entries(info).filter(([key]) => /UsageDescription|UIBackgroundModes/.test(key))).toEqual([
+    expect(Object.entries(info).filter(([key]) => /UsageDescription/.test(key))).toEqual([
       ['NSCameraUsageDescription', 'Scans players’ passes at the door.'],
       ['NSLocalNetworkUsageDescription', 'Reaches your club’s server on this network.'],
     ]);
@@ -85,6 +85,23 @@ describe('the iOS project', () => {
       'com.apple.developer.usernotifications.time-sensitive',
       'com.apple.security.application-groups',
     ]);
+  });
+
+  test('starts from a scene, without which iOS 27 ends the app at launch', () => {
+    const { UISceneConfigurations } = readPlist('PokerCompanion/Info.plist').UIApplicationSceneManifest;
+    const [scene] = UISceneConfigurations.UIWindowSceneSessionRoleApplication;
+    expect(scene.UISceneDelegateClassName).toBe('EXExpoAppSceneDelegate');
+    const appDelegate = readFileSync(join(project, 'ios/PokerCompanion/AppDelegate.swift'), 'utf8');
+    expect(appDelegate).toContain('ExpoReactNativeFactoryProvider');
+    expect(appDelegate).not.toContain('startReactNative');
+  });
+
+  test('can be woken by a push, and have its Live Activity updated by one', () => {
+    expect(readPlist('PokerCompanion/Info.plist')).toMatchObject({
+      UIBackgroundModes: ['remote-notification'],
+      ExpoWidgets_EnablePushNotifications: true,
+      NSSupportsLiveActivitiesFrequentUpdates: true,
+    });
   });
 
   test('allows plain HTTP only on private networks', () => {
@@ -115,6 +132,8 @@ describe('the Android project', () => {
       'VIBRATE',
     ]);
     expect(permissions(true)).toEqual([
+      'ACCESS_NOTIFICATION_POLICY',
+      'FOREGROUND_SERVICE',
       'READ_EXTERNAL_STORAGE',
       'RECORD_AUDIO',
       'SYSTEM_ALERT_WINDOW',

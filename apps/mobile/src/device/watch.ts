@@ -1,2 +1,2 @@
 /** Only an iPhone has a watch app. Wear OS mirrors the phone's level alerts. */
-export function sendToWatch(_message: string): void {}
+export async function sendToWatch(_message: string): Promise<void> {}

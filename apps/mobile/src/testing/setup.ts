@@ -37,7 +37,7 @@ jest.mock('expo-brightness', () => {
 
 jest.mock('@poker/client', () => ({ ...jest.requireActual('@poker/client'), Live: require('./hub').StandInLive }));
 jest.mock('expo-notifications', () => require('./notifications'));
-jest.mock('react-native-watch-connectivity', () => require('./watch'));
+globalThis.expo.modules.WatchLink = require('./watch').WatchLink;
 jest.mock('expo-widgets', () => require('./live-activities'));
 
 jest.mock('@react-native-community/datetimepicker', () => ({

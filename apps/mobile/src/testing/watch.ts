@@ -1,15 +1,4 @@
-// react-native-watch-connectivity, which reports a failure as an event and never throws.
-const listeners = new Map();
+// The native module in modules/watch-link.
+export const watch = { received: [] };
 
-export const watch = {
-  isReady: true,
-  received: [],
-  emit: (event, payload) => listeners.get(event)?.(payload),
-};
-
-export const watchEvents = { on: (event, listener) => listeners.set(event, listener) };
-
-export function updateApplicationContext(context) {
-  if (watch.isReady) watch.received.push(context);
-  else watch.emit('application-context-error', { context });
-}
+export const WatchLink = { send: async (timeline) => void watch.received.push({ timeline }) };

@@ -2,6 +2,7 @@ import type { Provider } from '@poker/contract';
 import { listNames } from '@poker/rules';
 import { type ReactNode, useState } from 'react';
 import { api, beginSession, refresh, showFailure, useApiMutation, useApiQuery } from '../../data';
+import { AppleSignInButton } from '../../device/apple-button';
 import { Button, FieldRow, FormError, List, ListItem, Text } from '../../ui';
 import { PROVIDER_NAMES, prove, useProviders } from './providers';
 
@@ -14,18 +15,22 @@ export function ProviderButtons(): ReactNode {
     if (body) await beginSession((await api('POST /auth/identity', { body })).token);
   }
 
+  const press = (provider: Provider) => () => signIn(provider).catch(({ message }: Error) => setFailure(message));
   const providers = useProviders();
+  const hasApple = providers.some(({ provider, isAvailable }) => provider === 'apple' && isAvailable);
+  const others = providers.filter(({ provider }) => provider !== 'apple');
   const missing = providers.filter(({ isAvailable }) => !isAvailable).map(({ provider }) => PROVIDER_NAMES[provider]);
   return (
     <>
+      {hasApple && <AppleSignInButton onPress={press('apple')} />}
       <FieldRow>
-        {providers.map(({ provider, isAvailable }) => (
+        {others.map(({ provider, isAvailable }) => (
           <Button
             key={provider}
             label={PROVIDER_NAMES[provider]}
             name={`Continue with ${PROVIDER_NAMES[provider]}`}
             disabled={!isAvailable}
-            onPress={() => signIn(provider).catch(({ message }: Error) => setFailure(message))}
+            onPress={press(provider)}
           />
         ))}
       </FieldRow>

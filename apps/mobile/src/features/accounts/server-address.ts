@@ -12,3 +12,5 @@ export function serverUrlOf(typed: string): string | null {
     return null;
   }
 }
+
+export const isOnLocalNetwork = (serverUrl: string): boolean => LOCAL_HOST.test(new URL(serverUrl).host);

@@ -1,8 +1,8 @@
-import { createApi } from '@poker/client';
 import type { ReactNode } from 'react';
 import { useForm } from 'react-hook-form';
 import { setServerUrl, useSession } from '../../data';
 import { Button, FormField, Text } from '../../ui';
+import { reachServer } from './reach-server';
 import { serverUrlOf } from './server-address';
 
 export function ServerForm({ onDone }: { onDone: () => void }): ReactNode {
@@ -13,9 +13,9 @@ export function ServerForm({ onDone }: { onDone: () => void }): ReactNode {
     const serverUrl = serverUrlOf(address);
     if (!serverUrl) return form.setError('address', { message: 'Enter an address, such as poker.example.com.' });
     try {
-      await createApi({ serverUrl: () => serverUrl })('GET /health');
-    } catch {
-      return form.setError('address', { message: `No Poker Companion server answered at ${serverUrl}.` });
+      await reachServer(serverUrl);
+    } catch (error) {
+      return form.setError('address', { message: (error as Error).message });
     }
     await setServerUrl(serverUrl);
     onDone();

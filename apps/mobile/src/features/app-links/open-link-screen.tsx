@@ -1,10 +1,10 @@
-import { createApi } from '@poker/client';
 import { useMutation } from '@tanstack/react-query';
 import { Redirect, useLocalSearchParams } from 'expo-router';
 import type { ReactNode } from 'react';
 import { setServerUrl, signOut, signOutWarnings, useSession } from '../../data';
 import { Button, EmptyState, FormError, goBack, Notice, Screen } from '../../ui';
 import { Server, TriangleAlert, Unlink } from '../../ui/icons';
+import { reachServer } from '../accounts';
 import { type InvitationLink, readInvitationLink } from './invitation-link';
 
 /** Takes an invitation to the server that made it. Anyone can write a link, so it never changes server unasked. */
@@ -28,7 +28,7 @@ function ChangeServer({ link: { serverUrl, host } }: { link: InvitationLink }): 
   const session = useSession();
   const change = useMutation({
     async mutationFn() {
-      await createApi({ serverUrl: () => serverUrl })('GET /health');
+      await reachServer(serverUrl);
       if (session.token) await signOut();
       await setServerUrl(serverUrl);
     },
@@ -45,7 +45,7 @@ function ChangeServer({ link: { serverUrl, host } }: { link: InvitationLink }): 
           {[`You will be signed out of ${new URL(session.serverUrl).host}.`, ...signOutWarnings()].join(' ')}
         </Notice>
       )}
-      {change.isError && <FormError message={`No Poker Companion server answered at ${serverUrl}.`} />}
+      <FormError message={change.error?.message} />
       <Button label="Connect" variant="primary" isBusy={change.isPending} onPress={() => change.mutate()} />
       <Button label="Cancel" variant="quiet" onPress={() => goBack()} />
     </>
