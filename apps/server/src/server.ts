@@ -1,5 +1,6 @@
 import type { AddressInfo } from 'node:net';
-import { Sessions } from './auth/sessions';
+import { Seals } from './auth/seals';
+import { loadSigningKey, Sessions } from './auth/sessions';
 import type { Config } from './config';
 import { openDatabase } from './db/open';
 import type { FeatureParts } from './feature';
@@ -30,7 +31,9 @@ export async function startServer(config: Config): Promise<RunningServer> {
   const { db } = database;
   const { log } = app;
   const outside = new Outside(config, log);
-  const services = { config, database, db, log, outside, sessions: await Sessions.open(db), groups: new Groups() };
+  const key = await loadSigningKey(db);
+  const [sessions, seals] = [new Sessions(db, key), new Seals(key)];
+  const services = { config, database, db, log, outside, sessions, seals, groups: new Groups() };
 
   const features: FeatureParts[] = [];
   for (const feature of FEATURES) features.push(await feature(services));

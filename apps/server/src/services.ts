@@ -1,3 +1,4 @@
+import type { Seals } from './auth/seals';
 import type { Sessions } from './auth/sessions';
 import type { Config } from './config';
 import type { Database, Db } from './db/database';
@@ -11,6 +12,7 @@ export interface Services {
   db: Db;
   database: Database;
   sessions: Sessions;
+  seals: Seals;
   groups: Groups;
   outside: Outside;
   log: Log;

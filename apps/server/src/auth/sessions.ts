@@ -15,6 +15,10 @@ interface Claims {
   sub: string;
 }
 
+export async function loadSigningKey(db: Db): Promise<Buffer> {
+  return Buffer.from(await sharedSecret(db, 'session-key', () => randomBytes(32).toString('base64url')), 'base64url');
+}
+
 /**
  * A token is a JWT that names a session row, so deleting the row revokes it at once. It is checked on the main
  * thread, because the thread pool can be full of password hashes when a room signs in.
@@ -23,18 +27,13 @@ export class Sessions {
   private readonly sign: (claims: Claims & { exp: number }) => string;
   private readonly verify: (token: string) => Claims;
 
-  private constructor(
+  constructor(
     private readonly db: Db,
     key: Buffer,
   ) {
     const requiredClaims = ['jti', 'sub', 'aud', 'exp'];
     this.sign = createSigner({ key, algorithm: 'HS256', aud: AUDIENCE, noTimestamp: true });
     this.verify = createVerifier({ key, algorithms: ['HS256'], allowedAud: AUDIENCE, requiredClaims });
-  }
-
-  static async open(db: Db): Promise<Sessions> {
-    const secret = await sharedSecret(db, 'session-key', () => randomBytes(32).toString('base64url'));
-    return new Sessions(db, Buffer.from(secret, 'base64url'));
   }
 
   async begin(db: Db, userId: string): Promise<{ token: string }> {

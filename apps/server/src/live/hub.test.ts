@@ -158,3 +158,30 @@ test('a socket that signed out before its handshake is closed', async () => {
   socket.send('{"protocol":"json","version":1}\x1e');
   await eventually(() => socket.readyState).toBe(WebSocket.CLOSED);
 });
+
+test('a stream is refused and a cancellation ignored, and the connection carries on', async () => {
+  const hub = await connectPlainly(club.host.token);
+  const group = `club:${club.clubId}`;
+  const refusal = await new Promise((error) => hub.stream('Join', group).subscribe({ error }));
+  expect(refusal.message).toContain('No method of this hub returns a stream.');
+  hub.stream('Join', group).subscribe({}).dispose();
+  await hub.invoke('Join', group);
+  await hub.invoke('Leave', group);
+  expect(hub.state).toBe('Connected');
+});
+
+test('negotiation agrees on a version, and its id is good for one socket', async () => {
+  const negotiate = async (query) => (await fetch(`${server.url}/hub/negotiate${query}`, { method: 'POST' })).json();
+  const open = (id) => {
+    const socket = new WebSocket(`${server.url}/hub?id=${id}`);
+    onTestFinished(() => socket.terminate());
+    return once(socket, 'open');
+  };
+  const [plain, latest] = [await negotiate(''), await negotiate('?negotiateVersion=7')];
+  expect([plain.negotiateVersion, plain.connectionToken, latest.negotiateVersion]).toEqual([0, undefined, 1]);
+  expect(await negotiate('?negotiateVersion=x')).toEqual({ error: expect.any(String) });
+  await open(plain.connectionId);
+  await open(latest.connectionToken);
+  await expect(open(latest.connectionToken)).rejects.toThrow('409');
+  await expect(open(latest.connectionId)).rejects.toThrow('404');
+});

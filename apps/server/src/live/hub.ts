@@ -1,6 +1,6 @@
 import type { Group, LiveEvent } from '@poker/contract';
 import { isSignedIn } from '../auth/membership';
-import { notFound, Refused, signedOut } from '../refused';
+import { invalid, notFound, Refused, signedOut } from '../refused';
 import type { Services } from '../services';
 import type { GroupGuards } from './access';
 import { type Announcement, LIVE_CHANNEL } from './announce';
@@ -8,6 +8,7 @@ import type { Connection } from './connection';
 import { frame } from './frame';
 import { HUB_LIMITS } from './limits';
 import {
+  CLOSE,
   clientMessage,
   completion,
   decode,
@@ -16,6 +17,7 @@ import {
   handshakeReply,
   type Invocation,
   PING,
+  STREAM_INVOCATION,
 } from './protocol';
 import { CHANGES_CHANNEL, type Change, staleEvent } from './staleness/changes';
 import { ACCESS_TOPICS } from './staleness/topics';
@@ -99,15 +101,16 @@ export class Hub {
 
   private handle(connection: Connection, json: unknown): void {
     const message = clientMessage.parse(json);
-    if (message.type === 7) connection.drop();
-    if (message.type !== 1) return;
+    if (message.type === CLOSE) connection.drop();
+    if (!('target' in message)) return;
     this.inTurn(connection, async () => {
       const error = await refusalOf(this.invoke(connection, message));
       if (message.invocationId !== undefined) connection.send(completion(message.invocationId, error));
     });
   }
 
-  private async invoke(connection: Connection, { target, arguments: [name] }: Invocation): Promise<void> {
+  private async invoke(connection: Connection, { type, target, arguments: [name] }: Invocation): Promise<void> {
+    if (type === STREAM_INVOCATION) throw invalid('No method of this hub returns a stream.');
     if (typeof name !== 'string') throw notFound('group');
     const group = name as Group;
     if (target === 'Leave') {

@@ -4,26 +4,39 @@ import { z } from 'zod';
 // SignalR's JSON hub protocol: each message is a JSON object followed by a record separator.
 const SEPARATOR = '\x1e';
 
+const INVOCATION = 1;
+const STREAM_ITEM = 2;
+const COMPLETION = 3;
+export const STREAM_INVOCATION = 4;
+const CANCEL_INVOCATION = 5;
+const KEEP_ALIVE = 6;
+export const CLOSE = 7;
+
 const encode = (message: object): string => JSON.stringify(message) + SEPARATOR;
 
-export const PING = encode({ type: 6 });
+export const PING = encode({ type: KEEP_ALIVE });
 export const handshakeReply = (error?: string): string => encode({ error });
-export const eventMessage = (event: LiveEvent): string => encode({ type: 1, target: 'Event', arguments: [event] });
-export const completion = (invocationId: string, error?: string): string => encode({ type: 3, invocationId, error });
+export const eventMessage = (event: LiveEvent): string =>
+  encode({ type: INVOCATION, target: 'Event', arguments: [event] });
+export const completion = (invocationId: string, error?: string): string =>
+  encode({ type: COMPLETION, invocationId, error });
 export const closeMessage = (error: string, allowReconnect: boolean): string =>
-  encode({ type: 7, error, allowReconnect });
+  encode({ type: CLOSE, error, allowReconnect });
 
 export const handshake = z.object({ protocol: z.literal('json'), version: z.int().min(0).max(2) });
 
 const invocation = z.object({
-  type: z.literal(1),
+  type: z.literal([INVOCATION, STREAM_INVOCATION]),
   target: z.string(),
   arguments: z.array(z.unknown()),
   invocationId: z.string().optional(),
 });
 export type Invocation = z.infer<typeof invocation>;
 
-export const clientMessage = z.union([invocation, z.object({ type: z.literal([6, 7]) })]);
+/** No method streams or can be cancelled, so a stream's items and end, and a cancellation, need nothing done. */
+const ignored = z.object({ type: z.literal([STREAM_ITEM, COMPLETION, CANCEL_INVOCATION, KEEP_ALIVE]) });
+
+export const clientMessage = z.union([invocation, ignored, z.object({ type: z.literal(CLOSE) })]);
 
 /** Throws on anything but whole JSON messages. */
 export function decode(text: string): unknown[] {

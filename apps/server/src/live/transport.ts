@@ -1,4 +1,3 @@
-import { randomUUID } from 'node:crypto';
 import type { IncomingMessage } from 'node:http';
 import type { Duplex } from 'node:stream';
 import proxyAddress from '@fastify/proxy-addr';
@@ -11,9 +10,10 @@ import type { Services } from '../services';
 import { Connection } from './connection';
 import type { Hub } from './hub';
 import { HUB_LIMITS } from './limits';
+import { Negotiation } from './negotiation';
 
 /** Accepts WebSockets at `/hub`. One without a token can join only public groups. */
-export function serveHub(app: FastifyInstance, { sessions, config, log }: Services, hub: Hub): void {
+export function serveHub(app: FastifyInstance, { sessions, seals, config, log }: Services, hub: Hub): void {
   // Frames are built once for a whole group, which compression would undo.
   const webSockets = new WebSocketServer({
     noServer: true,
@@ -21,6 +21,7 @@ export function serveHub(app: FastifyInstance, { sessions, config, log }: Servic
     perMessageDeflate: false,
     maxPayload: HUB_LIMITS.messageBytes,
   });
+  const negotiation = new Negotiation(seals);
   const isTrustedProxy = proxyAddress.compile(config.trustProxy ?? []);
   /** By user, or by address for those who are not signed in. */
   const socketCounts = new Map<string, number>();
@@ -31,15 +32,10 @@ export function serveHub(app: FastifyInstance, { sessions, config, log }: Servic
     return session;
   }
 
-  // The ids are never looked up, so the socket may open on any process.
-  app.post('/hub/negotiate', { schema: { hide: true } }, async (request) => {
-    await sessionOf(bearerToken(request.headers.authorization));
-    return {
-      negotiateVersion: 1,
-      connectionId: randomUUID(),
-      connectionToken: randomUUID(),
-      availableTransports: [{ transport: 'WebSockets', transferFormats: ['Text'] }],
-    };
+  type Negotiating = { Querystring: { negotiateVersion?: string } };
+  app.post<Negotiating>('/hub/negotiate', { schema: { hide: true } }, async ({ headers, query }) => {
+    await sessionOf(bearerToken(headers.authorization));
+    return negotiation.answer(query.negotiateVersion);
   });
 
   function countSocket(socket: Duplex, holder: string, most: number): void {
@@ -54,12 +50,15 @@ export function serveHub(app: FastifyInstance, { sessions, config, log }: Servic
   }
 
   async function upgrade(request: IncomingMessage, socket: Duplex, head: Buffer): Promise<void> {
-    const [path, query] = (request.url ?? '').split('?');
+    const [path, search] = (request.url ?? '').split('?');
+    const query = new URLSearchParams(search);
     if (path !== '/hub') throw notFound('address');
     // Browsers cannot set headers on a WebSocket.
-    const token = bearerToken(request.headers.authorization) ?? new URLSearchParams(query).get('access_token');
+    const token = bearerToken(request.headers.authorization) ?? query.get('access_token');
     const session = await sessionOf(token);
     if (socket.destroyed) return;
+    const id = query.get('id');
+    if (id !== null) negotiation.attach(id, socket);
     if (session) countSocket(socket, session.userId, HUB_LIMITS.socketsPerUser);
     else countSocket(socket, proxyAddress(request, isTrustedProxy), HUB_LIMITS.publicSocketsPerAddress);
 
