@@ -3,10 +3,13 @@ const windows = () => self.clients.matchAll({ type: 'window' });
 
 self.addEventListener('push', (event) => {
   const { title, body, data } = event.data.json();
+  const tag = String(data.id);
   const show = async () => {
+    const isInFront = (await windows()).some(({ focused }) => focused);
+    // Always, since Safari ends the subscription of a worker that takes a push and shows nothing.
+    await self.registration.showNotification(title, { body, data, tag, icon: '/icon-192.png', silent: isInFront });
     // A page that is in front has shown it already.
-    if ((await windows()).some(({ focused }) => focused)) return;
-    await self.registration.showNotification(title, { body, data, tag: String(data.id), icon: '/icon-192.png' });
+    if (isInFront) for (const shown of await self.registration.getNotifications({ tag })) shown.close();
   };
   event.waitUntil(show());
 });

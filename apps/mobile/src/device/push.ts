@@ -28,7 +28,7 @@ export async function ensureChannel(id: string, name: string): Promise<void> {
   await Notifications.setNotificationChannelAsync(id, { name, importance: Notifications.AndroidImportance.HIGH });
 }
 
-export async function askPushPermission(): Promise<void> {
+export async function askPushPermission(_webPushKey?: string): Promise<void> {
   await Notifications.requestPermissionsAsync();
 }
 

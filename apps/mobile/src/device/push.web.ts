@@ -3,21 +3,35 @@ import type { PushPermission } from './push';
 
 const isSupported = isSecureContext && 'Notification' in window && 'serviceWorker' in navigator;
 
+let readyWorker: ServiceWorkerRegistration | undefined;
+navigator.serviceWorker?.ready.then((worker) => {
+  readyWorker = worker;
+});
+
 export async function readPushPermission(): Promise<PushPermission> {
   if (!isSupported) return 'unsupported';
   return Notification.permission === 'default' ? 'undetermined' : Notification.permission;
 }
 
-export const askPushPermission = async (): Promise<void> => void (await Notification.requestPermission());
+/** Safari subscribes only straight from a tap, with nothing awaited first. Subscribing also asks for the permission. */
+export async function askPushPermission(applicationServerKey?: string): Promise<void> {
+  const asking =
+    readyWorker && applicationServerKey
+      ? readyWorker.pushManager.subscribe({ userVisibleOnly: true, applicationServerKey })
+      : Notification.requestPermission();
+  // The caller reads the permission to learn the answer.
+  await asking.catch(() => undefined);
+}
 
 /** A page cannot open the browser's settings. */
 export const openPushSettings = null;
 
 export async function pushAddress(applicationServerKey: string): Promise<Device | null> {
   const { pushManager } = await navigator.serviceWorker.ready;
-  const { endpoint, keys: { p256dh, auth } = {} } = (
-    await pushManager.subscribe({ userVisibleOnly: true, applicationServerKey })
-  ).toJSON();
+  const subscription =
+    (await pushManager.getSubscription()) ??
+    (await pushManager.subscribe({ userVisibleOnly: true, applicationServerKey }));
+  const { endpoint, keys: { p256dh, auth } = {} } = subscription.toJSON();
   return endpoint && p256dh && auth ? { service: 'web', token: endpoint, keys: { p256dh, auth } } : null;
 }
 

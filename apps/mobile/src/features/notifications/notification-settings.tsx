@@ -15,13 +15,15 @@ const KINDS: Record<NotificationKind, string> = {
 };
 
 export function PermissionPrompt(): ReactNode {
-  if (usePush((push) => push.permission) !== 'undetermined') return null;
+  const isUnasked = usePush((push) => push.permission) === 'undetermined';
+  const webPushKey = useApiQuery('GET /me/notification-prefs', {}, { enabled: isUnasked }).data?.webPushKey;
+  if (!isUnasked) return null;
   return (
     <Button
       label="Notify me on this device"
       icon={Bell}
       variant="primary"
-      onPress={() => askPushPermission().then(syncPush)}
+      onPress={() => askPushPermission(webPushKey).then(syncPush)}
     />
   );
 }
