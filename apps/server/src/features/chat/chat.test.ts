@@ -130,3 +130,11 @@ test('messages sent at once are each judged alone, and each counted once in a no
   // The host has not entered, so hears only of the reply.
   expect(await noticeOf(host)).toBe('Ana: Thanks');
 });
+
+test('the filter turns down a message or a poll’s option, and stores neither', async () => {
+  const { host, ana } = await newLobby();
+  await expect(ana.say('fuck you')).rejects.toMatchObject({ status: 400, code: 'objectionable' });
+  await expect(host.say('Pizza?', { options: ['Yes', 'Fuck off'] })).rejects.toMatchObject({ code: 'objectionable' });
+  await ana.say('Dick flopped the nuts');
+  expect((await ana.page()).items).toMatchObject([{ body: 'Dick flopped the nuts' }]);
+});

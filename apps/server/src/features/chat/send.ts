@@ -9,6 +9,7 @@ import { preparedSql } from '../../db/prepared';
 import { messages } from '../../db/schema/chat';
 import { forbidden, idInUse, Refused } from '../../refused';
 import { notifyLobby } from '../notifications';
+import { refuseObjectionable } from './filter';
 import { loadMessage } from './read';
 import { announceMessage } from './write';
 
@@ -52,6 +53,7 @@ async function store(tx: Db, { tournamentId, author, draft }: Sending): Promise<
   const authorId = author.playerId;
   if ((draft.isPinned || draft.options) && !hasRole(author.role, 'staff'))
     throw forbidden('Only the club’s staff can post news and polls.');
+  refuseObjectionable([draft.body, ...(draft.options ?? [])]);
   const { isMuted, recent } = only(await selectConduct(tx, { authorId }));
   if (isMuted) throw new Refused(403, 'muted', 'The club’s staff have muted you.');
   if (recent >= CHAT_LIMITS.messagesPerMinute)
