@@ -2,7 +2,8 @@ import { defineConfig } from 'vitest/config';
 
 const WITHOUT_DATABASE = [
   'packages/*/src/**/*.test.ts',
-  'apps/server/src/{cli,features/system}/*.test.ts',
+  'apps/server/src/{cli,features/policies,features/system}/*.test.ts',
+  'apps/server/src/features/chat/filter.test.ts',
   'tests/native/*.test.ts',
 ];
 

@@ -3,10 +3,14 @@ import { WEB_DIR } from '../../scripts/web-build';
 import {
   test as base,
   button,
+  createAccount,
   createClub,
   createTournament,
   expect,
   field,
+  inspect,
+  link,
+  look,
   signIn,
   signUp,
   startMailServer,
@@ -65,6 +69,40 @@ for (const [provider, other] of [
     await expect(field(page, 'Display name')).toHaveValue('Maya R.');
   });
 }
+
+test('a provider that fails says so, and backing out says nothing', async ({ phone, outside: { providers } }) => {
+  const page = await phone(null, '/settings');
+  const returned = () => page.waitForURL(/auth\/done/).then(() => page.waitForURL(/sign-in\?next=/));
+  providers.error = 'access_denied';
+  await Promise.all([returned(), button(page, 'Continue with Microsoft').click()]);
+  await expect(text(page, 'did not work')).toHaveCount(0);
+  providers.error = 'temporarily_unavailable';
+  await Promise.all([returned(), button(page, 'Continue with Microsoft').click()]);
+  delete providers.error;
+  await expect(text(page, 'Microsoft sign-in did not work.')).toBeVisible();
+  await look(page, 'provider failed');
+});
+
+test('signing up accepts terms and a privacy policy that can be read first, and later in Settings', async ({
+  phone,
+}) => {
+  const page = await phone(null, '/', { serviceWorkers: 'allow' });
+  await page.evaluate(() => navigator.serviceWorker.ready.then(() => true));
+  async function read(name, heading) {
+    const [opened] = await Promise.all([page.context().waitForEvent('page'), link(page, name).click()]);
+    await expect(opened.getByRole('heading', { name: heading, exact: true })).toBeVisible();
+    await inspect(opened, name);
+    await opened.close();
+  }
+  await button(page, 'Create an account').click();
+  await expect(text(page, 'By creating an account, you accept the terms')).toBeVisible();
+  await look(page, 'sign-up');
+  await read('Privacy policy', 'What is stored');
+  await read('Terms', 'Terms');
+  await createAccount(page, 'Maya');
+  await button(page, 'Settings').click();
+  await read('Contact', 'Contact');
+});
 
 test('a forgotten password is reset by email, and then changed', async ({ phone, server, outside: { mail } }) => {
   const { email } = await signUp(server);

@@ -16,6 +16,7 @@ import { mergingFeature } from './merging';
 import { newsFeature } from './news';
 import { notificationsFeature } from './notifications';
 import { passFeature } from './pass';
+import { policiesFeature } from './policies';
 import { quickGameFeature } from './quick-game';
 import { resultsFeature } from './results';
 import { systemFeature } from './system';
@@ -40,6 +41,7 @@ export const FEATURES: Feature[] = [
   newsFeature,
   notificationsFeature,
   passFeature,
+  policiesFeature,
   quickGameFeature,
   resultsFeature,
   systemFeature,

@@ -63,8 +63,11 @@ test('no route is served that these tests do not know of', () => {
     'GET /.well-known/assetlinks.json',
     'GET /api/openapi.json',
     FEED,
+    'GET /contact',
     'GET /oauth/:provider/callback',
     'GET /oauth/:provider/start',
+    'GET /privacy',
+    'GET /terms',
     'OPTIONS *',
     'POST /hub/negotiate',
   ]);

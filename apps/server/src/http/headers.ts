@@ -27,13 +27,14 @@ const pagePolicy = (inlineScripts: string[]): Directives => ({
 });
 
 export function addSecurityHeaders(app: FastifyInstance, { publicUrl, webDir }: Config): void {
+  const isHttps = publicUrl?.startsWith('https:') ?? false;
   const headersWith = (directives: Directives): ReturnType<typeof helmet> =>
     helmet({
       contentSecurityPolicy: { useDefaults: false, directives },
-      strictTransportSecurity: publicUrl?.startsWith('https:') ? { includeSubDomains: false } : false,
+      strictTransportSecurity: isHttps && { includeSubDomains: false },
       xFrameOptions: { action: 'deny' },
-      // It would cut a provider's sign-in window off from the app that opened it.
-      crossOriginOpenerPolicy: false,
+      // Over plain HTTP a browser ignores it, and complains.
+      crossOriginOpenerPolicy: isHttps,
       // These do nothing for us in a current browser, and every reply would carry them.
       originAgentCluster: false,
       xDnsPrefetchControl: false,

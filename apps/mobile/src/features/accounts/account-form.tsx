@@ -6,6 +6,7 @@ import { useForm } from 'react-hook-form';
 import { api, beginSession } from '../../data';
 import { Button, FormError, FormField, Text } from '../../ui';
 import { EmailSheet } from './email-sheet';
+import { PolicyLine } from './policies';
 import { ProviderButtons } from './provider-buttons';
 import { type Credentials, nameSchema, signInSchema, signUpSchema } from './schemas';
 
@@ -67,6 +68,7 @@ export function AccountForm({ isLikelyNew }: { isLikelyNew: boolean }): ReactNod
         <FormError message={failure} />
         <Button label="Create account" variant="primary" isBusy={profile.formState.isSubmitting} onPress={submitName} />
         <Button label="Back" variant="quiet" onPress={() => goTo('signUp')} />
+        <PolicyLine />
       </>
     );
   }
@@ -108,6 +110,7 @@ export function AccountForm({ isLikelyNew }: { isLikelyNew: boolean }): ReactNod
       />
       <ProviderButtons />
       {!isNew && <Button label="Forgot your password?" variant="quiet" onPress={() => setHasForgotten(true)} />}
+      <PolicyLine />
       {hasForgotten && (
         <EmailSheet
           title="Get a reset link"

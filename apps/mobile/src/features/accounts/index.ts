@@ -1,6 +1,7 @@
 export { EmailSheet } from './email-sheet';
-export { ProviderDoneScreen, ResetPasswordScreen, VerifyEmailScreen } from './link-screens';
+export { ResetPasswordScreen, VerifyEmailScreen } from './link-screens';
 export { NameStep } from './name-form';
+export { ProviderDoneScreen } from './provider-done-screen';
 export { reachServer } from './reach-server';
 export { serverUrlOf } from './server-address';
 export { SignInScreen } from './sign-in-screen';

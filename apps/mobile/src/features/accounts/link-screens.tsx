@@ -1,9 +1,8 @@
 import { useQuery } from '@tanstack/react-query';
 import { router, useLocalSearchParams } from 'expo-router';
-import { maybeCompleteAuthSession } from 'expo-web-browser';
-import { type ReactNode, useEffect } from 'react';
+import type { ReactNode } from 'react';
 import { api, beginSession, Loaded } from '../../data';
-import { Button, EmptyState, goBack, Screen, Text } from '../../ui';
+import { Button, EmptyState, Screen, Text } from '../../ui';
 import { MailCheck } from '../../ui/icons';
 import { PasswordForm } from './password-form';
 
@@ -42,12 +41,4 @@ export function VerifyEmailScreen(): ReactNode {
       </Loaded>
     </Screen>
   );
-}
-
-/** Where a provider's flow ends. In a browser it is a pop-up that reports to its opener; on a phone it steps aside. */
-export function ProviderDoneScreen(): null {
-  useEffect(() => {
-    if (maybeCompleteAuthSession().type !== 'success') goBack();
-  }, []);
-  return null;
 }

@@ -1,8 +1,9 @@
 import type { IdentityProof, Provider } from '@poker/contract';
-import { AuthRequest, makeRedirectUri } from 'expo-auth-session';
 import { Platform } from 'react-native';
-import { linkTo, useApiQuery } from '../../data';
+import { useApiQuery } from '../../data';
 import { proveWithApple } from '../../device/apple-sign-in';
+import type { ProviderAnswer } from './provider-request';
+import { visitProvider } from './provider-visit';
 
 export const PROVIDER_NAMES: Record<Provider, string> = { google: 'Google', microsoft: 'Microsoft', apple: 'Apple' };
 
@@ -13,16 +14,16 @@ export function useProviders(): { provider: Provider; isAvailable: boolean }[] {
   return OFFERED.map((provider) => ({ provider, isAvailable: available?.includes(provider) ?? true }));
 }
 
-/** Null if the person backs out. */
+/** Null if the person backs out, and in a browser, which leaves the page and returns to `ProviderDoneScreen`. */
 export async function prove(provider: Provider): Promise<IdentityProof | null> {
   if (provider === 'apple') return proveWithApple();
-  const request = new AuthRequest({
-    clientId: 'app',
-    redirectUri: makeRedirectUri({ path: 'auth/done', native: 'pokercompanion://auth/done' }),
-  });
-  const result = await request.promptAsync({ authorizationEndpoint: linkTo(`/oauth/${provider}/start`) });
-  if (result.type === 'success') return { code: result.params.code ?? '', verifier: request.codeVerifier ?? '' };
-  if (result.type === 'error' && result.params.error !== 'access_denied')
-    throw new Error(`${PROVIDER_NAMES[provider]} sign-in did not work. Try again.`);
-  return null;
+  const answer = await visitProvider(provider);
+  return answer && proofIn(answer);
+}
+
+/** Null if the person backed out. */
+export function proofIn({ provider, code, error, verifier }: ProviderAnswer): IdentityProof | null {
+  if (code) return { code, verifier };
+  if (error === 'access_denied') return null;
+  throw new Error(`${PROVIDER_NAMES[provider]} sign-in did not work. Try again.`);
 }

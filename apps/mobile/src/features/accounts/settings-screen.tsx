@@ -7,6 +7,7 @@ import { LevelAlertsSetting } from '../glances';
 import { NotificationSettings } from '../notifications';
 import { DataSection, SignInSection } from './account-section';
 import { NameForm } from './name-form';
+import { PolicyList } from './policies';
 
 export function SettingsScreen(): ReactNode {
   const me = useApiQuery('GET /me');
@@ -24,6 +25,9 @@ export function SettingsScreen(): ReactNode {
       </Section>
       <Section title="Your data">
         <DataSection />
+      </Section>
+      <Section title="About">
+        <PolicyList />
       </Section>
     </Screen>
   );

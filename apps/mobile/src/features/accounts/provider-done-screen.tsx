@@ -1,0 +1,31 @@
+import { router } from 'expo-router';
+import { type ReactNode, useEffect } from 'react';
+import { ActivityIndicator } from 'react-native';
+import { api, beginSession, showFailure, useSession } from '../../data';
+import { goBack, Screen, useColors } from '../../ui';
+import { type Homecoming, takeHomecoming } from './provider-visit';
+import { proofIn } from './providers';
+
+async function finish(homecoming: Homecoming): Promise<void> {
+  const body = proofIn(homecoming);
+  // Another tab may have signed someone in or out meanwhile.
+  if (!body || homecoming.userId !== useSession.getState().userId) return;
+  if (homecoming.userId) await api('POST /me/identities', { body });
+  else await beginSession((await api('POST /auth/identity', { body })).token);
+}
+
+/** Where a provider's flow ends. A browser signs in or links here; a phone has done so already, and steps aside. */
+export function ProviderDoneScreen(): ReactNode {
+  useEffect(() => {
+    const homecoming = takeHomecoming();
+    if (!homecoming) return goBack();
+    void finish(homecoming)
+      .catch(showFailure)
+      .then(() => router.replace(homecoming.from));
+  }, []);
+  return (
+    <Screen>
+      <ActivityIndicator aria-label="Signing in" color={useColors().accent} size="large" style={{ margin: 48 }} />
+    </Screen>
+  );
+}

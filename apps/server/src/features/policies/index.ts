@@ -1,0 +1,1 @@
+export { policiesFeature } from './routes';
