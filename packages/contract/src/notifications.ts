@@ -16,7 +16,8 @@ const notification = z.object({
   kind: preferences.keyof(),
   title: z.string(),
   body: z.string(),
-  tournamentId: id,
+  clubId: id,
+  tournamentId: id.nullable().describe('Null when it is about the club'),
 });
 export type Notification = z.infer<typeof notification>;
 

@@ -4,7 +4,8 @@ import * as Notifications from 'expo-notifications';
 import { Linking, Platform } from 'react-native';
 
 export type PushPermission = 'granted' | 'denied' | 'undetermined' | 'unsupported';
-export type Tapped = Pick<Notification, 'id' | 'kind' | 'tournamentId'> | { kind: 'level'; tournamentId: string };
+export type Tapped =
+  Pick<Notification, 'id' | 'kind' | 'clubId' | 'tournamentId'> | { kind: 'level'; tournamentId: string };
 
 // In front, the app shows its own toast from the open connection. A level alert has no toast.
 Notifications.setNotificationHandler({

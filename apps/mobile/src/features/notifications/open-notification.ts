@@ -4,8 +4,10 @@ import type { Tapped } from '../../device/push';
 
 const SCREENS: Partial<Record<Tapped['kind'], string>> = { chat: '/chat', level: '/clock' };
 
-export const addressOf = ({ kind, tournamentId }: Tapped): string =>
-  `/tournaments/${tournamentId}${SCREENS[kind] ?? ''}`;
+export const addressOf = (about: Tapped): string =>
+  about.tournamentId === null
+    ? `/clubs/${about.clubId}`
+    : `/tournaments/${about.tournamentId}${SCREENS[about.kind] ?? ''}`;
 
 /** A failure only leaves them unread. */
 export const markRead = (ids: number[]): void =>

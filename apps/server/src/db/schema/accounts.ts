@@ -11,6 +11,8 @@ export const users = pgTable('users', {
   displayName: text().notNull(),
   passCode: text().notNull().unique('users_pass_code_unique'),
   createdAt: createdAt(),
+  /** By whoever runs the server. */
+  isDisabled: boolean().notNull().default(false),
 });
 
 export const sessions = pgTable(
@@ -32,7 +34,7 @@ export const oneTimeLinks = pgTable('one_time_links', {
   userId: uuid()
     .notNull()
     .references(() => users.id, { onDelete: 'cascade' }),
-  purpose: text({ enum: ['reset', 'verify'] }).notNull(),
+  purpose: text({ enum: ['reset', 'operatorReset', 'verify'] }).notNull(),
   expiresAt: instant().notNull(),
 });
 

@@ -1,17 +1,25 @@
 import { ROLES } from '@poker/rules';
 import { type SQL, sql } from 'drizzle-orm';
-import { type AnyPgColumn, index, pgTable, primaryKey, text, uniqueIndex, uuid } from 'drizzle-orm/pg-core';
+import { type AnyPgColumn, boolean, index, pgTable, primaryKey, text, uniqueIndex, uuid } from 'drizzle-orm/pg-core';
 import { createdAt, primaryId } from '../columns';
 import { users } from './accounts';
 
-export const clubs = pgTable('clubs', {
-  id: primaryId(),
-  name: text().notNull(),
-  timeZone: text().notNull(),
-  currency: text().notNull(),
-  inviteCode: text().unique('clubs_invite_code_unique'),
-  createdAt: createdAt(),
-});
+export const clubs = pgTable(
+  'clubs',
+  {
+    id: primaryId(),
+    name: text().notNull(),
+    timeZone: text().notNull(),
+    currency: text().notNull(),
+    inviteCode: text().unique('clubs_invite_code_unique'),
+    createdAt: createdAt(),
+    /** Whose quotas it counts against. */
+    createdBy: uuid().references(() => users.id, { onDelete: 'set null' }),
+    /** By whoever runs the server. */
+    isDisabled: boolean().notNull().default(false),
+  },
+  (table) => [index().on(table.createdBy)],
+);
 
 /**
  * Triggers replace a club's row whenever its players, results or leagues change. Writers that overlap each add

@@ -2,11 +2,12 @@ import { sql } from 'drizzle-orm';
 import { bigint, boolean, index, jsonb, pgTable, smallint, text, uniqueIndex, uuid } from 'drizzle-orm/pg-core';
 import { createdAt, instant, primaryId } from '../columns';
 import { sessions, users } from './accounts';
+import { clubs } from './clubs';
 import { tournaments } from './tournaments';
 
 /** What happened, with no names or text: it is worded when it is read or sent. */
 export type Occasion =
-  | { type: 'promoted' | 'removed' | 'cancelled' | 'moved' | 'announced' }
+  | { type: 'promoted' | 'removed' | 'cancelled' | 'moved' | 'announced' | 'inherited' }
   | { type: 'seated'; tableNo: number; seatNo: number }
   | { type: 'chat'; messageId: string; count: number };
 
@@ -17,9 +18,9 @@ export const notifications = pgTable(
     userId: uuid()
       .notNull()
       .references(() => users.id, { onDelete: 'cascade' }),
-    tournamentId: uuid()
-      .notNull()
-      .references(() => tournaments.id, { onDelete: 'cascade' }),
+    /** It is about a tournament or else a club. */
+    tournamentId: uuid().references(() => tournaments.id, { onDelete: 'cascade' }),
+    clubId: uuid().references(() => clubs.id, { onDelete: 'cascade' }),
     occasion: jsonb().$type<Occasion>().notNull(),
     createdAt: createdAt(),
     isRead: boolean().notNull().default(false),

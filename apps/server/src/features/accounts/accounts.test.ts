@@ -188,4 +188,12 @@ test('deletion leaves no trace in any table, keeps the standings, frees the seat
     'registered',
     'owner',
   ]);
+  expect((await ben.api('GET /me/notifications')).items).toContainEqual(
+    expect.objectContaining({
+      clubId,
+      tournamentId: null,
+      title: 'Friday Club',
+      body: expect.stringContaining('You now own'),
+    }),
+  );
 });

@@ -9,6 +9,7 @@ import { leagues } from '../../db/schema/leagues';
 import { homeClubs } from '../../db/schema/quick-game';
 import { tournaments } from '../../db/schema/tournaments';
 import { recheckAccess } from '../../live/announce';
+import { notifyHeir } from '../notifications';
 import { withdrawFromAll } from '../registration';
 import { loadMe } from './profile';
 
@@ -56,14 +57,15 @@ export function deleteAccount(db: Db, userId: string): Promise<Me> {
 async function handOver(tx: Db, clubId: string): Promise<void> {
   const hasAccount = and(eq(players.clubId, clubId), isNotNull(players.userId));
   const [heir] = await tx
-    .select({ id: players.id })
+    .select()
     .from(players)
     .where(and(hasAccount, eq(players.status, 'active')))
     .orderBy(desc(sql`${players.role} = 'owner'`), desc(sql`${players.role} = 'staff'`), players.since)
     .limit(1);
-  if (heir) {
+  if (heir?.role === 'owner') return;
+  if (heir?.userId) {
     await tx.update(players).set({ role: 'owner' }).where(eq(players.id, heir.id));
-    return;
+    return notifyHeir(tx, clubId, heir.userId);
   }
   // Former members' results point at it, so it is deleted only when there are none.
   await tx.update(players).set({ status: 'removed' }).where(hasAccount);

@@ -41,7 +41,9 @@ export async function loadClub(db: Db, userId: string, member: Member): Promise<
 export function createClub(db: Db, userId: string, fields: BodyOf<'POST /clubs'>): Promise<{ id: string }> {
   const { name, timeZone = 'UTC', currency = 'USD' } = fields;
   return db.transaction(async (tx) => {
-    const club = only(await tx.insert(clubs).values({ name, timeZone, currency }).returning({ id: clubs.id }));
+    const club = only(
+      await tx.insert(clubs).values({ name, timeZone, currency, createdBy: userId }).returning({ id: clubs.id }),
+    );
     await admit(tx, { clubId: club.id, userId, role: 'owner', status: 'active' }, []);
     return club;
   });

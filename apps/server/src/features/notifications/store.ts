@@ -28,6 +28,10 @@ export async function notifyEntrants(tx: Db, tournamentId: string, occasion: Occ
       and p.user_id is not null and p.status = 'active'`);
 }
 
+export async function notifyHeir(tx: Db, clubId: string, userId: string): Promise<void> {
+  await tx.insert(notifications).values({ userId, clubId, occasion: { type: 'inherited' } });
+}
+
 export async function notifyClub(tx: Db, { clubId, playerId: creatorId }: Member, tournamentId: string): Promise<void> {
   await tx.execute(sql`
     insert into ${notifications} (user_id, tournament_id, occasion)

@@ -19,6 +19,7 @@ export const KIND_OF: Record<Occasion['type'], NotificationKind> = {
   removed: 'registration',
   cancelled: 'registration',
   moved: 'registration',
+  inherited: 'registration',
   announced: 'newTournaments',
   seated: 'seating',
   chat: 'chat',
@@ -33,15 +34,16 @@ function selectFacts(db: Db, where: SQL | undefined, limit: number) {
   return db
     .select({
       ...{ id, userId, tournamentId, occasion, createdAt, isRead },
-      title: tournaments.name,
+      clubId: clubs.id,
+      title: sql<string>`coalesce(${tournaments.name}, ${clubs.name})`,
       startsAt: tournaments.startsAt,
       clubName: clubs.name,
       timeZone: clubs.timeZone,
       quote: sql<string | null>`${author.name} || ': ' || left(${messages.body}, ${LONGEST_QUOTE})`,
     })
     .from(notifications)
-    .innerJoin(tournaments, eq(tournaments.id, tournamentId))
-    .innerJoin(clubs, eq(clubs.id, tournaments.clubId))
+    .leftJoin(tournaments, eq(tournaments.id, tournamentId))
+    .innerJoin(clubs, eq(clubs.id, sql`coalesce(${tournaments.clubId}, ${notifications.clubId})`))
     .innerJoin(players, and(eq(players.clubId, clubs.id), eq(players.userId, userId), eq(players.status, 'active')))
     .leftJoin(messages, eq(messages.id, sql`(${occasion} ->> 'messageId')::uuid`))
     .leftJoin(author, eq(author.id, messages.authorId))
@@ -54,9 +56,10 @@ type Facts = Awaited<ReturnType<typeof selectFacts>>[number];
 
 /** Worded from what is stored now, so a deleted message, or a club since left, shows nothing. */
 function worded(facts: Facts): Worded {
-  const { id, userId, tournamentId, title, isRead, occasion, createdAt } = facts;
+  const { id, userId, clubId, tournamentId, title, isRead, occasion } = facts;
+  const createdAt = facts.createdAt.toISOString();
   const kind = KIND_OF[occasion.type];
-  return { id, userId, tournamentId, title, isRead, kind, body: bodyOf(facts), createdAt: createdAt.toISOString() };
+  return { id, userId, clubId, tournamentId, title, isRead, kind, createdAt, body: bodyOf(facts) };
 }
 
 export async function loadWorded(db: Db, ids: number[]): Promise<Worded[]> {
@@ -87,7 +90,7 @@ const startFormats = new LRUCache<string, Intl.DateTimeFormat>({
 });
 
 function bodyOf({ occasion, startsAt, timeZone, clubName, quote }: Facts): string {
-  const start = (): string => startFormats.memo(timeZone).format(startsAt);
+  const start = (): string => (startsAt ? startFormats.memo(timeZone).format(startsAt) : '');
   switch (occasion.type) {
     case 'promoted':
       return 'A seat opened up. You’re now registered.';
@@ -99,6 +102,8 @@ function bodyOf({ occasion, startsAt, timeZone, clubName, quote }: Facts): strin
       return `It now starts ${start()}.`;
     case 'announced':
       return `New at ${clubName}: ${start()}.`;
+    case 'inherited':
+      return 'You now own this club, because its owner’s account was deleted.';
     case 'seated':
       return `Your seat: ${formatSeat(occasion)}`;
     case 'chat':

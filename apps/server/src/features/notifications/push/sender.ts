@@ -1,4 +1,4 @@
-import type { NotificationKind } from '@poker/contract';
+import type { Notification } from '@poker/contract';
 import { Unanswered } from '../../../outside';
 
 const LONGEST_RETRY_AFTER_SEC = 3_600;
@@ -9,7 +9,7 @@ export interface Push {
   keys: { p256dh: string; auth: string } | null;
   title: string;
   body: string;
-  data: { id: number; tournamentId: string; kind: NotificationKind };
+  data: Omit<Notification, 'title' | 'body'>;
 }
 
 /** "failed" is worth another try, "refused" is not, and "dead" means the token is to be forgotten. */
