@@ -12,6 +12,8 @@ export interface LiveOptions {
 }
 
 const LONGEST_RETRY_MS = 8_000;
+/** The server writes at least every 4 s. */
+const LONGEST_SILENCE_MS = 10_000;
 
 /** A hub connection that retries for ever and rejoins its groups. */
 export class Live {
@@ -28,6 +30,7 @@ export class Live {
         transport: HttpTransportType.WebSockets,
         skipNegotiation: true,
       })
+      .withServerTimeout(LONGEST_SILENCE_MS)
       .configureLogging(LogLevel.None)
       .build();
     this.hub.on('Event', (event: LiveEvent) => {

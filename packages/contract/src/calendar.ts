@@ -1,7 +1,7 @@
 import { EVENT_KINDS, NOTICE_LIMITS, TOURNAMENT_STATUSES } from '@poker/rules';
 import { z } from 'zod';
 import type { Endpoints } from './endpoint';
-import { id, instant, line } from './fields';
+import { id, instant, line, was } from './fields';
 
 const eventFields = z.object({
   title: line(NOTICE_LIMITS.eventTitle),
@@ -32,7 +32,7 @@ export const calendarEndpoints = {
   'PUT /clubs/:clubId/events/:eventId': {
     summary: 'Create an event under an id that you choose, or edit it',
     access: 'staff',
-    body: eventFields,
+    body: eventFields.extend({ was }),
   },
   'DELETE /clubs/:clubId/events/:eventId': { summary: 'Delete an event', access: 'staff' },
   'GET /clubs/:clubId/calendar-feed': { summary: 'Your iCalendar address', access: 'member', reply: feed },

@@ -1,7 +1,7 @@
 import { CHAT_LIMITS } from '@poker/rules';
 import { z } from 'zod';
 import type { Endpoints } from './endpoint';
-import { id, instant, itemsOf, line, listOf, paragraphs, whole } from './fields';
+import { chosenId, id, instant, itemsOf, line, listOf, paragraphs, whole } from './fields';
 
 const seq = z.coerce.number().int().min(0);
 
@@ -45,7 +45,7 @@ export const chatEndpoints = {
     summary: 'Send a message. Staff may pin it as host news, or make it a poll',
     access: 'member',
     body: z.object({
-      id: id.optional().describe('Choose one to make a retry safe'),
+      id: chosenId,
       body: paragraphs(CHAT_LIMITS.body),
       replyToId: id.nullish(),
       isPinned: z.boolean().default(false),

@@ -1,7 +1,7 @@
 import { LIMITS, ROLES } from '@poker/rules';
 import { z } from 'zod';
 import type { Endpoints } from './endpoint';
-import { created, currency, id, itemsOf, line, passCode, timeZone } from './fields';
+import { chosenId, created, currency, id, itemsOf, line, passCode, timeZone, was } from './fields';
 
 export const role = z.enum(ROLES);
 
@@ -33,11 +33,11 @@ export const clubEndpoints = {
   'POST /clubs': {
     summary: 'Create a club and become its owner',
     access: 'signedIn',
-    body: clubFields.partial({ timeZone: true, currency: true }),
+    body: clubFields.partial({ timeZone: true, currency: true }).extend({ id: chosenId }),
     reply: created,
   },
   'GET /clubs/:clubId': { summary: 'A club', access: 'member', reply: club },
-  'PATCH /clubs/:clubId': { summary: 'Edit a club', access: 'staff', body: clubFields.partial() },
+  'PATCH /clubs/:clubId': { summary: 'Edit a club', access: 'staff', body: clubFields.partial().extend({ was }) },
   'DELETE /clubs/:clubId/membership': { summary: 'Leave a club', access: 'member' },
 
   'GET /clubs/:clubId/players': { summary: 'Members and guests', access: 'member', reply: itemsOf(player) },

@@ -51,6 +51,16 @@ function isTimeZone(name: string): boolean {
 /** As typed from a pass, which shows it in groups of four. */
 export const passCode = line({ min: 1, max: 64 }).overwrite((code) => code.replace(/[\s-]/g, '').toUpperCase());
 
+/** For the body of a write that creates something. */
+export const chosenId = id.optional().describe('Choose one to make a retry safe');
+
+/** For the body of an edit, so that it undoes nobody else's. */
+export const was = z
+  .record(z.string(), z.unknown())
+  .optional()
+  .describe('The fields as you read them. Only those that you changed are then saved, and a clash is a 409');
+export type Edit<Fields> = Fields & { was?: Record<string, unknown> };
+
 export const created = z.object({ id });
 
 export const itemsOf = <Item extends z.ZodType>(item: Item): z.ZodObject<{ items: z.ZodArray<Item> }> =>
@@ -60,5 +70,6 @@ export const refusal = z.object({
   code: z.string(),
   message: z.string().describe('Fit to show a player'),
   field: z.string().optional().describe('The request field at fault, as a dotted path'),
+  theirs: z.record(z.string(), z.unknown()).optional().describe('With edit-clash, the stored value of each such field'),
 });
 export type RefusalBody = z.infer<typeof refusal>;

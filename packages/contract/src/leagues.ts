@@ -2,7 +2,7 @@ import { LEAGUE_LIMITS } from '@poker/rules';
 import { z } from 'zod';
 import { role } from './clubs';
 import type { Endpoints } from './endpoint';
-import { created, id, instant, itemsOf, line, listOf, whole } from './fields';
+import { chosenId, created, id, instant, itemsOf, line, listOf, was, whole } from './fields';
 
 const points = z.number().min(LEAGUE_LIMITS.points.min).max(LEAGUE_LIMITS.points.max);
 
@@ -73,8 +73,13 @@ export const leagueEndpoints = {
   },
   'DELETE /leagues/:leagueId/public-link': { summary: 'Revoke the public link', access: 'staff' },
   'GET /clubs/:clubId/leagues': { summary: 'A club’s leagues, latest first', access: 'member', reply: itemsOf(league) },
-  'POST /clubs/:clubId/leagues': { summary: 'Create a league', access: 'staff', body: leagueFields, reply: created },
-  'PUT /leagues/:leagueId': { summary: 'Edit a league', access: 'staff', body: leagueFields },
+  'POST /clubs/:clubId/leagues': {
+    summary: 'Create a league',
+    access: 'staff',
+    body: leagueFields.extend({ id: chosenId }),
+    reply: created,
+  },
+  'PUT /leagues/:leagueId': { summary: 'Edit a league', access: 'staff', body: leagueFields.extend({ was }) },
   'DELETE /leagues/:leagueId': { summary: 'Delete a league, keeping its tournaments', access: 'staff' },
   'GET /leagues/:leagueId/standings': { summary: 'The table', access: 'member', reply: leagueTable },
   'POST /leagues/:leagueId/preview': {
@@ -98,7 +103,7 @@ export const leagueEndpoints = {
   'POST /leagues/:leagueId/adjustments': {
     summary: 'Give or take points, with a reason',
     access: 'staff',
-    body: z.object({ id: id.optional(), playerId: id, points, reason: line(LEAGUE_LIMITS.reason) }),
+    body: z.object({ id: chosenId, playerId: id, points, reason: line(LEAGUE_LIMITS.reason) }),
   },
   'DELETE /leagues/:leagueId/adjustments/:adjustmentId': { summary: 'Withdraw an adjustment', access: 'staff' },
 } satisfies Endpoints;

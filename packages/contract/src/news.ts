@@ -1,7 +1,7 @@
 import { NOTICE_LIMITS } from '@poker/rules';
 import { z } from 'zod';
 import type { Endpoints } from './endpoint';
-import { id, instant, itemsOf, paragraphs } from './fields';
+import { id, instant, itemsOf, paragraphs, was } from './fields';
 
 const post = z.object({ id, body: z.string(), authorName: z.string(), createdAt: instant });
 export type NewsPost = z.infer<typeof post>;
@@ -16,13 +16,13 @@ export const newsEndpoints = {
   'PUT /clubs/:clubId/news/:postId': {
     summary: 'Post news under an id that you choose, or edit it',
     access: 'staff',
-    body: z.object({ body: paragraphs(NOTICE_LIMITS.news) }),
+    body: z.object({ body: paragraphs(NOTICE_LIMITS.news), was }),
   },
   'DELETE /clubs/:clubId/news/:postId': { summary: 'Delete a post', access: 'staff' },
   'GET /clubs/:clubId/rules': { summary: 'The house rules', access: 'member', reply: z.object({ body: z.string() }) },
   'PUT /clubs/:clubId/rules': {
     summary: 'Write the house rules',
     access: 'staff',
-    body: z.object({ body: paragraphs(NOTICE_LIMITS.rules) }),
+    body: z.object({ body: paragraphs(NOTICE_LIMITS.rules), was }),
   },
 } satisfies Endpoints;

@@ -1,6 +1,6 @@
 import { applyToCards } from '@poker/client';
 import type { CardEvent, LiveEvent, ReadRoute, StaleEvent, TournamentCard } from '@poker/contract';
-import type { InfiniteData, Query } from '@tanstack/react-query';
+import type { InfiniteData, Query, QueryState } from '@tanstack/react-query';
 import { queryClient, refresh, refreshWhere } from './cache';
 import { useConnection } from './online';
 
@@ -51,12 +51,13 @@ type Cards = { items: TournamentCard[] };
 function updateCards(event: CardEvent): void {
   const updated = (page: Cards): Cards => ({ ...page, items: applyToCards(page.items, event) });
   for (const query of queriesOf({ routes: CARD_LISTS })) {
-    queryClient.setQueryData<Cards | InfiniteData<Cards>>(
-      query.queryKey,
-      (held) => held && ('pages' in held ? { ...held, pages: held.pages.map(updated) } : updated(held)),
-    );
-    // A fetch under way may have been answered before this change, and would overwrite it.
-    if (query.state.fetchStatus === 'fetching') refetchIn(query, Math.random() * RACE_SPREAD_MS);
+    const { data, error, fetchStatus } = query.state as QueryState<Cards | InfiniteData<Cards>>;
+    // A fetch under way may have been answered before this change, and one that failed is still owed.
+    if (fetchStatus === 'fetching' || error) refetchIn(query, Math.random() * RACE_SPREAD_MS);
+    if (!data) continue;
+    const pages = 'pages' in data ? data.pages : [data];
+    if (!pages.some(({ items }) => items.some(({ id }) => id === event.tournamentId))) continue;
+    queryClient.setQueryData(query.queryKey, 'pages' in data ? { ...data, pages: pages.map(updated) } : updated(data));
   }
 }
 

@@ -1,6 +1,7 @@
 export { api } from './api';
 export { queryClient, refresh } from './cache';
 export { ClubGroups } from './club-groups';
+export { useEditing } from './editing';
 export { FormScreen } from './form-screen';
 export { useLiveEvents, useLiveGroup } from './live';
 export { Loaded, LoadedScreen } from './loaded';

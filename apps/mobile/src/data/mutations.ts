@@ -1,8 +1,9 @@
 import { ApiError, type InputArgs } from '@poker/client';
 import type { InputOf, ReplyOf, WriteRoute } from '@poker/contract';
-import { type UseMutationResult, useMutation } from '@tanstack/react-query';
+import { type MutateOptions, type UseMutationResult, useMutation } from '@tanstack/react-query';
+import { useState } from 'react';
 import type { FieldValues, Path, UseFormReturn } from 'react-hook-form';
-import { showToast } from '../ui';
+import { shieldLastTap, showToast } from '../ui';
 import { api } from './api';
 import { showOwnWrite } from './freshness';
 
@@ -18,17 +19,46 @@ interface Options<R extends WriteRoute> {
   onError?: (error: ApiError, input: InputOf<R>) => unknown;
 }
 
-/** Once it succeeds, what it changed is fetched again. */
+/** A choice between routes is refused: by the time of a Retry, it may have gone the other way. */
+type OneRoute<R, All = R> = R extends unknown ? ([All] extends [R] ? R : never) : never;
+
+async function send<R extends WriteRoute>(route: R, input: InputOf<R>): Promise<ReplyOf<R>> {
+  try {
+    return await api(route, ...([input] as InputArgs<R>));
+  } catch (error) {
+    // What is to be deleted has gone, perhaps at a first try whose reply was lost.
+    const isDone = route.startsWith('DELETE') && error instanceof ApiError && error.code === 'not-found';
+    if (isDone) return undefined as ReplyOf<R>;
+    throw error;
+  }
+}
+
+/**
+ * A write, after which what it changed is fetched again. The second half of a double tap neither repeats it nor lands
+ * on whatever takes the button's place.
+ */
 export function useApiMutation<R extends WriteRoute>(
-  route: R,
+  route: R & OneRoute<R>,
   { onSuccess, onError }: Options<R> = {},
 ): UseMutationResult<ReplyOf<R>, ApiError, InputOf<R>> {
-  const mutation: UseMutationResult<ReplyOf<R>, ApiError, InputOf<R>> = useMutation<ReplyOf<R>, ApiError, InputOf<R>>({
-    mutationFn: (input) => showOwnWrite(api(route, ...([input] as InputArgs<R>))),
+  const [underWay] = useState(() => new Map<string, Promise<ReplyOf<R>>>());
+  const mutation = useMutation<ReplyOf<R>, ApiError, InputOf<R>>({
+    mutationFn: (input) => showOwnWrite(send<R>(route, input)),
     onSuccess,
-    onError: (error, input) => (onError ? onError(error, input) : showFailure(error, () => mutation.mutate(input))),
+    onError: (error, input): unknown => (onError ? onError(error, input) : showFailure(error, () => mutate(input))),
   });
-  return mutation;
+
+  type Request = [input: InputOf<R>, options?: MutateOptions<ReplyOf<R>, ApiError, InputOf<R>>];
+  function mutateAsync(...[input, options]: Request): Promise<ReplyOf<R>> {
+    shieldLastTap();
+    const key = JSON.stringify(input);
+    const write = underWay.get(key) ?? mutation.mutateAsync(input, options).finally(() => underWay.delete(key));
+    underWay.set(key, write);
+    return write;
+  }
+  // `onError` has shown the failure.
+  const mutate = (...request: Request): void => void mutateAsync(...request).catch(() => undefined);
+  return { ...mutation, mutate, mutateAsync } as typeof mutation;
 }
 
 /** Puts a refusal beside the field that it names. Any other failure goes to the form's `root` error. */

@@ -3,7 +3,7 @@ import { type GestureResponderEvent, View } from 'react-native';
 import { create } from 'zustand';
 import { TOUCH_SIZE } from './theme';
 
-const DOUBLE_TAP_MS = 300;
+const DOUBLE_TAP_MS = 400;
 
 interface Spot {
   left: number;

@@ -9,6 +9,7 @@ export interface Database {
   isEmbedded: boolean;
   /** Hears `NOTIFY` from every process, this one included. */
   listen(channel: string, hear: (payload: string) => void): Promise<void>;
+  isListening(): boolean;
   /** Called when listening resumes after a break, in which anything may have been missed. */
   onListeningResumed(catchUp: () => void): void;
   close(): Promise<void>;

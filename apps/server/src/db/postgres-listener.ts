@@ -2,22 +2,32 @@ import { EventEmitter } from 'node:events';
 import type pg from 'pg';
 import type { Log } from '../log';
 import { SERVING_LOCK } from './database';
-import { PostgresClient } from './postgres-pool';
+import { cutOff, PostgresClient } from './postgres-pool';
 
 const RETRY_MS = 500;
+const HEARTBEAT_EVERY_MS = 1_000;
+const LONGEST_SILENCE_MS = 4_000;
 
-/** One connection that listens and holds the serving lock, and comes back when it is lost. */
+/** One connection that listens and holds the serving lock, and comes back when it is lost or falls silent. */
 export class PostgresListener {
   private readonly channels = new EventEmitter();
   private readonly catchUps: (() => void)[] = [];
   private client: pg.Client | null = null;
   private retryTimer: NodeJS.Timeout | undefined;
+  private heartbeatTimer: NodeJS.Timeout | undefined;
   private isClosed = false;
+  /** From when it stopped answering until it is back. */
+  isSilent = false;
 
   constructor(
     private readonly options: pg.ClientConfig,
     private readonly log: Log,
+    private readonly onSilence: () => void,
   ) {}
+
+  get isListening(): boolean {
+    return this.client !== null;
+  }
 
   async connect(): Promise<void> {
     const client = new PostgresClient(this.options);
@@ -34,6 +44,8 @@ export class PostgresListener {
     if (this.isClosed) return client.end();
     client.once('end', () => this.reconnectLater());
     this.client = client;
+    this.isSilent = false;
+    this.beatLater(client);
   }
 
   async listen(channel: string, hear: (payload: string) => void): Promise<void> {
@@ -48,10 +60,33 @@ export class PostgresListener {
   async close(): Promise<void> {
     this.isClosed = true;
     clearTimeout(this.retryTimer);
+    clearTimeout(this.heartbeatTimer);
     await this.client?.end();
   }
 
+  /** A connection that only listens sends nothing, and so would never learn that the other end has gone. */
+  private beatLater(client: pg.Client): void {
+    this.heartbeatTimer = setTimeout(async () => {
+      let isAnswered = false;
+      // After a stall of our own, the answer is read between the timer and the check.
+      const check = (): unknown => setImmediate(() => isAnswered || this.abandon(client));
+      const deadline = setTimeout(check, LONGEST_SILENCE_MS);
+      await client.query('select').catch(() => undefined);
+      isAnswered = true;
+      clearTimeout(deadline);
+      if (this.client === client && !this.isSilent && !this.isClosed) this.beatLater(client);
+    }, HEARTBEAT_EVERY_MS);
+  }
+
+  private abandon(client: pg.Client): void {
+    this.log.warn('The database has fallen silent');
+    this.isSilent = true;
+    cutOff(client);
+    this.onSilence();
+  }
+
   private reconnectLater(): void {
+    clearTimeout(this.heartbeatTimer);
     this.client = null;
     if (this.isClosed) return;
     this.retryTimer = setTimeout(async () => {

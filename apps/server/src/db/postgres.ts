@@ -8,8 +8,9 @@ import { reasonOf } from './storage-failure';
 
 /** Only a server listens, and so holds the lock that keeps a restore away. */
 export async function connectPostgres(connectionString: string, log: Log, isServer: boolean): Promise<Database> {
-  const pool = createPool(connectionString, log);
-  const listener = new PostgresListener({ connectionString }, log);
+  const pool = createPool(connectionString, log, () => listener.isSilent);
+  // A query has no time limit, since a backup takes long. The listener's silence is what ends those that hang.
+  const listener: PostgresListener = new PostgresListener({ connectionString }, log, pool.cutOffAll);
   try {
     await (isServer ? listener.connect() : pool.query('select 1'));
   } catch (error) {
@@ -20,6 +21,7 @@ export async function connectPostgres(connectionString: string, log: Log, isServ
     db: drizzle({ client: pool, ...DRIZZLE_OPTIONS }),
     isEmbedded: false,
     listen: (channel, hear) => listener.listen(channel, hear),
+    isListening: () => listener.isListening,
     onListeningResumed: (catchUp) => listener.onResumed(catchUp),
     close: async () => void (await Promise.all([listener.close(), pool.end()])),
   };

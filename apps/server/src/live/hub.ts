@@ -22,14 +22,17 @@ import {
 import { CHANGES_CHANNEL, type Change, staleEvent } from './staleness/changes';
 import { ACCESS_TOPICS } from './staleness/topics';
 
-const PING_EVERY_MS = 15_000;
+const ROUND_MS = 500;
+/** Every 4 s, so that a client can call a connection dead after 10. Counting from each one's last write spreads them. */
+const ROUNDS_PER_PING = 8;
+const HANDSHAKE_WITHIN_MS = 15_000;
 // A hidden browser tab runs its timers, and so sends its pings, only once a minute.
 const LONGEST_SILENCE_MS = 100_000;
 
 /** Speaks SignalR with each connection: the handshake, pings, and the `Join` and `Leave` methods. */
 export class Hub {
   private readonly connections = new Set<Connection>();
-  private readonly pinger = setInterval(() => this.pingAll(), PING_EVERY_MS).unref();
+  private readonly pinger = setInterval(() => this.pingQuiet(), ROUND_MS).unref();
 
   constructor(
     private readonly services: Services,
@@ -161,12 +164,12 @@ export class Hub {
     });
   }
 
-  private pingAll(): void {
-    const ping = frame(PING);
+  private pingQuiet(): void {
+    const [ping, nowMs] = [frame(PING), Date.now()];
     for (const connection of this.connections) {
-      const silenceMs = Date.now() - connection.lastHeardAtMs;
-      if (silenceMs > (connection.hasShakenHands ? LONGEST_SILENCE_MS : PING_EVERY_MS)) connection.drop();
-      else if (connection.hasShakenHands) connection.write(ping);
+      const silenceMs = nowMs - connection.lastHeardAtMs;
+      if (silenceMs > (connection.hasShakenHands ? LONGEST_SILENCE_MS : HANDSHAKE_WITHIN_MS)) connection.drop();
+      else if (connection.hasShakenHands && ++connection.quietRounds >= ROUNDS_PER_PING) connection.write(ping);
     }
   }
 }

@@ -2,8 +2,8 @@ import type { CalendarEvent } from '@poker/contract';
 import { EVENT_KINDS, NOTICE_LIMITS } from '@poker/rules';
 import { type ReactNode, useEffect, useRef } from 'react';
 import { object, string } from 'yup';
-import { showOnForm, textWithin, useApiMutation, useIsOnline, useTypedForm } from '../../data';
-import { Button, ChoiceField, DateTimeField, FormField, Sheet } from '../../ui';
+import { textWithin, useApiMutation, useEditing, useIsOnline, useTypedForm } from '../../data';
+import { Button, ChoiceField, DateTimeField, FormField, formatDayAndTime, Sheet } from '../../ui';
 import { KINDS } from './month';
 
 const schema = object({
@@ -13,6 +13,14 @@ const schema = object({
   endsAt: string().required(),
   place: textWithin(NOTICE_LIMITS.place),
 });
+
+const FIELDS = {
+  title: { label: 'Title' },
+  kind: { label: 'Kind', word: (kind: CalendarEvent['kind']) => KINDS[kind].name },
+  startsAt: { label: 'Starts', word: formatDayAndTime },
+  endsAt: { label: 'Ends', word: formatDayAndTime },
+  place: { label: 'Place' },
+};
 
 export function EventForm({
   clubId,
@@ -25,9 +33,10 @@ export function EventForm({
 }): ReactNode {
   const form = useTypedForm(schema, event);
   const { control, formState, getValues, setValue } = form;
+  const editing = useEditing(form, event.title ? event : null, FIELDS);
   const save = useApiMutation('PUT /clubs/:clubId/events/:eventId', {
     onSuccess: onClose,
-    onError: (error) => showOnForm(form, error),
+    onError: editing.showFailure,
   });
 
   // Moving the start moves the end with it.
@@ -38,7 +47,9 @@ export function EventForm({
     lastStartMs.current = startMs;
   }, [startMs, getValues, setValue]);
 
-  const submit = form.handleSubmit((body) => save.mutate({ clubId, eventId: event.id, body }));
+  const submit = form.handleSubmit((body) =>
+    save.mutate({ clubId, eventId: event.id, body: { ...body, was: editing.was } }),
+  );
 
   return (
     <Sheet
@@ -48,6 +59,7 @@ export function EventForm({
       hasChanges={formState.isDirty}
       onClose={onClose}
     >
+      {editing.clashes}
       <FormField control={control} name="title" label="Title" />
       <ChoiceField
         control={control}

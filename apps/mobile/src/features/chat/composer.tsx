@@ -2,15 +2,11 @@ import type { Message } from '@poker/contract';
 import { CHAT_LIMITS, formatChips } from '@poker/rules';
 import { type ReactNode, useState } from 'react';
 import type { TextInputKeyPressEvent } from 'react-native';
-import { create } from 'zustand';
-import { api, newId, useIsOnline, useUserId } from '../../data';
-import { Button, FormError, hasKeyboard, IconButton, Input, Row } from '../../ui';
+import { useIsOnline } from '../../data';
+import { Button, FormError, hasKeyboard, IconButton, Input, Row, Text } from '../../ui';
 import { X } from '../../ui/icons';
 import { Quote } from './bubble';
-import { receive } from './use-lobby';
-
-/** Drafts outlive the screen. Each edit takes a new id, so sending the same text again is a retry. */
-const useDrafts = create<Record<string, { id: string; text: string } | undefined>>(() => ({}));
+import { type Draft, useDrafts } from './drafts';
 
 interface Props {
   tournamentId: string;
@@ -21,12 +17,11 @@ interface Props {
 }
 
 export function Composer({ tournamentId, isMuted, replyTo, onReplyEnded, onSent }: Props): ReactNode {
-  const key = `${useUserId()} ${tournamentId}`;
-  const draft = useDrafts((drafts) => drafts[key]);
+  const { draft, unsent, ...drafts } = useDrafts(tournamentId);
   const [failure, setFailure] = useState<string>();
   const [isSending, setIsSending] = useState(false);
   const isOnline = useIsOnline();
-  const text = draft?.text ?? '';
+  const text = draft?.body ?? '';
   const excess = text.trim().length - CHAT_LIMITS.body.max;
 
   const canSend = isOnline && !isMuted && text.trim() !== '';
@@ -36,23 +31,15 @@ export function Composer({ tournamentId, isMuted, replyTo, onReplyEnded, onSent 
     const { key: pressed, shiftKey, isComposing } = event.nativeEvent as Partial<KeyboardEvent>;
     if (pressed !== 'Enter' || shiftKey || isComposing || !hasKeyboard()) return;
     event.preventDefault();
-    if (canSend && !isSending) void send();
+    if (canSend && !isSending) void sendDraft();
   }
 
-  async function send(): Promise<void> {
-    if (!draft) return;
-    if (excess > 0)
-      return setFailure(
-        `A message holds ${formatChips(CHAT_LIMITS.body.max)} characters. Remove ${formatChips(excess)}.`,
-      );
+  async function send(message: Draft, onDone?: () => void): Promise<void> {
     setIsSending(true);
+    setFailure(undefined);
     try {
-      const body = { id: draft.id, body: text, replyToId: replyTo?.id };
-      receive(tournamentId, await api('POST /tournaments/:tournamentId/messages', { tournamentId, body }));
-      // What was typed while it was on its way stays.
-      useDrafts.setState(({ [key]: now }) => ({ [key]: now && { id: newId(), text: now.text.replace(text, '') } }));
-      setFailure(undefined);
-      onReplyEnded();
+      await drafts.send(message);
+      onDone?.();
       onSent();
     } catch (error) {
       setFailure((error as Error).message);
@@ -60,8 +47,23 @@ export function Composer({ tournamentId, isMuted, replyTo, onReplyEnded, onSent 
     setIsSending(false);
   }
 
+  async function sendDraft(): Promise<void> {
+    if (excess > 0)
+      setFailure(`A message holds ${formatChips(CHAT_LIMITS.body.max)} characters. Remove ${formatChips(excess)}.`);
+    else if (draft) await send({ ...draft, replyToId: replyTo?.id }, onReplyEnded);
+  }
+
   return (
     <>
+      {unsent.map((message) => (
+        <Row key={message.id} style={{ gap: 4 }}>
+          <Text numberOfLines={2} selectable style={{ flex: 1 }}>
+            Not sent: {message.body}
+          </Text>
+          <Button label="Retry" variant="quiet" disabled={!isOnline || isSending} onPress={() => send(message)} />
+          <IconButton label="Discard this message" icon={X} onPress={() => drafts.discard(message)} />
+        </Row>
+      ))}
       {replyTo && (
         <Row style={{ justifyContent: 'space-between' }}>
           <Quote message={replyTo} />
@@ -78,10 +80,10 @@ export function Composer({ tournamentId, isMuted, replyTo, onReplyEnded, onSent 
           multiline
           numberOfLines={Math.min(4, text.split('\n').length + Math.floor(text.length / 28))}
           value={text}
-          onChangeText={(typed) => useDrafts.setState({ [key]: { id: newId(), text: typed } })}
+          onChangeText={drafts.type}
           style={{ flex: 1, maxHeight: 120, paddingVertical: 13 }}
         />
-        <Button label="Send" variant="primary" disabled={!canSend} isBusy={isSending} onPress={send} />
+        <Button label="Send" variant="primary" disabled={!canSend} isBusy={isSending} onPress={sendDraft} />
       </Row>
     </>
   );

@@ -1,7 +1,8 @@
+import type { Edit } from '@poker/contract';
 import { CURRENCIES, LIMITS } from '@poker/rules';
 import { type ReactNode, useState } from 'react';
 import { object, string } from 'yup';
-import { showOnForm, textWithin, useIsOnline, useTypedForm } from '../../data';
+import { newId, textWithin, useEditing, useIsOnline, useTypedForm } from '../../data';
 import { deviceTimeZone } from '../../device/locale';
 import { Button, Chip, Chips, ChoiceField, Disclosure, FormField, placeOf, SearchField, Sheet, Text } from '../../ui';
 
@@ -10,6 +11,11 @@ const schema = object({
   currency: string().required(),
   timeZone: string().required(),
 });
+const FIELDS = {
+  name: { label: 'Club name' },
+  currency: { label: 'Currency' },
+  timeZone: { label: 'Time zone', word: placeOf },
+};
 const COMMON_CURRENCIES = ['EUR', 'USD', 'GBP', 'CAD', 'AUD'];
 
 interface Fields {
@@ -22,11 +28,12 @@ interface Props {
   title: string;
   submitLabel: string;
   initial: Fields;
-  save: (fields: Fields) => Promise<unknown>;
+  isNew?: boolean;
+  save: (fields: Edit<Fields> & { id?: string }) => Promise<unknown>;
   onClose: () => void;
 }
 
-export function ClubForm({ title, submitLabel, initial, save, onClose }: Props): ReactNode {
+export function ClubForm({ title, submitLabel, initial, isNew, save, onClose }: Props): ReactNode {
   const form = useTypedForm(schema, initial);
   const [search, setSearch] = useState('');
   const [currency, timeZone] = form.watch(['currency', 'timeZone']);
@@ -35,7 +42,11 @@ export function ClubForm({ title, submitLabel, initial, save, onClose }: Props):
     wanted ? `${code} ${name}`.toLowerCase().includes(wanted) : code === currency || COMMON_CURRENCIES.includes(code),
   );
   const zones = [...new Set([initial.timeZone, deviceTimeZone()])].map((zone) => [zone, placeOf(zone)] as const);
-  const submit = form.handleSubmit((fields) => save(fields).then(onClose, (error: Error) => showOnForm(form, error)));
+  const [id] = useState(newId);
+  const editing = useEditing(form, initial, FIELDS);
+  const submit = form.handleSubmit((fields) =>
+    save({ ...fields, ...(isNew ? { id } : { was: editing.was }) }).then(onClose, editing.showFailure),
+  );
 
   return (
     <Sheet
@@ -44,6 +55,7 @@ export function ClubForm({ title, submitLabel, initial, save, onClose }: Props):
       hasChanges={form.formState.isDirty}
       onClose={onClose}
     >
+      {editing.clashes}
       <FormField
         control={form.control}
         name="name"

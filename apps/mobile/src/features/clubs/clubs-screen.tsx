@@ -30,6 +30,7 @@ export function ClubsScreen(): ReactNode {
         <ClubForm
           title="New club"
           submitLabel="Create"
+          isNew
           initial={{ name: '', currency: deviceCurrency(), timeZone: deviceTimeZone() }}
           save={(body) => create.mutateAsync({ body })}
           onClose={() => setIsCreating(false)}

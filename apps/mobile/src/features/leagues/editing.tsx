@@ -1,8 +1,8 @@
-import type { LeagueFields, LeagueRow, LeagueTable } from '@poker/contract';
+import type { Edit, LeagueFields, LeagueRow, LeagueTable } from '@poker/contract';
 import { router, useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useEffect, useState } from 'react';
 import { View } from 'react-native';
-import { api, LoadedScreen, useApiMutation, useApiQuery } from '../../data';
+import { api, LoadedScreen, newId, useApiMutation, useApiQuery } from '../../data';
 import { Button, ConfirmDialog, goBack, localDay, Sheet, Text } from '../../ui';
 import { LeagueForm } from './league-form';
 import { StandingRow } from './standing-row';
@@ -13,6 +13,7 @@ const ROWS_PREVIEWED = 30;
 export function NewLeagueScreen(): ReactNode {
   const { clubId } = useLocalSearchParams<{ clubId: string }>();
   const create = useApiMutation('POST /clubs/:clubId/leagues', { onError: () => undefined });
+  const [id] = useState(newId);
   const createdId = create.data?.id;
   useEffect(() => void (createdId && router.replace(`/leagues/${createdId}`)), [createdId]);
 
@@ -22,7 +23,7 @@ export function NewLeagueScreen(): ReactNode {
       submitLabel="Create league"
       initial={usualLeague(localDay(Date.now()))}
       isSaved={create.isSuccess}
-      save={(body) => create.mutateAsync({ clubId, body })}
+      save={({ was: _, ...fields }) => create.mutateAsync({ clubId, body: { ...fields, id } })}
     />
   );
 }
@@ -38,7 +39,7 @@ export function EditLeagueScreen(): ReactNode {
 
 function EditLeague({ table: { league, items } }: { table: LeagueTable }): ReactNode {
   const leagueId = league.id;
-  const [preview, setPreview] = useState<{ body: LeagueFields; rows: LeagueRow[] }>();
+  const [preview, setPreview] = useState<{ rows: LeagueRow[]; answer: (isAgreed: boolean) => void }>();
   const [isDeleting, setIsDeleting] = useState(false);
   const edit = useApiMutation('PUT /leagues/:leagueId', { onError: () => undefined });
   const remove = useApiMutation('DELETE /leagues/:leagueId');
@@ -48,15 +49,15 @@ function EditLeague({ table: { league, items } }: { table: LeagueTable }): React
     [remove.isSuccess, league.clubId],
   );
 
-  async function saveUnlessTableChanges(body: LeagueFields): Promise<unknown> {
+  /** Asks only if the edit changes someone's points. */
+  async function isTableAgreed({ was = {}, ...fields }: Edit<LeagueFields>): Promise<boolean> {
+    const mine = Object.entries(fields).filter(([name, value]) => String(value) !== String(was[name]));
+    const body = { ...league, ...Object.fromEntries(mine) };
     const before = new Map(items.map((row) => [row.playerId, row]));
     const after = (await api('POST /leagues/:leagueId/preview', { leagueId, body })).items;
-    if (after.every(({ playerId, points }) => before.get(playerId)?.points === points))
-      return edit.mutateAsync({ leagueId, body });
-    return setPreview({
-      body,
-      rows: after.map((row) => ({ ...row, trend: (before.get(row.playerId)?.rank ?? row.rank) - row.rank })),
-    });
+    if (after.every(({ playerId, points }) => before.get(playerId)?.points === points)) return true;
+    const rows = after.map((row) => ({ ...row, trend: (before.get(row.playerId)?.rank ?? row.rank) - row.rank }));
+    return new Promise<boolean>((answer) => setPreview({ rows, answer })).finally(() => setPreview(undefined));
   }
 
   return (
@@ -65,7 +66,7 @@ function EditLeague({ table: { league, items } }: { table: LeagueTable }): React
       submitLabel="Save changes"
       initial={league}
       isSaved={edit.isSuccess || remove.isSuccess}
-      save={saveUnlessTableChanges}
+      save={async (body) => (await isTableAgreed(body)) && edit.mutateAsync({ leagueId, body })}
     >
       <Button label="Delete league" variant="danger" onPress={() => setIsDeleting(true)} />
       {isDeleting && (
@@ -78,13 +79,8 @@ function EditLeague({ table: { league, items } }: { table: LeagueTable }): React
         />
       )}
       {preview && (
-        <Sheet title="The table under these rules" error={edit.error?.message} onClose={() => setPreview(undefined)}>
-          <Button
-            label="Use these rules"
-            variant="primary"
-            isBusy={edit.isPending}
-            onPress={() => edit.mutate({ leagueId, body: preview.body })}
-          />
+        <Sheet title="The table under these rules" onClose={() => preview.answer(false)}>
+          <Button label="Use these rules" variant="primary" onPress={() => preview.answer(true)} />
           <Text variant="caption" tone="muted">
             Arrows show the change from today’s table.
           </Text>

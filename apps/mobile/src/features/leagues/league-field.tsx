@@ -2,7 +2,7 @@ import { LEAGUE_LIMITS } from '@poker/rules';
 import { type ReactNode, useState } from 'react';
 import { type FieldValues, useController } from 'react-hook-form';
 import { object } from 'yup';
-import { refresh, showOnForm, textWithin, useApiMutation, useApiQuery, useTypedForm } from '../../data';
+import { newId, refresh, showOnForm, textWithin, useApiMutation, useApiQuery, useTypedForm } from '../../data';
 import { Button, Chip, Chips, type FieldProps, FormField, localDay, Sheet, Text } from '../../ui';
 import { usualLeague } from './usual-league';
 
@@ -50,6 +50,7 @@ function NewLeagueSheet({
   onClose,
 }: Props & { onCreated: (id: string) => void; onClose: () => void }): ReactNode {
   const league = usualLeague(localDay(from));
+  const [leagueId] = useState(newId);
   const form = useTypedForm(schema, { name: '' });
   const create = useApiMutation('POST /clubs/:clubId/leagues', {
     onError: (error) => showOnForm(form, error),
@@ -59,9 +60,7 @@ function NewLeagueSheet({
       onClose();
     },
   });
-  const submit = form.handleSubmit(
-    ({ name }) => create.isPending || create.mutate({ clubId, body: { ...league, name } }),
-  );
+  const submit = form.handleSubmit(({ name }) => create.mutate({ clubId, body: { ...league, id: leagueId, name } }));
   return (
     <Sheet title="New league" error={form.formState.errors.root?.message} onSubmit={submit} onClose={onClose}>
       <FormField control={form.control} name="name" label="League name" autoFocus autoCapitalize="words" />

@@ -1,8 +1,8 @@
-import type { LeagueFields } from '@poker/contract';
+import type { Edit, LeagueFields } from '@poker/contract';
 import { FORMULA_PRESETS, formulaProblem, LEAGUE_LIMITS } from '@poker/rules';
 import type { ReactNode } from 'react';
 import { array, number, object, string } from 'yup';
-import { FormScreen, optional, showOnForm, textWithin, useTypedForm, wholeWithin } from '../../data';
+import { FormScreen, optional, textWithin, useEditing, useTypedForm, wholeWithin } from '../../data';
 import { Chip, Chips, DayField, Disclosure, FieldRow, FormField } from '../../ui';
 import { FormulaExample, FormulaGlossary } from './formula-help';
 import { readPoints } from './read-points';
@@ -29,26 +29,36 @@ const schema = object({
   bestOf: optional(wholeWithin(LEAGUE_LIMITS.bestOf)),
 });
 
+const FIELDS = {
+  name: { label: 'League name' },
+  seasonStart: { label: 'Season starts' },
+  seasonEnd: { label: 'Season ends' },
+  pointsTable: { label: 'Points', typed: (points: number[]) => points.join(', ') },
+  formula: { label: 'Formula', typed: (formula: string | null) => formula ?? '' },
+  bestOf: { label: 'Best results that count', typed: (count: number | null) => String(count ?? '') },
+};
+
 interface Props {
   title: string;
   submitLabel: string;
   initial: LeagueFields;
   isSaved: boolean;
-  save: (fields: LeagueFields) => Promise<unknown>;
+  save: (fields: Edit<LeagueFields>) => Promise<unknown>;
   children?: ReactNode;
 }
 
 export function LeagueForm({ title, submitLabel, initial, isSaved, save, children }: Props): ReactNode {
   const { name, seasonStart, seasonEnd } = initial;
   const typed = {
-    pointsTable: initial.pointsTable.join(', '),
-    formula: initial.formula ?? '',
-    bestOf: String(initial.bestOf ?? ''),
+    pointsTable: FIELDS.pointsTable.typed(initial.pointsTable),
+    formula: FIELDS.formula.typed(initial.formula),
+    bestOf: FIELDS.bestOf.typed(initial.bestOf),
   };
   const form = useTypedForm(schema, { name, seasonStart, seasonEnd, ...typed });
   const { control, formState } = form;
   const [formula, pointsTable] = form.watch(['formula', 'pointsTable']);
-  const submit = form.handleSubmit((fields) => save(fields).catch((error: Error) => showOnForm(form, error)));
+  const editing = useEditing(form, initial, FIELDS);
+  const submit = form.handleSubmit((fields) => save({ ...fields, was: editing.was }).catch(editing.showFailure));
 
   return (
     <FormScreen
@@ -60,6 +70,7 @@ export function LeagueForm({ title, submitLabel, initial, isSaved, save, childre
       isBusy={formState.isSubmitting}
       onSubmit={submit}
     >
+      {editing.clashes}
       <FormField control={control} name="name" label="League name" autoCapitalize="words" />
       <FieldRow>
         <DayField control={control} name="seasonStart" label="Season starts" />

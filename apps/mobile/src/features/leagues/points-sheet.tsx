@@ -16,6 +16,7 @@ import {
   Row,
   Sheet,
   SubmitOnEnter,
+  showToast,
   Text,
   Tile,
 } from '../../ui';
@@ -39,6 +40,16 @@ export function PointsSheet({
 }: Props): ReactNode {
   const origin = useApiQuery('GET /leagues/:leagueId/players/:playerId', { leagueId, playerId });
   const withdraw = useApiMutation('DELETE /leagues/:leagueId/adjustments/:adjustmentId');
+  const restore = useApiMutation('POST /leagues/:leagueId/adjustments');
+
+  function withdrawWithUndo(adjustment: { id: string; points: number; reason: string }): void {
+    const undo = { label: 'Undo', onPress: () => restore.mutate({ leagueId, body: { ...adjustment, playerId } }) };
+    withdraw.mutate(
+      { leagueId, adjustmentId: adjustment.id },
+      { onSuccess: () => showToast(`The adjustment “${adjustment.reason}” is withdrawn.`, undo) },
+    );
+  }
+
   return (
     <Sheet title={`${name} · ${formatPoints(points)} pts`} onClose={onClose}>
       {children}
@@ -84,7 +95,7 @@ export function PointsSheet({
                       <IconButton
                         label={`Withdraw ${reason}`}
                         icon={Trash2}
-                        onPress={() => withdraw.mutate({ leagueId, adjustmentId: id })}
+                        onPress={() => withdrawWithUndo({ id, reason, points: change })}
                       />
                     )}
                     <Text variant="strong">{formatPoints(change)}</Text>

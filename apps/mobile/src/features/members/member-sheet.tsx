@@ -1,5 +1,5 @@
 import type { Club, Player } from '@poker/contract';
-import { hasRole, ROLES } from '@poker/rules';
+import { hasRole, ROLES, type Role } from '@poker/rules';
 import { type ReactNode, useState } from 'react';
 import { useApiMutation } from '../../data';
 import { Button, Chip, Chips, ConfirmDialog, Sheet, Text } from '../../ui';
@@ -18,8 +18,15 @@ export function MemberSheet({ club, player, roster, onClose }: Props): ReactNode
   const ids = { clubId: club.id, playerId: player.id };
   const isStaff = hasRole(club.role, 'staff');
   const [isAsking, setIsAsking] = useState(false);
+  const [stepDownTo, setStepDownTo] = useState<Role>();
   const setRole = useApiMutation('PUT /clubs/:clubId/players/:playerId/role', { onError: () => undefined });
   const remove = useApiMutation('DELETE /clubs/:clubId/players/:playerId');
+
+  function choose(role: Role): void {
+    const isSteppingDown = player.id === club.myPlayerId && role !== 'owner';
+    if (isSteppingDown) setStepDownTo(role);
+    else setRole.mutate({ ...ids, body: { role } });
+  }
 
   if (isAsking) {
     return (
@@ -38,12 +45,7 @@ export function MemberSheet({ club, player, roster, onClose }: Props): ReactNode
         <>
           <Chips label="Role">
             {ROLES.map((role) => (
-              <Chip
-                key={role}
-                label={ROLE_NAMES[role]}
-                isChosen={role === player.role}
-                onPress={() => setRole.mutate({ ...ids, body: { role } })}
-              />
+              <Chip key={role} label={ROLE_NAMES[role]} isChosen={role === player.role} onPress={() => choose(role)} />
             ))}
           </Chips>
           <Text variant="caption" tone="muted">
@@ -59,6 +61,15 @@ export function MemberSheet({ club, player, roster, onClose }: Props): ReactNode
         ))}
       {isStaff && player.id !== club.myPlayerId && (
         <Button label="Remove from club" variant="danger" onPress={() => setIsAsking(true)} />
+      )}
+      {stepDownTo && (
+        <ConfirmDialog
+          title="Step down as owner?"
+          message="Only another owner can make you an owner again."
+          confirmLabel="Step down"
+          onConfirm={() => setRole.mutate({ ...ids, body: { role: stepDownTo } })}
+          onClose={() => setStepDownTo(undefined)}
+        />
       )}
     </Sheet>
   );

@@ -1,7 +1,7 @@
 import type { Club, NewsPost } from '@poker/contract';
 import { hasRole, NOTICE_LIMITS } from '@poker/rules';
 import { type ReactNode, useState } from 'react';
-import { api, Loaded, newId, useApiMutation, usePagedQuery } from '../../data';
+import { Loaded, newId, useApiMutation, usePagedQuery } from '../../data';
 import {
   Avatar,
   Button,
@@ -22,6 +22,7 @@ export function NewsTab({ club }: { club: Club }): ReactNode {
   const clubId = club.id;
   const isStaff = hasRole(club.role, 'staff');
   const news = usePagedQuery('GET /clubs/:clubId/news', { clubId });
+  const save = useApiMutation('PUT /clubs/:clubId/news/:postId', { onError: () => undefined });
   const remove = useApiMutation('DELETE /clubs/:clubId/news/:postId');
   const [writing, setWriting] = useState<Pick<NewsPost, 'id' | 'body'>>();
   const [deletingId, setDeletingId] = useState<string>();
@@ -63,8 +64,9 @@ export function NewsTab({ club }: { club: Club }): ReactNode {
         <WritingSheet
           label="News"
           initial={writing.body}
+          isNew={writing.body === ''}
           limits={NOTICE_LIMITS.news}
-          save={(body) => api('PUT /clubs/:clubId/news/:postId', { clubId, postId: writing.id, body })}
+          save={(body) => save.mutateAsync({ clubId, postId: writing.id, body })}
           onClose={() => setWriting(undefined)}
         />
       )}

@@ -2,13 +2,14 @@ import type { Club } from '@poker/contract';
 import { hasRole, NOTICE_LIMITS } from '@poker/rules';
 import { type ReactNode, useState } from 'react';
 import { ScrollView } from 'react-native';
-import { api, Loaded, useApiQuery } from '../../data';
+import { Loaded, useApiMutation, useApiQuery } from '../../data';
 import { Button, Card, EmptyState, Text } from '../../ui';
 import { Pencil, ScrollText } from '../../ui/icons';
 import { WritingSheet } from './writing-sheet';
 
 export function RulesTab({ club: { id: clubId, role } }: { club: Club }): ReactNode {
   const [isWriting, setIsWriting] = useState(false);
+  const save = useApiMutation('PUT /clubs/:clubId/rules', { onError: () => undefined });
   return (
     <Loaded query={useApiQuery('GET /clubs/:clubId/rules', { clubId })}>
       {(rules) => (
@@ -32,7 +33,7 @@ export function RulesTab({ club: { id: clubId, role } }: { club: Club }): ReactN
               label="House rules"
               initial={rules.body}
               limits={NOTICE_LIMITS.rules}
-              save={(body) => api('PUT /clubs/:clubId/rules', { clubId, body })}
+              save={(body) => save.mutateAsync({ clubId, body })}
               onClose={() => setIsWriting(false)}
             />
           )}

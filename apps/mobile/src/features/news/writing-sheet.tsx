@@ -1,24 +1,24 @@
+import type { Edit } from '@poker/contract';
 import type { ReactNode } from 'react';
 import { object } from 'yup';
-import { refresh, showOnForm, textWithin, useIsOnline, useTypedForm } from '../../data';
+import { textWithin, useEditing, useIsOnline, useTypedForm } from '../../data';
 import { Button, FormField, Sheet } from '../../ui';
 
 interface Props {
   label: string;
   initial: string;
   limits: { readonly min: number; readonly max: number };
-  save: (text: { body: string }) => Promise<unknown>;
+  /** It has not been published before. */
+  isNew?: boolean;
+  save: (text: Edit<{ body: string }>) => Promise<unknown>;
   onClose: () => void;
 }
 
-export function WritingSheet({ label, initial, limits, save, onClose }: Props): ReactNode {
+export function WritingSheet({ label, initial, limits, isNew, save, onClose }: Props): ReactNode {
   const form = useTypedForm(object({ body: textWithin(limits) }), { body: initial });
   const { errors, isDirty, isSubmitting } = form.formState;
-  const submit = form.handleSubmit((text) =>
-    save(text)
-      .then(() => refresh())
-      .then(onClose, (error: Error) => showOnForm(form, error)),
-  );
+  const editing = useEditing(form, isNew ? null : { body: initial }, { body: { label, isRunningText: true } });
+  const submit = form.handleSubmit((text) => save({ ...text, was: editing.was }).then(onClose, editing.showFailure));
   return (
     <Sheet
       title={`${initial ? 'Edit' : 'Write'} ${label.toLowerCase()}`}
@@ -26,6 +26,7 @@ export function WritingSheet({ label, initial, limits, save, onClose }: Props): 
       hasChanges={isDirty}
       onClose={onClose}
     >
+      {editing.clashes}
       <FormField control={form.control} name="body" label={label} multiline numberOfLines={8} autoFocus />
       <Button label="Publish" variant="primary" disabled={!useIsOnline()} isBusy={isSubmitting} onPress={submit} />
     </Sheet>

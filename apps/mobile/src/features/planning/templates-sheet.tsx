@@ -1,9 +1,9 @@
 import type { Template } from '@poker/contract';
 import { PLANNING_LIMITS } from '@poker/rules';
-import type { ReactNode } from 'react';
+import { type ReactNode, useState } from 'react';
 import { object } from 'yup';
 import { textWithin, useApiMutation, useTypedForm } from '../../data';
-import { Button, FormField, IconButton, ListItem, Sheet, showToast } from '../../ui';
+import { Button, ConfirmDialog, FormField, IconButton, ListItem, Sheet, showToast } from '../../ui';
 import { Trash2 } from '../../ui/icons';
 
 const schema = object({ name: textWithin(PLANNING_LIMITS.templateName) });
@@ -21,16 +21,21 @@ export function TemplatesSheet({ clubId, structure, saved, onClose }: Props): Re
     onSuccess: onClose,
     onError: ({ message }) => form.setError('name', { message }),
   });
+  const [replacedName, setReplacedName] = useState<string>();
+  const restore = useApiMutation('POST /clubs/:clubId/templates');
   const remove = useApiMutation('DELETE /clubs/:clubId/templates/:templateId');
 
   function removeWithUndo({ id: templateId, ...body }: Template): void {
-    const undo = { label: 'Undo', onPress: () => save.mutate({ clubId, body }) };
+    const undo = { label: 'Undo', onPress: () => restore.mutate({ clubId, body }) };
     remove.mutate({ clubId, templateId });
     onClose();
     showToast(`${body.name} deleted`, undo);
   }
 
-  const submit = form.handleSubmit(({ name }) => save.mutate({ clubId, body: { ...structure, name } }));
+  const saveAs = (name: string): void => save.mutate({ clubId, body: { ...structure, name } });
+  const submit = form.handleSubmit(({ name }) =>
+    saved.some((template) => template.name === name) ? setReplacedName(name) : saveAs(name),
+  );
 
   return (
     <Sheet onSubmit={submit} title="Save this structure" onClose={onClose}>
@@ -45,6 +50,15 @@ export function TemplatesSheet({ clubId, structure, saved, onClose }: Props): Re
           }
         />
       ))}
+      {replacedName && (
+        <ConfirmDialog
+          title={`Replace ${replacedName}?`}
+          message="The club already has a structure of that name. Tournaments that use it stay as they are."
+          confirmLabel="Replace"
+          onConfirm={() => saveAs(replacedName)}
+          onClose={() => setReplacedName(undefined)}
+        />
+      )}
     </Sheet>
   );
 }

@@ -1,28 +1,52 @@
 import type { TournamentCard } from '@poker/contract';
-import type { ReactNode } from 'react';
+import { type ReactNode, useState } from 'react';
 import { refresh, useApiMutation, useIsOnline } from '../../data';
-import { Button } from '../../ui';
+import { Button, ConfirmDialog, showToast } from '../../ui';
 
 interface Props {
   tournament: Pick<TournamentCard, 'id' | 'slotsTaken' | 'capacity'>;
   isEntered: boolean;
+  /** Someone waits who would take their place, so leaving cannot be undone. */
+  isAnyoneBehind?: boolean;
   /** In a list, only the first is the main action. */
   isQuiet?: boolean;
 }
 
-export function RegisterButton({ tournament, isEntered, isQuiet }: Props): ReactNode {
-  const change = useApiMutation(`${isEntered ? 'DELETE' : 'PUT'} /tournaments/:tournamentId/registration`, {
-    // Stays busy until the screen has caught up, so that the old label is never offered again.
-    onSuccess: () => refresh('GET /tournaments/:tournamentId', 'GET /me/tournaments', 'GET /clubs/:clubId/tournaments'),
-  });
+/** The button stays busy until the screen has caught up, so that the old label is never offered again. */
+const catchUp = (): Promise<void> =>
+  refresh('GET /tournaments/:tournamentId', 'GET /me/tournaments', 'GET /clubs/:clubId/tournaments');
+
+export function RegisterButton({ tournament, isEntered, isAnyoneBehind, isQuiet }: Props): ReactNode {
+  const ids = { tournamentId: tournament.id };
+  const [isAsking, setIsAsking] = useState(false);
+  const register = useApiMutation('PUT /tournaments/:tournamentId/registration', { onSuccess: catchUp });
+  const unregister = useApiMutation('DELETE /tournaments/:tournamentId/registration', { onSuccess: catchUp });
+
+  function leave(): void {
+    const undo = { label: 'Undo', onPress: () => register.mutate(ids) };
+    if (isAnyoneBehind) setIsAsking(true);
+    else unregister.mutate(ids, { onSuccess: () => showToast('You’re off the list.', undo) });
+  }
+
   const joinLabel = tournament.slotsTaken < tournament.capacity ? 'Register' : 'Join waitlist';
   return (
-    <Button
-      label={isEntered ? 'Unregister' : joinLabel}
-      variant={isEntered || isQuiet ? 'secondary' : 'primary'}
-      disabled={!useIsOnline()}
-      isBusy={change.isPending}
-      onPress={() => change.mutate({ tournamentId: tournament.id })}
-    />
+    <>
+      <Button
+        label={isEntered ? 'Unregister' : joinLabel}
+        variant={isEntered || isQuiet ? 'secondary' : 'primary'}
+        disabled={!useIsOnline()}
+        isBusy={register.isPending || unregister.isPending}
+        onPress={isEntered ? leave : () => register.mutate(ids)}
+      />
+      {isAsking && (
+        <ConfirmDialog
+          title="Give up your place?"
+          message="It goes to the next player who is waiting. If you come back, you join the end of the waitlist."
+          confirmLabel="Give up my place"
+          onConfirm={() => unregister.mutate(ids)}
+          onClose={() => setIsAsking(false)}
+        />
+      )}
+    </>
   );
 }

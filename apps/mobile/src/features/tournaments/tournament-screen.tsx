@@ -25,11 +25,26 @@ export function TournamentScreen(): ReactNode {
       subtitle={data?.clubName}
       holdsList
       actions={data && <ChatButton tournamentId={tournamentId} />}
-      footer={data && canChange && <RegisterButton tournament={data} isEntered={state !== 'unregistered'} />}
+      footer={
+        data &&
+        canChange && (
+          <RegisterButton
+            tournament={data}
+            isEntered={state !== 'unregistered'}
+            isAnyoneBehind={isAnyoneBehind(data)}
+          />
+        )
+      }
     >
       <Loaded query={query}>{(tournament) => <Details tournament={tournament} isClosed={isClosed} />}</Loaded>
     </Screen>
   );
+}
+
+/** Whether someone waits who would take the reader's seat, or their place in the queue. */
+function isAnyoneBehind(tournament: Tournament): boolean {
+  const myPosition = myEntry(tournament)?.waitlistPos ?? 0;
+  return tournament.entries.some(({ waitlistPos }) => (waitlistPos ?? 0) > myPosition);
 }
 
 function Details({ tournament, isClosed }: { tournament: Tournament; isClosed: boolean }): ReactNode {

@@ -1,16 +1,22 @@
 import type { Me } from '@poker/contract';
 import { eq } from 'drizzle-orm';
-import { type Db, only } from '../../db/database';
+import type { Db } from '../../db/database';
 import { prepared, type Slots } from '../../db/prepared';
 import { users } from '../../db/schema/accounts';
 import { players } from '../../db/schema/clubs';
+import { signedOut } from '../../refused';
 
 const selectMe = prepared((db, { userId }: Slots<'userId'>) => {
   const { id, email, displayName, passCode, isEmailVerified, needsName } = users;
   return db.select({ id, email, displayName, passCode, isEmailVerified, needsName }).from(users).where(eq(id, userId));
 });
 
-export const loadMe = async (db: Db, userId: string): Promise<Me> => only(await selectMe(db, { userId }));
+export async function loadMe(db: Db, userId: string): Promise<Me> {
+  const [me] = await selectMe(db, { userId });
+  // The account was deleted after this request was let in.
+  if (!me) throw signedOut();
+  return me;
+}
 
 export function rename(db: Db, userId: string, displayName: string): Promise<Me> {
   return db.transaction(async (tx) => {

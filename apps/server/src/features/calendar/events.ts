@@ -1,8 +1,9 @@
-import type { Calendar, CalendarEvent } from '@poker/contract';
-import { and, eq, gte, lt, sql } from 'drizzle-orm';
+import type { Calendar, CalendarEvent, Edit } from '@poker/contract';
+import { and, eq, gte, lt } from 'drizzle-orm';
 import type { Db } from '../../db/database';
 import { events } from '../../db/schema/calendar';
 import { tournaments } from '../../db/schema/tournaments';
+import { changesOf, deletedMeanwhile } from '../../edits';
 import { invalid, notFound } from '../../refused';
 
 const MOST_LISTED = 2_000;
@@ -26,28 +27,49 @@ export function listNights(db: Db, clubId: string, from: Date, to: Date) {
 export async function loadCalendar(db: Db, clubId: string, from: Date, to: Date): Promise<Calendar> {
   const [listed, nights] = await Promise.all([listEvents(db, clubId, from, to), listNights(db, clubId, from, to)]);
   return {
-    events: listed.map((event) => ({
-      ...event,
-      startsAt: event.startsAt.toISOString(),
-      endsAt: event.endsAt.toISOString(),
-    })),
+    events: listed.map(inUtc),
     tournaments: nights.map((night) => ({ ...night, startsAt: night.startsAt.toISOString() })),
   };
 }
 
-export async function saveEvent(db: Db, clubId: string, { id, ...event }: CalendarEvent): Promise<void> {
-  const fields = { ...event, startsAt: new Date(event.startsAt), endsAt: new Date(event.endsAt) };
-  if (fields.endsAt < fields.startsAt) throw invalid('An event cannot end before it starts.', 'endsAt');
-  const saved = await db
-    .insert(events)
-    .values({ ...fields, id, clubId })
-    .onConflictDoUpdate({
-      target: events.id,
-      set: { ...fields, revision: sql`${events.revision} + 1` },
-      setWhere: eq(events.clubId, clubId),
-    })
-    .returning({ id: events.id });
-  if (saved.length === 0) throw notFound('event');
+type EventFields = Omit<CalendarEvent, 'id'>;
+
+/** Times as the calendar gives them, so that they can be compared. */
+const inUtc = <Event extends { startsAt: Date | string; endsAt: Date | string }>(
+  event: Event,
+): Omit<Event, 'startsAt' | 'endsAt'> & Pick<EventFields, 'startsAt' | 'endsAt'> => ({
+  ...event,
+  startsAt: new Date(event.startsAt).toISOString(),
+  endsAt: new Date(event.endsAt).toISOString(),
+});
+
+function toRow({ title, kind, place, ...times }: EventFields): Omit<typeof events.$inferInsert, 'clubId'> {
+  const [startsAt, endsAt] = [new Date(times.startsAt), new Date(times.endsAt)];
+  if (endsAt < startsAt) throw invalid('An event cannot end before it starts.', 'endsAt');
+  return { title, kind, place, startsAt, endsAt };
+}
+
+export function saveEvent(db: Db, clubId: string, id: string, edit: Edit<EventFields>): Promise<void> {
+  const isEvent = and(eq(events.id, id), eq(events.clubId, clubId));
+  return db.transaction(async (tx) => {
+    if (!edit.was)
+      await tx
+        .insert(events)
+        .values({ ...toRow(edit), id, clubId })
+        .onConflictDoNothing();
+    const [row] = await tx.select().from(events).where(isEvent).for('no key update');
+    if (!row)
+      throw edit.was
+        ? deletedMeanwhile('Someone deleted this event while you were editing. Save again to bring it back.')
+        : notFound('event');
+    const stored = inUtc(row);
+    const changes = changesOf<EventFields>(stored, inUtc(edit));
+    if (Object.keys(changes).length === 0) return;
+    await tx
+      .update(events)
+      .set({ ...toRow({ ...stored, ...changes }), revision: row.revision + 1 })
+      .where(isEvent);
+  });
 }
 
 export async function deleteEvent(db: Db, clubId: string, eventId: string): Promise<void> {

@@ -17,8 +17,7 @@ export const calendarFeature: Feature = ({ db }) => ({
   handlers: {
     'GET /clubs/:clubId/calendar': ({ clubId, query }) =>
       loadCalendar(db, clubId, new Date(query.from), new Date(query.to)),
-    'PUT /clubs/:clubId/events/:eventId': ({ clubId, eventId, body }) =>
-      saveEvent(db, clubId, { ...body, id: eventId }),
+    'PUT /clubs/:clubId/events/:eventId': ({ clubId, eventId, body }) => saveEvent(db, clubId, eventId, body),
     'DELETE /clubs/:clubId/events/:eventId': ({ clubId, eventId }) => deleteEvent(db, clubId, eventId),
     'GET /clubs/:clubId/calendar-feed': ({ member }) => loadFeedCode(db, member.playerId),
     'POST /clubs/:clubId/calendar-feed': ({ member }) => renewFeed(db, member.playerId),

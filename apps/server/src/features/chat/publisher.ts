@@ -1,6 +1,10 @@
+import type { ReadRoute } from '@poker/contract';
+import { persistently } from '../../db/persistently';
 import type { Services } from '../../services';
 import { loadMessage } from './read';
 import { CHAT_CHANNEL, type MessageKey } from './write';
+
+const CHAT_READS: ReadRoute[] = ['GET /tournaments/:tournamentId/messages', 'GET /tournaments/:tournamentId/lobby'];
 
 /** Each process reads a changed message once for all its watchers, so that no phone has to fetch it. */
 export async function publishMessages({ db, database, groups, log }: Services): Promise<void> {
@@ -8,16 +12,16 @@ export async function publishMessages({ db, database, groups, log }: Services): 
   let turn = Promise.resolve();
   await database.listen(CHAT_CHANNEL, (payload) => {
     const { tournamentId, messageId } = JSON.parse(payload) as MessageKey;
-    if (!groups.isWatched(`tournament:${tournamentId}`)) return;
-    turn = turn
-      .then(async () =>
-        groups.publish(`tournament:${tournamentId}`, {
-          type: 'chat',
-          tournamentId,
-          messageId,
-          message: await loadMessage(db, tournamentId, messageId),
-        }),
-      )
-      .catch((error: unknown) => log.error({ err: error }, 'Could not publish a message'));
+    const group = `tournament:${tournamentId}` as const;
+    if (!groups.isWatched(group)) return;
+    turn = turn.then(async () => {
+      try {
+        const message = await persistently(() => loadMessage(db, tournamentId, messageId));
+        groups.publish(group, { type: 'chat', tournamentId, messageId, message });
+      } catch (error) {
+        log.error({ err: error }, 'Could not publish a message');
+        groups.publish(group, { type: 'stale', routes: CHAT_READS, tournamentId });
+      }
+    });
   });
 }

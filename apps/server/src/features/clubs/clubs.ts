@@ -1,9 +1,12 @@
+import { randomUUID } from 'node:crypto';
 import type { BodyOf, Club, ClubCard } from '@poker/contract';
 import { and, eq, inArray, sql } from 'drizzle-orm';
 import type { Member } from '../../auth/membership';
 import { type Db, only } from '../../db/database';
 import { prepared, type Slots } from '../../db/prepared';
 import { clubs, players } from '../../db/schema/clubs';
+import { changesOf } from '../../edits';
+import { idInUse } from '../../refused';
 import { admit } from './players';
 
 const selectClubs = prepared((db, { userId, clubId }: Slots<'userId' | 'clubId'>) =>
@@ -38,18 +41,31 @@ export async function loadClub(db: Db, userId: string, member: Member): Promise<
   return { ...only(await listClubs(db, userId, member.clubId)), myPlayerId: member.playerId };
 }
 
-export function createClub(db: Db, userId: string, fields: BodyOf<'POST /clubs'>): Promise<{ id: string }> {
-  const { name, timeZone = 'UTC', currency = 'USD' } = fields;
+/** A repeat under the same id makes no second club. It keeps what was retyped in between. */
+export function createClub(db: Db, userId: string, club: BodyOf<'POST /clubs'>): Promise<{ id: string }> {
+  const { id = randomUUID(), name, timeZone = 'UTC', currency = 'USD' } = club;
+  const fields = { name, timeZone, currency };
   return db.transaction(async (tx) => {
-    const club = only(
-      await tx.insert(clubs).values({ name, timeZone, currency, createdBy: userId }).returning({ id: clubs.id }),
-    );
-    await admit(tx, { clubId: club.id, userId, role: 'owner', status: 'active' }, []);
-    return club;
+    const [added] = await tx
+      .insert(clubs)
+      .values({ ...fields, id, createdBy: userId })
+      .onConflictDoNothing()
+      .returning({ id: clubs.id });
+    if (added) {
+      await admit(tx, { clubId: id, userId, role: 'owner', status: 'active' }, []);
+      return added;
+    }
+    const [earlier] = await listClubs(tx, userId, id);
+    if (earlier?.role !== 'owner') throw idInUse();
+    await tx.update(clubs).set(fields).where(eq(clubs.id, id));
+    return { id };
   });
 }
 
-export async function editClub(db: Db, clubId: string, changes: BodyOf<'PATCH /clubs/:clubId'>): Promise<void> {
-  if (Object.keys(changes).length === 0) return;
-  await db.update(clubs).set(changes).where(eq(clubs.id, clubId));
+export function editClub(db: Db, clubId: string, edit: BodyOf<'PATCH /clubs/:clubId'>): Promise<void> {
+  return db.transaction(async (tx) => {
+    const stored = only(await tx.select().from(clubs).where(eq(clubs.id, clubId)).for('no key update'));
+    const changes = changesOf(stored, edit);
+    if (Object.keys(changes).length > 0) await tx.update(clubs).set(changes).where(eq(clubs.id, clubId));
+  });
 }

@@ -1,11 +1,12 @@
-import type { BodyOf, LeagueFields } from '@poker/contract';
+import type { BodyOf, Edit, LeagueFields } from '@poker/contract';
 import { formulaProblem, type Scoring } from '@poker/rules';
 import { and, desc, eq } from 'drizzle-orm';
-import { type Db, only } from '../../db/database';
+import type { Db } from '../../db/database';
 import { prepared, type Slots } from '../../db/prepared';
 import { players } from '../../db/schema/clubs';
 import { adjustments, leagueMembers, leagues } from '../../db/schema/leagues';
 import { tournaments } from '../../db/schema/tournaments';
+import { changesOf } from '../../edits';
 import { idInUse, invalid, notFound } from '../../refused';
 
 export const listLeagues = prepared((db, { clubId }: Slots<'clubId'>) =>
@@ -23,17 +24,30 @@ function checked(fields: LeagueFields): LeagueFields {
   return fields;
 }
 
-export async function createLeague(db: Db, clubId: string, fields: LeagueFields): Promise<{ id: string }> {
-  return only(
-    await db
-      .insert(leagues)
-      .values({ ...checked(fields), clubId })
-      .returning({ id: leagues.id }),
-  );
+/** A repeat under the same id makes no second league. It keeps what was retyped in between. */
+export async function createLeague(
+  db: Db,
+  clubId: string,
+  { id, ...fields }: BodyOf<'POST /clubs/:clubId/leagues'>,
+): Promise<{ id: string }> {
+  const [saved] = await db
+    .insert(leagues)
+    .values({ ...checked(fields), id, clubId })
+    .onConflictDoUpdate({ target: leagues.id, set: fields, setWhere: eq(leagues.clubId, clubId) })
+    .returning({ id: leagues.id });
+  if (!saved) throw idInUse();
+  return saved;
 }
 
-export async function editLeague(db: Db, leagueId: string, fields: LeagueFields): Promise<void> {
-  await db.update(leagues).set(checked(fields)).where(eq(leagues.id, leagueId));
+export function editLeague(db: Db, leagueId: string, edit: Edit<LeagueFields>): Promise<void> {
+  return db.transaction(async (tx) => {
+    const [stored] = await tx.select().from(leagues).where(eq(leagues.id, leagueId)).for('no key update');
+    if (!stored) throw notFound('league');
+    await tx
+      .update(leagues)
+      .set(checked({ ...stored, ...changesOf(stored, edit) }))
+      .where(eq(leagues.id, leagueId));
+  });
 }
 
 export async function deleteLeague(db: Db, leagueId: string): Promise<void> {

@@ -1,11 +1,12 @@
-import type { NewsPost } from '@poker/contract';
+import type { Edit, NewsPost } from '@poker/contract';
 import { and, desc, eq, lt } from 'drizzle-orm';
 import type { Member } from '../../auth/membership';
-import type { Db } from '../../db/database';
+import { type Db, only } from '../../db/database';
 import { pageOf } from '../../db/paging';
 import { prepared, type Slots } from '../../db/prepared';
 import { players } from '../../db/schema/clubs';
 import { houseRules, newsPosts } from '../../db/schema/news';
+import { changesOf, deletedMeanwhile } from '../../edits';
 import { notFound } from '../../refused';
 
 const PAGE = 20;
@@ -34,13 +35,21 @@ export async function listNews(
   );
 }
 
-export async function savePost(db: Db, { clubId, playerId }: Member, id: string, body: string): Promise<void> {
-  const saved = await db
-    .insert(newsPosts)
-    .values({ id, clubId, authorId: playerId, body })
-    .onConflictDoUpdate({ target: newsPosts.id, set: { body }, setWhere: eq(newsPosts.clubId, clubId) })
-    .returning({ id: newsPosts.id });
-  if (saved.length === 0) throw notFound('post');
+type Writing = Edit<{ body: string }>;
+
+export function savePost(db: Db, { clubId, playerId }: Member, id: string, writing: Writing): Promise<void> {
+  const isPost = and(eq(newsPosts.id, id), eq(newsPosts.clubId, clubId));
+  return db.transaction(async (tx) => {
+    if (!writing.was)
+      await tx.insert(newsPosts).values({ id, clubId, authorId: playerId, body: writing.body }).onConflictDoNothing();
+    const [stored] = await tx.select().from(newsPosts).where(isPost).for('no key update');
+    if (!stored)
+      throw writing.was
+        ? deletedMeanwhile('Someone deleted this post while you were editing. Publish again to bring it back.')
+        : notFound('post');
+    const { body } = changesOf(stored, writing);
+    if (body !== undefined) await tx.update(newsPosts).set({ body }).where(isPost);
+  });
 }
 
 export async function deletePost(db: Db, clubId: string, id: string): Promise<void> {
@@ -52,6 +61,11 @@ export async function loadRules(db: Db, clubId: string): Promise<{ body: string 
   return rules ?? { body: '' };
 }
 
-export async function saveRules(db: Db, clubId: string, body: string): Promise<void> {
-  await db.insert(houseRules).values({ clubId, body }).onConflictDoUpdate({ target: houseRules.clubId, set: { body } });
+export function saveRules(db: Db, clubId: string, writing: Writing): Promise<void> {
+  const isOurs = eq(houseRules.clubId, clubId);
+  return db.transaction(async (tx) => {
+    await tx.insert(houseRules).values({ clubId, body: '' }).onConflictDoNothing();
+    const { body } = changesOf(only(await tx.select().from(houseRules).where(isOurs).for('no key update')), writing);
+    if (body !== undefined) await tx.update(houseRules).set({ body }).where(isOurs);
+  });
 }

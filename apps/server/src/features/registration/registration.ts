@@ -2,6 +2,7 @@ import { and, eq, inArray, ne, notInArray, sql } from 'drizzle-orm';
 import { batchedInTurn } from '../../db/batched';
 import { type Db, only, rowsOf } from '../../db/database';
 import { preparedSql } from '../../db/prepared';
+import { players } from '../../db/schema/clubs';
 import { entries, tournaments } from '../../db/schema/tournaments';
 import { conflict, type Refused } from '../../refused';
 
@@ -10,6 +11,7 @@ const REFUSALS = {
   finished: 'This tournament has finished.',
   cancelled: 'This tournament is cancelled.',
   'entries-closed': 'Entries are closed.',
+  'not-a-member': 'You are no longer a member of this club.',
   'checked-in': 'A player who has checked in cannot be unregistered. Staff can undo the check-in.',
 };
 
@@ -17,10 +19,16 @@ type Verdict = { code: keyof typeof REFUSALS | null };
 
 const refusalFor = ({ code }: Verdict): Refused | null => code && conflict(code, REFUSALS[code]);
 
+// The players are locked first, and all at once. A removal then either comes before and is seen here, or waits and
+// finds the entry to withdraw.
 const callRegister = preparedSql<'asked', Verdict>(
   ({ asked }) => sql`
-    select register_player("tournamentId", "playerId") as code
-    from json_to_recordset(${asked}::text::json) as asked ("tournamentId" uuid, "playerId" uuid)`,
+    with asked as (select * from json_to_recordset(${asked}::text::json) as asked ("tournamentId" uuid, "playerId" uuid))
+    select case
+      when "playerId" = any(array(
+        select id from players where id = any(array(select "playerId" from asked)) and status = 'active' for share))
+      then register_player("tournamentId", "playerId") else 'not-a-member' end as code
+    from asked`,
 );
 
 /** When registration opens everyone taps at once, and those who arrive together share a commit. */
@@ -44,6 +52,8 @@ export async function settleWaitlist(tx: Db, tournamentId: string): Promise<void
 
 /** Frees every slot that these players hold in a tournament. Those who have checked in play on. */
 export async function withdrawFromAll(tx: Db, playerIds: string[]): Promise<void> {
+  // A registration under way finishes first, and any later one waits.
+  await tx.select({ id: players.id }).from(players).where(inArray(players.id, playerIds)).for('no key update');
   const held = await tx
     .select({ tournamentId: entries.tournamentId, playerId: entries.playerId })
     .from(entries)

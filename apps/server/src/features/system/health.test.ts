@@ -7,7 +7,7 @@ test('a database that hangs fails the health check, and is asked only once', asy
   vi.useFakeTimers();
   onTestFinished(() => vi.useRealTimers());
   const execute = vi.fn(() => new Promise(() => {}));
-  const health = new Health({ database: { isEmbedded: false }, db: { execute } });
+  const health = new Health({ database: { isEmbedded: false, isListening: () => true }, db: { execute } });
   const checks = [health.check(), health.check()].map((check) => check.catch(storageFailureOf));
   await vi.runAllTimersAsync();
   expect(await Promise.all(checks)).toEqual(['unreachable', 'unreachable']);

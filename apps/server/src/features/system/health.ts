@@ -4,7 +4,7 @@ import type { Services } from '../../services';
 
 const PATIENCE_MS = 3_000;
 
-/** Whether the storage can be read and written. */
+/** Whether the storage can be read and written, and its changes heard. */
 export class Health {
   private isInDoubt = false;
   /** Shared, so that checks do not pile up on a database that hangs. */
@@ -33,6 +33,7 @@ export class Health {
   private async probe(): Promise<void> {
     const { config, database, db } = this.services;
     if (database.isEmbedded) requireRoom(config.dataDir);
+    if (!database.isListening()) throw new StorageError('unreachable', 'The database’s notifications do not arrive');
     if (!this.isInDoubt) return void (await db.execute(sql`select 1`));
     // A new table's index needs new space at once, where a new row might fit in a page that is already there.
     await db.transaction((tx) => tx.execute(sql`create temp table probe (id int primary key) on commit drop`));

@@ -130,6 +130,15 @@ const turnOf = (route) =>
 /** Every route, in an order in which none takes away what a later one needs. */
 export const ROUTES = Object.keys(endpoints).sort((a, b) => turnOf(a) - turnOf(b));
 
+export const WRITES = ROUTES.filter((route) => !route.startsWith('GET'));
+
+/** Someone who may make this write, and whom no write before it has shut out. */
+export function writerOf(route, { people }) {
+  const leaver = { 'DELETE /clubs/:clubId/membership': people.staff, 'POST /auth/sign-out': people.host }[route];
+  if (route.includes('/me/invitations/')) return people.invited;
+  return leaver ?? (['staff', 'owner'].includes(endpoints[route].access) ? people.host : people.member);
+}
+
 /** Each value inside `value`, itself included, with a function that returns a copy with another in its place. */
 export function placesIn(value, rebuild = (other) => other) {
   const isContainer = typeof value === 'object' && value !== null && !(value instanceof Uint8Array);

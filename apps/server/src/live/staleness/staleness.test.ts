@@ -3,7 +3,7 @@ import { applyToCards, applyUpdate } from '@poker/client';
 import { endpoints } from '@poker/contract';
 import { afterAll, beforeAll, expect, onTestFinished, test } from 'vitest';
 import { listTables } from '../../db/backup/catalog';
-import { examplesOf, ROUTES } from '../../http/testing/examples';
+import { examplesOf, WRITES, writerOf } from '../../http/testing/examples';
 import { furnishClub, LEAGUE } from '../../http/testing/furnished-club';
 import { startSite } from '../../http/testing/site';
 import { createClub, createTournament, listen } from '../../testing';
@@ -11,7 +11,6 @@ import { READS } from './reads';
 import { SOURCES } from './sources';
 
 const HELD = Object.keys(READS).filter((route) => READS[route].length > 0);
-const WRITES = ROUTES.filter((route) => !route.startsWith('GET'));
 const TOURNAMENT = 'GET /tournaments/:tournamentId';
 /** These events carry the change itself, and their features' tests check what is in them. */
 const SENT_AS = {
@@ -109,17 +108,11 @@ test('every table says which topics it feeds, and every topic that a read shows 
 
 test('after any write, every read whose reply changed was announced to everyone who holds it', async ({ annotate }) => {
   const club = await furnishClub(site.server, 'Aardvark');
-  const { host, member, staff } = club.people;
   const check = await watchClub(club, ['host', 'member', 'neighbour']);
-  const writerOf = (route) => {
-    if (/sign-out$|^DELETE \/me$/.test(route)) return member;
-    if (route === 'DELETE /clubs/:clubId/membership') return staff;
-    return ['staff', 'owner'].includes(endpoints[route].access) ? host : member;
-  };
   let changes = 0;
   for (const route of WRITES) {
     for (const example of examplesOf(route, club))
-      changes += await check(route, () => site.send(writerOf(route), route, example));
+      changes += await check(route, () => site.send(writerOf(route, club), route, example));
   }
   expect(changes).toBeGreaterThan(WRITES.length);
   await annotate(`${changes} changed replies, from ${WRITES.length} routes`);
