@@ -105,5 +105,8 @@ export const leagueEndpoints = {
     access: 'staff',
     body: z.object({ id: chosenId, playerId: id, points, reason: line(LEAGUE_LIMITS.reason) }),
   },
-  'DELETE /leagues/:leagueId/adjustments/:adjustmentId': { summary: 'Withdraw an adjustment', access: 'staff' },
+  'DELETE /leagues/:leagueId/adjustments/:adjustmentId': {
+    summary: 'Withdraw an adjustment. Posting it again under its id puts it back',
+    access: 'staff',
+  },
 } satisfies Endpoints;

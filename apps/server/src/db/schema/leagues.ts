@@ -54,6 +54,8 @@ export const adjustments = pgTable(
     ...leagueAndPlayer(),
     points: doublePrecision().notNull(),
     reason: text().notNull(),
+    /** Kept, so that Undo puts it back with its time and its import. */
+    isWithdrawn: boolean().notNull().default(false),
     importId: uuid().references(() => imports.id, { onDelete: 'cascade' }),
     createdAt: createdAt(),
   },

@@ -122,7 +122,9 @@ async function newTotals(
     .select({ playerId: players.id, name: players.name, points: adjustments.points })
     .from(adjustments)
     .innerJoin(players, eq(players.id, adjustments.playerId))
-    .where(and(eq(adjustments.leagueId, leagueId), isNotNull(adjustments.importId)));
+    .where(
+      and(eq(adjustments.leagueId, leagueId), isNotNull(adjustments.importId), eq(adjustments.isWithdrawn, false)),
+    );
   const opening = new Map(
     stored.flatMap(({ playerId, name, points }) => [[playerId, points] as const, [plainName(name), points] as const]),
   );
@@ -150,7 +152,7 @@ export function undoImport(db: Db, clubId: string, importId: string): Promise<vo
       .delete(imports)
       .where(and(eq(imports.id, importId), eq(imports.clubId, clubId)))
       .returning();
-    const isUnused = sql`not exists (select from entries where player_id = players.id) and not exists (select from adjustments where player_id = players.id)`;
+    const isUnused = sql`not exists (select from entries where player_id = players.id) and not exists (select from adjustments where player_id = players.id and not is_withdrawn)`;
     const isItsGuest = sql`${players.id} in (select json_array_elements_text(${JSON.stringify(undone?.guestIds ?? [])}::text::json)::uuid)`;
     await tx.delete(players).where(and(isItsGuest, isNull(players.userId), isUnused));
   });

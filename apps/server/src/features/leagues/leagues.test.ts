@@ -63,3 +63,23 @@ test('a preview scores by other rules in whole units, and stores nothing', async
   });
   expect(await table()).toEqual(['Ana 10', 'Ben 6', 'Cat 3']);
 });
+
+test('a withdrawn opening total comes back as it was, so undoing its import still takes it away', async () => {
+  const { clubId, host } = await createClub(server);
+  const fields = { name: 'Winter', seasonStart: '2027-01-01', seasonEnd: '2027-06-01', pointsTable: [10, 6] };
+  const { id: leagueId } = await host.api('POST /clubs/:clubId/leagues', { clubId, body: fields });
+  const { playerId } = host;
+  const ask = (route, input) => host.api(route, { clubId, leagueId, playerId, ...input });
+  const points = async () => (await ask('GET /leagues/:leagueId/standings')).items.map((row) => row.points);
+  const totals = [{ name: 'Host', playerId, points: 12 }];
+  await ask('POST /clubs/:clubId/imports', { body: { label: 'Totals', leagueId, nights: [], totals } });
+  const [adjustment] = (await ask('GET /leagues/:leagueId/players/:playerId')).adjustments;
+
+  await ask('DELETE /leagues/:leagueId/adjustments/:adjustmentId', { adjustmentId: adjustment.id });
+  expect(await points()).toEqual([]);
+  await ask('POST /leagues/:leagueId/adjustments', { body: { ...adjustment, playerId } });
+  expect(await points()).toEqual([12]);
+  const [{ id: importId }] = (await ask('GET /clubs/:clubId/imports')).items;
+  await ask('DELETE /clubs/:clubId/imports/:importId', { importId });
+  expect(await points()).toEqual([]);
+});

@@ -84,15 +84,22 @@ export async function adjust(
 ): Promise<void> {
   if (!(await db.$count(players, and(eq(players.id, adjustment.playerId), eq(players.clubId, clubId)))))
     throw notFound('player');
-  // A retry changes nothing, but must be told from an id that another league has.
+  // A retry changes nothing, and Undo sends a withdrawn one again. Both must be told from another league's id.
   const saved = await db
     .insert(adjustments)
     .values({ ...adjustment, leagueId })
-    .onConflictDoUpdate({ target: adjustments.id, set: { leagueId }, setWhere: eq(adjustments.leagueId, leagueId) })
+    .onConflictDoUpdate({
+      target: adjustments.id,
+      set: { isWithdrawn: false },
+      setWhere: eq(adjustments.leagueId, leagueId),
+    })
     .returning({ id: adjustments.id });
   if (saved.length === 0) throw idInUse();
 }
 
 export async function withdrawAdjustment(db: Db, leagueId: string, adjustmentId: string): Promise<void> {
-  await db.delete(adjustments).where(and(eq(adjustments.id, adjustmentId), eq(adjustments.leagueId, leagueId)));
+  await db
+    .update(adjustments)
+    .set({ isWithdrawn: true })
+    .where(and(eq(adjustments.id, adjustmentId), eq(adjustments.leagueId, leagueId)));
 }

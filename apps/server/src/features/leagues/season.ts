@@ -24,7 +24,11 @@ export async function loadSeason(db: Db, leagueId: string, otherScoring?: Scorin
   const [[league], nights, adjusted, members] = await Promise.all([
     db.select().from(leagues).where(eq(leagues.id, leagueId)),
     loadNights(db, leagueId),
-    db.select().from(adjustments).where(eq(adjustments.leagueId, leagueId)).orderBy(adjustments.createdAt),
+    db
+      .select()
+      .from(adjustments)
+      .where(and(eq(adjustments.leagueId, leagueId), eq(adjustments.isWithdrawn, false)))
+      .orderBy(adjustments.createdAt),
     db.select().from(leagueMembers).where(eq(leagueMembers.leagueId, leagueId)),
   ]);
   if (!league) throw notFound('league');

@@ -1,0 +1,1 @@
+ALTER TABLE "adjustments" ADD COLUMN "is_withdrawn" boolean DEFAULT false NOT NULL;
