@@ -5,7 +5,7 @@ import type { Tapped } from '../../device/push';
 const SCREENS: Partial<Record<Tapped['kind'], string>> = { chat: '/chat', level: '/clock' };
 
 export const addressOf = (about: Tapped): string =>
-  about.tournamentId === null
+  about.kind !== 'level' && about.tournamentId === null
     ? `/clubs/${about.clubId}`
     : `/tournaments/${about.tournamentId}${SCREENS[about.kind] ?? ''}`;
 
