@@ -1,4 +1,4 @@
-import { FILE_LIMITS, RESULT_COLUMNS, STRUCTURE_COLUMNS } from '@poker/rules';
+import { FILE_LIMITS, LIMITS, RESULT_COLUMNS, STRUCTURE_COLUMNS } from '@poker/rules';
 import { z } from 'zod';
 import type { Endpoints } from './endpoint';
 import { currency, instant, line, refusal } from './fields';
@@ -9,17 +9,24 @@ const bytes = z
 
 const meaning = z.enum([...RESULT_COLUMNS, ...STRUCTURE_COLUMNS, 'ignore']);
 
+const commaSeparated = (list: unknown): unknown => (typeof list === 'string' ? list.split(',') : list);
+
 const fileQuery = z.object({
   name: line({ min: 0, max: 255 }).default('').describe('The file’s name'),
   currency: currency.optional().describe('Decides the decimals of amounts: two unless given'),
   dateOrder: z.enum(['dayFirst', 'monthFirst']).optional().describe('Answers the refusal "ambiguous-date"'),
   decimalMark: z.enum(['point', 'comma']).optional().describe('Answers the refusal "ambiguous-number"'),
-  sheet: line({ min: 1, max: 64 }).optional().describe('Which sheet of a workbook; otherwise the first that reads'),
+  year: z.coerce.number<number>().int().min(1970).max(2199).optional().describe('Answers the refusal "missing-year"'),
+  stillIn: z
+    .union([
+      z.literal('chop'),
+      z.preprocess(commaSeparated, z.array(z.coerce.number().int().min(1)).max(LIMITS.playersPerTournament.max)),
+    ])
+    .optional()
+    .describe('Answers the refusal "unfinished": "chop", or the places of those still in, comma-separated'),
+  sheet: line({ min: 1, max: 64 }).optional().describe('Only this sheet of a workbook'),
   columns: z
-    .preprocess(
-      (list) => (typeof list === 'string' ? list.split(',') : list),
-      z.array(meaning).max(FILE_LIMITS.columns),
-    )
+    .preprocess(commaSeparated, z.array(meaning).max(FILE_LIMITS.columns))
     .optional()
     .describe('What each column means, comma-separated, in place of what the headers suggest'),
   preview: z.stringbool().default(false).describe('Reply with the columns and `problem` instead of refusing'),
@@ -28,10 +35,13 @@ export type FileQuery = z.infer<typeof fileQuery>;
 
 const layout = z.object({
   sheets: z.array(z.string()),
-  sheet: z.string(),
+  sheet: z.string().describe('The one that `columns` describes'),
   columns: z.array(z.object({ header: z.string(), example: z.string(), meaning })),
-  doubts: z.array(z.object({ row: z.int().nullable(), message: z.string() })).describe('Read, but worth a look'),
+  doubts: z
+    .array(z.object({ sheet: z.string().optional(), row: z.int().nullable(), message: z.string() }))
+    .describe('Read, but worth a look'),
   problem: refusal.nullable(),
+  stillIn: z.array(z.string()).describe('The players whom an unfinished tournament has left'),
 });
 export type FileLayout = z.infer<typeof layout>;
 
@@ -52,6 +62,7 @@ const fileResult = z.object({
   spent: z.int().nullable(),
   rebuys: z.int(),
   knockouts: z.int(),
+  points: z.number().nullable(),
 });
 export type FileResult = z.infer<typeof fileResult>;
 
@@ -66,9 +77,13 @@ const fileTournament = z.object({
 });
 export type FileTournament = z.infer<typeof fileTournament>;
 
+const fileTotal = z.object({ name: z.string(), points: z.number() });
+export type FileTotal = z.infer<typeof fileTotal>;
+
 const history = z.object({
   tournaments: z.array(fileTournament),
-  totals: z.array(z.object({ name: z.string(), points: z.number() })),
+  totals: z.array(fileTotal).describe('The points of a file that has no nights'),
+  standings: z.array(fileTotal).describe('The table that a file keeps beside its nights'),
 });
 export type FileHistory = z.infer<typeof history>;
 

@@ -1,4 +1,5 @@
 import { createSinglebyteEncoder } from '@exodus/bytes/single-byte.js';
+import { FILE_LIMITS } from '@poker/rules';
 import fc from 'fast-check';
 import { unzipSync, zipSync } from 'fflate';
 import { describe, expect, onTestFinished, test } from 'vitest';
@@ -26,6 +27,10 @@ describe('a structure', async () => {
     ['under a title', 'Friday, late\n\nLEVEL;BLINDS;TIME (MIN)\n1;100/200/200;20\n;BREAK;10\n;;\n2;750/1.5K/1,5k;20'],
     ['pasted with no header', '1\t100\t200\t200\t0:20\nBreak (10 min)\n2\t750\t1.500\t1 500\t20:00'],
     ['with a big-blind ante', 'Small,Big,Ante,Length\n100,200,BB,20 min\n,,,10 min\n750,1500,BB,20 min'],
+    [
+      'as lines from a chat',
+      'Blinds for tonight\nLevel 1: 100/200 (200 ante) - 20 min\nBreak, 10 minutes\n2. 750-1,500, ante 1.5k, 20m',
+    ],
     [
       'as a workbook',
       await workbook([
@@ -112,7 +117,10 @@ describe('results', async () => {
         ['Vik', 2, 0],
       ],
     ]);
-    expect(doubts).toEqual([{ row: 4, message: 'Vik has “$5” but no place (“Bounty”), and was left out.' }]);
+    expect(doubts).toEqual([
+      { row: null, message: 'Not used: “#”, “Award”.' },
+      { row: 4, message: 'Vik has “$5” but no place (“Bounty”), and was left out.' },
+    ]);
   });
 
   test('a row of totals is neither a result nor the header', async () => {
@@ -216,13 +224,36 @@ describe('a Tournament Director save', () => {
     await expect(history(save)).rejects.toThrow('unfinished: 2 players are still in');
     expect((await structure(save)).levels).toHaveLength(2);
   });
+
+  test.each([
+    [
+      'chop',
+      [
+        ['Jo', 1, 2500],
+        ['Vik', 1, 2500],
+        ['Ana', 3, 1000],
+      ],
+    ],
+    [
+      [2, 1],
+      [
+        ['Vik', 1, 3500],
+        ['Jo', 2, 1500],
+        ['Ana', 3, 1000],
+      ],
+    ],
+  ])('that is unfinished is settled by the answer %j, with the prizes that were left', async (stillIn, rows) => {
+    const save = saveOf({ Jo: [null], Vik: [null], Ana: [[5, 'Jo']] }, { first: 35, second: 15, Ana: 10 });
+    expect(await history(save, { preview: true })).toMatchObject({ stillIn: ['Jo', 'Vik'] });
+    expect((await history(save, { stillIn })).tournaments.map(rowsOf)).toEqual([rows]);
+  });
 });
 
 describe('limits', async () => {
   const xml = (text) => new TextEncoder().encode(text);
 
   test.each([
-    ['rows', 'a,1\n'.repeat(30_001)],
+    ['rows', 'a,1\n'.repeat(FILE_LIMITS.rows + 1)],
     ['columns', 'a,'.repeat(201)],
     ['nesting', `{V: ${'['.repeat(50)}${']'.repeat(50)}}`],
     ['content', zipSync({ 'xl/sharedStrings.xml': new Uint8Array(25 * 1024 * 1024) }, { level: 1 })],
@@ -247,6 +278,9 @@ describe('limits', async () => {
 
   const samples = [
     bytesOf('Date;Player;Place;Prize\n21.02.2026;"Jo";T-1;1.250,50 €\n;Vik;2nd;1.5K'),
+    bytesOf('Week 1 - 3 Sep 2026\n1. Jo - $1,200\n2nd Vik (7 pts)\nLevel 3: 100/200 (200 ante)'),
+    bytesOf('Date,1st,2nd\n13/09/26,Jo,Vik\n\nPlayer,03-Sep,W2\nJo,1,2'),
+    bytesOf('Event,Players,Amount\nBuy-in,"Jo, Vik",20\nKnockout,Vik,'),
     bytesOf('Level,Blinds,Time\n1,100/200/200,0:20\nBreak,,10m'),
     bytesOf(saveOf({ Jo: [null], Vik: [[1, 'Jo']] }, { Jo: 40 })),
     await workbook([
@@ -293,7 +327,7 @@ test('the API takes a file’s bytes, up to its limit', async () => {
     ],
   ]);
   await expect(send('')).rejects.toMatchObject({ status: 422 });
-  await expect(send('x'.repeat(4 * 1024 * 1024 + 1))).rejects.toMatchObject({ status: 413 });
+  await expect(send('x'.repeat(FILE_LIMITS.bytes + 1))).rejects.toMatchObject({ status: 413 });
 });
 
 test('a file that takes too long is given up on, one too many is turned away, and the next is read', async () => {

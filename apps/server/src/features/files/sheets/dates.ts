@@ -1,65 +1,148 @@
-import { quoted, unreadable } from '../unreadable';
+import type { FileQuery } from '@poker/contract';
+import { Unsettled } from '../questions';
+import { quoted } from '../unreadable';
+import { MONTH_WORDS } from '../words';
 import type { Cell } from './sheet';
 
-export type DateOrder = 'dayFirst' | 'monthFirst';
-
-const MONTHS = ['jan', 'feb', 'mar', 'apr', 'may', 'jun', 'jul', 'aug', 'sep', 'oct', 'nov', 'dec'];
-/** Days from a spreadsheet's day zero to 1970. */
-const SERIAL_OF_1970 = 25_569;
-
-/** What a cell means under each order, as an ISO date, or null where that gives no date. */
-function readings(cell: Cell): Record<DateOrder, string | null> {
-  const either = (date: string | null): Record<DateOrder, string | null> => ({ dayFirst: date, monthFirst: date });
-  const text = String(cell)
-    .toLowerCase()
-    .replace(/(?<=\d)(t|,? (at )?)\d{1,2}:\d\d.*$/, '');
-  if (/^[2-6]\d{4}([.,]\d+)?$/.test(text)) {
-    return either(new Date((Number.parseInt(text, 10) - SERIAL_OF_1970) * 86_400_000).toISOString().slice(0, 10));
-  }
-  const numbers = text.match(/^(\d{4})(\d\d)(\d\d)$/)?.slice(1) ?? text.match(/\d+/g) ?? [];
-  const [first = '', second = '', third = ''] = numbers;
-  const month = MONTHS.findIndex((name) => new RegExp(`(?<![a-z])${name}`).test(text)) + 1;
-  if (month > 0 && numbers.length === 2)
-    return either(first.length === 4 ? isoDate(first, month, second) : isoDate(second, month, first));
-  if (numbers.length !== 3) return either(null);
-  if (first.length === 4) return either(isoDate(first, second, third));
-  // Nobody writes the month first with dots.
-  if (/\d\. ?\d+\./.test(text)) return either(isoDate(third, second, first));
-  return { dayFirst: isoDate(third, second, first), monthFirst: isoDate(third, first, second) };
+interface Day {
+  year: number | null;
+  month: number;
+  day: number;
 }
 
-function isoDate(year: string, month: string | number, day: string): string | null {
-  const fullYear = Number(year) + (year.length === 2 ? 2000 : 0);
-  const date = new Date(Date.UTC(fullYear, Number(month) - 1, Number(day)));
-  const isReal =
-    fullYear >= 1970 &&
-    fullYear < 2200 &&
-    date.getUTCMonth() === Number(month) - 1 &&
-    date.getUTCDate() === Number(day);
+/** What some text means under each order, or null where that gives no day. */
+type Readings = Record<'dayFirst' | 'monthFirst', Day | null>;
+
+/** Days from a spreadsheet's day zero to 1970. */
+const SERIAL_OF_1970 = 25_569;
+const LEAP_YEAR = 2000;
+
+const MONTH = String.raw`(?<!\p{L})(?:${MONTH_WORDS.flat().join('|')})(?!\p{L})`;
+const DAY = String.raw`\d\d?(?:st|nd|rd|th)?`;
+const YEAR = String.raw`(?:19|20)\d\d`;
+const THEN_YEAR = String.raw`(?:[ ,./_-]+${YEAR}|[ /-]\d\d(?!:))?`;
+const MONTH_NAME = new RegExp(MONTH, 'iu');
+const DATE_IN_TEXT = [
+  String.raw`${YEAR}[ ./_-]\d\d?[ ./_-]\d\d?|${YEAR}[01]\d[0-3]\d`,
+  String.raw`\d\d?(?<mark>[./_-]) ?\d\d?\k<mark> ?(?:${YEAR}|\d\d)`,
+  `${MONTH}[ ._-]*${DAY}[ ,_-]+${YEAR}`,
+  `${DAY}(?:[./_-]? ?| of )${MONTH}${THEN_YEAR}`,
+  `${MONTH}[ ._-]*${DAY}`,
+].map((pattern) => new RegExp(String.raw`(?<!\d)(?:${pattern})(?!\d)`, 'iu'));
+
+/** The part of a title, a tab's name or a file's name that is a date. */
+export function dateIn(text: string): string | null {
+  for (const pattern of DATE_IN_TEXT) {
+    const [found] = text.match(pattern) ?? [];
+    if (found && isDate(found)) return found;
+  }
+  return null;
+}
+
+export const yearIn = (text: string): number | undefined =>
+  Number(text.match(new RegExp(String.raw`(?<!\d)${YEAR}(?!\d)`))?.[0]) || undefined;
+
+/** With or without its year. */
+export function isDate(cell: Cell): boolean {
+  const { dayFirst, monthFirst } = readingsOf(cell);
+  return (dayFirst ?? monthFirst) !== null;
+}
+
+function readingsOf(cell: Cell): Readings {
+  const either = (day: Day | null): Readings => ({ dayFirst: day, monthFirst: day });
+  const text = String(cell)
+    .toLowerCase()
+    .replace(/(?<=[\d\p{L}])(t|,? (at )?)\d{1,2}:\d\d.*$/u, '');
+  if (/^[2-6]\d{4}([.,]\d+)?$/.test(text)) {
+    const date = new Date((Number.parseInt(text, 10) - SERIAL_OF_1970) * 86_400_000);
+    return either({ year: date.getUTCFullYear(), month: date.getUTCMonth() + 1, day: date.getUTCDate() });
+  }
+  const numbers = text.match(/^(\d{4})(\d\d)(\d\d)$/)?.slice(1) ?? text.match(/\d+/g) ?? [];
+  const [first = '', second, third] = numbers;
+  const monthName = text.match(MONTH_NAME)?.[0];
+  if (monthName && numbers.length <= 2) {
+    const month = MONTH_WORDS.findIndex((names) => names.includes(monthName)) + 1;
+    return either(first.length === 4 ? dayOf(first, month, second) : dayOf(second, month, first));
+  }
+  if (numbers.length !== 3 && !/^(\p{L}+,? )?\d\d?(\/\d\d?|-\d\d|\.\d\d?\.|\.\d\d)$/u.test(text)) return either(null);
+  if (first.length === 4) return either(dayOf(first, second, third));
+  // Nobody writes the month first with dots.
+  if (/\d\. ?\d/.test(text)) return either(dayOf(third, second, first));
+  return { dayFirst: dayOf(third, second, first), monthFirst: dayOf(third, first, second) };
+}
+
+function dayOf(year: string | undefined, month: string | number | undefined, day: string | undefined): Day | null {
+  const fullYear = year === undefined ? null : Number(year) + (year.length === 2 ? 2000 : 0);
+  const read = { year: fullYear, month: Number(month), day: Number(day) };
+  return isoDate(read, read.year ?? LEAP_YEAR) ? read : null;
+}
+
+function isoDate({ month, day }: Day, year: number): string | null {
+  const date = new Date(Date.UTC(year, month - 1, day));
+  const isReal = year >= 1970 && year < 2200 && date.getUTCMonth() === month - 1 && date.getUTCDate() === day;
   return isReal ? date.toISOString().slice(0, 10) : null;
 }
 
-export const isDate = (cell: Cell): boolean => Object.values(readings(cell)).some(Boolean);
-
 /**
- * Returns a reader for dates among `cells`. One such as 21/02/2026 settles the order for all.
- * Without that, or an answer, 03/04/2026 is refused rather than guessed.
+ * Reads all of a file's dates together, since one such as 21/02/2026 settles the order for the rest. Gives each as an
+ * ISO date, and leaves out what is no date.
  */
-export function dateReader(cells: Cell[], answer: DateOrder | undefined): (cell: Cell) => string | null {
-  const all = new Map([...new Set(cells)].map((cell) => [cell, readings(cell)]));
-  const settled = (['dayFirst', 'monthFirst'] as const).filter((order) =>
-    [...all.values()].every((reading) => reading[order] || !(reading.dayFirst ?? reading.monthFirst)),
+export function readDates(
+  cells: Iterable<Cell>,
+  { dateOrder, year }: Pick<FileQuery, 'dateOrder' | 'year'>,
+): Map<Cell, string> {
+  const all = [...new Set(cells)].map((cell) => ({ cell, ...readingsOf(cell) }));
+  const possible = (['dayFirst', 'monthFirst'] as const).filter((order) =>
+    all.every((readings) => readings[order] || !(readings.dayFirst ?? readings.monthFirst)),
   );
-  const order = answer ?? (settled.length === 1 ? settled[0] : undefined);
+  const order = dateOrder ?? (possible.length === 1 ? possible[0] : undefined);
 
-  return (cell) => {
-    const reading = all.get(cell) ?? readings(cell);
-    const { dayFirst, monthFirst } = reading;
-    if (!dayFirst || !monthFirst || dayFirst === monthFirst) return dayFirst ?? monthFirst;
-    if (order) return reading[order];
-    throw unreadable(
-      `The date ${quoted(cell)} could be ${dayFirst} or ${monthFirst}. Say whether the day or the month comes first.`,
-      'ambiguous-date',
+  const days = all.flatMap((readings) => {
+    const { cell, dayFirst, monthFirst } = readings;
+    const isInDoubt = dayFirst && monthFirst && dayFirst.day !== monthFirst.day;
+    if (isInDoubt && !order) {
+      throw new Unsettled(
+        'ambiguous-date',
+        `The date ${quoted(cell)} can be read in two ways. Say whether the day or the month comes first.`,
+      );
+    }
+    const day = isInDoubt && order ? readings[order] : (dayFirst ?? monthFirst);
+    return day ? [{ cell, ...day }] : [];
+  });
+
+  const years = yearsOf(days, year);
+  return new Map(
+    days.flatMap((day, at) => {
+      const date = isoDate(day, years[at] ?? 0);
+      return date ? [[day.cell, date]] : [];
+    }),
+  );
+}
+
+/** A season may run into the next year, and be listed from either end. */
+function yearsOf(days: (Day & { cell: Cell })[], earliestYear: number | undefined): number[] {
+  const steps = days.map(({ month, day }, at) => {
+    const before = days[at - 1] ?? { month, day };
+    return month - before.month + (day - before.day) / 31;
+  });
+  const isLatestFirst = steps.filter((step) => step < 0).length > steps.filter((step) => step > 0).length;
+  const isOneJump = steps.length === 2;
+  let turns = 0;
+  const offsets = steps.map((step) => {
+    if (step < -6 && (isOneJump || !isLatestFirst)) turns += 1;
+    if (step > 6 && isLatestFirst) turns -= 1;
+    return turns;
+  });
+
+  const datedAt = days.findIndex(({ year }) => year !== null);
+  const [dated, lowest] = [days[datedAt], offsets.reduce((least, offset) => Math.min(least, offset), 0)];
+  const base = dated?.year ? dated.year - (offsets[datedAt] ?? 0) : earliestYear && earliestYear - lowest;
+  return days.map(({ year, cell }, at) => {
+    if (year) return year;
+    if (base) return base + (offsets[at] ?? 0);
+    throw new Unsettled(
+      'missing-year',
+      `The date ${quoted(cell)} has no year. Say which year the earliest night was in.`,
     );
-  };
+  });
 }

@@ -1,3 +1,4 @@
+import { keyOf, PLACE_WORDS } from '../words';
 import type { Cell } from './sheet';
 
 export type DecimalMark = 'point' | 'comma';
@@ -44,8 +45,10 @@ const PLACE =
 
 /** "3", "3rd", "3rd Place", "T-3", "=3" and "3-4" are all third. */
 export function parsePlace(cell: Cell): number | null {
-  if (/^(winner|first)$/i.test(String(cell))) return 1;
-  return Number(String(cell).match(PLACE)?.[1]) || null;
+  const text = String(cell);
+  if (/\d/.test(text)) return Number(text.match(PLACE)?.[1]) || null;
+  const key = keyOf(text.replace(/ place$/i, ''));
+  return PLACE_WORDS.findIndex((words) => words.includes(key)) + 1 || null;
 }
 
 /** Written as a place and not just as a number. */

@@ -62,7 +62,7 @@ export function toSheet(name: string, grid: Cell[][]): Sheet {
 }
 
 function cleanCell(raw: string): Cell {
-  const text = tidy(raw.slice(0, LONGEST_CELL)).replace(/[０-９]/g, (digit) => digit.normalize('NFKC'));
+  const text = tidy(raw.slice(0, LONGEST_CELL)).replace(/[！-～]/g, (wide) => wide.normalize('NFKC'));
   // A narrow column makes a spreadsheet save 5.00E+03.
   if (/^\d([.,]\d+)?e[+-]\d\d?$/i.test(text)) return Number(text.replace(',', '.'));
   // An export guards text such as "=1+1" with an apostrophe, which is not part of it.

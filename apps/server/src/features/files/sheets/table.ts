@@ -1,79 +1,69 @@
-import type { FileQuery } from '@poker/contract';
+import type { FileLayout, FileQuery } from '@poker/contract';
 import { currencyDigits, LIMITS } from '@poker/rules';
+import { Unsettled } from '../questions';
 import { quoted, unreadable } from '../unreadable';
+import { type Headings, keyOf } from '../words';
 import { type DecimalMark, decimalMarkIn, isBlank, parseNumber } from './numbers';
-import type { Cell, Row, Sheet } from './sheet';
+import type { Cell, Row } from './sheet';
 
 export interface Column {
   header: string;
-  /** The header in lower case, with no accents, spaces, punctuation or bracketed unit. */
   key: string;
   /** The first of its cells that are not blank. */
   sample: Cell[];
 }
 
-export interface SheetReader<Meaning extends string, Reading> {
-  /** How many of these header keys it knows, for finding the header under a title. */
-  recognised(keys: string[]): number;
-  meaningsOf(columns: Column[], rows: Row[]): (Meaning | 'ignore')[];
-  read(table: Table<Meaning>): Reading;
-  nothing: Reading;
+/** Rows under one header. */
+export interface Block<Line extends Row = Row> {
+  sheet: string;
+  /** Empty where there is no header. */
+  headers: string[];
+  rows: Line[];
 }
 
 const HEADER_WITHIN_ROWS = 25;
 const SAMPLE_ROWS = 300;
 const MOST_DOUBTS = 100;
 
-const keyOf = (header: Cell): string =>
-  String(header)
-    .normalize('NFD')
-    .toLowerCase()
-    .replace(/\(.*?\)|\[.*?\]/g, '')
-    .replace(/[^a-z0-9#]/g, '');
+/** The row that looks most like a header, which may be under a title, or -1. */
+export function findHeader(rows: Row[], scoreOf: (cells: Cell[]) => number): number {
+  const scores = rows.slice(0, HEADER_WITHIN_ROWS).map(({ cells }) => scoreOf(cells));
+  return Math.max(...scores) > 0 ? scores.indexOf(Math.max(...scores)) : -1;
+}
 
-/** A sheet with its header found and each column given a meaning. Its faults name the row. */
-export class Table<Meaning extends string> {
-  readonly name: string;
-  readonly rows: Row[];
+export const repeats = (headers: string[], { cells }: Row): boolean =>
+  cells.length === headers.length && cells.every((cell, at) => String(cell) === headers[at]);
+
+/** A block with each column given a meaning. Its faults name the row. */
+export class Table<Meaning extends string, Line extends Row = Row> {
+  readonly rows: Line[];
   readonly columns: { header: string; example: string; meaning: Meaning | 'ignore' }[];
-  readonly doubts: { row: number | null; message: string }[] = [];
-  private readonly headerWidth: number | null;
+  readonly doubts: FileLayout['doubts'] = [];
   private readonly decimalMark: DecimalMark | undefined;
 
   constructor(
-    sheet: Sheet,
-    reader: SheetReader<Meaning, unknown>,
+    readonly block: Block<Line>,
+    meaningsOf: (columns: Column[], sampled: Line[]) => (Meaning | 'ignore')[],
     readonly query: FileQuery,
   ) {
-    const scores = sheet.rows.slice(0, HEADER_WITHIN_ROWS).map(({ cells }) => reader.recognised(cells.map(keyOf)));
-    const headerAt = Math.max(...scores) > 0 ? scores.indexOf(Math.max(...scores)) : -1;
-    const headers = sheet.rows[headerAt]?.cells.map(String) ?? [];
-    const repeatsHeader = ({ cells }: Row): boolean =>
-      cells.length === headers.length && cells.every((cell, at) => cell === headers[at]);
-    this.name = sheet.name;
-    this.headerWidth = headerAt < 0 ? null : headers.length;
-    this.rows = sheet.rows.slice(headerAt + 1).filter((row) => !repeatsHeader(row));
-
-    const sampled = this.rows.slice(0, SAMPLE_ROWS);
-    const width = Math.max(headers.length, ...sampled.map(({ cells }) => cells.length));
+    const { headers, rows } = block;
+    this.rows = rows;
+    const sampled = rows.slice(0, SAMPLE_ROWS);
+    const width = rows.reduce((widest, { cells }) => Math.max(widest, cells.length), headers.length);
     const columns = Array.from({ length: width }, (_, at) => ({
       header: headers[at] ?? '',
       key: keyOf(headers[at] ?? ''),
       sample: sampled.map(({ cells }) => cells[at] ?? '').filter((cell) => !isBlank(cell)),
     }));
-    const meanings = (query.columns as Meaning[] | undefined) ?? reader.meaningsOf(columns, sampled);
+    const meanings = (query.columns as Meaning[] | undefined) ?? meaningsOf(columns, sampled);
     this.columns = columns.map(({ header, sample }, at) => ({
       header,
-      example: String(sample[0] ?? ''),
+      example: String(sample[0] ?? rows.find(({ cells }) => !isBlank(cells[at] ?? ''))?.cells[at] ?? ''),
       meaning: meanings[at] ?? 'ignore',
     }));
 
     const marks = new Set(columns.flatMap(({ sample }) => sample.flatMap((cell) => decimalMarkIn(cell) ?? [])));
     this.decimalMark = query.decimalMark ?? (marks.size === 1 ? [...marks][0] : undefined);
-  }
-
-  indexesOf(meaning: Meaning): number[] {
-    return this.columns.flatMap((column, at) => (column.meaning === meaning ? [at] : []));
   }
 
   has(meaning: Meaning): boolean {
@@ -84,17 +74,28 @@ export class Table<Meaning extends string> {
     return cells[this.columns.findIndex((column) => column.meaning === meaning)] ?? '';
   }
 
+  /** So that no column is dropped in silence. */
+  doubtUnusedColumns(): void {
+    const unused = this.columns.flatMap(({ header, example, meaning }) =>
+      meaning === 'ignore' && example !== '' ? quoted(header || example) : [],
+    );
+    if (unused.length > 0) this.doubt(null, `Not used: ${unused.join(', ')}.`);
+  }
+
   /** An unquoted "1,000" in a comma-separated file pushes the rest of its row one column along. */
   checkAligned(row: Row): void {
+    const { headers } = this.block;
     const isSplit = (cell: Cell, at: number): boolean =>
       /^\d{2,3}\b/.test(String(cell)) && /\d$/.test(String(row.cells[at - 1]));
     if (
-      this.headerWidth !== null &&
-      row.cells.length > this.headerWidth &&
+      headers.length > 0 &&
+      row.cells.length > headers.length &&
       /\d/.test(String(row.cells.at(-1))) &&
       row.cells.some(isSplit)
     ) {
-      throw this.fault(row, 'has more cells than the header. Put quotes around numbers that contain a comma');
+      throw unreadable(
+        `Row ${row.number} has more cells than the header. Put quotes around numbers that contain a comma.`,
+      );
     }
   }
 
@@ -104,13 +105,13 @@ export class Table<Meaning extends string> {
     const value = parseNumber(cell, (separator) => {
       if (decimals < 3) return separator === 'point' ? 'comma' : 'point';
       if (this.decimalMark) return this.decimalMark;
-      throw unreadable(
-        `Row ${row.number}: ${quoted(cell)} could be thousands or decimals. Say which the decimal mark is.`,
+      throw new Unsettled(
         'ambiguous-number',
+        `Row ${row.number}: ${quoted(cell)} could be thousands or decimals. Say which the decimal mark is.`,
       );
     });
     if (value === null || !(Math.abs(value) <= LIMITS.money.max))
-      throw this.fault(row, `has ${quoted(cell)} where a number should be`);
+      throw unreadable(`Row ${row.number} has ${quoted(cell)} where a number should be.`);
     return value;
   }
 
@@ -119,9 +120,9 @@ export class Table<Meaning extends string> {
     const value = this.number(row, cell, decimals);
     if (value === null) return null;
     const scaled = Math.round(value * 10 ** decimals);
-    if (value < 0) throw this.fault(row, `has ${quoted(cell)}, which cannot be negative`);
+    if (value < 0) throw unreadable(`Row ${row.number} has ${quoted(cell)}, which cannot be negative.`);
     if (Math.abs(scaled - value * 10 ** decimals) > 1e-4) {
-      if (decimals === 0) throw this.fault(row, `has ${quoted(cell)} where a whole number should be`);
+      if (decimals === 0) throw unreadable(`Row ${row.number} has ${quoted(cell)} where a whole number should be.`);
       this.doubt(row, `${quoted(cell)} was rounded to ${decimals} decimals.`);
     }
     return scaled;
@@ -131,40 +132,29 @@ export class Table<Meaning extends string> {
     return this.whole(row, cell, currencyDigits(currency ?? this.query.currency ?? ''));
   }
 
-  fault(row: Row, predicate: string): Error {
-    return unreadable(`Row ${row.number} ${predicate}.`);
-  }
-
   doubt(row: Row | null, message: string): void {
     if (this.doubts.length < MOST_DOUBTS) this.doubts.push({ row: row?.number ?? null, message });
     else this.doubts[MOST_DOUBTS] = { row: null, message: 'There are more doubtful rows than can be listed.' };
   }
 }
 
-/** For each meaning, header keys from the surest to the vaguest. */
-export type Vocabulary<Meaning extends string> = Partial<Record<Meaning, string>>;
-
 /** Gives each meaning to the column with its surest header, where `fits` allows. No column gets two. */
 export function matchHeaders<Meaning extends string>(
-  vocabulary: Vocabulary<Meaning>,
+  headings: Headings<Meaning>,
   columns: Column[],
   fits: (meaning: Meaning, column: Column) => boolean = () => true,
 ): (Meaning | 'ignore')[] {
   const meanings = columns.map((): Meaning | 'ignore' => 'ignore');
-  for (const [meaning, words] of Object.entries(vocabulary) as [Meaning, string][]) {
-    const candidates = words
-      .split(' ')
-      .map((word) =>
-        columns.findIndex((column, at) => column.key === word && meanings[at] === 'ignore' && fits(meaning, column)),
-      );
-    const best = candidates.find((at) => at >= 0);
+  for (const [meaning, keys] of Object.entries(headings) as [Meaning, string[]][]) {
+    const best = keys
+      .map((key) =>
+        columns.findIndex((column, at) => column.key === key && meanings[at] === 'ignore' && fits(meaning, column)),
+      )
+      .find((at) => at >= 0);
     if (best !== undefined) meanings[best] = meaning;
   }
   return meanings;
 }
 
-export const wordsOf = (vocabulary: Vocabulary<string>): Set<string> =>
-  new Set(Object.values(vocabulary).join(' ').split(' '));
-
-export const mostly = (cells: Cell[], test: (cell: Cell) => boolean): boolean =>
-  cells.filter(test).length > cells.length / 2;
+export const mostly = <Item>(items: Item[], test: (item: Item) => boolean): boolean =>
+  items.filter(test).length > items.length / 2;

@@ -1,8 +1,9 @@
 import type { FileLevel, FileQuery, FileTournament } from '@poker/contract';
-import { fromWholeUnits, LIMITS, plural, splitEvenly, sum } from '@poker/rules';
+import { fromWholeUnits, LIMITS, splitEvenly, sum } from '@poker/rules';
 import { z } from 'zod';
+import { resultsOfPlay } from '../play';
 import { tidy } from '../text';
-import { tooBig, unreadable } from '../unreadable';
+import { tooBig } from '../unreadable';
 import { damagedSave } from './parse';
 
 // Only what a result needs is named here, so the addresses and phone numbers in a save go no further.
@@ -18,6 +19,7 @@ const purchase = z.object({
     .object({ Time: epochMs, HitmanUUID: z.union([ids, z.string().transform((id) => [id])]).default([]) })
     .nullish(),
 });
+type Purchase = z.infer<typeof purchase>;
 
 const player = z.object({
   Name: z.object({ Nickname: text, Firstname: text, Lastname: text }),
@@ -40,7 +42,7 @@ const night = z.object({
   StartTime: epochMs.default(0),
   Players: z.object({ Players: z.record(z.string(), player) }),
   Prizes: z.object({
-    Prizes: z.array(z.object({ CalculatedAmount: figure, AwardedToPlayers: ids })),
+    Prizes: z.array(z.object({ Recipient: z.number().catch(0), CalculatedAmount: figure, AwardedToPlayers: ids })),
   }),
 });
 
@@ -63,21 +65,13 @@ export function levelsOfSave(save: unknown): FileLevel[] {
   }));
 }
 
-export function nightOfSave(save: unknown, { currency = '', name }: FileQuery): FileTournament {
+export function nightOfSave(save: unknown, query: FileQuery): FileTournament {
+  const { currency = '', name } = query;
   const { Title, StartTime, Players, Prizes } = partOf(night, save);
   const money = (units: number): number => fromWholeUnits(units, currency);
   const field: Player[] = Object.entries(Players.Players).flatMap(([id, entry]) =>
     entry.Buyins.length > 0 ? [{ ...entry, id }] : [],
   );
-  if (field.length > LIMITS.playersPerTournament.max) throw tooBig(LIMITS.playersPerTournament.max, 'players');
-  if (field.length === 0) throw unreadable('This save has no players who bought in.', 'unfinished');
-  const stillIn = field.filter((entry) => exitTime(entry) === Number.POSITIVE_INFINITY).length;
-  if (stillIn > 1) {
-    throw unreadable(
-      `This tournament is unfinished: ${plural(stillIn, 'player')} are still in. Finish it in Tournament Director and save it again.`,
-      'unfinished',
-    );
-  }
 
   const winnings = new Map<string, number>();
   const bounties = new Map<string, number>();
@@ -91,37 +85,34 @@ export function nightOfSave(save: unknown, { currency = '', name }: FileQuery): 
     }
   }
 
-  const results = field.map((entry) => ({
+  const paid = ({ Amount, PersonalBounty }: Purchase): number => money(Amount + PersonalBounty);
+  const played = field.map((entry) => ({
     name: entry.Name.Nickname || `${entry.Name.Firstname} ${entry.Name.Lastname}`.trim(),
-    place: 1 + field.filter((other) => exitTime(other) > exitTime(entry)).length,
+    exit: entry.Buyins.at(-1)?.BustOut?.Time ?? null,
+    firstPayment: entry.Buyins.map(paid)[0] ?? null,
     winnings: winnings.get(entry.id) ?? 0,
     bounties: bounties.get(entry.id) ?? 0,
-    spent: sum(
-      [...entry.Buyins, ...entry.Rebuys, ...entry.AddOns].map(({ Amount, PersonalBounty }) =>
-        money(Amount + PersonalBounty),
-      ),
-    ),
+    spent: sum([...entry.Buyins, ...entry.Rebuys, ...entry.AddOns].map(paid)),
     rebuys: entry.Buyins.length - 1 + entry.Rebuys.length,
     knockouts: knockouts.get(entry.id) ?? 0,
   }));
-  const firstPayments = field
-    .flatMap(({ Buyins: [first] }) => (first ? [money(first.Amount + first.PersonalBounty)] : []))
-    .sort((a, b) => a - b);
+  // A prize's recipient is a place, and it is awarded only once that place is decided.
+  const unpaid = (place: number): number =>
+    sum(
+      Prizes.Prizes.filter(
+        ({ Recipient, AwardedToPlayers }) => Recipient === place && AwardedToPlayers.length === 0,
+      ).map(({ CalculatedAmount }) => money(CalculatedAmount)),
+    );
   const startsAt = StartTime > 0 ? new Date(StartTime).toISOString() : null;
   return {
     name: Title || name.replace(/\.tdt$/i, '') || null,
     startsAt,
     date: null,
-    // The middle payment, since a few may have come in free or paid extra.
-    buyIn: firstPayments[Math.floor(firstPayments.length / 2)] ?? null,
     currency: null,
     levels: levelsOfSave(save),
-    results: results.sort((a, b) => a.place - b.place),
+    ...resultsOfPlay(played, query, unpaid),
   };
 }
-
-/** A place follows the last time that a player went out. */
-const exitTime = ({ Buyins }: Player): number => Buyins.at(-1)?.BustOut?.Time ?? Number.POSITIVE_INFINITY;
 
 function share(totals: Map<string, number>, amount: number, playerIds: string[]): void {
   const shares = splitEvenly(amount, playerIds.length);

@@ -1,6 +1,7 @@
 /**
  * A small Tournament Director save. `field` gives each player's buy-ins of 20, each as
- * `[minute out, by whom]` or null while still in, and `prizes` gives whole amounts by name.
+ * `[minute out, by whom]` or null while still in, and `prizes` gives whole amounts by name, from first place down.
+ * A prize for a name that is not in the field has not been awarded.
  */
 export function saveOf(field, prizes, version = '3.7', startTime = Date.parse('2026-02-21T19:00:00Z')) {
   const bustOut = ([minute, by]) =>
@@ -16,7 +17,8 @@ export function saveOf(field, prizes, version = '3.7', startTime = Date.parse('2
       ? `new Map({${entries.map((entry) => entry.join(': '))}})`
       : `Map.from([${entries.map((entry) => `[${entry}]`)}])`;
   const awards = Object.entries(prizes).map(
-    ([name, amount]) => `new GamePrize({CalculatedAmount: ${amount}, AwardedToPlayers: ["id-${name}"]})`,
+    ([name, amount], index) =>
+      `new GamePrize({Recipient: ${index + 1}, CalculatedAmount: ${amount}, AwardedToPlayers: [${name in field ? `"id-${name}"` : ''}]})`,
   );
   return `{ V: "${version}", T: new Tournament({Title: "Winter night", StartTime: ${startTime},
     Players: new GamePlayers({Players: ${players}}),

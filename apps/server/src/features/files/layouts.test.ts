@@ -1,0 +1,172 @@
+import { describe, expect, test } from 'vitest';
+import writeExcelFile from 'write-excel-file/node';
+import { readHistoryFile } from './read';
+
+const read = (file, query) => readHistoryFile(Buffer.from(file), { name: '', ...query });
+const workbook = (tabs) =>
+  writeExcelFile(
+    Object.entries(tabs).map(([sheet, text]) => ({ sheet, data: text.split('\n').map((line) => line.split(',')) })),
+  ).toBuffer();
+
+/** Each night as its date and its finishing order. */
+const nightsOf = ({ tournaments }) =>
+  tournaments.map(({ date, results }) =>
+    [date, ...[...results].sort((a, b) => a.place - b.place).map(({ place, name }) => `${place} ${name}`)].join(', '),
+  );
+
+const ROWS = 'Date,Player,Place\n14/05/2026,Jo,1\n,May,2\n,Vik,3\n21/05/2026,Vik,1\n,Jo,2';
+
+describe('one season reads the same', async () => {
+  test.each([
+    ['with a row for each result', ROWS],
+    [
+      'with points and no places',
+      'Date,Player,Points\n2026-05-14,May,7\n2026-05-14,Jo,10\n2026-05-14,Vik,5\n2026-05-21,Vik,10\n2026-05-21,Jo,7',
+    ],
+    ['with players by date', 'Spring 2026\nPlayer,14-May,21-May\nMay,2,DNP\nJo,1,2\nVik,3,1'],
+    ['with dates by player', 'Date,Jo,May,Vik\n14.05.2026,1,2,3\n21.05.2026,2,,1'],
+    ['with dates by player, in points', 'Date,Jo,May,Vik\n14.05.2026,10,7,5\n21.05.2026,7,-,10'],
+    ['with places by date', 'Place,5/14/26,5/21/26\n1,Jo,Vik\n2,May,Jo\n3,Vik,'],
+    ['with only names under each date', '14 May 2026,21 May 2026\nJo,Vik\nMay,Jo\nVik,'],
+    ['with dates by place', '3rd,2nd,1st,Date\nVik,May,Jo,14/05/2026\n,Jo,Vik,21/05/2026'],
+    ['with dates by place, in words', 'Date,Winner,Runner-up,Third\n14/05/2026,Jo,May,Vik\n21/05/2026,Vik,Jo,'],
+    [
+      'in blocks',
+      'Week 1 - 14/05/2026\nPlace,Player\n1,Jo\n2,May\n3,Vik\n\nWeek 2 - 21/05/2026\nPlace,Player\n1,Vik\n2,Jo',
+    ],
+    [
+      'in blocks under one header',
+      'Pos,Player,Points\n"May 14, 2026"\n1,Jo,10\n2,May,7\n3,Vik,5\n"May 21, 2026"\n1,Vik,10\n2,Jo,7',
+    ],
+    ['in blocks side by side', '2026-05-14,,,2026-05-21\nPlace,Player,,Place,Player\n1,Jo,,1,Vik\n2,May,,2,Jo\n3,Vik'],
+    ['above its table', `${ROWS}\n\nRank,Player,Played,Total points\n1,Jo,2,17\n2,Vik,2,15`],
+    [
+      'with a tab for each night',
+      await workbook({
+        Notes: 'Bring cash',
+        '14 May 2026': 'Place,Player\n1,Jo\n2,May\n3,Vik',
+        '21 May': 'Player,Finish\nVik,1st\nJo,2nd',
+      }),
+    ],
+    [
+      'as lines from a chat',
+      'Results 14 May 2026 🎉\n1. Jo - $1,200\n2) May $40\n3rd: Vik\n\n21 May 2026\n🥇 Vik (80)\n🥈 Jo',
+    ],
+    [
+      'as a timer’s log',
+      `Date,Event,Players\n2026-05-14,Buy-in,"Jo, May, Vik"\n,Knockout,Vik\n,Knockout,May\n2026-05-21,Buy-in,"Vik, Jo"\n,Knockout,Jo`,
+    ],
+  ])('%s', async (_, file) => {
+    const reading = await read(file);
+    expect(nightsOf(reading)).toEqual(['2026-05-14, 1 Jo, 2 May, 3 Vik', '2026-05-21, 1 Vik, 2 Jo']);
+    expect(reading.totals).toEqual([]);
+  });
+});
+
+test('a workbook’s table is kept apart from its nights, and can be read alone', async () => {
+  const file = await workbook({ Standings: 'Rank,Player,Points\n1,Jo,17', Results: ROWS });
+  const jo = [{ name: 'Jo', points: 17 }];
+  expect(await read(file)).toMatchObject({ sheet: 'Results', tournaments: [{}, {}], totals: [], standings: jo });
+  expect(await read(file, { sheet: 'Standings' })).toMatchObject({ tournaments: [], totals: jo });
+});
+
+test('places with points are a season’s table, unless the prizes fall as one night’s do', async () => {
+  const sheet = (second) => `Pos,Player,Points,Winnings\n1,Jo,24,100\n2,Vik,19,${second}\n3,May,5,0`;
+  expect(await read(sheet(130))).toMatchObject({
+    tournaments: [],
+    totals: [{ points: 24 }, {}, {}],
+    doubts: [{ message: 'Not used: “Winnings”.' }],
+  });
+  expect((await read(sheet(40))).tournaments[0].results[0]).toMatchObject({ winnings: 10000, points: 24 });
+});
+
+test('a caption says whether ranked points are a night or a table', async () => {
+  const lines = '\n1. Jo 10 pts\n2. Vik 7 pts';
+  expect(await read(`Week 3${lines}`)).toMatchObject({ tournaments: [{ name: 'Week 3' }], totals: [] });
+  expect(await read(`Standings after week 3${lines}`)).toMatchObject({ tournaments: [], totals: [{}, {}] });
+});
+
+test('Tournament Director’s headings are known', async () => {
+  const { tournaments, doubts } = await read(
+    'Start Date,Rank,Name,Total Winnings,Total Cost,Hits\n2026-05-14,1,Jo,90,20,3',
+  );
+  expect(tournaments).toMatchObject([{ date: '2026-05-14', results: [{ winnings: 9000, spent: 2000, knockouts: 3 }] }]);
+  expect(doubts).toEqual([]);
+});
+
+test('a chat’s lines give prizes and points, and its talk is pointed out', async () => {
+  const { tournaments, doubts } = await read(
+    '[14/05/2026, 23:10] Sam: 1. *Jo* - €120,50 (10 pts)\n2 Player 7 40\nGood game!',
+  );
+  expect(tournaments[0].results).toMatchObject([
+    { name: 'Jo', winnings: 12050, points: 10 },
+    { name: 'Player 7', winnings: 4000, points: null },
+  ]);
+  expect(doubts).toMatchObject([{ row: 3 }]);
+});
+
+test('two tournaments on one day are told apart by their places, and a tie is not', async () => {
+  const sheet = (rows) => `Date,Place,Player\n${rows.map((row) => `2026-05-14,${row}`).join('\n')}`;
+  expect((await read(sheet(['1,Jo', '2,Vik', '1,Vik', '2,May']))).tournaments).toHaveLength(2);
+  expect((await read(sheet(['1,Jo', '3,Vik', '1,May', '4,Ana']))).tournaments).toHaveLength(1);
+});
+
+describe('a date', () => {
+  const datesOf = async (file, query) => (await read(file, query)).tournaments.map(({ date }) => date);
+  const grid = (...days) => `Player,${days}\nJo,${days.map(() => 1)}`;
+
+  test('with no year is asked about, unless the file’s name has one', async () => {
+    await expect(read(grid('03-Sep', '10-Sep'))).rejects.toMatchObject({ code: 'missing-year' });
+    expect(await datesOf(grid('03-Sep', '10-Sep'), { name: 'autumn 2025.csv' })).toEqual(['2025-09-03', '2025-09-10']);
+  });
+
+  test.each([
+    [
+      ['Nov 20', 'Dec 18', 'Jan 15'],
+      ['2025-11-20', '2025-12-18', '2026-01-15'],
+    ],
+    [
+      ['15/1', '18/12', '20/11', '6/11'],
+      ['2026-01-15', '2025-12-18', '2025-11-20', '2025-11-06'],
+    ],
+    [
+      ['15 Jan', '3 Sep'],
+      ['2025-01-15', '2025-09-03'],
+    ],
+  ])('among %j follows the season into the next year', async (days, dates) => {
+    expect(await datesOf(grid(...days), { year: 2025 })).toEqual(dates);
+  });
+
+  test('in the file’s name dates one night, but not several, and nor does the day of an export', async () => {
+    const name = 'league_2026-05-14.csv';
+    expect(await datesOf('Player,Place\nJo,1', { name })).toEqual(['2026-05-14']);
+    expect(await datesOf('Week,Player,Place\n1,Jo,1\n2,Jo,1', { name })).toEqual([null, null]);
+    expect(await datesOf('Exported 2026-06-01\nPlayer,Place\nJo,1')).toEqual([null]);
+  });
+});
+
+describe('a timer’s log', () => {
+  const log = `Time,Event,Players,Eliminated by,Amount
+7:00pm,Buy-in,"Jo, May, Vik",,$20 each
+7:20pm,Blinds,,,
+7:30pm,Knockout,Jo,Vik,
+7:31pm,Rebuy,Jo,,$15
+8:00pm,Knockout,May,Vik,`;
+
+  test('places by last knockout, with what each player spent', async () => {
+    const [night] = (await read(`${log}\n8:00pm,Knockout,Vik,Jo,`)).tournaments;
+    expect(night).toMatchObject({
+      buyIn: 2000,
+      results: [
+        { name: 'Jo', place: 1, spent: 3500, rebuys: 1, knockouts: 1 },
+        { name: 'Vik', place: 2, spent: 2000, knockouts: 2 },
+        { name: 'May', place: 3 },
+      ],
+    });
+  });
+
+  test('that stops early is asked about', async () => {
+    await expect(read(log)).rejects.toMatchObject({ code: 'unfinished' });
+    expect(nightsOf(await read(log, { stillIn: 'chop' }))).toEqual([', 1 Jo, 1 Vik, 3 May']);
+  });
+});
