@@ -58,27 +58,5 @@ export const IMPORT_LIMITS = {
   bytes: 32 * 1024 * 1024,
 } as const;
 
-/** Compares names as people do, without case, accents or stray spaces. */
-export const plainName = (name: string): string =>
-  name
-    .normalize('NFD')
-    .replace(/[\u0300-\u036f]/g, '')
-    .toLowerCase()
-    .replace(/\s+/g, ' ')
-    .trim();
-
-/** The one player with this name, if there is just one. */
-export function playerNamed<Player extends { name: string }>(
-  name: string,
-  byName: ReadonlyMap<string, Player[]>,
-): Player | undefined {
-  const [match, another] = byName.get(plainName(name)) ?? [];
-  return another ? undefined : match;
-}
-
-export function indexByName<Player extends { name: string }>(players: readonly Player[]): Map<string, Player[]> {
-  const byName = new Map<string, Player[]>();
-  for (const player of players)
-    byName.set(plainName(player.name), [...(byName.get(plainName(player.name)) ?? []), player]);
-  return byName;
-}
+/** The name of a night whose file gives none. */
+export const UNNAMED_NIGHT = 'Club night';

@@ -6,6 +6,7 @@ export * from './leagues';
 export * from './limits';
 export * from './lists';
 export * from './money';
+export * from './names';
 export * from './planning';
 export * from './registration';
 export * from './roles';

@@ -129,6 +129,7 @@ describe('sizes', () => {
     const body = { label: 'All', leagueId, nights, totals };
     expect(await host.api('POST /clubs/:clubId/imports', { clubId, body })).toEqual({
       nights: 2_000,
+      updated: 0,
       totals: 5_000,
       skipped: 0,
       addedToLeague: 0,

@@ -34,6 +34,7 @@ const KIND_OF: Partial<Record<Route | `GET /oauth/${string}`, Kind>> = {
   'POST /files/structure': 'costly',
   'POST /files/results': 'costly',
   'POST /clubs/:clubId/imports': 'costly',
+  'POST /clubs/:clubId/import-preview': 'costly',
   'GET /clubs/:clubId/results-export': 'costly',
   'GET /me/data': 'costly',
   'PUT /me/password': 'costly',

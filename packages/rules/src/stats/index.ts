@@ -1,2 +1,3 @@
+export * from './past-result';
 export * from './player-stats';
 export * from './recorded-places';

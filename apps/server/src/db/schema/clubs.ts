@@ -1,6 +1,17 @@
-import { ROLES } from '@poker/rules';
+import type { ImportCounts } from '@poker/contract';
+import { type PastResult, ROLES } from '@poker/rules';
 import { type SQL, sql } from 'drizzle-orm';
-import { type AnyPgColumn, boolean, index, pgTable, primaryKey, text, uniqueIndex, uuid } from 'drizzle-orm/pg-core';
+import {
+  type AnyPgColumn,
+  boolean,
+  index,
+  jsonb,
+  pgTable,
+  primaryKey,
+  text,
+  uniqueIndex,
+  uuid,
+} from 'drizzle-orm/pg-core';
 import { createdAt, primaryId } from '../columns';
 import { users } from './accounts';
 
@@ -32,14 +43,28 @@ export const clubRevisions = pgTable('club_revisions', { id: primaryId(), clubId
 export const revisionOf = (clubId: SQL): SQL<string> =>
   sql`(select coalesce(string_agg(r.id::text, ' ' order by r.id), '') from club_revisions r where r.club_id = ${clubId})`;
 
-/** Undoing one deletes the row, and with it the nights and totals that it brought. */
+/** What an import changed, as it was before. What it added points at the import instead. */
+export interface Replaced {
+  pastResults: PastResult[];
+  /** The guests in those, since one who is left with no result is deleted. */
+  guests: { id: string; name: string }[];
+  /** Tournaments that were in no league. */
+  leaguelessIds: string[];
+  openingTotals: { leagueId: string; playerId: string; points: number; importId: string; createdAt: string }[];
+}
+
 export const imports = pgTable('imports', {
   id: primaryId(),
   clubId: uuid()
     .notNull()
     .references(() => clubs.id, { onDelete: 'cascade' }),
   label: text().notNull(),
-  guestIds: uuid().array().notNull(),
+  replaced: jsonb()
+    .$type<Replaced>()
+    .notNull()
+    .default({ pastResults: [], guests: [], leaguelessIds: [], openingTotals: [] }),
+  /** Its reply, for a request that is sent again. */
+  counts: jsonb().$type<ImportCounts>(),
   createdAt: createdAt(),
 });
 
@@ -58,6 +83,8 @@ export const players = pgTable(
     status: text({ enum: ['invited', 'active', 'left', 'removed'] }).notNull(),
     /** When the status last changed, which for a member is when they joined. */
     since: createdAt(),
+    /** A guest whom an import or a past result made, and who goes when nothing is left of theirs. */
+    isFromResults: boolean().notNull().default(false),
     /** Who this guest turned out to be. That player is never a merged one, so one step is enough. */
     mergedInto: uuid().references((): AnyPgColumn => players.id, { onDelete: 'set null' }),
   },
@@ -80,12 +107,34 @@ export const emailInvitations = pgTable(
   (table) => [primaryKey({ columns: [table.email, table.clubId] })],
 );
 
-/** A member says that a guest's history is theirs, and waits for staff. */
-export const claims = pgTable('claims', {
-  playerId: uuid()
-    .primaryKey()
-    .references(() => players.id, { onDelete: 'cascade' }),
-  guestId: uuid()
-    .notNull()
-    .references(() => players.id, { onDelete: 'cascade' }),
-});
+/** Another name for a player: one that they had, or that a sheet has for them. A merged guest keeps their own row. */
+export const formerNames = pgTable(
+  'former_names',
+  {
+    playerId: uuid()
+      .notNull()
+      .references(() => players.id, { onDelete: 'cascade' }),
+    name: text().notNull(),
+    importId: uuid().references(() => imports.id, { onDelete: 'cascade' }),
+  },
+  (table) => [primaryKey({ columns: [table.playerId, table.name] })],
+);
+
+/** Whether a guest's history is a member's. */
+export const claims = pgTable(
+  'claims',
+  {
+    playerId: uuid()
+      .notNull()
+      .references(() => players.id, { onDelete: 'cascade' }),
+    guestId: uuid()
+      .notNull()
+      .references(() => players.id, { onDelete: 'cascade' }),
+    /** A closed one has nothing more to tell, and stays so that the pair is not suggested again. */
+    status: text({ enum: ['waiting', 'approved', 'turnedDown', 'closed'] })
+      .notNull()
+      .default('waiting'),
+    createdAt: createdAt(),
+  },
+  (table) => [primaryKey({ columns: [table.playerId, table.guestId] }), index().on(table.guestId)],
+);

@@ -8,6 +8,7 @@ import { tournaments } from './tournaments';
 /** What happened, with no names or text: it is worded when it is read or sent. */
 export type Occasion =
   | { type: 'promoted' | 'removed' | 'cancelled' | 'moved' | 'announced' | 'inherited' }
+  | { type: 'claimAnswered'; isApproved: boolean }
   | { type: 'seated'; tableNo: number; seatNo: number }
   | { type: 'chat'; messageId: string; count: number };
 

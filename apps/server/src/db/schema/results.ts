@@ -1,4 +1,4 @@
-import { index, integer, pgTable, primaryKey, uuid } from 'drizzle-orm/pg-core';
+import { doublePrecision, index, integer, pgTable, primaryKey, uuid } from 'drizzle-orm/pg-core';
 import { money } from '../columns';
 import { players } from './clubs';
 import { tournaments } from './tournaments';
@@ -20,6 +20,8 @@ export const results = pgTable(
     winnings: money(),
     bounties: money(),
     knockouts: integer().notNull(),
+    /** The points that a sheet gave, where staff kept them in place of the league's rule. */
+    points: doublePrecision(),
   },
   (table) => [primaryKey({ columns: [table.tournamentId, table.playerId] }), index().on(table.playerId)],
 );

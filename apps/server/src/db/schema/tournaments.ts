@@ -34,6 +34,8 @@ export const tournaments = pgTable(
     importId: uuid().references(() => imports.id, { onDelete: 'cascade' }),
     /** Of the night as its file gave it, so that importing the file again adds nothing. */
     fingerprint: text(),
+    /** A past result that staff entered or corrected, which an import changes only when told to. */
+    isHandMade: boolean().notNull().default(false),
 
     // Derived from the floor log, for lists and the registration functions to read.
     settings: jsonb().$type<FloorSettings>().notNull(),

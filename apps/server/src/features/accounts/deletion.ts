@@ -9,6 +9,7 @@ import { leagues } from '../../db/schema/leagues';
 import { homeClubs } from '../../db/schema/quick-game';
 import { tournaments } from '../../db/schema/tournaments';
 import { recheckAccess } from '../../live/announce';
+import { forgetNames } from '../merging';
 import { notifyHeir } from '../notifications';
 import { withdrawFromAll } from '../registration';
 import { loadMe } from './profile';
@@ -30,6 +31,7 @@ export function deleteAccount(db: Db, userId: string): Promise<Me> {
       .for('no key update');
 
     await withdrawFromAll(tx, playerIds);
+    await forgetNames(tx, playerIds);
     await tx
       .update(messages)
       .set({ body: null, options: null, replyToId: null, isPinned: false })

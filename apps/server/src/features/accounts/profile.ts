@@ -5,6 +5,7 @@ import { prepared, type Slots } from '../../db/prepared';
 import { users } from '../../db/schema/accounts';
 import { players } from '../../db/schema/clubs';
 import { signedOut } from '../../refused';
+import { rememberNames } from '../merging';
 
 const selectMe = prepared((db, { userId }: Slots<'userId'>) => {
   const { id, email, displayName, passCode, isEmailVerified, needsName } = users;
@@ -21,6 +22,7 @@ export async function loadMe(db: Db, userId: string): Promise<Me> {
 export function rename(db: Db, userId: string, displayName: string): Promise<Me> {
   return db.transaction(async (tx) => {
     await tx.update(users).set({ displayName, needsName: false }).where(eq(users.id, userId));
+    await rememberNames(tx, userId);
     await tx.update(players).set({ name: displayName }).where(eq(players.userId, userId));
     return loadMe(tx, userId);
   });

@@ -15,6 +15,7 @@ type PlayerStatus = (typeof players.$inferSelect)['status'];
 interface Guest {
   id: string;
   name: string;
+  isFromResults?: boolean;
 }
 
 const selectRoster = preparedSql<'clubId', Player>(

@@ -1,15 +1,26 @@
 import { TZDate } from '@date-fns/tz';
-import { cashUp, currencyDigits, floorEntries, foldLog, formatPoints, toWholeUnits } from '@poker/rules';
-import { eq, sql } from 'drizzle-orm';
+import {
+  cashUp,
+  currencyDigits,
+  floorEntries,
+  foldLog,
+  formatPoints,
+  LIMITS,
+  nameKey,
+  toWholeUnits,
+} from '@poker/rules';
+import { eq } from 'drizzle-orm';
 import Papa from 'papaparse';
 import type { Member } from '../../auth/membership';
 import { type Db, only } from '../../db/database';
 import { clubs, players } from '../../db/schema/clubs';
-import { results } from '../../db/schema/results';
 import { tournaments } from '../../db/schema/tournaments';
 import { notFound } from '../../refused';
 import { loadLog } from '../floor';
 import { loadTable } from '../leagues';
+import { loadRoster } from './guests';
+import { People } from './reconcile';
+import { loadFinished } from './stored';
 
 interface CsvFile {
   fileName: string;
@@ -24,6 +35,22 @@ function csvFile(title: string, fields: string[], data: (string | number)[][]): 
   };
 }
 
+/** Numbers those who share a name, as "Jo" and "Jo (2)", so that reading the file back keeps them apart. */
+function distinctNamer(longest: number): (id: string, name: string, scope?: string) => string {
+  const given = new Map<string, string>();
+  const taken = new Set<string>();
+  return (id, name, scope = '') => {
+    let distinct = given.get(id) ?? name;
+    for (let count = 2; !given.has(id) && taken.has(`${scope} ${nameKey(distinct)}`); count++) {
+      const suffix = ` (${count})`;
+      distinct = [...name].slice(0, longest - suffix.length).join('') + suffix;
+    }
+    if (!given.has(id)) taken.add(`${scope} ${nameKey(distinct)}`);
+    given.set(id, distinct);
+    return distinct;
+  };
+}
+
 const inCurrency =
   (currency: string) =>
   (amount: number): string =>
@@ -31,47 +58,50 @@ const inCurrency =
 
 export async function exportResults(db: Db, clubId: string): Promise<CsvFile> {
   const club = only(await db.select().from(clubs).where(eq(clubs.id, clubId)));
-  const rows = await db
-    .select({
-      result: results,
-      player: players.name,
-      night: { name: tournaments.name, startsAt: tournaments.startsAt },
-      buyIn: sql<number>`${tournaments.settings} -> 'buyIn'`,
-      currency: sql<string>`${tournaments.settings} ->> 'currency'`,
-    })
-    .from(results)
-    .innerJoin(tournaments, eq(tournaments.id, results.tournamentId))
-    .innerJoin(players, eq(players.id, results.playerId))
-    .where(eq(tournaments.clubId, clubId))
-    .orderBy(tournaments.startsAt, tournaments.id, results.place);
+  const [nights, people] = [await loadFinished(db, clubId), new People(await loadRoster(db, clubId))];
+  const [nightName, playerName] = [distinctNamer(LIMITS.tournamentName.max), distinctNamer(LIMITS.guestName.max)];
+  const keepsPoints = nights.some(({ results }) => results.some(({ points }) => points !== null));
 
-  const data = rows.map(
-    ({ result: { place, winnings, bounties, spent, knockouts }, player, night, buyIn, currency }) => {
-      const amounts = [winnings, bounties, buyIn, spent].map(inCurrency(currency));
-      return [
-        new TZDate(night.startsAt, club.timeZone).toISOString().slice(0, 10),
-        night.name,
-        place,
-        player,
-        ...amounts,
-        currency,
-        knockouts,
-      ];
-    },
-  );
-  return csvFile(
-    `${club.name} results`,
-    ['Date', 'Tournament', 'Place', 'Player', 'Prize', 'Bounties', 'Buy-in', 'Spent', 'Currency', 'Knockouts'],
-    data,
-  );
+  const data = nights.flatMap(({ id, name, startsAt, buyIn, currency, results }) => {
+    const date = new TZDate(startsAt, club.timeZone).toISOString().slice(0, 10);
+    return results.map(({ playerId, place, winnings, bounties, spent, knockouts, points }) => [
+      date,
+      nightName(id, name, date),
+      place,
+      playerName(playerId, people.nameOf(playerId)),
+      ...[winnings, bounties, buyIn, spent].map(inCurrency(currency)),
+      currency,
+      knockouts,
+      ...(keepsPoints ? [points === null ? '' : formatPoints(points)] : []),
+    ]);
+  });
+  const fields = [
+    'Date',
+    'Tournament',
+    'Place',
+    'Player',
+    'Prize',
+    'Bounties',
+    'Buy-in',
+    'Spent',
+    'Currency',
+    'Knockouts',
+  ];
+  return csvFile(`${club.name} results`, keepsPoints ? [...fields, 'Points'] : fields, data);
 }
 
 export async function exportStandings(db: Db, leagueId: string, member: Member): Promise<CsvFile> {
   const { league, items } = await loadTable(db, leagueId, member);
+  const playerName = distinctNamer(LIMITS.guestName.max);
   return csvFile(
     league.name,
     ['Rank', 'Player', 'Points', 'Played'],
-    items.map(({ rank, name, points, played }) => [rank, name, Number(formatPoints(points)), played]),
+    items.map(({ playerId, rank, name, points, played }) => [
+      rank,
+      playerName(playerId, name),
+      Number(formatPoints(points)),
+      played,
+    ]),
   );
 }
 
@@ -86,6 +116,7 @@ export async function exportCashUp(db: Db, clubId: string, tournamentId: string)
   const names = new Map(
     (await db.select().from(players).where(eq(players.clubId, clubId))).map((player) => [player.id, player.name]),
   );
+  const playerName = distinctNamer(LIMITS.guestName.max);
   const accounts = new Map(cashUp(floor).accounts.map((account) => [account.playerId, account]));
   const data = floorEntries(floor)
     .sort((a, b) => (a.place ?? 0) - (b.place ?? 0))
@@ -93,7 +124,7 @@ export async function exportCashUp(db: Db, clubId: string, tournamentId: string)
       const { paidOut = 0, owed = 0 } = accounts.get(playerId) ?? {};
       return [
         place ?? '',
-        names.get(playerId) ?? '',
+        playerName(playerId, names.get(playerId) ?? ''),
         ...[spent, winnings, bounties, paidOut, owed].map(inCurrency(currency)),
         currency,
       ];

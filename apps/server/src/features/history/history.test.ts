@@ -44,8 +44,8 @@ test('an import scores, adds nothing when repeated, and undoes whole', async () 
     [nightOf('Week 1', ['Jo', 'Vik']), nightOf('Week 2', ['jo', 'Vik'])],
     [{ name: 'Vik', playerId: null, points: 9 }],
   ];
-  expect(await bring(...sheet)).toEqual({ nights: 2, totals: 1, skipped: 0, addedToLeague: 0 });
-  expect(await bring(...sheet)).toEqual({ nights: 0, totals: 0, skipped: 3, addedToLeague: 0 });
+  expect(await bring(...sheet)).toEqual({ updated: 0, nights: 2, totals: 1, skipped: 0, addedToLeague: 0 });
+  expect(await bring(...sheet)).toEqual({ updated: 0, nights: 0, totals: 0, skipped: 3, addedToLeague: 0 });
   expect([await table(), await roster()]).toEqual([
     ['Vik 21', 'Jo 20'],
     ['Host', 'Jo', 'Vik'],
@@ -151,4 +151,43 @@ test('a merge moves nights that were run and imported, survives a later undo, an
   ]);
   await night.act({ type: 'undo', actionId });
   expect(await night.entryOf(club.host)).toMatchObject({ state: 'checkedIn' });
+});
+
+test('an export keeps apart two nights of one day and two players of one name, and the club knows it again', async () => {
+  const { api, club, clubId, bring } = await newClub();
+  const [jo, otherJo] = [await club.addGuest('Jo'), await club.addGuest('Jo')];
+  const results = [jo, otherJo].map((playerId, index) => ({ name: 'Jo', playerId, place: 1 + 2 * index, winnings: 0 }));
+  const night = { ...nightOf('Club night', []), results };
+  await bring([night, { ...night, source: 'later' }]);
+
+  const { csv } = await api('GET /clubs/:clubId/results-export', { clubId });
+  const { tournaments } = await api('POST /files/results', { body: new TextEncoder().encode(csv) });
+  const nights = tournaments.map((read) => ({ ...read, source: read.name, startsAt: night.startsAt }));
+  const elsewhere = await newClub();
+  expect(await elsewhere.bring(nights)).toMatchObject({ nights: 2 });
+  expect(await elsewhere.table()).toEqual(['Jo 20', 'Jo (2) 0']);
+  const body = { label: 'Export', leagueId: null, nights, totals: [], names: [{ name: 'Jo (2)', playerId: otherJo }] };
+  expect(await api('POST /clubs/:clubId/imports', { clubId, body })).toMatchObject({
+    nights: 0,
+    updated: 0,
+    skipped: 2,
+  });
+});
+
+test('a past result can be sent twice, and a corrected name leaves no stray guest', async () => {
+  const { api, club, clubId, leagueId, roster } = await newClub();
+  await club.addGuest('Lee');
+  const ids = { clubId, tournamentId: randomUUID() };
+  const save = (names, was) =>
+    api('PUT /clubs/:clubId/past-results/:tournamentId', {
+      ...ids,
+      body: { ...nightOf('By hand', names), leagueId, was },
+    });
+  await Promise.all([save(['Jhon', 'Lee']), save(['Jhon', 'Lee'])]);
+  expect(await roster()).toEqual(['Host', 'Jhon', 'Lee']);
+
+  const was = await api('GET /clubs/:clubId/past-results/:tournamentId', ids);
+  for (let attempt = 0; attempt < 2; attempt++) await save(['John', 'Vik'], was);
+  expect(await roster()).toEqual(['Host', 'John', 'Lee', 'Vik']);
+  await expect(save(['Lee', 'Jhon'], was)).rejects.toMatchObject({ code: 'edit-clash' });
 });

@@ -1,64 +1,81 @@
-import type { BodyOf } from '@poker/contract';
-import { and, eq, isNull, type SQL, sql } from 'drizzle-orm';
+import { isDeepStrictEqual } from 'node:util';
+import type { BodyOf, ReplyOf } from '@poker/contract';
+import { type Finish, type PastResult, spreadTies } from '@poker/rules';
 import type { Db } from '../../db/database';
-import { players } from '../../db/schema/clubs';
-import { results } from '../../db/schema/results';
-import { entries, tournaments } from '../../db/schema/tournaments';
-import { notFound } from '../../refused';
-import { replaceResults } from '../results';
+import { changesOf, deletedMeanwhile } from '../../edits';
+import { conflict, invalid, notFound } from '../../refused';
+import { deletePastResults, storePastResults } from '../documents';
+import { lockClub } from '../merging';
 import { requireOwnLeague } from '../tournaments';
-import { rowsFor, storeResults } from './nights';
-import { peopleOf } from './people';
+import { addGuestsOfResults, dropStrayGuests, loadRoster } from './guests';
+import { finishOf, namedTwice, People } from './reconcile';
+import { loadPastResults } from './stored';
 
-type PastResult = BodyOf<'PUT /clubs/:clubId/past-results/:tournamentId'>;
+type Route = '/clubs/:clubId/past-results/:tournamentId';
+type Shown = ReplyOf<`GET ${Route}`>;
 
-/** A night that was run on the floor is corrected in its log instead. */
-const isPastResult = (clubId: string, id: string): SQL | undefined =>
-  and(eq(tournaments.id, id), eq(tournaments.clubId, clubId), isNull(tournaments.lastActionId));
-
-export function savePastResult(db: Db, clubId: string, id: string, night: PastResult): Promise<void> {
+/** A name finds the guest that an earlier attempt made for it, so sending it again adds nobody. */
+export function savePastResult(
+  db: Db,
+  clubId: string,
+  id: string,
+  { was, ...wanted }: BodyOf<`PUT ${Route}`>,
+): Promise<void> {
   return db.transaction(async (tx) => {
-    await requireOwnLeague(tx, clubId, night.leagueId);
-    const people = await peopleOf(tx, clubId);
-    const rows = rowsFor(night, { id, clubId, leagueId: night.leagueId }, people);
-    const version = sql`${tournaments.version} + 1`;
-    const saved = await tx
-      .insert(tournaments)
-      .values(rows.tournament)
-      .onConflictDoUpdate({
-        target: tournaments.id,
-        set: { ...rows.tournament, version, clockVersion: version },
-        setWhere: isPastResult(clubId, id),
-      })
-      .returning({ id: tournaments.id });
-    if (saved.length === 0) throw notFound('past result');
-    await people.addGuests();
-    await replaceResults(tx, id, []);
-    await tx.delete(entries).where(eq(entries.tournamentId, id));
-    await storeResults(tx, rows.results);
+    await lockClub(tx, clubId);
+    await requireOwnLeague(tx, clubId, wanted.leagueId);
+    const [before] = await loadPastResults(tx, clubId, [id]);
+    if (was && !before) throw deletedMeanwhile('Someone else has deleted this night. Save it again to bring it back.');
+    const people = new People(await loadRoster(tx, clubId));
+
+    let night = wanted;
+    if (before) {
+      const stored = shown(before, people);
+      const isSameOrder = areSame(finishesOf(wanted, people, before), before.results);
+      const changes = changesOf(stored, { ...wanted, ...(isSameOrder && { results: stored.results }), was });
+      if (Object.keys(changes).length === 0) return;
+      night = { ...stored, ...changes };
+    }
+    const results = finishesOf(night, people, before);
+    await addGuestsOfResults(tx, clubId, people.guestsAmong(results.map(({ playerId }) => playerId)));
+    await storePastResults(tx, clubId, [
+      { importId: null, fingerprint: null, ...before, ...night, id, results, isHandMade: true },
+    ]);
+    if (before) await dropStrayGuests(tx, clubId);
   });
 }
 
-export async function loadPastResult(db: Db, clubId: string, id: string): Promise<PastResult> {
-  const [night] = await db.select().from(tournaments).where(isPastResult(clubId, id));
+export async function loadPastResult(db: Db, clubId: string, id: string): Promise<Shown> {
+  const [night] = await loadPastResults(db, clubId, [id]);
   if (!night) throw notFound('past result');
-  const rows = await db
-    .select({ result: results, name: players.name })
-    .from(results)
-    .innerJoin(players, eq(players.id, results.playerId))
-    .where(eq(results.tournamentId, id))
-    .orderBy(results.place);
-  const { buyIn, currency, blindStructure: levels } = night.settings;
-  return {
-    ...night,
-    buyIn,
-    currency,
-    levels,
-    startsAt: night.startsAt.toISOString(),
-    results: rows.map(({ result, name }) => ({ ...result, name, rebuys: 0 })),
-  };
+  return shown(night, new People(await loadRoster(db, clubId)));
 }
 
-export async function deletePastResult(db: Db, clubId: string, id: string): Promise<void> {
-  await db.delete(tournaments).where(isPastResult(clubId, id));
+export function deletePastResult(db: Db, clubId: string, id: string): Promise<void> {
+  return db.transaction(async (tx) => {
+    await lockClub(tx, clubId);
+    await deletePastResults(tx, clubId, { id });
+    await dropStrayGuests(tx, clubId);
+  });
+}
+
+function shown({ name, startsAt, leagueId, buyIn, currency, levels, results }: PastResult, people: People): Shown {
+  const named = results.map((finish) => ({ ...finish, name: people.nameOf(finish.playerId), rebuys: 0 }));
+  return { name, startsAt, leagueId, buyIn, currency, levels, results: named };
+}
+
+function finishesOf(night: Shown, people: People, before: PastResult | undefined): Finish[] {
+  const storedIds = new Set(before?.results.map(({ playerId }) => playerId));
+  const given = spreadTies(night.results).map((result) => ({ ...result, playerId: people.idOf(result, storedIds) }));
+  const question = people.question();
+  if (question) throw conflict('unsure-name', question, 'results');
+  const twice = namedTwice(given);
+  if (twice) throw invalid(`${twice} is in ${night.name} twice.`, 'results');
+  return given.map((result) => finishOf(result, night.buyIn));
+}
+
+function areSame(one: Finish[], other: Finish[]): boolean {
+  const byPlayer = (finishes: Finish[]): Map<string, Finish> =>
+    new Map(finishes.map((finish) => [finish.playerId, finish]));
+  return isDeepStrictEqual(byPlayer(one), byPlayer(other));
 }

@@ -1,10 +1,12 @@
 import type { Feature } from '../../feature';
 import { exportCashUp, exportResults, exportStandings } from './exports';
-import { importHistory, listImports, undoImport } from './imports';
+import { importHistory, listImports, previewImport } from './imports';
 import { deletePastResult, loadPastResult, savePastResult } from './past-results';
+import { undoImport } from './undo';
 
 export const historyFeature: Feature = ({ db }) => ({
   handlers: {
+    'POST /clubs/:clubId/import-preview': ({ clubId, body }) => previewImport(db, clubId, body),
     'POST /clubs/:clubId/imports': ({ clubId, body }) => importHistory(db, clubId, body),
     'GET /clubs/:clubId/imports': ({ clubId }) => listImports(db, clubId),
     'DELETE /clubs/:clubId/imports/:importId': ({ clubId, importId }) => undoImport(db, clubId, importId),

@@ -1,2 +1,3 @@
 export { leaguesFeature } from './routes';
+export { type LoadedSeason, loadSeason, roundScorer } from './season';
 export { loadTable } from './table';

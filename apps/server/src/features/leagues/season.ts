@@ -7,7 +7,15 @@ import { results } from '../../db/schema/results';
 import { tournaments } from '../../db/schema/tournaments';
 import { notFound } from '../../refused';
 
-type ResultRow = [playerId: string, place: number, tieSize: number, players: number, spent: number, knockouts: number];
+type ResultRow = [
+  playerId: string,
+  place: number,
+  tieSize: number,
+  players: number,
+  spent: number,
+  knockouts: number,
+  keptPoints: number | null,
+];
 
 interface ScoredRound extends Round {
   scores: (Score & { players: number; hasFault: boolean })[];
@@ -19,7 +27,7 @@ export interface LoadedSeason {
   season: Omit<Season, 'adjustments'> & { adjustments: (typeof adjustments.$inferSelect)[] };
 }
 
-/** Points are never stored. They are worked out from the results, by the league's rules or by `otherScoring`. */
+/** Points are worked out from the results, by the league's rules or by `otherScoring`. */
 export async function loadSeason(db: Db, leagueId: string, otherScoring?: Scoring): Promise<LoadedSeason> {
   const [[league], nights, adjusted, members] = await Promise.all([
     db.select().from(leagues).where(eq(leagues.id, leagueId)),
@@ -33,22 +41,10 @@ export async function loadSeason(db: Db, leagueId: string, otherScoring?: Scorin
   ]);
   if (!league) throw notFound('league');
   const scoring = otherScoring ?? league;
-  const score = scorer(scoring);
+  const scoresOf = roundScorer(scoring);
 
   const rounds = nights.map(({ rows, currency, buyIn, pool, startsAt, ...round }) => {
-    const whole = (amount: number): number => toWholeUnits(amount, currency);
-    const scores = (rows ?? []).map(([playerId, place, tieSize, players, spent, knockouts]) => {
-      const points = score({
-        place,
-        tieSize,
-        players,
-        knockouts,
-        spent: whole(spent),
-        buyIn: whole(buyIn),
-        pool: whole(pool),
-      });
-      return { playerId, place, players, points: (points ?? 0) * round.multiplier, hasFault: points === null };
-    });
+    const scores = scoresOf({ currency, buyIn, pool, multiplier: round.multiplier }, rows ?? []);
     return { ...round, startsAt: startsAt.toISOString(), isFinished: rows !== null, scores };
   });
   const season = {
@@ -58,6 +54,32 @@ export async function loadSeason(db: Db, leagueId: string, otherScoring?: Scorin
     memberships: new Map(members.map(({ playerId, isOnTable }) => [playerId, isOnTable])),
   };
   return { league, rounds, season };
+}
+
+/** Points that were kept from a sheet stand as they are. */
+export function roundScorer(
+  scoring: Scoring,
+): (
+  round: { currency: string; buyIn: number; pool: number; multiplier: number },
+  rows: ResultRow[],
+) => ScoredRound['scores'] {
+  const score = scorer(scoring);
+  return ({ currency, buyIn, pool, multiplier }, rows) => {
+    const whole = (amount: number): number => toWholeUnits(amount, currency);
+    return rows.map(([playerId, place, tieSize, players, spent, knockouts, kept]) => {
+      if (kept !== null) return { playerId, place, players, points: kept, hasFault: false };
+      const points = score({
+        place,
+        tieSize,
+        players,
+        knockouts,
+        spent: whole(spent),
+        buyIn: whole(buyIn),
+        pool: whole(pool),
+      });
+      return { playerId, place, players, points: (points ?? 0) * multiplier, hasFault: points === null };
+    });
+  };
 }
 
 function loadNights(db: Db, leagueId: string) {
@@ -72,7 +94,7 @@ function loadNights(db: Db, leagueId: string) {
       pool: sql<number>`${tournaments.summary} -> 'prizePool'`,
       // One value a night, because the driver takes longer over 20,000 rows than the scoring does.
       rows: sql<ResultRow[] | null>`(
-        select json_agg(json_build_array(player_id, place, tie_size, field_size, spent, knockouts))
+        select json_agg(json_build_array(player_id, place, tie_size, field_size, spent, knockouts, points))
         from ${results} where tournament_id = tournaments.id)`,
     })
     .from(tournaments)

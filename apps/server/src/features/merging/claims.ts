@@ -1,30 +1,73 @@
-import { and, eq, inArray } from 'drizzle-orm';
+import type { ReplyOf } from '@poker/contract';
+import { and, eq, inArray, ne, or, sql } from 'drizzle-orm';
 import type { Member } from '../../auth/membership';
 import type { Db } from '../../db/database';
 import { claims, players } from '../../db/schema/clubs';
-import { nightsToMerge, requireGuest } from './merge';
+import { answerClaims } from './answers';
+import { lockClub, nightsToMerge, requireGuest } from './merge';
+import { suggestMerges } from './suggestions';
 
-const byMembersOf = (db: Db, clubId: string) =>
-  inArray(claims.playerId, db.select({ id: players.id }).from(players).where(eq(players.clubId, clubId)));
+const PAIR = [claims.playerId, claims.guestId];
 
-export async function claimGuest(db: Db, { clubId, playerId }: Member, guestId: string): Promise<void> {
-  await requireGuest(db, clubId, guestId);
-  await nightsToMerge(db, guestId, playerId);
+const playersOf = (db: Db, clubId: string) =>
+  db.select({ id: players.id }).from(players).where(eq(players.clubId, clubId));
+
+export function claimGuest(db: Db, { clubId, playerId }: Member, guestId: string): Promise<void> {
+  return db.transaction(async (tx) => {
+    await lockClub(tx, clubId);
+    if (await tx.$count(players, and(eq(players.id, guestId), eq(players.mergedInto, playerId)))) return;
+    await requireGuest(tx, clubId, guestId);
+    await nightsToMerge(tx, guestId, playerId);
+    await tx
+      .insert(claims)
+      .values({ playerId, guestId })
+      .onConflictDoUpdate({ target: PAIR, set: { status: 'waiting', createdAt: sql`now()` } });
+  });
+}
+
+export async function loadMyClaims(db: Db, { clubId, playerId }: Member): Promise<ReplyOf<'GET /clubs/:clubId/claim'>> {
+  const mine = await db
+    .select({ guestId: claims.guestId, name: players.name, status: claims.status })
+    .from(claims)
+    .innerJoin(players, eq(players.id, claims.guestId))
+    .where(and(eq(claims.playerId, playerId), or(ne(claims.status, 'waiting'), eq(players.status, 'active'))))
+    .orderBy(claims.createdAt);
+  const suggested = await suggestMerges(db, clubId, playerId);
+  return {
+    guestId: mine.findLast(({ status }) => status === 'waiting')?.guestId ?? null,
+    items: [
+      ...mine.flatMap(({ status, ...guest }) => (status === 'closed' ? [] : [{ ...guest, status }])),
+      ...suggested.map((guest) => ({ ...guest, status: 'suggested' as const })),
+    ],
+  };
+}
+
+export async function listClaims(db: Db, clubId: string): Promise<ReplyOf<'GET /clubs/:clubId/claims'>> {
+  const items = await db
+    .select()
+    .from(claims)
+    .where(and(eq(claims.status, 'waiting'), inArray(claims.playerId, playersOf(db, clubId))))
+    .orderBy(claims.createdAt);
+  return { items, suggested: await suggestMerges(db, clubId, null) };
+}
+
+export async function closeClaim(db: Db, { clubId, playerId }: Member, guestId: string): Promise<void> {
+  await stopSuggesting(db, clubId, playerId, guestId);
   await db
-    .insert(claims)
-    .values({ playerId, guestId })
-    .onConflictDoUpdate({ target: claims.playerId, set: { guestId } });
+    .update(claims)
+    .set({ status: 'closed' })
+    .where(and(eq(claims.playerId, playerId), eq(claims.guestId, guestId)));
 }
 
-export async function loadMyClaim(db: Db, { playerId }: Member): Promise<{ guestId: string | null }> {
-  const [claim] = await db.select().from(claims).where(eq(claims.playerId, playerId));
-  return { guestId: claim?.guestId ?? null };
+export function turnDown(db: Db, clubId: string, playerId: string, guestId: string | undefined): Promise<void> {
+  return db.transaction(async (tx) => {
+    const isTheirs = and(eq(claims.playerId, playerId), inArray(claims.playerId, playersOf(tx, clubId)));
+    await answerClaims(tx, and(isTheirs, guestId ? eq(claims.guestId, guestId) : undefined), null);
+    if (guestId) await stopSuggesting(tx, clubId, playerId, guestId);
+  });
 }
 
-export function listClaims(db: Db, clubId: string): Promise<{ playerId: string; guestId: string }[]> {
-  return db.select().from(claims).where(byMembersOf(db, clubId));
-}
-
-export async function turnDown(db: Db, clubId: string, playerId: string): Promise<void> {
-  await db.delete(claims).where(and(eq(claims.playerId, playerId), byMembersOf(db, clubId)));
+async function stopSuggesting(db: Db, clubId: string, playerId: string, guestId: string): Promise<void> {
+  const inClub = await db.$count(players, and(eq(players.clubId, clubId), inArray(players.id, [playerId, guestId])));
+  if (inClub === 2) await db.insert(claims).values({ playerId, guestId, status: 'closed' }).onConflictDoNothing();
 }

@@ -1,13 +1,19 @@
 import { randomUUID } from 'node:crypto';
-import { and, eq, inArray, isNotNull, isNull, or, sql } from 'drizzle-orm';
+import { and, eq, isNotNull, isNull, or, sql } from 'drizzle-orm';
 import type { Member } from '../../auth/membership';
 import type { Db } from '../../db/database';
 import { claims, clubs, players } from '../../db/schema/clubs';
 import { adjustments } from '../../db/schema/leagues';
-import { results } from '../../db/schema/results';
 import { entries, tournaments } from '../../db/schema/tournaments';
 import { conflict, notFound } from '../../refused';
+import { givePastResults } from '../documents';
 import { changeFloor, refusedByRules } from '../floor';
+import { answerClaims } from './answers';
+
+/** Writes that decide who is who take turns, so a retry waits for the first attempt and then finds all of it there. */
+export async function lockClub(tx: Db, clubId: string): Promise<void> {
+  await tx.select({ id: clubs.id }).from(clubs).where(eq(clubs.id, clubId)).for('no key update');
+}
 
 export async function requireGuest(db: Db, clubId: string, guestId: string): Promise<void> {
   const isGuest = and(
@@ -50,7 +56,9 @@ export function mergeGuest(
   intoId: string,
 ): Promise<void> {
   return db.transaction(async (tx) => {
-    await tx.select({ id: clubs.id }).from(clubs).where(eq(clubs.id, clubId)).for('no key update');
+    await lockClub(tx, clubId);
+    const isDone = and(eq(players.id, guestId), eq(players.clubId, clubId), eq(players.mergedInto, intoId));
+    if (await tx.$count(players, isDone)) return;
     await requireGuest(tx, clubId, guestId);
     const isInClub = await tx.$count(
       players,
@@ -59,6 +67,7 @@ export function mergeGuest(
     if (!isInClub || intoId === guestId) throw notFound('other player');
 
     const nights = await nightsToMerge(tx, guestId, intoId);
+    await answerClaims(tx, eq(claims.guestId, guestId), intoId);
     for (const { id } of nights.filter(({ hasLog }) => hasLog)) {
       await changeFloor(tx, id, async (draft) => {
         const refusal = draft.record(
@@ -68,18 +77,11 @@ export function mergeGuest(
         if (refusal) throw await refusedByRules(tx, refusal, draft.ledger);
       });
     }
-    const logless = nights.filter(({ hasLog }) => !hasLog).map(({ id }) => id);
-    for (const table of [entries, results]) {
-      await tx
-        .update(table)
-        .set({ playerId: intoId })
-        .where(and(eq(table.playerId, guestId), inArray(table.tournamentId, logless)));
-    }
+    await givePastResults(tx, clubId, guestId, intoId);
     await tx.update(adjustments).set({ playerId: intoId }).where(eq(adjustments.playerId, guestId));
     await tx
       .update(players)
       .set({ status: 'removed', mergedInto: intoId })
       .where(or(eq(players.id, guestId), eq(players.mergedInto, guestId)));
-    await tx.delete(claims).where(eq(claims.guestId, guestId));
   });
 }

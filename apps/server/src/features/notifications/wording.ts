@@ -20,6 +20,7 @@ export const KIND_OF: Record<Occasion['type'], NotificationKind> = {
   cancelled: 'registration',
   moved: 'registration',
   inherited: 'registration',
+  claimAnswered: 'registration',
   announced: 'newTournaments',
   seated: 'seating',
   chat: 'chat',
@@ -104,6 +105,10 @@ function bodyOf({ occasion, startsAt, timeZone, clubName, quote }: Facts): strin
       return `New at ${clubName}: ${start()}.`;
     case 'inherited':
       return 'You now own this club, because its owner’s account was deleted.';
+    case 'claimAnswered':
+      return occasion.isApproved
+        ? `Staff at ${clubName} agreed. The results that you claimed are now yours.`
+        : `Staff at ${clubName} turned down your claim to a guest’s results.`;
     case 'seated':
       return `Your seat: ${formatSeat(occasion)}`;
     case 'chat':

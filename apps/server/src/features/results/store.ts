@@ -2,7 +2,7 @@ import { eq } from 'drizzle-orm';
 import type { Db } from '../../db/database';
 import { results } from '../../db/schema/results';
 
-type ResultRow = Omit<typeof results.$inferSelect, 'tournamentId'>;
+type ResultRow = Omit<typeof results.$inferSelect, 'tournamentId' | 'points'>;
 
 /** With no rows, it withdraws the tournament's results. */
 export async function replaceResults(tx: Db, tournamentId: string, rows: ResultRow[]): Promise<void> {

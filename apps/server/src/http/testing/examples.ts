@@ -22,6 +22,13 @@ function inputsFor({ ids, codes, people: { member, neighbour, newcomer, host } }
       { type: 'rebuy', playerId: otherGuestId },
       { type: 'amend', actionId, action: { type: 'checkIn', playerId: guestId, amount: 1000 } },
     ].map((action) => ({ id: randomUUID(), ...action }));
+  const oldNights = {
+    label: 'Old nights',
+    leagueId,
+    nights: [{ ...pastNight('Long ago', playerId, '2024-01-08T19:00:00Z'), source: '' }],
+    totals: [{ name: 'Jo', playerId: guestId, points: 12 }],
+    names: [{ name: 'Joanna', playerId: guestId }],
+  };
   const template = { name: 'Turbo', anteType: 'none', startingChips: 5000, ...tournamentFields() };
   return {
     'POST /auth/sign-up': bodies({ email, password: PASSWORD, displayName: 'Someone' }),
@@ -52,17 +59,14 @@ function inputsFor({ ids, codes, people: { member, neighbour, newcomer, host } }
     'PUT /clubs/:clubId/players/:playerId/role': bodies({ role: 'player' }),
     'POST /clubs/:clubId/players/:playerId/merge': [{ params: { playerId: claimedId }, body: { intoId: playerId } }],
     'PUT /clubs/:clubId/claim': bodies({ guestId }),
+    'DELETE /clubs/:clubId/claims/:playerId': [{}, { query: { guestId } }],
     'GET /clubs/:clubId/calendar': [{ query: { from: '2020-01-01T00:00:00Z', to: '2040-01-01T00:00:00Z' } }],
     'PUT /clubs/:clubId/events/:eventId': bodies({ ...EVENT, title: 'Summer party' }),
     'PUT /clubs/:clubId/news/:postId': bodies({ body: 'News' }),
     'PUT /clubs/:clubId/rules': bodies({ body: 'Rules' }),
     'POST /clubs/:clubId/templates': bodies(template),
-    'POST /clubs/:clubId/imports': bodies({
-      label: 'Old nights',
-      leagueId,
-      nights: [{ ...pastNight('Long ago', playerId, '2024-01-08T19:00:00Z'), source: '' }],
-      totals: [{ name: 'Jo', playerId: guestId, points: 12 }],
-    }),
+    'POST /clubs/:clubId/import-preview': bodies(oldNights),
+    'POST /clubs/:clubId/imports': bodies(oldNights),
     'GET /clubs/:clubId/past-tournaments': [{}, { query: { cursor: ids.pastId } }],
     'GET /clubs/:clubId/past-results/:tournamentId': [past],
     'PUT /clubs/:clubId/past-results/:tournamentId': [{ ...past, body: { ...pastNight('May', playerId), leagueId } }],

@@ -73,6 +73,7 @@ export const SOURCES: Record<string, Source[]> = {
       isUpdateOnly: true,
     },
   ],
+  former_names: [{ topic: 'formerNames', tell: [to.staff(clubOf('players', playerId))] }],
   claims: [{ topic: 'claims', tell: [to.players(playerId), to.staff(clubOf('players', playerId))] }],
   events: [{ topic: 'events', tell: [to.members(clubId)] }],
   calendar_feeds: [{ topic: 'calendarFeed', tell: [to.players(playerId)] }],

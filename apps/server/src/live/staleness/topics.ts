@@ -17,6 +17,7 @@ export type Topic =
   | 'roster'
   /** A player who is already there has another name, or no longer has an account. */
   | 'names'
+  | 'formerNames'
   | 'claims'
   | 'schedule'
   | 'tournamentStatus'

@@ -1,0 +1,1 @@
+export { deletePastResults, givePastResults, moveToLeague, storePastResults } from './past-results';

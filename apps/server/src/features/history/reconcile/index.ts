@@ -1,0 +1,107 @@
+import type { ImportCounts, ImportPreview, ImportRequest } from '@poker/contract';
+import { conflict, invalid, type Refused } from '../../../refused';
+import type { LoadedSeason } from '../../leagues';
+import type { StoredNight } from '../stored';
+import { differs, type LeaguePlan, learnFromOpenings, planLeague } from './league';
+import { type NightPlan, planNights } from './nights';
+import { People, type Roster } from './people';
+
+export { namedTwice, People } from './people';
+export { finishOf } from './revise';
+
+/** What the club has. */
+export interface Holdings {
+  roster: Roster;
+  nights: StoredNight[];
+  /** Of the league that the import is for. */
+  season: LoadedSeason | null;
+}
+
+export interface Plan {
+  people: People;
+  nights: NightPlan[];
+  league: LeaguePlan | null;
+  keepsPoints: boolean;
+  /** The club's nights that were in no league, and join the import's. */
+  joiningIds: string[];
+  counts: ImportCounts;
+  /** Why it cannot be carried out as it stands. */
+  problem: Refused | null;
+}
+
+const MOST_EXAMPLES = 5;
+
+/** Sets a file against what the club has. It only works things out, so a preview and its import cannot disagree. */
+export function reconcile(request: ImportRequest, { roster, nights: club, season }: Holdings): Plan {
+  const people = new People(roster, request.names);
+  if (season) learnFromOpenings(request, season, people);
+  const { nights, keepsPoints } = planNights(request, club, people);
+  const league = season && planLeague(request, nights, season, people);
+  if (!season) for (const total of request.totals) people.idOf(total);
+
+  const joiningIds = nights.flatMap(({ like, outcome }) =>
+    like && like.id === outcome?.id && like.leagueId !== outcome.leagueId ? [like.id] : [],
+  );
+  const decided = (decision: NightPlan['decision']): number =>
+    nights.filter((night) => night.decision === decision).length;
+  const totals = league?.totals?.openings.size ?? 0;
+  const counts = {
+    nights: decided('add'),
+    updated: decided('update'),
+    totals,
+    skipped: decided('keep') + Math.max(0, request.totals.length - totals),
+    addedToLeague: joiningIds.length,
+  };
+  const plan = { people, nights, league, keepsPoints, joiningIds, counts };
+  return { ...plan, problem: problemOf(request, plan) };
+}
+
+function problemOf(
+  request: ImportRequest,
+  { people, nights, league }: Pick<Plan, 'people' | 'nights' | 'league'>,
+): Refused | null {
+  if (request.totals.length > 0 && !league) return invalid('Choose the league that these totals are for.', 'leagueId');
+
+  const unsureAt = nights.findIndex(({ decision }) => decision === null);
+  const { night, like } = nights[unsureAt] ?? {};
+  if (night && like) {
+    const message = `${night.name} looks like ${like.name}, which the club has. Say whether it is the same night or another.`;
+    return conflict('unsure-night', message, `nights.${unsureAt}.decision`);
+  }
+  const question = people.question();
+  if (question) return conflict('unsure-name', question, 'names');
+
+  const doubled = nights.find(({ twice }) => twice);
+  if (doubled) return invalid(`${doubled.twice} is in ${doubled.night.name} twice.`, 'results');
+  if (league?.totals?.are !== 'unsure') return null;
+  return conflict(
+    'unsure-totals',
+    'These totals may count nights that the league has. Say whether they do.',
+    'totalsAre',
+  );
+}
+
+export function previewOf({ people, nights, league, keepsPoints, counts, problem }: Plan): ImportPreview {
+  const compared = league?.comparePoints() ?? [];
+  const differing = compared.filter(differs);
+  return {
+    counts,
+    problem: problem?.body ?? null,
+    nights: nights.map(({ status, decision, like, differences, twice }) => ({
+      status,
+      decision,
+      like: like ?? null,
+      differences,
+      twice,
+    })),
+    names: people.describe(),
+    totalsAre: league?.totals?.are ?? null,
+    points: {
+      areKept: keepsPoints,
+      compared: compared.length,
+      differing: differing.length,
+      examples: differing.slice(0, MOST_EXAMPLES),
+    },
+    table: league?.table() ?? [],
+  };
+}

@@ -1,0 +1,164 @@
+import type { ImportRequest } from '@poker/contract';
+import { plainName, spreadTies, UNNAMED_NIGHT } from '@poker/rules';
+import { sha256 } from '../../../auth/codes';
+import type { StoredNight } from '../stored';
+import type { People } from './people';
+
+export type FileNight = ImportRequest['nights'][number] & { fingerprint: string };
+
+export interface Likeness {
+  stored: StoredNight;
+  /** Otherwise staff must say whether it is the same night. */
+  isSure: boolean;
+  isSameDay: boolean;
+  score: number;
+}
+
+const DAY_MS = 86_400_000;
+const SAME_NIGHT_MS = 20 * 3_600_000;
+/** So many players in the same order is no coincidence, even on another date. */
+const TELLING_PLACES = 5;
+/** Keeps an import quick however many nights share a day or a name. */
+const MOST_CANDIDATES = 50;
+
+/** With its ties spread and its results in order, as the club stores a night. */
+export function asFileNight(night: ImportRequest['nights'][number]): FileNight {
+  const rows = night.results.map(({ name, place }) => `${plainName(name)} ${place}`).sort();
+  return {
+    ...night,
+    startsAt: new Date(night.startsAt).toISOString(),
+    results: spreadTies(night.results).sort((a, b) => a.place - b.place),
+    fingerprint: sha256(JSON.stringify([night.source, rows])),
+  };
+}
+
+/** For each night of a file, the club's night that it looks most like. No two get the same one. */
+export function recognise(
+  nights: FileNight[],
+  club: StoredNight[],
+  leagueId: string | null,
+  people: People,
+): (Likeness | undefined)[] {
+  const shelves = new Shelves<StoredNight>();
+  for (const stored of club) {
+    shelves.put(stored, [`file ${stored.fingerprint}`, `day ${dayOf(stored)}`]);
+    // Away from its day, a night is looked for only in the season that the file is for.
+    if (stored.leagueId === null || stored.leagueId === (leagueId ?? stored.leagueId))
+      shelves.put(stored, [`name ${plainName(stored.name)}`, topOf(stored.results, ({ playerId }) => playerId)]);
+  }
+
+  const pairs = nights.flatMap((night, at) => {
+    const namesakes = night.name === UNNAMED_NIGHT ? [] : shelves.get([`name ${plainName(night.name)}`]);
+    const onlyNamesake = namesakes.length === 1 ? namesakes : [];
+    const days = [0, -1, 1].map((step) => `day ${dayOf(night) + step}`);
+    const top = topOf(night.results, (result) => people.idsOf(result)[0]);
+    const candidates = new Set([...shelves.get([`file ${night.fingerprint}`, ...days, top]), ...onlyNamesake]);
+    return [...candidates].flatMap((stored) => {
+      const likeness = compare(night, stored, people, stored === onlyNamesake[0]);
+      return likeness ? [{ at, ...likeness }] : [];
+    });
+  });
+
+  const found: (Likeness | undefined)[] = nights.map(() => undefined);
+  const taken = new Set<StoredNight>();
+  for (const { at, ...likeness } of pairs.sort((a, b) => b.score - a.score)) {
+    if (found[at] || taken.has(likeness.stored)) continue;
+    found[at] = likeness;
+    taken.add(likeness.stored);
+  }
+  return found;
+}
+
+/** Which nights only say again what an earlier one of the import said, as two tabs or two files may. */
+export function findRepeats(nights: FileNight[]): boolean[] {
+  const shelves = new Shelves<FileNight>();
+  return nights.map((night) => {
+    const keys = [`file ${night.fingerprint}`, topOf(night.results, ({ name }) => plainName(name))];
+    const repeats = (earlier: FileNight): boolean =>
+      earlier.fingerprint === night.fingerprint ||
+      (!areNamedApart(night, earlier) && (isSameDay(night, earlier) || night.isDateGuessed !== earlier.isDateGuessed));
+    const isRepeat = shelves.get(keys).some(repeats);
+    if (!isRepeat) shelves.put(night, keys);
+    return isRepeat;
+  });
+}
+
+function compare(night: FileNight, stored: StoredNight, people: People, isOnlyNamesake: boolean): Likeness | null {
+  const placeOf = new Map(stored.results.map(({ playerId, place }) => [playerId, place]));
+  let [shared, agreeing] = [0, 0];
+  for (const result of night.results) {
+    const places = people.likelyIdsOf(result).flatMap((id) => placeOf.get(id) ?? []);
+    if (places.length > 0) shared += 1;
+    if (places.includes(result.place)) agreeing += 1;
+  }
+  const size = Math.min(night.results.length, stored.results.length);
+  const isSameFile = night.fingerprint === stored.fingerprint;
+  const sameDay = isSameDay(night, stored);
+  const isSameName = night.name === stored.name;
+  const sharesPlayers = shared > 0 && shared >= size / 2;
+  const mostlyAgrees = agreeing > size / 2 && agreeing > 1;
+  const fullyAgrees = agreeing >= size;
+  const isOneSwap = shared === night.results.length && shared === stored.results.length && agreeing >= size - 2;
+
+  const looksLike =
+    isSameFile ||
+    (sharesPlayers && (sameDay || (isOnlyNamesake && night.isDateGuessed))) ||
+    (isOnlyNamesake && mostlyAgrees && agreeing >= TELLING_PLACES) ||
+    (fullyAgrees && size >= TELLING_PLACES && (night.isDateGuessed || areDatesASlipApart(night, stored)));
+  if (!looksLike) return null;
+
+  const isSameOccasion = sameDay || (night.isDateGuessed && isOnlyNamesake);
+  const isSameResult = fullyAgrees || (mostlyAgrees && !areNamedApart(night, stored)) || (isOneSwap && isSameName);
+  return {
+    stored,
+    isSameDay: sameDay,
+    isSure: isSameFile || (isSameOccasion && isSameResult),
+    // The weights rank the kinds of evidence, and agreement decides within a kind.
+    score: 8 * Number(isSameFile) + 4 * Number(sameDay) + (2 * agreeing + shared / 2) / size + Number(isSameName) / 2,
+  };
+}
+
+type Dated = { name: string; startsAt: string };
+
+const dayOf = ({ startsAt }: Dated): number => Math.floor(Date.parse(startsAt) / DAY_MS);
+
+const isSameDay = (one: Dated, other: Dated): boolean =>
+  dayOf(one) === dayOf(other) || Math.abs(Date.parse(one.startsAt) - Date.parse(other.startsAt)) < SAME_NIGHT_MS;
+
+const areNamedApart = (one: Dated, other: Dated): boolean =>
+  plainName(one.name) !== plainName(other.name) && one.name !== UNNAMED_NIGHT && other.name !== UNNAMED_NIGHT;
+
+/** One of day, month and year is wrong, or the day and month changed places. An evening may be the next day in UTC. */
+function areDatesASlipApart(...nights: [Dated, Dated]): boolean {
+  return [0, DAY_MS].some((shift) => {
+    const [[year, month, day] = [], other = []] = nights.map(({ startsAt }) =>
+      new Date(Date.parse(startsAt) - shift).toISOString().slice(0, 10).split('-'),
+    );
+    const equalParts = [year, month, day].filter((part, at) => part === other[at]).length;
+    return equalParts >= 2 || String([year, day, month]) === String(other);
+  });
+}
+
+/** A key for the first few places, or none for a field too small to tell. */
+function topOf<Result extends { place: number }>(
+  results: Result[],
+  who: (result: Result) => string | undefined,
+): string | null {
+  const top = results.filter(({ place }) => place <= TELLING_PLACES);
+  return top.length < TELLING_PLACES ? null : `top ${top.map((result) => `${result.place} ${who(result)}`).sort()}`;
+}
+
+class Shelves<Night> {
+  private readonly byKey = new Map<string | null, Night[]>();
+
+  put(night: Night, keys: (string | null)[]): void {
+    for (const key of keys) {
+      const shelf = this.byKey.get(key) ?? [];
+      if (key && shelf.length < MOST_CANDIDATES) this.byKey.set(key, [...shelf, night]);
+    }
+  }
+
+  get(keys: (string | null)[]): Night[] {
+    return keys.flatMap((key) => this.byKey.get(key) ?? []);
+  }
+}

@@ -1,0 +1,285 @@
+import { randomUUID } from 'node:crypto';
+import { afterAll, beforeAll, describe, expect, test } from 'vitest';
+import { createClub, createTournament, startTestServer } from '../../../testing';
+
+let server;
+beforeAll(async () => {
+  server = await startTestServer();
+});
+afterAll(() => server.stop());
+
+/** `order` is names from first place down, each with an optional "=points" and "$prize". */
+function night(day, order, more) {
+  const results = order.split(', ').map((entry, index) => {
+    const [, name, points, prize] = entry.match(/^(.*?)(?:=(\d+))?(?:\$(\d+))?$/);
+    return { name, place: index + 1, winnings: Number(prize ?? 0), points: points ? Number(points) : null };
+  });
+  return { source: day, name: 'Club night', startsAt: `${day}T19:00:00Z`, buyIn: 0, currency: 'EUR', results, ...more };
+}
+const totalsOf = (points) => Object.entries(points).map(([name, points]) => ({ name, points }));
+
+const FIRST = night('2026-05-07', 'Jo$90, Pete Wong$30, Vik, Ana, Lee, Max');
+const SECOND = night('2026-05-14', 'Vik, Jo, Ana, Pete Wong, Max');
+const SEASON = [FIRST, SECOND];
+const POINTS = { Jo: 16, Vik: 13, 'Pete Wong': 7, Ana: 4, Lee: 0, Max: 0 };
+
+async function newClub(members) {
+  const club = await createClub(server, members);
+  const { clubId } = club;
+  const { api } = club.host;
+  const league = { name: 'Spring', seasonStart: '2026-01-01', seasonEnd: '2026-06-01', pointsTable: [10, 6, 3, 1] };
+  const { id: leagueId } = await api('POST /clubs/:clubId/leagues', { clubId, body: league });
+  const input = (body) => ({ clubId, body: { label: 'Sheet', leagueId, nights: [], totals: [], ...body } });
+  const players = async () => (await api('GET /clubs/:clubId/players', { clubId })).items;
+  const imports = async () => (await api('GET /clubs/:clubId/imports', { clubId })).items;
+  const table = async () =>
+    Object.fromEntries(
+      (await api('GET /leagues/:leagueId/standings', { leagueId })).items.map(({ name, points }) => [name, points]),
+    );
+  const preview = (body) => api('POST /clubs/:clubId/import-preview', input(body));
+  return {
+    ...{ ...club, api, leagueId, table, preview },
+    /** Every import is also held to its preview. */
+    async bring(body) {
+      const shown = await preview(body);
+      const counts = await api('POST /clubs/:clubId/imports', input(body));
+      const after = shown.table.flatMap(({ name, after }) => (after ? [[name, after.points]] : []));
+      if (!body.id) expect([counts, await table()]).toEqual([shown.counts, Object.fromEntries(after)]);
+      return counts;
+    },
+    idOf: async (name) => (await players()).find((player) => player.name === name)?.id,
+    undo: async (back = 0) =>
+      api('DELETE /clubs/:clubId/imports/:importId', { clubId, importId: (await imports())[back].id }),
+    merge: (playerId, intoId) =>
+      api('POST /clubs/:clubId/players/:playerId/merge', { clubId, playerId, body: { intoId } }),
+    async stored(index) {
+      const { items } = await api('GET /clubs/:clubId/past-tournaments', { clubId });
+      const tournamentId = items.reverse()[index].id;
+      return {
+        tournamentId,
+        ...(await api('GET /clubs/:clubId/past-results/:tournamentId', { clubId, tournamentId })),
+      };
+    },
+  };
+}
+
+async function clubWithSeason() {
+  const club = await newClub();
+  await club.bring({ nights: SEASON });
+  return club;
+}
+
+describe('a night', () => {
+  test('that the sheet corrects is updated, beside a new week, and Undo puts it back', async () => {
+    const club = await clubWithSeason();
+    const nights = [night('2026-05-07', 'Jo, Vik, Pete Wong, Ana, Sam, Max'), SECOND, night('2026-05-21', 'Sam, Jo')];
+    const body = { nights, names: [{ name: 'Sam', playerId: null }] };
+    expect((await club.preview(body)).nights).toMatchObject([
+      { status: 'unsure', decision: null },
+      { status: 'known', differences: [] },
+      { status: 'new' },
+    ]);
+    nights[0] = { ...nights[0], decision: 'update' };
+    expect((await club.preview(body)).nights[0].differences).toEqual([
+      { name: 'Vik', field: 'place', before: 3, after: 2 },
+      { name: 'Vik', field: 'winnings', before: 0, after: 30 },
+      { name: 'Pete Wong', field: 'place', before: 2, after: 3 },
+      { name: 'Pete Wong', field: 'winnings', before: 30, after: 0 },
+      { name: 'Sam', field: 'place', before: null, after: 5 },
+      { name: 'Lee', field: 'place', before: 5, after: null },
+    ]);
+    expect(await club.bring(body)).toMatchObject({ nights: 1, updated: 1, skipped: 1 });
+    expect(await club.table()).toEqual({ Jo: 22, Vik: 16, Sam: 10, 'Pete Wong': 4, Ana: 4, Max: 0 });
+    expect(await club.idOf('Lee')).toBeUndefined();
+
+    await expect(club.undo(1)).rejects.toMatchObject({ code: 'changed-since' });
+    await club.undo();
+    expect([await club.table(), await club.idOf('Sam')]).toEqual([POINTS, undefined]);
+    expect((await club.stored(0)).results[1]).toMatchObject({ name: 'Pete Wong', winnings: 30 });
+  });
+
+  test('with two places swapped is updated unasked', async () => {
+    const club = await clubWithSeason();
+    await club.bring({ nights: [FIRST, night('2026-05-14', 'Jo, Vik, Ana, Pete Wong, Max')] });
+    expect(await club.table()).toEqual({ ...POINTS, Jo: 20, Vik: 9 });
+  });
+
+  test('that gives only its top three takes nothing away', async () => {
+    const club = await clubWithSeason();
+    expect(await club.bring({ nights: [night('2026-05-07', 'Jo, Pete Wong, Vik')] })).toMatchObject({ skipped: 1 });
+    await club.bring({ nights: [night('2026-05-07', 'Jo$80, Pete Wong$40', { buyIn: 20 })] });
+    expect((await club.stored(0)).results.map(({ winnings, spent }) => [winnings, spent])).toEqual([
+      [80, 20],
+      [40, 20],
+      ...Array(4).fill([0, 20]),
+    ]);
+  });
+
+  test('that was run in the app is recognised by its top three, and never changed', async () => {
+    const club = await newClub();
+    const ids = await Promise.all(['Ben', 'Cat Jones', 'Dev', 'Eli'].map(club.addGuest));
+    await (await createTournament(club, { startsAt: '2026-05-07T20:30:00Z' })).finishInOrder(ids);
+    const top = (order) => ({ nights: [night('2026-05-07', order, { name: 'Round 1' })] });
+    expect(await club.bring(top('Ben, Cat Jones, Dev'))).toMatchObject({ nights: 0, skipped: 1, addedToLeague: 1 });
+    await expect(club.bring(top('Dev, Ben, Cat Jones'))).rejects.toMatchObject({ code: 'unsure-night' });
+    expect(await club.bring(top('Ben$1, Cat Jones, Dev'))).toMatchObject({ nights: 0, updated: 0 });
+    expect(await club.table()).toEqual({ Ben: 10, 'Cat Jones': 6, Dev: 3, Eli: 1 });
+    await club.undo();
+    expect(await club.table()).toEqual({});
+  });
+
+  test('with the same players on the same day is added only when staff say so, and then once', async () => {
+    const club = await clubWithSeason();
+    const turbo = night('2026-05-14', 'Max, Ana, Jo, Vik', { name: 'Turbo', source: 'Turbo' });
+    await expect(club.bring({ nights: [turbo] })).rejects.toMatchObject({ status: 409, field: 'nights.0.decision' });
+    const body = { id: randomUUID(), nights: [{ ...turbo, decision: 'add' }] };
+    for (let attempt = 0; attempt < 2; attempt++) expect(await club.bring(body)).toMatchObject({ nights: 1 });
+    expect(await club.bring({ nights: [turbo, ...SEASON] })).toMatchObject({ skipped: 3 });
+    expect(await club.table()).toMatchObject({ Max: 10 });
+  });
+
+  test('whose date was put right is asked about, and moves', async () => {
+    const club = await clubWithSeason();
+    const moved = { ...FIRST, source: 'other', startsAt: '2026-07-05T19:00:00Z' };
+    await expect(club.bring({ nights: [moved] })).rejects.toMatchObject({ code: 'unsure-night' });
+    await club.bring({ nights: [{ ...moved, decision: 'update' }] });
+    expect([await club.table(), (await club.stored(1)).startsAt]).toEqual([POINTS, '2026-07-05T19:00:00.000Z']);
+  });
+
+  test('with no date is known by its name, though the guessed dates have moved on a week', async () => {
+    const club = await newClub();
+    const week = (number, day, order) =>
+      night(day, order, { name: `Week ${number}`, source: `${number}`, isDateGuessed: true });
+    await club.bring({ nights: [week(1, '2026-05-07', 'Jo, Vik, Ana'), week(2, '2026-05-14', 'Ana, Jo, Vik')] });
+    const nights = [
+      week(1, '2026-05-14', 'Jo, Vik, Ana'),
+      week(2, '2026-05-21', 'Ana, Vik, Jo'),
+      week(3, '2026-05-28', 'Vik, Jo'),
+    ];
+    expect(await club.bring({ nights })).toMatchObject({ nights: 1, updated: 1, skipped: 1 });
+    expect(await club.table()).toEqual({ Jo: 19, Vik: 22, Ana: 13 });
+  });
+
+  test('that staff corrected by hand stays so, unless they say otherwise', async () => {
+    const club = await clubWithSeason();
+    const { tournamentId, ...stored } = await club.stored(0);
+    stored.results[0].winnings = 95;
+    await club.api('PUT /clubs/:clubId/past-results/:tournamentId', {
+      clubId: club.clubId,
+      tournamentId,
+      body: stored,
+    });
+    expect((await club.preview({ nights: SEASON })).nights[0]).toMatchObject({ status: 'changed', decision: 'keep' });
+    await club.bring({ nights: [{ ...FIRST, decision: 'update' }] });
+    expect((await club.stored(0)).results[0].winnings).toBe(90);
+  });
+
+  test('that two files both hold is stored once', async () => {
+    const club = await newClub();
+    await club.bring({ nights: [...SEASON, night('2026-05-07', 'Jo, Pete Wong, Vik, Ana, Lee', { name: 'Week 1' })] });
+    expect(await club.table()).toEqual(POINTS);
+  });
+});
+
+describe('a name', () => {
+  const respelt = JSON.parse(JSON.stringify(SEASON).replaceAll('Pete Wong', 'Peter Wong'));
+
+  test('that was respelt is asked about once', async () => {
+    const club = await clubWithSeason();
+    const playerId = await club.idOf('Pete Wong');
+    const { names } = await club.preview({ nights: respelt });
+    expect(names.filter(({ doubt }) => doubt)).toEqual([
+      { name: 'Peter Wong', playerId: null, doubt: 'respelt', candidateIds: [playerId] },
+    ]);
+    await expect(club.bring({ nights: respelt })).rejects.toMatchObject({ code: 'unsure-name' });
+    await club.bring({ nights: respelt, names: [{ name: 'Peter Wong', playerId }] });
+    await club.bring({ nights: [night('2026-05-21', 'Peter Wong')] });
+    expect(await club.table()).toEqual({ ...POINTS, 'Pete Wong': 17 });
+  });
+
+  test('that is only near another is offered, and is a new guest unless taken up', async () => {
+    const club = await clubWithSeason();
+    const nights = [night('2026-05-21', 'Peter Wong')];
+    expect((await club.preview({ nights })).names).toMatchObject([{ doubt: 'near', playerId: null }]);
+    await club.bring({ nights });
+    expect(await club.table()).toEqual({ ...POINTS, 'Peter Wong': 10 });
+  });
+
+  test('that a guest and a member share is asked about, until the club’s nights tell', async () => {
+    const club = await newClub(['Jo']);
+    const guestId = await club.addGuest('Jo');
+    await expect(club.bring({ nights: [FIRST] })).rejects.toThrow('More than one player is called Jo.');
+    await club.bring({ nights: [FIRST], names: [{ name: 'Jo', playerId: guestId }] });
+    await club.bring({ nights: SEASON });
+    expect([await club.table(), (await club.members[0].api('GET /me/results')).items]).toEqual([POINTS, []]);
+  });
+
+  test('that a member had still finds them, and goes with their account', async () => {
+    const club = await newClub(['Jo']);
+    const [member] = club.members;
+    await club.bring({ nights: [FIRST] });
+    await member.api('PATCH /me', { body: { displayName: 'Joanna' } });
+    await club.merge(await club.addGuest('Jojo'), member.playerId);
+    await club.bring({ nights: [SECOND, night('2026-05-21', 'Jojo')] });
+    expect(await club.table()).toMatchObject({ Joanna: 26 });
+    await member.api('DELETE /me');
+    expect(JSON.stringify(await club.api('GET /clubs/:clubId/names', { clubId: club.clubId }))).not.toContain('Jo');
+  });
+});
+
+describe('points', () => {
+  const OPENING = { Jo: 50, Vik: 40, Zed: 30 };
+
+  test('that equal the league’s table add nothing, even once it has moved on', async () => {
+    const club = await clubWithSeason();
+    await club.bring({ nights: [night('2026-05-21', 'Lee, Max')] });
+    expect((await club.preview({ totals: totalsOf(POINTS) })).totalsAre).toBe('table');
+    await club.bring({ totals: totalsOf(POINTS) });
+    expect(await club.table()).toEqual({ ...POINTS, Lee: 10, Max: 6 });
+  });
+
+  test('that came first give way to the nights that they counted', async () => {
+    const club = await newClub();
+    await club.bring({ totals: totalsOf({ ...POINTS, Ana: 9 }) });
+    await club.bring({ nights: SEASON });
+    expect(await club.table()).toEqual({ ...POINTS, Ana: 9 });
+    await club.undo();
+    expect(await club.table()).toEqual({ ...POINTS, Ana: 9 });
+  });
+
+  test('that rank the players as the table does are asked about', async () => {
+    const club = await clubWithSeason();
+    const totals = totalsOf({ Jo: 45, Vik: 40, 'Pete Wong': 30, Ana: 27, Max: 18, Lee: 10 });
+    await expect(club.bring({ totals })).rejects.toMatchObject({ code: 'unsure-totals' });
+    await club.bring({ totals, totalsAre: 'table' });
+    expect(await club.table()).toEqual(POINTS);
+    await club.bring({ totals, totalsAre: 'table', keepsPoints: true });
+    expect(await club.table()).toMatchObject({ Jo: 45, Lee: 10 });
+  });
+
+  test('that open a league survive a merge, and follow a corrected cell', async () => {
+    const club = await clubWithSeason();
+    await club.bring({ totals: totalsOf(OPENING) });
+    await club.merge(await club.idOf('Zed'), await club.idOf('Vik'));
+    expect(await club.bring({ totals: totalsOf(OPENING) })).toMatchObject({ totals: 0, skipped: 3 });
+    expect(await club.table()).toEqual({ ...POINTS, Jo: 66, Vik: 83 });
+    await club.bring({ totals: totalsOf({ ...OPENING, Jo: 55 }), totalsAre: 'opening' });
+    expect(await club.table()).toMatchObject({ Jo: 71, Vik: 83 });
+    await club.undo();
+    expect(await club.table()).toMatchObject({ Jo: 66, Vik: 83 });
+  });
+
+  test('of a night are compared with the league’s rule, and can be kept', async () => {
+    const club = await newClub();
+    const nights = [night('2026-05-07', 'Jo=12, Vik=6')];
+    expect((await club.preview({ nights })).points).toEqual({
+      ...{ areKept: false, compared: 2, differing: 1 },
+      examples: [{ name: 'Jo', night: 0, sheet: 12, league: 10 }],
+    });
+    await club.bring({ nights });
+    expect(await club.table()).toEqual({ Jo: 10, Vik: 6 });
+    await club.bring({ nights, keepsPoints: true });
+    await club.bring({ nights: [...nights, night('2026-05-14', 'Vik=11')] });
+    expect(await club.table()).toEqual({ Jo: 12, Vik: 17 });
+  });
+});
