@@ -9,6 +9,8 @@ import {
   expect,
   field,
   fill,
+  inspect,
+  radio,
   tap,
   test,
   text,
@@ -31,7 +33,7 @@ test('an organiser imports a sheet and a save, exports and undoes', async ({ pho
   await chooseFiles(page, {
     'spring.csv': 'Date;Player;Place;Prize\n03/04/2026;Ana;1;30,50\n03/04/2026;Jo;2;\n03/04/2026;Lee;;5',
     'winter.tdt': saveOf({ Jo: [null], Vik: [[5, 'Jo']] }, { Jo: 50 }),
-    'unfinished.tdt': saveOf({ Jo: [null], Vik: [null] }, {}),
+    'unfinished.tdt': saveOf({ Jo: [null], Lee: [null] }, {}, '3.7', Date.parse('2026-03-21T19:00:00Z')),
   });
   await expect(text(page, 'Reading 2 of 3')).toBeVisible();
   carryOn();
@@ -39,11 +41,16 @@ test('an organiser imports a sheet and a save, exports and undoes', async ({ pho
   await expect(text(page, '€10 more paid than taken')).toBeVisible();
   await page.getByRole('radio', { name: 'Day first' }).click();
   await expect(text(page, 'Lee has “5” but no place')).toBeVisible();
-  await button(page, 'Names').click();
-  await button(page, 'Ana New guest').click();
-  await button(page, 'Ana Lopez').click();
+  await expect(text(page, 'Club night · 3 Apr')).toBeVisible();
+  await tap(page, 'Month first');
+  await expect(text(page, 'Club night · 4 Mar')).toBeVisible();
+  await tap(page, 'Day first', 'Ana Lopez (member)', 'Jo');
+  await expect(text(page, 'Club night · 3 Apr')).toBeVisible();
+  await expect(radio(page, 'They chopped')).not.toBeChecked();
+  await tap(page, 'They chopped');
+  await expect(text(page, 'won by Jo and Lee')).toBeVisible();
   await button(page, 'Import').click();
-  await expect(text(page, 'Imported 2 nights')).toBeVisible();
+  await expect(text(page, 'Imported 3 nights')).toBeVisible();
   const [result] = (await ana.api('GET /me/results')).items;
   expect(result).toMatchObject({ place: 1, winnings: 3050, startsAt: expect.stringContaining('2026-04-03') });
 
@@ -66,9 +73,17 @@ test('a past result is entered by hand and deleted, and a pasted structure gets 
   await tap(page, 'Save result');
   await expect(text(page, 'Name at least one player.')).toBeVisible();
   await tap(page, 'Pick from the club', 'Host', 'That’s everyone');
-  await fill(page, { 'Prize 1': '40', 'Player 2': 'Jo' });
+  await fill(page, { 'Prize 1': '40', 'Player 2': 'Vik', 'Player 3': 'Jo' });
+  await tap(page, 'Remove row 2');
+  await expect(field(page, 'Place 2')).toHaveValue('2');
   await expect(text(page, 'saving adds 1 guest: Jo.')).toBeVisible();
-  await button(page, 'Save result').click();
+  await inspect(page, 'past result');
+  await field(page, 'Place 2').fill('22');
+  await tap(page, 'Save result');
+  await expect(text(page, 'Someone is 22nd among 2 names')).toBeVisible();
+  await tap(page, 'Cancel');
+  await field(page, 'Place 2').fill('2');
+  await tap(page, 'Save result');
   await expect(text(page, 'You finished 1st')).toBeVisible();
   await tap(page, 'Correct this result', 'Delete this night', 'Delete');
   await expect(text(page, 'Nothing scheduled')).toBeVisible();
@@ -97,19 +112,27 @@ test('a member claims a guest’s history, staff merge a duplicate, and the publ
   for (const second of [jo, joe]) await (await createTournament(club, { leagueId })).finishInOrder([may, second]);
 
   const [member, staff] = [await phone(club.members[0], `/clubs/${clubId}`), await phone(host, `/clubs/${clubId}`)];
+  await expect(text(member, 'The club has a guest called May. Was that you?')).toBeVisible();
+  await expect(text(staff, 'Maya has joined, and the club has a guest called May.')).toBeVisible();
+  await inspect(staff, 'merge offered');
   await tap(member, 'Members', /Joe Guest/, 'That was me');
   await expect(text(member, 'once staff agree')).toBeVisible();
   await tap(staff, 'Turn down');
   await expect(button(staff, 'Approve')).toBeHidden();
-  await expect(button(member, 'That was me')).toBeVisible();
+  await expect(text(member, 'Staff turned this down')).toBeVisible();
   await tap(member, 'Close', 'Leagues', /^Winter/, /^1 May/, 'That was me');
-  await tap(staff, 'Members', 'Approve');
+  await tap(staff, 'Members');
+  await button(staff, 'Approve').dblclick();
   await expect(button(staff, /May Guest/)).toBeHidden();
   await button(staff, /Joe Guest/).click();
   await button(staff, 'Merge into another player').click();
   await button(staff.getByRole('dialog'), 'Jo Guest').click();
   await button(staff, 'Merge').click();
   await expect(staff.getByRole('dialog')).toHaveCount(0);
+
+  await member.goto(`/clubs/${clubId}`);
+  await expect(text(member, 'May’s results are now yours')).toBeVisible();
+  await inspect(member, 'claims answered');
 
   await staff.goto(`/leagues/${leagueId}`);
   await tap(staff, 'League options', 'Share the table', 'Create link');
@@ -145,9 +168,52 @@ test('another sheet of a workbook is chosen, and a column is given its meaning',
   const page = await phone(host, `/clubs/${clubId}/import`);
   await chooseFiles(page, { 'year.xlsx': workbook });
   await page.getByLabel(/^Date of the latest night/).fill('2025-03-14');
-  for (const night of ['Week 1 · 7 Mar 2025', 'Week 2 · 14 Mar 2025']) await expect(text(page, night)).toBeVisible();
+  for (const night of ['Week 1 · 28 Feb 2025', 'Week 2 · 7 Mar 2025', 'won by Lee'])
+    await expect(text(page, night)).toBeVisible();
   await tap(page, 'Autumn');
+  await expect(text(page, 'Week 1 ·')).toBeHidden();
+  await expect(text(page, 'Not used: “Zork”.')).toBeVisible();
   await expect(text(page, 'won by Lee · €0 in prizes')).toBeVisible();
   await tap(page, 'Columns', /^Zork/, 'Prize');
   await expect(text(page, 'won by Lee · €100 in prizes')).toBeVisible();
+});
+
+test('a living sheet is imported again, with a corrected night, a respelt name and points of its own', async ({
+  phone,
+  server,
+}) => {
+  const { clubId, host } = await createClub(server);
+  const league = { name: 'Spring', seasonStart: '2026-01-01', seasonEnd: '2026-06-01', pointsTable: [10, 6, 3] };
+  const { id: leagueId } = await host.api('POST /clubs/:clubId/leagues', { clubId, body: league });
+  const table = async () =>
+    (await host.api('GET /leagues/:leagueId/standings', { leagueId })).items.map(
+      ({ name, points }) => `${name} ${points}`,
+    );
+  const page = await phone(host, `/clubs/${clubId}/import?leagueId=${leagueId}`);
+  await chooseFiles(page, { 'spring.csv': 'Place,7 May,14 May\n1,Jo,Pete\n2,Pete,Ana\n3,Ana,Jo' });
+  await tap(page, '2026');
+  await expect(text(page, '– → 16')).toBeVisible();
+  await tap(page, 'Import');
+  await expect.poll(table).toEqual(['Pete 16', 'Jo 13', 'Ana 9']);
+
+  await page.goto(`/clubs/${clubId}/import`);
+  const weeks = { '07': ['Jo', 'Peter', 'Ana'], 14: ['Peter', 'Jo', 'Ana'], 21: ['Ana', 'Jo', 'Peter'] };
+  const rows = Object.entries(weeks).flatMap(([day, names]) =>
+    names.map((name, at) => `2026-05-${day},${name},${[12, 6, 3][at]}`),
+  );
+  await chooseFiles(page, { 'spring.csv': ['Date,Player,Points', ...rows].join('\n') });
+  await expect(text(page, 'Jo: 3rd → 2nd')).toBeVisible();
+  await expect(text(page, 'differ in 3 of 9 scores')).toBeVisible();
+  await tap(page, 'Import');
+  await expect(text(page, 'Peter stands where the club has Pete.')).toBeVisible();
+  await tap(page, 'Pete (guest)', 'The sheet’s points');
+  await expect(text(page, '13 → 24')).toBeVisible();
+  await inspect(page, 'import again');
+  await tap(page, 'Import');
+  await expect.poll(table).toEqual(['Jo 24', 'Pete 21', 'Ana 18']);
+
+  await page.goto(`/clubs/${clubId}/import`);
+  await button(page, 'Undo').first().click();
+  await tap(page, 'Undo import');
+  await expect.poll(table).toEqual(['Pete 16', 'Jo 13', 'Ana 9']);
 });

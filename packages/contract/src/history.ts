@@ -87,7 +87,14 @@ const importPreview = z.object({
       status: z.enum(['new', 'known', 'changed', 'unsure', 'repeated']),
       decision: decision.nullable().describe('What will be done. Null until an unsure night is decided'),
       like: z
-        .object({ id, name: z.string(), startsAt: instant, hasLog: z.boolean(), isHandMade: z.boolean() })
+        .object({
+          id,
+          name: z.string(),
+          startsAt: instant,
+          leagueId: id.nullable(),
+          hasLog: z.boolean(),
+          isHandMade: z.boolean(),
+        })
         .nullable(),
       differences: z.array(difference),
       twice: z.string().nullable().describe('A player who is in it twice'),

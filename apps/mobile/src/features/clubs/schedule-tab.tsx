@@ -7,7 +7,7 @@ import { Loaded, useApiQuery, usePagedQuery } from '../../data';
 import { Button, EmptyState, Row, Section } from '../../ui';
 import { CalendarDays, FileUp, Link, Plus } from '../../ui/icons';
 import { LongList } from '../../ui/long-list';
-import { InviteSheet, WaitingClaims } from '../members';
+import { InviteSheet, MyClaims, WaitingClaims } from '../members';
 import { TournamentRow } from '../tournaments';
 
 export function ScheduleTab({ club }: { club: Club }): ReactNode {
@@ -23,7 +23,7 @@ export function ScheduleTab({ club }: { club: Club }): ReactNode {
     const last = toPlay.at(-1) ?? played[0];
     return (
       <>
-        {isStaff && <WaitingClaims clubId={clubId} />}
+        {isStaff ? <WaitingClaims clubId={clubId} /> : <MyClaims clubId={clubId} />}
         {toPlay.length === 0 && (
           <EmptyState
             icon={CalendarDays}

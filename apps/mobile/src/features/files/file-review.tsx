@@ -1,12 +1,12 @@
-import type { FileLayout, FileQuery } from '@poker/contract';
-import { plural, type ResultColumn, type StructureColumn } from '@poker/rules';
+import type { FileLayout } from '@poker/contract';
+import { isGridColumn, type ResultColumn, type StructureColumn } from '@poker/rules';
 import { type ReactNode, useState } from 'react';
 import { View } from 'react-native';
 import { Chip, Chips, Disclosure, ListItem, Notice, Text } from '../../ui';
 import { CircleAlert } from '../../ui/icons';
+import { type Answers, FileQuestions, isQuestion } from './file-questions';
 
 type Meaning = ResultColumn | StructureColumn | 'ignore';
-export type Answers = Partial<Pick<FileQuery, 'dateOrder' | 'decimalMark' | 'sheet' | 'columns'>>;
 
 const MEANINGS: Record<Meaning, string> = {
   name: 'Player',
@@ -43,60 +43,36 @@ const MEANINGS: Record<Meaning, string> = {
   ignore: 'Not used',
 };
 
-const QUESTIONS: Record<string, Record<string, Answers> | undefined> = {
-  'ambiguous-date': { 'Day first': { dateOrder: 'dayFirst' }, 'Month first': { dateOrder: 'monthFirst' } },
-  'ambiguous-number': { 'Decimal point': { decimalMark: 'point' }, 'Decimal comma': { decimalMark: 'comma' } },
-};
-
 interface Props {
   layout: FileLayout;
+  /** Those given so far. */
+  answers: Answers;
   meanings: readonly Meaning[];
+  /** Whether a workbook is read whole, unless one sheet is chosen. */
+  readsAllSheets?: boolean;
   onAnswer: (answers: Answers) => void;
 }
 
 /** How a file was understood, with the means to say otherwise. */
-export function FileReview({
-  layout: { problem, doubts, columns, sheets, sheet },
-  meanings,
-  onAnswer,
-}: Props): ReactNode {
-  const [openAt, setOpenAt] = useState<number>();
-  const question = QUESTIONS[problem?.code ?? ''];
-  const numbered = columns.map((column, at) => ({ ...column, at, title: column.header || `Column ${at + 1}` }));
-
-  function choose(meaning: Meaning): void {
-    setOpenAt(undefined);
-    onAnswer({
-      columns: numbered.map((column) =>
-        column.at === openAt
-          ? meaning
-          : column.meaning === meaning && !meaning.startsWith('week')
-            ? 'ignore'
-            : column.meaning,
-      ),
-    });
-  }
+export function FileReview({ layout, answers, meanings, readsAllSheets = false, onAnswer }: Props): ReactNode {
+  const { problem, doubts, columns, sheets } = layout;
+  const sheet = readsAllSheets ? answers.sheet : layout.sheet;
+  const isAsking = isQuestion(problem);
 
   return (
     <>
       {problem && (
-        <Notice icon={CircleAlert} tone={question ? 'accent' : 'bad'}>
+        <Notice icon={CircleAlert} tone={isAsking ? 'accent' : 'bad'}>
           {problem.message}
         </Notice>
       )}
-      {question && (
-        <Chips label="In this file">
-          {Object.entries(question).map(([label, answer]) => (
-            <Chip key={label} label={label} isChosen={false} onPress={() => onAnswer(answer)} />
-          ))}
-        </Chips>
-      )}
+      <FileQuestions layout={layout} answers={answers} onAnswer={onAnswer} />
       {sheets.length > 1 && (
         <Chips label="Sheet">
-          {sheets.map((name) => (
+          {(readsAllSheets ? [undefined, ...sheets] : sheets).map((name) => (
             <Chip
-              key={name}
-              label={name}
+              key={name ?? ''}
+              label={name ?? 'All sheets'}
               isChosen={name === sheet}
               onPress={() => onAnswer({ sheet: name, columns: undefined })}
             />
@@ -104,46 +80,73 @@ export function FileReview({
         </Chips>
       )}
       {columns.length > 0 && (
-        <Disclosure
-          title="Columns"
-          summary={columns
-            .flatMap(({ meaning }) => (meaning === 'ignore' ? [] : MEANINGS[meaning]))
-            .slice(0, 8)
-            .join(' · ')}
-          hasError={problem !== null && !question}
-        >
-          {numbered.map(({ at, title, example, meaning }) => (
-            <View key={at}>
-              <ListItem
-                title={title}
-                detail={example}
-                trailing={<Text tone={meaning === 'ignore' ? 'muted' : 'accent'}>{MEANINGS[meaning]}</Text>}
-                onPress={() => setOpenAt(at === openAt ? undefined : at)}
-              />
-              {at === openAt && (
-                <Chips label={`${title} holds`}>
-                  {[...meanings, 'ignore' as const].map((option) => (
-                    <Chip
-                      key={option}
-                      label={MEANINGS[option]}
-                      isChosen={option === meaning}
-                      onPress={() => choose(option)}
-                    />
-                  ))}
-                </Chips>
-              )}
-            </View>
-          ))}
-        </Disclosure>
+        <Columns
+          columns={columns}
+          meanings={meanings}
+          hasError={problem !== null && !isAsking}
+          onChange={(chosen) => onAnswer({ columns: chosen })}
+        />
       )}
       {doubts.length > 0 && (
         <Notice icon={CircleAlert} tone="accent">
-          {[
-            `${plural(doubts.length, 'thing')} to check:`,
-            ...doubts.map(({ row, message }) => (row ? `Row ${row}: ${message}` : message)),
-          ].join('\n')}
+          {doubts.map(describe).join('\n')}
         </Notice>
       )}
     </>
+  );
+}
+
+function describe({ sheet, row, message }: FileLayout['doubts'][number]): string {
+  if (sheet) return row ? `${sheet}, row ${row}: ${message}` : `${sheet}: ${message}`;
+  return row ? `Row ${row}: ${message}` : message;
+}
+
+interface ColumnsProps extends Pick<FileLayout, 'columns'> {
+  meanings: readonly Meaning[];
+  hasError: boolean;
+  onChange: (meanings: Meaning[]) => void;
+}
+
+function Columns({ columns, meanings, hasError, onChange }: ColumnsProps): ReactNode {
+  const [openAt, setOpenAt] = useState<number>();
+  const numbered = columns.map((column, at) => ({ ...column, at, title: column.header || `Column ${at + 1}` }));
+  const used = new Set(columns.flatMap(({ meaning }) => (meaning === 'ignore' ? [] : MEANINGS[meaning])));
+
+  /** A grid's columns are all of one kind, so they change together. Any other meaning has one column. */
+  function choose(chosen: Meaning): void {
+    setOpenAt(undefined);
+    onChange(
+      numbered.map(({ at, meaning }) => {
+        if (at === openAt || (isGridColumn(meaning) && isGridColumn(chosen))) return chosen;
+        return meaning === chosen ? 'ignore' : meaning;
+      }),
+    );
+  }
+
+  return (
+    <Disclosure title="Columns" summary={[...used].join(' · ')} hasError={hasError}>
+      {numbered.map(({ at, title, example, meaning }) => (
+        <View key={at}>
+          <ListItem
+            title={title}
+            detail={example}
+            trailing={<Text tone={meaning === 'ignore' ? 'muted' : 'accent'}>{MEANINGS[meaning]}</Text>}
+            onPress={() => setOpenAt(at === openAt ? undefined : at)}
+          />
+          {at === openAt && (
+            <Chips label={`${title} holds`}>
+              {[...meanings, 'ignore' as const].map((option) => (
+                <Chip
+                  key={option}
+                  label={MEANINGS[option]}
+                  isChosen={option === meaning}
+                  onPress={() => choose(option)}
+                />
+              ))}
+            </Chips>
+          )}
+        </View>
+      ))}
+    </Disclosure>
   );
 }

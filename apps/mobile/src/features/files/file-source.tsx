@@ -5,7 +5,9 @@ import { type PickedFile, pickFiles } from '../../device/pick-files';
 import { Button, FormField, Text } from '../../ui';
 import { FileUp } from '../../ui/icons';
 
-const schema = object({ text: string().required('Copy the cells from your spreadsheet, and paste them here.') });
+const schema = object({
+  text: string().required('Copy cells from your spreadsheet, or lines from a chat, and paste them here.'),
+});
 
 export function FileSource({
   takesSeveral = false,

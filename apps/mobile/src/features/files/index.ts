@@ -1,3 +1,4 @@
-export { type Answers, FileReview } from './file-review';
+export type { Answers } from './file-questions';
+export { FileReview } from './file-review';
 export { FileSource } from './file-source';
 export { saveCsv } from './save-csv';

@@ -1,13 +1,13 @@
-import type { PastNight, Player } from '@poker/contract';
-import { formatMoney, listNames, ordinal, plural, sum } from '@poker/rules';
-import { type ReactNode, useState } from 'react';
+import type { KnownPlayer, PastNight } from '@poker/contract';
+import { formatMoney, listNames, nameMatcher, ordinal, plural, sum } from '@poker/rules';
+import { type ReactNode, useMemo, useState } from 'react';
 import { useFieldArray, useFormContext, useWatch } from 'react-hook-form';
 import { View } from 'react-native';
 import { readMoney } from '../../data';
-import { Button, FormField, Row, Section, Sheet, Text } from '../../ui';
-import { Plus, Users } from '../../ui/icons';
+import { Button, FormField, IconButton, Row, Section, Sheet, Text } from '../../ui';
+import { Plus, Users, X } from '../../ui/icons';
 import { PlayerPicker } from '../members';
-import { identify } from './finishers';
+import { identify, withoutRow } from './finishers';
 
 interface TypedRow {
   place: string;
@@ -18,25 +18,35 @@ interface TypedRow {
 
 export const blankRow = (place: number): TypedRow => ({ place: String(place), name: '', winnings: '', playerId: null });
 
+const LABEL_HEIGHT = 26;
+
 const COLUMNS = [
   { field: 'place', label: 'Place', flex: 2.3, input: { inputMode: 'numeric' } },
   { field: 'name', label: 'Player', flex: 5, input: { autoCapitalize: 'words', autoCorrect: false } },
   { field: 'winnings', label: 'Prize', flex: 3.2, input: { inputMode: 'decimal' } },
 ] as const;
 
-export function FinisherFields({ night, roster }: { night: PastNight; roster: Player[] }): ReactNode {
+export function FinisherFields({ night, roster }: { night: PastNight; roster: KnownPlayer[] }): ReactNode {
   const { control } = useFormContext<{ rows: TypedRow[] }>();
-  const { fields, append, update } = useFieldArray({ control, name: 'rows' });
+  const { fields, append, update, replace } = useFieldArray({ control, name: 'rows' });
   const rows = useWatch({ control, name: 'rows' });
   const [isPicking, setIsPicking] = useState(false);
 
-  const named = identify(rows, night, roster);
-  const newGuests = named.filter(({ playerId }) => !playerId).map(({ name }) => name.trim());
+  const matcher = useMemo(() => nameMatcher(roster), [roster]);
+  const named = identify(rows, night, matcher);
+  const isUnlisted = ({ id }: KnownPlayer): boolean => !named.some(({ playerId }) => playerId === id);
+  const newGuests = named
+    .filter(({ playerId, namesakes }) => !playerId && namesakes === 0)
+    .map(({ name }) => name.trim());
+  const offers = rows.flatMap(({ name }, at) => {
+    const [near] = newGuests.includes(name.trim()) ? matcher.near(name).filter(isUnlisted) : [];
+    return near ? [{ at, name, near }] : [];
+  });
   const prizes = sum(named.map(({ winnings }) => readMoney(winnings, night.currency) ?? 0));
   const freeAt = rows.findIndex(({ name }) => name.trim() === '');
   const next = rows[freeAt] ?? blankRow(rows.length + 1);
 
-  function pick({ id: playerId, name }: Player): void {
+  function pick({ id: playerId, name }: KnownPlayer): void {
     if (freeAt < 0) append({ ...next, name, playerId }, { shouldFocus: false });
     else update(freeAt, { ...next, name, playerId });
   }
@@ -60,6 +70,9 @@ export function FinisherFields({ night, roster }: { night: PastNight; roster: Pl
               />
             </View>
           ))}
+          <View style={{ marginHorizontal: -8, marginTop: index === 0 ? LABEL_HEIGHT : 2 }}>
+            <IconButton label={`Remove row ${index + 1}`} icon={X} onPress={() => replace(withoutRow(rows, index))} />
+          </View>
         </Row>
       ))}
       <Button
@@ -75,16 +88,21 @@ export function FinisherFields({ night, roster }: { night: PastNight; roster: Pl
           {`Not in the club, so saving adds ${plural(newGuests.length, 'guest')}: ${listNames(newGuests)}.`}
         </Text>
       )}
+      {offers.map(({ at, name, near }) => (
+        <Button
+          key={at}
+          label={`${name.trim()} is ${near.name}`}
+          variant="quiet"
+          onPress={() => update(at, { ...(rows[at] as TypedRow), name: near.name, playerId: near.id })}
+        />
+      ))}
       {isPicking && (
         <Sheet
           title={`Who finished ${ordinal(Number(next.place) || named.length + 1)}?`}
           onClose={() => setIsPicking(false)}
         >
           <Button label="That’s everyone" variant="primary" onPress={() => setIsPicking(false)} />
-          <PlayerPicker
-            players={roster.filter(({ id }) => !named.some(({ playerId }) => playerId === id))}
-            onPick={pick}
-          />
+          <PlayerPicker players={roster.filter((player) => player.isActive && isUnlisted(player))} onPick={pick} />
         </Sheet>
       )}
     </Section>

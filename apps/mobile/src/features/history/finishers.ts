@@ -1,5 +1,6 @@
-import type { PastNight, Player } from '@poker/contract';
-import { indexByName, plainName, playerNamed } from '@poker/rules';
+import type { KnownPlayer, League, PastNight } from '@poker/contract';
+import { type NameMatcher, nameKey, ordinal, plural, spentAt } from '@poker/rules';
+import { dateOfDay, formatDay, localDay } from '../../ui';
 
 type Result = PastNight['results'][number];
 
@@ -9,24 +10,80 @@ interface Row {
   playerId: string | null;
 }
 
-/** Each row that has a name, with the player whom it now means, or null for a new guest. */
-export function identify<Typed extends Row>(rows: Typed[], night: PastNight, roster: Player[]): Typed[] {
-  // The night's own players come first, since they may have left the club.
-  const inNight = indexByName<Row>(night.results);
-  const inClub = indexByName<Row>(roster.map(({ id, name }) => ({ name, playerId: id })));
+/** Each row that has a name, with the player whom it now means. That is null for a new guest, or among `namesakes`. */
+export function identify<Typed extends Row>(
+  rows: Typed[],
+  night: PastNight,
+  club: NameMatcher<KnownPlayer>,
+): (Typed & { namesakes: number })[] {
   return rows
     .filter(({ name }) => name.trim() !== '')
     .map((row) => {
-      const namesakes = [inNight, inClub].flatMap((byName) => byName.get(plainName(row.name)) ?? []);
-      const held = namesakes.find(({ playerId }) => playerId === row.playerId);
-      const player = held ?? playerNamed(row.name, inNight) ?? playerNamed(row.name, inClub);
-      return { ...row, playerId: player?.playerId ?? null };
+      const all = club.same(row.name);
+      const inNight = night.results
+        .filter(({ name }) => nameKey(name) === nameKey(row.name))
+        .map(({ playerId }) => playerId);
+      const ids = [...inNight, ...all.map(({ id }) => id)];
+      const narrowed = [
+        ids.filter((id) => id === row.playerId).slice(0, 1),
+        inNight,
+        ids,
+        all.filter(({ isActive }) => isActive).map(({ id }) => id),
+      ];
+      return {
+        ...row,
+        playerId: narrowed.find(({ length }) => length === 1)?.[0] ?? null,
+        namesakes: new Set(ids).size,
+      };
     });
 }
 
-/** What the form does not show, such as rebuys and knockouts, stays with the player wherever they now finish. */
-export function toResult(row: Row & Pick<Result, 'place' | 'winnings'>, night: PastNight): Result {
-  const before = night.results.find(({ playerId }) => playerId === row.playerId);
-  const spent = before && before.spent !== night.buyIn ? before.spent : null;
-  return { bounties: 0, rebuys: 0, knockouts: 0, ...before, ...row, spent };
+/**
+ * What the form does not show stays as it was: rebuys and knockouts with the player, and a sheet's points with the
+ * place. A row whose name was only put right is still that player's.
+ */
+export function toResults(
+  rows: (Row & Pick<Result, 'place' | 'winnings'>)[],
+  night: PastNight,
+  buyIn: number,
+): Result[] {
+  const isGone = ({ playerId }: Result): boolean => !rows.some((row) => row.playerId === playerId);
+  return rows.map(({ name, playerId, place, winnings }) => {
+    const atPlace = night.results.filter((result) => result.place === place);
+    const own = night.results.find((result) => result.playerId === playerId) ?? atPlace.find(isGone);
+    const { bounties = 0, knockouts = 0, spent = null } = own ?? {};
+    return {
+      ...{ name, playerId, place, winnings, bounties, knockouts, rebuys: 0 },
+      spent: spent === null ? null : spentAt(buyIn, { buyIn: night.buyIn, spent }),
+      points: (own?.place === place ? own : atPlace[0])?.points ?? null,
+    };
+  });
+}
+
+/** Those who finished below a removed row each move up a place. */
+export function withoutRow<Typed extends { place: string }>(rows: Typed[], index: number): Typed[] {
+  const removed = Number(rows[index]?.place) || Number.POSITIVE_INFINITY;
+  return rows
+    .filter((_, at) => at !== index)
+    .map((row) => (Number(row.place) > removed ? { ...row, place: String(Number(row.place) - 1) } : row));
+}
+
+/** What may be right, but is more likely a slip. */
+export function doubtsAbout(
+  { startsAt, results }: Pick<PastNight, 'startsAt' | 'results'>,
+  league: Pick<League, 'name' | 'seasonStart' | 'seasonEnd'> | undefined,
+  nowMs: number,
+): string[] {
+  const day = localDay(startsAt);
+  const last = Math.max(0, ...results.map(({ place }) => place));
+  const doubts = day > localDay(nowMs) ? [`${formatDay(startsAt)} is in the future.`] : [];
+  if (league && (day < league.seasonStart || day > league.seasonEnd)) {
+    const [from, to] = [league.seasonStart, league.seasonEnd].map((bound) => formatDay(dateOfDay(bound)));
+    doubts.push(`${formatDay(startsAt)} is outside ${league.name}, which runs from ${from} to ${to}.`);
+  }
+  if (last > results.length)
+    doubts.push(
+      `Someone is ${ordinal(last)} among ${plural(results.length, 'name')}, so it counts as a night of ${last} players.`,
+    );
+  return doubts;
 }

@@ -1,7 +1,7 @@
-import type { Club, Player } from '@poker/contract';
+import type { Club, KnownPlayer } from '@poker/contract';
 import { RESULT_COLUMNS } from '@poker/rules';
 import { router, useLocalSearchParams } from 'expo-router';
-import { Fragment, type ReactNode, useState } from 'react';
+import { Fragment, type ReactNode, useMemo, useState } from 'react';
 import { LoadedScreen, useApiMutation, useApiQuery } from '../../data';
 import {
   Button,
@@ -22,7 +22,7 @@ import { labelOf, useReadings } from './use-readings';
 
 export function ImportScreen(): ReactNode {
   const { clubId } = useLocalSearchParams<{ clubId: string }>();
-  const roster = useApiQuery('GET /clubs/:clubId/players', { clubId });
+  const roster = useApiQuery('GET /clubs/:clubId/names', { clubId });
   return (
     <LoadedScreen title="Import results" query={useApiQuery('GET /clubs/:clubId', { clubId })}>
       {(club) => (
@@ -34,9 +34,9 @@ export function ImportScreen(): ReactNode {
   );
 }
 
-function Importer({ club, roster }: { club: Club; roster: Player[] }): ReactNode {
+function Importer({ club, roster }: { club: Club; roster: KnownPlayer[] }): ReactNode {
   const { files, progress, readAll, answer } = useReadings(club.currency);
-  const readable = files.filter(({ reading }) => !reading.problem);
+  const readable = useMemo(() => files.filter(({ reading }) => !reading.problem), [files]);
   // Files that were left out stay, to be dealt with.
   const leave = (leagueId: string | null): unknown =>
     readable.length < files.length
@@ -53,15 +53,21 @@ function Importer({ club, roster }: { club: Club; roster: Player[] }): ReactNode
           <Button label="Start over" onPress={() => readAll([])} />
         </Row>
         {files.map((one) => {
-          const { problem, columns } = one.reading;
+          const { problem, columns, stillIn } = one.reading;
           return (
             <Fragment key={one.key}>
-              {files.length > 1 && (problem || columns.length > 0) && (
+              {files.length > 1 && (problem || columns.length + stillIn.length > 0) && (
                 <Text variant="caption" tone="muted">
                   {problem ? `${one.file.name} · left out for now` : one.file.name}
                 </Text>
               )}
-              <FileReview layout={one.reading} meanings={RESULT_COLUMNS} onAnswer={(answers) => answer(one, answers)} />
+              <FileReview
+                layout={one.reading}
+                answers={one.answers}
+                readsAllSheets
+                meanings={RESULT_COLUMNS}
+                onAnswer={(answers) => answer(one, answers)}
+              />
             </Fragment>
           );
         })}
@@ -78,8 +84,8 @@ function Importer({ club, roster }: { club: Club; roster: Player[] }): ReactNode
       ) : (
         <>
           <Text>
-            Bring in a sheet with a row for each result (date, player, place, prize), a grid of players by week, or just
-            names and points.
+            Bring in your results as you keep them. Import the same sheet again whenever it changes: nothing is added
+            twice.
           </Text>
           <FileSource takesSeveral onChosen={readAll} />
           <EarlierImports clubId={club.id} />
@@ -109,7 +115,7 @@ function EarlierImports({ clubId }: { clubId: string }): ReactNode {
       {importId && (
         <ConfirmDialog
           title="Undo this import?"
-          message="Its nights and totals go, with any corrections made to them."
+          message="What it added goes, and what it changed is put back. Corrections made to those nights since then are lost."
           confirmLabel="Undo import"
           onConfirm={() => undo.mutate({ clubId, importId })}
           onClose={() => setImportId(undefined)}

@@ -1,49 +1,103 @@
-import type { Player } from '@poker/contract';
+import type { ImportPreview, ImportRequest, KnownPlayer } from '@poker/contract';
 import { plural } from '@poker/rules';
 import { type ReactNode, useState } from 'react';
 import { View } from 'react-native';
-import { Button, Disclosure, ListItem, Sheet, Text } from '../../ui';
+import { matches } from '../../data';
+import { Button, Card, Chip, Chips, Disclosure, ListItem, SearchField, Sheet, Text } from '../../ui';
 import { PlayerPicker } from '../members';
 
+type Name = ImportPreview['names'][number];
+
 interface Props {
-  names: string[];
-  roster: Player[];
-  playerIdOf: (name: string) => string | null;
-  onMatch: (name: string, playerId: string | null) => void;
+  names: Name[];
+  roster: KnownPlayer[];
+  answers: ImportRequest['names'];
+  onAnswer: (answers: ImportRequest['names']) => void;
 }
 
-export function NameMatches({ names, roster, playerIdOf, onMatch }: Props): ReactNode {
-  const [open, setOpen] = useState<string>();
-  const known = names.filter(playerIdOf).length;
+const ASKED_AT_ONCE = 10;
+const LISTED = 50;
 
-  function match(playerId: string | null): void {
-    if (open !== undefined) onMatch(open, playerId);
+/** Who each of a file's names is: questions about the doubtful ones, and all of them in a list that folds away. */
+export function NameMatches({ names, roster, answers, onAnswer }: Props): ReactNode {
+  const [open, setOpen] = useState<string>();
+  const [search, setSearch] = useState('');
+  const byId = new Map(roster.map((player) => [player.id, player]));
+  const answerOf = new Map(answers.map(({ name, playerId }) => [name, playerId]));
+  const known = names.filter(({ playerId }) => playerId).length;
+  const unsettled = names.filter(mustBeAnswered).length;
+  const found = names.filter(({ name }) => matches(name, search));
+
+  // Answered questions keep their place, so that nothing moves under the thumb.
+  const isAnswered = ({ name, candidateIds }: Name): boolean => answerOf.has(name) && candidateIds.length > 0;
+  const pressing = [...names.filter(mustBeAnswered), ...names.filter(({ doubt }) => doubt === 'near')].slice(
+    0,
+    ASKED_AT_ONCE,
+  );
+  const asked = names.filter((name) => pressing.includes(name) || isAnswered(name));
+
+  function answer(name: string, playerId: string | null): void {
     setOpen(undefined);
+    onAnswer([...answers.filter((other) => other.name !== name), { name, playerId }]);
   }
 
   return (
     <>
-      <Disclosure title="Names" summary={`${known} in the club · ${plural(names.length - known, 'new guest')}`}>
+      {asked.length > 0 && (
+        <Card>
+          {asked.map(({ name, doubt, candidateIds }) => (
+            <Chips key={name} label={`Who is ${name}?`}>
+              {candidateIds.map((id) => (
+                <Chip
+                  key={id}
+                  label={labelOf(byId.get(id))}
+                  isChosen={answerOf.get(name) === id}
+                  onPress={() => answer(name, id)}
+                />
+              ))}
+              <Chip
+                label="Someone new"
+                isChosen={answerOf.has(name) ? answerOf.get(name) === null : doubt === 'near'}
+                onPress={() => answer(name, null)}
+              />
+            </Chips>
+          ))}
+        </Card>
+      )}
+      <Disclosure
+        title="Names"
+        summary={`${known} in the club · ${plural(names.length - known - unsettled, 'new guest')}`}
+      >
         <View>
-          {names.map((name) => {
-            const player = roster.find(({ id }) => id === playerIdOf(name));
+          {names.length > LISTED && <SearchField label="Find a name" value={search} onChange={setSearch} />}
+          {found.slice(0, LISTED).map((one) => {
+            const player = byId.get(one.playerId ?? '');
+            const who = player?.name ?? (mustBeAnswered(one) ? 'Not settled' : 'New guest');
             return (
               <ListItem
-                key={name}
-                title={name}
-                trailing={<Text tone={player ? 'good' : 'muted'}>{player?.name ?? 'New guest'}</Text>}
-                onPress={() => setOpen(name)}
+                key={one.name}
+                title={one.name}
+                trailing={<Text tone={player ? 'good' : 'muted'}>{who}</Text>}
+                onPress={() => setOpen(one.name)}
               />
             );
           })}
+          {found.length > LISTED && <Text tone="muted">Type a name to find the others.</Text>}
         </View>
       </Disclosure>
       {open !== undefined && (
         <Sheet title={`Who is ${open}?`} onClose={() => setOpen(undefined)}>
-          <Button label="A new guest" onPress={() => match(null)} />
-          <PlayerPicker players={roster} onPick={({ id }) => match(id)} />
+          <Button label="A new guest" onPress={() => answer(open, null)} />
+          <PlayerPicker players={roster} onPick={({ id }) => answer(open, id)} />
         </Sheet>
       )}
     </>
   );
+}
+
+const mustBeAnswered = ({ doubt }: Name): boolean => doubt === 'namesakes' || doubt === 'respelt';
+
+function labelOf(player: KnownPlayer | undefined): string {
+  if (!player?.isActive) return `${player?.name ?? 'A player'} (left)`;
+  return player.isGuest ? `${player.name} (guest)` : `${player.name} (member)`;
 }

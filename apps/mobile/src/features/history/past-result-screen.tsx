@@ -1,5 +1,5 @@
 import type { ReplyOf } from '@poker/contract';
-import { LIMITS } from '@poker/rules';
+import { LIMITS, nameMatcher, UNNAMED_NIGHT } from '@poker/rules';
 import { router, useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useEffect, useState } from 'react';
 import { FormProvider } from 'react-hook-form';
@@ -10,17 +10,17 @@ import {
   LoadedScreen,
   moneyAsTyped,
   newId,
+  serverNow,
   textWithin,
   useApiMutation,
   useApiQuery,
   useTypedForm,
   wholeWithin,
 } from '../../data';
-import { Button, ConfirmDialog, DateTimeField, FormField } from '../../ui';
+import { Button, ClashCard, ConfirmDialog, DateTimeField, FormField } from '../../ui';
 import { LeagueField } from '../leagues';
 import { blankRow, FinisherFields } from './finisher-fields';
-import { identify, toResult } from './finishers';
-import { UNNAMED_NIGHT } from './nights';
+import { doubtsAbout, identify, toResults } from './finishers';
 
 const ROUTE = '/clubs/:clubId/past-results/:tournamentId';
 type Night = ReplyOf<`GET ${typeof ROUTE}`>;
@@ -61,12 +61,14 @@ export function PastResultScreen(): ReactNode {
   };
   return (
     <LoadedScreen<Night> title="Past result" query={edit ? stored : { ...club, data: blank }}>
-      {(night) => <PastResultForm ids={{ clubId, tournamentId }} night={night} />}
+      {(night) => <PastResultForm ids={{ clubId, tournamentId }} opened={night} />}
     </LoadedScreen>
   );
 }
 
-function PastResultForm({ ids, night }: { ids: { clubId: string; tournamentId: string }; night: Night }): ReactNode {
+function PastResultForm({ ids, opened }: { ids: { clubId: string; tournamentId: string }; opened: Night }): ReactNode {
+  // What the form began with, whatever is fetched later.
+  const [night] = useState(opened);
   const { currency, results } = night;
   const typedRows = results.map(({ place, name, playerId, winnings }) => ({
     name,
@@ -80,17 +82,45 @@ function PastResultForm({ ids, night }: { ids: { clubId: string; tournamentId: s
     rows: results.length > 0 ? typedRows : [1, 2, 3].map(blankRow),
   });
   const { control, formState } = form;
-  const roster = useApiQuery('GET /clubs/:clubId/players', { clubId: ids.clubId }).data?.items;
+  const roster = useApiQuery('GET /clubs/:clubId/names', { clubId: ids.clubId }).data?.items;
+  const leagues = useApiQuery('GET /clubs/:clubId/leagues', { clubId: ids.clubId }).data?.items;
   const [isDeleting, setIsDeleting] = useState(false);
-  const save = useApiMutation(`PUT ${ROUTE}`, { onError: ({ message }) => form.setError('root', { message }) });
+  const [isYielding, setIsYielding] = useState(false);
+  const [questioned, setQuestioned] = useState<{ body: Night; doubts: string[] }>();
+  /** Null once they may save over whatever someone else has done. */
+  const [was, setWas] = useState(results.length > 0 ? night : null);
+  const save = useApiMutation(`PUT ${ROUTE}`, {
+    onError({ code, message }) {
+      form.setError('root', { message });
+      if (code === 'deleted') setWas(null);
+    },
+  });
   const remove = useApiMutation(`DELETE ${ROUTE}`);
-  const next = save.isSuccess ? `/tournaments/${ids.tournamentId}` : remove.isSuccess && `/clubs/${ids.clubId}`;
+  const next =
+    save.isSuccess || isYielding ? `/tournaments/${ids.tournamentId}` : remove.isSuccess && `/clubs/${ids.clubId}`;
   useEffect(() => void (next && router.dismissTo(next)), [next]);
 
+  const send = (body: Night, base = was): void => save.mutate({ ...ids, body: { ...body, was: base ?? undefined } });
+  const doubtsOf = (one: Night): string[] =>
+    doubtsAbout(
+      one,
+      leagues?.find(({ id }) => id === one.leagueId),
+      serverNow(),
+    );
+
   const submit = form.handleSubmit(({ rows, ...fields }) => {
-    const entered = identify(rows, night, roster ?? []).map((row) => toResult(row, night));
-    if (entered.length === 0) form.setError('root', { message: 'Name at least one player.' });
-    else save.mutate({ ...ids, body: { ...night, ...fields, results: entered } });
+    const named = identify(rows, night, nameMatcher(roster ?? []));
+    const unclear = named.find(({ playerId, namesakes }) => !playerId && namesakes > 0);
+    const body = { ...night, ...fields, results: toResults(named, night, fields.buyIn) };
+    // What was saved before has been questioned already.
+    const doubts = doubtsOf(body).filter((doubt) => !doubtsOf(night).includes(doubt) || results.length === 0);
+    if (named.length === 0) form.setError('root', { message: 'Name at least one player.' });
+    else if (unclear)
+      form.setError('root', {
+        message: `More than one player is called ${unclear.name}. Clear the name, and pick from the club.`,
+      });
+    else if (doubts.length > 0) setQuestioned({ body, doubts });
+    else send(body);
   });
 
   return (
@@ -103,6 +133,15 @@ function PastResultForm({ ids, night }: { ids: { clubId: string; tournamentId: s
       isBusy={save.isPending || !roster}
       onSubmit={submit}
     >
+      {save.error?.code === 'edit-clash' && (
+        <ClashCard
+          label="This result"
+          mine="As you have it below"
+          theirs="As it was corrected meanwhile"
+          onKeepMine={() => send(save.variables?.body as Night, null)}
+          onUseTheirs={() => setIsYielding(true)}
+        />
+      )}
       <FormField control={control} name="name" label="Name" autoCapitalize="words" />
       <DateTimeField control={control} name="startsAt" label="Played" />
       <FormField control={control} name="buyIn" label={`Buy-in (${currency})`} inputMode="decimal" selectTextOnFocus />
@@ -111,6 +150,15 @@ function PastResultForm({ ids, night }: { ids: { clubId: string; tournamentId: s
         <FinisherFields night={night} roster={roster ?? []} />
       </FormProvider>
       {results.length > 0 && <Button label="Delete this night" variant="danger" onPress={() => setIsDeleting(true)} />}
+      {questioned && (
+        <ConfirmDialog
+          title="Is this right?"
+          message={questioned.doubts.join('\n\n')}
+          confirmLabel="Save anyway"
+          onConfirm={() => send(questioned.body)}
+          onClose={() => setQuestioned(undefined)}
+        />
+      )}
       {isDeleting && (
         <ConfirmDialog
           title="Delete this night?"

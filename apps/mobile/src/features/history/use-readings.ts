@@ -1,3 +1,4 @@
+import { ApiError } from '@poker/client';
 import type { ReplyOf } from '@poker/contract';
 import { IMPORT_LIMITS, plural } from '@poker/rules';
 import { useState } from 'react';
@@ -23,7 +24,17 @@ interface Readings {
 export const labelOf = (files: ReadFile[]): string =>
   files.length > 1 ? plural(files.length, 'file') : (files[0]?.file.name ?? '').slice(0, IMPORT_LIMITS.label.max);
 
-const NOTHING = { tournaments: [], totals: [], sheets: [], sheet: '', columns: [], doubts: [] };
+const NOTHING = {
+  tournaments: [],
+  totals: [],
+  standings: [],
+  sheets: [],
+  sheet: '',
+  columns: [],
+  doubts: [],
+  stillIn: [],
+};
+const RETRY_MS = 5_000;
 
 export function useReadings(currency: string): Readings {
   const [files, setFiles] = useState<ReadFile[]>([]);
@@ -33,7 +44,13 @@ export function useReadings(currency: string): Readings {
     api('POST /files/results', {
       body: file.bytes,
       query: { ...answers, currency, name: file.name, preview: true },
-    }).catch(({ message }: Error) => ({ ...NOTHING, problem: { code: 'unreadable-file', message } }));
+    }).catch(async (error: Error) => {
+      // Years of saves are more files than the server takes in a minute.
+      if (!(error instanceof ApiError && error.code === 'too-fast'))
+        return { ...NOTHING, problem: { code: 'unreadable-file', message: error.message } };
+      await new Promise((resolve) => setTimeout(resolve, RETRY_MS));
+      return read(file, answers);
+    });
 
   return {
     files,
@@ -49,8 +66,13 @@ export function useReadings(currency: string): Readings {
     },
     async answer(old, more) {
       const answers = { ...old.answers, ...more };
+      const change = (to: ReadFile, isIt: (one: ReadFile) => boolean): void =>
+        setFiles((all) => all.map((one) => (isIt(one) ? to : one)));
+      change({ ...old, answers }, ({ key }) => key === old.key);
       const reading = await read(old.file, answers);
-      setFiles((all) => all.map((one) => (one.key === old.key ? { ...old, answers, reading } : one)));
+      // Who was still in is kept, so that the answer can be changed. A reply to an earlier answer is dropped.
+      const stillIn = reading.stillIn.length > 0 ? reading.stillIn : old.reading.stillIn;
+      change({ ...old, answers, reading: { ...reading, stillIn } }, (one) => one.answers === answers);
     },
   };
 }

@@ -96,7 +96,7 @@ function League({ table }: { table: LeagueTable }): ReactNode {
       </LongList>
       {opened && (
         <PointsSheet leagueId={leagueId} row={opened} isStaff={isStaff} onClose={() => setOpenId(undefined)}>
-          {!isStaff && !mine?.played && <ClaimOffer clubId={league.clubId} playerId={opened.playerId} />}
+          {!isStaff && <ClaimOffer clubId={league.clubId} playerId={opened.playerId} />}
         </PointsSheet>
       )}
     </Screen>

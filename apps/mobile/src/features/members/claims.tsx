@@ -1,22 +1,38 @@
+import type { ReplyOf } from '@poker/contract';
 import type { ReactNode } from 'react';
 import { useApiMutation, useApiQuery } from '../../data';
 import { Button, Card, FieldRow, FormError, Text } from '../../ui';
 
+type Claim = ReplyOf<'GET /clubs/:clubId/claim'>['items'][number];
+
 /** Lets a member ask for a player's results, if that player is a guest. */
 export function ClaimOffer({ clubId, playerId }: { clubId: string; playerId: string }): ReactNode {
   const guest = useApiQuery('GET /clubs/:clubId/players', { clubId }).data?.items.find(({ id }) => id === playerId);
-  const askedFor = useApiQuery('GET /clubs/:clubId/claim', { clubId }).data?.guestId;
+  const status = useMyClaims(clubId).find(({ guestId }) => guestId === playerId)?.status;
   const claim = useApiMutation('PUT /clubs/:clubId/claim', { onError: () => undefined });
+  const withdraw = useApiMutation('DELETE /clubs/:clubId/claim/:guestId');
   if (!guest?.isGuest) return null;
-  if (askedFor === playerId)
+  if (status === 'waiting') {
     return (
-      <Text role="status" tone="accent">
-        Asked. These results become yours once staff agree.
-      </Text>
+      <>
+        <Text role="status" tone="accent">
+          Asked. These results become yours once staff agree.
+        </Text>
+        <Button
+          label="Withdraw"
+          isBusy={withdraw.isPending}
+          onPress={() => withdraw.mutate({ clubId, guestId: playerId })}
+        />
+      </>
     );
+  }
   return (
     <>
-      <Text tone="muted">Did you play here as {guest.name} before you had the app?</Text>
+      <Text tone="muted">
+        {status === 'turnedDown'
+          ? 'Staff turned this down. You can ask again.'
+          : `Did you play here as ${guest.name} before you had the app?`}
+      </Text>
       <Button
         label="That was me"
         isBusy={claim.isPending}
@@ -27,29 +43,40 @@ export function ClaimOffer({ clubId, playerId }: { clubId: string; playerId: str
   );
 }
 
-/** For staff. */
-export function WaitingClaims({ clubId }: { clubId: string }): ReactNode {
-  const claims = useApiQuery('GET /clubs/:clubId/claims', { clubId }).data?.items ?? [];
-  return claims.map((claim) => <ClaimCard key={claim.playerId} clubId={clubId} {...claim} />);
+/** For a member: the guests who may be them, and how their claims stand. */
+export function MyClaims({ clubId }: { clubId: string }): ReactNode {
+  return useMyClaims(clubId).map((claim) => <MyClaim key={claim.guestId} clubId={clubId} {...claim} />);
 }
 
-function ClaimCard({ clubId, playerId, guestId }: { clubId: string; playerId: string; guestId: string }): ReactNode {
-  const roster = useApiQuery('GET /clubs/:clubId/players', { clubId }).data?.items;
-  const approve = useApiMutation('POST /clubs/:clubId/players/:playerId/merge');
-  const turnDown = useApiMutation('DELETE /clubs/:clubId/claims/:playerId');
-  const [member, guest] = [playerId, guestId].map((wanted) => roster?.find(({ id }) => id === wanted)?.name);
-  if (!member || !guest) return null;
+const useMyClaims = (clubId: string): Claim[] => useApiQuery('GET /clubs/:clubId/claim', { clubId }).data?.items ?? [];
+
+const WORDS: Record<Claim['status'], { say: (name: string) => string; close: string }> = {
+  suggested: { say: (name) => `The club has a guest called ${name}. Was that you?`, close: 'Not me' },
+  waiting: { say: (name) => `You asked for ${name}’s results. Staff have yet to answer.`, close: 'Withdraw' },
+  approved: { say: (name) => `Staff agreed. ${name}’s results are now yours.`, close: 'OK' },
+  turnedDown: { say: (name) => `Staff turned down your claim to ${name}’s results.`, close: 'OK' },
+};
+
+function MyClaim({ clubId, guestId, name, status }: Claim & { clubId: string }): ReactNode {
+  const claim = useApiMutation('PUT /clubs/:clubId/claim');
+  const close = useApiMutation('DELETE /clubs/:clubId/claim/:guestId');
   return (
     <Card>
-      <Text>{`${member} says that they played as the guest ${guest}. Approving gives them those results for good.`}</Text>
+      <Text role="status">{WORDS[status].say(name)}</Text>
       <FieldRow>
-        <Button label="Turn down" isBusy={turnDown.isPending} onPress={() => turnDown.mutate({ clubId, playerId })} />
         <Button
-          label="Approve"
-          variant="primary"
-          isBusy={approve.isPending}
-          onPress={() => approve.mutate({ clubId, playerId: guestId, body: { intoId: playerId } })}
+          label={WORDS[status].close}
+          isBusy={close.isPending}
+          onPress={() => close.mutate({ clubId, guestId })}
         />
+        {status === 'suggested' && (
+          <Button
+            label="That was me"
+            variant="primary"
+            isBusy={claim.isPending}
+            onPress={() => claim.mutate({ clubId, body: { guestId } })}
+          />
+        )}
       </FieldRow>
     </Card>
   );

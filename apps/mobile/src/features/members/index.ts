@@ -1,5 +1,6 @@
-export { ClaimOffer, WaitingClaims } from './claims';
+export { ClaimOffer, MyClaims } from './claims';
 export { InviteSheet } from './invite-sheet';
 export { MembersTab } from './members-tab';
 export { PlayerPicker } from './player-picker';
 export { ROLE_NAMES } from './roles';
+export { WaitingClaims } from './waiting-claims';

@@ -6,10 +6,10 @@ import { Avatar, Button, FieldRow, ListItem, SearchField, Text } from '../../ui'
 import { Link, UserPlus } from '../../ui/icons';
 import { LongList } from '../../ui/long-list';
 import { AddPlayerSheet } from './add-player-sheet';
-import { WaitingClaims } from './claims';
 import { InviteSheet } from './invite-sheet';
 import { MemberSheet } from './member-sheet';
 import { ROLE_NAMES } from './roles';
+import { WaitingClaims } from './waiting-claims';
 
 export function MembersTab({ club }: { club: Club }): ReactNode {
   const clubId = club.id;

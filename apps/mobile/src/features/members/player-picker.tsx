@@ -6,7 +6,13 @@ import { ListItem, SearchField, Text } from '../../ui';
 
 const SUGGESTED = 20;
 
-export function PlayerPicker({ players, onPick }: { players: Player[]; onPick: (player: Player) => void }): ReactNode {
+export function PlayerPicker<Listed extends Pick<Player, 'id' | 'name' | 'isGuest'>>({
+  players,
+  onPick,
+}: {
+  players: Listed[];
+  onPick: (player: Listed) => void;
+}): ReactNode {
   const [search, setSearch] = useState('');
   const found = players.filter(({ name }) => matches(name, search));
   return (

@@ -34,6 +34,7 @@ export function FileSheet({
       {read ? (
         <FileReview
           layout={read.reading}
+          answers={read.answers}
           meanings={STRUCTURE_COLUMNS}
           onAnswer={(answers) => readFile(read.file, { ...read.answers, ...answers })}
         />

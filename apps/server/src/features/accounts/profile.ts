@@ -22,7 +22,7 @@ export async function loadMe(db: Db, userId: string): Promise<Me> {
 export function rename(db: Db, userId: string, displayName: string): Promise<Me> {
   return db.transaction(async (tx) => {
     await tx.update(users).set({ displayName, needsName: false }).where(eq(users.id, userId));
-    await rememberNames(tx, userId);
+    await rememberNames(tx, userId, displayName);
     await tx.update(players).set({ name: displayName }).where(eq(players.userId, userId));
     return loadMe(tx, userId);
   });

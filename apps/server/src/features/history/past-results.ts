@@ -32,7 +32,13 @@ export function savePastResult(
     if (before) {
       const stored = shown(before, people);
       const isSameOrder = areSame(finishesOf(wanted, people, before), before.results);
-      const changes = changesOf(stored, { ...wanted, ...(isSameOrder && { results: stored.results }), was });
+      const changes = changesOf(stored, {
+        ...wanted,
+        was,
+        startsAt: new Date(wanted.startsAt).toISOString(),
+        levels: wanted.levels.length > 0 ? wanted.levels : stored.levels,
+        results: isSameOrder ? stored.results : wanted.results,
+      });
       if (Object.keys(changes).length === 0) return;
       night = { ...stored, ...changes };
     }

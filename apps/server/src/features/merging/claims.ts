@@ -21,7 +21,11 @@ export function claimGuest(db: Db, { clubId, playerId }: Member, guestId: string
     await tx
       .insert(claims)
       .values({ playerId, guestId })
-      .onConflictDoUpdate({ target: PAIR, set: { status: 'waiting', createdAt: sql`now()` } });
+      .onConflictDoUpdate({
+        target: PAIR,
+        set: { status: 'waiting', createdAt: sql`now()` },
+        setWhere: ne(claims.status, 'waiting'),
+      });
   });
 }
 

@@ -31,11 +31,11 @@ export async function loadMergedIds(db: Db, clubId: string): Promise<Map<string,
 }
 
 /** Call it before a user's name changes. Only a name that has results under it can be in a club's sheets. */
-export async function rememberNames(tx: Db, userId: string): Promise<void> {
+export async function rememberNames(tx: Db, userId: string, newName: string): Promise<void> {
   await tx.execute(sql`
     insert into former_names (player_id, name)
     select id, name from players p
-    where user_id = ${userId}
+    where user_id = ${userId} and name <> ${newName}
       and (exists (select from results where player_id = p.id) or id in (select player_id from adjustments))
     on conflict (player_id, name) do update set import_id = null`);
 }
