@@ -13,7 +13,7 @@ test('the bundled server reaches every outside service', async () => {
 
 test('services that hang hold up no request, nor Ctrl+C', async () => {
   const services = await startOutsideServices();
-  for (const service of [services.expo, services.webPush, services.mail]) service.isHanging = true;
+  for (const service of [services.apns, services.expo, services.webPush, services.mail]) service.isHanging = true;
   // Longer than the test may take.
   const server = await launchWith(services, { SERVICE_TIMEOUT_MS: '600000' });
   await pushAndMail(server, services);

@@ -5,6 +5,7 @@ import {
   apiFor,
   createClub,
   createTournament,
+  startApns,
   startExpo,
   startMailServer,
   startProviders,
@@ -14,33 +15,45 @@ import {
 import { freePort } from '../../scripts/free-port';
 
 const EXPO_TOKEN = 'ExponentPushToken[a-phone]';
+const ACTIVITY_TOKEN = 'ac'.repeat(32);
 
 /** A stand-in for every outside service, and the settings that point a server at them. */
 export async function startOutsideServices() {
   const [expo, mail, providers] = [await startExpo(), await startMailServer(), await startProviders()];
+  const apns = await startApns(providers.env.APPLE_BUNDLE_ID);
   const webPush = { calls: 0 };
   const answerPush = () => {
     webPush.calls++;
     return webPush.isHanging ? new Promise(() => {}) : { status: 201 };
   };
   Object.assign(webPush, await startStandIn(answerPush));
-  for (const { stop } of [expo, mail, providers, webPush]) onTestFinished(() => void stop());
+  for (const { stop } of [apns, expo, mail, providers, webPush]) onTestFinished(() => void stop());
   const port = await freePort();
   const address = { PORT: String(port), PUBLIC_URL: `http://127.0.0.1:${port}` };
-  const settings = { ...address, ...expo.env, ...mail.env, ...providers.env, WEB_PUSH_ORIGIN: webPush.url };
-  return { expo, mail, providers, webPush, settings };
+  const settings = {
+    ...address,
+    ...apns.env,
+    ...expo.env,
+    ...mail.env,
+    ...providers.env,
+    WEB_PUSH_ORIGIN: webPush.url,
+  };
+  return { apns, expo, mail, providers, webPush, settings };
 }
 
-/** Has the server push to a phone and to a browser, and send a letter. Returns once each service has been called. */
-export async function pushAndMail(server, { expo, mail, webPush }) {
+/** Has the server push to a phone, a browser and a Live Activity, and send a letter. Returns once each service has been called. */
+export async function pushAndMail(server, { apns, expo, mail, webPush }) {
   const club = await createClub(server, ['Ana', 'Ben']);
   const [ana, ben] = club.members;
   await ana.api('PUT /me/device', { body: { service: 'expo', token: EXPO_TOKEN } });
   await ben.api('PUT /me/device', { body: webSubscription(`${webPush.url}/ben`) });
   await createTournament(club);
   await ana.api('POST /me/verification');
+  const phone = { platform: 'ios', aheadMs: 0, wantsAlerts: false, tournamentId: null, followed: '' };
+  await ben.api('PUT /me/glances', { body: { ...phone, activityToken: ACTIVITY_TOKEN } });
   const heard = () => [expo.pushedTo(EXPO_TOKEN).length, webPush.calls, mail.linkFor(ana.email, /Verify/)];
   await expect.poll(heard, { timeout: 20_000 }).toEqual([1, 1, expect.stringContaining('/verify?code=')]);
+  await expect.poll(() => apns.pushedTo(ACTIVITY_TOKEN), { timeout: 20_000 }).toMatchObject([{ event: 'end' }]);
 }
 
 /** A library that works from the checkout can still break in the bundle, by reading a file beside its source. */

@@ -5,6 +5,7 @@ import { clubEndpoints } from './clubs';
 import { displayEndpoints } from './display';
 import { fileEndpoints } from './files';
 import { floorEndpoints } from './floor';
+import { glanceEndpoints } from './glances';
 import { historyEndpoints } from './history';
 import { identityEndpoints } from './identities';
 import { leagueEndpoints } from './leagues';
@@ -27,6 +28,7 @@ export const endpoints = {
   ...displayEndpoints,
   ...fileEndpoints,
   ...floorEndpoints,
+  ...glanceEndpoints,
   ...historyEndpoints,
   ...identityEndpoints,
   ...leagueEndpoints,

@@ -9,6 +9,7 @@ export * from './events';
 export * from './fields';
 export * from './files';
 export * from './floor';
+export * from './glances';
 export * from './history';
 export * from './identities';
 export * from './leagues';

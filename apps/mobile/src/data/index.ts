@@ -15,7 +15,7 @@ export { beginSession, canChooseServer, endSession, linkTo, setServerUrl, useSes
 export { useLinkTo } from './shared-address';
 export { SharedLink } from './shared-link';
 export { onSignOut, signOut, signOutWarnings } from './sign-out';
-export { useDataReady } from './start';
+export { useDataReady, whenRestored } from './start';
 export { storageThatMakesRoom } from './storage';
 export { useTournament } from './tournament';
 export { amountOf, decimal, optional, textWithin, useTypedForm, wholeWithin } from './typed-fields';

@@ -23,11 +23,20 @@ function followSession(): () => void {
   };
 }
 
+let restoring: Promise<unknown> | undefined;
+
+/** For work with no screen, such as a push that starts the app: resolves once the session and server time are known. */
+export function whenRestored(): Promise<unknown> {
+  restoring ??= Promise.all([restoreServerTime(), restoreSession()]);
+  return restoring;
+}
+
 /** False until the session and cached replies are read, so that the first screen drawn is the right one. */
 export function useDataReady(): boolean {
   const [isReady, setReady] = useState(false);
   useEffect(() => {
-    void Promise.all([restoreServerTime(), restoreSession().then(restoreCache)]).finally(() => setReady(true));
+    restoring = Promise.all([restoreServerTime(), restoreSession().then(restoreCache)]);
+    void restoring.finally(() => setReady(true));
   }, []);
   useEffect(() => (isReady ? followSession() : undefined), [isReady]);
   return isReady;

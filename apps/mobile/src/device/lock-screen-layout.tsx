@@ -9,6 +9,7 @@ import {
   monospacedDigit,
   multilineTextAlignment,
   padding,
+  widgetURL,
 } from '@expo/ui/swift-ui/modifiers';
 import type { LockScreenCard } from '@poker/rules/glance';
 import type { LiveActivityEnvironment, LiveActivityLayout } from 'expo-widgets';
@@ -17,6 +18,9 @@ import type { ReactElement } from 'react';
 /** Runs as source text in the widget's own engine, so it can use nothing from outside itself but @expo/ui. */
 export function LockScreenLayout(card: LockScreenCard, { isStale }: LiveActivityEnvironment): LiveActivityLayout {
   'widget';
+  // The push that ends an activity leaves it no card.
+  if (!card.title) return { banner: <Spacer /> };
+  const link = widgetURL(`pokercompanion://tournaments/${card.tournamentId}/clock`);
   const [felt, brass, white, muted] = ['#10302A', '#E9BC5B', '#FFFFFF', '#B9CCC4'];
   const type = (size: number, color: string): ReturnType<typeof font>[] => [
     font({ size, weight: 'semibold' }),
@@ -27,6 +31,12 @@ export function LockScreenLayout(card: LockScreenCard, { isStale }: LiveActivity
   ];
   const line = (text: string, size: number, color: string): ReactElement => (
     <Text modifiers={type(size, color)}>{text}</Text>
+  );
+  const timeAfter = (label: string, atMs: number, size: number): ReactElement => (
+    <HStack spacing={4}>
+      {line(label, size, muted)}
+      <Text date={new Date(atMs)} dateStyle="time" modifiers={type(size, muted)} />
+    </HStack>
   );
   const joined = (...parts: (string | null | undefined)[]): string => parts.filter(Boolean).join(' · ');
 
@@ -59,22 +69,27 @@ export function LockScreenLayout(card: LockScreenCard, { isStale }: LiveActivity
     <VStack alignment="leading" spacing={8}>
       {line(`${title}. Planned next:`, 15, brass)}
       <HStack spacing={8}>
-        {card.planned.map(({ until, blinds }) => (
-          <VStack key={until} alignment="leading" modifiers={[frame({ maxWidth: 400, alignment: 'leading' })]}>
+        {card.planned.map(({ endsAtMs, blinds }) => (
+          <VStack key={endsAtMs} alignment="leading" modifiers={[frame({ maxWidth: 400, alignment: 'leading' })]}>
             {line(blinds, 17, white)}
-            {line(until, 13, muted)}
+            {timeAfter('to', endsAtMs, 13)}
           </VStack>
         ))}
       </HStack>
     </VStack>
   );
   const summary = (inset: number): ReactElement => (
-    <VStack alignment="leading" spacing={6} modifiers={[padding({ all: inset }), activityBackgroundTint(felt)]}>
+    <VStack alignment="leading" spacing={6} modifiers={[padding({ all: inset }), activityBackgroundTint(felt), link]}>
       {isStale && card.planned.length > 0 ? plan : level}
-      {line(joined(card.seat, card.name), 14, white)}
+      <HStack>
+        {line(joined(card.seat, card.name), 14, white)}
+        <Spacer />
+        {timeAfter('As of', card.heardAtMs, 12)}
+      </HStack>
     </VStack>
   );
   const spade = <Image systemName="suit.spade.fill" color={brass} />;
+  const linked = (view: ReactElement): ReactElement => <HStack modifiers={[link]}>{view}</HStack>;
 
   return {
     banner: summary(16),
@@ -86,11 +101,12 @@ export function LockScreenLayout(card: LockScreenCard, { isStale }: LiveActivity
           {countdown(16)}
         </HStack>
         {line(headline, 20, white)}
+        {timeAfter('As of', card.heardAtMs, 11)}
       </VStack>
     ),
-    compactLeading: isStale ? spade : line(card.shortTitle, 14, brass),
-    compactTrailing: countdown(14),
-    minimal: spade,
+    compactLeading: linked(isStale ? spade : line(card.shortTitle, 14, brass)),
+    compactTrailing: linked(countdown(14)),
+    minimal: linked(spade),
     expandedBottom: summary(4),
   };
 }

@@ -58,7 +58,9 @@ export function onNotificationTap(hear: (tapped: Tapped) => void): () => void {
   function handle(response: Notifications.NotificationResponse | null): void {
     if (!response) return;
     Notifications.clearLastNotificationResponse();
-    hear(response.notification.request.content.data as Tapped);
+    const { data } = response.notification.request.content;
+    // News of the clock leads nowhere but the app.
+    if (data?.kind !== 'glance') hear(data as Tapped);
   }
   handle(Notifications.getLastNotificationResponse());
   const subscription = Notifications.addNotificationResponseReceivedListener(handle);

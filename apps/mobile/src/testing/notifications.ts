@@ -14,6 +14,7 @@ export const setAutoServerRegistrationEnabledAsync = jest.fn(async (isEnabled) =
   if (process.env.EXPO_OS === 'ios' && !isEnabled) throw new Error('Cannot cast null to String');
 });
 export const unregisterForNotificationsAsync = jest.fn();
+export { registerTaskAsync } from './tasks';
 export const getPermissionsAsync = async () => ({ ...permission });
 export const requestPermissionsAsync = async () =>
   Object.assign(permission, permission.canAskAgain && { status: 'granted' });

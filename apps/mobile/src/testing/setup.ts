@@ -38,6 +38,8 @@ jest.mock('expo-brightness', () => {
 jest.mock('@poker/client', () => ({ ...jest.requireActual('@poker/client'), Live: require('./hub').StandInLive }));
 jest.mock('expo-notifications', () => require('./notifications'));
 globalThis.expo.modules.WatchLink = require('./watch').WatchLink;
+require('react-native').NativeModules.NotifeeApiModule = require('./countdowns').NotifeeApiModule;
+jest.mock('expo-task-manager', () => require('./tasks'));
 jest.mock('expo-widgets', () => require('./live-activities'));
 
 jest.mock('@react-native-community/datetimepicker', () => ({

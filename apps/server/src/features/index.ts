@@ -8,6 +8,7 @@ import { clubsFeature } from './clubs';
 import { displayFeature } from './display';
 import { filesFeature } from './files';
 import { floorFeature } from './floor';
+import { glancesFeature } from './glances';
 import { historyFeature } from './history';
 import { identitiesFeature } from './identities';
 import { leaguesFeature } from './leagues';
@@ -33,6 +34,7 @@ export const FEATURES: Feature[] = [
   displayFeature,
   filesFeature,
   floorFeature,
+  glancesFeature,
   historyFeature,
   identitiesFeature,
   leaguesFeature,

@@ -1,3 +1,4 @@
+export * from './apns';
 export * from './expo';
 export * from './people';
 export * from './providers';

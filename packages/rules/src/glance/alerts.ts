@@ -1,9 +1,9 @@
 import { plural } from '../wording';
-import type { GlanceEntry, GlanceTimeline } from './timeline';
+import type { FormatTime, GlanceEntry, GlanceTimeline } from './timeline';
 
 /** iOS keeps an app's nearest 64 notifications. */
 const MOST_ALERTS = 60;
-/** A phone that sleeps through the finish must not ring all night. */
+/** A phone that never hears of the finish must not ring all night. */
 const ALERTS_AHEAD_MS = 3 * 3_600_000;
 
 export interface LevelAlert {
@@ -14,7 +14,9 @@ export interface LevelAlert {
 }
 
 /** One as each level begins. The current level's is in the past, and is listed because it may not have rung yet. */
-export function levelAlerts({ tournamentId, name, entries, madeAtMs }: GlanceTimeline): LevelAlert[] {
+export function levelAlerts(timeline: GlanceTimeline, formatTime: FormatTime): LevelAlert[] {
+  const { tournamentId, name, entries, madeAtMs, heardAtMs, staleAtMs } = timeline;
+  const ageAt = (atMs: number): string | null => (atMs < staleAtMs ? null : `As of ${formatTime(heardAtMs)}`);
   return entries
     .filter(({ held, startsAtMs }) => !held && startsAtMs <= madeAtMs + ALERTS_AHEAD_MS)
     .slice(0, MOST_ALERTS)
@@ -22,7 +24,7 @@ export function levelAlerts({ tournamentId, name, entries, madeAtMs }: GlanceTim
       tournamentId,
       atMs: entry.startsAtMs,
       title: `${entry.title} · ${entry.blinds ?? lengthOf(entry)}`,
-      body: [entry.blinds ? entry.ante : entry.next, name].filter(Boolean).join(' · '),
+      body: [entry.blinds ? entry.ante : entry.next, name, ageAt(entry.startsAtMs)].filter(Boolean).join(' · '),
     }));
 }
 

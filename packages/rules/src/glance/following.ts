@@ -12,7 +12,7 @@ export interface Involvement {
 export const isUnderWay = (status: TournamentStatus): boolean => status === 'running' || status === 'paused';
 
 /** How strongly a tournament claims someone's wrist: they are playing, expected, or running it. Zero is not at all. */
-export function claimOf({ status, isStaff, state }: Involvement): number {
+function claimOf({ status, isStaff, state }: Involvement): number {
   if (!isUnderWay(status)) return 0;
   if (state === 'checkedIn') return 3;
   if (state === 'registered') return 2;
@@ -31,3 +31,7 @@ export function byClaimAt(nowMs: number): (a: Involvement, b: Involvement) => nu
     Number(b.status === 'running') - Number(a.status === 'running') ||
     Date.parse(b.startsAt) - Date.parse(a.startsAt);
 }
+
+/** The one tournament that a person's watch, lock screen and alerts follow. */
+export const strongestClaim = <One extends Involvement>(tournaments: One[], nowMs: number): One | undefined =>
+  tournaments.filter(claimOf).sort(byClaimAt(nowMs))[0];

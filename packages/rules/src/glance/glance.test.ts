@@ -2,7 +2,16 @@ import fc from 'fast-check';
 import { describe, expect, test } from 'vitest';
 import { formatBlinds, levelName, readClock } from '../clock';
 import { LIMITS } from '../limits';
-import { byClaimAt, claimOf, glanceTimeline, levelAlerts, lockScreenCard, watchMessage } from '.';
+import {
+  countdowns,
+  glanceTimeline,
+  levelAlerts,
+  lockScreenCard,
+  packFollowed,
+  strongestClaim,
+  unpackFollowed,
+  watchMessage,
+} from '.';
 
 const MINUTE = 60_000;
 const HOUR = 60 * MINUTE;
@@ -78,34 +87,60 @@ describe('the timeline', () => {
   });
 });
 
-test('alerts ring as each level begins, and not while paused', () => {
-  expect(levelAlerts(timelineOf()).map(({ atMs, title, body }) => [minutesIn(atMs), title, body])).toEqual([
+test('alerts ring as each level begins, with their age once it is half an hour, and not while paused', () => {
+  expect(levelAlerts(timelineOf(), minutesIn).map(({ atMs, title, body }) => [minutesIn(atMs), title, body])).toEqual([
     [-15, 'Level 1 · 100 / 200', 'Friday Night'],
     [5, 'Level 2 · 200 / 400', 'BB ante 400 · Friday Night'],
     [25, 'Break · 10 minutes', 'Next 1,000 / 2,000 · Friday Night'],
-    [35, 'Level 3 · 1,000 / 2,000', 'BB ante 2,000 · Friday Night'],
+    [35, 'Level 3 · 1,000 / 2,000', 'BB ante 2,000 · Friday Night · As of 0'],
   ]);
-  expect(levelAlerts(timelineOf({ clock: PAUSED }))).toEqual([]);
+  expect(levelAlerts(timelineOf({ clock: PAUSED }), minutesIn)).toEqual([]);
 });
 
 test('alerts stop three hours after the app was last open, however long the server has been silent', () => {
-  const alerts = levelAlerts(timelineOf({ blindStructure: Array(30).fill(level(200)) }, { heardAtMs: NOW - 4 * HOUR }));
+  const alerts = levelAlerts(
+    timelineOf({ blindStructure: Array(30).fill(level(200)) }, { heardAtMs: NOW - 4 * HOUR }),
+    minutesIn,
+  );
   expect(minutesIn(alerts.at(-1).atMs)).toBe(165);
 });
 
 test('the lock screen goes stale as the level ends, or half an hour into a pause', () => {
-  const cardOf = (night) => lockScreenCard(timelineOf(night), minutesIn);
+  const cardOf = (night) => lockScreenCard(timelineOf(night));
   expect(cardOf({})).toMatchObject({
     staleAtMs: NOW + 5 * MINUTE,
     staleTitle: 'Level 1 has ended',
     planned: [
-      { until: 'to 25', blinds: '200 / 400' },
-      { until: 'to 35', blinds: 'Break' },
-      { until: 'to 55', blinds: '1,000 / 2,000' },
+      { endsAtMs: NOW + 25 * MINUTE, blinds: '200 / 400' },
+      { endsAtMs: NOW + 35 * MINUTE, blinds: 'Break' },
+      { endsAtMs: NOW + 55 * MINUTE, blinds: '1,000 / 2,000' },
     ],
   });
   expect(cardOf({ clock: running(3, MINUTE) })).toMatchObject({ staleTitle: 'Level 3 has ended', planned: [] });
   expect(cardOf({ clock: PAUSED })).toMatchObject({ staleAtMs: NOW + 30 * MINUTE, planned: [] });
+});
+
+test('Android counts down each level with its blinds and its age, and stands still in a pause', () => {
+  const rowsOf = (changes) =>
+    countdowns(timelineOf({ seat: null, ...changes }, { heardAtMs: NOW - 2 * MINUTE }), minutesIn).map(
+      ({ isTicking, endsAtMs, title, body, age }) => [isTicking && minutesIn(endsAtMs), title, body, age],
+    );
+  expect(rowsOf({ clock: running(1, MINUTE) })).toEqual([
+    [1, 'Level 2 · 200 / 400', 'BB ante 400 · Break, then 1,000 / 2,000 · Friday Night', 'As of -2'],
+    [11, 'Break', 'Next 1,000 / 2,000 · Friday Night', 'As of -2'],
+    [31, 'Level 3 · 1,000 / 2,000', 'BB ante 2,000 · Friday Night', 'As of -2'],
+    [false, 'Last level 00:00 · Level 3 · 1,000 / 2,000', 'BB ante 2,000 · Friday Night', 'As of -2'],
+  ]);
+  expect(rowsOf({ clock: PAUSED }).map((row) => row.slice(0, 2))).toEqual([
+    [false, 'Paused 12:30 · Level 2 · 200 / 400'],
+  ]);
+});
+
+test('a tournament is packed without loss, and alike whatever order its fields were stored in', () => {
+  for (const followed of [FRIDAY, { ...FRIDAY, clock: PAUSED, seat: null }, null])
+    expect(unpackFollowed(packFollowed(followed))).toEqual(followed);
+  const reordered = { ...FRIDAY, clock: Object.fromEntries(Object.entries(FRIDAY.clock).reverse()), buyIn: 20 };
+  expect(packFollowed(reordered)).toBe(packFollowed(FRIDAY));
 });
 
 test('the largest tournament fits WatchConnectivity, a Live Activity and iOS’s notification queue', () => {
@@ -116,9 +151,9 @@ test('the largest tournament fits WatchConnectivity, a Live Activity and iOS’s
   });
   // Both travel as a string inside another document. A property list may spend two bytes on each character.
   expect(watchMessage(timeline).length * 2).toBeLessThan(65_536);
-  const card = lockScreenCard(timeline, () => '10:00 PM');
+  const card = lockScreenCard(timeline);
   expect(new TextEncoder().encode(JSON.stringify(JSON.stringify(card))).length).toBeLessThan(2_048);
-  expect(levelAlerts(timeline)).toHaveLength(60);
+  expect(levelAlerts(timeline, minutesIn)).toHaveLength(60);
 });
 
 test('of several live tournaments, the one being played comes first', () => {
@@ -141,12 +176,11 @@ test('of several live tournaments, the one being played comes first', () => {
     night('main event'),
     night('side event', { startsAt: '2027-01-08T21:00:00Z' }),
   ];
-  expect(
-    nights
-      .filter(claimOf)
-      .sort(byClaimAt(NOW))
-      .map(({ name }) => name),
-  ).toEqual(['side event', 'main event', 'paused', 'expected', 'directing', 'left running']);
+  const inOrder = (rest) => {
+    const first = strongestClaim(rest, NOW);
+    return first ? [first.name, ...inOrder(rest.filter((other) => other !== first))] : [];
+  };
+  expect(inOrder(nights)).toEqual(['side event', 'main event', 'paused', 'expected', 'directing', 'left running']);
 });
 
 test('the watch’s vectors are what the live clock reads', async () => {

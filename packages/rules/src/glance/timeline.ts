@@ -1,37 +1,19 @@
-import {
-  type AnteType,
-  type ClockAnchor,
-  durationMs,
-  formatAnte,
-  formatBlinds,
-  levelAt,
-  levelName,
-  levelNumber,
-  nextBlinds,
-  readClock,
-  type Structure,
-} from '../clock';
+import { durationMs, formatAnte, formatBlinds, levelAt, levelName, levelNumber, nextBlinds, readClock } from '../clock';
 import { formatCountdown } from '../wording';
+import type { Followed } from './followed';
 
 /** Raise it, here and in GlanceTimeline.swift, when an older watch app would misread the timeline. */
 const TIMELINE_VERSION = 1;
 
 const HOUR_MS = 3_600_000;
-/** A sleeping phone cannot pass on a pause, so a glance shows its age once the server has been silent this long. */
+/** The push that tells of a pause may never arrive, so a glance shows its age once the server has been silent this long. */
 const STALE_AFTER_MS = HOUR_MS / 2;
-/** Nor can it pass on the finish. */
+/** Nor may the one that tells of the finish. */
 const EXPIRES_AFTER_MS = 8 * HOUR_MS;
 /** A tournament that has been out of levels this long was left running. */
 const LAST_LEVEL_HOLDS_MS = 4 * HOUR_MS;
 
-export interface GlanceNight {
-  id: string;
-  name: string;
-  clock: ClockAnchor;
-  blindStructure: Structure;
-  anteType: AnteType;
-  seat: string | null;
-}
+export type FormatTime = (atMs: number) => string;
 
 export interface GlanceEntry {
   startsAtMs: number;
@@ -72,27 +54,27 @@ export interface DeviceTime {
 }
 
 /** Null when it would already have expired. */
-export function glanceTimeline(night: GlanceNight, { nowMs, heardAtMs, aheadMs }: DeviceTime): GlanceTimeline | null {
-  const { id: tournamentId, name, seat, clock, blindStructure } = night;
+export function glanceTimeline(followed: Followed, { nowMs, heardAtMs, aheadMs }: DeviceTime): GlanceTimeline | null {
+  const { id: tournamentId, name, seat, clock, blindStructure } = followed;
   const { index, level, remainingMs, endsAtMs } = readClock(clock, blindStructure, nowMs - aheadMs);
   let expiresAtMs = heardAtMs + EXPIRES_AFTER_MS;
   const entries: GlanceEntry[] = [];
 
   if (endsAtMs === null) {
     const held = { timeLeft: formatCountdown(remainingMs), reason: 'Paused' };
-    entries.push({ ...wordingOf(night, index), startsAtMs: heardAtMs, endsAtMs: expiresAtMs, held });
+    entries.push({ ...wordingOf(followed, index), startsAtMs: heardAtMs, endsAtMs: expiresAtMs, held });
   } else {
     // Staff can put more time on the clock than the level has, and a countdown must have begun to tick.
     const spanMs = durationMs(level) * Math.max(1, Math.ceil(remainingMs / durationMs(level)));
     let startsAtMs = endsAtMs + aheadMs - spanMs;
     for (let at = index; at < blindStructure.length; at++) {
       const lengthMs = at === index ? spanMs : durationMs(levelAt(blindStructure, at));
-      entries.push({ ...wordingOf(night, at), startsAtMs, endsAtMs: startsAtMs + lengthMs, held: null });
+      entries.push({ ...wordingOf(followed, at), startsAtMs, endsAtMs: startsAtMs + lengthMs, held: null });
       startsAtMs += lengthMs;
     }
     const held = { timeLeft: formatCountdown(0), reason: 'Last level' };
     const heldUntilMs = startsAtMs + LAST_LEVEL_HOLDS_MS;
-    entries.push({ ...wordingOf(night, blindStructure.length - 1), startsAtMs, endsAtMs: heldUntilMs, held });
+    entries.push({ ...wordingOf(followed, blindStructure.length - 1), startsAtMs, endsAtMs: heldUntilMs, held });
     expiresAtMs = Math.min(expiresAtMs, heldUntilMs);
   }
 
@@ -108,7 +90,7 @@ export const watchMessage = (timeline: GlanceTimeline | null): string =>
 
 type Wording = Pick<GlanceEntry, 'title' | 'shortTitle' | 'blinds' | 'ante' | 'next'>;
 
-function wordingOf({ blindStructure, anteType }: GlanceNight, index: number): Wording {
+function wordingOf({ blindStructure, anteType }: Followed, index: number): Wording {
   const level = levelAt(blindStructure, index);
   const next = nextBlinds(blindStructure, index);
   const title = levelName(blindStructure, index);

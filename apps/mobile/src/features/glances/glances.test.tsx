@@ -1,105 +1,34 @@
 import { DEFAULT_SETTINGS, openLedger } from '@poker/rules';
 import { act, fireEvent, screen } from 'expo-router/testing-library';
-import { AppState, Platform } from 'react-native';
+import { AppState } from 'react-native';
+import app from '../../../app.json';
 import { endSession, refresh, signOut } from '../../data';
 import { hub } from '../../testing/hub';
-import { createLiveActivity, drawActivity, lockScreen } from '../../testing/live-activities';
-import { permission, scheduled } from '../../testing/notifications';
+import { addActivity, drawActivity, linksOf, lockScreen } from '../../testing/live-activities';
+import { permission } from '../../testing/notifications';
 import { renderApp } from '../../testing/render-app';
 import { watch } from '../../testing/watch';
-import { formatTime } from '../../ui';
 import { StaffControls } from '../floor';
-import { LevelAlertsSetting } from '.';
 import { useLevelAlerts } from './level-alerts-setting';
-
-const MINUTE = 60_000;
-const START = Date.parse('2027-01-08T20:00:00Z');
-const IS_IOS = Platform.OS === 'ios';
-
-const level = (bigBlind) => ({ smallBlind: bigBlind / 2, bigBlind, ante: 0, minutes: 20, isBreak: false });
-const me = (changes) => ({ playerId: 'maya', state: 'checkedIn', tableNo: 2, seatNo: 5, ...changes });
-const RUNNING = { status: 'running', clock: { state: 'running', index: 0, endsAtMs: START + 20 * MINUTE } };
-const PAUSED = { status: 'paused', clock: { state: 'paused', index: 0, remainingMs: 750_000 } };
-const FRIDAY = {
-  ...{ id: 'friday', clubId: 'club', name: 'Friday Night', startsAt: '2027-01-08T20:00:00Z', version: 1 },
-  ...{ anteType: 'none', blindStructure: [level(200), level(400), level(800)], ...RUNNING },
-  ...{ entries: [me()], me: { playerId: 'maya', role: 'player' } },
-};
-
-let nights;
-const pass = (ms = 100) => act(() => jest.advanceTimersByTimeAsync(ms));
-
-/** Opens the app on a screen that shows no tournament. */
-async function openApp(tournaments = [FRIDAY], options = {}) {
-  nights = structuredClone(tournaments);
-  const cardOf = (night) => ({ ...night, myRole: 'player', myEntry: night.entries[0] });
-  const replies = {
-    'GET /me/tournaments': () => ({ items: nights.filter(({ status }) => status !== 'finished').map(cardOf) }),
-    ...Object.fromEntries(nights.map((night) => [`GET /tournaments/${night.id}`, () => structuredClone(night)])),
-  };
-  await renderApp({ index: LevelAlertsSetting, 'sign-in': () => null }, { replies, ...options });
-  await pass();
-  act(() => hub.setConnected(true));
-  await pass();
-  await pass();
-}
-
-/** Staff change the first tournament, and the hub says what the server would. */
-async function change({ entries = [], ...figures }) {
-  const [night] = nights;
-  const fromVersion = night.version++;
-  Object.assign(night, figures, entries.length > 0 && { entries });
-  const update = { tournamentId: night.id, fromVersion, entries, figures: { ...figures, version: night.version } };
-  act(() => {
-    hub.publish(`tournament:${night.id}`, { type: 'tournament', ...update });
-    if (figures.status) hub.publish('club:club', { type: 'stale', routes: ['GET /me/tournaments'] });
-  });
-  await pass();
-  await pass();
-}
-
-const minuteOf = (time) => (time - START) / MINUTE;
-const alerts = () =>
-  [...scheduled.values()].map(({ content, trigger }) => `${minuteOf(trigger.date)}: ${content.title}`);
-const banner = (isStale = false) =>
-  lockScreen.activities.map((activity) =>
-    drawActivity(activity, { isStale })
-      .banner.map((part) => (part instanceof Date ? `until ${minuteOf(part)}` : part))
-      .join(' | '),
-  );
-
-function onWatch() {
-  const message = watch.received.at(-1)?.timeline;
-  if (!message) return message;
-  const { entries, seat = 'No seat' } = JSON.parse(message);
-  return `${seat}: ${entries.map(({ shortTitle, held, endsAtMs }) => `${shortTitle} ${held?.timeLeft ?? minuteOf(endsAtMs)}`).join(', ')}`;
-}
-
-/** Android has the alerts alone. */
-function expectGlances(wanted) {
-  const found = { watch: onWatch(), lockScreen: banner(), alerts: alerts() };
-  expect(found).toEqual(IS_IOS ? wanted : { watch: undefined, lockScreen: [], alerts: wanted.alerts });
-}
-
-const NOTHING = { watch: '', lockScreen: [], alerts: [] };
-const AT_THE_START = {
-  watch: 'Table 2 · Seat 5: L1 20, L2 40, L3 60, L3 00:00',
-  lockScreen: ['Level 1 | 100 / 200 | until 20 | Next 200 / 400 | Table 2 · Seat 5 · Friday Night'],
-  alerts: ['20: Level 2 · 200 / 400', '40: Level 3 · 400 / 800'],
-};
-
-beforeEach(() => {
-  jest.useFakeTimers({ now: START });
-  Object.assign(permission, { status: 'granted', canAskAgain: true });
-  useLevelAlerts.setState({ isOn: true });
-  lockScreen.isAllowed = true;
-});
-afterEach(async () => {
-  await renderApp({ index: () => null, 'sign-in': () => null }, { isSignedIn: false });
-  await pass();
-  await pass();
-  screen.unmount();
-});
+import {
+  AT_THE_START,
+  alerts,
+  banner,
+  change,
+  expectGlances,
+  FRIDAY,
+  IS_IOS,
+  level,
+  MINUTE,
+  me,
+  minuteOf,
+  NOTHING,
+  openApp,
+  PAUSED,
+  pass,
+  RUNNING,
+  START,
+} from './testing/phone';
 
 test('a night reaches the watch, lock screen and scheduler: start, pause, level change, seat move and finish', async () => {
   await openApp([{ ...FRIDAY, status: 'scheduled', clock: { state: 'ready', index: 0, remainingMs: 20 * MINUTE } }]);
@@ -111,6 +40,7 @@ test('a night reaches the watch, lock screen and scheduler: start, pause, level 
   await change(PAUSED);
   expectGlances({
     watch: 'Table 2 · Seat 5: L1 12:30',
+    countdown: ['Paused 12:30 · Level 1 · 100 / 200'],
     lockScreen: ['Level 1 · Paused | 100 / 200 | 12:30 | Next 200 / 400 | Table 2 · Seat 5 · Friday Night'],
     alerts: [],
   });
@@ -122,6 +52,7 @@ test('a night reaches the watch, lock screen and scheduler: start, pause, level 
   await pass(MINUTE);
   const inLevelTwo = (seat) => ({
     watch: `${seat}: L2 21, L3 41, L3 00:00`,
+    countdown: ['Level 2 · 200 / 400 until 21'],
     lockScreen: [`Level 2 | 200 / 400 | until 21 | Next 400 / 800 | ${seat} · Friday Night`],
     alerts: ['1: Level 2 · 200 / 400', '21: Level 3 · 400 / 800'],
   });
@@ -167,12 +98,14 @@ test('a night that opens with a break, and has one-minute levels, ends by holdin
   await openApp([{ ...FRIDAY, blindStructure, clock: { ...RUNNING.clock, endsAtMs: START + MINUTE } }]);
   expectGlances({
     watch: 'Table 2 · Seat 5: Break 1, L1 2, L1 00:00',
+    countdown: ['Break until 1'],
     lockScreen: ['Break | Next 100 / 200 | until 1 | Table 2 · Seat 5 · Friday Night'],
     alerts: ['1: Level 1 · 100 / 200'],
   });
   await pass(2 * MINUTE);
   expectGlances({
     watch: 'Table 2 · Seat 5: L1 00:00',
+    countdown: ['Last level 00:00 · Level 1 · 100 / 200'],
     lockScreen: ['Level 1 · Last level | 100 / 200 | 00:00 | Table 2 · Seat 5 · Friday Night'],
     alerts: [],
   });
@@ -191,12 +124,13 @@ test('of two live tournaments, the other takes over after a knockout', async () 
   await change({ entries: [me({ state: 'eliminated' })] });
   expectGlances({
     watch: 'Table 2 · Seat 1: L1 12:30',
+    countdown: ['Paused 12:30 · Level 1 · 100 / 200'],
     lockScreen: [expect.stringMatching(/Side event$/)],
     alerts: [],
   });
-  expect(lockScreen.activities.map(({ url }) => url)).toEqual(
-    IS_IOS ? [expect.stringMatching(/^\w+:\/\/tournaments\/side\/clock$/)] : [],
-  );
+  const link = `${app.expo.scheme}://tournaments/side/clock`;
+  const regions = { banner: link, compactLeading: link, compactTrailing: link, minimal: link, expandedBottom: link };
+  expect(lockScreen.activities.map(linksOf)).toEqual(IS_IOS ? [regions] : []);
 });
 
 test('last week’s unfinished game gives way to tonight’s', async () => {
@@ -224,6 +158,7 @@ test('staff who start the clock with no connection get everything', async () => 
   await pass();
   expectGlances({
     watch: 'No seat: L1 21, L2 41, L3 61, L3 00:00',
+    countdown: ['Level 1 · 100 / 200 until 21'],
     lockScreen: ['Level 1 | 100 / 200 | until 21 | Next 200 / 400 | Friday Night'],
     alerts: ['21: Level 2 · 200 / 400', '41: Level 3 · 400 / 800'],
   });
@@ -233,6 +168,7 @@ test('a phone that is 90 s fast counts down to the same moment', async () => {
   await openApp([FRIDAY], { aheadMs: 90_000 });
   expectGlances({
     watch: 'Table 2 · Seat 5: L1 21.5, L2 41.5, L3 61.5, L3 00:00',
+    countdown: ['Level 1 · 100 / 200 until 21.5'],
     lockScreen: [expect.stringContaining('until 21.5')],
     alerts: ['21.5: Level 2 · 200 / 400', '41.5: Level 3 · 400 / 800'],
   });
@@ -256,7 +192,7 @@ test('level alerts are off until chosen, and choosing them asks permission', asy
 test('with notifications blocked, the switch says that nothing will ring', async () => {
   Object.assign(permission, { status: 'denied', canAskAgain: false });
   await openApp();
-  expectGlances({ ...AT_THE_START, alerts: [] });
+  expectGlances({ ...AT_THE_START, countdown: [], alerts: [] });
   expect(screen.getByText(/^Nothing rings until/)).toBeTruthy();
 });
 
@@ -282,9 +218,8 @@ if (IS_IOS) {
     await openApp();
     const [activity] = lockScreen.activities;
     expect(minuteOf(activity.staleDate)).toBe(20);
-    const at = (minute) => formatTime(START + minute * MINUTE);
     expect(banner(true)).toEqual([
-      `Level 1 has ended. Planned next: | 200 / 400 | to ${at(40)} | 400 / 800 | to ${at(60)} | Table 2 · Seat 5 · Friday Night`,
+      'Level 1 has ended. Planned next: | 200 / 400 | to | 40 | 400 / 800 | to | 60 | Table 2 · Seat 5 · Friday Night | As of | 0',
     ]);
     expect(JSON.stringify(drawActivity(activity, { isStale: true }))).not.toMatch(/100 \/|L1/);
   });
@@ -306,8 +241,8 @@ if (IS_IOS) {
     expect(banner()).toEqual([]);
   });
 
-  test('a Live Activity left by an earlier launch is replaced, not doubled', async () => {
-    createLiveActivity('TournamentClock', lockScreen.layoutSource).start({ title: 'Last week' });
+  test('Live Activities left by an earlier launch or a push become one', async () => {
+    for (const title of ['Last week', 'Pushed']) addActivity({ title });
     await openApp();
     expectGlances(AT_THE_START);
   });

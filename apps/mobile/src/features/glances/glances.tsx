@@ -1,8 +1,8 @@
 import type { Tournament, TournamentCard } from '@poker/contract';
 import { hasRole } from '@poker/rules';
-import { byClaimAt, claimOf, type Involvement, isUnderWay } from '@poker/rules/glance';
+import { byClaimAt, type Involvement, isUnderWay, strongestClaim } from '@poker/rules/glance';
 import type { ReactNode } from 'react';
-import { serverNow, useApiQuery, useLiveGroup, useSession } from '../../data';
+import { serverNow, useApiQuery, useSession } from '../../data';
 import { myEntry } from '../clock';
 import { useFloorView, useQueue } from '../floor';
 import { usePublishing } from './publish';
@@ -11,39 +11,26 @@ const MOST_FOLLOWED = 4;
 
 /** Keeps the watch, the lock screen and level alerts on the user's live tournament, whichever screen is open. */
 export function Glances(): ReactNode {
-  return useSession((session) => session.token) ? <MyTournaments /> : <Publish tournament={null} />;
+  return useSession((session) => session.token) ? <MyTournaments /> : <Publish loaded={[]} />;
 }
 
 function MyTournaments(): ReactNode {
   const cards = useApiQuery('GET /me/tournaments').data?.items;
-  const queue = useQueue();
-  if (!cards) return null;
   // The server may not yet know of the start.
-  const hasUnsent = (id: string): boolean => queue?.some(({ tournamentId }) => tournamentId === id) ?? false;
+  const hasUnsent = useHasUnsent();
+  if (!cards) return null;
   const followed = cards
     .map((card) => ({ id: card.id, ...involvementOfCard(card) }))
     // Also those with no claim yet: only a tournament's own events tell of a rebuy, or a check-in at the door.
     .filter(({ id, status }) => isUnderWay(status) || hasUnsent(id))
     .sort(byClaimAt(serverNow()))
     .slice(0, MOST_FOLLOWED);
-  return (
-    <>
-      {[...new Set(cards.map(({ clubId }) => clubId))].map((clubId) => (
-        <HearStarts key={clubId} clubId={clubId} />
-      ))}
-      <Follow ids={followed.map(({ id }) => id)} loaded={[]} />
-    </>
-  );
-}
-
-function HearStarts({ clubId }: { clubId: string }): null {
-  useLiveGroup(`club:${clubId}`);
-  return null;
+  return <Follow ids={followed.map(({ id }) => id)} loaded={[]} />;
 }
 
 /** Nests once for each id, since hooks cannot be called in a loop. */
 function Follow({ ids: [id, ...rest], loaded }: { ids: string[]; loaded: Tournament[] }): ReactNode {
-  return id ? <FollowOne id={id} rest={rest} loaded={loaded} /> : <Publish tournament={strongestClaim(loaded)} />;
+  return id ? <FollowOne id={id} rest={rest} loaded={loaded} /> : <Publish loaded={loaded} />;
 }
 
 function FollowOne({ id, rest, loaded }: { id: string; rest: string[]; loaded: Tournament[] }): ReactNode {
@@ -52,25 +39,29 @@ function FollowOne({ id, rest, loaded }: { id: string; rest: string[]; loaded: T
   return data || error ? <Follow ids={rest} loaded={data ? [...loaded, data] : loaded} /> : null;
 }
 
-function Publish({ tournament }: { tournament: Tournament | null }): null {
-  usePublishing(tournament);
+function Publish({ loaded }: { loaded: Tournament[] }): null {
+  const tournament = strongestClaim(loaded.map(involvementOf), serverNow())?.tournament ?? null;
+  const among = loaded.map(({ id }) => id);
+  usePublishing({ tournament, among, hasUnsent: among.some(useHasUnsent()) });
   return null;
+}
+
+function useHasUnsent(): (tournamentId: string) => boolean {
+  const queue = useQueue();
+  return (id) => queue?.some(({ tournamentId }) => tournamentId === id) ?? false;
 }
 
 function involvementOfCard({ status, startsAt, myRole, myEntry }: TournamentCard): Involvement {
   return { status, startsAt, isStaff: hasRole(myRole, 'staff'), state: myEntry?.state ?? null };
 }
 
-function strongestClaim(tournaments: Tournament[]): Tournament | null {
-  const claims = tournaments.map((tournament) => {
-    const { status, startsAt, me } = tournament;
-    return {
-      tournament,
-      status,
-      startsAt,
-      isStaff: hasRole(me.role, 'staff'),
-      state: myEntry(tournament)?.state ?? null,
-    };
-  });
-  return claims.filter(claimOf).sort(byClaimAt(serverNow()))[0]?.tournament ?? null;
+function involvementOf(tournament: Tournament): Involvement & { tournament: Tournament } {
+  const { status, startsAt, me } = tournament;
+  return {
+    tournament,
+    status,
+    startsAt,
+    isStaff: hasRole(me.role, 'staff'),
+    state: myEntry(tournament)?.state ?? null,
+  };
 }

@@ -1,2 +1,3 @@
 export { Glances } from './glances';
 export { LevelAlertsSetting } from './level-alerts-setting';
+export { hearGlancePushes } from './pushes';

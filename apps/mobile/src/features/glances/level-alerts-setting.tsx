@@ -27,7 +27,7 @@ export function LevelAlertsSetting(): ReactNode {
         detail={
           isSilenced
             ? 'Nothing rings until notifications are allowed on this phone.'
-            : 'This phone rings as the blinds go up. If the clock is paused, open the app to put the alerts right.'
+            : 'This phone rings as the blinds go up. A pause stops it, as long as the phone has internet.'
         }
         isOn={isOn}
         onChange={choose}

@@ -9,7 +9,7 @@ export class Mirror<Value> {
     private readonly whatMatters: (value: Value) => unknown = (value) => value,
   ) {}
 
-  show(value: Value): void {
+  show(value: Value): Promise<void> {
     const turn = ++this.latest;
     this.writing = this.writing
       .then(async () => {
@@ -21,6 +21,7 @@ export class Mirror<Value> {
       })
       // The system may refuse, as iOS does with Live Activities off. The next `show` tries again.
       .catch(() => undefined);
+    return this.writing;
   }
 
   forget(): void {

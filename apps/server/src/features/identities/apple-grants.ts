@@ -1,6 +1,7 @@
 import { eq, isNull } from 'drizzle-orm';
-import { decodeJwt, importPKCS8, SignJWT } from 'jose';
+import { decodeJwt, SignJWT } from 'jose';
 import { z } from 'zod';
+import { readAppleKey } from '../../auth/apple-key';
 import { StartupError } from '../../config';
 import { appleGrants } from '../../db/schema/apple-grants';
 import type { Services } from '../../services';
@@ -67,14 +68,12 @@ export async function startAppleGrants(services: Services): Promise<AppleGrants 
 
 type CallApple = (path: string, fields: Record<string, string>) => Promise<string>;
 
-async function appleClient({ config: { env }, outside }: Services): Promise<CallApple> {
-  const { APPLE_BUNDLE_ID: clientId, APPLE_TEAM_ID: teamId, APPLE_KEY_ID: kid, APPLE_PRIVATE_KEY: pem = '' } = env;
+async function appleClient({ config, outside }: Services): Promise<CallApple> {
+  const { env } = config;
+  const { APPLE_BUNDLE_ID: clientId, APPLE_TEAM_ID: teamId, APPLE_KEY_ID: kid } = env;
   if (!clientId || !teamId || !kid)
     throw new StartupError('APPLE_PRIVATE_KEY needs APPLE_BUNDLE_ID, APPLE_TEAM_ID and APPLE_KEY_ID.');
-  // Many hosts keep a setting on one line, with `\n` written out.
-  const key = await importPKCS8(pem.replaceAll('\\n', '\n').trim(), 'ES256').catch(() => {
-    throw new StartupError('APPLE_PRIVATE_KEY must be the text of the .p8 file from Apple.');
-  });
+  const key = await readAppleKey(config, 'APPLE_PRIVATE_KEY');
 
   return async (path, fields) => {
     const secret = await new SignJWT({ iss: teamId, sub: clientId, aud: APPLE_ISSUER })

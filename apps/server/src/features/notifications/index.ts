@@ -1,4 +1,5 @@
 export { markLobbyRead } from './inbox';
 export { ExpoClient, type ExpoMessage } from './push/expo-client';
+export type { Outcome } from './push/sender';
 export { notificationsFeature } from './routes';
 export { notifyClub, notifyEntrants, notifyHeir, notifyLobby, notifyPlayers } from './store';

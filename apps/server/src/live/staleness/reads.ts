@@ -22,6 +22,7 @@ export const READS: Record<ReadRoute, Topic[]> = {
   'GET /me/results': ['myResults', 'club'],
   'GET /me/quick-games/regulars': ['roster', 'schedule', 'membership'],
   'GET /me/data': NOT_HELD,
+  'GET /me/glances': NOT_HELD,
 
   'GET /clubs': ['club', 'memberCount', 'membership'],
   'GET /clubs/:clubId': ['club', 'memberCount'],

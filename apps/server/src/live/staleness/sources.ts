@@ -139,6 +139,7 @@ export const SOURCES: Record<string, Source[]> = {
   deliveries: UNSEEN,
   devices: UNSEEN,
   email_invitations: UNSEEN,
+  followers: UNSEEN,
   home_clubs: UNSEEN,
   one_time_links: UNSEEN,
   secrets: UNSEEN,

@@ -17,6 +17,10 @@ export interface ExpoMessage {
   channelId?: string;
   /** In seconds. */
   ttl?: number;
+  /** On iOS, "passive" adds it to the list without lighting the screen. */
+  interruptionLevel?: 'passive';
+  /** Replaces an earlier push with the same one. */
+  collapseId?: string;
   /** Has iOS wake the app in the background. */
   _contentAvailable?: boolean;
 }

@@ -1,0 +1,1 @@
+export { glancesFeature } from './routes';

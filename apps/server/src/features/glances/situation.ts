@@ -1,0 +1,31 @@
+import { type Followed, type GlanceTimeline, glanceTimeline, packFollowed } from '@poker/rules/glance';
+import { sha256 } from '../../auth/codes';
+import type { Told } from '../../db/schema/glances';
+import type { Follower } from './followers';
+
+/** What one phone should be showing now. */
+export interface Situation {
+  follower: Follower;
+  /** By the phone's clock. Null when it should show nothing. */
+  timeline: GlanceTimeline | null;
+  packed: string;
+  /** What the phone knows once it has had a push. */
+  told: Told;
+  /** By the server's clock. Null unless the clock runs. */
+  level: { startsAtMs: number; endsAtMs: number } | null;
+}
+
+export function situationOf(follower: Follower, followed: Followed | null, nowMs: number): Situation {
+  const { aheadMs } = follower;
+  const timeline =
+    followed && glanceTimeline(followed, { nowMs: nowMs + aheadMs, heardAtMs: nowMs + aheadMs, aheadMs });
+  const packed = packFollowed(timeline && followed);
+  const entry = followed?.clock.state === 'running' ? timeline?.entries[0] : undefined;
+  const level = entry ? { startsAtMs: entry.startsAtMs - aheadMs, endsAtMs: entry.endsAtMs - aheadMs } : null;
+  return { follower, timeline, packed, told: { digest: sha256(packed), atMs: nowMs }, level };
+}
+
+export const hasChangedSince = (before: Told, { told }: Situation): boolean => before.digest !== told.digest;
+
+export const hasLevelBegunSince = (before: Told, { level }: Situation): boolean =>
+  level !== null && level.startsAtMs > before.atMs;
