@@ -68,7 +68,7 @@ test('a club night: a newcomer goes from an invitation to the league table, and 
     await look(maya, 'schedule');
     await tap(maya, 'Join waitlist', /Opening Night/);
     await expect(status(maya)).toContainText('Waitlist #1');
-    await tap(ana, 'Unregister');
+    await tap(ana, 'Unregister', 'Give up my place');
     await expect(status(maya)).toContainText('Registered');
     await expect(maya.getByRole('alert')).toContainText('A seat opened up');
     await look(maya, 'promoted');

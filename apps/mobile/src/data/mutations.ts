@@ -13,16 +13,20 @@ export function showFailure(error: Error, retry?: () => void): void {
   showToast(error.message, isWorthRetrying ? { label: 'Retry', onPress: retry } : undefined);
 }
 
+/** Where a route takes an id of the caller's choosing, the app must give one, or a retry would create a second. */
+type Repeatable<R extends WriteRoute> = InputOf<R> &
+  (InputOf<R> extends { body: infer Body } ? ('id' extends keyof Body ? { body: { id: string } } : unknown) : unknown);
+
 interface Options<R extends WriteRoute> {
-  onSuccess?: (reply: ReplyOf<R>, input: InputOf<R>) => unknown;
+  onSuccess?: (reply: ReplyOf<R>, input: Repeatable<R>) => unknown;
   /** Replaces the toast with the failure's message. */
-  onError?: (error: ApiError, input: InputOf<R>) => unknown;
+  onError?: (error: ApiError, input: Repeatable<R>) => unknown;
 }
 
 /** A choice between routes is refused: by the time of a Retry, it may have gone the other way. */
 type OneRoute<R, All = R> = R extends unknown ? ([All] extends [R] ? R : never) : never;
 
-async function send<R extends WriteRoute>(route: R, input: InputOf<R>): Promise<ReplyOf<R>> {
+async function send<R extends WriteRoute>(route: R, input: Repeatable<R>): Promise<ReplyOf<R>> {
   try {
     return await api(route, ...([input] as InputArgs<R>));
   } catch (error) {
@@ -40,15 +44,15 @@ async function send<R extends WriteRoute>(route: R, input: InputOf<R>): Promise<
 export function useApiMutation<R extends WriteRoute>(
   route: R & OneRoute<R>,
   { onSuccess, onError }: Options<R> = {},
-): UseMutationResult<ReplyOf<R>, ApiError, InputOf<R>> {
+): UseMutationResult<ReplyOf<R>, ApiError, Repeatable<R>> {
   const [underWay] = useState(() => new Map<string, Promise<ReplyOf<R>>>());
-  const mutation = useMutation<ReplyOf<R>, ApiError, InputOf<R>>({
+  const mutation = useMutation<ReplyOf<R>, ApiError, Repeatable<R>>({
     mutationFn: (input) => showOwnWrite(send<R>(route, input)),
     onSuccess,
     onError: (error, input): unknown => (onError ? onError(error, input) : showFailure(error, () => mutate(input))),
   });
 
-  type Request = [input: InputOf<R>, options?: MutateOptions<ReplyOf<R>, ApiError, InputOf<R>>];
+  type Request = [input: Repeatable<R>, options?: MutateOptions<ReplyOf<R>, ApiError, Repeatable<R>>];
   function mutateAsync(...[input, options]: Request): Promise<ReplyOf<R>> {
     shieldLastTap();
     const key = JSON.stringify(input);

@@ -2,7 +2,7 @@ import type { Edit } from '@poker/contract';
 import { CURRENCIES, LIMITS } from '@poker/rules';
 import { type ReactNode, useState } from 'react';
 import { object, string } from 'yup';
-import { newId, textWithin, useEditing, useIsOnline, useTypedForm } from '../../data';
+import { textWithin, useEditing, useIsOnline, useTypedForm } from '../../data';
 import { deviceTimeZone } from '../../device/locale';
 import { Button, Chip, Chips, ChoiceField, Disclosure, FormField, placeOf, SearchField, Sheet, Text } from '../../ui';
 
@@ -28,12 +28,11 @@ interface Props {
   title: string;
   submitLabel: string;
   initial: Fields;
-  isNew?: boolean;
-  save: (fields: Edit<Fields> & { id?: string }) => Promise<unknown>;
+  save: (fields: Edit<Fields>) => Promise<unknown>;
   onClose: () => void;
 }
 
-export function ClubForm({ title, submitLabel, initial, isNew, save, onClose }: Props): ReactNode {
+export function ClubForm({ title, submitLabel, initial, save, onClose }: Props): ReactNode {
   const form = useTypedForm(schema, initial);
   const [search, setSearch] = useState('');
   const [currency, timeZone] = form.watch(['currency', 'timeZone']);
@@ -42,10 +41,9 @@ export function ClubForm({ title, submitLabel, initial, isNew, save, onClose }: 
     wanted ? `${code} ${name}`.toLowerCase().includes(wanted) : code === currency || COMMON_CURRENCIES.includes(code),
   );
   const zones = [...new Set([initial.timeZone, deviceTimeZone()])].map((zone) => [zone, placeOf(zone)] as const);
-  const [id] = useState(newId);
   const editing = useEditing(form, initial, FIELDS);
   const submit = form.handleSubmit((fields) =>
-    save({ ...fields, ...(isNew ? { id } : { was: editing.was }) }).then(onClose, editing.showFailure),
+    save({ ...fields, was: editing.was }).then(onClose, editing.showFailure),
   );
 
   return (

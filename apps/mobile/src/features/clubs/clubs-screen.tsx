@@ -2,7 +2,7 @@ import type { ClubCard } from '@poker/contract';
 import { plural } from '@poker/rules';
 import { router } from 'expo-router';
 import { type ReactNode, useState } from 'react';
-import { Loaded, useApiMutation, useApiQuery } from '../../data';
+import { Loaded, newId, useApiMutation, useApiQuery } from '../../data';
 import { deviceCurrency, deviceTimeZone } from '../../device/locale';
 import { Avatar, Button, EmptyState, formatDayAndTime, List, ListItem, Screen } from '../../ui';
 import { Plus, Users } from '../../ui/icons';
@@ -12,7 +12,7 @@ import { InvitationCard } from './invitation-card';
 
 export function ClubsScreen(): ReactNode {
   const clubs = useApiQuery('GET /clubs');
-  const [isCreating, setIsCreating] = useState(false);
+  const [newClubId, setNewClubId] = useState<string>();
   const create = useApiMutation('POST /clubs', {
     onSuccess: ({ id }) => router.push(`/clubs/${id}`),
     onError: () => undefined,
@@ -24,16 +24,15 @@ export function ClubsScreen(): ReactNode {
         label="Create club"
         icon={Plus}
         variant={clubs.data?.items.length === 0 ? 'primary' : 'secondary'}
-        onPress={() => setIsCreating(true)}
+        onPress={() => setNewClubId(newId())}
       />
-      {isCreating && (
+      {newClubId && (
         <ClubForm
           title="New club"
           submitLabel="Create"
-          isNew
           initial={{ name: '', currency: deviceCurrency(), timeZone: deviceTimeZone() }}
-          save={(body) => create.mutateAsync({ body })}
-          onClose={() => setIsCreating(false)}
+          save={({ was: _, ...fields }) => create.mutateAsync({ body: { ...fields, id: newClubId } })}
+          onClose={() => setNewClubId(undefined)}
         />
       )}
     </Screen>

@@ -122,7 +122,9 @@ function AdjustForm({ leagueId, playerId }: { leagueId: string; playerId: string
     onSuccess: () => form.reset({ id: newId(), points: '', reason: '' }),
     onError: (error) => showOnForm(form, error),
   });
-  const submit = form.handleSubmit((body) => adjust.mutate({ leagueId, body: { ...body, playerId } }));
+  const submit = form.handleSubmit((body) =>
+    adjust.mutate({ leagueId, body: { ...body, id: form.getValues('id'), playerId } }),
+  );
   return (
     <Disclosure title="Adjust points">
       <SubmitOnEnter value={submit}>

@@ -20,7 +20,7 @@ export function AddPlayerSheet({ clubId, onClose }: { clubId: string; onClose: (
   const submit =
     kind === 'Guest'
       ? guest.handleSubmit(({ name }) => add.mutate({ clubId, body: { name, id: idFor(name) } }))
-      : member.handleSubmit((body) => add.mutate({ clubId, body }));
+      : member.handleSubmit(({ passCode }) => add.mutate({ clubId, body: { passCode, id: idFor(passCode) } }));
 
   return (
     <Sheet
