@@ -13,9 +13,13 @@ const STAMP = join(ROOT, 'dist/web.stamp');
 const APP_SOURCES = readdirSync(join(ROOT, 'apps/mobile')).filter((name) =>
   /^(src|public|assets|.*\.js(on)?)$/.test(name),
 );
-const SOURCES = ['package-lock.json', 'scripts/web-build.ts', 'packages/rules/src', 'packages/client/src'].concat(
-  APP_SOURCES.map((name) => `apps/mobile/${name}`),
-);
+const SOURCES = [
+  'package-lock.json',
+  'scripts/web-build.ts',
+  'packages/rules/src',
+  'packages/client/src',
+  'packages/words/src',
+].concat(APP_SOURCES.map((name) => `apps/mobile/${name}`));
 
 const fingerprintNow = (): string => fingerprintOf(SOURCES.flatMap((source) => filesUnder(join(ROOT, source))));
 
@@ -37,6 +41,7 @@ export async function buildWebIfStale(): Promise<void> {
     cwd: join(ROOT, 'apps/mobile'),
     env: { ...EXPO_ENV, TMPDIR },
   });
+  nameBuild(draft, fingerprint.slice(0, 16));
   await inlineSplash(join(draft, 'index.html'));
   await writeServiceWorker(draft);
   await Promise.all(
@@ -70,6 +75,16 @@ async function compress(file: string): Promise<void> {
   await writeFile(`${file}.br`, await promisify(brotliCompress)(content));
   // Browsers accept brotli only over HTTPS and from localhost.
   await writeFile(`${file}.gz`, await promisify(gzip)(content, { level: 9 }));
+}
+
+/** The page and the server each read this name, and the page reloads when they differ. */
+function nameBuild(webDir: string, name: string): void {
+  const page = join(webDir, 'index.html');
+  writeFileSync(
+    page,
+    readFileSync(page, 'utf8').replace('</head>', (end) => `<meta name="build" content="${name}">${end}`),
+  );
+  writeFileSync(join(webDir, 'build.txt'), name);
 }
 
 async function inlineSplash(page: string): Promise<void> {

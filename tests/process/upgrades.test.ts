@@ -1,13 +1,18 @@
 import { randomUUID } from 'node:crypto';
 import fs from 'node:fs';
 import { join } from 'node:path';
-import { Outbox } from '@poker/client';
+import { Outbox, upgradeStorage } from '@poker/client';
+import { floorEntries, foldLog } from '@poker/rules';
+import { sql } from 'drizzle-orm';
 import { expect, test } from 'vitest';
 import { verifyBackupFile } from '../../apps/server/src/db/backup/file';
 import { restoreBackup } from '../../apps/server/src/db/backup/restore';
 import { appliedStamps, knownMigrations } from '../../apps/server/src/db/migrations';
 import { upgrade } from '../../apps/server/src/db/open';
+import { loadLog } from '../../apps/server/src/features/documents';
+import { memoryStore } from '../../apps/server/src/testing/phone';
 import { currentSeals, releasedSeals } from '../../scripts/migration-seals';
+import { LISTING, readCorpus } from '../corpus/corpus';
 import { CLUB, expectSampleClub, readSample, samplePath, unpackDatabase } from './samples';
 import { connect, contentsOf, isOnPostgres, launch, newStorage, onEmbedded, onPostgres, run } from './support';
 
@@ -40,28 +45,72 @@ test('the first release’s database opens whole, and takes the queue that its a
   const api = await expectSampleClub(server);
 
   const stored = new Map(Object.entries(readSample('queue-1.json')));
+  const old = {
+    getAllKeys: async () => [...stored.keys()],
+    multiGet: async (keys) => keys.map((key) => [key, stored.get(key)]),
+    multiRemove: async (keys) => void keys.map((key) => stored.delete(key)),
+  };
+  const store = memoryStore();
+  await upgradeStorage(old, store, (id) => CLUB.replies[`/tournaments/${id}`]);
+  expect(stored.size).toBe(0);
+  const userId = CLUB.replies['/me'].id;
   const outbox = new Outbox({
     api,
+    store,
     serverUrl: 'https://poker.example.com',
-    userId: CLUB.replies['/me'].id,
+    userId,
     now: Date.now,
     newId: randomUUID,
-    storage: {
-      getAllKeys: async () => [...stored.keys()],
-      multiGet: async (keys) => keys.map((key) => [key, stored.get(key)]),
-      multiSet: async (pairs) => void pairs.map((pair) => stored.set(...pair)),
-      multiRemove: async (keys) => void keys.map((key) => stored.delete(key)),
-    },
   });
   await outbox.load();
   expect(outbox.queue.map(({ request }) => request.type)).toEqual(['checkIn', 'eliminate', 'pause']);
   const ids = outbox.queue.map(({ id }) => id);
-  expect(outbox.ledgerOf(CLUB.tonightId).log.slice(-3)).toMatchObject(ids.map((id) => ({ id })));
+  expect(outbox.documentOf(CLUB.tonightId).ledger.log.slice(-3)).toMatchObject(ids.map((id) => ({ id })));
   await outbox.send();
   expect(outbox.queue).toEqual([]);
   const view = await api('GET /tournaments/:tournamentId', { tournamentId: CLUB.tonightId });
   expect(view.status).toBe('paused');
   expect(view.entries).toHaveLength(CLUB.replies[`/tournaments/${CLUB.tonightId}`].entries.length + 1);
+});
+
+/** Stores the corpus as the first release did, in the sample club. Returns the tournaments' ids. */
+async function storeCorpus({ db }, corpus) {
+  const json = (value) => sql`${JSON.stringify(value)}::text::jsonb`;
+  const club = sql`(select id from clubs order by id limit 1)`;
+  const playerIds = new Set(corpus.flatMap(({ entries }) => entries.map(({ playerId }) => playerId)));
+  await db.execute(sql`insert into players (id, club_id, name, status)
+    select id::uuid, ${club}, 'Guest', 'active' from jsonb_array_elements_text(${json([...playerIds])}) id`);
+  const ids = corpus.map(() => randomUUID());
+  for (const [index, { log, settings, summary, entries }] of corpus.entries()) {
+    const id = ids[index];
+    await db.execute(sql`insert into tournaments (id, club_id, name, starts_at, capacity, settings, summary, status, last_action_id)
+      values (${id}, ${club}, ${LISTING.name}, ${LISTING.startsAt}, ${LISTING.capacity}, ${json(settings)}, ${json(summary)}, ${summary.status}, ${log.at(-1).id})`);
+    await db.execute(sql`insert into actions (tournament_id, request_hash, version, seq, id, format, at_ms, action)
+      select ${id}, '', 1, * from jsonb_to_recordset(${json(log)}) as line (seq int, id uuid, format int, "atMs" bigint, action jsonb)`);
+    await db.execute(sql`insert into results (tournament_id, field_size, player_id, place, tie_size, spent, winnings, bounties, knockouts)
+      select ${id}, ${entries.length}, * from jsonb_to_recordset(${json(summary.status === 'finished' ? entries : [])})
+        as result ("playerId" uuid, place int, "tieSize" int, spent bigint, winnings bigint, bounties bigint, knockouts int)`);
+  }
+  return ids;
+}
+
+test('every stored log is upgraded to give what it gave, and one that would not stops the upgrade', async () => {
+  const storage = await firstRelease();
+  const database = await connect(storage);
+  const corpus = readCorpus('format-1.json.br');
+  const ids = await storeCorpus(database, corpus);
+  const nudge = (by) =>
+    database.db.execute(
+      sql`update results set winnings = winnings + ${by} where tournament_id = ${ids[0]} and place = 1`,
+    );
+  await nudge(1);
+  await expect(upgrade(database, storage.dataDir)).rejects.toThrow(`(${ids[0]}) does not give its stored results`);
+  await nudge(-1);
+  await upgrade(database, storage.dataDir);
+  for (const [index, { name, entries }] of corpus.entries()) {
+    const { floor } = foldLog(await loadLog(database.db, ids[index], {}));
+    expect([floor.settings, floorEntries(floor)], name).toMatchObject([LISTING, entries]);
+  }
 });
 
 test('an upgrade keeps every row, a failed one changes nothing, and newer data is refused untouched', async () => {

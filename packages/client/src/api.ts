@@ -1,13 +1,24 @@
 import type { InputOf, RefusalBody, ReplyOf, Route } from '@poker/contract';
+import { API_VERSION, API_VERSION_HEADER, type Mismatch, mismatchOf, WEB_BUILD_HEADER } from '@poker/rules';
+import { describeMismatch } from '@poker/words';
 import { ApiError } from './api-error';
 
 const TIMEOUT_MS = 10_000;
+
+export interface Answer {
+  serverMs: number;
+  sentAtMs: number;
+  receivedAtMs: number;
+  /** Which side must update before they can work together. */
+  mismatch: Mismatch | null;
+  webBuild: string | null;
+}
 
 export interface ApiOptions {
   serverUrl: () => string;
   token?: () => string | null;
   /** Called for every reply from our server, refusals included. */
-  onAnswer?: (serverMs: number, sentAtMs: number, receivedAtMs: number) => void;
+  onAnswer?: (answer: Answer) => void;
   onNoAnswer?: () => void;
   onSessionEnded?: (token: string) => void;
   timeoutMs?: number;
@@ -49,6 +60,7 @@ async function exchange(
       method,
       signal: timeout.signal,
       headers: {
+        [API_VERSION_HEADER]: String(API_VERSION),
         ...(token && { authorization: `Bearer ${token}` }),
         ...(body !== undefined && { 'content-type': isBytes ? 'application/octet-stream' : 'application/json' }),
       },
@@ -59,7 +71,11 @@ async function exchange(
     // A Wi-Fi sign-in page or a proxy's error page is no answer from our server.
     if (!serverMs) throw new Error('Not our server');
     const content: unknown = response.status === 204 ? undefined : await response.json();
-    options.onAnswer?.(serverMs, sentAtMs, receivedAtMs);
+    // The first version did not say which it was.
+    const mismatch = mismatchOf(API_VERSION, Number(response.headers.get(API_VERSION_HEADER) ?? 1));
+    const webBuild = response.headers.get(WEB_BUILD_HEADER);
+    options.onAnswer?.({ serverMs, sentAtMs, receivedAtMs, mismatch, webBuild });
+    if (mismatch) return { status: 426, content: { code: mismatch, message: describeMismatch(mismatch) } };
     return { status: response.status, content };
   } catch {
     options.onNoAnswer?.();

@@ -1,4 +1,4 @@
-import type { LoggedAction, TournamentStatus } from '@poker/rules';
+import type { Line, TournamentStatus } from '@poker/rules';
 import type { Message } from './chat';
 import type { Board } from './display';
 import type { Notification } from './notifications';
@@ -50,7 +50,7 @@ export type LiveEvent =
   | CardEvent
   | TournamentUpdate
   | ClockEvent
-  | { type: 'actions'; tournamentId: string; log: LoggedAction[] }
+  | { type: 'actions'; tournamentId: string; log: Line[] }
   /** A message is new or has changed. */
   | { type: 'chat'; tournamentId: string; messageId: string; message: Message }
   | { type: 'display'; code: string; board: Board }

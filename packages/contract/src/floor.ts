@@ -1,67 +1,109 @@
-import { type ActionRequest, LIMITS, type LoggedAction } from '@poker/rules';
+import { type ActionRequest, type KnockoutRequest, LIMITS, type Line } from '@poker/rules';
 import { z } from 'zod';
 import { newGuest } from './clubs';
 import type { Endpoints } from './endpoint';
-import { chips, id, instant, itemsOf, listOf, money, refusal, whole } from './fields';
+import { chips, currency, id, instant, itemsOf, listOf, money, refusal, whole } from './fields';
+import { settingsChanges } from './settings';
 
-const seat = z.object({ tableNo: whole(LIMITS.tableNo), seatNo: whole(LIMITS.seatNo) });
+// Every object here is strict: an action with a field dropped would be another action.
+const seat = z.strictObject({ tableNo: whole(LIMITS.tableNo), seatNo: whole(LIMITS.seatNo) });
 const onOneHand = { min: 1, max: LIMITS.capacity.max };
 
-const knockout = z
-  .object({
-    type: z.literal('eliminate'),
-    playerIds: listOf(id, onOneHand),
-    by: listOf(id, { min: 0, max: LIMITS.seatNo.max }).optional(),
-    stacks: listOf(chips, onOneHand).optional(),
-    tableNos: listOf(seat.shape.tableNo, onOneHand).optional(),
-  })
-  .refine(
-    ({ playerIds, stacks, tableNos }) => [stacks, tableNos].every((list) => !list || list.length === playerIds.length),
-    'Give one stack, and one table, for each player who is out.',
-  );
+/** Whatever can happen in the room, each with the fields of `shape` too. */
+function playRequests<Shape extends z.ZodRawShape>(shape: Shape) {
+  return [
+    z.strictObject({ type: z.enum(['start', 'pause', 'resume']), ...shape }),
+    z.strictObject({ type: z.literal('goToLevel'), index: whole({ min: 0, max: LIMITS.levels.max }), ...shape }),
+    z.strictObject({ type: z.literal('adjustClock'), seconds: whole({ min: -7200, max: 7200 }), ...shape }),
+    z.strictObject({
+      type: z.enum(['checkIn', 'rebuy', 'addOn']),
+      playerId: id,
+      amount: money.optional().describe('The total paid'),
+      seat: seat.optional(),
+      chips: chips.optional().describe('The total that the player receives'),
+      fee: money.optional(),
+      bounty: money.optional(),
+      currency: currency.optional().describe('Refused if it is not the tournament’s'),
+      wasOut: z.boolean().optional().describe('Of a rebuy: whether it follows a knockout'),
+      ...shape,
+    }),
+    z.strictObject({ ...seat.shape, type: z.literal('seat'), playerId: id, ...shape }),
+    z.strictObject({
+      type: z.literal('drawSeats'),
+      seats: listOf(seat.extend({ playerId: id }), LIMITS.playersPerTournament).refine(
+        (seats) => new Set(seats.map(({ tableNo, seatNo }) => `${tableNo} ${seatNo}`)).size === seats.length,
+        'must not hold one seat twice',
+      ),
+      ...shape,
+    }),
+    z.strictObject({ type: z.literal('lockSeat'), playerId: id, isLocked: z.boolean(), ...shape }),
+    z
+      .strictObject({
+        type: z.literal('eliminate'),
+        playerIds: listOf(id, onOneHand),
+        by: listOf(id, { min: 0, max: LIMITS.seatNo.max }).optional(),
+        stacks: listOf(chips, onOneHand).optional(),
+        tableNos: listOf(seat.shape.tableNo, onOneHand).optional(),
+        ...shape,
+      })
+      .refine(
+        (knockout) => hasOneEach(knockout as KnockoutRequest),
+        'Give one stack, and one table, for each player who is out.',
+      ),
+    z.strictObject({
+      type: z.literal('deal'),
+      shares: listOf(z.strictObject({ playerId: id, amount: money }), LIMITS.playersPerTournament),
+      playFor: money.default(0),
+      ...shape,
+    }),
+    z.strictObject({ type: z.literal('markPaid'), playerId: id, total: money, ...shape }),
+    z.strictObject({ type: z.literal('release'), playerId: id, ...shape }),
+    z.strictObject({ type: z.enum(['closeEntries', 'cancel']), ...shape }),
+    z.strictObject({
+      type: z.literal('configure'),
+      settings: settingsChanges,
+      was: settingsChanges.optional().describe('Refused if somebody else has since changed one of these'),
+      ...shape,
+    }),
+  ] as const;
+}
 
-const playRequest = z.discriminatedUnion('type', [
-  z.object({ type: z.enum(['start', 'pause', 'resume']) }),
-  z.object({ type: z.literal('goToLevel'), index: whole({ min: 0, max: LIMITS.levels.max }) }),
-  z.object({ type: z.literal('adjustClock'), seconds: whole({ min: -7200, max: 7200 }) }),
-  z.object({
-    type: z.enum(['checkIn', 'rebuy', 'addOn']),
-    playerId: id,
-    amount: money.optional(),
-    seat: seat.optional(),
-  }),
-  seat.extend({ type: z.literal('seat'), playerId: id }),
-  z.object({
-    type: z.literal('drawSeats'),
-    seats: listOf(seat.extend({ playerId: id }), LIMITS.playersPerTournament).refine(
-      (seats) => new Set(seats.map(({ tableNo, seatNo }) => `${tableNo} ${seatNo}`)).size === seats.length,
-      'must not hold one seat twice',
-    ),
-  }),
-  z.object({ type: z.literal('lockSeat'), playerId: id, isLocked: z.boolean() }),
-  knockout,
-  z.object({
-    type: z.literal('deal'),
-    shares: listOf(z.object({ playerId: id, amount: money }), LIMITS.playersPerTournament),
-    playFor: money.default(0),
-  }),
-  z.object({ type: z.literal('markPaid'), playerId: id, total: money }),
-  z.object({ type: z.literal('release'), playerId: id }),
-  z.object({ type: z.enum(['closeEntries', 'cancel']) }),
+const hasOneEach = ({ playerIds, stacks, tableNos }: KnockoutRequest): boolean =>
+  [stacks, tableNos].every((list) => !list || list.length === playerIds.length);
+
+const playRequest = z.discriminatedUnion('type', playRequests({}));
+const undo = z.strictObject({ type: z.literal('undo'), actionId: id });
+const amend = z.strictObject({ type: z.literal('amend'), actionId: id, action: playRequest });
+const when = { at: instant.optional(), before: id.optional().describe('Just before this action, in place of `at`') };
+
+const change = z.discriminatedUnion('type', [
+  undo,
+  amend,
+  z.strictObject({ type: z.literal('move'), actionId: id, ...when }),
+  z.strictObject({ type: z.literal('add'), id, action: playRequest, ...when }),
+  z.strictObject({ type: z.literal('separate'), actionId: id }),
 ]);
 
-const actionRequest = z.discriminatedUnion('type', [
-  playRequest,
-  z.object({ type: z.literal('undo'), actionId: id }),
-  z.object({ type: z.literal('amend'), actionId: id, action: playRequest }),
-]) satisfies z.ZodType<ActionRequest>;
+const afterSeq = whole(LIMITS.actionsPerTournament)
+  .optional()
+  .describe('The last line that the device had seen. Without it, the device had seen everything');
+const stamp = { id, at: instant.optional(), afterSeq };
 
-const sentAction = z.intersection(z.object({ id, at: instant.optional() }), actionRequest);
+const sentAction = z.discriminatedUnion('type', [
+  ...playRequests(stamp),
+  undo.extend(stamp),
+  amend.extend(stamp),
+  z.strictObject({ type: z.literal('correct'), changes: listOf(change, LIMITS.changesPerCorrection), ...stamp }),
+]) satisfies z.ZodType<ActionRequest>;
 export type SentAction = z.infer<typeof sentAction>;
 
-const loggedAction = z.custom<LoggedAction>().meta({ type: 'object', description: 'A line of the floor log' });
+const logLine = z.custom<Line>().meta({ type: 'object', description: 'A line of the tournament’s log' });
 
-const verdict = z.object({ id, refusal: refusal.nullable() });
+const verdict = z.object({
+  id,
+  refusal: refusal.nullable(),
+  sameAs: z.array(id).optional().describe('Other devices’ lines that tell of the same thing, which counts once'),
+});
 
 export const floorEndpoints = {
   'POST /tournaments/:tournamentId/actions': {
@@ -71,19 +113,20 @@ export const floorEndpoints = {
     reply: z.object({ id, version: z.int() }),
   },
   'GET /tournaments/:tournamentId/actions': {
-    summary: 'The floor log, in order of arrival',
+    summary: 'The tournament’s log, in order of arrival',
     access: 'staff',
     query: z.object({ afterSeq: z.coerce.number().int().min(0).max(LIMITS.actionsPerTournament.max).default(0) }),
-    reply: itemsOf(loggedAction),
+    reply: itemsOf(logLine),
   },
   'POST /tournaments/:tournamentId/sync': {
     summary: 'Send a queue of actions in one transaction, and get a verdict on each',
     access: 'staff',
-    body: z.object({
+    body: z.strictObject({
+      deviceId: id.optional().describe('Any id that the device keeps, so that its earlier queues count as seen'),
       guests: listOf(newGuest, LIMITS.actionsPerSync).default([]),
       actions: listOf(sentAction, LIMITS.actionsPerSync),
-      afterSeq: whole(LIMITS.actionsPerTournament).default(0),
+      afterSeq,
     }),
-    reply: z.object({ verdicts: z.array(verdict), log: z.array(loggedAction).describe('The lines after afterSeq') }),
+    reply: z.object({ verdicts: z.array(verdict), log: z.array(logLine).describe('The lines after afterSeq') }),
   },
 } satisfies Endpoints;

@@ -1,6 +1,6 @@
-import { ANTE_TYPES, type FloorSettings, LIMITS } from '@poker/rules';
+import { ANTE_TYPES, type FloorSettings, LIMITS, type TournamentSettings } from '@poker/rules';
 import { z } from 'zod';
-import { chips, currency, listOf, money, whole } from './fields';
+import { chips, currency, id, instant, line, listOf, money, whole } from './fields';
 
 export const blindLevel = z.object({
   smallBlind: chips.default(0),
@@ -11,6 +11,7 @@ export const blindLevel = z.object({
 });
 
 const offer = z.object({ price: money, chips, limit: whole(LIMITS.purchasesPerPlayer).nullable().default(null) });
+const rebuyOffer = offer.extend({ isReEntry: z.boolean().default(false) });
 
 export const floorSettings = z.object({
   currency,
@@ -25,8 +26,27 @@ export const floorSettings = z.object({
     .nullable()
     .describe('Null chooses them by the size of the field'),
   payoutUnit: money.min(1),
-  rebuy: offer.extend({ isReEntry: z.boolean().default(false) }).nullable(),
+  rebuy: rebuyOffer.nullable(),
   addOn: offer.nullable(),
   closingLevel: whole(LIMITS.levels).nullable(),
   seatsPerTable: whole(LIMITS.seatsPerTable),
 }) satisfies z.ZodType<FloorSettings>;
+
+export const tournamentSettings = floorSettings.extend({
+  name: line(LIMITS.tournamentName),
+  startsAt: instant,
+  capacity: whole(LIMITS.capacity),
+  leagueId: id.nullable(),
+}) satisfies z.ZodType<TournamentSettings>;
+
+/** As a request gives them. A field that is not known is refused, since dropping it would change what was meant. */
+export const sentSettings = tournamentSettings
+  .extend({
+    startsAt: instant.overwrite((time) => (Number.isNaN(Date.parse(time)) ? time : new Date(time).toISOString())),
+    blindStructure: listOf(blindLevel.strict(), LIMITS.levels),
+    rebuy: rebuyOffer.strict().nullable(),
+    addOn: offer.strict().nullable(),
+  })
+  .strict();
+
+export const settingsChanges = sentSettings.partial();

@@ -1,22 +1,15 @@
-import { ENTRY_STATES, type FloorSummary, LIMITS, PLANNING_LIMITS, TOURNAMENT_STATUSES } from '@poker/rules';
+import { ENTRY_STATES, type FloorSummary, PLANNING_LIMITS, TOURNAMENT_STATUSES } from '@poker/rules';
 import { z } from 'zod';
 import { role } from './clubs';
 import type { Endpoints } from './endpoint';
-import { created, id, instant, itemsOf, line, whole } from './fields';
-import { floorSettings } from './settings';
+import { created, id, instant, itemsOf, was, whole } from './fields';
+import { sentSettings, settingsChanges, tournamentSettings } from './settings';
 
-const tournamentFields = floorSettings.extend({
-  name: line(LIMITS.tournamentName),
-  startsAt: instant,
-  capacity: whole(LIMITS.capacity),
-  leagueId: id.nullable(),
-});
+const tournamentEdit = settingsChanges.extend({ was });
+export type TournamentEdit = z.infer<typeof tournamentEdit>;
 
-const tournamentChanges = tournamentFields.partial();
-export type TournamentChanges = z.infer<typeof tournamentChanges>;
-
-export const newTournament = tournamentChanges.extend({
-  ...tournamentFields.pick({
+export const newTournament = settingsChanges.extend({
+  ...sentSettings.pick({
     name: true,
     startsAt: true,
     buyIn: true,
@@ -67,6 +60,7 @@ export const floorSummary = z.object({
     .object({ prizes: z.array(z.int()), playFor: z.int() })
     .nullish()
     .describe('What a deal pays in place of `payouts`: the shares of those still in, and then each settled place'),
+  clockCorrectedAtMs: z.number().nullish().describe('When a late action or a correction last moved the clock'),
 }) satisfies z.ZodType<FloorSummary>;
 
 const headcount = z.object({
@@ -75,17 +69,17 @@ const headcount = z.object({
 });
 
 /** What changes only when staff edit the tournament. */
-const details = tournamentFields.extend({
+const details = tournamentSettings.extend({
   id,
   clubId: id,
   clubName: z.string(),
   timeZone: z.string(),
-  isPastResult: z.boolean().describe('Imported or entered by hand, so it has no floor log'),
+  isPastResult: z.boolean().describe('Imported or entered by hand, so it has no log'),
 });
 export type TournamentDetails = z.infer<typeof details>;
 
-/** What changes as the night goes on. */
-const figures = floorSummary.extend({ ...headcount.shape, version: z.int() });
+/** What changes as play goes on. */
+const figures = floorSummary.extend({ ...headcount.shape, version: z.int(), lastActionId: id.nullable() });
 export type TournamentFigures = z.infer<typeof figures>;
 
 const tournament = details.extend({
@@ -143,7 +137,7 @@ export const tournamentEndpoints = {
     reply: created,
   },
   'GET /tournaments/:tournamentId': { summary: 'A tournament as it stands', access: 'member', reply: tournament },
-  'PATCH /tournaments/:tournamentId': { summary: 'Edit a tournament', access: 'staff', body: tournamentChanges },
+  'PATCH /tournaments/:tournamentId': { summary: 'Edit a tournament', access: 'staff', body: tournamentEdit },
 
   'PUT /tournaments/:tournamentId/registration': {
     summary: 'Register, or join the waitlist if it is full',

@@ -20,6 +20,9 @@ export const LIMITS = {
   /** Above capacity's limit, because staff may check in past capacity. */
   playersPerTournament: { min: 0, max: 1_000 },
   actionsPerTournament: { min: 0, max: 20_000 },
+  /** Of a log as JSON. A 500-player night with a redraw at every break takes about a tenth of it. */
+  logBytes: { min: 0, max: 8 * 1024 * 1024 },
+  changesPerCorrection: { min: 1, max: 5_000 },
   actionsPerSync: { min: 0, max: 1_000 },
 } as const;
 

@@ -19,10 +19,12 @@ export function splitNames(text: string): string[] {
     .filter((name) => name !== '');
 }
 
+export type LineUpProblem = { code: 'too-few-players' } | { code: 'name-twice'; name: string };
+
 /** Why these names cannot make a game, or null if they can. */
-export function lineUpProblem(names: readonly string[], isHostPlaying: boolean): string | null {
-  if (names.length + Number(isHostPlaying) < 2) return 'A game needs at least two players.';
+export function lineUpProblem(names: readonly string[], isHostPlaying: boolean): LineUpProblem | null {
+  if (names.length + Number(isHostPlaying) < 2) return { code: 'too-few-players' };
   const folded = names.map((name) => name.toLowerCase());
-  const repeated = names.find((name, index) => folded.indexOf(name.toLowerCase()) !== index);
-  return repeated ? `${repeated} is there twice. Add an initial to tell them apart.` : null;
+  const name = names.find((one, index) => folded.indexOf(one.toLowerCase()) !== index);
+  return name ? { code: 'name-twice', name } : null;
 }

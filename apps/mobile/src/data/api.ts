@@ -1,15 +1,11 @@
 import { type Api, createApi } from '@poker/client';
-import { markOnline, probeServer } from './online';
-import { observeServerTime } from './server-time';
+import { hearAnswer, probeServer } from './online';
 import { endSession, useSession } from './session';
 
 export const api: Api = createApi({
   serverUrl: () => useSession.getState().serverUrl,
   token: () => useSession.getState().token,
-  onAnswer: (serverMs, sentAtMs, receivedAtMs) => {
-    observeServerTime(serverMs, sentAtMs, receivedAtMs);
-    markOnline();
-  },
+  onAnswer: hearAnswer,
   onNoAnswer: probeServer,
   onSessionEnded: (token) => {
     // A late reply to an earlier session must not end this one.

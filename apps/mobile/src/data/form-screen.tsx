@@ -9,15 +9,17 @@ interface Props extends Pick<ScreenProps, 'title' | 'subtitle' | 'parent' | 'chi
   /** Leaving then asks first. */
   hasChanges?: boolean;
   isBusy: boolean;
+  worksOffline?: boolean;
   onSubmit: () => unknown;
 }
 
-/** A screen of fields, whose one button stays under the thumb and needs a connection. */
+/** A screen of fields, whose one button stays under the thumb. */
 export function FormScreen({
   submitLabel,
   error,
   hasChanges = false,
   isBusy,
+  worksOffline = false,
   onSubmit,
   children,
   ...screen
@@ -26,7 +28,13 @@ export function FormScreen({
   const footer = (
     <>
       <FormError message={error} />
-      <Button label={submitLabel} variant="primary" disabled={!isOnline} isBusy={isBusy} onPress={onSubmit} />
+      <Button
+        label={submitLabel}
+        variant="primary"
+        disabled={!isOnline && !worksOffline}
+        isBusy={isBusy}
+        onPress={onSubmit}
+      />
     </>
   );
   return (

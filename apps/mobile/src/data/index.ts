@@ -16,7 +16,6 @@ export { useLinkTo } from './shared-address';
 export { SharedLink } from './shared-link';
 export { onSignOut, signOut, signOutWarnings } from './sign-out';
 export { useDataReady, whenRestored } from './start';
-export { storageThatMakesRoom } from './storage';
 export { useTournament } from './tournament';
 export { amountOf, decimal, optional, textWithin, useTypedForm, wholeWithin } from './typed-fields';
 export { moneyAsTyped, readChips, readMoney, readWhole } from './typed-numbers';

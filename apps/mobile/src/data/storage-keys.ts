@@ -2,3 +2,4 @@
 export const TOKEN_KEY = 'poker.token';
 export const CACHE_KEY = 'poker.cache';
 export const OFFSET_KEY = 'poker.clockOffsetMs';
+export const UNSENT_KEY = 'poker.hasUnsent';

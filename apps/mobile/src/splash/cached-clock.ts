@@ -1,15 +1,14 @@
-import { isUnsentActionKey } from '@poker/client';
 import type { ReadRoute, ReplyOf, Tournament } from '@poker/contract';
 import { type GlanceTimeline, glanceTimeline, isUnderWay } from '@poker/rules/glance';
 import type { PersistedClient } from '@tanstack/react-query-persist-client';
-import { CACHE_KEY, OFFSET_KEY, TOKEN_KEY } from '../data/storage-keys';
+import { CACHE_KEY, OFFSET_KEY, TOKEN_KEY, UNSENT_KEY } from '../data/storage-keys';
 import { myEntry, seatOf } from '../features/clock/figures';
 
 /** The clock that the app is about to show at `path`, from the replies that it stored. */
 export function cachedClock(path: string): GlanceTimeline | null {
   if (!localStorage.getItem(TOKEN_KEY)) return null;
   // An unsent action may be a pause, and only the app can fold it in.
-  if (Object.keys(localStorage).some(isUnsentActionKey)) return null;
+  if (localStorage.getItem(UNSENT_KEY)) return null;
   const stored = JSON.parse(localStorage.getItem(CACHE_KEY) ?? 'null') as PersistedClient | null;
   const repliesTo = <R extends ReadRoute>(route: R): { data: ReplyOf<R>; dataUpdatedAt: number }[] =>
     (stored?.clientState.queries ?? [])

@@ -40,6 +40,7 @@ jest.mock('expo-notifications', () => require('./notifications'));
 globalThis.expo.modules.WatchLink = require('./watch').WatchLink;
 require('react-native').NativeModules.NotifeeApiModule = require('./countdowns').NotifeeApiModule;
 jest.mock('expo-task-manager', () => require('./tasks'));
+jest.mock('expo-sqlite', () => require('./sqlite'));
 jest.mock('expo-widgets', () => require('./live-activities'));
 
 jest.mock('@react-native-community/datetimepicker', () => ({

@@ -5,6 +5,7 @@ import { StartupError } from '../config';
 import { type Db, only, rowsOf } from './database';
 import { reasonOf } from './storage-failure';
 import { keepTriggers } from './triggers';
+import { upgradeLogs } from './upgrade-logs';
 
 export const MIGRATIONS_FOLDER = fileURLToPath(new URL('../../migrations', import.meta.url));
 
@@ -53,6 +54,9 @@ export async function migrate(db: Db, known: MigrationMeta[]): Promise<void> {
   });
 }
 
+/** Steps that need the rules. A migration names one with a statement that is only this comment. */
+const IN_CODE: Record<string, (tx: Db) => Promise<void>> = { '-- In code: upgradeLogs': upgradeLogs };
+
 /** Keeps its record where Drizzle's own migrator does, which can neither join a transaction nor stop partway. */
 export async function applyMigrations(tx: Db, migrations: MigrationMeta[]): Promise<void> {
   if (migrations.length === 0) return;
@@ -63,7 +67,7 @@ export async function applyMigrations(tx: Db, migrations: MigrationMeta[]): Prom
     sql`create table if not exists drizzle.__drizzle_migrations (id serial primary key, hash text not null, created_at bigint)`,
   );
   for (const { sql: statements, hash, folderMillis } of migrations) {
-    for (const statement of statements) await tx.execute(sql.raw(statement));
+    for (const statement of statements) await (IN_CODE[statement.trim()]?.(tx) ?? tx.execute(sql.raw(statement)));
     await tx.execute(
       sql`insert into drizzle.__drizzle_migrations (hash, created_at) values (${hash}, ${folderMillis})`,
     );

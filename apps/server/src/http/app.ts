@@ -1,7 +1,7 @@
 import fastifyCompress from '@fastify/compress';
 import fastifyCors from '@fastify/cors';
 import fastifySwagger from '@fastify/swagger';
-import { REQUEST_LIMITS } from '@poker/rules';
+import { API_VERSION_HEADER, REQUEST_LIMITS } from '@poker/rules';
 import Fastify, { type FastifyInstance, LogController } from 'fastify';
 import { jsonSchemaTransform } from 'fastify-type-provider-zod';
 import type { Config } from '../config';
@@ -12,6 +12,7 @@ import { parseJsonBodies } from './json-body';
 import { limitRates } from './rate-limits';
 import { serializerCompiler } from './serializer';
 import { validatorCompiler } from './validation';
+import { exchangeVersions } from './versions';
 
 export async function createApp(config: Config): Promise<FastifyInstance> {
   const app = Fastify({
@@ -39,9 +40,10 @@ export async function createApp(config: Config): Promise<FastifyInstance> {
   // Any origin may call, because a session is a bearer token and never a cookie.
   await app.register(fastifyCors, {
     methods: ['GET', 'POST', 'PUT', 'PATCH', 'DELETE'],
-    exposedHeaders: ['x-server-time', 'retry-after'],
+    exposedHeaders: ['x-server-time', 'retry-after', API_VERSION_HEADER],
     maxAge: 86_400,
   });
+  exchangeVersions(app, config);
   // A long list shrinks to a fifth, which counts on bad Wi-Fi. In one call, since a stream each would fill memory in a rush.
   await app.register(fastifyCompress, {
     globalDecompression: false,

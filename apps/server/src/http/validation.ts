@@ -1,9 +1,11 @@
 import type { FastifySchemaCompiler } from 'fastify';
 import type { z } from 'zod';
-import { invalid, notFound, type Refused } from '../refused';
+import { invalid, notFound, Refused } from '../refused';
 
 // Zod does not document `abortEarly`. Without it, a body with a million faults has each one found and worded.
 const FIRST_FAULT = { error: predicateFor, abortEarly: true };
+
+const LONGEST_FIELD_NAME = 40;
 
 /** Validates with zod, and words the first fault so that a player can act on it. */
 export const validatorCompiler: FastifySchemaCompiler<z.ZodType> =
@@ -16,6 +18,16 @@ export const validatorCompiler: FastifySchemaCompiler<z.ZodType> =
 
 function refusalFor(issue: z.core.$ZodIssue | undefined): Refused {
   const { path = [], message = 'is not valid' } = issue ?? {};
+  const [unknown] = issue?.code === 'unrecognized_keys' ? issue.keys : [];
+  if (unknown !== undefined) {
+    const field = [...path, unknown.slice(0, LONGEST_FIELD_NAME)].join('.');
+    return new Refused(
+      400,
+      'unknown-field',
+      `This server does not know “${field}”. Leave it out, or update the server.`,
+      field,
+    );
+  }
   const isSentence = message.endsWith('.');
   return invalid(isSentence ? message : `${subjectOf(path)} ${message}.`, path.join('.') || undefined);
 }
@@ -52,6 +64,8 @@ function predicateFor(issue: z.core.$ZodRawIssue): string {
       return `must be ${FORMAT_NAMES[issue.format] ?? `a valid ${issue.format}`}`;
     case 'invalid_value':
       return `must be one of: ${issue.values.join(', ')}`;
+    case 'invalid_union':
+      return 'discriminator' in issue ? 'is not one that this server knows' : 'is not valid';
     case 'too_small':
       return bound(issue.origin, issue.inclusive === false ? 'more than' : 'at least', issue.minimum);
     case 'too_big':

@@ -17,6 +17,11 @@ export const tournamentFields = (overrides = {}) => ({
   ...overrides,
 });
 
+export function quickGameFields(overrides) {
+  const { startsAt, capacity, ...fields } = tournamentFields();
+  return { ...fields, timeZone: 'Europe/Paris', isHostPlaying: true, ...overrides };
+}
+
 /** A tournament in a club from `createClub`, with shorthands for its host and players. */
 export async function createTournament({ clubId, host }, overrides = {}) {
   const { id: tournamentId } = await host.api('POST /clubs/:clubId/tournaments', {

@@ -1,4 +1,3 @@
-export { withFloor } from './local-view';
-export { isUnsentActionKey, Outbox } from './outbox';
-export type { Guest, QueuedAction } from './queue';
-export type { DeviceStorage } from './storage';
+export { type KeyValueStorage, upgradeStorage } from './format-1';
+export { Outbox } from './outbox';
+export type { QueuedAction } from './queue';

@@ -1,52 +1,62 @@
-import { extendLedger, foldLog, type Ledger, type LoggedAction } from '@poker/rules';
+import { extendLedger, foldLog, type Ledger, type Line } from '@poker/rules';
 import type { Api } from '../api';
-import type { Guest } from './queue';
-import type { Shelf } from './storage';
+import type { Guest } from '../home';
+import type { RowStore } from '../rows';
+import { type LogCover, lineRows, type Shelves } from './shelves';
 
-export interface StoredLog {
-  /** The tournament's. */
-  id: string;
-  log: readonly LoggedAction[];
-  /** Those made on this device, whose names a roster cached earlier lacks. */
-  guests: Guest[];
-  savedAtMs: number;
+interface Held {
+  cover: LogCover;
+  ledger: Ledger;
+  /** The ledger whose lines the store has. */
+  saved: Ledger | null;
 }
 
-const LOGS_KEPT = 4;
+interface Options {
+  api: Api;
+  store: RowStore;
+  now: () => number;
+  onStorageFull?: () => void;
+}
+
+const LOGS_KEPT = 8;
 
 /** The server's logs as this device last saw them. */
 export class Logs {
-  private readonly stored = new Map<string, StoredLog>();
-  private readonly ledgers = new Map<string, Ledger>();
+  private readonly held = new Map<string, Held>();
 
   constructor(
-    private readonly shelf: Shelf<StoredLog>,
-    private readonly api: Api,
-    private readonly now: () => number,
+    private readonly shelves: Shelves,
+    private readonly options: Options,
   ) {}
 
-  /** Takes in what an earlier run, or another tab, has saved. */
-  async load(): Promise<void> {
-    for (const saved of await this.shelf.readAll()) {
-      if (saved.savedAtMs <= (this.stored.get(saved.id)?.savedAtMs ?? 0)) continue;
-      this.stored.set(saved.id, saved);
-      this.ledgers.delete(saved.id);
+  /** Takes in what an earlier run, or another tab, has saved of these tournaments and of those already held. */
+  async load(tournamentIds: Iterable<string>): Promise<void> {
+    for (const tournamentId of new Set([...this.held.keys(), ...tournamentIds])) {
+      const [cover] = await this.shelves.covers.read(tournamentId);
+      const isNews = (): boolean => (cover?.savedAtMs ?? 0) > (this.coverOf(tournamentId)?.savedAtMs ?? 0);
+      const lines = isNews() ? await this.shelves.lines.read(tournamentId) : [];
+      const isWhole = lines.length > 0 && lines.at(-1)?.seq === lines.length;
+      const ledger = isWhole && isNews() && (joined(this.ledgerOf(tournamentId), lines) ?? foldLog(lines));
+      if (cover && ledger)
+        this.held.set(tournamentId, { cover, ledger, saved: lines.length === ledger.log.length ? ledger : null });
     }
   }
 
   ledgerOf(tournamentId: string): Ledger | undefined {
-    const log = this.stored.get(tournamentId)?.log;
-    if (log && !this.ledgers.has(tournamentId)) this.ledgers.set(tournamentId, foldLog(log));
-    return this.ledgers.get(tournamentId);
+    return this.held.get(tournamentId)?.ledger;
   }
 
-  guestsOf(tournamentId: string): Guest[] {
-    return this.stored.get(tournamentId)?.guests ?? [];
+  coverOf(tournamentId: string): LogCover | undefined {
+    return this.held.get(tournamentId)?.cover;
   }
 
   /** Asks for one line that is already held, which shows whether a restore has replaced the log. */
   afterSeq(tournamentId: string): number {
-    return Math.max(0, (this.stored.get(tournamentId)?.log.length ?? 0) - 1);
+    return Math.max(0, (this.trusted(tournamentId)?.log.length ?? 0) - 1);
+  }
+
+  endsWith(tournamentId: string, lineId: string | null): boolean {
+    return this.trusted(tournamentId)?.log.at(-1)?.id === lineId;
   }
 
   async refresh(tournamentId: string): Promise<void> {
@@ -54,34 +64,64 @@ export class Logs {
   }
 
   /** Adds lines from the server, or fetches the whole log if they do not join on to what is held. */
-  async absorb(tournamentId: string, lines: LoggedAction[], guests: Guest[] = []): Promise<void> {
-    const held = this.ledgerOf(tournamentId);
-    const ledger = joined(held, lines) ?? foldLog(await this.fetch(tournamentId, 0));
-    if (ledger === held && guests.length === 0) return;
-    const saved = {
-      id: tournamentId,
-      log: ledger.log,
-      guests: [...this.guestsOf(tournamentId), ...guests],
-      savedAtMs: Math.max(this.now(), (this.stored.get(tournamentId)?.savedAtMs ?? 0) + 1),
-    };
-    this.stored.set(tournamentId, saved);
-    this.ledgers.set(tournamentId, ledger);
-    // The server has the log, so a full disk here loses nothing.
-    await this.shelf.put([saved]).catch(() => undefined);
+  async absorb(tournamentId: string, lines: Line[], newGuests: Guest[] = []): Promise<void> {
+    const ledger = joined(this.trusted(tournamentId), lines) ?? foldLog(await this.fetch(tournamentId, 0));
+    if (ledger === this.ledgerOf(tournamentId) && newGuests.length === 0) return;
+    const guests = [...(this.coverOf(tournamentId)?.guests ?? []), ...newGuests];
+    await this.keep(tournamentId, ledger, { guests, isProvisional: false });
+  }
+
+  async note(tournamentId: string, reportIds: string[]): Promise<void> {
+    const held = this.held.get(tournamentId);
+    if (held) await this.keep(tournamentId, held.ledger, { noted: [...held.cover.noted, ...reportIds] });
   }
 
   /** Frees the space of all but the latest logs, and those that queued actions stand on. */
   async prune(inUse: ReadonlySet<string>, kept = LOGS_KEPT): Promise<void> {
-    const latestFirst = [...this.stored.values()].sort((a, b) => b.savedAtMs - a.savedAtMs);
-    await this.shelf.remove(latestFirst.slice(kept).filter(({ id }) => !inUse.has(id)));
+    const { covers, lines } = this.shelves;
+    const latestFirst = (await covers.read()).sort((a, b) => b.savedAtMs - a.savedAtMs);
+    const gone = latestFirst.slice(kept).flatMap(({ tournamentId }) => (inUse.has(tournamentId) ? [] : tournamentId));
+    if (gone.length === 0) return;
+    await this.options.store.write({ remove: gone.flatMap((id) => [covers.keyOf(id), lines.keyOf(id)]) });
+    for (const held of gone.flatMap((id) => this.held.get(id) ?? [])) held.saved = null;
   }
 
-  private async fetch(tournamentId: string, afterSeq: number): Promise<LoggedAction[]> {
-    return (await this.api('GET /tournaments/:tournamentId/actions', { tournamentId, query: { afterSeq } })).items;
+  private trusted(tournamentId: string): Ledger | undefined {
+    return this.coverOf(tournamentId)?.isProvisional ? undefined : this.ledgerOf(tournamentId);
+  }
+
+  private async keep(tournamentId: string, ledger: Ledger, changes: Partial<LogCover>): Promise<void> {
+    const { cover: before, saved = null } = this.held.get(tournamentId) ?? {};
+    const savedAtMs = Math.max(this.options.now(), (before?.savedAtMs ?? 0) + 1);
+    const cover = { tournamentId, guests: [], noted: [], ...before, ...changes, savedAtMs };
+    const held: Held = { cover, ledger, saved };
+    this.held.set(tournamentId, held);
+
+    const savedLength = saved?.log.length ?? 0;
+    const isAppended = saved !== null && ledger.log[savedLength - 1] === saved.log.at(-1);
+    const { covers, lines } = this.shelves;
+    try {
+      await this.options.store.write({
+        remove: isAppended ? [] : [lines.keyOf(tournamentId)],
+        put: [
+          covers.rowOf(tournamentId, cover),
+          ...lineRows(this.shelves, tournamentId, ledger.log.slice(isAppended ? savedLength : 0)),
+        ],
+      });
+      held.saved = ledger;
+    } catch {
+      // The server has the log, so nothing is lost, but this device could not reopen it offline.
+      this.options.onStorageFull?.();
+    }
+  }
+
+  private async fetch(tournamentId: string, afterSeq: number): Promise<Line[]> {
+    return (await this.options.api('GET /tournaments/:tournamentId/actions', { tournamentId, query: { afterSeq } }))
+      .items;
   }
 }
 
-function joined(held: Ledger | undefined, lines: LoggedAction[]): Ledger | null {
+function joined(held: Ledger | undefined, lines: Line[]): Ledger | null {
   const [first] = lines;
   if (!held) return first?.seq === 1 ? foldLog(lines) : null;
   const { log } = held;

@@ -1,38 +1,51 @@
-import { type ActionRequest, type Ledger, type LoggedAction, playersIn, type Refusal, record } from '@poker/rules';
+import {
+  type ActionRequest,
+  asShown,
+  type Ledger,
+  type Line,
+  playersIn,
+  playsIn,
+  recordAll,
+  type Sent,
+  type TournamentSettings,
+} from '@poker/rules';
 import type { Api } from '../api';
+import type { DocumentHome, Guest, Recording, TournamentDocument } from '../home';
+import { type RowStore, Shelf } from '../rows';
 import { Logs } from './logs';
-import { asShown, foldLocally, type Guest, type LocalFold, type QueuedAction } from './queue';
+import { foldLocally, inOrderOfQueueing, type LocalFold, type QueuedAction } from './queue';
 import { sendBatch } from './send';
-import { type DeviceStorage, Shelf } from './storage';
+import { type Shelves, shelvesOf } from './shelves';
 
 export interface OutboxOptions {
   api: Api;
-  storage: DeviceStorage;
+  store: RowStore;
   serverUrl: string;
   userId: string;
   /** Server time. */
   now: () => number;
   newId: () => string;
   onRefused?: (queued: QueuedAction) => void;
+  onStorageFull?: () => void;
 }
-
-export type Recording = { ok: true; logged: LoggedAction[]; ledger: Ledger } | { ok: false; refusal: Refusal };
 
 /** Small enough to get through on a bad connection before the request times out. */
 const BATCH_SIZE = 100;
 const LONGEST_RETRY_MS = 5_000;
 
-export const isUnsentActionKey = (storageKey: string): boolean => storageKey.startsWith('outbox ');
-
-/** One user's unsent actions on one server. It stores each before showing it, and sends until there is a verdict. */
-export class Outbox {
-  /** In order of play, refused ones included. It is replaced, never edited. */
+/**
+ * The home of one user's documents on one server: its logs as last seen, with this device's unsent actions on top.
+ * It stores each action before showing it, and sends until there is a verdict.
+ */
+export class Outbox implements DocumentHome {
+  /** In the order of their making, refused ones included. It is replaced, never edited. */
   queue: readonly QueuedAction[] = [];
 
-  private readonly shelf: Shelf<QueuedAction>;
+  private readonly shelves: Shelves;
   private readonly logs: Logs;
-  private readonly folds = new Map<string, LocalFold>();
+  private readonly shown = new Map<string, { fold: LocalFold; document: TournamentDocument }>();
   private readonly listeners = new Set<() => void>();
+  private deviceId = '';
   private lastChange: Promise<unknown> = Promise.resolve();
   private sending: Promise<void> | null = null;
   private retryTimer: ReturnType<typeof setTimeout> | undefined;
@@ -40,22 +53,18 @@ export class Outbox {
   private isClosed = false;
 
   constructor(private readonly options: OutboxOptions) {
-    const { api, storage, serverUrl, userId, now } = options;
-    this.shelf = new Shelf(storage, `outbox ${serverUrl} ${userId} `);
-    this.logs = new Logs(new Shelf(storage, `floor-log ${serverUrl} ${userId} `), api, now);
+    this.shelves = shelvesOf(options.store, `${options.serverUrl} ${options.userId}`);
+    this.logs = new Logs(this.shelves, options);
   }
 
-  static isItsKey(storageKey: string | null): boolean {
-    return /^(?:outbox|floor-log) /.test(storageKey ?? '');
-  }
-
-  /** Reads the storage and starts sending. Call it at the start, and when another tab has written. */
+  /** Reads the store and starts sending. Call it at the start, and when another tab has written. */
   async load(): Promise<void> {
     await this.change(async () => {
+      this.deviceId ||= await this.readDeviceId();
       // The queue first: another tab saves a log before it takes that log's actions off the queue.
-      const queue = await this.shelf.readAll();
-      await this.logs.load();
-      this.queue = queue.sort((a, b) => a.atMs - b.atMs);
+      const queue = await this.shelves.queue.read();
+      await this.logs.load(queue.map(({ tournamentId }) => tournamentId));
+      this.queue = queue.sort(inOrderOfQueueing);
       await this.logs.prune(this.tournamentsInQueue());
     });
     void this.send();
@@ -73,70 +82,82 @@ export class Outbox {
     return () => void this.listeners.delete(listener);
   };
 
-  /** The tournament as this device knows it, or undefined if its log has never been fetched. */
-  ledgerOf(tournamentId: string): Ledger | undefined {
+  /** Undefined until `open` has found its log. */
+  documentOf(tournamentId: string): TournamentDocument | undefined {
     const base = this.logs.ledgerOf(tournamentId);
     if (!base) return undefined;
-    const fold = foldLocally(base, this.unsent(tournamentId), this.folds.get(tournamentId));
-    this.folds.set(tournamentId, fold);
-    return fold.ledger;
+    const previous = this.shown.get(tournamentId);
+    const fold = foldLocally(base, this.unsent(tournamentId), this.options.newId, previous?.fold);
+    if (fold === previous?.fold) return previous.document;
+    const guests = [
+      ...(this.logs.coverOf(tournamentId)?.guests ?? []),
+      ...this.queue.flatMap(({ guest }) => guest ?? []),
+    ];
+    const document = { ledger: fold.ledger, guests };
+    this.shown.set(tournamentId, { fold, document });
+    return document;
   }
 
-  guestsOf(tournamentId: string): Guest[] {
-    return [...this.logs.guestsOf(tournamentId), ...this.queue.flatMap(({ guest }) => guest ?? [])];
+  /** Brings a tournament's log from the store, or from the server if the store has none. */
+  async open(tournamentId: string): Promise<void> {
+    if (!this.logs.ledgerOf(tournamentId)) await this.change(() => this.logs.load([tournamentId]));
+    if (!this.logs.ledgerOf(tournamentId)) await this.catchUp(tournamentId);
   }
 
-  /** Records all of the requests or, if the rules refuse one, none. Throws if they cannot be stored. */
-  async record(tournamentId: string, actorId: string, requests: ActionRequest[], guest?: Guest): Promise<Recording> {
-    await this.lastChange;
-    if (!this.ledgerOf(tournamentId)) await this.refresh(tournamentId);
-    const recording = await this.change(async (): Promise<Recording> => {
-      let ledger = this.ledgerOf(tournamentId) as Ledger;
-      let atMs = Math.max(Math.round(this.options.now()) - 1, ledger.latestAtMs, this.queue.at(-1)?.atMs ?? 0);
-      const queued: QueuedAction[] = [];
-      for (const request of requests) {
-        const stamp = { id: this.options.newId(), atMs: ++atMs, actorId };
-        const outcome = record(ledger, request, stamp, Math.random);
-        if (!outcome.ok) return outcome;
-        ledger = outcome.ledger;
-        const namesGuest = guest && playersIn(request).includes(guest.id);
-        queued.push({ ...stamp, tournamentId, request: asShown(outcome.logged.action), ...(namesGuest && { guest }) });
-      }
-      await this.shelf.put(queued).catch(async (error: unknown) => {
-        await this.shelf.remove(queued);
-        throw new Error('This device could not store that. Free some space and try again.', { cause: error });
-      });
-      this.queue = [...this.queue, ...queued];
-      return { ok: true, ledger, logged: ledger.log.slice(ledger.log.length - queued.length) };
-    });
-    void this.send();
-    return recording;
-  }
-
-  /** Forgets a refused action. */
-  dismiss(id: string): Promise<void> {
-    return this.change(() => this.forget(this.queue.filter((queued) => queued.id === id && queued.refusal)));
-  }
-
-  /** Sends a refused action again, as of its original time, for when staff have removed what was in its way. */
-  async resend(id: string): Promise<void> {
-    await this.change(() =>
-      this.replace(
-        this.queue.filter((queued) => queued.id === id).map((queued) => ({ ...queued, refusal: undefined })),
-      ),
-    );
-    await this.send();
-  }
-
-  async refresh(tournamentId: string): Promise<void> {
+  /** Fetches what is new, unless the log already ends with the line that the server's is known to. */
+  async catchUp(tournamentId: string, lastLineId: string | null = null): Promise<void> {
+    if (this.logs.endsWith(tournamentId, lastLineId)) return;
     await this.logs.refresh(tournamentId);
     this.announce();
   }
 
   /** Takes in lines that the hub delivered. */
-  async receive(tournamentId: string, lines: LoggedAction[]): Promise<void> {
+  async receive(tournamentId: string, lines: Line[]): Promise<void> {
     await this.logs.absorb(tournamentId, lines);
     this.announce();
+  }
+
+  async record(tournamentId: string, actorId: string, requests: ActionRequest[], guest?: Guest): Promise<Recording> {
+    await this.open(tournamentId);
+    const recording = await this.change(() => this.enqueue(tournamentId, actorId, requests, guest));
+    void this.send();
+    return recording;
+  }
+
+  /** The settings that this device has changed, and the server has yet to hear of. */
+  unsentSettings(tournamentId: string): Partial<TournamentSettings> {
+    const plays = this.unsent(tournamentId).flatMap(({ request }) => playsIn(request));
+    return Object.assign({}, ...plays.map((play) => (play.type === 'configure' ? play.settings : {})));
+  }
+
+  /** The reports which somebody else also made, and which this device's user need not be told of again. */
+  notedIn(tournamentId: string): readonly string[] | undefined {
+    return this.logs.coverOf(tournamentId)?.noted;
+  }
+
+  note(tournamentId: string, reportIds: string[]): Promise<void> {
+    return this.change(() => this.logs.note(tournamentId, reportIds));
+  }
+
+  /** Forgets a refused action. */
+  dismiss(id: string): Promise<void> {
+    return this.change(() =>
+      this.settle(
+        this.queue.filter((queued) => queued.id === id && queued.refusal),
+        [],
+      ),
+    );
+  }
+
+  /** Sends a tournament's refused actions again, together and at their times, since they may stand only together. */
+  async resend(tournamentId: string): Promise<void> {
+    await this.change(() =>
+      this.settle(
+        [],
+        this.refused(tournamentId).map(({ refusal, ...queued }) => queued),
+      ),
+    );
+    await this.send();
   }
 
   /** Sends now, cutting short any wait between retries. It never rejects. */
@@ -152,48 +173,106 @@ export class Outbox {
     return this.sending;
   }
 
+  private async enqueue(
+    tournamentId: string,
+    actorId: string,
+    requests: ActionRequest[],
+    guest?: Guest,
+  ): Promise<Recording> {
+    const { now, newId, store } = this.options;
+    const { ledger: before } = this.documentOf(tournamentId) as TournamentDocument;
+    const last = this.queue.at(-1);
+    // After all that it has seen, so that a slow clock cannot reorder them.
+    const firstMs = Math.max(Math.round(now()), before.latestAtMs + 1, (last?.queuedAtMs ?? last?.atMs ?? 0) + 1);
+    const sender = {
+      actorId,
+      deviceId: this.deviceId,
+      afterSeq: (this.logs.ledgerOf(tournamentId) as Ledger).log.length,
+    };
+    const queue = requests.map((request, index): Sent => ({ ...sender, id: newId(), atMs: firstMs + index, request }));
+    const { ledger, lines, refusals } = recordAll(before, queue, { nowMs: firstMs, random: Math.random, newId });
+    const [refusal] = refusals.values();
+    if (refusal) return { ok: false, refusal };
+
+    const queued = lines.map(({ id, atMs, action }, index): QueuedAction => {
+      const request = asShown(requests[index] ?? (action as ActionRequest), action);
+      const namesGuest = guest && playersIn(request).includes(guest.id);
+      return { ...sender, id, atMs, queuedAtMs: firstMs + index, tournamentId, request, ...(namesGuest && { guest }) };
+    });
+    await store.write({ put: queued.map((one) => this.shelves.queue.rowOf(one.id, one)) }).catch((cause: unknown) => {
+      throw new Error('This device could not store that. Free some space and try again.', { cause });
+    });
+    this.queue = [...this.queue, ...queued];
+    return { ok: true, ledger, lines: lines.slice(0, requests.length) };
+  }
+
   private async drain(): Promise<boolean> {
     try {
-      for (let [next] = this.unsent(); next && !this.isClosed; [next] = this.unsent()) {
-        await this.sendNextBatch(next.tournamentId);
-      }
+      for (let [next] = this.unsent(); next && !this.isClosed; [next] = this.unsent())
+        await this.sendAll(next.tournamentId);
       return true;
     } catch {
       return false;
     }
   }
 
-  private async sendNextBatch(tournamentId: string): Promise<void> {
-    const batch = this.unsent(tournamentId).slice(0, BATCH_SIZE);
-    const afterSeq = this.logs.afterSeq(tournamentId);
-    const { accepted, refused, lines } = await sendBatch(this.options.api, tournamentId, batch, afterSeq);
-    const guests = batch.flatMap(({ guest }) => guest ?? []);
-    // The log is stored first, so that an accepted action is on the device at every moment.
-    if (lines) await this.logs.absorb(tournamentId, lines, guests);
-    await this.change(async () => {
-      await this.forget(accepted);
-      await this.replace(refused);
-    });
-    for (const queued of refused) this.options.onRefused?.(queued);
+  /** What one batch had refused is tried again with the next, which may be what it needed: a knockout's rebuy. */
+  private async sendAll(tournamentId: string): Promise<void> {
+    let doubtful: QueuedAction[] = [];
+    for (
+      let unsent = this.unsent(tournamentId);
+      unsent.length > 0 && !this.isClosed;
+      unsent = this.unsent(tournamentId)
+    ) {
+      const batch = unsent.slice(0, doubtful.length + BATCH_SIZE);
+      const envelope = { tournamentId, deviceId: this.deviceId, afterSeq: this.logs.afterSeq(tournamentId) };
+      const { accepted, refused, lines } = await sendBatch(this.options.api, envelope, batch);
+      // The log is stored first, so that an accepted action is on the device at every moment.
+      if (lines)
+        await this.logs.absorb(
+          tournamentId,
+          lines,
+          batch.flatMap(({ guest }) => guest ?? []),
+        );
+      const hasMore = accepted.length + refused.length === batch.length && batch.length < unsent.length;
+      doubtful = hasMore && refused.length < BATCH_SIZE ? refused : [];
+      const final = doubtful.length > 0 ? [] : refused;
+      await this.change(() => this.settle(accepted, final));
+      for (const queued of final) this.options.onRefused?.(queued);
+    }
+  }
+
+  private async readDeviceId(): Promise<string> {
+    const { store, newId } = this.options;
+    const shelf = new Shelf<string>(store, 'device ');
+    const id = newId();
+    // Two tabs that open together both add one, and both then read the same as first.
+    if ((await shelf.read()).length === 0) await store.write({ put: [shelf.rowOf(`${this.options.now()} ${id}`, id)] });
+    return (await shelf.read())[0] ?? id;
   }
 
   private unsent(tournamentId?: string): QueuedAction[] {
     return this.queue.filter((queued) => !queued.refusal && (!tournamentId || queued.tournamentId === tournamentId));
   }
 
+  private refused(tournamentId: string): QueuedAction[] {
+    return this.queue.filter((queued) => queued.refusal && queued.tournamentId === tournamentId);
+  }
+
   private tournamentsInQueue(): Set<string> {
     return new Set(this.queue.map(({ tournamentId }) => tournamentId));
   }
 
-  private async forget(gone: QueuedAction[]): Promise<void> {
-    await this.shelf.remove(gone);
-    const ids = new Set(gone.map(({ id }) => id));
-    this.queue = this.queue.filter(({ id }) => !ids.has(id));
-  }
-
-  private async replace(changed: QueuedAction[]): Promise<void> {
-    await this.shelf.put(changed);
-    this.queue = this.queue.map((queued) => changed.find(({ id }) => id === queued.id) ?? queued);
+  private async settle(gone: QueuedAction[], changed: QueuedAction[]): Promise<void> {
+    const { queue } = this.shelves;
+    await this.options.store.write({
+      remove: gone.map(({ id }) => queue.keyOf(id)),
+      put: changed.map((queued) => queue.rowOf(queued.id, queued)),
+    });
+    const goneIds = new Set(gone.map(({ id }) => id));
+    this.queue = this.queue.flatMap((queued) =>
+      goneIds.has(queued.id) ? [] : (changed.find(({ id }) => id === queued.id) ?? queued),
+    );
   }
 
   /** One change at a time, so that a second tap is judged with the first already in the queue. */

@@ -1,6 +1,12 @@
 import { sum } from '../lists';
 import { type BlindLevel, durationMs, levelAt, type Structure } from './structure';
 
+export const WARNING_MS = 60_000;
+/** How long the display shows a seat move. */
+export const MOVE_SHOWN_MS = 3 * 60_000;
+/** How long every clock says that it was corrected. */
+export const CORRECTION_SHOWN_MS = 60_000;
+
 /** With the structure, an anchor gives the level and time left at any instant, so nothing ticks. */
 export type ClockAnchor =
   | { state: 'ready' | 'paused'; index: number; remainingMs: number }
@@ -50,19 +56,26 @@ export function msUntilBreak(reading: ClockReading, structure: Structure): numbe
   return index < 0 ? null : msUntilLevel(reading, structure, index);
 }
 
-/** Carries the clock over to an edited structure, on the same blinds with the same time left. */
-export function reanchor(anchor: ClockAnchor, before: Structure, after: Structure, atMs: number): ClockAnchor {
+/** Carries the clock over to an edited structure, with the same time left. */
+export function reanchor(
+  anchor: ClockAnchor,
+  before: Structure,
+  after: Structure,
+  levelShift: number,
+  atMs: number,
+): ClockAnchor {
   const reading = readClock(anchor, before, atMs);
-  const index = matchingIndex(before, after, reading.index);
-  if (anchor.state === 'ready') return readyClock(after, reading.index === 0 ? 0 : index);
-  return anchorAt(anchor.state, index, reading.remainingMs, atMs);
+  const index = Math.max(0, Math.min(reading.index + levelShift, after.length - 1));
+  return anchor.state === 'ready' ? readyClock(after, index) : anchorAt(anchor.state, index, reading.remainingMs, atMs);
 }
 
-function matchingIndex(before: Structure, after: Structure, index: number): number {
-  if (before.length === after.length) return index;
+/** How far an edit moves the level in play, so that the blinds stay. It is 0 if they are what was edited. */
+export function levelShiftOf(anchor: ClockAnchor, before: Structure, after: Structure, atMs: number): number {
+  const { index } = readClock(anchor, before, atMs);
+  if (anchor.state === 'ready' && index === 0) return 0;
   const wanted = identity(before, index);
   const nearestFirst = [...after.keys()].sort((a, b) => Math.abs(a - index) - Math.abs(b - index));
-  return nearestFirst.find((at) => identity(after, at) === wanted) ?? Math.min(index, after.length - 1);
+  return (nearestFirst.find((at) => identity(after, at) === wanted) ?? index) - index;
 }
 
 /** A level is known by its blinds, and a break by the blinds that it follows. */

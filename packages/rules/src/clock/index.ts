@@ -1,4 +1,3 @@
-export * from './announcements';
 export * from './clock';
 export * from './generator';
 export * from './presets';

@@ -51,15 +51,15 @@ export function formatAnte(level: BlindLevel, anteType: AnteType): string | null
   return `${anteType === 'bigBlind' ? 'BB ante' : 'Ante'} ${formatChips(level.ante)}`;
 }
 
+export type StructureProblem = { code: 'no-blinds' } | { code: 'no-big-blind' | 'blinds-reversed'; level: number };
+
 /** Why this structure cannot be played, or null if it can. */
-export function structureProblem(structure: Structure): string | null {
-  if (structure.every((level) => level.isBreak)) return 'Add at least one level with blinds.';
-  for (const [index, level] of structure.entries()) {
-    if (level.isBreak) continue;
-    if (level.bigBlind < 1) return `${levelName(structure, index)} needs a big blind.`;
-    if (level.smallBlind > level.bigBlind) {
-      return `${levelName(structure, index)} has a small blind above its big blind.`;
-    }
+export function structureProblem(structure: Structure): StructureProblem | null {
+  const levels = structure.filter(({ isBreak }) => !isBreak);
+  if (levels.length === 0) return { code: 'no-blinds' };
+  for (const [index, { smallBlind, bigBlind }] of levels.entries()) {
+    if (bigBlind < 1) return { code: 'no-big-blind', level: index + 1 };
+    if (smallBlind > bigBlind) return { code: 'blinds-reversed', level: index + 1 };
   }
   return null;
 }

@@ -1,8 +1,7 @@
 import type { Money } from '../money/currency';
-import type { FloorSettings } from './settings';
+import type { TournamentSettings } from './settings';
 
 export type PlayerId = string;
-export type ActionId = string;
 
 export interface Seat {
   tableNo: number;
@@ -24,17 +23,25 @@ export interface Purchase {
   type: PurchaseType;
   playerId: PlayerId;
   payment: Payment;
+  currency: string;
+  /** Of a rebuy: it followed a knockout, and cannot stand without one. */
+  wasOut?: boolean;
   /** The seat that was drawn along with it. */
   seat?: Seat;
 }
 
-export interface Knockout {
+export interface KnockoutRequest {
   type: 'eliminate';
   playerIds: PlayerId[];
   by?: PlayerId[];
   /** Chips at the start of the hand. It runs parallel to `playerIds`, as `tableNos` does. */
   stacks?: number[];
   tableNos?: number[];
+}
+
+export interface Knockout extends KnockoutRequest {
+  /** How many of the others each player finishes below. Equal ranks tie, as all do without any. */
+  ranks?: number[];
 }
 
 export type Seating = Seat & { playerId: PlayerId };
@@ -57,11 +64,20 @@ export type ClockAction =
   | { type: 'goToLevel'; index: number }
   | { type: 'adjustClock'; seconds: number };
 
-/** Something that happened in the room. */
+/** The settings that changed. A log opens with one that holds them all. */
+export interface Configure {
+  type: 'configure';
+  settings: Partial<TournamentSettings>;
+  /** How far a new structure moved the level that was being played. */
+  levelShift?: number;
+}
+
+/** Something that happened in the room, with all that the rules decided about it. */
 export type PlayAction =
   | Purchase
   | Knockout
   | ClockAction
+  | Configure
   | ({ type: 'seat' } & Seating)
   | SeatDraw
   | { type: 'lockSeat'; playerId: PlayerId; isLocked: boolean }
@@ -70,66 +86,56 @@ export type PlayAction =
   | { type: 'markPaid'; playerId: PlayerId; total: Money }
   /** Gives up the slot held for a knocked-out player who could still rebuy. */
   | { type: 'release'; playerId: PlayerId }
-  | { type: 'closeEntries' | 'cancel' }
-  | { type: 'configure'; settings: FloorSettings };
+  | { type: 'closeEntries' | 'cancel' };
 
-/** Two records turned out to be one person. Earlier lines are read as naming `intoId`. Only the server makes one. */
-export interface Merge {
-  type: 'merge';
-  playerId: PlayerId;
-  intoId: PlayerId;
-}
-
-export type Correction =
-  Merge | { type: 'undo'; actionId: ActionId } | { type: 'amend'; actionId: ActionId; action: PlayAction };
-
-export type Action = PlayAction | Correction;
-
-/** Raise it when the meaning of a stored action changes, and migrate the old ones. */
-export const ACTION_FORMAT = 1;
-
-export interface LoggedAction<Kind extends Action = Action> {
-  id: ActionId;
-  format: number;
-  /** The order of arrival at the server, which settles equal times. */
-  seq: number;
-  /** When staff recorded it, in server time. */
-  atMs: number;
-  actorId: PlayerId | null;
-  action: Kind;
-}
-
-export interface PurchaseRequest {
+/** Whatever is left out is filled in from the settings and the floor. */
+export interface PurchaseRequest extends Partial<Omit<Payment, 'pool'>> {
   type: PurchaseType;
   playerId: PlayerId;
-  /** The total paid, if not the list price. */
-  amount?: Money;
-  /** A seat that the device has already drawn and shown. */
+  currency?: string;
+  wasOut?: boolean;
   seat?: Seat;
 }
 
-export type PlayRequest = Exclude<PlayAction, Purchase> | PurchaseRequest;
+export interface ConfigureRequest extends Omit<Configure, 'levelShift'> {
+  /** What the sender saw in those settings. With it, nobody's later change is overwritten unseen. */
+  was?: Partial<TournamentSettings>;
+}
 
-/** An action as staff send it, before prices are filled in and seats drawn. */
-export type ActionRequest =
-  | Merge
-  | PlayRequest
-  | { type: 'undo'; actionId: ActionId }
-  | { type: 'amend'; actionId: ActionId; action: PlayRequest };
+/** An action as staff send it, before the rules have filled it in. */
+export type PlayRequest =
+  Exclude<PlayAction, Purchase | Knockout | Configure> | PurchaseRequest | KnockoutRequest | ConfigureRequest;
 
-export const isCorrection = (action: Action): action is Correction =>
-  action.type === 'undo' || action.type === 'amend' || action.type === 'merge';
+interface Typed {
+  type: string;
+}
 
-export const isPurchase = <Kind extends { type: string }>(
-  action: Kind,
-): action is Extract<Kind, { type: PurchaseType }> =>
+export const isPurchase = <Kind extends Typed>(action: Kind): action is Extract<Kind, { type: PurchaseType }> =>
   action.type === 'checkIn' || action.type === 'rebuy' || action.type === 'addOn';
 
-/** Every player that an action names, for checking that they belong to the club. */
-export function playersIn(action: Action | ActionRequest): PlayerId[] {
-  if (action.type === 'amend') return playersIn(action.action);
-  if (action.type === 'eliminate') return [...action.playerIds, ...(action.by ?? [])];
+export const isClockAction = ({ type }: Typed): boolean =>
+  ['start', 'pause', 'resume', 'goToLevel', 'adjustClock'].includes(type);
+
+/** Money, places and settings must stand once accepted. Anything else may lapse when history changes beneath it. */
+export const mustStand = (action: Typed): boolean =>
+  isPurchase(action) || ['eliminate', 'deal', 'markPaid', 'configure'].includes(action.type);
+
+/** Those to whom it happened, which leaves out the winners of a hand. */
+export function subjectsOf(action: PlayRequest): PlayerId[] {
+  if (action.type === 'eliminate') return action.playerIds;
   if (action.type === 'drawSeats') return action.seats.map(({ playerId }) => playerId);
   if (action.type === 'deal') return action.shares.map(({ playerId }) => playerId);
   return 'playerId' in action ? [action.playerId] : [];
+}
+
+export const playersOf = (action: PlayRequest): PlayerId[] =>
+  action.type === 'eliminate' ? [...action.playerIds, ...(action.by ?? [])] : subjectsOf(action);
+
+/** The same action, with other players in place of some. */
+export function withPlayers<Action extends PlayRequest>(
+  action: Action,
+  others: ReadonlyMap<PlayerId, PlayerId>,
+): Action {
+  if (others.size === 0 || !playersOf(action).some((id) => others.has(id))) return action;
+  return JSON.parse(JSON.stringify(action), (key, value) => (key === 'type' ? value : (others.get(value) ?? value)));
 }

@@ -1,83 +1,74 @@
 import { anchorAt, readClock, reanchor } from '../clock/clock';
-import { isPurchase, type PlayAction } from './actions';
-import { applyMarkPaid } from './cash-up';
+import type { Configure, PlayAction } from './actions';
 import { applyClockAction } from './clock-actions';
 import { applyDeal } from './deal';
-import { areEntriesOpen, type Floor } from './floor';
+import { areEntriesOpen, type Floor, isAwaitingFinish } from './floor';
 import { applyKnockout, applyRelease } from './knockouts';
-import { payoutsOf } from './placings';
 import { applyPurchase } from './purchases';
-import type { Refusal } from './refusal';
 import { applySeatDraw, applySeatLock, takeSeat } from './seats';
-import type { FloorSettings } from './settings';
 
-/** Applies one action to `floor` in place. A refused action leaves it untouched. */
-export function applyAction(floor: Floor, action: PlayAction, atMs: number): Refusal | null {
-  if (floor.ending && !appliesAfterEnding(action, floor.ending.status)) return { code: floor.ending.status };
-
+/**
+ * Applies one action to `floor` in place. It judges nothing, so that what was accepted keeps its meaning
+ * whatever the rules become: changing what this does to a stored action takes a new `LOG_FORMAT`.
+ */
+export function applyAction(floor: Floor, action: PlayAction, atMs: number): void {
   switch (action.type) {
     case 'checkIn':
     case 'rebuy':
     case 'addOn':
-      return applyPurchase(floor, action, atMs);
+      applyPurchase(floor, action);
+      break;
     case 'eliminate':
-      return applyKnockout(floor, action) ?? finishIfWon(floor, atMs);
+      applyKnockout(floor, action);
+      finishIfWon(floor, atMs);
+      break;
     case 'release':
-      return applyRelease(floor, action.playerId);
+      applyRelease(floor, action.playerId);
+      break;
     case 'seat':
-      return takeSeat(floor, action.playerId, action);
+      takeSeat(floor, action.playerId, action);
+      break;
     case 'drawSeats':
-      return applySeatDraw(floor, action.seats);
+      applySeatDraw(floor, action.seats);
+      break;
     case 'lockSeat':
-      return applySeatLock(floor, action.playerId, action.isLocked);
+      applySeatLock(floor, action.playerId, action.isLocked);
+      break;
     case 'deal':
-      return applyDeal(floor, action, atMs);
+      applyDeal(floor, action, atMs);
+      break;
     case 'markPaid':
-      return applyMarkPaid(floor, action.playerId, action.total);
+      // It states the total handed over so far, so two staff marking the same payment count it once.
+      floor.paidOut = new Map(floor.paidOut).set(action.playerId, action.total);
+      break;
     case 'closeEntries':
       floor.entriesClosedAtMs ??= atMs;
-      return finishIfWon(floor, atMs);
+      finishIfWon(floor, atMs);
+      break;
     case 'cancel':
-      return end(floor, 'cancelled', atMs);
+      end(floor, 'cancelled', atMs);
+      break;
     case 'configure':
-      return configure(floor, action.settings, atMs);
+      configure(floor, action, atMs);
+      break;
     default:
-      return applyClockAction(floor, action, atMs);
+      applyClockAction(floor, action, atMs);
   }
 }
 
-/** Money and places must stand once accepted. Anything else may lapse when history changes beneath it. */
-export const mustStand = (action: PlayAction): boolean =>
-  isPurchase(action) || ['eliminate', 'deal', 'markPaid', 'configure'].includes(action.type);
-
-function appliesAfterEnding({ type }: PlayAction, status: 'finished' | 'cancelled'): boolean {
-  if (type === 'configure' || type === 'markPaid') return true;
-  return status === 'finished' && (type === 'cancel' || type === 'closeEntries');
-}
-
-/** One player remains, but the others may still buy back in, so staff must say whether that is the end. */
-export function isAwaitingFinish(floor: Floor): boolean {
-  return !floor.ending && floor.playersLeft === 1 && floor.players.size > 1;
-}
-
-function finishIfWon(floor: Floor, atMs: number): null {
+function finishIfWon(floor: Floor, atMs: number): void {
   const mayBuyBackIn = floor.settings.rebuy !== null && areEntriesOpen(floor, atMs);
-  return isAwaitingFinish(floor) && !mayBuyBackIn ? end(floor, 'finished', atMs) : null;
+  if (isAwaitingFinish(floor) && !mayBuyBackIn) end(floor, 'finished', atMs);
 }
 
-function end(floor: Floor, status: 'finished' | 'cancelled', atMs: number): null {
+function end(floor: Floor, status: 'finished' | 'cancelled', atMs: number): void {
   const { index, remainingMs } = readClock(floor.clock, floor.settings.blindStructure, atMs);
   floor.clock = anchorAt(floor.clock.state === 'ready' ? 'ready' : 'paused', index, remainingMs, atMs);
   floor.ending = { status, atMs };
-  return null;
 }
 
-function configure(floor: Floor, settings: FloorSettings, atMs: number): Refusal | null {
-  if (settings.currency !== floor.settings.currency && floor.taken.amount > 0) return { code: 'currency-in-use' };
-  if (floor.playFor !== null && payoutsOf(floor).join() !== payoutsOf({ ...floor, settings }).join()) {
-    return { code: 'deal-made' };
-  }
-  floor.clock = reanchor(floor.clock, floor.settings.blindStructure, settings.blindStructure, atMs);
+function configure(floor: Floor, { settings: changes, levelShift = 0 }: Configure, atMs: number): void {
+  const settings = { ...floor.settings, ...changes };
+  floor.clock = reanchor(floor.clock, floor.settings.blindStructure, settings.blindStructure, levelShift, atMs);
   floor.settings = settings;
-  return null;
 }

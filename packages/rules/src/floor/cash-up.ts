@@ -3,8 +3,8 @@ import type { Money } from '../money/currency';
 import type { PlayerId } from './actions';
 import { prizesLeft } from './deal';
 import type { Floor } from './floor';
-import { bountiesOf, placingsOf, prizePool } from './placings';
-import type { Refusal } from './refusal';
+import { bountiesOf, placingsOf } from './placings';
+import { prizePool } from './prizes';
 
 export interface Account {
   playerId: PlayerId;
@@ -53,11 +53,4 @@ export function cashUp(floor: Floor): CashUp {
     },
     accounts,
   };
-}
-
-/** It states the total handed over so far, so two staff marking the same payment count it once. */
-export function applyMarkPaid(floor: Floor, playerId: PlayerId, total: Money): Refusal | null {
-  if (!floor.players.has(playerId)) return { code: 'not-checked-in', playerId };
-  floor.paidOut = new Map(floor.paidOut).set(playerId, total);
-  return null;
 }

@@ -1,9 +1,8 @@
-import { sum } from '../lists';
 import type { Money } from '../money/currency';
 import type { Deal } from './actions';
 import { type Floor, playersStillIn, updatePlayer } from './floor';
-import { payoutsOf, placingsOf } from './placings';
-import type { Refusal } from './refusal';
+import { placingsOf } from './placings';
+import { payoutsOf } from './prizes';
 
 /** What those still in are playing for, best first. After a deal, that is their shares and the amount held back. */
 export function prizesLeft(floor: Floor): Money[] {
@@ -29,17 +28,11 @@ export function agreedPrizes(floor: Floor): AgreedPrizes | null {
 }
 
 /** A deal divides the pool as it stands, so it also closes entries. Play goes on for places. */
-export function applyDeal(floor: Floor, { shares, playFor }: Deal, atMs: number): Refusal | null {
-  const amounts = new Map(shares.map(({ playerId, amount }) => [playerId, amount]));
-  const players = playersStillIn(floor);
-  if (players.length < 2 || shares.length !== players.length || players.some(({ id }) => !amounts.has(id))) {
-    return { code: 'deal-players' };
+export function applyDeal(floor: Floor, { shares, playFor }: Deal, atMs: number): void {
+  for (const { playerId, amount } of shares) {
+    const player = floor.players.get(playerId);
+    if (player) updatePlayer(floor, player, { dealShare: amount });
   }
-  const leftToPay = sum(prizesLeft(floor));
-  if (sum([...amounts.values()]) + playFor !== leftToPay) return { code: 'deal-total', leftToPay };
-
-  for (const player of players) updatePlayer(floor, player, { dealShare: amounts.get(player.id) });
   floor.playFor = playFor;
   floor.entriesClosedAtMs ??= atMs;
-  return null;
 }

@@ -2,12 +2,12 @@ import { type ClockAnchor, msUntilLevel, readClock, readyClock } from '../clock/
 import { indexOfLevel } from '../clock/structure';
 import type { Money } from '../money/currency';
 import type { Payment, PlayerId, Seat } from './actions';
-import type { FloorSettings } from './settings';
+import type { TournamentSettings } from './settings';
 
 export const TOURNAMENT_STATUSES = ['scheduled', 'running', 'paused', 'finished', 'cancelled'] as const;
 export type TournamentStatus = (typeof TOURNAMENT_STATUSES)[number];
 
-export interface Exit {
+export interface KnockedOut {
   /** Higher is later, and equal is a tie. Places are derived from it. */
   order: number;
   /** Position among those named in the knockout, which decides odd units. */
@@ -22,7 +22,7 @@ export interface FloorPlayer {
   /** Draws and balancing leave them where they are. */
   readonly isSeatLocked: boolean;
   /** Null while they are in. */
-  readonly exit: Exit | null;
+  readonly out: KnockedOut | null;
   readonly rebuys: number;
   readonly addOns: number;
   readonly spent: Money;
@@ -33,9 +33,23 @@ export interface FloorPlayer {
   readonly dealShare: Money | null;
 }
 
+/** All that the payouts depend on. */
+export interface PayoutBasis extends Pick<TournamentSettings, 'payoutPercents' | 'payoutUnit'> {
+  pool: Money;
+  playerCount: number;
+  entryCount: number;
+}
+
+export interface FixedPayouts {
+  basis: PayoutBasis;
+  /** The table that was used, where that is known. */
+  percents?: number[];
+  amounts: Money[];
+}
+
 /** The room as the log leaves it. Only the fold writes to one, and only to its own copy. */
 export interface Floor {
-  settings: FloorSettings;
+  settings: TournamentSettings;
   clock: ClockAnchor;
   players: Map<PlayerId, FloorPlayer>;
   /** By `seatKey`. Without it, a refold searches every player for every seating. */
@@ -50,14 +64,18 @@ export interface Floor {
   /** What a deal holds back for the winner. Null without a deal. */
   playFor: Money | null;
   paidOut: ReadonlyMap<PlayerId, Money>;
-  lastExitOrder: number;
+  lastKnockoutOrder: number;
   /** Once seats have been drawn, whoever enters draws one too. */
   areSeatsDrawn: boolean;
   entriesClosedAtMs: number | null;
   ending: { status: 'finished' | 'cancelled'; atMs: number } | null;
+  /** Written into the log once entries have closed, and again whenever a correction changes their basis. */
+  fixedPayouts: readonly FixedPayouts[];
+  /** When a late action or a correction last moved the clock. */
+  clockCorrectedAtMs: number | null;
 }
 
-export function emptyFloor(settings: FloorSettings): Floor {
+export function emptyFloor(settings: TournamentSettings): Floor {
   return {
     settings,
     clock: readyClock(settings.blindStructure),
@@ -69,10 +87,12 @@ export function emptyFloor(settings: FloorSettings): Floor {
     unclaimedBounties: 0,
     playFor: null,
     paidOut: new Map(),
-    lastExitOrder: 0,
+    lastKnockoutOrder: 0,
     areSeatsDrawn: false,
     entriesClosedAtMs: null,
     ending: null,
+    fixedPayouts: [],
+    clockCorrectedAtMs: null,
   };
 }
 
@@ -92,7 +112,12 @@ export function updatePlayer(floor: Floor, player: FloorPlayer, changes: Partial
 }
 
 export function playersStillIn(floor: Floor): FloorPlayer[] {
-  return [...floor.players.values()].filter((player) => !player.exit);
+  return [...floor.players.values()].filter((player) => !player.out);
+}
+
+/** One player remains, but the others may still buy back in, so staff must say whether that is the end. */
+export function isAwaitingFinish(floor: Floor): boolean {
+  return !floor.ending && floor.playersLeft === 1 && floor.players.size > 1;
 }
 
 export function statusOf(floor: Floor): TournamentStatus {
@@ -124,5 +149,5 @@ export function hasRebuysLeft(floor: Floor, player: FloorPlayer): boolean {
 
 /** Whether a player counts towards capacity: they are in, or out and may still come back. */
 export function holdsSlot(floor: Floor, player: FloorPlayer): boolean {
-  return !player.exit || (!player.exit.isReleased && hasRebuysLeft(floor, player));
+  return !player.out || (!player.out.isReleased && hasRebuysLeft(floor, player));
 }

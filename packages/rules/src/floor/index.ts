@@ -1,7 +1,6 @@
 export * from './actions';
 export { type Account, type CashUp, cashUp } from './cash-up';
 export { prizesLeft } from './deal';
-export * from './describe';
 export {
   areEntriesOpen,
   type Floor,
@@ -10,10 +9,9 @@ export {
   TOURNAMENT_STATUSES,
   type TournamentStatus,
 } from './floor';
-export { floorBefore, foldLog, type Ledger, standingActions, undoneActions } from './fold';
+export { purchaseRefusal } from './judge';
 export * from './outlook';
-export { listPrice, purchaseRefusal } from './purchases';
-export * from './record';
+export { listPrice } from './purchases';
 export type { Refusal } from './refusal';
 export * from './settings';
 export * from './summary';

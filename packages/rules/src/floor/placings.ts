@@ -1,25 +1,15 @@
 import { sum } from '../lists';
 import { splitEvenly } from '../money/allocate';
 import type { Money } from '../money/currency';
-import { percentsForField } from '../money/payout-table';
-import { payouts } from '../money/payouts';
 import type { PlayerId } from './actions';
 import type { Floor, FloorPlayer } from './floor';
+import { payoutsOf } from './prizes';
 
 export interface Placing {
   place: number;
   /** How many share the place: 1 without a tie. */
   tieSize: number;
   prize: Money;
-}
-
-export const prizePool = (floor: Floor): Money => Math.max(floor.taken.pool, floor.settings.guarantee);
-
-export function payoutsOf(floor: Floor): Money[] {
-  const { payoutUnit } = floor.settings;
-  const payoutPercents = floor.settings.payoutPercents ?? percentsForField(floor.entryCount);
-  // Until somebody checks in, show the advertised table, so that a guarantee is not hidden.
-  return payouts(prizePool(floor), payoutPercents, floor.players.size || payoutPercents.length, payoutUnit);
 }
 
 /** The places of those who are out, and the winner's once it is over. A later entry still moves them. */
@@ -47,10 +37,10 @@ export function bountiesOf(floor: Floor, player: FloorPlayer): Money {
 
 /** Best first, with tied players together in the order that they were named. */
 function finishingGroups(floor: Floor): FloorPlayer[][] {
-  const order = (player: FloorPlayer): number => player.exit?.order ?? floor.lastExitOrder + 1;
+  const order = (player: FloorPlayer): number => player.out?.order ?? floor.lastKnockoutOrder + 1;
   const placed = [...floor.players.values()]
-    .filter((player) => player.exit || floor.ending)
-    .sort((a, b) => order(b) - order(a) || (a.exit?.namedAs ?? 0) - (b.exit?.namedAs ?? 0));
+    .filter((player) => player.out || floor.ending)
+    .sort((a, b) => order(b) - order(a) || (a.out?.namedAs ?? 0) - (b.out?.namedAs ?? 0));
   const groups = new Map<number, FloorPlayer[]>();
   for (const player of placed) groups.set(order(player), [...(groups.get(order(player)) ?? []), player]);
   return [...groups.values()];

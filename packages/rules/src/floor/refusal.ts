@@ -1,5 +1,6 @@
 import type { Money } from '../money/currency';
-import type { LoggedAction, PlayerId, Seat } from './actions';
+import type { PlayAction, PlayerId, Seat } from './actions';
+import type { SettingsProblem, TournamentSettings } from './settings';
 
 export type Refusal =
   | {
@@ -7,6 +8,7 @@ export type Refusal =
         | 'already-checked-in'
         | 'not-checked-in'
         | 'already-out'
+        | 'winner-out'
         | 'still-in'
         | 'rebuy-limit'
         | 'add-on-limit'
@@ -18,6 +20,7 @@ export type Refusal =
         | 'finished'
         | 'cancelled'
         | 'entries-closed'
+        | 'dealt'
         | 'field-full'
         | 'log-full'
         | 'no-rebuys'
@@ -28,12 +31,17 @@ export type Refusal =
         | 'currency-in-use'
         | 'deal-players'
         | 'deal-made'
+        | 'id-in-use'
         | 'no-such-action'
         | 'already-undone'
         | 'cannot-undo'
         | 'cannot-amend';
     }
+  | { code: 'other-currency'; currency: string }
   | { code: 'deal-total'; leftToPay: Money }
   | { code: 'seat-taken'; playerId: PlayerId; seat: Seat }
+  | { code: 'bad-settings'; problem: SettingsProblem }
+  /** Somebody else has since given these settings other values. */
+  | { code: 'changed-meanwhile'; theirs: Partial<TournamentSettings> }
   /** The change would make `blockedBy`, which was accepted, impossible. */
-  | { code: 'depended-on'; blockedBy: LoggedAction };
+  | { code: 'depended-on'; blockedBy: { id: string; action: PlayAction } };

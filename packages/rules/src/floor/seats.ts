@@ -1,7 +1,6 @@
 import { countFromOne, pickOne, type Random } from '../lists';
 import type { PlayerId, Seat, Seating } from './actions';
 import { type Floor, type FloorPlayer, seatKey, updatePlayer } from './floor';
-import type { Refusal } from './refusal';
 
 export function occupantOf(floor: Floor, seat: Seat): FloorPlayer | undefined {
   return floor.players.get(floor.occupants.get(seatKey(seat)) ?? '');
@@ -11,29 +10,29 @@ export function occupantOf(floor: Floor, seat: Seat): FloorPlayer | undefined {
  * A new action may not name a taken seat, so an occupant here is one whom a correction brought
  * back. The later seating is what the room looks like, and they return unseated.
  */
-export function takeSeat(floor: Floor, playerId: PlayerId, { tableNo, seatNo }: Seat): Refusal | null {
+export function takeSeat(floor: Floor, playerId: PlayerId, { tableNo, seatNo }: Seat): void {
   const player = floor.players.get(playerId);
-  if (!player) return { code: 'not-checked-in', playerId };
-  if (player.exit) return { code: 'already-out', playerId };
+  if (!player || player.out) return;
   const occupant = occupantOf(floor, { tableNo, seatNo });
   if (occupant) updatePlayer(floor, occupant, { seat: null });
   updatePlayer(floor, player, { seat: { tableNo, seatNo } });
-  return null;
 }
 
 /** A draw made offline may name somebody who has gone out since, and the rest of it still stands. */
-export function applySeatDraw(floor: Floor, seats: Seating[]): null {
+export function applySeatDraw(floor: Floor, seats: Seating[]): void {
   for (const seating of seats) takeSeat(floor, seating.playerId, seating);
   floor.areSeatsDrawn = true;
-  return null;
 }
 
-export function applySeatLock(floor: Floor, playerId: PlayerId, isSeatLocked: boolean): Refusal | null {
+export function applySeatLock(floor: Floor, playerId: PlayerId, isSeatLocked: boolean): void {
   const player = floor.players.get(playerId);
-  if (!player) return { code: 'not-checked-in', playerId };
-  if (player.exit) return { code: 'already-out', playerId };
-  updatePlayer(floor, player, { isSeatLocked });
-  return null;
+  if (player) updatePlayer(floor, player, { isSeatLocked });
+}
+
+/** A table with nobody at it has been broken, unless no other has room. */
+export function isTableInPlay(floor: Floor, tableNo: number): boolean {
+  const tables = seatsByTable(floor);
+  return tables.has(tableNo) || [...tables.values()].every((taken) => taken.length >= floor.settings.seatsPerTable);
 }
 
 /** The taken seat numbers of each table in use. */

@@ -1,6 +1,13 @@
-import { type AnteType, type BlindLevel, indexOfLevel, structureProblem } from '../clock/structure';
+import isEqual from 'fast-deep-equal';
+import {
+  type AnteType,
+  type BlindLevel,
+  indexOfLevel,
+  type StructureProblem,
+  structureProblem,
+} from '../clock/structure';
 import type { Money } from '../money/currency';
-import { payoutPercentsProblem } from '../money/payouts';
+import { type PayoutsProblem, payoutPercentsProblem } from '../money/payouts';
 
 export interface Offer {
   price: Money;
@@ -30,24 +37,66 @@ export interface FloorSettings {
   seatsPerTable: number;
 }
 
-export interface SettingsProblem {
-  field: keyof FloorSettings;
-  message: string;
+/** How a tournament appears on a schedule. */
+export interface Listing {
+  name: string;
+  startsAt: string;
+  capacity: number;
+  leagueId: string | null;
 }
+
+export type TournamentSettings = FloorSettings & Listing;
+export type SettingName = keyof TournamentSettings;
+
+export const settingNames = (settings: Partial<TournamentSettings>): SettingName[] =>
+  (Object.keys(settings) as SettingName[]).filter((name) => settings[name] !== undefined);
+
+export const pickSettings = (
+  settings: Partial<TournamentSettings>,
+  names: readonly SettingName[],
+): Partial<TournamentSettings> => Object.fromEntries(names.map((name) => [name, settings[name]]));
+
+/** Those of `after` that differ from `before`. */
+export function changedSettings(
+  before: Partial<TournamentSettings>,
+  after: Partial<TournamentSettings>,
+): Partial<TournamentSettings> {
+  const differs = (name: SettingName): boolean => !isEqual(before[name], after[name]);
+  return pickSettings(after, settingNames(after).filter(differs));
+}
+
+/** What somebody else has made of the settings that an edit changes, where that is neither their old nor new value. */
+export function clashingSettings(
+  current: TournamentSettings,
+  was: Partial<TournamentSettings>,
+  changes: Partial<TournamentSettings>,
+): Partial<TournamentSettings> {
+  const edited = settingNames(changes).filter((name) => was[name] !== undefined);
+  return changedSettings(changes, changedSettings(was, pickSettings(current, edited)));
+}
+
+export type SettingsProblem =
+  | ({ field: 'blindStructure' } & StructureProblem)
+  | ({ field: 'payoutPercents' } & PayoutsProblem)
+  | { field: 'buyIn'; code: 'buy-in-too-low' }
+  | { field: 'rebuy'; code: 'rebuy-too-low' }
+  | { field: 'closingLevel'; code: 'no-closing-level'; level: number };
 
 /** The rules that span several values, for the server's schemas and the app's forms alike. */
 export function settingsProblems(settings: FloorSettings): SettingsProblem[] {
-  const { blindStructure, buyIn, fee, bounty, rebuy, closingLevel } = settings;
+  const { blindStructure, payoutPercents, buyIn, fee, bounty, rebuy, closingLevel } = settings;
+  const ofStructure = structureProblem(blindStructure);
+  const ofPayouts = payoutPercents && payoutPercentsProblem(payoutPercents);
   const rebuyCosts = bounty + (rebuy?.isReEntry ? fee : 0);
   const lacksClosingLevel = closingLevel !== null && indexOfLevel(blindStructure, closingLevel) === null;
-  const checks: [keyof FloorSettings, string | null | false][] = [
-    ['blindStructure', structureProblem(blindStructure)],
-    ['payoutPercents', settings.payoutPercents && payoutPercentsProblem(settings.payoutPercents)],
-    ['buyIn', fee + bounty > buyIn && 'The buy-in must cover the fee and the bounty.'],
-    ['rebuy', rebuy !== null && rebuyCosts > rebuy.price && 'The price of coming back must cover its fee and bounty.'],
-    ['closingLevel', lacksClosingLevel && `The structure has no level ${closingLevel} to close entries after.`],
+  const problems: (SettingsProblem | null | false)[] = [
+    ofStructure && { field: 'blindStructure', ...ofStructure },
+    ofPayouts && { field: 'payoutPercents', ...ofPayouts },
+    fee + bounty > buyIn && { field: 'buyIn', code: 'buy-in-too-low' },
+    rebuy !== null && rebuyCosts > rebuy.price && { field: 'rebuy', code: 'rebuy-too-low' },
+    lacksClosingLevel && { field: 'closingLevel', code: 'no-closing-level', level: closingLevel },
   ];
-  return checks.flatMap(([field, message]) => (message ? [{ field, message }] : []));
+  return problems.flatMap((problem) => problem || []);
 }
 
 /** A plain freezeout: what a tournament gets for whatever its host does not set. */

@@ -1,11 +1,10 @@
 import type { ClockAnchor } from '../clock/clock';
 import type { Money } from '../money/currency';
-import { ordinal } from '../wording';
 import type { PlayerId } from './actions';
-import { isAwaitingFinish } from './apply';
 import { type AgreedPrizes, agreedPrizes } from './deal';
-import { entriesCloseAtMs, type Floor, holdsSlot, statusOf, type TournamentStatus } from './floor';
-import { bountiesOf, payoutsOf, placingsOf, prizePool } from './placings';
+import { entriesCloseAtMs, type Floor, holdsSlot, isAwaitingFinish, statusOf, type TournamentStatus } from './floor';
+import { bountiesOf, placingsOf } from './placings';
+import { payoutsOf, prizePool } from './prizes';
 
 /** The figures that everyone in the room may see. */
 export interface FloorSummary {
@@ -20,8 +19,9 @@ export interface FloorSummary {
   chipsInPlay: number;
   prizePool: Money;
   payouts: Money[];
-  /** Takes the place of `payouts`. A summary stored by an earlier version has none. */
+  /** Takes the place of `payouts`. */
   deal?: AgreedPrizes | null;
+  clockCorrectedAtMs?: number | null;
 }
 
 export function summarise(floor: Floor): FloorSummary {
@@ -37,23 +37,29 @@ export function summarise(floor: Floor): FloorSummary {
     prizePool: prizePool(floor),
     payouts: payoutsOf(floor),
     deal: agreedPrizes(floor),
+    clockCorrectedAtMs: floor.clockCorrectedAtMs,
   };
 }
 
-/** The prizes as the room is shown them. A share in a deal goes with its player, so it has no place until they do. */
-export function prizeLines({ payouts, deal, status, playersLeft }: FloorSummary): { label: string; amount: Money }[] {
+export interface PrizeLine {
+  /** A share in a deal goes with its player, so it has no place until they do. */
+  paidFor: number | 'deal' | 'playFor';
+  amount: Money;
+}
+
+/** The prizes as the room is shown them. */
+export function prizeLines({ payouts, deal, status, playersLeft }: FloorSummary): PrizeLine[] {
   const unplaced = deal && status !== 'finished' ? playersLeft : 0;
-  const lines = (deal?.prizes ?? payouts).map((amount, index) => ({
-    label: index < unplaced ? 'Deal' : ordinal(index + 1),
-    amount,
-  }));
-  return deal?.playFor ? [{ label: 'To play for', amount: deal.playFor }, ...lines] : lines;
+  const lines = (deal?.prizes ?? payouts).map(
+    (amount, index): PrizeLine => ({ paidFor: index < unplaced ? 'deal' : index + 1, amount }),
+  );
+  return deal?.playFor ? [{ paidFor: 'playFor', amount: deal.playFor }, ...lines] : lines;
 }
 
 export const FLOOR_STATES = ['checkedIn', 'eliminated', 'finished'] as const;
 export type FloorState = (typeof FLOOR_STATES)[number];
 
-/** One player's night so far. */
+/** One player's tournament so far. */
 export interface FloorEntry {
   playerId: PlayerId;
   floorState: FloorState;
@@ -77,7 +83,7 @@ export function floorEntries(floor: Floor): FloorEntry[] {
   return [...floor.players.values()].map((player) => {
     const placing = placings.get(player.id);
     const seat = floor.ending ? null : player.seat;
-    const stateInPlay = player.exit ? 'eliminated' : 'checkedIn';
+    const stateInPlay = player.out ? 'eliminated' : 'checkedIn';
     return {
       playerId: player.id,
       floorState: isFinished ? 'finished' : stateInPlay,
@@ -94,6 +100,22 @@ export function floorEntries(floor: Floor): FloorEntry[] {
       knockouts: player.knockouts,
     };
   });
+}
+
+/** All that standings and statistics read of a player's tournament. */
+export interface Result
+  extends Pick<FloorEntry, 'playerId' | 'tieSize' | 'spent' | 'winnings' | 'bounties' | 'knockouts'> {
+  place: number;
+  fieldSize: number;
+}
+
+/** A tournament has results only while it is finished. */
+export function resultsOf(floor: Floor): Result[] {
+  if (floor.ending?.status !== 'finished') return [];
+  const fieldSize = floor.players.size;
+  return floorEntries(floor).flatMap(({ playerId, place, tieSize, spent, winnings, bounties, knockouts }) =>
+    place === null ? [] : [{ playerId, place, tieSize, fieldSize, spent, winnings, bounties, knockouts }],
+  );
 }
 
 export const isClosedAt = (closeAtMs: number | null, nowMs: number): boolean =>

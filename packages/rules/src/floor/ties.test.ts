@@ -1,6 +1,6 @@
 import { expect, test } from 'vitest';
 import { scorer } from '../index';
-import { field, Night } from '../testing/night';
+import { field, TestTournament } from '../testing/tournament';
 
 const points = scorer({ pointsTable: [25, 18, 15, 12, 10, 8, 6, 4, 2, 1], formula: null, bestOf: null });
 const NINE_PAID = {
@@ -11,11 +11,11 @@ const NINE_PAID = {
 };
 
 function outOnOneHand(settings, entrants, left, details) {
-  const night = new Night(settings, field(entrants));
-  for (const playerId of field(entrants).slice(left)) night.out(playerId);
+  const tournament = new TestTournament(settings, field(entrants));
+  for (const playerId of field(entrants).slice(left)) tournament.out(playerId);
   const playerIds = field(details.stacks.length);
-  night.do({ type: 'eliminate', playerIds, ...details });
-  return playerIds.map((id) => night.entry(id));
+  tournament.do({ type: 'eliminate', playerIds, ...details });
+  return playerIds.map((id) => tournament.entry(id));
 }
 
 test.each([

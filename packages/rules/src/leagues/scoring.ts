@@ -1,4 +1,6 @@
+import type { Result } from '../floor/summary';
 import { countFromOne } from '../lists';
+import { type Money, toWholeUnits } from '../money/currency';
 import { compileFormula, FormulaFault, type FormulaValues } from './formula';
 
 export const LEAGUE_LIMITS = {
@@ -27,6 +29,23 @@ export const FORMULA_PRESETS = {
 };
 
 export type ScoredResult = Omit<FormulaValues, 'table'> & { tieSize: number };
+
+/** A result as formulas see it, with money in whole units of the currency. */
+export function scoredResult(
+  { place, tieSize, fieldSize, spent, knockouts }: Omit<Result, 'playerId' | 'winnings' | 'bounties'>,
+  { currency, buyIn, prizePool }: { currency: string; buyIn: Money; prizePool: Money },
+): ScoredResult {
+  const whole = (amount: Money): number => toWholeUnits(amount, currency);
+  return {
+    place,
+    tieSize,
+    players: fieldSize,
+    knockouts,
+    spent: whole(spent),
+    buyIn: whole(buyIn),
+    pool: whole(prizePool),
+  };
+}
 
 /** Tied players share the points of the places that they cover. Null where the formula has no answer. */
 export function scorer({ pointsTable, formula }: Scoring): (result: ScoredResult) => number | null {

@@ -20,6 +20,21 @@ export function allocate(total: Money, weights: readonly number[], unit: Money =
   return shares.map(({ units }, index) => units * unit + (index === 0 ? total % unit : 0));
 }
 
-export function splitEvenly(total: Money, ways: number, unit: Money = 1): Money[] {
-  return allocate(total, new Array<number>(ways).fill(1), unit);
+/** As `allocate`, in the largest note from `unit` down whose shares are fair, and to the minor unit if none's are. */
+export function allocateInNotes(
+  total: Money,
+  weights: readonly number[],
+  unit: Money,
+  isFair: (shares: Money[]) => boolean,
+): Money[] {
+  const shares = allocate(total, weights, unit);
+  return unit === 1 || isFair(shares) ? shares : allocateInNotes(total, weights, noteBelow(unit), isFair);
 }
+
+/** The next of 1, 5, 10, 50, 100 and so on. */
+function noteBelow(unit: Money): Money {
+  const power = 10 ** (String(unit - 1).length - 1);
+  return power * 5 < unit ? power * 5 : power;
+}
+
+export const splitEvenly = (total: Money, ways: number): Money[] => allocate(total, new Array<number>(ways).fill(1));

@@ -1,5 +1,5 @@
 import { sum } from '../lists';
-import { allocate, splitEvenly } from './allocate';
+import { allocateInNotes } from './allocate';
 import type { Money } from './currency';
 import { chipChopEquities, ICM_MAX_PLAYERS, icmEquities } from './icm';
 
@@ -15,7 +15,7 @@ export interface DealTerms {
 export const mostToPlayFor = ([first = 0, second = 0]: readonly Money[]): Money => first - second;
 
 export const evenDeal = (playerCount: number, { prizes, playFor, unit }: DealTerms): Money[] =>
-  splitEvenly(sum(prizes) - playFor, playerCount, unit);
+  shareFairly(sum(prizes) - playFor, new Array<number>(playerCount).fill(1), unit);
 
 export const chipChopDeal = (stacks: readonly number[], terms: DealTerms): Money[] =>
   inBanknotes(chipChopEquities, stacks, terms);
@@ -30,6 +30,25 @@ function inBanknotes(model: typeof icmEquities, stacks: readonly number[], terms
   const prizes = terms.prizes.map((prize, index) => (index === 0 ? prize - terms.playFor : prize));
   const total = sum(prizes);
   if (total === 0) return stacks.map(() => 0);
-  const weights = model(stacks, prizes).map((equity) => Math.round((equity / total) * WEIGHT_SCALE));
-  return allocate(total, weights, terms.unit);
+  const equities = model(stacks, prizes);
+  // Read from the first of equal stacks, whose equities can differ in their last digit.
+  const weights = stacks.map((stack) => Math.round(((equities[stacks.indexOf(stack)] ?? 0) / total) * WEIGHT_SCALE));
+  return shareFairly(total, weights, terms.unit);
+}
+
+/** Equal claims get equal amounts, and no claim is rounded to nothing. */
+function shareFairly(total: Money, weights: readonly number[], unit: Money): Money[] {
+  const levelled = (shares: Money[]): Money[] =>
+    weights.map((weight) => Math.min(...shares.filter((_, other) => weights[other] === weight)));
+  const shares = allocateInNotes(
+    total,
+    weights,
+    unit,
+    (tried) => sum(levelled(tried)) === total && tried.every((share, index) => share > 0 || weights[index] === 0),
+  );
+  // Odd cents that equals cannot divide go to the largest claim that has no equal, if there is one.
+  const alone = weights.filter((weight) => weights.indexOf(weight) === weights.lastIndexOf(weight));
+  if (alone.length === 0) return shares;
+  const equal = levelled(shares);
+  return equal.map((share, index) => share + (weights[index] === Math.max(...alone) ? total - sum(equal) : 0));
 }

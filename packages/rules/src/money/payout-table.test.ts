@@ -1,6 +1,6 @@
 import { expect, test } from 'vitest';
 import { countFromOne, payoutPercentsProblem, payoutUnitsFor, percentsForField, usualPayoutUnit } from '../index';
-import { field, Night } from '../testing/night';
+import { field, TestTournament } from '../testing/tournament';
 
 test('every field has a valid table, and a larger field never pays fewer places', () => {
   for (const entries of countFromOne(1500)) {
@@ -11,10 +11,10 @@ test('every field has a valid table, and a larger field never pays fewer places'
 });
 
 test('with no percentages set, the payouts follow the field as it grows', () => {
-  const night = new Night({ payoutPercents: null }, field(8));
-  expect(night.summary.payouts).toEqual([5200, 2800]);
-  night.do({ type: 'checkIn', playerId: 'Late' });
-  expect(night.summary.payouts).toEqual([4500, 2700, 1800]);
+  const tournament = new TestTournament({ payoutPercents: null }, field(8));
+  expect(tournament.summary.payouts).toEqual([5200, 2800]);
+  tournament.do({ type: 'checkIn', playerId: 'Late' });
+  expect(tournament.summary.payouts).toEqual([4500, 2700, 1800]);
 });
 
 test('prizes round to notes that suit the buy-in', () => {

@@ -1,3 +1,4 @@
+import { describeProblem } from '@poker/words';
 import fc from 'fast-check';
 import { expect, test } from 'vitest';
 import { allocate, formatMoney, payoutPercentsProblem, payouts, splitEvenly, sum } from '../index';
@@ -15,6 +16,13 @@ test.each([
   ['a freeroll', 0, [70, 30], 1, [0, 0]],
   ['1,285 in notes', 128500, NINE_PLACES, 500, [38500, 25500, 15500, 13000, 10000, 8500, 7000, 6000, 4500]],
   ['1,295 in notes', 129500, NINE_PLACES, 500, [39000, 26000, 15500, 13000, 10500, 8500, 7000, 5500, 4500]],
+  [
+    'no paid place rounded to nothing',
+    18_000,
+    [45, 25, 12, 8, 5, 3, 2],
+    1000,
+    [8000, 4500, 2000, 1500, 1000, 500, 500],
+  ],
   ['less than a note goes to first', 1700, [50, 50], 500, [1200, 500]],
 ])('payouts: %s', (_, pool, percents, unit, expected) => {
   expect(payouts(pool, percents, 50, unit)).toEqual(expected);
@@ -51,7 +59,8 @@ test.each([
   [[100, 0], 'Every paid place needs more than 0%.'],
   [[66.667, 33.333], 'Use at most two decimals in a percentage.'],
 ])('percentages %j', (percents, problem) => {
-  expect(payoutPercentsProblem(percents)).toBe(problem);
+  const found = payoutPercentsProblem(percents);
+  expect(found && describeProblem(found)).toBe(problem);
 });
 
 test.each([

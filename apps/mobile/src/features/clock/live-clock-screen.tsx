@@ -20,7 +20,7 @@ import {
 } from '../../ui';
 import { Armchair, ClipboardList, Layers, Maximize, Trophy, Users } from '../../ui/icons';
 import { ChatButton } from '../chat';
-import { StaffControls, useFloorView } from '../floor';
+import { StaffControls, useTournamentView } from '../document';
 import { TimeToBreak } from './countdown';
 import { averageStack, myEntry, seatOf, shortChips, winnersLine } from './figures';
 import { Payouts } from './payouts';
@@ -29,7 +29,7 @@ import { useLevel } from './use-level';
 
 export function LiveClockScreen(): ReactNode {
   const { tournamentId } = useLocalSearchParams<{ tournamentId: string }>();
-  const query = useFloorView(tournamentId);
+  const query = useTournamentView(tournamentId);
   const address = `/tournaments/${tournamentId}`;
   const actions = query.data && (
     <>

@@ -6,7 +6,7 @@ import { View } from 'react-native';
 import { Loaded } from '../../data';
 import { Button, Felt, FIXED, Row, Text, Touchable } from '../../ui';
 import { Armchair, ChevronRight, ClipboardList } from '../../ui/icons';
-import { useFloorView } from '../floor';
+import { useTournamentView } from '../document';
 import { Countdown, LevelProgress } from './countdown';
 import { myEntry, seatOf } from './figures';
 import { useLevel } from './use-level';
@@ -17,7 +17,7 @@ const BANNER_HEIGHT = 190;
 export function LiveNow({ tournamentId }: { tournamentId: string }): ReactNode {
   return (
     <View style={{ minHeight: BANNER_HEIGHT, gap: 12 }}>
-      <Loaded query={useFloorView(tournamentId)}>
+      <Loaded query={useTournamentView(tournamentId)}>
         {(tournament) => (
           <>
             <LiveBanner tournament={tournament} />

@@ -1,5 +1,6 @@
 import type { Tournament } from '@poker/contract';
 import { formatMoney, isClosedAt, prizeLines } from '@poker/rules';
+import { prizeLabel } from '@poker/words';
 import type { ReactNode } from 'react';
 import { List, Row, Text } from '../../ui';
 import { useNow } from './use-clock';
@@ -20,10 +21,10 @@ export function Payouts({ tournament }: { tournament: Tournament }): ReactNode {
           {isFinal ? playersLeft > 1 && progress : 'Provisional until entries close'}
         </Text>
       </Row>
-      {prizeLines(tournament).map(({ label, amount }, index) => (
+      {prizeLines(tournament).map((line, index) => (
         <Row key={index} style={{ justifyContent: 'space-between', paddingVertical: 9 }}>
-          <Text>{label}</Text>
-          <Text variant="strong">{formatMoney(amount, currency)}</Text>
+          <Text>{prizeLabel(line)}</Text>
+          <Text variant="strong">{formatMoney(line.amount, currency)}</Text>
         </Row>
       ))}
     </List>

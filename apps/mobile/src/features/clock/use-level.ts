@@ -1,14 +1,15 @@
 import {
   type AnteType,
+  CORRECTION_SHOWN_MS,
+  type FloorSummary,
   formatAnte,
   formatBlinds,
   levelAt,
   levelName,
   nextBlinds,
-  type TournamentStatus,
 } from '@poker/rules';
 import { useIsOnline } from '../../data';
-import { type Timed, useClock } from './use-clock';
+import { type Timed, useClock, useNow } from './use-clock';
 
 export interface LevelText {
   index: number;
@@ -25,13 +26,16 @@ export interface LevelText {
 const STANDING_STILL = { scheduled: 'Not started', paused: 'Paused', finished: 'Finished', cancelled: 'Cancelled' };
 
 /** The current level in words. It renders again when the level turns over, not every second. */
-export function useLevel(night: Timed & { anteType: AnteType; status: TournamentStatus }): LevelText {
+export function useLevel(
+  night: Timed & Pick<FloorSummary, 'status' | 'clockCorrectedAtMs'> & { anteType: AnteType },
+): LevelText {
   const { blindStructure, anteType, status } = night;
   const index = useClock(night, (reading) => reading.index);
   const isOutOfLevels = useClock(night, (reading) => reading.isOutOfLevels);
   const level = levelAt(blindStructure, index);
   const next = nextBlinds(blindStructure, index);
   const state = status === 'running' ? isOutOfLevels && 'Last level' : STANDING_STILL[status];
+  const isCorrected = useNow((nowMs) => nowMs < (night.clockCorrectedAtMs ?? 0) + CORRECTION_SHOWN_MS);
   return {
     index,
     name: levelName(blindStructure, index),
@@ -39,6 +43,8 @@ export function useLevel(night: Timed & { anteType: AnteType; status: Tournament
     ante: formatAnte(level, anteType),
     next: next && formatBlinds(next),
     hasBreakAhead: blindStructure.slice(index + 1).some(({ isBreak }) => isBreak),
-    note: [state, !useIsOnline() && 'Clock may be stale'].filter(Boolean).join(' · ') || null,
+    note:
+      [state, isCorrected && 'Clock corrected', !useIsOnline() && 'Clock may be stale'].filter(Boolean).join(' · ') ||
+      null,
   };
 }

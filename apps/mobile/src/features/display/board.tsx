@@ -1,5 +1,6 @@
 import type { Board as PublicBoard } from '@poker/contract';
 import { formatChips, formatMoney, isClosedAt, prizeLines } from '@poker/rules';
+import { prizeLabel } from '@poker/words';
 import type { ReactNode } from 'react';
 import { Pressable, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
@@ -176,7 +177,7 @@ function Prizes({ night }: { night: BoardData }): ReactNode {
       </Figure>
       {prizeLines(night)
         .slice(0, PRIZES_SHOWN)
-        .map(({ label, amount }, index) => (
+        .map((line, index) => (
           <Row
             key={index}
             style={{
@@ -187,9 +188,9 @@ function Prizes({ night }: { night: BoardData }): ReactNode {
             }}
           >
             <Words size={1.9} tone="muted" weight="regular">
-              {label}
+              {prizeLabel(line)}
             </Words>
-            <Words size={2}>{formatMoney(amount, currency)}</Words>
+            <Words size={2}>{formatMoney(line.amount, currency)}</Words>
           </Row>
         ))}
     </>

@@ -6,7 +6,7 @@ import { LoadedScreen } from '../../data';
 import { holdScreen } from '../../device/room-screen';
 import { goBack, IconButton } from '../../ui';
 import { X } from '../../ui/icons';
-import { useFloorView } from '../floor';
+import { useTournamentView } from '../document';
 import { Board } from './board';
 import { SoundButton } from './sound-button';
 import { Ticker } from './ticker';
@@ -16,7 +16,7 @@ export function DisplayScreen(): ReactNode {
   const close = (): void => goBack(`/tournaments/${tournamentId}/clock`);
   useEffect(() => holdScreen(true), []);
   return (
-    <LoadedScreen title="Display" query={useFloorView(tournamentId)}>
+    <LoadedScreen title="Display" query={useTournamentView(tournamentId)}>
       {(night) => (
         <View style={{ flex: 1 }}>
           <StatusBar hidden />

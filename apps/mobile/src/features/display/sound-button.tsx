@@ -1,4 +1,5 @@
-import { levelAnnouncement, WARNING_MS, warningAnnouncement } from '@poker/rules';
+import { WARNING_MS } from '@poker/rules';
+import { levelAnnouncement, warningAnnouncement } from '@poker/words';
 import { type ReactNode, useEffect } from 'react';
 import { create } from 'zustand';
 import { announce } from '../../device/announcer';

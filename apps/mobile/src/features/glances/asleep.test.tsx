@@ -1,3 +1,4 @@
+import { API_VERSION, API_VERSION_HEADER } from '@poker/rules';
 import { packFollowed } from '@poker/rules/glance';
 import { act } from 'expo-router/testing-library';
 import { AppState } from 'react-native';
@@ -128,7 +129,10 @@ test('a push that comes late, or for someone else, changes nothing', async () =>
 
 test('a push with no room for the levels has them fetched', async () => {
   await pocket();
-  const headers = new Map([['x-server-time', String(START + MINUTE)]]);
+  const headers = new Map([
+    ['x-server-time', String(START + MINUTE)],
+    [API_VERSION_HEADER, String(API_VERSION)],
+  ]);
   const reply = async (url) => ({
     status: 200,
     headers,

@@ -8,7 +8,7 @@ import { addActivity, drawActivity, linksOf, lockScreen } from '../../testing/li
 import { permission } from '../../testing/notifications';
 import { renderApp } from '../../testing/render-app';
 import { watch } from '../../testing/watch';
-import { StaffControls } from '../floor';
+import { StaffControls } from '../document';
 import { useLevelAlerts } from './level-alerts-setting';
 import {
   AT_THE_START,

@@ -4,7 +4,7 @@ import { byClaimAt, type Involvement, isUnderWay, strongestClaim } from '@poker/
 import type { ReactNode } from 'react';
 import { serverNow, useApiQuery, useSession } from '../../data';
 import { myEntry } from '../clock';
-import { useFloorView, useQueue } from '../floor';
+import { useQueue, useTournamentView } from '../document';
 import { usePublishing } from './publish';
 
 const MOST_FOLLOWED = 4;
@@ -34,7 +34,7 @@ function Follow({ ids: [id, ...rest], loaded }: { ids: string[]; loaded: Tournam
 }
 
 function FollowOne({ id, rest, loaded }: { id: string; rest: string[]; loaded: Tournament[] }): ReactNode {
-  const { data, error } = useFloorView(id);
+  const { data, error } = useTournamentView(id);
   // What the watch has stays there while this loads.
   return data || error ? <Follow ids={rest} loaded={data ? [...loaded, data] : loaded} /> : null;
 }

@@ -1,9 +1,8 @@
 import { useSegments } from 'expo-router';
 import { type ComponentType, type ReactNode, useEffect } from 'react';
 import { create } from 'zustand';
-import { Loaded, probeServer, useConnection, useIsOnline, useUserId } from '../../data';
+import { Loaded, probeServer, useIsOnline, useUserId } from '../../data';
 import { Screen } from '../../ui';
-import { reloadForUpgrade } from './reload';
 
 type Screens = typeof import('./screens');
 
@@ -16,9 +15,8 @@ const fetchScreens = (): Promise<void> => import('./screens').then((data) => use
 async function fetchScreensNow(): Promise<void> {
   useScreens.setState({ error: null });
   await fetchScreens().catch(async (cause: Error) => {
+    // If the server has been upgraded since this page was opened, its answer reloads the page.
     await probeServer();
-    // A server that answers, yet lacks the file, has been upgraded since this page was opened.
-    if (useConnection.getState().isOnline && reloadForUpgrade(cause.message)) return;
     useScreens.setState({ error: new Error('This screen needs a connection the first time.', { cause }) });
   });
 }

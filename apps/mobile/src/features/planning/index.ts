@@ -1,2 +1,3 @@
+export { EditTournamentScreen } from './edit-screen';
 export { HOURS } from './generator-sheet';
-export { EditTournamentScreen, NewTournamentScreen } from './screens';
+export { NewTournamentScreen } from './new-screen';

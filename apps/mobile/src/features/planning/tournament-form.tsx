@@ -1,7 +1,8 @@
 import { ApiError } from '@poker/client';
 import { LIMITS, settingsProblems } from '@poker/rules';
+import { describeProblem } from '@poker/words';
 import { type ReactNode, useEffect, useState } from 'react';
-import { FormScreen, readWhole, refresh, useTypedForm } from '../../data';
+import { FormScreen, readWhole, useTypedForm } from '../../data';
 import { DateTimeField, Disclosure, FieldRow, FormField } from '../../ui';
 import { LeagueField } from '../leagues';
 import { ExtrasSection } from './extras-section';
@@ -17,8 +18,8 @@ interface Props {
   initial: Values;
   /** Given once play has begun. Until then, suggestions are for a full field. */
   entryCount?: number;
-  /** Returns what to do once it is saved and the form may be left. */
-  save: (request: Request) => Promise<() => void>;
+  /** Returns what to do once it is saved and the form may be left, or null if staff thought better of it. */
+  save: (request: Request) => Promise<(() => void) | null>;
   children?: ReactNode;
 }
 
@@ -42,14 +43,12 @@ export function TournamentForm({ club, isNew, initial, entryCount, save, childre
       setFailure(undefined);
       const request = requestOf(checked, currency);
       const [problem] = settingsProblems(request);
-      if (problem) return refuse(problem.field, problem.message);
+      if (problem) return refuse(problem.field, describeProblem(problem));
       try {
         const next = await save(request);
-        void refresh();
         setLeave(() => next);
       } catch (error) {
-        if (!(error instanceof ApiError)) throw error;
-        refuse(error.field, error.message);
+        refuse(error instanceof ApiError ? error.field : undefined, (error as Error).message);
       }
     },
     () => setFailure('Check the fields marked in red.'),
@@ -64,6 +63,7 @@ export function TournamentForm({ club, isNew, initial, entryCount, save, childre
       error={failure}
       hasChanges={formState.isDirty && !leave}
       isBusy={formState.isSubmitting}
+      worksOffline={!isNew}
       onSubmit={submit}
     >
       <FormField control={control} name="name" label="Name" placeholder="Friday Deepstack" autoCapitalize="words" />

@@ -1,4 +1,3 @@
-import type { TournamentDetails } from '@poker/contract';
 import {
   type AnteType,
   type BlindLevel,
@@ -6,6 +5,7 @@ import {
   fromWholeUnits,
   type Offer,
   STRUCTURE_PRESETS,
+  type TournamentSettings,
 } from '@poker/rules';
 import type { UseFormReturn } from 'react-hook-form';
 import { moneyAsTyped } from '../../data';
@@ -48,9 +48,7 @@ export function levelValues(level: Omit<BlindLevel, 'minutes'> & { minutes: numb
   };
 }
 
-type Plan = Omit<TournamentDetails, 'id' | 'clubId' | 'clubName' | 'timeZone' | 'isPastResult'>;
-
-export function valuesOf(plan: Plan): Values {
+export function valuesOf(plan: TournamentSettings): Values {
   const { currency, rebuy, addOn } = plan;
   const money = (amount: number): string => (amount > 0 ? moneyAsTyped(amount, currency) : '');
   const offer = (made: Offer | null): OfferValues => ({

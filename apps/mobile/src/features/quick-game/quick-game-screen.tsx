@@ -1,4 +1,5 @@
 import { generateStructure, LIMITS, lineUpProblem, plainName, plural, splitNames, usualPayoutUnit } from '@poker/rules';
+import { describeProblem } from '@poker/words';
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { boolean, number, object, string } from 'yup';
@@ -17,7 +18,8 @@ function namesProblem(names: string[], isHostPlaying: boolean, hostName: string)
   if (tooLong) return `“${tooLong}” is too long for one name. Put commas between names.`;
   if (isHostPlaying && names.some((name) => plainName(name) === plainName(hostName)))
     return `You are counted already. Take ${hostName} out, or add an initial if it is someone else.`;
-  return lineUpProblem(names, isHostPlaying);
+  const problem = lineUpProblem(names, isHostPlaying);
+  return problem && describeProblem(problem);
 }
 
 const schemaFor = (hostName: string) =>

@@ -4,10 +4,10 @@ import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { Button, Card, formatTime, Row, Text, TOUCH_SIZE, Touchable } from '../../ui';
 import { useClock, useLevel, useNow, winnersLine } from '../clock';
-import { ClockControls, useDesk } from '../floor';
+import { ClockControls, useDocument } from '../document';
 
 export function ClockCard({ onPayOut }: { onPayOut?: () => void }): ReactNode {
-  const { tournament, floor } = useDesk();
+  const { tournament, floor } = useDocument();
   const level = useLevel(tournament);
   if (floor.ending) return <Ending onPayOut={onPayOut} />;
   return (
@@ -38,7 +38,7 @@ export function ClockCard({ onPayOut }: { onPayOut?: () => void }): ReactNode {
 }
 
 function TimeLeft(): ReactNode {
-  const time = useClock(useDesk().tournament, ({ remainingMs }) => formatCountdown(remainingMs));
+  const time = useClock(useDocument().tournament, ({ remainingMs }) => formatCountdown(remainingMs));
   return (
     <Text role="timer" variant="clock" style={{ fontSize: 42 }}>
       {time}
@@ -49,7 +49,7 @@ function TimeLeft(): ReactNode {
 const FIVE_MINUTES = 300_000;
 
 function Outlook({ note }: { note: string | null }): ReactNode {
-  const { floor } = useDesk();
+  const { floor } = useDocument();
   const finishMs = useNow((nowMs) => Math.round((estimatedFinishMs(floor, nowMs) ?? 0) / FIVE_MINUTES) * FIVE_MINUTES);
   return (
     <Text variant="caption" tone="muted" style={{ flex: 1, textAlign: 'center' }}>
@@ -59,7 +59,7 @@ function Outlook({ note }: { note: string | null }): ReactNode {
 }
 
 function Nudge({ label, name, seconds }: { label: string; name: string; seconds: number }): ReactNode {
-  const { act } = useDesk();
+  const { act } = useDocument();
   return (
     <Touchable
       aria-label={name}
@@ -74,7 +74,7 @@ function Nudge({ label, name, seconds }: { label: string; name: string; seconds:
 }
 
 function Ending({ onPayOut }: { onPayOut?: () => void }): ReactNode {
-  const { tournament, floor, money } = useDesk();
+  const { tournament, floor, money } = useDocument();
   const isFinished = tournament.status === 'finished';
   return (
     <Card style={{ gap: 4 }}>

@@ -1,19 +1,18 @@
-import { describeAction, playersStillIn, plural } from '@poker/rules';
+import { playersStillIn } from '@poker/rules';
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
-import { showFailure } from '../../data';
-import { CircleAlert, CloudOff, Hourglass, Trophy } from '../../ui/icons';
-import { useClock, useNow } from '../clock';
-import { useDesk } from '../floor';
+import { Hourglass, Trophy } from '../../ui/icons';
+import { useClock } from '../clock';
+import { useDocument } from '../document';
 import { Prompt } from './prompt';
 import { RowButton } from './row-button';
+import { SyncPrompts } from './sync-prompts';
 import { TablePrompt } from './tables/table-prompt';
 
 export function Prompts(): ReactNode {
   return (
     <>
-      <Refused />
-      <Unsent />
+      <SyncPrompts />
       <FinishNow />
       <TablePrompt />
       <LastLevel />
@@ -21,45 +20,8 @@ export function Prompts(): ReactNode {
   );
 }
 
-function Refused(): ReactNode {
-  const desk = useDesk();
-  return desk.queue.map(
-    ({ id, request, refusal }) =>
-      refusal && (
-        <Prompt
-          key={id}
-          icon={CircleAlert}
-          tone="bad"
-          title={`Not recorded: ${describeAction(request, desk)}`}
-          detail={refusal}
-        >
-          <RowButton label="Try again" onPress={() => desk.outbox.resend(id).catch(showFailure)} />
-          <RowButton label="Dismiss" onPress={() => desk.outbox.dismiss(id).catch(showFailure)} />
-        </Prompt>
-      ),
-  );
-}
-
-/** Longer than a send takes on a working connection, so that the list does not jump at every tap. */
-const OVERDUE_MS = 2_000;
-
-function Unsent(): ReactNode {
-  const unsent = useDesk().queue.filter(({ refusal }) => !refusal);
-  const isOverdue = useNow((nowMs) => nowMs - (unsent[0]?.atMs ?? nowMs) > OVERDUE_MS);
-  if (!isOverdue) return null;
-  const title = `${plural(unsent.length, 'action')} not sent yet`;
-  return (
-    <Prompt
-      icon={CloudOff}
-      tone="info"
-      title={title}
-      detail="Saved on this device, and sent when the server answers."
-    />
-  );
-}
-
 function FinishNow(): ReactNode {
-  const { tournament, floor, nameOf, act } = useDesk();
+  const { tournament, floor, nameOf, act } = useDocument();
   const [last] = tournament.isAwaitingFinish ? playersStillIn(floor) : [];
   if (!last) return null;
   return (
@@ -70,7 +32,7 @@ function FinishNow(): ReactNode {
 }
 
 function LastLevel(): ReactNode {
-  const { tournament } = useDesk();
+  const { tournament } = useDocument();
   const isLast = useClock(tournament, ({ index }) => index === tournament.blindStructure.length - 1);
   if (!isLast || tournament.status !== 'running') return null;
   return (

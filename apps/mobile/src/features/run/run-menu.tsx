@@ -5,13 +5,13 @@ import { IconButton, ListItem } from '../../ui';
 import { Ellipsis, Info, Lock, Maximize, Pencil, ScanLine, Trophy, Tv } from '../../ui/icons';
 import { ChatButton } from '../chat';
 import { Payouts } from '../clock';
-import { useDesk } from '../floor';
-import { TvLink } from './tv-link';
+import { useDocument } from '../document';
+import { DisplayLink } from './display-link';
 import { useAreEntriesOpen } from './use-entries-open';
 
 /** The icons at the top of the run screen. */
 export function RunMenu(): ReactNode {
-  const { tournament, open } = useDesk();
+  const { tournament, open } = useDocument();
   const { id, clubId, name } = tournament;
   const scan = (): void => router.push(`/clubs/${clubId}/scan?tournamentId=${id}`);
   return (
@@ -24,7 +24,7 @@ export function RunMenu(): ReactNode {
 }
 
 function Options(): ReactNode {
-  const { tournament, money, act, open } = useDesk();
+  const { tournament, money, act, open } = useDocument();
   const { id, prizePool, playerCount, status } = tournament;
   const goTo = (screen: string) => (): void => router.push(`/tournaments/${id}${screen}`);
   return (
@@ -36,7 +36,11 @@ function Options(): ReactNode {
         detail="A big clock on this screen"
         onPress={goTo('/display')}
       />
-      <ListItem icon={Tv} title="Show on a TV" onPress={() => open('Show on a TV', <TvLink tournamentId={id} />)} />
+      <ListItem
+        icon={Tv}
+        title="Show on a TV"
+        onPress={() => open('Show on a TV', <DisplayLink tournamentId={id} />)}
+      />
       {prizePool > 0 && status !== 'cancelled' && (
         <ListItem
           icon={Trophy}
@@ -63,7 +67,7 @@ function Options(): ReactNode {
 function Prizes(): ReactNode {
   return (
     <View style={{ marginHorizontal: -16 }}>
-      <Payouts tournament={useDesk().tournament} />
+      <Payouts tournament={useDocument().tournament} />
     </View>
   );
 }

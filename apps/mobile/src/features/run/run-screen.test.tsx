@@ -1,30 +1,31 @@
-import { DEFAULT_SETTINGS, openLedger, record, STRUCTURE_PRESETS, summarise } from '@poker/rules';
-import AsyncStorage from '@react-native-async-storage/async-storage';
+import { API_VERSION, DEFAULT_SETTINGS, openLedger, recordAll, STRUCTURE_PRESETS, summarise } from '@poker/rules';
 import { fireEvent, screen } from 'expo-router/testing-library';
+import { rowStore } from '../../device/row-store';
 import { renderApp } from '../../testing/render-app';
 import { RunScreen } from './index';
 
 const settings = {
   ...DEFAULT_SETTINGS,
   blindStructure: STRUCTURE_PRESETS[0].blindStructure,
+  name: 'Friday',
+  capacity: 9,
   currency: 'EUR',
   buyIn: 1000,
   payoutPercents: [100],
 };
 const players = ['Ann', 'Bob', 'Cy'].map((name) => ({ id: name, name, role: 'player', isGuest: true }));
-const { log, floor } = players.reduce(
-  (ledger, { id }) =>
-    record(ledger, { type: 'checkIn', playerId: id }, { id, atMs: 1, actorId: null }, Math.random).ledger,
+const { log, floor } = recordAll(
   openLedger(settings, { id: 'opening', actorId: null }),
-);
+  players.map(({ id }) => ({ id, atMs: 1, actorId: null, request: { type: 'checkIn', playerId: id } })),
+  { nowMs: 1, random: Math.random },
+).ledger;
 const me = { playerId: 'Ann', role: 'owner' };
 const tournament = {
   ...settings,
   ...summarise(floor),
   id: 't',
   clubId: 'c',
-  name: 'Friday',
-  capacity: 9,
+  lastActionId: 'Cy',
   entries: [],
   me,
 };
@@ -40,5 +41,21 @@ test('a knockout takes two taps, and is stored on the phone while the server can
   fireEvent.press(await screen.findByRole('button', { name: 'Out: Bob' }));
   fireEvent.press(await screen.findByRole('button', { name: 'Out, without saying who' }));
   expect(await screen.findByText('Bob is out in 3rd')).toBeOnTheScreen();
-  expect((await AsyncStorage.getAllKeys()).filter((key) => key.startsWith('outbox '))).toHaveLength(1);
+  expect(await rowStore.read('queue ')).toHaveLength(1);
 });
+
+test.each([
+  [API_VERSION + 1, /This app is older than its server/],
+  [API_VERSION - 1, /The server is older than this app/],
+])(
+  'a server of version %i is not believed, and the screen says which side must update',
+  async (apiVersion, message) => {
+    const replies = { 'GET /tournaments/t': tournament };
+    await renderApp(
+      { 'tournaments/[tournamentId]/run': RunScreen },
+      { url: '/tournaments/t/run', replies, apiVersion },
+    );
+    expect(await screen.findByText(/Unsent actions are kept/)).toHaveTextContent(message);
+    expect(screen.queryByText('Friday')).toBeNull();
+  },
+);

@@ -4,7 +4,7 @@ import { ScrollView, View } from 'react-native';
 import { LoadedScreen } from '../../data';
 import { Row, Screen, Segments, useIsWide } from '../../ui';
 import { Payouts } from '../clock';
-import { DeskProvider, useDesk, useFloor } from '../floor';
+import { DocumentProvider, useDocument, useOpenDocument } from '../document';
 import { CashTab } from './cash/cash-tab';
 import { ClockCard } from './clock-card';
 import { LogTab } from './log/log-tab';
@@ -19,18 +19,18 @@ const TAB_NAMES = Object.keys(TABS) as (keyof typeof TABS)[];
 export function RunScreen(): ReactNode {
   const { tournamentId } = useLocalSearchParams<{ tournamentId: string }>();
   return (
-    <LoadedScreen title="Run tournament" query={useFloor(tournamentId)}>
-      {(desk) => (
-        <DeskProvider desk={desk}>
+    <LoadedScreen title="Run tournament" query={useOpenDocument(tournamentId)}>
+      {(doc) => (
+        <DocumentProvider doc={doc}>
           <Run />
-        </DeskProvider>
+        </DocumentProvider>
       )}
     </LoadedScreen>
   );
 }
 
 function Run(): ReactNode {
-  const { tournament } = useDesk();
+  const { tournament } = useDocument();
   const [tab, setTab] = useState<keyof typeof TABS>('Players');
   const Tab = TABS[tab];
   const isWide = useIsWide();

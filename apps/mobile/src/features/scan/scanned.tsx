@@ -4,7 +4,7 @@ import { type ReactNode, useState } from 'react';
 import { api, refresh } from '../../data';
 import { Avatar, Button, Card, FormError, ListItem } from '../../ui';
 import { CircleCheck, UserX } from '../../ui/icons';
-import { useFloor } from '../floor';
+import { useOpenDocument } from '../document';
 
 export type Holder = ReplyOf<'POST /clubs/:clubId/scans'> & { passCode: string };
 
@@ -67,21 +67,21 @@ interface CheckInProps {
 }
 
 function CheckInButton({ tournament, isFirst, memberId, addToClub, onRefused, onDone }: CheckInProps): ReactNode {
-  const desk = useFloor(tournament.id).data;
+  const doc = useOpenDocument(tournament.id).data;
 
   async function checkIn(): Promise<void> {
-    const refusal = await desk?.attempt([{ type: 'checkIn', playerId: memberId ?? (await addToClub()) }]);
+    const refusal = await doc?.attempt([{ type: 'checkIn', playerId: memberId ?? (await addToClub()) }]);
     if (refusal) throw new Error(refusal);
     onDone();
   }
 
-  const player = memberId && desk?.floor.players.get(memberId);
+  const player = memberId && doc?.floor.players.get(memberId);
   if (player) {
     return (
       <ListItem
-        icon={player.exit ? UserX : CircleCheck}
-        tone={player.exit ? 'bad' : 'good'}
-        title={`${player.exit ? 'Knocked out of' : 'Playing in'} ${tournament.name}`}
+        icon={player.out ? UserX : CircleCheck}
+        tone={player.out ? 'bad' : 'good'}
+        title={`${player.out ? 'Knocked out of' : 'Playing in'} ${tournament.name}`}
         detail={player.seat ? formatSeat(player.seat) : undefined}
       />
     );
@@ -90,7 +90,7 @@ function CheckInButton({ tournament, isFirst, memberId, addToClub, onRefused, on
     <Button
       label={`Check in to ${tournament.name}`}
       variant={isFirst ? 'primary' : 'secondary'}
-      disabled={!desk}
+      disabled={!doc}
       onPress={() => checkIn().catch(onRefused)}
     />
   );

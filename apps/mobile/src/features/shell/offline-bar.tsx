@@ -1,16 +1,19 @@
+import { describeMismatch } from '@poker/words';
 import type { ReactNode } from 'react';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { useIsOnline } from '../../data';
+import { useConnection } from '../../data';
 import { useKeyboardHeight } from '../../device/keyboard';
 import { Row, Text, useColors } from '../../ui';
-import { WifiOff } from '../../ui/icons';
+import { CircleAlert, WifiOff } from '../../ui/icons';
 
 export function OfflineBar(): ReactNode {
   const colors = useColors();
   const { top } = useSafeAreaInsets();
   // A screen makes room for the keyboard as if it began at the top, so nothing may push it down then.
   const isTyping = useKeyboardHeight() > 0;
-  if (useIsOnline() || isTyping) return null;
+  const { isOnline, mismatch } = useConnection();
+  if (isOnline || isTyping) return null;
+  const Icon = mismatch ? CircleAlert : WifiOff;
   // The screen below keeps clear of the notch too, and the bar lies over that gap.
   const overNotch = { paddingTop: top + 6, marginBottom: -top, zIndex: 1 };
   return (
@@ -18,8 +21,10 @@ export function OfflineBar(): ReactNode {
       role="status"
       style={{ justifyContent: 'center', gap: 8, padding: 6, ...overNotch, backgroundColor: colors.raised }}
     >
-      <WifiOff size={16} color={colors.bad} />
-      <Text variant="strong">Offline</Text>
+      <Icon size={16} color={colors.bad} />
+      <Text variant="strong" style={{ flexShrink: 1 }}>
+        {mismatch ? `${describeMismatch(mismatch)} Unsent actions are kept.` : 'Offline'}
+      </Text>
     </Row>
   );
 }

@@ -8,7 +8,7 @@ import { keepAppOnDevice } from '../../device/offline-app';
 import { TapShield, ToastHost, useColors, useFontsReady } from '../../ui';
 import { NameStep } from '../accounts';
 import { OpenInApp } from '../app-links';
-import { useOutboxSending } from '../floor';
+import { useOutboxSending } from '../document';
 import { Glances } from '../glances';
 import { LaterScreensFetcher } from '../later';
 import { Notifier } from '../notifications';

@@ -5,11 +5,11 @@ import type { ReactNode } from 'react';
 import { Loaded } from '../../data';
 import { formatMinutes, List, ListItem, Pill, Row, Screen, Text, Tile } from '../../ui';
 import { useClock } from '../clock';
-import { useFloorView } from '../floor';
+import { useTournamentView } from '../document';
 
 export function StructureScreen(): ReactNode {
   const { tournamentId } = useLocalSearchParams<{ tournamentId: string }>();
-  const query = useFloorView(tournamentId);
+  const query = useTournamentView(tournamentId);
   return (
     <Screen title="Blind structure" subtitle={query.data?.name} parent={`/tournaments/${tournamentId}`}>
       <Loaded query={query}>{(tournament) => <Levels tournament={tournament} />}</Loaded>

@@ -7,14 +7,14 @@ import { Screen, Section, Text } from '../../ui';
 import { LongList } from '../../ui/long-list';
 import { ChatButton } from '../chat';
 import { myEntry, useNow } from '../clock';
-import { useFloorView } from '../floor';
+import { useTournamentView } from '../document';
 import { EntryRow, listedEntries } from './entry-row';
 import { Overview } from './overview';
 import { RegisterButton } from './register-button';
 
 export function TournamentScreen(): ReactNode {
   const { tournamentId } = useLocalSearchParams<{ tournamentId: string }>();
-  const query = useFloorView(tournamentId);
+  const query = useTournamentView(tournamentId);
   const { data } = query;
   const isClosed = useNow((nowMs) => isClosedAt(data?.entriesCloseAtMs ?? null, nowMs));
   const state = (data && myEntry(data)?.state) ?? 'unregistered';

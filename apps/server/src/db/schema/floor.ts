@@ -1,8 +1,8 @@
-import type { Action } from '@poker/rules';
+import type { Decisions, LineAction } from '@poker/rules';
 import { bigint, integer, jsonb, pgTable, primaryKey, smallint, text, unique, uuid } from 'drizzle-orm/pg-core';
 import { tournaments } from './tournaments';
 
-/** The floor log. Rows are only ever added. */
+/** Every tournament's log. Rows are only ever added. */
 export const actions = pgTable(
   'actions',
   {
@@ -14,7 +14,9 @@ export const actions = pgTable(
     format: smallint().notNull(),
     atMs: bigint({ mode: 'number' }).notNull(),
     actorId: uuid(),
-    action: jsonb().$type<Action>().notNull(),
+    deviceId: uuid(),
+    action: jsonb().$type<LineAction>().notNull(),
+    decided: jsonb().$type<Decisions>(),
     /** Tells a retry from another action under the same id. */
     requestHash: text().notNull(),
     version: integer().notNull(),

@@ -37,7 +37,7 @@ export const tournaments = pgTable(
     /** A past result that staff entered or corrected, which an import changes only when told to. */
     isHandMade: boolean().notNull().default(false),
 
-    // Derived from the floor log, for lists and the registration functions to read.
+    // Derived from the log, for lists and the registration functions to read.
     settings: jsonb().$type<FloorSettings>().notNull(),
     summary: jsonb().$type<FloorSummary>().notNull(),
     status: text({ enum: TOURNAMENT_STATUSES }).notNull(),
@@ -77,7 +77,7 @@ export const entries = pgTable(
     registration: text({ enum: REGISTRATIONS }).notNull().default('unregistered'),
     waitlistPos: integer(),
 
-    // Derived from the floor log.
+    // Derived from the log.
     floorState: text({ enum: FLOOR_STATES }),
     holdsSlot: boolean().notNull().default(false),
     tableNo: integer(),

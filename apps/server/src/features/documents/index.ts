@@ -1,1 +1,5 @@
-export { deletePastResults, givePastResults, moveToLeague, storePastResults } from './past-results';
+export { changeDocument, type DocumentDraft, openDocument } from './change';
+export { moveToLeague, setPointsMultiplier } from './leagues';
+export { loadLog, readLedger } from './ledgers';
+export { deletePastResults, givePastResults, storePastResults } from './past-results';
+export { refusedByRules } from './refusals';

@@ -66,12 +66,6 @@ export async function givePastResults(tx: Db, clubId: string, fromId: string, to
   }
 }
 
-/** For finished tournaments, with or without a log. Null takes them out of their league. */
-export async function moveToLeague(tx: Db, tournamentIds: string[], leagueId: string | null): Promise<void> {
-  if (tournamentIds.length > 0)
-    await tx.update(tournaments).set({ leagueId }).where(inArray(tournaments.id, tournamentIds));
-}
-
 const asJson = (rows: object[]): SQL => sql`${JSON.stringify(rows)}::text::jsonb`;
 
 /** The rows that a finished tournament has. Recorded prizes are kept, whatever was taken. */

@@ -1,17 +1,25 @@
+import { frozen } from '../../db/remembered';
 import type { Feature } from '../../feature';
 import { guardByRole } from '../../live/access';
-import { listLog } from './log';
+import { readLedger } from '../documents';
+import { watchServerClock } from './clock-watch';
 import { recordOne, syncQueue } from './record-actions';
 
-export const floorFeature: Feature = ({ db }) => ({
-  groupGuards: { staff: guardByRole(db, 'tournament', 'staff') },
-  handlers: {
-    'POST /tournaments/:tournamentId/actions': ({ tournamentId, member, body }) =>
-      recordOne(db, tournamentId, member, body),
-    'GET /tournaments/:tournamentId/actions': async ({ tournamentId, query }) => ({
-      items: await listLog(db, tournamentId, query.afterSeq),
-    }),
-    'POST /tournaments/:tournamentId/sync': ({ tournamentId, member, body }) =>
-      syncQueue(db, tournamentId, member, body),
-  },
-});
+export const floorFeature: Feature = async (services) => {
+  const { db } = services;
+  const checkClock = await watchServerClock(services);
+  return {
+    groupGuards: { staff: guardByRole(db, 'tournament', 'staff') },
+    extend: (app) => void app.addHook('onRequest', checkClock),
+    handlers: {
+      'POST /tournaments/:tournamentId/actions': ({ tournamentId, member, body }) =>
+        recordOne(db, tournamentId, member, body),
+      async 'GET /tournaments/:tournamentId/actions'({ tournamentId, query: { afterSeq } }) {
+        const log = (await readLedger(db, tournamentId))?.log ?? [];
+        return { items: afterSeq === 0 ? frozen(log) : log.slice(afterSeq) };
+      },
+      'POST /tournaments/:tournamentId/sync': ({ tournamentId, member, body }) =>
+        syncQueue(db, tournamentId, member, body),
+    },
+  };
+};

@@ -1,4 +1,4 @@
-import { entryState, formatSeat, hasRole, isClosedAt } from '@poker/rules';
+import { entryStatus, formatSeat, hasRole, isClosedAt } from '@poker/rules';
 import { type Followed, strongestClaim } from '@poker/rules/glance';
 import { and, eq, inArray, sql } from 'drizzle-orm';
 import type { Db } from '../../db/database';
@@ -35,7 +35,10 @@ export async function loadFollowed(db: Db, userIds: string[], nowMs: number): Pr
           status,
           startsAt: startsAt.toISOString(),
           isStaff: hasRole(role, 'staff'),
-          state: entry && entryState(entry, isClosedAt(summary.entriesCloseAtMs, nowMs)),
+          state:
+            entry &&
+            entryStatus({ ...entry, waitlistPos: null, place: null }, isClosedAt(summary.entriesCloseAtMs, nowMs))
+              .state,
           followed: { id, name, clock: summary.clock, blindStructure, anteType, seat },
         };
       }),

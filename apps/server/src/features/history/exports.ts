@@ -1,22 +1,12 @@
 import { TZDate } from '@date-fns/tz';
-import {
-  cashUp,
-  currencyDigits,
-  floorEntries,
-  foldLog,
-  formatPoints,
-  LIMITS,
-  nameKey,
-  toWholeUnits,
-} from '@poker/rules';
+import { cashUp, currencyDigits, floorEntries, formatPoints, LIMITS, nameKey, toWholeUnits } from '@poker/rules';
 import { eq } from 'drizzle-orm';
 import Papa from 'papaparse';
 import type { Member } from '../../auth/membership';
 import { type Db, only } from '../../db/database';
 import { clubs, players } from '../../db/schema/clubs';
-import { tournaments } from '../../db/schema/tournaments';
 import { notFound } from '../../refused';
-import { loadLog } from '../floor';
+import { readLedger } from '../documents';
 import { loadTable } from '../leagues';
 import { loadRoster } from './guests';
 import { People } from './reconcile';
@@ -106,13 +96,9 @@ export async function exportStandings(db: Db, leagueId: string, member: Member):
 }
 
 export async function exportCashUp(db: Db, clubId: string, tournamentId: string): Promise<CsvFile> {
-  const log = await loadLog(db, tournamentId, {});
-  if (log.length === 0) throw notFound('cash-up');
-  const { floor } = foldLog(log);
-  const { currency } = floor.settings;
-  const { name } = only(
-    await db.select({ name: tournaments.name }).from(tournaments).where(eq(tournaments.id, tournamentId)),
-  );
+  const floor = (await readLedger(db, tournamentId))?.floor;
+  if (!floor) throw notFound('cash-up');
+  const { name, currency } = floor.settings;
   const names = new Map(
     (await db.select().from(players).where(eq(players.clubId, clubId))).map((player) => [player.id, player.name]),
   );

@@ -5,7 +5,6 @@ import type { Db } from '../../db/database';
 import { prepared, type Slots } from '../../db/prepared';
 import { players } from '../../db/schema/clubs';
 import { adjustments, leagueMembers, leagues } from '../../db/schema/leagues';
-import { tournaments } from '../../db/schema/tournaments';
 import { changesOf } from '../../edits';
 import { idInUse, invalid, notFound } from '../../refused';
 
@@ -59,21 +58,6 @@ export async function setMembership(db: Db, leagueId: string, playerId: string, 
     .insert(leagueMembers)
     .values({ leagueId, playerId, isOnTable })
     .onConflictDoUpdate({ target: [leagueMembers.leagueId, leagueMembers.playerId], set: { isOnTable } });
-}
-
-export async function setMultiplier(
-  db: Db,
-  leagueId: string,
-  tournamentId: string,
-  pointsMultiplier: number,
-): Promise<void> {
-  const isRound = and(eq(tournaments.id, tournamentId), eq(tournaments.leagueId, leagueId));
-  const changed = await db
-    .update(tournaments)
-    .set({ pointsMultiplier })
-    .where(isRound)
-    .returning({ id: tournaments.id });
-  if (changed.length === 0) throw notFound('round');
 }
 
 export async function adjust(

@@ -1,4 +1,5 @@
 import type { Feature } from '../../feature';
+import { setPointsMultiplier } from '../documents';
 import {
   adjust,
   createLeague,
@@ -6,7 +7,6 @@ import {
   editLeague,
   listLeagues,
   setMembership,
-  setMultiplier,
   withdrawAdjustment,
 } from './leagues';
 import { leagueShownAt, loadPublicLink, loadPublicTable, renewPublicLink, revokePublicLink } from './public-link';
@@ -33,7 +33,7 @@ export const leaguesFeature: Feature = ({ db }) => ({
     'GET /leagues/:leagueId/players/:playerId': ({ leagueId, playerId, member }) =>
       loadPointsOrigin(db, leagueId, playerId, member),
     'PUT /leagues/:leagueId/rounds/:tournamentId': ({ leagueId, tournamentId, body }) =>
-      setMultiplier(db, leagueId, tournamentId, body.multiplier),
+      setPointsMultiplier(db, leagueId, tournamentId, body.multiplier),
     'POST /leagues/:leagueId/adjustments': ({ member, leagueId, body }) => adjust(db, member.clubId, leagueId, body),
     'DELETE /leagues/:leagueId/adjustments/:adjustmentId': ({ leagueId, adjustmentId }) =>
       withdrawAdjustment(db, leagueId, adjustmentId),

@@ -1,5 +1,5 @@
 import type { League, Round } from '@poker/contract';
-import { type Score, type Scoring, type Season, scorer, toWholeUnits } from '@poker/rules';
+import { type Score, type Scoring, type Season, scoredResult, scorer } from '@poker/rules';
 import { and, eq, ne, sql } from 'drizzle-orm';
 import type { Db } from '../../db/database';
 import { adjustments, leagueMembers, leagues } from '../../db/schema/leagues';
@@ -65,18 +65,10 @@ export function roundScorer(
 ) => ScoredRound['scores'] {
   const score = scorer(scoring);
   return ({ currency, buyIn, pool, multiplier }, rows) => {
-    const whole = (amount: number): number => toWholeUnits(amount, currency);
     return rows.map(([playerId, place, tieSize, players, spent, knockouts, kept]) => {
       if (kept !== null) return { playerId, place, players, points: kept, hasFault: false };
-      const points = score({
-        place,
-        tieSize,
-        players,
-        knockouts,
-        spent: whole(spent),
-        buyIn: whole(buyIn),
-        pool: whole(pool),
-      });
+      const result = { place, tieSize, fieldSize: players, spent, knockouts };
+      const points = score(scoredResult(result, { currency, buyIn, prizePool: pool }));
       return { playerId, place, players, points: (points ?? 0) * multiplier, hasFault: points === null };
     });
   };

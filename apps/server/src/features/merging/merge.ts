@@ -1,4 +1,3 @@
-import { randomUUID } from 'node:crypto';
 import { and, eq, isNotNull, isNull, or, sql } from 'drizzle-orm';
 import type { Member } from '../../auth/membership';
 import type { Db } from '../../db/database';
@@ -6,8 +5,7 @@ import { claims, clubs, players } from '../../db/schema/clubs';
 import { adjustments } from '../../db/schema/leagues';
 import { entries, tournaments } from '../../db/schema/tournaments';
 import { conflict, notFound } from '../../refused';
-import { givePastResults } from '../documents';
-import { changeFloor, refusedByRules } from '../floor';
+import { changeDocument, givePastResults } from '../documents';
 import { answerClaims } from './answers';
 
 /** Writes that decide who is who take turns, so a retry waits for the first attempt and then finds all of it there. */
@@ -59,6 +57,8 @@ export function mergeGuest(
     await lockClub(tx, clubId);
     const isDone = and(eq(players.id, guestId), eq(players.clubId, clubId), eq(players.mergedInto, intoId));
     if (await tx.$count(players, isDone)) return;
+    // A check-in of the guest that is under way ends first, and a later one sees the merge.
+    await tx.select({ id: players.id }).from(players).where(eq(players.id, guestId)).for('no key update');
     await requireGuest(tx, clubId, guestId);
     const isInClub = await tx.$count(
       players,
@@ -69,13 +69,7 @@ export function mergeGuest(
     const nights = await nightsToMerge(tx, guestId, intoId);
     await answerClaims(tx, eq(claims.guestId, guestId), intoId);
     for (const { id } of nights.filter(({ hasLog }) => hasLog)) {
-      await changeFloor(tx, id, async (draft) => {
-        const refusal = draft.record(
-          { type: 'merge', playerId: guestId, intoId },
-          { id: randomUUID(), atMs: draft.nowMs, actorId },
-        );
-        if (refusal) throw await refusedByRules(tx, refusal, draft.ledger);
-      });
+      await changeDocument(tx, id, (draft) => draft.insist([{ type: 'merge', playerId: guestId, intoId }], actorId));
     }
     await givePastResults(tx, clubId, guestId, intoId);
     await tx.update(adjustments).set({ playerId: intoId }).where(eq(adjustments.playerId, guestId));

@@ -1,6 +1,13 @@
 import { randomUUID } from 'node:crypto';
 import { afterAll, beforeAll, expect, test } from 'vitest';
-import { createClub, createTournament, signUp, startTestServer, tournamentFields } from '../../testing';
+import {
+  createClub,
+  createTournament,
+  quickGameFields,
+  signUp,
+  startTestServer,
+  tournamentFields,
+} from '../../testing';
 
 let server;
 beforeAll(async () => {
@@ -9,7 +16,7 @@ beforeAll(async () => {
 afterAll(() => server.stop());
 
 async function quickGame(host, fields) {
-  const body = { ...tournamentFields(), timeZone: 'Europe/Paris', isHostPlaying: true, ...fields };
+  const body = quickGameFields(fields);
   const { id: tournamentId } = await host.api('POST /me/quick-games', { body });
   return host.api('GET /tournaments/:tournamentId', { tournamentId });
 }

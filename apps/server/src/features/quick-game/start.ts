@@ -1,13 +1,14 @@
 import { randomUUID } from 'node:crypto';
 import type { BodyOf } from '@poker/contract';
 import { type ActionRequest, LIMITS, lineUpProblem } from '@poker/rules';
+import { describeProblem } from '@poker/words';
 import { and, eq, isNull } from 'drizzle-orm';
 import type { Session } from '../../auth/membership';
 import type { Db } from '../../db/database';
 import { players } from '../../db/schema/clubs';
 import { invalid } from '../../refused';
 import { addGuests } from '../clubs';
-import { changeFloor, refusedByRules } from '../floor';
+import { changeDocument } from '../documents';
 import { createTournament } from '../tournaments';
 import { homeClubOwner } from './home-club';
 
@@ -16,7 +17,7 @@ type QuickGame = BodyOf<'POST /me/quick-games'>;
 export function startQuickGame(db: Db, session: Session, game: QuickGame): Promise<{ id: string }> {
   const { names, isHostPlaying, timeZone: _, ...fields } = game;
   const problem = lineUpProblem(names, isHostPlaying);
-  if (problem) throw invalid(problem, 'names');
+  if (problem) throw invalid(describeProblem(problem), 'names');
 
   return db.transaction(async (tx) => {
     const host = await homeClubOwner(tx, session, game);
@@ -24,16 +25,10 @@ export function startQuickGame(db: Db, session: Session, game: QuickGame): Promi
     const startsAt = new Date().toISOString();
     const { id } = await createTournament(tx, host, { ...fields, startsAt, capacity: LIMITS.capacity.max });
 
-    await changeFloor(tx, id, async (draft) => {
+    await changeDocument(tx, id, async (draft) => {
       const isRetry = draft.ledger.log.length > 1;
-      const opening: ActionRequest[] = [
-        ...lineUp.map((playerId) => ({ type: 'checkIn' as const, playerId })),
-        { type: 'start' },
-      ];
-      for (const request of isRetry ? [] : opening) {
-        const refusal = draft.record(request, { id: randomUUID(), atMs: draft.nowMs, actorId: host.playerId });
-        if (refusal) throw await refusedByRules(tx, refusal, draft.ledger);
-      }
+      const checkIns = lineUp.map((playerId): ActionRequest => ({ type: 'checkIn', playerId }));
+      if (!isRetry) await draft.insist([...checkIns, { type: 'start' }], host.playerId);
     });
     return { id };
   });

@@ -1,3 +1,2 @@
 export { listResults } from './my-results';
 export { resultsFeature } from './routes';
-export { replaceResults } from './store';

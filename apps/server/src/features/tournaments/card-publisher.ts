@@ -1,14 +1,14 @@
-import { isClosedAt } from '@poker/rules';
+import { entryStatus, fieldSizeOf, isClosedAt, type Participation } from '@poker/rules';
 import { sql } from 'drizzle-orm';
 import { prepared, type Slots } from '../../db/prepared';
 import { tournaments } from '../../db/schema/tournaments';
 import type { Services } from '../../services';
-import { FIELD_SIZE, standingOf } from './entries';
+import { HEADCOUNT } from './entries';
 
 /** Lists can wait this long, which keeps them off the way of the tournament's own updates. */
 const GATHER_MS = 400;
 
-type EntryRow = Parameters<typeof standingOf>[0] & { userId: string };
+type EntryRow = Participation & { userId: string };
 
 /** `fromVersions` is JSON: for each tournament's id, the version after which its entries are wanted. */
 const selectChanges = prepared((db, { fromVersions }: Slots<'fromVersions'>) => {
@@ -20,18 +20,24 @@ const selectChanges = prepared((db, { fromVersions }: Slots<'fromVersions'>) => 
       where e.tournament_id = tournaments.id and p.user_id is not null and p.status = 'active'
         and e.version > (select (${fromVersions}::text::jsonb ->> tournaments.id::text)::int)) entry)`;
   return db
-    .select({ id, clubId, status, slotsTaken, entriesCloseAt, fieldSize: FIELD_SIZE, entries })
+    .select({ id, clubId, status, slotsTaken, entriesCloseAt, ...HEADCOUNT, entries })
     .from(tournaments)
     .where(sql`${id} = any(array(select json_object_keys(${fromVersions}::text::json)::uuid))`);
 });
 
 async function publish({ db, groups }: Services, fromVersions: Map<string, number>): Promise<void> {
   const rows = await selectChanges(db, { fromVersions: JSON.stringify(Object.fromEntries(fromVersions)) });
-  for (const { id: tournamentId, clubId, entries, entriesCloseAt, ...figures } of rows) {
+  for (const { id: tournamentId, clubId, entries, entriesCloseAt, signedUp, playerCount, ...figures } of rows) {
     const entriesCloseAtMs = entriesCloseAt?.getTime() ?? null;
-    groups.publish(`club:${clubId}`, { type: 'card', tournamentId, changes: { ...figures, entriesCloseAtMs } });
+    const isClosed = isClosedAt(entriesCloseAtMs, Date.now());
+    const fieldSize = fieldSizeOf(signedUp, playerCount, isClosed);
+    groups.publish(`club:${clubId}`, {
+      type: 'card',
+      tournamentId,
+      changes: { ...figures, fieldSize, entriesCloseAtMs },
+    });
     for (const entry of entries) {
-      const myEntry = standingOf(entry, isClosedAt(entriesCloseAtMs, Date.now()));
+      const myEntry = entryStatus(entry, isClosed);
       groups.publish(`user:${entry.userId}`, { type: 'card', tournamentId, changes: { myEntry } });
     }
   }

@@ -1,5 +1,5 @@
 import type { TournamentCard } from '@poker/contract';
-import { isClosedAt } from '@poker/rules';
+import { entryStatus, fieldSizeOf, isClosedAt } from '@poker/rules';
 import { and, asc, desc, eq, not, type SQL, sql } from 'drizzle-orm';
 import type { Member } from '../../auth/membership';
 import type { Db } from '../../db/database';
@@ -7,7 +7,7 @@ import { pageOf } from '../../db/paging';
 import { prepared, type Slots } from '../../db/prepared';
 import { clubs, players } from '../../db/schema/clubs';
 import { entries, tournaments } from '../../db/schema/tournaments';
-import { FIELD_SIZE, standingOf } from './entries';
+import { HEADCOUNT } from './entries';
 
 const PAST_PAGE = 30;
 const MOST_TO_PLAY = 500;
@@ -30,7 +30,7 @@ function selectCards(db: Db, viewers: SQL | undefined, where: SQL | undefined, d
   return db
     .select({
       ...{ id, clubId, leagueId, name, startsAt, status, capacity, slotsTaken, entriesCloseAt },
-      fieldSize: FIELD_SIZE,
+      ...HEADCOUNT,
       buyIn: sql<number>`${tournaments.settings} -> 'buyIn'`,
       currency: sql<string>`${tournaments.settings} ->> 'currency'`,
       clubName: clubs.name,
@@ -49,13 +49,14 @@ function selectCards(db: Db, viewers: SQL | undefined, where: SQL | undefined, d
 
 type CardRow = Awaited<ReturnType<typeof selectCards>>[number];
 
-function toCard({ entry, entriesCloseAt, ...card }: CardRow): TournamentCard {
+function toCard({ entry, entriesCloseAt, signedUp, playerCount, ...card }: CardRow): TournamentCard {
   const entriesCloseAtMs = entriesCloseAt?.getTime() ?? null;
-  const myEntry = entry && standingOf(entry, isClosedAt(entriesCloseAtMs, Date.now()));
-  return { ...card, startsAt: card.startsAt.toISOString(), entriesCloseAtMs, myEntry };
+  const isClosed = isClosedAt(entriesCloseAtMs, Date.now());
+  const [fieldSize, myEntry] = [fieldSizeOf(signedUp, playerCount, isClosed), entry && entryStatus(entry, isClosed)];
+  return { ...card, startsAt: card.startsAt.toISOString(), entriesCloseAtMs, fieldSize, myEntry };
 }
 
-// A night that nobody ever started drops off Home after a day, and stays on the club's schedule.
+// A tournament that nobody ever started drops off Home after a day, and stays on the club's schedule.
 const IS_CURRENT = sql`(${status} <> 'scheduled' or ${startsAt} > now() - interval '1 day')`;
 
 const selectMine = prepared((db, { userId }: Slots<'userId'>) =>

@@ -1,13 +1,10 @@
 import type { Entry } from '@poker/contract';
-import { entryState, isClosedAt } from '@poker/rules';
+import { type EntryParts, isClosedAt, shownEntry } from '@poker/rules';
 import { type Placeholder, type SQL, sql } from 'drizzle-orm';
 import { batched } from '../../db/batched';
 import { preparedSql } from '../../db/prepared';
-import { type entries, tournaments } from '../../db/schema/tournaments';
+import { tournaments } from '../../db/schema/tournaments';
 import { notFound } from '../../refused';
-
-type StoredStanding = Pick<typeof entries.$inferSelect, 'registration' | 'floorState' | 'waitlistPos' | 'place'>;
-type EntryRow = Omit<Entry, 'state'> & StoredStanding;
 
 /** Of entry `e`, which may be missing, and player `p`. */
 const COLUMNS = sql`
@@ -18,7 +15,7 @@ const COLUMNS = sql`
   coalesce(e.knockouts, 0) as knockouts`;
 
 /** A column for a query of tournaments, so that a tournament and its entries are of one moment. */
-export const entryRowsAfter = (version: Placeholder): SQL<EntryRow[]> => sql`
+export const entryRowsAfter = (version: Placeholder): SQL<EntryParts[]> => sql`
   (select coalesce(json_agg(entry), '[]') from (
     select ${COLUMNS} from entries e, lateral (select * from players where id = e.player_id offset 0) p
     where e.tournament_id = ${tournaments.id} and e.version > ${version}
@@ -29,7 +26,7 @@ interface EntryKey {
   playerId: string;
 }
 
-const selectAsked = preparedSql<'asked', { row: (EntryRow & { closeAtMs: number | null }) | null }>(
+const selectAsked = preparedSql<'asked', { row: (EntryParts & { closeAtMs: number | null }) | null }>(
   ({ asked }) => sql`
     select (
       select row_to_json(found) from (
@@ -44,39 +41,12 @@ const selectAsked = preparedSql<'asked', { row: (EntryRow & { closeAtMs: number 
 /** A player of the club who never entered counts as unregistered. */
 export const loadEntry = batched<EntryKey, Entry>(async (db, keys) =>
   (await selectAsked(db, { asked: JSON.stringify(keys) })).map(({ row }) =>
-    row ? toEntry(row, isClosedAt(row.closeAtMs, Date.now())) : notFound('player'),
+    row ? shownEntry(row, isClosedAt(row.closeAtMs, Date.now())) : notFound('player'),
   ),
 );
 
-export function standingOf(
-  entry: StoredStanding,
-  areEntriesClosed: boolean,
-): Pick<Entry, 'state' | 'waitlistPos' | 'place'> {
-  const state = entryState(entry, areEntriesClosed);
-  return { state, waitlistPos: state === 'waitlisted' ? entry.waitlistPos : null, place: entry.place };
-}
-
-/** Those who registered and never came stop counting when entries close, which no write marks. */
-export const FIELD_SIZE = sql<number>`case when ${tournaments.entriesCloseAt} <= now()
-  then (${tournaments.summary} -> 'playerCount')::int else ${tournaments.fieldSize} end`;
-
-export function toEntry(row: EntryRow, areEntriesClosed: boolean): Entry {
-  const { playerId, name, isGuest, tableNo, seatNo, tieSize, winnings, bounties, knockouts } = row;
-  const { state, waitlistPos, place } = standingOf(row, areEntriesClosed);
-  const movedAtMs = row.movedAtMs ?? undefined;
-  return {
-    playerId,
-    name,
-    isGuest,
-    state,
-    waitlistPos,
-    tableNo,
-    seatNo,
-    movedAtMs,
-    place,
-    tieSize,
-    winnings,
-    bounties,
-    knockouts,
-  };
-}
+/** Columns for `fieldSizeOf`. Those who never came stop counting when entries close, which no write marks. */
+export const HEADCOUNT = {
+  signedUp: tournaments.fieldSize,
+  playerCount: sql<number>`(${tournaments.summary} -> 'playerCount')::int`,
+};

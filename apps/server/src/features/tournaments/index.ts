@@ -1,3 +1,3 @@
-export { createTournament, requireOwnLeague } from './editing';
+export { createTournament, refusalOfLeague, requireOwnLeague } from './editing';
 export { followTournaments } from './follow';
 export { tournamentsFeature } from './routes';

@@ -1,7 +1,7 @@
 import type { ClockEvent, Group, LiveEvent, ReadRoute, TournamentDetails, TournamentFigures } from '@poker/contract';
 import { reportClock } from '@poker/rules';
 import type { Services } from '../../services';
-import { loadLog } from '../floor';
+import { loadLog } from '../documents';
 import { followTournaments } from './follow';
 import { loadSnapshot } from './view';
 

@@ -1,5 +1,5 @@
 import type { Entry, Tournament, TournamentDetails, TournamentFigures } from '@poker/contract';
-import { isClosedAt, reportClock } from '@poker/rules';
+import { fieldSizeOf, isClosedAt, reportClock, shownEntry } from '@poker/rules';
 import { eq, getTableColumns, sql } from 'drizzle-orm';
 import type { Member } from '../../auth/membership';
 import { batched } from '../../db/batched';
@@ -9,7 +9,7 @@ import { frozen, remembered } from '../../db/remembered';
 import { clubs } from '../../db/schema/clubs';
 import { tournaments } from '../../db/schema/tournaments';
 import { notFound } from '../../refused';
-import { entryRowsAfter, FIELD_SIZE, toEntry } from './entries';
+import { entryRowsAfter } from './entries';
 
 interface Snapshot {
   details: TournamentDetails;
@@ -23,7 +23,6 @@ const selectSnapshot = prepared((db, { tournamentId, afterVersion }: Slots<'tour
   db
     .select({
       ...getTableColumns(tournaments),
-      fieldSize: FIELD_SIZE,
       clubName: clubs.name,
       timeZone: clubs.timeZone,
       entries: entryRowsAfter(afterVersion),
@@ -37,8 +36,9 @@ const selectSnapshot = prepared((db, { tournamentId, afterVersion }: Slots<'tour
 export async function loadSnapshot(db: Db, tournamentId: string, afterVersion = 0): Promise<Snapshot> {
   const [row] = await selectSnapshot(db, { tournamentId, afterVersion });
   if (!row) throw notFound('tournament');
-  const { id, clubId, clubName, timeZone, leagueId, name, capacity, fieldSize, slotsTaken, version } = row;
+  const { id, clubId, clubName, timeZone, leagueId, name, capacity, slotsTaken, version, lastActionId } = row;
   const areEntriesClosed = isClosedAt(row.summary.entriesCloseAtMs, Date.now());
+  const fieldSize = fieldSizeOf(row.fieldSize, row.summary.playerCount, areEntriesClosed);
   return {
     details: {
       ...row.settings,
@@ -49,13 +49,13 @@ export async function loadSnapshot(db: Db, tournamentId: string, afterVersion = 
       leagueId,
       name,
       capacity,
-      isPastResult: row.lastActionId === null,
+      isPastResult: lastActionId === null,
       startsAt: row.startsAt.toISOString(),
     },
-    figures: { ...row.summary, fieldSize, slotsTaken, version },
+    figures: { ...row.summary, fieldSize, slotsTaken, version, lastActionId },
     detailsVersion: row.detailsVersion,
     clockVersion: row.clockVersion,
-    entries: row.entries.map((entry) => toEntry(entry, areEntriesClosed)),
+    entries: row.entries.map((entry) => shownEntry(entry, areEntriesClosed)),
   };
 }
 

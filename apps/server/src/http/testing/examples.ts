@@ -1,6 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import { endpoints } from '@poker/contract';
-import { PASSWORD, tournamentFields } from '../../testing';
+import { PASSWORD, quickGameFields, tournamentFields } from '../../testing';
 import { EVENT, LEAGUE, pastNight } from './furnished-club';
 
 const bodies = (...list) => list.map((body) => ({ body }));
@@ -53,7 +53,7 @@ function inputsFor({ ids, codes, people: { member, neighbour, newcomer, host } }
       activityToken: null,
     }),
     'POST /me/invitations': bodies({ code: codes.inviteCode }),
-    'POST /me/quick-games': bodies({ ...tournamentFields(), names: ['Jo'], isHostPlaying: true, timeZone: 'UTC' }),
+    'POST /me/quick-games': bodies(quickGameFields({ names: ['Jo'] })),
     'POST /files/structure': [csv('Small blind,Big blind,Minutes\n25,50,20\n')],
     'POST /files/results': [csv('Name,Place,Prize\nJo,1,20\nAl,2,0\n')],
     'GET /displays/:code': [{ params: { code: codes.displayCode } }],

@@ -4,8 +4,8 @@ import { View } from 'react-native';
 import { api, compareNames } from '../../../data';
 import { Button, Card, ListItem, Pill, Row, Text } from '../../../ui';
 import { Handshake } from '../../../ui/icons';
+import { useDocument } from '../../document';
 import { saveCsv } from '../../files';
-import { useDesk } from '../../floor';
 import { RowButton } from '../row-button';
 import { TabList, type TabProps } from '../tab-list';
 import { useOpenDeal } from './deal-sheet';
@@ -23,7 +23,7 @@ const LABELS: Record<keyof (CashUp['moneyIn'] & CashUp['moneyOut']), string> = {
 };
 
 export function CashTab({ top }: TabProps): ReactNode {
-  const { floor, nameOf, tournament } = useDesk();
+  const { floor, nameOf, tournament } = useDocument();
   const openDeal = useOpenDeal();
   const { moneyIn, moneyOut, accounts } = cashUp(floor);
   const inOrder = [...accounts].sort((a, b) => b.due - a.due || compareNames(nameOf(a.playerId), nameOf(b.playerId)));
@@ -65,7 +65,7 @@ export function CashTab({ top }: TabProps): ReactNode {
 }
 
 function Side({ title, amounts }: { title: string; amounts: Record<string, Money> }): ReactNode {
-  const { money } = useDesk();
+  const { money } = useDocument();
   return (
     <View role="group" aria-label={title} style={{ gap: 2 }}>
       <Row style={{ justifyContent: 'space-between' }}>
@@ -88,7 +88,7 @@ function Side({ title, amounts }: { title: string; amounts: Record<string, Money
 }
 
 function AccountRow({ account: { playerId, spent, due, paidOut, owed } }: { account: Account }): ReactNode {
-  const { nameOf, money, act } = useDesk();
+  const { nameOf, money, act } = useDocument();
   const name = nameOf(playerId);
   const debt = owed > 0 ? `is owed ${money(owed)}` : `was overpaid ${money(-owed)}`;
   const settle = () => act({ type: 'markPaid', playerId, total: due });

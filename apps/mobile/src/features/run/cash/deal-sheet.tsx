@@ -11,7 +11,7 @@ import { type ReactNode, useState } from 'react';
 import { moneyAsTyped, readChips, readMoney } from '../../../data';
 import { Button, Chip, Chips, FormError, Notice, Text } from '../../../ui';
 import { TriangleAlert } from '../../../ui/icons';
-import { NumberRow, useDesk } from '../../floor';
+import { NumberRow, useDocument } from '../../document';
 import { DealTable } from './deal-table';
 import { type DealDraft, type DealOptions, type Method, unshared, useDealOptions } from './use-deal';
 
@@ -24,19 +24,19 @@ const EXPLAINED: Record<Method, string> = {
 
 /** Null while there is nothing to deal on. */
 export function useOpenDeal(): (() => void) | null {
-  const { floor, tournament, open } = useDesk();
+  const { floor, tournament, open } = useDocument();
   if (floor.ending || tournament.status === 'scheduled' || floor.playersLeft < 2) return null;
   return () => open('Make a deal', <DealSheet />);
 }
 
 function DealSheet(): ReactNode {
-  const { playersLeft } = useDesk().floor;
+  const { playersLeft } = useDocument().floor;
   if (playersLeft <= ICM_MAX_PLAYERS) return <DealForm />;
   return <Text tone="muted">Deals open when {ICM_MAX_PLAYERS} or fewer players are left.</Text>;
 }
 
 function DealForm(): ReactNode {
-  const { floor, settings, nameOf, money, act } = useDesk();
+  const { floor, settings, nameOf, money, act } = useDocument();
   const { currency, payoutUnit } = settings;
   const [draft, setDraft] = useState<DealDraft>({ stacks: {}, custom: {}, playFor: '', unit: payoutUnit });
   const [method, setMethod] = useState<Method>('ICM');

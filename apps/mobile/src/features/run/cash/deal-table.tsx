@@ -1,7 +1,7 @@
 import type { ReactNode } from 'react';
 import { ScrollView, View } from 'react-native';
 import { Text, Touchable, useColors } from '../../../ui';
-import { useDesk } from '../../floor';
+import { useDocument } from '../../document';
 import { type DealOptions, METHODS, type Method } from './use-deal';
 
 interface Props {
@@ -14,7 +14,7 @@ const CELL = { paddingVertical: 8, fontSize: 13, lineHeight: 18 };
 
 /** The methods side by side. A column is tapped to choose it. */
 export function DealTable({ options: { playerIds, shares }, method, onChoose }: Props): ReactNode {
-  const { nameOf, money } = useDesk();
+  const { nameOf, money } = useDocument();
   const { raised, accent } = useColors();
   return (
     <View style={{ flexDirection: 'row', gap: 4 }}>

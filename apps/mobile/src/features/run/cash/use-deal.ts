@@ -10,7 +10,7 @@ import {
 } from '@poker/rules';
 import { useDeferredValue, useMemo } from 'react';
 import { compareNames, readChips, readMoney } from '../../../data';
-import { useDesk } from '../../floor';
+import { useDocument } from '../../document';
 
 export const METHODS = ['ICM', 'Chip chop', 'Even', 'Custom'] as const;
 export type Method = (typeof METHODS)[number];
@@ -37,7 +37,7 @@ export interface DealOptions {
 }
 
 export function useDealOptions(draft: DealDraft): DealOptions {
-  const { floor, nameOf } = useDesk();
+  const { floor, nameOf } = useDocument();
   const { currency } = floor.settings;
   // ICM for twenty takes long enough to be felt between keystrokes.
   const typed = useDeferredValue(draft);

@@ -1,62 +1,109 @@
-import { type ActionRequest, floorBefore, isPurchase, type PlayRequest } from '@poker/rules';
+import {
+  floorBefore,
+  isPurchase,
+  type Play,
+  type PlayRequest,
+  replacePlayer,
+  subjectsOf,
+  twoThings,
+  type When,
+} from '@poker/rules';
 import { type ReactNode, useMemo, useState } from 'react';
-import { View } from 'react-native';
 import { compareNames } from '../../../data';
 import { Button, Text } from '../../../ui';
-import { Pencil, Undo2 } from '../../../ui/icons';
-import { KnockoutForm, useDesk } from '../../floor';
+import { ArrowRightLeft, Copy, Hourglass, Pencil, Undo2 } from '../../../ui/icons';
+import { KnockoutForm, PlayerChips, useDocument } from '../../document';
 import { PaymentForm } from '../players/payment-form';
 import { SeatForm } from '../tables/seat-form';
-import type { LogLine } from './lines';
-import { Preview } from './preview';
+import { PREVIEW_LABEL, Proposal, type Propose } from './proposal';
+import type { LogRow } from './rows';
+import { WhenPicker } from './when-picker';
 
-export function CorrectLine({ line }: { line: LogLine }): ReactNode {
-  const [isFixing, setFixing] = useState(false);
-  const [proposal, setProposal] = useState<ActionRequest | null>(null);
-  const { id: actionId, action } = line;
-  const canFix = isPurchase(action) || action.type === 'eliminate' || action.type === 'seat';
+interface Props {
+  play: Play;
+  propose: Propose;
+}
+
+const FORMS = { who: SomebodyElse, what: Fix, when: AnotherTime };
+
+export function CorrectLine({ row }: { row: LogRow }): ReactNode {
   return (
     <>
-      <Text variant="strong">{line.words}</Text>
-      {/* Hidden and not removed, so that going back finds what was chosen. */}
-      <View style={{ gap: 12, display: proposal ? 'none' : 'flex' }}>
-        {isFixing ? (
-          <Fix line={line} onSubmit={(fixed) => setProposal({ type: 'amend', actionId, action: fixed })} />
-        ) : (
-          <>
-            {canFix && <Button label="Fix this line" icon={Pencil} onPress={() => setFixing(true)} />}
-            <Button
-              label="Undo this line"
-              icon={Undo2}
-              variant="danger"
-              onPress={() => setProposal({ type: 'undo', actionId })}
-            />
-          </>
-        )}
-      </View>
-      {proposal && <Preview request={proposal} onBack={() => setProposal(null)} />}
+      <Text variant="strong">{row.words}</Text>
+      <Proposal>{(propose) => <Choices row={row} propose={propose} />}</Proposal>
     </>
   );
 }
 
-const PREVIEW = 'See what changes';
+function Choices({ row: { id, play }, propose }: { row: LogRow; propose: Propose }): ReactNode {
+  const { ledger } = useDocument();
+  const [chosen, setChosen] = useState<keyof typeof FORMS | null>(null);
+  if (play && chosen) {
+    const Form = FORMS[chosen];
+    return <Form play={play} propose={propose} />;
+  }
+  const isOfPlayers = play && (isPurchase(play.action) || play.action.type === 'eliminate');
+  const separation = play ? twoThings(ledger, [play]) : [];
+  return (
+    <>
+      {isOfPlayers && subjectsOf(play.action).length === 1 && (
+        <Button label="It was somebody else" icon={ArrowRightLeft} onPress={() => setChosen('who')} />
+      )}
+      {(isOfPlayers || play?.action.type === 'seat') && (
+        <Button label="Fix this line" icon={Pencil} onPress={() => setChosen('what')} />
+      )}
+      {isOfPlayers && <Button label="It was at another time" icon={Hourglass} onPress={() => setChosen('when')} />}
+      {separation.length > 0 && <Button label="It really was two" icon={Copy} onPress={() => propose(separation)} />}
+      <Button
+        label="Undo this line"
+        icon={Undo2}
+        variant="danger"
+        onPress={() => propose([{ type: 'undo', actionId: id }])}
+      />
+    </>
+  );
+}
 
-function Fix({ line, onSubmit }: { line: LogLine; onSubmit: (fixed: PlayRequest) => void }): ReactNode {
-  const { ledger, people, nameOf } = useDesk();
-  const floor = useMemo(() => floorBefore(ledger.log, line), [ledger, line]);
-  const { action } = line;
-  if (action.type === 'eliminate')
-    return <KnockoutForm floor={floor} initial={action} submitLabel={PREVIEW} onSubmit={onSubmit} />;
-  if (action.type === 'seat') return <SeatForm floor={floor} playerId={action.playerId} onSubmit={onSubmit} />;
-  if (!isPurchase(action)) return null;
-  const couldHavePaid = [...people.keys()]
-    .filter((id) => floor.players.has(id) === (action.type !== 'checkIn'))
+function SomebodyElse({ play, propose }: Props): ReactNode {
+  const { ledger, floor, people, nameOf } = useDocument();
+  const [wrong = ''] = subjectsOf(play.action);
+  const others = [...people.keys()]
+    .filter((id) => id !== wrong && floor.players.has(id) === (play.action.type !== 'checkIn'))
     .sort((a, b) => compareNames(nameOf(a), nameOf(b)));
   return (
+    <PlayerChips
+      label="Who it really was"
+      playerIds={others}
+      onPick={(right) => propose(replacePlayer(ledger, play.id, wrong, right))}
+    />
+  );
+}
+
+function AnotherTime({ play, propose }: Props): ReactNode {
+  const [when, setWhen] = useState<When | null>(null);
+  const move = (): void => propose([{ type: 'move', actionId: play.id, ...when }]);
+  return (
+    <>
+      <WhenPicker playerIds={play.action.type === 'eliminate' ? play.action.playerIds : []} onChange={setWhen} />
+      <Button label={PREVIEW_LABEL} variant="primary" disabled={!when} onPress={move} />
+    </>
+  );
+}
+
+function Fix({ play, propose }: Props): ReactNode {
+  const { ledger } = useDocument();
+  const floor = useMemo(() => floorBefore(ledger.log, play), [ledger, play]);
+  const { id: actionId, action } = play;
+  const onSubmit = (fixed: PlayRequest): void => propose([{ type: 'amend', actionId, action: fixed }]);
+  if (action.type === 'eliminate')
+    return <KnockoutForm floor={floor} initial={action} submitLabel={PREVIEW_LABEL} onSubmit={onSubmit} />;
+  if (action.type === 'seat') return <SeatForm floor={floor} playerId={action.playerId} onSubmit={onSubmit} />;
+  if (!isPurchase(action)) return null;
+  const { type, playerId, payment } = action;
+  return (
     <PaymentForm
-      initial={{ ...action, amount: action.payment.amount }}
-      playerIds={couldHavePaid}
-      submitLabel={PREVIEW}
+      initial={{ type, playerId, amount: payment.amount, chips: payment.chips }}
+      submitLabel={PREVIEW_LABEL}
       onSubmit={onSubmit}
     />
   );

@@ -2,15 +2,19 @@ import { type ReactNode, useState } from 'react';
 import { matches } from '../../../data';
 import { EmptyState, formatTime, hasKeyboard, ListItem, SearchField } from '../../../ui';
 import { ScrollText } from '../../../ui/icons';
-import { useDesk } from '../../floor';
+import { useDocument, useQueue } from '../../document';
+import { RowButton } from '../row-button';
 import { TabList, type TabProps } from '../tab-list';
 import { CorrectLine } from './correct-line';
-import { logLines } from './lines';
+import { MissedForm } from './missed-form';
+import { logRows } from './rows';
 
 export function LogTab({ top }: TabProps): ReactNode {
-  const desk = useDesk();
+  const doc = useDocument();
   const [search, setSearch] = useState('');
-  const lines = logLines(desk).filter(({ words }) => matches(words, search));
+  const unsent = new Set(useQueue()?.map(({ id }) => id));
+  const lines = logRows(doc, unsent).filter(({ words }) => matches(words, search));
+  const addMissed = <RowButton label="Add missed" onPress={() => doc.open('Something was missed', <MissedForm />)} />;
   return (
     <TabList
       header={
@@ -19,16 +23,16 @@ export function LogTab({ top }: TabProps): ReactNode {
           <SearchField label="Find in the log" value={search} onChange={setSearch} />
         </>
       }
-      groups={[{ title: 'Tap a line to undo or fix it', items: lines }]}
+      groups={[{ title: 'Tap a line to fix it', items: lines, action: addMissed }]}
       keyOf={({ id }) => id}
       renderItem={(line) => (
         <ListItem
           title={line.words}
           tone={line.isUndone ? 'muted' : undefined}
-          detail={[formatTime(line.atMs), line.actorId && desk.nameOf(line.actorId), ...line.notes]
+          detail={[formatTime(line.atMs), line.actorId && doc.nameOf(line.actorId), ...line.notes]
             .filter(Boolean)
             .join(' · ')}
-          onPress={line.isUndone ? undefined : () => desk.open('Correct the log', <CorrectLine line={line} />)}
+          onPress={line.isUndone ? undefined : () => doc.open('Correct the log', <CorrectLine row={line} />)}
         />
       )}
       footer={

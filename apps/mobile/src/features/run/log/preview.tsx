@@ -1,50 +1,65 @@
+import type { Guest } from '@poker/client';
 import {
-  type ActionRequest,
+  type ChangeRequest,
   changedEntries,
-  describeRefusal,
+  correctionOf,
   type EntryChange,
   type Floor,
   type FloorEntry,
   formatPoints,
   ordinal,
-  record,
+  recordAll,
   summarise,
 } from '@poker/rules';
+import { describeRefusal } from '@poker/words';
 import { type ReactNode, useMemo } from 'react';
 import { View } from 'react-native';
+import { newId, serverNow } from '../../../data';
 import { Button, FormError, ListItem, Text } from '../../../ui';
-import { type Desk, useDesk } from '../../floor';
+import { type OpenDocument, useDocument } from '../../document';
 import { usePoints } from './use-points';
 
 const SHOWN = 25;
 
+interface Props {
+  changes: ChangeRequest[];
+  /** A new player that they name. */
+  guest?: Guest;
+  onChange: (changes: ChangeRequest[]) => void;
+  onBack: () => void;
+}
+
 /** Tries a correction on a copy of the log, and shows what it would do before it is recorded. */
-export function Preview({ request, onBack }: { request: ActionRequest; onBack: () => void }): ReactNode {
-  const desk = useDesk();
-  const { ledger, act } = desk;
-  const outcome = useMemo(
-    () => record(ledger, request, { id: 'preview', atMs: ledger.latestAtMs, actorId: null }, () => 0),
-    [ledger, request],
-  );
+export function Preview({ changes, guest, onChange, onBack }: Props): ReactNode {
+  const opened = useDocument();
+  const doc = { ...opened, nameOf: (id: string): string => (id === guest?.id ? guest.name : opened.nameOf(id)) };
+  const { ledger, act } = doc;
+  const { after, refusal } = useMemo(() => {
+    const nowMs = Math.max(serverNow(), ledger.latestAtMs);
+    const sent = { id: newId(), atMs: nowMs, actorId: null, request: correctionOf(changes) };
+    const tried = recordAll(ledger, [sent], { nowMs, random: () => 0, newId });
+    return { after: tried.ledger.floor, refusal: tried.refusals.get(sent.id) };
+  }, [ledger, changes]);
   return (
     <>
-      {outcome.ok ? (
-        <Changes after={outcome.ledger.floor} />
-      ) : (
-        <FormError message={describeRefusal(outcome.refusal, desk)} />
+      {refusal ? <FormError message={describeRefusal(refusal, doc)} /> : <Changes doc={doc} after={after} />}
+      {refusal?.code === 'depended-on' && (
+        <Button
+          label="Undo that too"
+          onPress={() => onChange([...changes, { type: 'undo', actionId: refusal.blockedBy.id }])}
+        />
       )}
-      {outcome.ok && <Button label="Confirm" variant="primary" onPress={() => act(request)} />}
+      {!refusal && <Button label="Confirm" variant="primary" onPress={() => act(correctionOf(changes), guest)} />}
       <Button label="Go back" variant="quiet" onPress={onBack} />
     </>
   );
 }
 
-function Changes({ after }: { after: Floor }): ReactNode {
-  const desk = useDesk();
-  const { floor, nameOf, money } = desk;
+function Changes({ doc, after }: { doc: OpenDocument; after: Floor }): ReactNode {
+  const { floor, nameOf, money } = doc;
   const [was, now] = [summarise(floor), summarise(after)];
   const changes = changedEntries(floor, after);
-  const pointsOn = usePoints(desk.tournament);
+  const pointsOn = usePoints(doc.tournament);
   const [pointsBefore, pointsAfter] = [pointsOn(floor), pointsOn(after)];
   const points = ({ playerId }: EntryChange): string | null =>
     arrow('Points', formatPoints(pointsBefore.get(playerId) ?? 0), formatPoints(pointsAfter.get(playerId) ?? 0));
@@ -61,7 +76,7 @@ function Changes({ after }: { after: Floor }): ReactNode {
         <ListItem
           key={change.playerId}
           title={nameOf(change.playerId)}
-          detail={[describeChange(change, desk), points(change)].filter(Boolean).join('\n')}
+          detail={[describeChange(change, doc), points(change)].filter(Boolean).join('\n')}
         />
       ))}
       {changes.length > SHOWN && <Text tone="muted">And {changes.length - SHOWN} more.</Text>}
@@ -70,11 +85,11 @@ function Changes({ after }: { after: Floor }): ReactNode {
   );
 }
 
-function describeChange({ before, after }: EntryChange, { money }: Desk): string {
+function describeChange({ before, after }: EntryChange, { money }: OpenDocument): string {
   const amounts = (label: string, field: 'winnings' | 'bounties' | 'spent'): string | null =>
     arrow(label, money(before?.[field] ?? 0), money(after?.[field] ?? 0));
   return [
-    arrow('Place', standing(before), standing(after)),
+    arrow('Place', placeOf(before), placeOf(after)),
     amounts('Prize', 'winnings'),
     amounts('Bounties', 'bounties'),
     amounts('Paid in', 'spent'),
@@ -84,7 +99,7 @@ function describeChange({ before, after }: EntryChange, { money }: Desk): string
     .join('\n');
 }
 
-function standing(entry: FloorEntry | null): string {
+function placeOf(entry: FloorEntry | null): string {
   if (!entry) return 'not entered';
   return entry.place ? `${entry.tieSize > 1 ? 'tied ' : ''}${ordinal(entry.place)}` : 'still in';
 }

@@ -2,7 +2,7 @@ import type { Floor, PurchaseRequest, PurchaseType } from '@poker/rules';
 import { type ReactNode, useState } from 'react';
 import { moneyAsTyped, readMoney } from '../../../data';
 import { Button, SubmitOnEnter } from '../../../ui';
-import { NumberRow, PlayerChips, useDesk } from '../../floor';
+import { NumberRow, useDocument } from '../../document';
 
 export function purchaseLabel(type: PurchaseType, { settings }: Floor): string {
   return { checkIn: 'Check in', rebuy: settings.rebuy?.isReEntry ? 'Re-enter' : 'Rebuy', addOn: 'Add-on' }[type];
@@ -10,21 +10,17 @@ export function purchaseLabel(type: PurchaseType, { settings }: Floor): string {
 
 interface Props {
   initial: PurchaseRequest & { amount: number };
-  /** Given when who paid can be changed too. */
-  playerIds?: string[];
   submitLabel: string;
   onSubmit: (request: PurchaseRequest) => void;
 }
 
-export function PaymentForm({ initial, playerIds, submitLabel, onSubmit }: Props): ReactNode {
-  const { currency } = useDesk().settings;
-  const [playerId, setPlayerId] = useState(initial.playerId);
+export function PaymentForm({ initial, submitLabel, onSubmit }: Props): ReactNode {
+  const { currency } = useDocument().settings;
   const [typed, setTyped] = useState(moneyAsTyped(initial.amount, currency));
   const amount = readMoney(typed, currency);
-  const submit = (): unknown => amount !== null && onSubmit({ type: initial.type, playerId, amount });
+  const submit = (): unknown => amount !== null && onSubmit({ ...initial, amount });
   return (
     <SubmitOnEnter value={submit}>
-      {playerIds && <PlayerChips label="Who paid" playerIds={playerIds} chosen={[playerId]} onPick={setPlayerId} />}
       <NumberRow
         kind="money"
         label={`Amount paid (${currency})`}

@@ -4,7 +4,7 @@ import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { serverNow } from '../../../data';
 import { Avatar, ListItem, Row } from '../../../ui';
-import { type Desk, type Person, useDesk, useKnockOut } from '../../floor';
+import { type OpenDocument, type Person, useDocument, useKnockOut } from '../../document';
 import { RowButton } from '../row-button';
 import { purchaseLabel } from './payment-form';
 import { useOpenPlayer } from './player-sheet';
@@ -16,14 +16,14 @@ interface Props {
 }
 
 export function PlayerRow({ person, entry, onActed }: Props): ReactNode {
-  const desk = useDesk();
-  const { floor, act } = desk;
+  const doc = useDocument();
+  const { floor, act } = doc;
   const { id: playerId, name } = person;
   const knockOut = useKnockOut();
   const openPlayer = useOpenPlayer();
   const player = floor.players.get(playerId);
   const purchase = { type: player ? 'rebuy' : 'checkIn', playerId } as const;
-  const isIn = player && !player.exit;
+  const isIn = player && !player.out;
 
   function press(work: () => unknown): () => void {
     return () => {
@@ -37,7 +37,7 @@ export function PlayerRow({ person, entry, onActed }: Props): ReactNode {
       <View style={{ flex: 1 }}>
         <ListItem
           title={name}
-          detail={detailOf(person, entry, desk)}
+          detail={detailOf(person, entry, doc)}
           leading={<Avatar name={name} />}
           trailing={false}
           onPress={press(() => openPlayer(playerId))}
@@ -58,7 +58,7 @@ export function PlayerRow({ person, entry, onActed }: Props): ReactNode {
   );
 }
 
-function detailOf({ id, isGuest }: Person, entry: Entry | undefined, { floor, money }: Desk): string {
+function detailOf({ id, isGuest }: Person, entry: Entry | undefined, { floor, money }: OpenDocument): string {
   const { seat, isSeatLocked, rebuys = 0, addOns = 0, knockouts = 0 } = floor.players.get(id) ?? {};
   return [
     entry?.waitlistPos && `Waitlist #${entry.waitlistPos}`,

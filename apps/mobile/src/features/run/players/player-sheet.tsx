@@ -3,21 +3,23 @@ import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { serverNow, useApiMutation, useIsOnline } from '../../../data';
 import { Button, ListItem, Row, Text } from '../../../ui';
-import { Armchair, Lock, LockOpen, UserMinus, UserX } from '../../../ui/icons';
-import { useDesk, useKnockOut } from '../../floor';
+import { Armchair, ArrowRightLeft, Lock, LockOpen, UserMinus, UserX } from '../../../ui/icons';
+import { useDocument, useKnockOut } from '../../document';
+import { SwapForm } from '../log/swap-form';
 import { SeatPlayer } from '../tables/seat-form';
 import { PaymentForm, purchaseLabel } from './payment-form';
 
 export function useOpenPlayer(): (playerId: string) => void {
-  const { open, nameOf } = useDesk();
+  const { open, nameOf } = useDocument();
   return (playerId) => open(nameOf(playerId), <PlayerSheet playerId={playerId} />);
 }
 
 function PlayerSheet({ playerId }: { playerId: string }): ReactNode {
-  const { floor, tournament, nameOf, money, act, open } = useDesk();
+  const { floor, tournament, nameOf, money, act, open } = useDocument();
   const knockOut = useKnockOut();
   const player = floor.players.get(playerId);
-  const state = tournament.entries.find((entry) => entry.playerId === playerId)?.state;
+  const entry = tournament.entries.find((one) => one.playerId === playerId);
+  const state = entry?.state;
   const offers = (['checkIn', 'rebuy', 'addOn'] as const)
     .map((type) => ({ type, playerId }))
     .filter((request) => !purchaseRefusal(floor, request, serverNow()));
@@ -46,12 +48,20 @@ function PlayerSheet({ playerId }: { playerId: string }): ReactNode {
           <ListItem icon={UserX} tone="bad" title="Out" onPress={() => knockOut(playerId)} />
         </View>
       )}
-      {player?.exit && holdsSlot(floor, player) && areEntriesOpen(floor, serverNow()) && (
+      {player?.out && holdsSlot(floor, player) && areEntriesOpen(floor, serverNow()) && (
         <ListItem
           icon={UserMinus}
           title="Not coming back"
           detail="Frees their place for the waitlist."
           onPress={() => act({ type: 'release', playerId })}
+        />
+      )}
+      {entry?.place && (
+        <ListItem
+          icon={ArrowRightLeft}
+          title="Change places with somebody"
+          detail="If two players were recorded the wrong way round."
+          onPress={() => open(`${nameOf(playerId)}’s place`, <SwapForm playerId={playerId} />)}
         />
       )}
       {(state === 'registered' || state === 'waitlisted') && <TakeOffTheList playerId={playerId} />}
@@ -60,9 +70,9 @@ function PlayerSheet({ playerId }: { playerId: string }): ReactNode {
 }
 
 function Offer({ request }: { request: PurchaseRequest }): ReactNode {
-  const { floor, nameOf, money, act, open } = useDesk();
+  const { floor, nameOf, money, act, open } = useDocument();
   const label = purchaseLabel(request.type, floor);
-  const { amount } = listPrice(floor, request);
+  const { amount } = listPrice(floor.settings, request.type);
   const another = () =>
     open(`${label}: ${nameOf(request.playerId)}`, <AnotherAmount initial={{ ...request, amount }} />);
   return (
@@ -76,13 +86,13 @@ function Offer({ request }: { request: PurchaseRequest }): ReactNode {
 }
 
 function AnotherAmount({ initial }: { initial: PurchaseRequest & { amount: number } }): ReactNode {
-  const { floor, act } = useDesk();
+  const { floor, act } = useDocument();
   return <PaymentForm initial={initial} submitLabel={purchaseLabel(initial.type, floor)} onSubmit={act} />;
 }
 
 /** Registration is not in the log, so this alone needs a connection. */
 function TakeOffTheList({ playerId }: { playerId: string }): ReactNode {
-  const { tournament, close } = useDesk();
+  const { tournament, close } = useDocument();
   const { mutate } = useApiMutation('DELETE /tournaments/:tournamentId/entries/:playerId');
   const isOnline = useIsOnline();
   function remove(): void {

@@ -4,7 +4,7 @@ import { type ReactNode, useState } from 'react';
 import { compareNames, matches, newId } from '../../../data';
 import { Button, EmptyState, hasKeyboard, SearchField, Text } from '../../../ui';
 import { UserPlus, Users } from '../../../ui/icons';
-import { type Person, useDesk } from '../../floor';
+import { type Person, useDocument } from '../../document';
 import { useOpenDeal } from '../cash/deal-sheet';
 import { RowButton } from '../row-button';
 import { type Group, TabList, type TabProps } from '../tab-list';
@@ -18,7 +18,7 @@ type Listed = Person & { entry: Entry | undefined };
 const FEW_ENOUGH_TO_TALK = 4;
 
 export function PlayersTab({ top }: TabProps): ReactNode {
-  const { tournament, floor, people, act } = useDesk();
+  const { tournament, floor, people, act } = useDocument();
   const [search, setSearch] = useState('');
   const isOpen = useAreEntriesOpen();
   const name = search.replace(/\s+/g, ' ').trim();
@@ -101,7 +101,7 @@ export function PlayersTab({ top }: TabProps): ReactNode {
 
 /** Beside the heading, since a prompt would push the list down under a thumb that is checking people in. */
 function DrawOrDeal(): ReactNode {
-  const { floor } = useDesk();
+  const { floor } = useDocument();
   const openDeal = useOpenDeal();
   const draw = useDraw();
   if (openDeal && floor.playersLeft <= FEW_ENOUGH_TO_TALK) return <RowButton label="Make a deal" onPress={openDeal} />;

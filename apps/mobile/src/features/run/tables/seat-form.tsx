@@ -1,10 +1,10 @@
 import { countFromOne, type Floor, LIMITS, type Seating, tablesNeeded, tablesOf } from '@poker/rules';
 import { type ReactNode, useState } from 'react';
 import { Chip, Chips } from '../../../ui';
-import { useDesk } from '../../floor';
+import { useDocument } from '../../document';
 
 export function SeatPlayer({ playerId }: { playerId: string }): ReactNode {
-  const { floor, act } = useDesk();
+  const { floor, act } = useDocument();
   return <SeatForm floor={floor} playerId={playerId} onSubmit={act} />;
 }
 
@@ -15,7 +15,7 @@ interface Props {
 }
 
 export function SeatForm({ floor, playerId, onSubmit }: Props): ReactNode {
-  const { capacity, seatsPerTable } = useDesk().tournament;
+  const { capacity, seatsPerTable } = useDocument().tournament;
   const seat = floor.players.get(playerId)?.seat;
   const [tableNo, setTableNo] = useState(seat?.tableNo ?? 1);
   const tables = tablesOf(floor);

@@ -2,13 +2,13 @@ import { drawAll, drawBrokenTable, drawUnseated, freeSeatsAt, plural, tableAdvic
 import { type ReactNode, useState } from 'react';
 import { Button, Chip, Chips, Text } from '../../../ui';
 import { Armchair, ArrowRightLeft, Merge, Shuffle } from '../../../ui/icons';
-import { useDesk } from '../../floor';
+import { useDocument } from '../../document';
 import { Prompt } from '../prompt';
 import { RowButton } from '../row-button';
 import { useDraw } from './use-draw';
 
 export function TablePrompt(): ReactNode {
-  const { floor, open } = useDesk();
+  const { floor, open } = useDocument();
   const move = useDraw();
   const advice = tableAdvice(floor);
 
@@ -45,7 +45,7 @@ export function TablePrompt(): ReactNode {
 }
 
 function PickMover(): ReactNode {
-  const { floor, nameOf, act } = useDesk();
+  const { floor, nameOf, act } = useDocument();
   const [chosen, setChosen] = useState(0);
   const advice = tableAdvice(floor);
   if (advice?.kind !== 'balance') return <Text tone="muted">The tables need no balancing now.</Text>;

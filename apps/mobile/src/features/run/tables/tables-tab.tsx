@@ -3,12 +3,12 @@ import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { Button, EmptyState, Row, Text, TOUCH_SIZE, Touchable, useColors } from '../../../ui';
 import { Armchair, Lock, Shuffle } from '../../../ui/icons';
-import { PlayerChips, tableMatesFirst, useDesk } from '../../floor';
+import { PlayerChips, tableMatesFirst, useDocument } from '../../document';
 import { useOpenPlayer } from '../players/player-sheet';
 import { TabList, type TabProps } from '../tab-list';
 
 export function TablesTab({ top }: TabProps): ReactNode {
-  const { floor, act } = useDesk();
+  const { floor, act } = useDocument();
   const tables = floor.ending ? [] : tablesOf(floor);
   const draw = () => act(drawAll(floor, Math.random));
   const footer =
@@ -42,7 +42,7 @@ export function TablesTab({ top }: TabProps): ReactNode {
 }
 
 function TableMap({ table: { tableNo, players } }: { table: Table }): ReactNode {
-  const { settings, nameOf, open } = useDesk();
+  const { settings, nameOf, open } = useDocument();
   const openPlayer = useOpenPlayer();
   const colors = useColors();
   return (
@@ -89,7 +89,7 @@ function TableMap({ table: { tableNo, players } }: { table: Table }): ReactNode 
 }
 
 function FillSeat({ seat }: { seat: Seat }): ReactNode {
-  const { floor, nameOf, act } = useDesk();
+  const { floor, nameOf, act } = useDocument();
   const isSeated = (id: string): number => Number(Boolean(floor.players.get(id)?.seat));
   const playerIds = tableMatesFirst(floor, nameOf).sort((a, b) => isSeated(a) - isSeated(b));
   return (

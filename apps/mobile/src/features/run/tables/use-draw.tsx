@@ -3,11 +3,11 @@ import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { compareNames } from '../../../data';
 import { Button, ListItem, Text } from '../../../ui';
-import { useDesk } from '../../floor';
+import { useDocument } from '../../document';
 
 /** Returns what records a draw and then lists the new seats. */
 export function useDraw(): (draw: SeatDraw) => Promise<void> {
-  const { act, open } = useDesk();
+  const { act, open } = useDocument();
   return async (draw) => {
     if (await act(draw)) open('New seats', <NewSeats draw={draw} />);
   };
@@ -15,7 +15,7 @@ export function useDraw(): (draw: SeatDraw) => Promise<void> {
 
 /** To read out. It follows the floor, in case another device has changed a seat since. */
 function NewSeats({ draw }: { draw: SeatDraw }): ReactNode {
-  const { floor, nameOf, close } = useDesk();
+  const { floor, nameOf, close } = useDocument();
   const movers = draw.seats.map(({ playerId }) => playerId).sort((a, b) => compareNames(nameOf(a), nameOf(b)));
   return (
     <View>

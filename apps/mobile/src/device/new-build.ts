@@ -1,0 +1,2 @@
+/** A phone app is updated by its store. */
+export const followWebBuild = (_serverBuild: string | null): void => undefined;

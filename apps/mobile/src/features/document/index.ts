@@ -1,0 +1,8 @@
+export { useFromOutbox, useOutbox, useOutboxSending, useQueue } from './current-outbox';
+export { DocumentProvider, useDocument } from './document-context';
+export { KnockoutForm, useKnockOut } from './knockout';
+export { NumberRow } from './number-row';
+export type { OpenDocument, Person } from './open-document';
+export { PlayerChips, tableMatesFirst } from './player-chips';
+export { ClockControls, StaffControls } from './staff-controls';
+export { useOpenDocument, useTournamentView } from './use-open-document';

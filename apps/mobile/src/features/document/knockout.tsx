@@ -1,0 +1,113 @@
+import { type Floor, type KnockoutRequest, listPrice, purchaseRefusal } from '@poker/rules';
+import { type ReactNode, useState } from 'react';
+import { readChips, serverNow } from '../../data';
+import { Button, Text } from '../../ui';
+import { useDocument } from './document-context';
+import { NumberRow } from './number-row';
+import { PlayerChips, tableMatesFirst } from './player-chips';
+
+/** Returns what an Out button does. The second tap names who did it and records the knockout. */
+export function useKnockOut(): (playerId: string) => void {
+  const { open, nameOf } = useDocument();
+  return (playerId) => open(`${nameOf(playerId)} is out`, <WhoDidIt playerId={playerId} />);
+}
+
+function WhoDidIt({ playerId }: { playerId: string }): ReactNode {
+  const { floor, nameOf, money, act, open } = useDocument();
+  const rebuy = { type: 'rebuy', playerId } as const;
+  // With a bounty on their head, the knockout has to be recorded first.
+  const mayRebuy = floor.settings.bounty === 0 && !purchaseRefusal(floor, rebuy, serverNow());
+  const knockout: KnockoutRequest = { type: 'eliminate', playerIds: [playerId] };
+  return (
+    <>
+      <PlayerChips
+        label="Knocked out by"
+        playerIds={tableMatesFirst(floor, nameOf, playerId).filter((id) => id !== playerId)}
+        onPick={(winner) => act({ ...knockout, by: [winner] })}
+      />
+      <Button
+        label="Several out, or a split pot"
+        variant="quiet"
+        onPress={() => open('Out on one hand', <OneHand initial={knockout} />)}
+      />
+      {mayRebuy && (
+        <Button
+          label={`Rebuy instead · ${money(listPrice(floor.settings, 'rebuy').amount)}`}
+          onPress={() => act(rebuy)}
+        />
+      )}
+      <Button label="Out, without saying who" variant="primary" onPress={() => act(knockout)} />
+    </>
+  );
+}
+
+function OneHand({ initial }: { initial: KnockoutRequest }): ReactNode {
+  const { floor, act } = useDocument();
+  return <KnockoutForm floor={floor} initial={initial} submitLabel="Record knockout" onSubmit={act} />;
+}
+
+interface FormProps {
+  /** The room just before the hand. */
+  floor: Floor;
+  initial: KnockoutRequest;
+  submitLabel: string;
+  onSubmit: (knockout: KnockoutRequest) => void;
+}
+
+const toggled = (ids: string[], id: string): string[] =>
+  ids.includes(id) ? ids.filter((other) => other !== id) : [...ids, id];
+
+export function KnockoutForm({ floor, initial, submitLabel, onSubmit }: FormProps): ReactNode {
+  const { nameOf } = useDocument();
+  const [playerIds, setPlayerIds] = useState(initial.playerIds);
+  const [chosenBy, setBy] = useState(initial.by ?? []);
+  const [typed, setTyped] = useState<Record<string, string | undefined>>(() =>
+    Object.fromEntries(initial.playerIds.map((id, index) => [id, initial.stacks?.[index]?.toString()])),
+  );
+  const [hasTried, setTried] = useState(false);
+  const candidates = tableMatesFirst(floor, nameOf, initial.playerIds[0]);
+  const by = chosenBy.filter((id) => !playerIds.includes(id));
+  const hasStacks = playerIds.length > 1 && playerIds.some((id) => typed[id]?.trim());
+
+  function submit(): void {
+    const stacks = playerIds.flatMap((id) => readChips(typed[id] ?? '') ?? []);
+    if (hasStacks && stacks.length < playerIds.length) setTried(true);
+    else onSubmit({ type: 'eliminate', playerIds, by, ...(hasStacks && { stacks }) });
+  }
+
+  return (
+    <>
+      <PlayerChips
+        label="Who is out"
+        playerIds={candidates}
+        chosen={playerIds}
+        onPick={(id) => setPlayerIds(toggled(playerIds, id))}
+      />
+      {playerIds.length > 1 && (
+        <>
+          <Text variant="caption" tone="muted">
+            At one table, the larger stack at the start of the hand finishes higher. Otherwise they tie.
+          </Text>
+          {playerIds.map((id) => (
+            <NumberRow
+              key={id}
+              kind="chips"
+              label={nameOf(id)}
+              name={`${nameOf(id)}’s stack`}
+              value={typed[id] ?? ''}
+              error={hasTried && hasStacks && !readChips(typed[id] ?? '') && 'Give every stack in chips, or none.'}
+              onChange={(text) => setTyped({ ...typed, [id]: text })}
+            />
+          ))}
+        </>
+      )}
+      <PlayerChips
+        label="Knocked out by"
+        playerIds={candidates.filter((id) => !playerIds.includes(id))}
+        chosen={by}
+        onPick={(id) => setBy(toggled(by, id))}
+      />
+      <Button label={submitLabel} variant="primary" disabled={playerIds.length === 0} onPress={submit} />
+    </>
+  );
+}

@@ -1,0 +1,73 @@
+import { readClock } from '@poker/rules';
+import type { ReactNode } from 'react';
+import { useWindowDimensions, View } from 'react-native';
+import { serverNow } from '../../data';
+import { Button, IconButton, Row, showToast, useColors } from '../../ui';
+import { Pause, Play, SkipBack, SkipForward, UserX } from '../../ui/icons';
+import { DocumentProvider, useDocument } from './document-context';
+import { useKnockOut } from './knockout';
+import { PlayerChips, tableMatesFirst } from './player-chips';
+import { useOpenDocument } from './use-open-document';
+
+/** For the live clock. It draws nothing for players, or once the tournament is over. */
+export function StaffControls({ tournamentId }: { tournamentId: string }): ReactNode {
+  const doc = useOpenDocument(tournamentId).data;
+  if (!doc || doc.floor.ending) return null;
+  return (
+    <DocumentProvider doc={doc}>
+      <View style={{ gap: 8 }}>
+        <ClockControls />
+        <EliminateButton />
+      </View>
+    </DocumentProvider>
+  );
+}
+
+const MAIN_BUTTON = {
+  ready: { type: 'start', label: 'Start', icon: Play },
+  running: { type: 'pause', label: 'Pause', icon: Pause },
+  paused: { type: 'resume', label: 'Resume', icon: Play },
+} as const;
+
+export function ClockControls(): ReactNode {
+  const { floor, settings, act } = useDocument();
+  const { type, label, icon } = MAIN_BUTTON[floor.clock.state];
+  const { width, fontScale } = useWindowDimensions();
+  const square = { padding: 2, borderRadius: 14, backgroundColor: useColors().raised };
+
+  function step(by: number): void {
+    const index = readClock(floor.clock, settings.blindStructure, serverNow()).index + by;
+    if (settings.blindStructure[index]) void act({ type: 'goToLevel', index });
+    else showToast(by < 0 ? 'This is the first level.' : 'This is the last level. Edit the tournament to add more.');
+  }
+
+  const next = { label: 'Next level', icon: SkipForward, onPress: () => step(1) };
+  return (
+    <Row style={{ gap: 8 }}>
+      <View style={square}>
+        <IconButton label="Previous level" icon={SkipBack} onPress={() => step(-1)} />
+      </View>
+      <View style={{ flex: 1 }}>
+        <Button label={label} icon={icon} variant="primary" onPress={() => act({ type })} />
+      </View>
+      {width / fontScale < 380 ? (
+        <View style={square}>
+          <IconButton {...next} />
+        </View>
+      ) : (
+        <Button {...next} />
+      )}
+    </Row>
+  );
+}
+
+function EliminateButton(): ReactNode {
+  const { floor, open } = useDocument();
+  const pick = (): void => open('Eliminate', <WhoIsOut />);
+  return <Button label="Eliminate" icon={UserX} variant="danger" disabled={floor.playersLeft < 2} onPress={pick} />;
+}
+
+function WhoIsOut(): ReactNode {
+  const { floor, nameOf } = useDocument();
+  return <PlayerChips label="Who is out" playerIds={tableMatesFirst(floor, nameOf)} onPick={useKnockOut()} />;
+}

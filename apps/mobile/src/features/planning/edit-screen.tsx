@@ -1,0 +1,103 @@
+import {
+  type ActionRequest,
+  changedSettings,
+  clashingSettings,
+  correctionOf,
+  pickSettings,
+  repricing,
+  type SettingName,
+  settingNames,
+  type TournamentSettings,
+} from '@poker/rules';
+import { useLocalSearchParams } from 'expo-router';
+import { type ReactNode, useState } from 'react';
+import { LoadedScreen, newId } from '../../data';
+import { Button, ConfirmDialog, goBack, showToast } from '../../ui';
+import { type OpenDocument, useOpenDocument } from '../document';
+import { useEditQuestions } from './edit-questions';
+import type { Request } from './schema';
+import { TournamentForm } from './tournament-form';
+import { valuesOf } from './values';
+
+export function EditTournamentScreen(): ReactNode {
+  const { tournamentId } = useLocalSearchParams<{ tournamentId: string }>();
+  return (
+    <LoadedScreen title="Edit tournament" query={useOpenDocument(tournamentId)}>
+      {(doc) => <EditTournament doc={doc} />}
+    </LoadedScreen>
+  );
+}
+
+const shownSettings = ({ settings, tournament }: OpenDocument): TournamentSettings => ({
+  ...settings,
+  leagueId: tournament.leagueId,
+});
+
+function EditTournament({ doc }: { doc: OpenDocument }): ReactNode {
+  const { tournament, ledger, settings: current } = doc;
+  const [opened] = useState(() => shownSettings(doc));
+  const questions = useEditQuestions();
+  const leave = (): void => goBack(`/tournaments/${tournament.id}`);
+
+  /** Only what was changed here is saved, and over somebody else's change only if staff say so. */
+  async function save({ weeks, ...typed }: Request): Promise<(() => void) | null> {
+    const edited = changedSettings(opened, typed);
+    const theirs = clashingSettings(shownSettings(doc), opened, edited);
+    const dropped: SettingName[] = [];
+    for (const name of settingNames(theirs)) {
+      const keepsMine = await questions.keepsMine(name, { ...current, ...edited }, current);
+      if (keepsMine === null) return null;
+      if (!keepsMine) dropped.push(name);
+    }
+    const names = settingNames(edited).filter((name) => !dropped.includes(name));
+    if (names.length === 0) return leave;
+
+    const settings = pickSettings(edited, names);
+    const configure = { type: 'configure', settings, was: pickSettings(current, names) } as const;
+    const repriced = repricing(ledger, { ...current, ...settings });
+    const includesPaid = repriced.length > 0 && (await questions.includesPaid(repriced.length));
+    if (includesPaid === null) return null;
+    const request: ActionRequest = includesPaid
+      ? correctionOf([{ type: 'add', id: newId(), action: configure }, ...repriced])
+      : configure;
+    const problem = await doc.attempt([request]);
+    if (problem) throw new Error(problem);
+    return leave;
+  }
+
+  return (
+    <TournamentForm
+      isNew={false}
+      club={{ id: tournament.clubId, name: tournament.clubName, currency: opened.currency }}
+      initial={valuesOf(opened)}
+      entryCount={tournament.status === 'scheduled' ? undefined : tournament.entryCount}
+      save={save}
+    >
+      {tournament.status !== 'cancelled' && <CancelButton doc={doc} onCancelled={leave} />}
+      {questions.sheet}
+    </TournamentForm>
+  );
+}
+
+function CancelButton({ doc, onCancelled }: { doc: OpenDocument; onCancelled: () => void }): ReactNode {
+  const [isAsking, setIsAsking] = useState(false);
+  async function cancel(): Promise<void> {
+    const problem = await doc.attempt([{ type: 'cancel' }]);
+    if (problem) showToast(problem);
+    else onCancelled();
+  }
+  return (
+    <>
+      <Button label="Cancel tournament" variant="danger" onPress={() => setIsAsking(true)} />
+      {isAsking && (
+        <ConfirmDialog
+          title="Call this tournament off?"
+          message="Its players are told, and it gives no results or points."
+          confirmLabel="Call it off"
+          onConfirm={cancel}
+          onClose={() => setIsAsking(false)}
+        />
+      )}
+    </>
+  );
+}

@@ -1,0 +1,49 @@
+import type { Club, Tournament } from '@poker/contract';
+import { router, useLocalSearchParams } from 'expo-router';
+import type { ReactNode } from 'react';
+import { api, LoadedScreen, useApiQuery, useIdFor } from '../../data';
+import { goBack, showToast } from '../../ui';
+import { TournamentForm } from './tournament-form';
+import { firstValues, nextWeekOf, valuesOf } from './values';
+
+export function NewTournamentScreen(): ReactNode {
+  const { clubId, copy, leagueId } = useLocalSearchParams<{ clubId: string; copy?: string; leagueId?: string }>();
+  const club = useApiQuery('GET /clubs/:clubId', { clubId });
+  const model = useApiQuery('GET /tournaments/:tournamentId', { tournamentId: copy ?? '' }, { enabled: Boolean(copy) });
+  const query = copy && !model.data ? { ...model, data: undefined } : club;
+  return (
+    <LoadedScreen title="New tournament" query={query}>
+      {(loaded) => <NewTournament club={loaded} model={model.data} leagueId={leagueId} />}
+    </LoadedScreen>
+  );
+}
+
+interface NewProps {
+  club: Club;
+  model: Tournament | undefined;
+  leagueId: string | undefined;
+}
+
+function NewTournament({ club, model, leagueId }: NewProps): ReactNode {
+  const idFor = useIdFor();
+  return (
+    <TournamentForm
+      isNew
+      club={{ ...club, currency: model?.currency ?? club.currency }}
+      initial={
+        model
+          ? valuesOf({ ...model, startsAt: nextWeekOf(model.startsAt) })
+          : { ...firstValues(club.currency), leagueId: leagueId ?? null }
+      }
+      save={async (request) => {
+        const { id } = await api('POST /clubs/:clubId/tournaments', {
+          clubId: club.id,
+          body: { ...request, id: idFor(request) },
+        });
+        if (request.weeks === 1) return () => router.replace(`/tournaments/${id}`);
+        showToast(`${request.weeks} tournaments scheduled`);
+        return () => goBack(`/clubs/${club.id}`);
+      }}
+    />
+  );
+}

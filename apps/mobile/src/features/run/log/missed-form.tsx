@@ -1,0 +1,88 @@
+import type { Guest } from '@poker/client';
+import { hasKnockout, LIMITS, type MissedKind, missedChanges, missedKindsOf, type When } from '@poker/rules';
+import { type ReactNode, useState } from 'react';
+import { compareNames, matches, newId } from '../../../data';
+import { Button, Chip, Chips, SearchField, Text } from '../../../ui';
+import { UserPlus } from '../../../ui/icons';
+import { PlayerChips, useDocument } from '../../document';
+import { PREVIEW_LABEL, Proposal, type Propose } from './proposal';
+import { WhenPicker } from './when-picker';
+
+const SHOWN = 10;
+
+/** For a payment, a knockout or a whole player that nobody recorded at the time. */
+export function MissedForm(): ReactNode {
+  const [player, setPlayer] = useState<Guest | null>(null);
+  if (!player) return <WhoWasMissed onPick={setPlayer} />;
+  return <Proposal>{(propose) => <WhatWasMissed player={player} propose={propose} />}</Proposal>;
+}
+
+function WhoWasMissed({ onPick }: { onPick: (player: Guest) => void }): ReactNode {
+  const { people, floor } = useDocument();
+  const [search, setSearch] = useState('');
+  const name = search.replace(/\s+/g, ' ').trim();
+  const isAway = ({ id }: Guest): number => Number(!floor.players.has(id));
+  const found = [...people.values()]
+    .filter((person) => matches(person.name, name))
+    .sort((a, b) => isAway(a) - isAway(b) || compareNames(a.name, b.name));
+  return (
+    <>
+      <SearchField label="Find or add a player" value={search} maxLength={LIMITS.guestName.max} onChange={setSearch} />
+      <Chips label="Who it happened to">
+        {found.slice(0, SHOWN).map((person) => (
+          <Button key={person.id} label={person.name} onPress={() => onPick(person)} />
+        ))}
+      </Chips>
+      {name !== '' && found.length === 0 && (
+        <Button label={`Add ${name} as a guest`} icon={UserPlus} onPress={() => onPick({ id: newId(), name })} />
+      )}
+    </>
+  );
+}
+
+function WhatWasMissed({ player, propose }: { player: Guest; propose: Propose }): ReactNode {
+  const { ledger, floor, people, nameOf } = useDocument();
+  const kinds = missedKindsOf(floor, player.id);
+  const [kind, setKind] = useState(kinds[0] as MissedKind);
+  const [when, setWhen] = useState<When | null>(null);
+  const [by, setBy] = useState<string[]>([]);
+  const others = [...floor.players.keys()]
+    .filter((id) => id !== player.id)
+    .sort((a, b) => compareNames(nameOf(a), nameOf(b)));
+  const labels: Record<MissedKind, string> = {
+    checkIn: 'Checked in',
+    played: 'Played and went out',
+    knockout: floor.players.get(player.id)?.out ? 'Went out at another time' : 'Went out',
+    comeback: floor.settings.rebuy?.isReEntry ? 'Went out and re-entered' : 'Went out and rebought',
+    rebuy: 'Rebought',
+    addOn: 'Added on',
+  };
+
+  function submit(): void {
+    const changes = missedChanges(ledger, { kind, playerId: player.id, when: when ?? {}, by }, newId);
+    propose(changes, people.has(player.id) ? undefined : player);
+  }
+
+  return (
+    <>
+      <Text variant="strong">{player.name}</Text>
+      <Chips label="What happened">
+        {kinds.map((one) => (
+          <Chip key={one} label={labels[one]} isChosen={one === kind} onPress={() => setKind(one)} />
+        ))}
+      </Chips>
+      {hasKnockout(kind) && (
+        <>
+          <WhenPicker playerIds={[player.id]} onChange={setWhen} />
+          <PlayerChips
+            label="Knocked out by, if you know"
+            playerIds={others}
+            chosen={by}
+            onPick={(id) => setBy(by.includes(id) ? by.filter((other) => other !== id) : [...by, id])}
+          />
+        </>
+      )}
+      <Button label={PREVIEW_LABEL} variant="primary" disabled={hasKnockout(kind) && !when} onPress={submit} />
+    </>
+  );
+}

@@ -1,0 +1,136 @@
+import type { QueuedAction } from '@poker/client';
+import { correctionOf, listNames, type Play, plural, subjectsOf, twoThings } from '@poker/rules';
+import { describeAction } from '@poker/words';
+import type { ReactNode } from 'react';
+import { showFailure } from '../../data';
+import { CircleAlert, CloudOff, Copy } from '../../ui/icons';
+import { useNow } from '../clock';
+import { useDocument, useFromOutbox, useOutbox, useQueue } from '../document';
+import { Prompt } from './prompt';
+import { RowButton } from './row-button';
+
+/** What has yet to be settled between this device and the others. */
+export function SyncPrompts(): ReactNode {
+  const { id } = useDocument().tournament;
+  const queue = useQueue()?.filter(({ tournamentId }) => tournamentId === id) ?? [];
+  return (
+    <>
+      {queue.map((queued) => queued.refusal && <Refused key={queued.id} queued={queued} />)}
+      <Doubles />
+      <Unsent unsent={queue.filter(({ refusal }) => !refusal)} />
+    </>
+  );
+}
+
+function Refused({ queued: { id, tournamentId, request, refusal } }: { queued: QueuedAction }): ReactNode {
+  const doc = useDocument();
+  const outbox = useOutbox();
+  const dismiss = (): unknown => outbox?.dismiss(id).catch(showFailure);
+  return (
+    <Prompt
+      icon={CircleAlert}
+      tone="bad"
+      title={`Not recorded: ${describeAction(request, doc)}`}
+      detail={refusal?.message ?? ''}
+    >
+      {request.type === 'configure' && refusal?.code === 'changed-meanwhile' ? (
+        <RowButton
+          label="Use mine"
+          onPress={async () => (await doc.act({ type: 'configure', settings: request.settings })) && dismiss()}
+        />
+      ) : (
+        <RowButton label="Try again" onPress={() => outbox?.resend(tournamentId).catch(showFailure)} />
+      )}
+      <RowButton label="Dismiss" onPress={dismiss} />
+    </Prompt>
+  );
+}
+
+const MOST_SHOWN = 3;
+
+/** Those who recorded one thing on two devices are told so, a player at a time. */
+function Doubles(): ReactNode {
+  const { tournament, ledger } = useDocument();
+  const outbox = useOutbox();
+  const noted = useFromOutbox((held) => held.notedIn(tournament.id)) ?? [];
+  const plays = ledger.doubles.filter(
+    ({ reports }) =>
+      reports.some(({ actorId }) => actorId === tournament.me.playerId) &&
+      reports.some(({ id }) => !noted.includes(id)),
+  );
+  const note = (agreed: Play[]): unknown =>
+    outbox
+      ?.note(
+        tournament.id,
+        agreed.flatMap(({ reports }) => reports.map(({ id }) => id)),
+      )
+      .catch(showFailure);
+  const byPlayer = new Map<string, Play[]>();
+  for (const play of plays) {
+    const key = subjectsOf(play.action).join();
+    byPlayer.set(key, [...(byPlayer.get(key) ?? []), play]);
+  }
+  // Where it could have been two, there is something to decide.
+  const inOrder = [...byPlayer].sort(([, a], [, b]) => twoThings(ledger, b).length - twoThings(ledger, a).length);
+  return (
+    <>
+      {inOrder.slice(0, MOST_SHOWN).map(([key, theirs]) => (
+        <Double key={key} plays={theirs} onAgree={() => note(theirs)} />
+      ))}
+      {inOrder.length > MOST_SHOWN && (
+        <Prompt
+          icon={Copy}
+          tone="info"
+          title={`${plural(inOrder.length - MOST_SHOWN, 'more player')} recorded on two devices`}
+          detail="Each counts once. The Log shows them all."
+        >
+          <RowButton label="All correct" onPress={() => note(plays)} />
+        </Prompt>
+      )}
+    </>
+  );
+}
+
+function Double({ plays, onAgree }: { plays: Play[]; onAgree: () => void }): ReactNode {
+  const doc = useDocument();
+  const { ledger, tournament, nameOf, act } = doc;
+  const reports = plays.flatMap((play) => play.reports);
+  const others = new Set(
+    reports.flatMap(({ actorId }) => (actorId && actorId !== tournament.me.playerId ? nameOf(actorId) : [])),
+  );
+  const counted = plays.map(({ action }) => describeAction(action, doc));
+  const differing = new Set(
+    reports.map(({ action }) => describeAction(action, doc)).filter((words) => !counted.includes(words)),
+  );
+  const separation = twoThings(ledger, plays);
+  return (
+    <Prompt
+      icon={Copy}
+      tone="info"
+      title={others.size > 0 ? `${listNames([...others])} recorded this too` : 'You recorded this on two devices'}
+      detail={[`Counted once: ${counted.join(' · ')}`, ...[...differing].map((words) => `Not counted: ${words}`)].join(
+        '\n',
+      )}
+    >
+      {separation.length > 0 && <RowButton label="It was two" onPress={() => act(correctionOf(separation))} />}
+      <RowButton label="OK" onPress={onAgree} />
+    </Prompt>
+  );
+}
+
+/** Longer than a send takes on a working connection, so that the list does not jump at every tap. */
+const OVERDUE_MS = 2_000;
+
+function Unsent({ unsent }: { unsent: QueuedAction[] }): ReactNode {
+  const isOverdue = useNow((nowMs) => nowMs - (unsent[0]?.atMs ?? nowMs) > OVERDUE_MS);
+  if (!isOverdue) return null;
+  const title = `${plural(unsent.length, 'action')} not sent yet`;
+  return (
+    <Prompt
+      icon={CloudOff}
+      tone="info"
+      title={title}
+      detail="Saved on this device, and sent when the server answers."
+    />
+  );
+}

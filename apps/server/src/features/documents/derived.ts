@@ -1,0 +1,120 @@
+import { isDeepStrictEqual } from 'node:util';
+import {
+  type Floor,
+  type FloorEntry,
+  floorEntries,
+  isClosedAt,
+  type Ledger,
+  resultsOf,
+  summarise,
+  type TournamentSettings,
+} from '@poker/rules';
+import { and, eq, isNull, sql } from 'drizzle-orm';
+import type { Db } from '../../db/database';
+import { preparedSql } from '../../db/prepared';
+import { results } from '../../db/schema/results';
+import { entries, tournaments } from '../../db/schema/tournaments';
+import { notifyEntrants } from '../notifications';
+import { settleWaitlist } from '../registration';
+import type { LockedTournament } from './lock';
+import { saveEntries } from './save-entries';
+
+type TournamentRow = typeof tournaments.$inferSelect;
+type SettingsColumns = Pick<TournamentRow, 'name' | 'startsAt' | 'capacity' | 'leagueId' | 'settings'>;
+type PlayColumns = Pick<TournamentRow, 'summary' | 'status' | 'entriesCloseAt' | 'lastActionId'>;
+
+function settingsColumns({ name, startsAt, capacity, leagueId, ...settings }: TournamentSettings): SettingsColumns {
+  return { name, startsAt: new Date(startsAt), capacity, leagueId, settings };
+}
+
+function playColumns({ floor, log }: Ledger): PlayColumns {
+  const summary = summarise(floor);
+  return {
+    summary,
+    status: summary.status,
+    entriesCloseAt: summary.entriesCloseAtMs === null ? null : new Date(summary.entriesCloseAtMs),
+    lastActionId: log.at(-1)?.id ?? null,
+  };
+}
+
+export async function insertDerived(tx: Db, ids: { id: string; clubId: string }, ledger: Ledger): Promise<void> {
+  await tx.insert(tournaments).values({ ...ids, ...settingsColumns(ledger.floor.settings), ...playColumns(ledger) });
+}
+
+const updatePlay = preparedSql<keyof PlayColumns | 'id' | 'version' | 'clockVersion'>(
+  ({ id, version, summary, status, entriesCloseAt, lastActionId, clockVersion }) => sql`
+    update ${tournaments}
+    set version = ${version}, clock_version = ${clockVersion}, summary = ${summary}::text::jsonb, status = ${status},
+      entries_close_at = ${entriesCloseAt}, last_action_id = ${lastActionId}
+    where id = ${id}`,
+);
+
+/** A floor never changes once folded, and each write's "after" is the next one's "before". */
+const entriesByFloor = new WeakMap<Floor, FloorEntry[]>();
+
+function entriesOf({ floor }: Ledger): FloorEntry[] {
+  const known = entriesByFloor.get(floor) ?? floorEntries(floor);
+  entriesByFloor.set(floor, known);
+  return known;
+}
+
+/** Stores what follows from the end state: the rows that lists read, promotions, notifications and results. */
+export async function saveDerived(tx: Db, tournament: LockedTournament, before: Ledger, after: Ledger): Promise<void> {
+  const { id, summary: was } = tournament;
+  const version = tournament.version + 1;
+  const [settingsBefore, settings] = [before.floor.settings, after.floor.settings];
+  const columns = playColumns(after);
+  const { summary } = columns;
+  const isEdited = !isDeepStrictEqual(settings, settingsBefore);
+  const hasNewStatus = summary.status !== was.status;
+  const hasNewClock = isEdited || hasNewStatus || !isDeepStrictEqual(summary.clock, was.clock);
+  if (isEdited) await saveSettings(tx, tournament, settings, settings.leagueId !== settingsBefore.leagueId);
+  await updatePlay(tx, {
+    ...columns,
+    id,
+    version,
+    summary: JSON.stringify(summary),
+    entriesCloseAt: columns.entriesCloseAt?.toISOString() ?? null,
+    clockVersion: hasNewClock ? version : tournament.clockVersion,
+  });
+
+  const hasNewEntries = await saveEntries(tx, id, version, entriesOf(before), entriesOf(after));
+  const hasClosedOrOpened =
+    isClosedAt(was.entriesCloseAtMs, Date.now()) !== isClosedAt(summary.entriesCloseAtMs, Date.now());
+  if (hasClosedOrOpened) {
+    // Waiters and no-shows lapse, or come back, without their rows changing.
+    await tx
+      .update(entries)
+      .set({ version })
+      .where(and(eq(entries.tournamentId, id), isNull(entries.floorState)));
+  }
+  if (isEdited || hasNewEntries || hasClosedOrOpened) await settleWaitlist(tx, id);
+  if (hasNewStatus && summary.status === 'cancelled') await notifyEntrants(tx, id, { type: 'cancelled' });
+  else if (summary.status === 'scheduled' && Date.parse(settings.startsAt) !== Date.parse(settingsBefore.startsAt)) {
+    await notifyEntrants(tx, id, { type: 'moved' });
+  }
+  if ((was.status === 'finished' || summary.status === 'finished') && (hasNewStatus || hasNewEntries)) {
+    await saveResults(tx, id, after.floor);
+  }
+}
+
+async function saveSettings(
+  tx: Db,
+  { id, clubId, version }: LockedTournament,
+  settings: TournamentSettings,
+  hasNewLeague: boolean,
+): Promise<void> {
+  const { leagueId, ...columns } = settingsColumns(settings);
+  // A log can name a league that has since been deleted.
+  const league = sql`(select id from leagues where id = ${leagueId} and club_id = ${clubId})`;
+  await tx
+    .update(tournaments)
+    .set({ ...columns, ...(hasNewLeague && { leagueId: league }), detailsVersion: version + 1 })
+    .where(eq(tournaments.id, id));
+}
+
+async function saveResults(tx: Db, tournamentId: string, floor: Floor): Promise<void> {
+  await tx.delete(results).where(eq(results.tournamentId, tournamentId));
+  const rows = resultsOf(floor).map((result) => ({ ...result, tournamentId }));
+  if (rows.length > 0) await tx.insert(results).values(rows);
+}

@@ -1,0 +1,144 @@
+import { LIMITS } from '../limits';
+import { sum } from '../lists';
+import {
+  type Configure,
+  type Deal,
+  isPurchase,
+  type Knockout,
+  type PlayAction,
+  type PlayerId,
+  type PlayRequest,
+  type PurchaseRequest,
+} from './actions';
+import { prizesLeft } from './deal';
+import { areEntriesOpen, type Floor, hasRebuysLeft, playersStillIn } from './floor';
+import { payoutsOf } from './prizes';
+import type { Refusal } from './refusal';
+import { occupantOf } from './seats';
+import { settingsProblems } from './settings';
+
+/** Why an action does not fit the floor that it follows, or null if it does. */
+export function faultOf(floor: Floor, action: PlayAction): Refusal | null {
+  if (floor.ending && !appliesAfterEnding(action, floor.ending.status)) return { code: floor.ending.status };
+  switch (action.type) {
+    case 'checkIn':
+    case 'rebuy':
+    case 'addOn':
+      return action.payment.amount > 0 && action.currency !== floor.settings.currency
+        ? { code: 'other-currency', currency: action.currency }
+        : purchaseFault(floor, action);
+    case 'eliminate':
+      return knockoutFault(floor, action);
+    case 'release':
+      return absence(floor, action.playerId) ?? presence(floor, action.playerId);
+    case 'seat':
+    case 'lockSeat':
+      return notPlaying(floor, action.playerId);
+    case 'markPaid':
+      return absence(floor, action.playerId);
+    case 'deal':
+      return dealFault(floor, action);
+    case 'configure':
+      return configureFault(floor, action);
+    case 'pause':
+    case 'resume':
+      return floor.clock.state === 'ready' ? { code: 'not-started' } : null;
+    case 'goToLevel':
+      return floor.settings.blindStructure[action.index] ? null : { code: 'no-such-level' };
+    default:
+      return null;
+  }
+}
+
+/** What stops only a new action. One that was accepted outlasts a corrected clock, and keeps the seat that it took. */
+export function obstacleTo(floor: Floor, action: PlayRequest, atMs: number): Refusal | null {
+  if (isPurchase(action)) return areEntriesOpen(floor, atMs) ? null : { code: 'entries-closed' };
+  if (action.type !== 'seat') return null;
+  const occupant = occupantOf(floor, action);
+  return occupant?.seat && occupant.id !== action.playerId
+    ? { code: 'seat-taken', playerId: occupant.id, seat: occupant.seat }
+    : null;
+}
+
+/** Why a player cannot make this purchase at `atMs`, or null if they can. */
+export const purchaseRefusal = (floor: Floor, request: PurchaseRequest, atMs: number): Refusal | null =>
+  obstacleTo(floor, request, atMs) ?? purchaseFault(floor, request);
+
+/** A rule of the house, which a night that really happened may have bent. Any other fault tells an impossible story. */
+export const isHouseRule = ({ code }: Refusal): boolean =>
+  code === 'entries-closed' || code === 'rebuy-limit' || code === 'add-on-limit';
+
+function appliesAfterEnding({ type }: PlayAction, status: 'finished' | 'cancelled'): boolean {
+  if (type === 'configure' || type === 'markPaid') return true;
+  return status === 'finished' && (type === 'cancel' || type === 'closeEntries');
+}
+
+const absence = (floor: Floor, playerId: PlayerId): Refusal | null =>
+  floor.players.has(playerId) ? null : { code: 'not-checked-in', playerId };
+
+const presence = (floor: Floor, playerId: PlayerId): Refusal | null =>
+  floor.players.get(playerId)?.out ? null : { code: 'still-in', playerId };
+
+const notPlaying = (floor: Floor, playerId: PlayerId): Refusal | null =>
+  floor.players.get(playerId)?.out ? { code: 'already-out', playerId } : absence(floor, playerId);
+
+/** House rules come last, so that one which was bent never hides an impossibility. */
+function purchaseFault(floor: Floor, request: PurchaseRequest): Refusal | null {
+  const fault = impossiblePurchase(floor, request);
+  if (fault) return fault;
+  if (floor.entriesClosedAtMs !== null) return { code: 'entries-closed' };
+  const { type, playerId } = request;
+  const player = floor.players.get(playerId);
+  if (type === 'rebuy' && player && !hasRebuysLeft(floor, player)) return { code: 'rebuy-limit', playerId };
+  const addOnsAllowed = floor.settings.addOn?.limit ?? Number.POSITIVE_INFINITY;
+  return type === 'addOn' && player && player.addOns >= addOnsAllowed ? { code: 'add-on-limit', playerId } : null;
+}
+
+function impossiblePurchase(floor: Floor, { type, playerId, wasOut }: PurchaseRequest): Refusal | null {
+  const { rebuy, addOn } = floor.settings;
+  if (type === 'rebuy' && !rebuy) return { code: 'no-rebuys' };
+  if (type === 'addOn' && !addOn) return { code: 'no-add-ons' };
+  // A deal divides the pool as it stood, so nothing can join the pool after one.
+  if (floor.playFor !== null) return { code: 'dealt' };
+  if (type === 'addOn') return notPlaying(floor, playerId);
+  if (type === 'rebuy') {
+    return absence(floor, playerId) ?? (wasOut || rebuy?.isReEntry ? presence(floor, playerId) : null);
+  }
+  const player = floor.players.get(playerId);
+  if (player) return { code: player.out ? 'already-out' : 'already-checked-in', playerId };
+  return floor.players.size < LIMITS.playersPerTournament.max ? null : { code: 'field-full' };
+}
+
+function knockoutFault(floor: Floor, { playerIds, by = [] }: Knockout): Refusal | null {
+  const named = new Set<PlayerId>();
+  for (const playerId of [...playerIds, ...by]) {
+    const fault = named.has(playerId) ? ({ code: 'named-twice', playerId } as const) : absence(floor, playerId);
+    if (fault) return fault;
+    named.add(playerId);
+  }
+  const isOut = (id: PlayerId): boolean => Boolean(floor.players.get(id)?.out);
+  const [loser, winner] = [playerIds.find(isOut), by.find(isOut)];
+  if (loser) return { code: 'already-out', playerId: loser };
+  if (playerIds.length >= floor.playersLeft) return { code: 'nobody-left' };
+  return winner ? { code: 'winner-out', playerId: winner } : null;
+}
+
+function dealFault(floor: Floor, { shares, playFor }: Deal): Refusal | null {
+  const named = new Set(shares.map(({ playerId }) => playerId));
+  const players = playersStillIn(floor);
+  if (players.length < 2 || shares.length !== players.length || players.some(({ id }) => !named.has(id))) {
+    return { code: 'deal-players' };
+  }
+  const leftToPay = sum(prizesLeft(floor));
+  return sum(shares.map(({ amount }) => amount)) + playFor === leftToPay ? null : { code: 'deal-total', leftToPay };
+}
+
+function configureFault(floor: Floor, action: Configure): Refusal | null {
+  const settings = { ...floor.settings, ...action.settings };
+  if (settings.currency !== floor.settings.currency && floor.taken.amount > 0) return { code: 'currency-in-use' };
+  if (floor.playFor !== null && payoutsOf(floor).join() !== payoutsOf({ ...floor, settings }).join()) {
+    return { code: 'deal-made' };
+  }
+  const [problem] = settingsProblems(settings);
+  return problem ? { code: 'bad-settings', problem } : null;
+}

@@ -1,0 +1,158 @@
+import {
+  isPurchase,
+  type PlayAction,
+  type PlayerId,
+  type PlayRequest,
+  type Purchase,
+  type PurchaseRequest,
+  playersOf,
+  subjectsOf,
+  withPlayers,
+} from '../floor/actions';
+import { listPrice } from '../floor/purchases';
+import type { FloorSettings } from '../floor/settings';
+import { type Ledger, playsOf } from './fold';
+import { type ActionId, type ChangeRequest, type CorrectionRequest, inOrderOfPlay } from './lines';
+import type { Play } from './story';
+
+/*
+ * What staff say happened, as the changes that make the log say so.
+ */
+
+export function correctionOf(changes: ChangeRequest[]): CorrectionRequest {
+  const [first] = changes;
+  return changes.length === 1 && first?.type === 'undo' ? first : { type: 'correct', changes };
+}
+
+/** The request that records this action again, at the same price. */
+export function requestOf(action: PlayAction): PlayRequest {
+  if (action.type === 'configure') return { type: action.type, settings: action.settings };
+  if (action.type === 'eliminate') {
+    const { ranks, ...knockout } = action;
+    return knockout;
+  }
+  if (!isPurchase(action)) return action;
+  const { payment, ...purchase } = action;
+  const { pool, ...price } = payment;
+  return { ...purchase, ...price };
+}
+
+const amended = ({ id, action }: Play, others: ReadonlyMap<PlayerId, PlayerId>): ChangeRequest => ({
+  type: 'amend',
+  actionId: id,
+  action: withPlayers(requestOf(action), others),
+});
+
+const exchanging = (a: PlayerId, b: PlayerId): Map<PlayerId, PlayerId> =>
+  new Map([a, b].map((id) => [id, id === a ? b : a]));
+
+const isKnockoutOf = ({ action }: Play, playerId: PlayerId): boolean =>
+  action.type === 'eliminate' && action.playerIds.includes(playerId);
+
+/** The knockout that gives a player their place, or nothing while they are in. */
+export function finalKnockoutOf({ log, floor }: Ledger, playerId: PlayerId): Play | undefined {
+  if (!floor.players.get(playerId)?.out) return undefined;
+  return playsOf(log)
+    .filter((play) => isKnockoutOf(play, playerId))
+    .at(-1);
+}
+
+/** "These two the other way round": from the first of them to go out, each did what the other is said to have. */
+export function swapPlaces(ledger: Ledger, a: PlayerId, b: PlayerId): ChangeRequest[] {
+  const [first] = [a, b].flatMap((id) => finalKnockoutOf(ledger, id) ?? []).sort(inOrderOfPlay);
+  if (!first) return [];
+  const since = playsOf(ledger.log).filter(
+    (play) => inOrderOfPlay(play, first) >= 0 && playersOf(play.action).some((id) => id === a || id === b),
+  );
+  const [loser, survivor] = isKnockoutOf(first, a) ? [a, b] : [b, a];
+  const isOnHand = ({ action }: Play): boolean => action.type === 'eliminate' || action.type === 'deal';
+  // What the survivor bought since is still theirs, and so was bought before they went out.
+  const comebacks = since.filter(({ action }) => action.type === 'rebuy' && action.wasOut);
+  const cycles = comebacks.flatMap((rebuy) =>
+    since.filter((play) => isKnockoutOf(play, survivor) && inOrderOfPlay(play, rebuy) < 0),
+  );
+  const staysWithSurvivor = (play: Play): boolean => isPurchase(play.action) || cycles.includes(play);
+  return since.flatMap((play): ChangeRequest[] => {
+    if (staysWithSurvivor(play)) return [{ type: 'move', actionId: play.id, before: first.id }];
+    return isOnHand(play) ? [amended(play, exchanging(loser, survivor))] : [];
+  });
+}
+
+/**
+ * "It was this player, not that one". A knockout and the rebuy that followed it move together.
+ * Naming somebody else for a knockout that nobody came back from exchanges the two players' places.
+ */
+export function replacePlayer(ledger: Ledger, playId: ActionId, wrong: PlayerId, right: PlayerId): ChangeRequest[] {
+  const theirs = playsOf(ledger.log).filter(({ action }) => subjectsOf(action).includes(wrong));
+  const play = theirs.find(({ id }) => id === playId);
+  if (!play) return [];
+  const comings = theirs.filter(
+    ({ action }) => action.type === 'eliminate' || (action.type === 'rebuy' && action.wasOut),
+  );
+  const index = comings.indexOf(play);
+  const start = play.action.type === 'eliminate' ? index : index - 1;
+  const pair = index < 0 ? [] : comings.slice(start, start + 2);
+  if (pair.length === 1 && ledger.floor.players.has(right)) return swapPlaces(ledger, wrong, right);
+  // Somebody who was checked in under another's name did all that is said of that name.
+  const isStranger = play.action.type === 'checkIn' && !ledger.floor.players.has(right);
+  const named = isStranger ? playsOf(ledger.log).filter(({ action }) => playersOf(action).includes(wrong)) : [play];
+  return (pair.length > 0 ? pair : named).map((one) => amended(one, exchanging(wrong, right)));
+}
+
+/** "It really was two": each report stands by itself. Empty where that cannot be, as nobody checks in twice. */
+export function twoThings({ log, floor }: Ledger, plays: readonly Play[]): ChangeRequest[] {
+  const checkIns = plays.flatMap(({ action, reports }) => (action.type === 'checkIn' ? reports : []));
+  const guestIds = checkIns.flatMap(({ written }) => subjectsOf(written));
+  // What else was taken for one thing parts along with the two players.
+  const merge =
+    guestIds.length > 0 &&
+    log.find(({ action }) => action.type === 'merge' && action.isNamesake && guestIds.includes(action.playerId));
+  if (merge) return [{ type: 'undo', actionId: merge.id }];
+  const hasComeBack = (id: PlayerId): boolean => Boolean(floor.players.get(id)?.rebuys);
+  return plays
+    .filter(
+      ({ action }) => action.type !== 'checkIn' && (action.type !== 'eliminate' || action.playerIds.every(hasComeBack)),
+    )
+    .flatMap(({ id, reports }) => reports.filter((report) => report.id !== id))
+    .map(({ id }) => ({ type: 'separate', actionId: id }));
+}
+
+/** Reprices what has been paid so far. Whoever paid other than the list price keeps their amount. */
+export function repricing({ log, floor }: Ledger, settings: FloorSettings): ChangeRequest[] {
+  return playsOf(log).flatMap(({ id, action }): ChangeRequest[] => {
+    const request = isPurchase(action) && repriced(action, floor.settings, settings);
+    return request ? [{ type: 'amend', actionId: id, action: request }] : [];
+  });
+}
+
+function repriced(purchase: Purchase, before: FloorSettings, after: FloorSettings): PurchaseRequest | null {
+  const { type, playerId, payment, wasOut } = purchase;
+  if (type !== 'checkIn' && !(before[type] && after[type])) return null;
+  const [was, now] = [listPrice(before, type, wasOut), listPrice(after, type, wasOut)];
+  const amount = payment.amount === was.amount ? now.amount : payment.amount;
+  const chips = payment.chips === was.chips ? now.chips : payment.chips;
+  const isSplitAnew = amount > 0 && (was.fee !== now.fee || was.bounty !== now.bounty);
+  if (amount === payment.amount && chips === payment.chips && !isSplitAnew) return null;
+  return { type, playerId, amount, chips, fee: now.fee, bounty: now.bounty };
+}
+
+/** More than servers' clocks differ by. */
+export const CLOCK_SLACK_MS = 5_000;
+
+/**
+ * Plays that lie in the future were stamped by a clock that has since been put back. This brings them
+ * back by as much as it takes, keeping their order and, as far as it can, the time between them.
+ */
+export function retimingOf(ledger: Ledger, nowMs: number): ChangeRequest[] {
+  const aheadMs = ledger.latestAtMs - nowMs;
+  if (aheadMs <= CLOCK_SLACK_MS) return [];
+  const plays = playsOf(ledger.log);
+  const earliestMs = plays.filter(({ atMs }) => atMs <= nowMs).at(-1)?.atMs ?? 0;
+  return plays
+    .filter(({ atMs }) => atMs > nowMs)
+    .map(({ id, atMs }) => ({
+      type: 'move',
+      actionId: id,
+      at: new Date(Math.max(earliestMs, atMs - aheadMs)).toISOString(),
+    }));
+}

@@ -1,0 +1,236 @@
+import {
+  isClockAction,
+  isPurchase,
+  type PlayAction,
+  type PlayRequest,
+  subjectsOf,
+  withPlayers,
+} from '../floor/actions';
+import type { Refusal } from '../floor/refusal';
+import { clashingSettings, settingNames, type TournamentSettings } from '../floor/settings';
+import { LIMITS } from '../limits';
+import { bytesOf, type Ledger } from './fold';
+import {
+  type ActionId,
+  type Change,
+  type ChangeRequest,
+  type Correction,
+  type CorrectionRequest,
+  changesOf,
+  type Decisions,
+  hasSeen,
+  inOrderOfPlay,
+  isCorrection,
+  type Line,
+  LOG_FORMAT,
+  type Merge,
+  type Moment,
+  type Sent,
+  type When,
+} from './lines';
+import { covers, isSameFact, type Report, Story } from './story';
+
+/** What is accepted is complete, and what is new is still a request. */
+export type Told = PlayAction | PlayRequest;
+export type Draft = Line<Told>;
+
+/** A request that the floor of its moment has yet to complete. */
+export interface Pending {
+  request: PlayRequest;
+  moment: Moment;
+  draft: Draft;
+}
+
+class Refused {
+  constructor(readonly refusal: Refusal) {}
+}
+
+function refuse(refusal: Refusal): never {
+  throw new Refused(refusal);
+}
+
+/** Turns a queue into lines, deciding what needs no floor: which reports are of one thing, and what a correction names. */
+export class Drafts {
+  readonly lines: Draft[] = [];
+  readonly pending = new Map<Told, Pending>();
+  private told: Story<Told> | null = null;
+  private settings: TournamentSettings;
+  private bytes: number;
+  private readonly clockTouches = new Map<Sent['deviceId'], number>();
+
+  constructor(private readonly ledger: Ledger) {
+    this.settings = ledger.floor.settings;
+    this.bytes = ledger.bytes;
+  }
+
+  /** Made on first use, since an ordinary tap needs none. */
+  get story(): Story<Told> {
+    this.told ??= new Story<Told>([...this.ledger.log, ...this.lines]);
+    return this.told;
+  }
+
+  add(sent: Sent): Refusal | null {
+    try {
+      this.write(sent);
+      return null;
+    } catch (thrown) {
+      if (thrown instanceof Refused) return thrown.refusal;
+      throw thrown;
+    }
+  }
+
+  private write(sent: Sent): void {
+    const { id, atMs, actorId, deviceId, request } = sent;
+    const seq = this.ledger.log.length + this.lines.length + 1;
+    const bytes = this.bytes + bytesOf([sent]);
+    if (seq > LIMITS.actionsPerTournament.max || bytes > LIMITS.logBytes.max) refuse({ code: 'log-full' });
+
+    const line: Draft = {
+      id,
+      format: LOG_FORMAT,
+      seq,
+      atMs,
+      actorId,
+      ...(deviceId && { deviceId }),
+      action: request as Told,
+    };
+    if (request.type === 'merge') this.checkMerge(request);
+    else if (isCorrection(request)) line.action = this.correction(sent, request, line);
+    else {
+      const decided = this.decisionsOn(sent, request);
+      line.action = this.pend(request, line, line, decided?.sameAs);
+      if (decided) line.decided = decided;
+    }
+    this.lines.push(line);
+    this.bytes = bytes;
+    if (this.retellsStory(line)) this.told = null;
+    else this.told?.tell(line);
+  }
+
+  private retellsStory({ action }: Draft): boolean {
+    if (!isCorrection(action)) return action.type === 'merge';
+    return changesOf(action).some((change) => change.type === 'undo' && !this.story.reports.has(change.actionId));
+  }
+
+  private checkMerge({ playerId, intoId }: Merge): void {
+    const { players } = this.ledger.floor;
+    if (players.has(playerId) && players.has(intoId)) refuse({ code: 'named-twice', playerId: intoId });
+  }
+
+  private decisionsOn(sent: Sent, request: PlayRequest): Decisions | null {
+    if (isClockAction(request)) return this.isOvertaken(sent) ? { isOvertaken: true } : null;
+    const { sameAs } = this.doubleOf(sent, request);
+    return sameAs ? { sameAs } : null;
+  }
+
+  private pend(given: PlayRequest, moment: Moment, draft: Draft, sameAs: ActionId[] = []): PlayRequest {
+    if (given.type === 'configure') {
+      const theirs = clashingSettings(this.settings, given.was ?? {}, given.settings);
+      if (settingNames(theirs).length > 0) refuse({ code: 'changed-meanwhile', theirs });
+      this.settings = { ...this.settings, ...given.settings };
+    }
+    const request = { ...given };
+    // Which report of a rebuy stands depends on this, so it cannot wait for the floor.
+    if (request.type === 'rebuy' && sameAs.length > 0) {
+      const others = sameAs.flatMap((id) => this.story.reports.get(id)?.action ?? []);
+      request.wasOut ??= others.some((other) => other.type === 'rebuy' && other.wasOut);
+    }
+    this.pending.set(request, { request, moment, draft });
+    return request;
+  }
+
+  /** A late clock action applies unless somebody else has touched the clock since. */
+  private isOvertaken({ atMs, deviceId }: Sent): boolean {
+    if (atMs >= this.ledger.latestAtMs) return false;
+    const isAnothers = ({ source }: Report<Told>): boolean =>
+      source.seq <= this.ledger.log.length && !(deviceId && source.deviceId === deviceId);
+    const touchedAtMs =
+      this.clockTouches.get(deviceId) ??
+      this.story
+        .plays()
+        .filter(({ action, reports }) => isClockAction(action) && reports.some(isAnothers))
+        .at(-1)?.atMs ??
+      0;
+    this.clockTouches.set(deviceId, touchedAtMs);
+    return touchedAtMs > atMs;
+  }
+
+  /** For each player, the first such payment or knockout that the sender had neither seen nor recorded. */
+  private doubleOf(sent: Sent, given: PlayRequest): { sameAs?: ActionId[] } {
+    if (!(isPurchase(given) || given.type === 'eliminate')) return {};
+    if (this.ledger.log.slice(sent.afterSeq ?? this.ledger.log.length).every((line) => hasSeen(sent, line))) return {};
+    const request = withPlayers(given, this.story.aliases);
+    const sameAs = subjectsOf(request).flatMap((playerId) => {
+      const same = this.story
+        .playsAbout(playerId)
+        .filter(({ action }) => covers(action, request) || covers(request, action))
+        .find(({ reports }) => !reports.some(({ source }) => hasSeen(sent, source)));
+      return same?.reports.map(({ id }) => id) ?? [];
+    });
+    return sameAs.length > 0 ? { sameAs: [...new Set(sameAs)] } : {};
+  }
+
+  private correction(sent: Sent, request: CorrectionRequest, draft: Draft): Correction<Told> {
+    if (request.type !== 'correct') return this.change(sent, request, draft, []) as Correction<Told>;
+    const changes: Change<Told>[] = [];
+    for (const change of request.changes) changes.push(this.change(sent, change, draft, changes));
+    return { type: 'correct', changes };
+  }
+
+  private change(sent: Sent, request: ChangeRequest, draft: Draft, earlier: Change<Told>[]): Change<Told> {
+    if (request.type === 'add') {
+      const { type, id } = request;
+      const isTaken = earlier.some((change) => change.type === 'add' && change.id === id) || id === sent.id;
+      if (isTaken || this.story.reports.has(id) || this.lineWith(id)) refuse({ code: 'id-in-use' });
+      const moment = this.momentOf(request, draft);
+      const double = this.doubleOf(sent, request.action);
+      return { type, id, moment, action: this.pend(request.action, moment, draft, double.sameAs), ...double };
+    }
+
+    const { actionId } = request;
+    const report = this.story.reports.get(actionId);
+    const line = report ? undefined : (this.lineWith(actionId) ?? refuse({ code: 'no-such-action' }));
+    if (this.story.undone.has(actionId)) refuse({ code: 'already-undone' });
+    const isFixed = actionId === this.ledger.log[0]?.id || (line?.action.type === 'merge' && !line.action.isNamesake);
+    const alsoIds = report ? this.otherReports(sent, report) : [];
+    const target = { actionId, ...(alsoIds.length > 0 && { alsoIds }) };
+    if (request.type === 'undo') return isFixed ? refuse({ code: 'cannot-undo' }) : { type: 'undo', ...target };
+
+    if (!report || isFixed) refuse({ code: 'cannot-amend' });
+    if (request.type === 'separate') return { type: 'separate', actionId };
+    if (request.type === 'move') return { type: 'move', ...target, moment: this.momentOf(request, draft) };
+    if (report.action.type === 'configure') refuse({ code: 'cannot-amend' });
+    const double = isSameFact(report.action, request.action) ? {} : this.doubleOf(sent, request.action);
+    const action = this.pend(keepingTerms(request.action, report.action), report, draft, double.sameAs);
+    return { type: 'amend', ...target, action, ...double };
+  }
+
+  private lineWith(id: ActionId): Draft | undefined {
+    const hasId = (line: Draft): boolean => line.id === id;
+    return this.lines.find(hasId) ?? this.ledger.log.find(hasId);
+  }
+
+  /** A correction is of the thing itself, as far as its sender knew who had reported it. */
+  private otherReports(sent: Sent, { id, action }: Report<Told>): ActionId[] {
+    if (!(isPurchase(action) || action.type === 'eliminate')) return [];
+    const plays = subjectsOf(action).flatMap((playerId) => this.story.playsAbout(playerId));
+    const reports = plays.flatMap(({ reports }) => (reports.some((report) => report.id === id) ? reports : []));
+    return [...new Set(reports.flatMap((other) => (other.id !== id && hasSeen(sent, other.source) ? other.id : [])))];
+  }
+
+  private momentOf({ at, before }: When, { atMs, seq }: Moment): Moment {
+    if (!before) return { atMs: at ? Math.max(0, Math.min(atMs, Date.parse(at))) : atMs, seq };
+    const plays = this.story.plays();
+    const next = plays.find(({ reports }) => reports.some(({ id }) => id === before));
+    const previous = next && plays.filter((play) => inOrderOfPlay(play, next) < 0).at(-1);
+    if (!next || !previous) refuse({ code: 'no-such-action' });
+    return { atMs: next.atMs, seq: previous.atMs === next.atMs ? (previous.seq + next.seq) / 2 : next.seq - 0.5 };
+  }
+}
+
+/** Correcting who paid, or how much, is no reason to draw the seat again, or to forget the knockout before it. */
+function keepingTerms(request: PlayRequest, original: Told): PlayRequest {
+  if (!isPurchase(request) || !isPurchase(original)) return request;
+  const isSame = isSameFact(request, original);
+  return { seat: original.seat, ...(isSame && { wasOut: original.wasOut }), ...request };
+}

@@ -1,0 +1,138 @@
+import { type PlayAction, type PlayerId, type PlayRequest, playersOf } from '../floor/actions';
+import type { FixedPayouts } from '../floor/floor';
+
+/** Raise it when a stored line would come to mean something else, or an older version could not read a new one. */
+export const LOG_FORMAT = 2;
+
+export type ActionId = string;
+
+/** A place in the order of play. */
+export interface Moment {
+  /** In server time. */
+  atMs: number;
+  /** The order of arrival, which settles equal times. What a correction puts between two lines has a fraction. */
+  seq: number;
+}
+
+export const inOrderOfPlay = (a: Moment, b: Moment): number => a.atMs - b.atMs || a.seq - b.seq;
+
+interface Target {
+  actionId: ActionId;
+  /** Other devices' reports of the same thing, which change along with it. */
+  alsoIds?: ActionId[];
+}
+
+export type Undo = { type: 'undo' } & Target;
+export type Amend<Action = PlayAction> = { type: 'amend'; action: Action; sameAs?: ActionId[] } & Target;
+
+export type Change<Action = PlayAction> =
+  | Undo
+  | Amend<Action>
+  | ({ type: 'move'; moment: Moment } & Target)
+  | { type: 'add'; id: ActionId; action: Action; moment: Moment; sameAs?: ActionId[] }
+  /** What was taken for a second report of one thing was another thing. */
+  | { type: 'separate'; actionId: ActionId };
+
+/** Two records are one person, and every line is read as naming `intoId`. Only the server makes one. */
+export interface Merge {
+  type: 'merge';
+  playerId: PlayerId;
+  intoId: PlayerId;
+  /** Two devices each added a guest of this name. That is a guess, so unlike a club's merge it can be undone. */
+  isNamesake?: boolean;
+}
+
+export type Correction<Action = PlayAction> =
+  | Undo
+  | Amend<Action>
+  /** Changes that stand or fall as one. */
+  | { type: 'correct'; changes: Change<Action>[] };
+
+export type LineAction<Action = PlayAction> = Action | Correction<Action> | Merge;
+
+/** What the rules decided about a line as a whole, when it arrived. */
+export interface Decisions {
+  /** Another device had recorded the same thing, unseen. */
+  sameAs?: ActionId[];
+  /** A clock action that arrived after somebody had touched the clock again. */
+  isOvertaken?: boolean;
+  payouts?: FixedPayouts;
+  clockCorrectedAtMs?: number;
+}
+
+/** A line of a tournament's log. `seq` counts from 1. */
+export interface Line<Action = PlayAction> extends Moment {
+  id: ActionId;
+  format: number;
+  actorId: PlayerId | null;
+  deviceId?: string | null;
+  action: LineAction<Action>;
+  decided?: Decisions | null;
+}
+
+/** An earlier time, or just before another action. With neither it is the time of the correction. */
+export interface When {
+  at?: string;
+  before?: ActionId;
+}
+
+type UndoRequest = { type: 'undo'; actionId: ActionId };
+type AmendRequest = { type: 'amend'; actionId: ActionId; action: PlayRequest };
+
+export type ChangeRequest =
+  | UndoRequest
+  | AmendRequest
+  | ({ type: 'move'; actionId: ActionId } & When)
+  | ({ type: 'add'; id: ActionId; action: PlayRequest } & When)
+  | { type: 'separate'; actionId: ActionId };
+
+export type CorrectionRequest = UndoRequest | AmendRequest | { type: 'correct'; changes: ChangeRequest[] };
+export type ActionRequest = PlayRequest | CorrectionRequest | Merge;
+
+export interface Stamp {
+  id: ActionId;
+  atMs: number;
+  actorId: PlayerId | null;
+  /** A device has always seen its own lines. */
+  deviceId?: string | null;
+  /** The last line that it had seen of others'. Without it, it had seen them all. */
+  afterSeq?: number;
+}
+
+export interface Sent extends Stamp {
+  request: ActionRequest;
+}
+
+export const hasSeen = (
+  { afterSeq = Number.POSITIVE_INFINITY, deviceId }: Stamp,
+  line: Pick<Line, 'seq' | 'deviceId'>,
+): boolean => line.seq <= afterSeq || (Boolean(deviceId) && line.deviceId === deviceId);
+
+export const isCorrection = <Kind extends { type: string }>(
+  action: Kind,
+): action is Extract<Kind, { type: 'undo' | 'amend' | 'correct' }> =>
+  action.type === 'undo' || action.type === 'amend' || action.type === 'correct';
+
+export const isPlay = <Kind extends { type: string }>(
+  action: Kind,
+): action is Exclude<Kind, { type: 'undo' | 'amend' | 'correct' | 'merge' }> =>
+  !isCorrection(action) && action.type !== 'merge';
+
+export const changesOf = <Action>(correction: Correction<Action>): Change<Action>[] =>
+  correction.type === 'correct' ? correction.changes : [correction];
+
+/** Every line and every added play, as it was first recorded. */
+export function originalsOf(log: readonly Line[]): Map<ActionId, LineAction> {
+  const added = log.flatMap(({ action }) => (action.type === 'correct' ? action.changes : []));
+  return new Map([...log, ...added.filter((change) => change.type === 'add')].map(({ id, action }) => [id, action]));
+}
+
+/** Everything that a request says happened in the room. */
+export function playsIn(request: ActionRequest): PlayRequest[] {
+  if (isPlay(request)) return [request];
+  const changes = request.type === 'correct' ? request.changes : [request];
+  return changes.flatMap((change) => ('action' in change ? [change.action] : []));
+}
+
+export const playersIn = (request: ActionRequest): PlayerId[] =>
+  request.type === 'merge' ? [request.playerId, request.intoId] : playsIn(request).flatMap(playersOf);

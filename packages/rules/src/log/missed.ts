@@ -1,0 +1,79 @@
+import { type KnockoutRequest, type PlayerId, type PlayRequest, subjectsOf } from '../floor/actions';
+import type { Floor } from '../floor/floor';
+import { finalKnockoutOf } from './corrections';
+import { type Ledger, playsOf } from './fold';
+import type { ActionId, ChangeRequest, When } from './lines';
+
+/** `played` is a check-in with its knockout, and `comeback` a knockout with its rebuy. */
+export type MissedKind = 'checkIn' | 'played' | 'knockout' | 'comeback' | 'rebuy' | 'addOn';
+
+export interface Missed {
+  kind: MissedKind;
+  playerId: PlayerId;
+  /** Of the knockout, if there was one. A payment by itself is put at the last moment when it could have been made. */
+  when: When;
+  by: PlayerId[];
+}
+
+/** What nobody may have recorded about this player. */
+export function missedKindsOf(
+  { players, settings: { rebuy, addOn }, ending }: Floor,
+  playerId: PlayerId,
+): MissedKind[] {
+  if (!players.has(playerId)) return ending ? ['played'] : ['checkIn', 'played'];
+  const kinds = ['knockout', rebuy && 'comeback', rebuy && !rebuy.isReEntry && 'rebuy', addOn && 'addOn'] as const;
+  return kinds.flatMap((kind) => kind || []);
+}
+
+export const hasKnockout = (kind: MissedKind): boolean => ['played', 'knockout', 'comeback'].includes(kind);
+
+export function missedChanges(
+  ledger: Ledger,
+  { kind, playerId, when, by }: Missed,
+  newId: () => ActionId,
+): ChangeRequest[] {
+  const add = (action: PlayRequest, moment: When): ChangeRequest => ({ type: 'add', id: newId(), action, ...moment });
+  const knockout: PlayRequest = { type: 'eliminate', playerIds: [playerId], by };
+  const recorded = finalKnockoutOf(ledger, playerId);
+  const plays = playsOf(ledger.log);
+  const closing = plays.find(
+    (play) =>
+      ['deal', 'closeEntries', 'cancel'].includes(play.action.type) ||
+      play.id === recorded?.id ||
+      (play.action.type === 'eliminate' && play.atMs === ledger.floor.ending?.atMs),
+  );
+  switch (kind) {
+    case 'played': {
+      const first = plays.find(
+        (play) => play.action.type === 'start' || play.action.type === 'eliminate' || play === closing,
+      );
+      return [add({ type: 'checkIn', playerId }, first ? { before: first.id } : when), add(knockout, when)];
+    }
+    case 'comeback':
+      return [add(knockout, when), add({ type: 'rebuy', playerId, wasOut: true }, when)];
+    case 'knockout': {
+      // Somebody who is out already was recorded late, and perhaps with others on a hand that they had no part in.
+      if (recorded?.action.type !== 'eliminate') return [add(knockout, when)];
+      const others = subjectsOf(recorded.action).filter((id) => id !== playerId);
+      if (others.length === 0 && by.length === 0) return [{ type: 'move', actionId: recorded.id, ...when }];
+      const rest: ChangeRequest =
+        others.length === 0
+          ? { type: 'undo', actionId: recorded.id }
+          : { type: 'amend', actionId: recorded.id, action: without(recorded.action, playerId) };
+      return [rest, add(knockout, when)];
+    }
+    default:
+      return [add({ type: kind, playerId }, closing ? { before: closing.id } : {})];
+  }
+}
+
+function without({ type, playerIds, by, stacks, tableNos }: KnockoutRequest, playerId: PlayerId): KnockoutRequest {
+  const stays = (_: unknown, index: number): boolean => playerIds[index] !== playerId;
+  return {
+    type,
+    by,
+    playerIds: playerIds.filter(stays),
+    stacks: stacks?.filter(stays),
+    tableNos: tableNos?.filter(stays),
+  };
+}
