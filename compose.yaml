@@ -19,6 +19,8 @@ services:
       PGPASSWORD: ${DATABASE_PASSWORD:?Set DATABASE_PASSWORD in .env}
       # The app publishes no port, so only Caddy reaches it.
       TRUST_PROXY: uniquelocal
+      # Daily backups go to the app's volume, unless .env names a folder that you have mounted.
+      BACKUP_DIR: ${BACKUP_DIR:-/data}
     volumes:
       - app:/data
     depends_on:

@@ -113,7 +113,7 @@ test('a table that nobody listed goes round from the embedded database, exactly 
   ];
   const source = await usedStorage({ isEmbedded: true });
   const from = await connect(source);
-  await upgrade(from, source.dataDir, known);
+  await upgrade(from, source, known);
   await from.query(`insert into "odd things" (parent, note, data, tags, share, big, raw, day, suit) values
     (3, E'"Zoë"\\t(🂡),\\\\ \\r\\n\\u2028', 'null', '{"a,b",NULL}', 0.1::float8 + 0.2, 9007199254740993, '\\x00ff', '2027-03-04', 'hearts'),
     (2, '', null, '{}', 'NaN', null, null, null, null)`);
@@ -150,7 +150,7 @@ test('a restore wakes no trigger, leaves the schema whole, and takes a bad file 
     database.query(`select indexdef as part from pg_indexes where schemaname = 'public'
       union all select conname || pg_get_constraintdef(oid) from pg_constraint where connamespace = 'public'::regnamespace
       union all select pg_get_triggerdef(oid) || tgenabled::text from pg_trigger where not tgisinternal order by 1`);
-  await upgrade(database, storage.dataDir);
+  await upgrade(database, storage);
   const migrated = await schema();
   const wake = vi.fn();
   await database.listen('notifications', wake);
@@ -214,4 +214,33 @@ onEmbedded('the embedded database is backed up once a day, and the last seven ar
   expect(names).toEqual([...old.slice(1), expect.stringMatching(/^daily-/), 'mine.backup']);
   expect((await verifyBackupFile(join(folder, names[6]))).tables).toHaveProperty('results');
   expect(await runForAMinute()).toEqual(names);
+});
+
+test('with BACKUP_DIR either database is backed up there, daily and before an upgrade, but never to a missing disk', async () => {
+  const storage = await usedStorage();
+  const database = await connect(storage);
+  const config = { ...storage, backupDir: join(storage.dataDir, 'another disk') };
+  const log = { info: vi.fn(), error: vi.fn() };
+  vi.useFakeTimers({ toFake: ['setInterval', 'clearInterval'] });
+  onTestFinished(() => vi.useRealTimers());
+  async function runForAMinute() {
+    const { stop } = backupsFeature({ config, database, log });
+    vi.advanceTimersByTime(60_000);
+    await stop();
+  }
+  const next = [...knownMigrations(), { hash: '', folderMillis: knownMigrations().at(-1).folderMillis + 1, sql: [] }];
+
+  await runForAMinute();
+  expect(log.error.mock.calls).toMatchObject([
+    [{ reason: expect.stringContaining('there is no folder') }, expect.any(String)],
+  ]);
+  await expect(upgrade(database, config, next)).rejects.toThrow('there is no folder');
+
+  fs.mkdirSync(config.backupDir);
+  await runForAMinute();
+  await runForAMinute();
+  await upgrade(database, config, next);
+  const names = fs.readdirSync(config.backupDir).sort();
+  expect(names).toEqual([expect.stringMatching(/^before-upgrade-/), expect.stringMatching(/^daily-/)]);
+  expect((await verifyBackupFile(join(config.backupDir, names[1]))).tables).toHaveProperty('results');
 });

@@ -48,7 +48,6 @@ export async function pushAndMail(server, { apns, expo, mail, webPush }) {
   await ana.api('PUT /me/device', { body: { service: 'expo', token: EXPO_TOKEN } });
   await ben.api('PUT /me/device', { body: webSubscription(`${webPush.url}/ben`) });
   await createTournament(club);
-  await ana.api('POST /me/verification');
   const phone = { platform: 'ios', aheadMs: 0, wantsAlerts: false, tournamentId: null, followed: '' };
   await ben.api('PUT /me/glances', { body: { ...phone, activityToken: ACTIVITY_TOKEN } });
   const heard = () => [expo.pushedTo(EXPO_TOKEN).length, webPush.calls, mail.linkFor(ana.email, /Verify/)];

@@ -118,11 +118,11 @@ test('an upgrade keeps every row, a failed one changes nothing, and newer data i
   const database = await connect(storage);
   const [stamps, contents] = [await appliedStamps(database.db), await contentsOf(database)];
   const broken = [...knownMigrations(), nextMigration('delete from votes', 'select 1 / 0')];
-  await expect(upgrade(database, storage.dataDir, broken)).rejects.toThrow('left as it was: division by zero');
+  await expect(upgrade(database, storage, broken)).rejects.toThrow('left as it was: division by zero');
   expect([await appliedStamps(database.db), await contentsOf(database)]).toEqual([stamps, contents]);
 
   const newer = [...knownMigrations(), nextMigration('create table from_the_future as select 1')];
-  await upgrade(database, storage.dataDir, newer);
+  await upgrade(database, storage, newer);
   const upgraded = await contentsOf(database);
   for (const [table, count] of Object.entries(CLUB.rows)) expect(upgraded[table], table).toHaveLength(count);
   await database.close();

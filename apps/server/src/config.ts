@@ -5,6 +5,11 @@ export interface Config {
   /** Holds the embedded database, when `databaseUrl` is not set. */
   dataDir: string;
   databaseUrl?: string;
+  /** A second folder for the backups that are made unasked. */
+  backupDir?: string;
+  signUp?: 'open' | 'invited';
+  /** Scales every quota. */
+  quotaMultiplier?: number;
   /** The address that people reach the server at, where it differs from the one it listens on. */
   publicUrl?: string;
   /** The proxies whose forwarded headers are believed: addresses, ranges or named ranges. */

@@ -3,6 +3,8 @@ import { Seals } from './auth/seals';
 import { loadSigningKey, Sessions } from './auth/sessions';
 import type { Config } from './config';
 import { openDatabase } from './db/open';
+import { quotaTriggers } from './db/quotas';
+import { keepTriggers } from './db/triggers';
 import type { FeatureParts } from './feature';
 import { FEATURES } from './features';
 import { createApp } from './http/app';
@@ -10,7 +12,7 @@ import { addRoutes } from './http/routes';
 import { serveWebApp } from './http/web-app';
 import { Groups } from './live/groups';
 import { Hub } from './live/hub';
-import { watchTables } from './live/staleness/changes';
+import { CHANGE_TRIGGERS } from './live/staleness/changes';
 import { serveHub } from './live/transport';
 import { Outside } from './outside';
 import type { Services } from './services';
@@ -51,7 +53,7 @@ export async function startServer(config: Config): Promise<RunningServer> {
     addRoutes(app, services, Object.assign({}, ...features.map(({ handlers }) => handlers)));
     serveHub(app, services, hub);
     await serveWebApp(app, config.webDir);
-    await watchTables(db);
+    await keepTriggers(db, [...CHANGE_TRIGGERS, ...quotaTriggers(config.quotaMultiplier)]);
     await hub.start();
     await app.listen({ port: config.port, host: config.host, backlog: CONNECTION_BACKLOG });
   } catch (error) {

@@ -1,5 +1,5 @@
 import { z } from 'zod';
-import { session } from './accounts';
+import { invitation, session } from './accounts';
 import type { Endpoints } from './endpoint';
 import { line } from './fields';
 
@@ -8,17 +8,18 @@ export type Provider = z.infer<typeof provider>;
 
 const secret = line({ min: 16, max: 128 });
 
-const proof = z.union([
-  z.object({ code: secret, verifier: secret }).describe('From the flow that begins at /oauth/{provider}/start'),
-  z.object({
-    appleToken: line({ min: 1, max: 4_000 }),
-    appleCode: line({ min: 1, max: 1_000 })
-      .optional()
-      .describe('The authorization code, so that the sign-in can be revoked'),
-    nonce: secret,
-    name: line({ min: 0, max: 200 }).optional(),
-  }),
-]);
+const brokered = z
+  .object({ code: secret, verifier: secret })
+  .describe('From the flow that begins at /oauth/{provider}/start');
+const fromApple = z.object({
+  appleToken: line({ min: 1, max: 4_000 }),
+  appleCode: line({ min: 1, max: 1_000 })
+    .optional()
+    .describe('The authorization code, so that the sign-in can be revoked'),
+  nonce: secret,
+  name: line({ min: 0, max: 200 }).optional(),
+});
+const proof = z.union([brokered, fromApple]);
 export type IdentityProof = z.infer<typeof proof>;
 
 export const identityEndpoints = {
@@ -30,7 +31,7 @@ export const identityEndpoints = {
   'POST /auth/identity': {
     summary: 'Sign in, or up, through a provider',
     access: 'public',
-    body: proof,
+    body: z.union([brokered.extend({ invitation }), fromApple.extend({ invitation })]),
     reply: session,
   },
   'GET /me/identities': {

@@ -2,6 +2,7 @@
 export const LIMITS = {
   email: { min: 3, max: 254 },
   password: { min: 8, max: 200 },
+  knownAccounts: { min: 0, max: 20 },
   displayName: { min: 2, max: 30 },
   guestName: { min: 1, max: 30 },
   clubName: { min: 2, max: 60 },

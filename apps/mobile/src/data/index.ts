@@ -3,6 +3,7 @@ export { queryClient, refresh } from './cache';
 export { ClubGroups } from './club-groups';
 export { useEditing } from './editing';
 export { FormScreen } from './form-screen';
+export { knownAccountIds } from './known-accounts';
 export { useLiveEvents, useLiveGroup } from './live';
 export { Loaded, LoadedScreen } from './loaded';
 export { showFailure, showOnForm, useApiMutation } from './mutations';

@@ -1,7 +1,8 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import { Platform } from 'react-native';
 import { create } from 'zustand';
-import { deleteSecret, readSecret, writeSecret } from '../device/secure-storage';
+import { deleteSecret, readSecret, watchSecret, writeSecret } from '../device/secure-storage';
+import { rememberAccount } from './known-accounts';
 import { TOKEN_KEY } from './storage-keys';
 
 const SERVER_KEY = 'poker.server';
@@ -28,22 +29,33 @@ export const useSession = create<Session>(() => ({
 
 export const useUserId = (): string | null => useSession((session) => session.userId);
 
+function hold(token: string | null, ended: Session['ended']): void {
+  const userId = claimsOf(token).sub ?? null;
+  useSession.setState({ token, userId, ended });
+  if (userId) void rememberAccount(useSession.getState().serverUrl, userId);
+}
+
 export async function restoreSession(): Promise<void> {
   const serverUrl = (await AsyncStorage.getItem(SERVER_KEY)) ?? DEFAULT_SERVER_URL;
   // A keychain that cannot be read, as after moving to a new phone, means signing in again.
   const token = serverUrl ? await readSecret(TOKEN_KEY).catch(() => null) : null;
-  useSession.setState({ serverUrl, token, userId: token && subjectOf(token), ended: null });
+  useSession.setState({ serverUrl });
+  hold(token, null);
 }
 
 export async function beginSession(token: string): Promise<void> {
   await writeSecret(TOKEN_KEY, token);
-  useSession.setState({ token, userId: subjectOf(token), ended: null });
+  hold(token, null);
 }
 
 export async function endSession(ended: Session['ended']): Promise<void> {
-  useSession.setState({ token: null, userId: null, ended });
+  hold(null, ended);
   await deleteSecret(TOKEN_KEY);
 }
+
+/** Signs this tab in and out with the browser's others, until the returned function is called. */
+export const followOtherTabs = (): (() => void) =>
+  watchSecret(TOKEN_KEY, (token) => token !== useSession.getState().token && hold(token, token ? null : 'signedOut'));
 
 /** Ends any session first, so that one server never sees another's token. */
 export async function setServerUrl(serverUrl: string): Promise<void> {
@@ -55,12 +67,13 @@ export async function setServerUrl(serverUrl: string): Promise<void> {
 /** An absolute link for this device to follow. `useLinkTo` makes one to share. */
 export const linkTo = (path: string): string => `${useSession.getState().serverUrl}${path}`;
 
-function subjectOf(token: string): string | null {
+/** The ids of a token's user and session. */
+export function claimsOf(token: string | null): { sub?: string; jti?: string } {
   try {
-    const [, payload = ''] = token.split('.');
-    return (JSON.parse(atob(payload.replace(/-/g, '+').replace(/_/g, '/'))) as { sub: string }).sub;
+    const [, payload = ''] = token?.split('.') ?? [];
+    return JSON.parse(atob(payload.replace(/-/g, '+').replace(/_/g, '/')));
   } catch {
     // The server refuses such a token on first use, which ends the session.
-    return null;
+    return {};
   }
 }

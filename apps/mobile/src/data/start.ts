@@ -2,7 +2,8 @@ import { useEffect, useState } from 'react';
 import { clearCache, keepCacheStored, restoreCache } from './cache';
 import { connect } from './connect';
 import { restoreServerTime } from './server-time';
-import { restoreSession, useSession } from './session';
+import { followOtherTabs, restoreSession, useSession } from './session';
+import { keepReportingSignOuts } from './sign-out';
 
 /** Starts storing and connecting, afresh whenever the server or the session changes. */
 function followSession(): () => void {
@@ -39,5 +40,7 @@ export function useDataReady(): boolean {
     void restoring.finally(() => setReady(true));
   }, []);
   useEffect(() => (isReady ? followSession() : undefined), [isReady]);
+  useEffect(() => (isReady ? followOtherTabs() : undefined), [isReady]);
+  useEffect(keepReportingSignOuts, []);
   return isReady;
 }

@@ -8,3 +8,9 @@ export const readSecret = (key: string): Promise<string | null> => SecureStore.g
 export const writeSecret = (key: string, value: string): Promise<void> => SecureStore.setItemAsync(key, value, OPTIONS);
 
 export const deleteSecret = (key: string): Promise<void> => SecureStore.deleteItemAsync(key, OPTIONS);
+
+/** A phone runs one copy of the app, so nothing else changes a secret. */
+export const watchSecret =
+  (_key: string, _onChange: (value: string | null) => void): (() => void) =>
+  () =>
+    undefined;

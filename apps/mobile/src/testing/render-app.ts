@@ -7,7 +7,7 @@ import { queryClient } from '../data';
 import { rowStore } from '../device/row-store';
 
 const ME = { id: 'a3c1f0de-0000-4000-8000-000000000001', displayName: 'Maya R.', passCode: 'ABCD2345EFGH6789' };
-export const TOKEN = `header.${btoa(JSON.stringify({ sub: ME.id }))}.signature`;
+export const TOKEN = `header.${btoa(JSON.stringify({ sub: ME.id, jti: 'a3c1f0de-0000-4000-8000-000000000002' }))}.signature`;
 
 export async function resetDevice(token) {
   await AsyncStorage.clear();

@@ -5,7 +5,7 @@ import { batched } from '../db/batched';
 import type { Db } from '../db/database';
 import { preparedSql } from '../db/prepared';
 import { revisionOf } from '../db/schema/clubs';
-import { forbidden, notFound, signedOut } from '../refused';
+import { forbidden, notFound, Refused, signedOut } from '../refused';
 
 export interface Session {
   id: string;
@@ -32,7 +32,7 @@ export const isScopeNoun = (noun: string): noun is Scope['noun'] => SCOPE_NOUNS.
 
 interface Standing {
   isLive: boolean;
-  member: Member | null;
+  member: (Member & { isClubDisabled: boolean }) | null;
 }
 
 // Subqueries and not joins, so that each is an index lookup however many are asked about.
@@ -40,7 +40,8 @@ const selectStandings = preparedSql<'asked', Standing>(
   ({ asked }) => sql`
     select exists (select from sessions where id = asked.session and expires_at > now() offset 0) as "isLive",
       (select json_build_object(
-          'clubId', club_id, 'playerId', id, 'role', role, 'clubRevision', ${revisionOf(sql`players.club_id`)})
+          'clubId', club_id, 'playerId', id, 'role', role, 'clubRevision', ${revisionOf(sql`players.club_id`)},
+          'isClubDisabled', (select is_disabled from clubs where id = players.club_id))
         from players
         where user_id = asked.caller and status = 'active' and club_id = case asked.noun
           when 'club' then asked.scope
@@ -68,6 +69,8 @@ export async function requireRole(db: Db, session: Session, scope: Scope, role: 
   const { isLive, member } = await standingOf(db, { session, scope });
   if (!isLive) throw signedOut();
   if (!member) throw notFound(scope.noun);
+  if (member.isClubDisabled)
+    throw new Refused(403, 'club-disabled', 'Whoever runs this server has disabled this club.');
   if (!hasRole(member.role, role))
     throw forbidden(`Only the club’s ${role === 'owner' ? 'owners' : 'staff'} can do that.`);
   return member;

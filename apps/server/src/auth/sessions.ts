@@ -1,8 +1,9 @@
 import { randomBytes } from 'node:crypto';
+import { sql } from 'drizzle-orm';
 import { createSigner, createVerifier } from 'fast-jwt';
-import { type Db, only } from '../db/database';
-import { sessions } from '../db/schema/accounts';
+import { type Db, rowsOf } from '../db/database';
 import { sharedSecret } from '../db/secrets';
+import { Refused } from '../refused';
 import { isSignedIn, type Session } from './membership';
 
 export type { Session };
@@ -38,8 +39,16 @@ export class Sessions {
 
   async begin(db: Db, userId: string): Promise<{ token: string }> {
     const expiresAt = new Date(Date.now() + LIFETIME_MS);
-    const { id } = only(await db.insert(sessions).values({ userId, expiresAt }).returning({ id: sessions.id }));
-    return { token: this.tokenFor({ id, userId }, expiresAt) };
+    // The lock makes a sign-in and a disabling take turns, so that no session slips between them.
+    const [begun] = await rowsOf<{ id: string }>(
+      db,
+      sql`
+      insert into sessions (user_id, expires_at)
+      select id, ${expiresAt.toISOString()}::timestamptz from users where id = ${userId} and not is_disabled for share
+      returning id`,
+    );
+    if (!begun) throw new Refused(403, 'account-disabled', 'Whoever runs this server has disabled this account.');
+    return { token: this.tokenFor({ id: begun.id, userId }, expiresAt) };
   }
 
   tokenFor({ id, userId }: Session, expiresAt: Date): string {

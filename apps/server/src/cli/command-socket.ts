@@ -17,6 +17,7 @@ export interface Request {
   words: string[];
   workingDir: string;
   overwrite?: boolean;
+  isConfirmed?: boolean;
 }
 
 interface Reply {

@@ -8,18 +8,30 @@ import { saveBackup } from '../db/backup/save';
 import type { Database } from '../db/database';
 import { connectDatabase, upgrade } from '../db/open';
 import { reasonOf } from '../db/storage-failure';
-import { networkUrls } from '../http/network';
 import type { Log } from '../log';
-import { describeData, localUrl } from './addresses';
+import { describeData } from './addresses';
 import { askServer, type Request } from './command-socket';
 
-const ARGUMENTS: Record<string, string> = { backup: 'FILE', restore: 'FILE', 'reset-link': 'EMAIL' };
+const ARGUMENTS: Record<string, string> = {
+  backup: 'FILE',
+  restore: 'FILE',
+  accounts: '[TEXT]',
+  'reset-link': 'ACCOUNT',
+  'disable-account': 'ACCOUNT',
+  'enable-account': 'ACCOUNT',
+  'delete-account': 'ACCOUNT',
+  clubs: '[TEXT]',
+  'disable-club': 'ID',
+  'enable-club': 'ID',
+  'delete-club': 'ID',
+};
 
 /** Runs an operator's command: through the server while that holds the embedded database, and otherwise directly. */
 export async function command(config: Config, request: Request): Promise<string> {
   const [name = '', argument = ''] = request.words;
   if (!Object.hasOwn(ARGUMENTS, name)) throw new StartupError(`There is no command "${name}". See --help.`);
-  if (request.words.length !== 2 || !argument)
+  const isOptional = ARGUMENTS[name]?.startsWith('[');
+  if (request.words.length > 2 || !(argument || isOptional))
     throw new StartupError(`Usage: poker-companion ${name} ${ARGUMENTS[name]}`);
   if (name === 'restore') {
     const path = resolve(request.workingDir, argument);
@@ -41,13 +53,15 @@ export async function command(config: Config, request: Request): Promise<string>
 }
 
 /** The commands that a running server can carry out. */
-export function perform(database: Database, config: Config, { words, workingDir }: Request): Promise<string> {
-  const [name, argument = ''] = words;
+export async function perform(database: Database, config: Config, request: Request): Promise<string> {
+  const [name, argument = ''] = request.words;
   // A server holds keys and folds from the data that a restore would replace.
   if (name === 'restore') throw new StartupError(SERVER_IS_RUNNING);
-  return name === 'backup'
-    ? backup(database, config, resolve(workingDir, argument))
-    : resetLink(database, config, argument);
+  if (name === 'backup') return backup(database, config, resolve(request.workingDir, argument));
+  await upgrade(database, config);
+  // Imported late, so that a backup does not wait for the features to load.
+  const { administer } = await import('./administration');
+  return administer(database.db, config, request);
 }
 
 async function backup(database: Database, config: Config, path: string): Promise<string> {
@@ -83,13 +97,4 @@ async function restore(database: Database, config: Config, request: Request): Pr
     ...(previous ? [`The data that it replaced is in ${previous}.`] : []),
     ...(leftOut.length > 0 ? [`Left out tables that Poker Companion did not make: ${leftOut.join(', ')}.`] : []),
   ].join('\n');
-}
-
-async function resetLink(database: Database, config: Config, email: string): Promise<string> {
-  const { dataDir, publicUrl, host, port } = config;
-  await upgrade(database, dataDir);
-  const { issueResetPath } = await import('../features/accounts');
-  const path = await issueResetPath(database.db, email.trim().toLowerCase());
-  if (!path) throw new StartupError(`No account has the email "${email}".`);
-  return `${publicUrl ?? networkUrls(host, port)[0] ?? localUrl(config, port)}${path}`;
 }

@@ -33,8 +33,9 @@ async function dispatch(installation: Installation): Promise<void> {
   // Imported late, so that a command does not wait for the whole server to load.
   if (words.length > 0) {
     const { command } = await import('./commands');
+    const { workingDir } = installation;
     return console.log(
-      await command(config, { words, workingDir: installation.workingDir, overwrite: flags.overwrite }),
+      await command(config, { words, workingDir, overwrite: flags.overwrite, isConfirmed: flags.yes }),
     );
   }
   const { serve, serveDemo } = await import('./serve');

@@ -22,6 +22,8 @@ test.each([
   ['TRUST_PROXY', 'true'],
   ['TRUST_PROXY', '10.0.0.0/33'],
   ['TRUST_PROXY', '0.0.0.0/0'],
+  ['SIGN_UP', 'closed'],
+  ['QUOTA_MULTIPLIER', '0'],
   ['LOG_LEVEL', 'loud'],
 ])('a bad setting is named: %s=%s', (name, value) => {
   expect(() => configOf({ [name]: value })).toThrow(new RegExp(`^${name} must`));

@@ -1,18 +1,18 @@
 import { type Config, StartupError } from '../config';
 import type { Log } from '../log';
-import { keepBackup, latestBackup } from './backup/kept';
+import { backupsIn, keepBackup, keepBackupElsewhere, latestBackup } from './backup/kept';
 import type { Database } from './database';
 import { appliedStamps, knownMigrations, migrate, pendingAfter } from './migrations';
 import { reasonOf, storageFailureOf } from './storage-failure';
 
-type Location = Pick<Config, 'databaseUrl' | 'dataDir'>;
+type Location = Pick<Config, 'databaseUrl' | 'dataDir' | 'backupDir'>;
 
 /** Opens and migrates the configured database, for a server. */
 export async function openDatabase(location: Location, log: Log): Promise<Database> {
   const database = await connectDatabase(location, log, { isServer: true });
   try {
     if (database.isEmbedded) await refuseIfLost(database, location.dataDir);
-    await upgrade(database, location.dataDir);
+    await upgrade(database, location);
   } catch (error) {
     await database.close();
     throw error;
@@ -22,7 +22,7 @@ export async function openDatabase(location: Location, log: Log): Promise<Databa
 
 /** Members would sign up again in an empty database, and its daily backups would push out the club's. */
 async function refuseIfLost({ db }: Database, dataDir: string): Promise<void> {
-  const backup = latestBackup(dataDir);
+  const backup = latestBackup(backupsIn(dataDir));
   if (!backup || (await appliedStamps(db)).length > 0) return;
   throw new StartupError(
     `The database is missing from ${dataDir}. To bring it back, run: poker-companion restore "${backup}"\n` +
@@ -42,12 +42,17 @@ export async function connectDatabase(
   });
 }
 
-export async function upgrade(database: Database, dataDir: string, known = knownMigrations()): Promise<void> {
+export async function upgrade(
+  database: Database,
+  { dataDir, backupDir }: Location,
+  known = knownMigrations(),
+): Promise<void> {
   if (pendingAfter(await appliedStamps(database.db), known).length === 0) return;
-  if (database.isEmbedded) {
-    await keepBackup(database, dataDir, 'before-upgrade').catch((error: unknown) => {
-      throw new StartupError(`The database was not upgraded, because it could not be backed up: ${reasonOf(error)}.`);
-    });
+  try {
+    if (database.isEmbedded) await keepBackup(database, backupsIn(dataDir), 'before-upgrade');
+    if (backupDir) await keepBackupElsewhere(database, backupDir, 'before-upgrade');
+  } catch (error) {
+    throw new StartupError(`The database was not upgraded, because it could not be backed up: ${reasonOf(error)}.`);
   }
   await migrate(database.db, known);
 }

@@ -52,7 +52,7 @@ export async function createApp(config: Config): Promise<FastifyInstance> {
     threshold: 4096,
     syncThreshold: 1024 * 1024,
   });
-  await limitRates(app);
+  await limitRates(app, config);
   await app.register(fastifySwagger, {
     openapi: {
       openapi: '3.1.0',

@@ -1,6 +1,7 @@
 import { STATUS_CODES } from 'node:http';
 import type { Duplex } from 'node:stream';
 import type { FastifyError, FastifyReply, FastifyRequest } from 'fastify';
+import { quotaRefusalOf } from '../db/quotas';
 import { Refused } from '../refused';
 import { refuseIfStorageFailed } from './storage-refusal';
 
@@ -16,7 +17,8 @@ const refusalWith = (status: number): Refused =>
   new Refused(status, ...(FRAMEWORK_REFUSALS[status] ?? ['invalid', 'The request could not be read.']));
 
 export function replyToError(error: FastifyError, request: FastifyRequest, reply: FastifyReply): FastifyReply {
-  if (error instanceof Refused) return reply.code(error.status).send(error.body);
+  const refusal = error instanceof Refused ? error : quotaRefusalOf(error);
+  if (refusal) return reply.code(refusal.status).send(refusal.body);
   if (refuseIfStorageFailed(error, reply)) return reply;
   const status = error.statusCode ?? 500;
   if (status < 500) return reply.code(status).send(refusalWith(status).body);

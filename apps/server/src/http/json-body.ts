@@ -2,11 +2,20 @@ import { formatChips, REQUEST_LIMITS } from '@poker/rules';
 import type { FastifyInstance } from 'fastify';
 import { type Refused, tooLarge } from '../refused';
 
+declare module 'fastify' {
+  interface FastifyRequest {
+    /** Of its body, or 0 if that is not JSON. */
+    jsonBytes: number;
+  }
+}
+
 export function parseJsonBodies(app: FastifyInstance): void {
+  app.decorateRequest('jsonBytes', 0);
   const parseJson = app.getDefaultJsonParser('error', 'error');
   app.addContentTypeParser<string>('application/json', { parseAs: 'string' }, (request, body, done) => {
     // Many clients label every request as JSON, even one without a body.
     if (body === '') return done(null, undefined);
+    request.jsonBytes = Buffer.byteLength(body);
     const excess = excessIn(body);
     return excess ? done(excess) : parseJson(request, body, done);
   });

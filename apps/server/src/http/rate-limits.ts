@@ -1,21 +1,24 @@
 import fastifyRateLimit, { normalizeIP } from '@fastify/rate-limit';
 import { type Endpoint, endpoints, type Route } from '@poker/contract';
 import type { FastifyInstance, FastifyRequest } from 'fastify';
+import type { Config } from '../config';
 import { Refused } from '../refused';
-import { isLoopback } from './network';
+import { isForThisComputer, isLoopback } from './network';
 
 interface Rate {
   perMinute: number;
   by: 'address' | 'session';
+  /** It guards nothing but the server's time, so a load test on a private server may pass it. */
+  isCeiling?: boolean;
 }
 
 /** A whole venue shares one address, so whatever a night depends on is counted by session. */
 export const RATES = {
-  signedIn: { perMinute: 20_000, by: 'session' },
-  anonymous: { perMinute: 60_000, by: 'address' },
+  signedIn: { perMinute: 20_000, by: 'session', isCeiling: true },
+  anonymous: { perMinute: 60_000, by: 'address', isCeiling: true },
   signingIn: { perMinute: 1_500, by: 'address' },
   passes: { perMinute: 1_200, by: 'session' },
-  costly: { perMinute: 120, by: 'session' },
+  costly: { perMinute: 600, by: 'session' },
 } satisfies Record<string, Rate>;
 
 type Kind = keyof typeof RATES;
@@ -26,6 +29,8 @@ const KIND_OF: Partial<Record<Route | `GET /oauth/${string}`, Kind>> = {
   'POST /auth/identity': 'signingIn',
   'POST /auth/forgot-password': 'signingIn',
   'POST /auth/reset-password': 'signingIn',
+  'POST /auth/reset-password/check': 'signingIn',
+  'POST /auth/end-session': 'signingIn',
   'GET /oauth/:provider/start': 'signingIn',
   'GET /oauth/:provider/callback': 'signingIn',
   'POST /clubs/:clubId/scans': 'passes',
@@ -38,6 +43,7 @@ const KIND_OF: Partial<Record<Route | `GET /oauth/${string}`, Kind>> = {
   'GET /clubs/:clubId/results-export': 'costly',
   'GET /me/data': 'costly',
   'PUT /me/password': 'costly',
+  'PUT /me/email': 'costly',
   'POST /clubs': 'costly',
   'POST /clubs/:clubId/tournaments': 'costly',
   'POST /me/quick-games': 'costly',
@@ -46,7 +52,7 @@ const KIND_OF: Partial<Record<Route | `GET /oauth/${string}`, Kind>> = {
 const SIGNATURE_LENGTH = 43;
 
 /** Counted in this process's memory, before the database is asked anything. */
-export async function limitRates(app: FastifyInstance): Promise<void> {
+export async function limitRates(app: FastifyInstance, config: Config): Promise<void> {
   await app.register(fastifyRateLimit, { global: false });
   const counterFor = ({ perMinute, by }: Rate): ReturnType<FastifyInstance['createRateLimit']> =>
     app.createRateLimit({
@@ -56,19 +62,22 @@ export async function limitRates(app: FastifyInstance): Promise<void> {
         (by === 'session' && headers.authorization?.slice(-SIGNATURE_LENGTH)) || normalizeIP(ip),
     });
   const counters = new Map(Object.entries(RATES).map(([kind, rate]) => [kind, counterFor(rate)]));
+  const isPrivate = isForThisComputer(config);
 
   app.addHook('onRequest', async (request, reply) => {
-    if (isFromThisComputer(request)) return;
-    const count = await counters.get(kindOf(request))?.(request);
+    const kind = kindOf(request);
+    const rate: Rate = RATES[kind];
+    if (rate.isCeiling && isPrivate && !showsAProxy(request)) return;
+    const count = await counters.get(kind)?.(request);
     if (!count || count.isAllowed || !count.isExceeded) return;
     reply.header('retry-after', count.ttlInSeconds);
     throw new Refused(429, 'too-fast', 'That is too many requests. Wait a minute, and try again.');
   });
 }
 
-/** Whoever runs the server may script it freely. A proxy beside it speaks for other people. */
-const isFromThisComputer = ({ socket, headers }: FastifyRequest): boolean =>
-  isLoopback(socket.remoteAddress ?? '') && !(headers['x-forwarded-for'] || headers.forwarded || headers['x-real-ip']);
+/** A proxy need not show itself, which is why a loopback address excuses nobody from the other limits. */
+const showsAProxy = ({ hostname, headers }: FastifyRequest): boolean =>
+  !isLoopback(hostname) || Boolean(headers['x-forwarded-for'] || headers.forwarded || headers['x-real-ip']);
 
 function kindOf({ method, routeOptions }: FastifyRequest): Kind {
   const route = `${method === 'HEAD' ? 'GET' : method} ${routeOptions.url?.replace(/^\/api/, '')}` as Route;

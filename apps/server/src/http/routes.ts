@@ -5,6 +5,7 @@ import { isScopeNoun, type Member, requireRole, type Scope } from '../auth/membe
 import { bearerToken, type Session } from '../auth/sessions';
 import { signedOut } from '../refused';
 import type { Services } from '../services';
+import { DailyAllowance } from './daily-allowance';
 import type { Handlers } from './handlers';
 
 interface Caller {
@@ -18,6 +19,7 @@ type AnyHandler = (call: object) => Promise<unknown>;
 /** Serves every endpoint of the contract. One without a handler or an access level fails here, at start-up. */
 export function addRoutes(app: FastifyInstance, services: Services, handlers: Handlers): void {
   const callers = new WeakMap<FastifyRequest, Caller>();
+  const allowance = new DailyAllowance(services.config.quotaMultiplier);
   for (const [route, endpoint] of Object.entries(endpoints) as [Route, Endpoint][]) {
     const [method = '', path = ''] = route.split(' ');
     const handle = handlers[route] as AnyHandler | undefined;
@@ -32,8 +34,10 @@ export function addRoutes(app: FastifyInstance, services: Services, handlers: Ha
       // Before the body is read, so that outsiders learn nothing from validation and cost little.
       onRequest: async (request) => void callers.set(request, await identify(request)),
       async handler(request, reply) {
-        const { params, body, query, ip } = request;
-        const result = await handle({ ...params, body, query, ip, ...callers.get(request) });
+        const { params, body, query, ip, jsonBytes } = request;
+        const caller = callers.get(request);
+        if (caller?.session && jsonBytes > 0) allowance.spend(caller.session.userId, jsonBytes);
+        const result = await handle({ ...params, body, query, ip, ...caller });
         return endpoint.reply ? result : reply.code(204).send();
       },
     });

@@ -5,11 +5,14 @@ import { ROOT } from '../../../../scripts/run';
 import { sha256 } from '../auth/codes';
 import { knownMigrations } from '../db/migrations';
 import { openDatabase } from '../db/open';
-import { CHANGE_TRIGGERS, watchTables } from '../live/staleness/changes';
+import { quotaTriggers } from '../db/quotas';
+import { keepTriggers } from '../db/triggers';
+import { CHANGE_TRIGGERS } from '../live/staleness/changes';
 
 /** Making an embedded database takes six times as long as opening one, so one is made and every test copies it. */
 export async function copyEmptyDatabase(dataDir) {
-  const recipe = JSON.stringify([knownMigrations(), CHANGE_TRIGGERS, readFileSync(join(ROOT, 'package.json'), 'utf8')]);
+  const triggers = [...CHANGE_TRIGGERS, ...quotaTriggers()];
+  const recipe = JSON.stringify([knownMigrations(), triggers, readFileSync(join(ROOT, 'package.json'), 'utf8')]);
   const cache = join(ROOT, 'node_modules/.cache/empty-database', sha256(recipe, 'hex'));
   const [draft, ready] = [join(cache, 'draft'), join(cache, 'ready')];
   mkdirSync(cache, { recursive: true });
@@ -18,7 +21,7 @@ export async function copyEmptyDatabase(dataDir) {
     await waitForLock(lock);
     if (!existsSync(ready)) {
       const database = await openDatabase({ dataDir: draft }, console);
-      await watchTables(database.db).finally(() => database.close());
+      await keepTriggers(database.db, triggers).finally(() => database.close());
       renameSync(draft, ready);
     }
   } finally {

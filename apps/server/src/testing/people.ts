@@ -17,6 +17,11 @@ export async function signUp(server, name = 'Someone') {
   return { id, name, email, password: PASSWORD, passCode, token, api };
 }
 
+export async function verifyEmail({ api, email }, mail) {
+  const link = await mail.untilLink(email, /Verify/);
+  await api('POST /me/verified-email', { body: { code: new URL(link).searchParams.get('code') } });
+}
+
 /** A club with its owner, `host`, and a member for each name. Each person also has a `playerId`. */
 export async function createClub(server, memberNames = [], fields = {}) {
   const owner = await signUp(server, 'Host');

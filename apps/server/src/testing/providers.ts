@@ -1,5 +1,5 @@
 import { createECDH, randomBytes, randomUUID } from 'node:crypto';
-import { once } from 'node:events';
+import { EventEmitter, once } from 'node:events';
 import { createServer } from 'node:http';
 import { buffer, text } from 'node:stream/consumers';
 import { exportJWK, generateKeyPair, SignJWT } from 'jose';
@@ -110,6 +110,7 @@ export async function startProviders() {
 /** With `isHanging` it takes a letter and never confirms it. */
 export async function startMailServer() {
   const letters = [];
+  const arrivals = new EventEmitter().setMaxListeners(0);
   const server = new SMTPServer({
     authOptional: true,
     closeTimeout: 1,
@@ -117,6 +118,7 @@ export async function startMailServer() {
     disableReverseLookup: true,
     onData: async (stream, _, done) => {
       letters.push(await simpleParser(await text(stream)));
+      arrivals.emit('letter');
       if (!mail.isHanging) done();
     },
   });
@@ -129,6 +131,10 @@ export async function startMailServer() {
     /** The link in the latest letter to this address whose subject matches. */
     linkFor: (email, subject) =>
       letters.findLast((letter) => letter.to.text === email && subject.test(letter.subject))?.text.match(/http\S+/)[0],
+    async untilLink(email, subject) {
+      while (!mail.linkFor(email, subject)) await once(arrivals, 'letter', { signal: AbortSignal.timeout(20_000) });
+      return mail.linkFor(email, subject);
+    },
     stop: () => server.close(),
   };
   return mail;

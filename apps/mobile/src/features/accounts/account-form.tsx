@@ -1,19 +1,38 @@
 import { yupResolver } from '@hookform/resolvers/yup';
 import { ApiError } from '@poker/client';
+import type { BodyOf } from '@poker/contract';
 import { LIMITS } from '@poker/rules';
 import { type ReactNode, useState } from 'react';
 import { useForm } from 'react-hook-form';
-import { api, beginSession } from '../../data';
-import { Button, FormError, FormField, Text } from '../../ui';
-import { EmailSheet } from './email-sheet';
+import { api, beginSession, knownAccountIds, useSession } from '../../data';
+import { Button, FormError, FormField, showToast, Text } from '../../ui';
+import { ResetLinkSheet } from './email-sheet';
 import { PolicyLine } from './policies';
 import { ProviderButtons } from './provider-buttons';
 import { type Credentials, nameSchema, signInSchema, signUpSchema } from './schemas';
 
 type Step = 'signIn' | 'signUp' | 'name';
 
+async function signIn(credentials: Credentials): Promise<{ token: string }> {
+  const body = { ...credentials, knownAccountIds: await knownAccountIds(useSession.getState().serverUrl) };
+  return api('POST /auth/sign-in', { body });
+}
+
+async function signUp(body: BodyOf<'POST /auth/sign-up'>): Promise<{ token: string }> {
+  const { email, password } = body;
+  const reply = await api('POST /auth/sign-up', { body }).catch(async (error: ApiError) => {
+    if (error.code !== 'email-taken') throw error;
+    // It may be their own, made by a try whose reply was lost.
+    const session = await signIn({ email, password }).catch(() => Promise.reject(error));
+    return { ...session, isVerificationSent: false };
+  });
+  // With the address, so that a slip in it is seen.
+  if (reply.isVerificationSent) showToast(`We sent a link to ${email}. Open it to verify your address.`);
+  return reply;
+}
+
 /** Signs in, or creates an account in two steps. What was typed is kept from step to step. */
-export function AccountForm({ isLikelyNew }: { isLikelyNew: boolean }): ReactNode {
+export function AccountForm({ isLikelyNew, invitation }: { isLikelyNew: boolean; invitation?: string }): ReactNode {
   const [step, setStep] = useState<Step>(isLikelyNew ? 'signUp' : 'signIn');
   const [failure, setFailure] = useState<string>();
   const [hasForgotten, setHasForgotten] = useState(false);
@@ -42,12 +61,8 @@ export function AccountForm({ isLikelyNew }: { isLikelyNew: boolean }): ReactNod
     }
   }
 
-  const submitCredentials = credentials.handleSubmit((body) =>
-    isNew ? goTo('name') : enter(api('POST /auth/sign-in', { body })),
-  );
-  const submitName = profile.handleSubmit((name) =>
-    enter(api('POST /auth/sign-up', { body: { ...credentials.getValues(), ...name } })),
-  );
+  const submitCredentials = credentials.handleSubmit((body) => (isNew ? goTo('name') : enter(signIn(body))));
+  const submitName = profile.handleSubmit((name) => enter(signUp({ ...credentials.getValues(), ...name, invitation })));
 
   if (step === 'name') {
     return (
@@ -108,17 +123,11 @@ export function AccountForm({ isLikelyNew }: { isLikelyNew: boolean }): ReactNod
         label={isNew ? 'I have an account' : 'Create an account'}
         onPress={() => goTo(isNew ? 'signIn' : 'signUp')}
       />
-      <ProviderButtons />
+      <ProviderButtons invitation={invitation} />
       {!isNew && <Button label="Forgot your password?" variant="quiet" onPress={() => setHasForgotten(true)} />}
       <PolicyLine />
       {hasForgotten && (
-        <EmailSheet
-          title="Get a reset link"
-          initial={credentials.getValues('email')}
-          confirmation="If that address has an account, a link is on its way."
-          send={(body) => api('POST /auth/forgot-password', { body })}
-          onClose={() => setHasForgotten(false)}
-        />
+        <ResetLinkSheet initial={credentials.getValues('email')} onClose={() => setHasForgotten(false)} />
       )}
     </>
   );

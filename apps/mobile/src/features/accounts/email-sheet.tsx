@@ -1,5 +1,5 @@
 import type { ReactNode } from 'react';
-import { showOnForm, useTypedForm } from '../../data';
+import { api, showOnForm, useTypedForm } from '../../data';
 import { Button, FormField, Notice, Sheet } from '../../ui';
 import { MailCheck } from '../../ui/icons';
 import { emailSchema } from './schemas';
@@ -36,5 +36,16 @@ export function EmailSheet({ title, initial = '', confirmation, send, onClose }:
       )}
       <Button label="Send email" variant="primary" isBusy={isSubmitting} onPress={submit} />
     </Sheet>
+  );
+}
+
+export function ResetLinkSheet(props: Pick<Props, 'initial' | 'onClose'>): ReactNode {
+  return (
+    <EmailSheet
+      {...props}
+      title="Get a reset link"
+      confirmation="If that address has an account, a link is on its way."
+      send={(body) => api('POST /auth/forgot-password', { body })}
+    />
   );
 }

@@ -1,13 +1,23 @@
+import { ApiError } from '@poker/client';
 import { useQuery } from '@tanstack/react-query';
 import { router, useLocalSearchParams } from 'expo-router';
-import type { ReactNode } from 'react';
+import { type ReactNode, useState } from 'react';
 import { api, beginSession, Loaded } from '../../data';
 import { Button, EmptyState, Screen, Text } from '../../ui';
-import { MailCheck } from '../../ui/icons';
+import { MailCheck, Unlink } from '../../ui/icons';
+import { ResetLinkSheet } from './email-sheet';
 import { PasswordForm } from './password-form';
 
 export function ResetPasswordScreen(): ReactNode {
   const { code = '' } = useLocalSearchParams<{ code?: string }>();
+  const check = useQuery({
+    queryKey: ['reset link', code],
+    queryFn: () => api('POST /auth/reset-password/check', { body: { code } }).then(() => true),
+    staleTime: 'static',
+    gcTime: 0,
+    meta: { persist: false },
+  });
+  const [isAsking, setIsAsking] = useState(false);
 
   async function reset({ password }: { password: string }): Promise<void> {
     await beginSession((await api('POST /auth/reset-password', { body: { code, password } })).token);
@@ -16,8 +26,24 @@ export function ResetPasswordScreen(): ReactNode {
 
   return (
     <Screen title="Choose a new password">
-      <Text tone="muted">Saving it signs you in here, and out everywhere else.</Text>
-      <PasswordForm save={reset} />
+      {check.error instanceof ApiError && check.error.code === 'link-expired' ? (
+        <EmptyState icon={Unlink} title="This link no longer works" message="It has been used, or is over an hour old.">
+          <Button label="Get a new link" variant="primary" onPress={() => setIsAsking(true)} />
+          <Button label="Go to the app" onPress={() => router.replace('/')} />
+        </EmptyState>
+      ) : (
+        <Loaded query={check}>
+          {() => (
+            <>
+              <Text tone="muted">
+                Saving it signs you in here, and out everywhere else. Your pass and calendar links are replaced too.
+              </Text>
+              <PasswordForm save={reset} />
+            </>
+          )}
+        </Loaded>
+      )}
+      {isAsking && <ResetLinkSheet onClose={() => setIsAsking(false)} />}
     </Screen>
   );
 }
@@ -34,7 +60,11 @@ export function VerifyEmailScreen(): ReactNode {
     <Screen title="Your email address">
       <Loaded query={verified}>
         {() => (
-          <EmptyState icon={MailCheck} title="Verified" message="Clubs can now invite you by email.">
+          <EmptyState
+            icon={MailCheck}
+            title="Verified"
+            message="You can now send and receive invitations by email, and reset your password by it."
+          >
             <Button label="See your clubs" variant="primary" onPress={() => router.replace('/clubs')} />
           </EmptyState>
         )}

@@ -1,18 +1,18 @@
 import type { Provider } from '@poker/contract';
 import { listNames } from '@poker/rules';
 import { type ReactNode, useState } from 'react';
-import { api, beginSession, refresh, showFailure, useApiMutation, useApiQuery } from '../../data';
+import { api, refresh, showFailure, useApiMutation, useApiQuery } from '../../data';
 import { AppleSignInButton } from '../../device/apple-button';
 import { Button, FieldRow, FormError, List, ListItem, Text } from '../../ui';
-import { PROVIDER_NAMES, prove, useProviders } from './providers';
+import { PROVIDER_NAMES, prove, signInWith, useProviders } from './providers';
 
-export function ProviderButtons(): ReactNode {
+export function ProviderButtons({ invitation }: { invitation?: string }): ReactNode {
   const [failure, setFailure] = useState<string>();
 
   async function signIn(provider: Provider): Promise<void> {
     setFailure(undefined);
-    const body = await prove(provider);
-    if (body) await beginSession((await api('POST /auth/identity', { body })).token);
+    const proof = await prove(provider);
+    if (proof) await signInWith(proof, invitation);
   }
 
   const press = (provider: Provider) => () => signIn(provider).catch(({ message }: Error) => setFailure(message));

@@ -1,17 +1,18 @@
 import { router } from 'expo-router';
 import { type ReactNode, useEffect } from 'react';
 import { ActivityIndicator } from 'react-native';
-import { api, beginSession, showFailure, useSession } from '../../data';
+import { api, linkTo, showFailure, useSession } from '../../data';
 import { goBack, Screen, useColors } from '../../ui';
+import { invitationIn } from './invitation';
 import { type Homecoming, takeHomecoming } from './provider-visit';
-import { proofIn } from './providers';
+import { proofIn, signInWith } from './providers';
 
 async function finish(homecoming: Homecoming): Promise<void> {
   const body = proofIn(homecoming);
   // Another tab may have signed someone in or out meanwhile.
   if (!body || homecoming.userId !== useSession.getState().userId) return;
   if (homecoming.userId) await api('POST /me/identities', { body });
-  else await beginSession((await api('POST /auth/identity', { body })).token);
+  else await signInWith(body, invitationIn(new URL(linkTo(homecoming.from)).searchParams.get('next')));
 }
 
 /** Where a provider's flow ends. A browser signs in or links here; a phone has done so already, and steps aside. */

@@ -1,6 +1,6 @@
 import type { IdentityProof, Provider } from '@poker/contract';
 import { Platform } from 'react-native';
-import { useApiQuery } from '../../data';
+import { api, beginSession, useApiQuery } from '../../data';
 import { proveWithApple } from '../../device/apple-sign-in';
 import type { ProviderAnswer } from './provider-request';
 import { visitProvider } from './provider-visit';
@@ -26,4 +26,8 @@ export function proofIn({ provider, code, error, verifier }: ProviderAnswer): Id
   if (code) return { code, verifier };
   if (error === 'access_denied') return null;
   throw new Error(`${PROVIDER_NAMES[provider]} sign-in did not work. Try again.`);
+}
+
+export async function signInWith(proof: IdentityProof, invitation: string | undefined): Promise<void> {
+  await beginSession((await api('POST /auth/identity', { body: { ...proof, invitation } })).token);
 }

@@ -1,5 +1,5 @@
 import { LIMITS } from '@poker/rules';
-import { object, string } from 'yup';
+import { type ObjectSchema, object, string } from 'yup';
 import { textWithin } from '../../data';
 
 const email = string()
@@ -16,6 +16,8 @@ const newPassword = password.min(LIMITS.password.min, `Use at least ${LIMITS.pas
 export const signInSchema = object({ email, password });
 export const signUpSchema = object({ email, password: newPassword });
 export const emailSchema = object({ email });
+export const emailChangeSchema = (hasPassword: boolean): ObjectSchema<{ email: string; current: string }> =>
+  object({ email, current: hasPassword ? password : string().defined() });
 export const newPasswordSchema = object({ current: string().defined(), password: newPassword });
 export const nameSchema = object({ displayName: textWithin(LIMITS.displayName) });
 

@@ -5,9 +5,10 @@ import { LogOut } from '../../ui/icons';
 import { BlockedPeople } from '../chat';
 import { LevelAlertsSetting } from '../glances';
 import { NotificationSettings } from '../notifications';
-import { DataSection, SignInSection } from './account-section';
+import { DataSection } from './data-section';
 import { NameForm } from './name-form';
 import { PolicyList } from './policies';
+import { SignInSection } from './sign-in-section';
 
 export function SettingsScreen(): ReactNode {
   const me = useApiQuery('GET /me');

@@ -5,6 +5,7 @@ import { canChooseServer, useSession } from '../../data';
 import { Button, Card, FIXED, Screen, Text } from '../../ui';
 import { Spade } from '../../ui/icons';
 import { AccountForm } from './account-form';
+import { invitationIn } from './invitation';
 import { ServerForm } from './server-form';
 
 /** Only an address inside the app, so that a crafted link cannot send a new session elsewhere. */
@@ -15,7 +16,8 @@ export function SignInScreen(): ReactNode {
   const { token, ended, serverUrl } = useSession();
   const [isChangingServer, setChangingServer] = useState(false);
   const { height } = useWindowDimensions();
-  const isInvited = ownAddress(next).startsWith('/join/');
+  const invitation = invitationIn(next);
+  const isInvited = invitation !== undefined;
   if (token) return <Redirect href={ownAddress(next)} />;
 
   return (
@@ -46,7 +48,7 @@ export function SignInScreen(): ReactNode {
           <ServerForm onDone={() => setChangingServer(false)} />
         ) : (
           <>
-            <AccountForm isLikelyNew={isInvited && ended === null} />
+            <AccountForm isLikelyNew={isInvited && ended === null} invitation={invitation} />
             {canChooseServer && (
               <Button
                 label={`Server: ${new URL(serverUrl).host}`}

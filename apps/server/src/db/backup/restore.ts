@@ -5,7 +5,7 @@ import { type Database, type Db, only, rowsOf, SERVING_LOCK } from '../database'
 import { applyMigrations, knownMigrations, lockMigrations, pendingAfter } from '../migrations';
 import { dropEverything, holdsData, listTables, type Table, withBareTables } from './catalog';
 import { type Header, readBatches, verifyBackupFile } from './file';
-import { keepBackup } from './kept';
+import { backupsIn, keepBackup } from './kept';
 
 export const SERVER_IS_RUNNING = 'A server is using this data. Stop it, restore, and start it again.';
 
@@ -41,7 +41,7 @@ export async function restoreBackup(
     }
     const previous = await keepBackup(
       database.isEmbedded ? { ...database, db: tx } : database,
-      dataDir,
+      backupsIn(dataDir),
       'before-restore',
     );
 

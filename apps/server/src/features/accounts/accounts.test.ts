@@ -1,6 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import { sql } from 'drizzle-orm';
-import { generateKeyPair } from 'jose';
+import { decodeJwt, generateKeyPair } from 'jose';
 import { afterAll, beforeAll, describe, expect, onTestFinished, test } from 'vitest';
 import { sha256 } from '../../auth/codes';
 import { rowsOf } from '../../db/database';
@@ -29,10 +29,7 @@ afterAll(() => Promise.all([server.stop(), providers.stop(), mail.stop()]));
 
 const meAfter = async (session) => apiFor(server, (await session).token)('GET /me');
 
-async function codeMailedTo(email, subject) {
-  await expect.poll(() => mail.linkFor(email, subject), { timeout: 20_000 }).toBeDefined();
-  return new URL(mail.linkFor(email, subject)).searchParams.get('code');
-}
+const codeMailedTo = async (email, subject) => new URL(await mail.untilLink(email, subject)).searchParams.get('code');
 
 describe('providers', () => {
   const flow = (...steps) => providers.flow(server, ...steps);
@@ -116,7 +113,7 @@ describe('passwords', () => {
     expect(await anyone('POST /auth/sign-in', { body })).toHaveProperty('token');
   });
 
-  test('a change ends the other sessions and their sockets', async () => {
+  test('a change can be repeated, and ends the other sessions and their sockets', async () => {
     const person = await signUp(server);
     const other = await listen(server, await anyone('POST /auth/sign-in', { body: person }));
     onTestFinished(other.stop);
@@ -124,19 +121,28 @@ describe('passwords', () => {
     await expect(change('wrong')).rejects.toMatchObject({ field: 'current' });
     expect(other.isConnected).toBe(true);
     await change(person.password);
+    await change(person.password);
     await expect.poll(() => other.isConnected, { timeout: 20_000 }).toBe(false);
     expect((await person.api('GET /me')).id).toBe(person.id);
   });
 
-  test('an invitation by email reaches an account only once its address is verified', async () => {
-    const [{ clubId, host }, { api, email }] = [await createClub(server), await signUp(server)];
-    await host.api('POST /clubs/:clubId/invitations', { clubId, body: { email } });
-    expect((await api('GET /clubs')).items).toEqual([]);
-    await api('POST /me/verification');
-    const body = { code: await codeMailedTo(email, /Verify/) };
-    await expect(host.api('POST /me/verified-email', { body })).rejects.toMatchObject({ status: 403 });
-    await api('POST /me/verified-email', { body });
-    expect((await api('GET /clubs')).items).toMatchObject([{ id: clubId, status: 'invited' }]);
+  test('a device that has signed in before gets in despite a stranger’s guesses, and has few guesses itself', async () => {
+    const host = await signUp(server);
+    const signIn = (password, knownAccountIds) =>
+      anyone('POST /auth/sign-in', { body: { email: host.email, password, knownAccountIds } }).then(
+        () => 200,
+        ({ status }) => status,
+      );
+    for (let guess = 0; guess < 10; guess++) await signIn('wrong', [randomUUID()]);
+    expect([await signIn(host.password, [host.id]), await signIn(host.password)]).toEqual([200, 429]);
+    for (let guess = 0; guess < 10; guess++) await signIn('wrong', [host.id]);
+    expect(await signIn(host.password, [host.id])).toBe(429);
+  });
+
+  test('a session can be ended by its id alone, more than once', async () => {
+    const { token, api } = await signUp(server);
+    for (const _ of [1, 2]) await anyone('POST /auth/end-session', { body: { sessionId: decodeJwt(token).jti } });
+    await expect(api('GET /me')).rejects.toMatchObject({ status: 401 });
   });
 });
 
@@ -196,4 +202,29 @@ test('deletion leaves no trace in any table, keeps the standings, frees the seat
       body: expect.stringContaining('You now own'),
     }),
   );
+});
+
+test('what deletion will do to each owned club is said beforehand, and comes true', async () => {
+  const { host, clubId: inherited, members } = await createClub(server, ['Ana']);
+  const [ana] = members;
+  const create = async (name) => (await host.api('POST /clubs', { body: { name } })).id;
+  const add = async (clubId, body) => (await host.api('POST /clubs/:clubId/players', { clubId, body })).id;
+  const [alone, deserted, shared] = [await create('Alone'), await create('Deserted'), await create('Shared')];
+  await add(alone, { name: 'A guest' });
+  await createTournament({ host, clubId: alone });
+  await add(deserted, { passCode: ana.passCode });
+  await ana.api('DELETE /clubs/:clubId/membership', { clubId: deserted });
+  const playerId = await add(shared, { passCode: ana.passCode });
+  await host.api('PUT /clubs/:clubId/players/:playerId/role', { clubId: shared, playerId, body: { role: 'owner' } });
+
+  expect((await host.api('GET /me/clubs-at-stake')).items).toMatchObject([
+    { name: 'Alone', fate: 'erased', tournamentCount: 1, guestCount: 1 },
+    { name: 'Deserted', fate: 'closed', guestCount: 0 },
+    { name: 'Friday Club', fate: 'passesOn', heirName: 'Ana' },
+  ]);
+  await host.api('DELETE /me');
+  const isKept = (id) => server.services.db.$count(sql`clubs`, sql`id = ${id}`);
+  expect(await Promise.all([alone, deserted].map(isKept))).toEqual([0, 1]);
+  expect((await ana.api('GET /clubs')).items).toMatchObject([inherited, shared].map((id) => ({ id, role: 'owner' })));
+  expect((await ana.api('GET /me/notifications')).items).toMatchObject([{ clubId: inherited }]);
 });

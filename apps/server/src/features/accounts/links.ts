@@ -1,35 +1,51 @@
-import { and, eq, gt } from 'drizzle-orm';
+import { and, eq, gt, inArray } from 'drizzle-orm';
 import { newLinkCode, sha256 } from '../../auth/codes';
 import { inMinutes } from '../../auth/throttle';
-import type { Db } from '../../db/database';
+import { type Db, only } from '../../db/database';
 import { oneTimeLinks, users } from '../../db/schema/accounts';
 import { Refused } from '../../refused';
 
-const MINUTES_VALID = { reset: 60, verify: 24 * 60 };
-type Purpose = keyof typeof MINUTES_VALID;
+export type User = typeof users.$inferSelect;
+type Purpose = (typeof oneTimeLinks.$inferSelect)['purpose'];
+
+const LINKS: Record<Purpose, { path: string; minutes: number }> = {
+  reset: { path: '/auth/reset', minutes: 60 },
+  operatorReset: { path: '/auth/reset', minutes: 60 },
+  verify: { path: '/verify', minutes: 24 * 60 },
+};
+
+export const RESETS: Purpose[] = ['reset', 'operatorReset'];
+
+export const linkExpired = (): Refused =>
+  new Refused(410, 'link-expired', 'This link has expired or has been used. Ask for a new one.');
+
+/** A link vouches for the address that it was sent to, so it is issued and used with the account held still. */
+export async function lockUser(tx: Db, userId: string): Promise<User> {
+  return only(await tx.select().from(users).where(eq(users.id, userId)).for('no key update'));
+}
 
 /** Returns the link's path in the app. */
 export async function issueLink(db: Db, purpose: Purpose, userId: string): Promise<string> {
   const code = newLinkCode();
-  await db
-    .insert(oneTimeLinks)
-    .values({ codeHash: sha256(code), userId, purpose, expiresAt: inMinutes(MINUTES_VALID[purpose]) });
-  return `${purpose === 'reset' ? '/auth/reset' : '/verify'}?code=${code}`;
+  const { path, minutes } = LINKS[purpose];
+  await db.insert(oneTimeLinks).values({ codeHash: sha256(code), userId, purpose, expiresAt: inMinutes(minutes) });
+  return `${path}?code=${code}`;
 }
 
-export async function issueResetPath(db: Db, email: string): Promise<string | null> {
-  const [user] = await db.select({ id: users.id }).from(users).where(eq(users.email, email));
-  return user ? issueLink(db, 'reset', user.id) : null;
-}
-
-/** Uses a link up, and returns whose it was. */
-export async function redeemLink(tx: Db, purpose: Purpose, code: string): Promise<string> {
+/** Finds a live link, and locks its account. */
+export async function holdLink(tx: Db, purposes: Purpose[], code: string): Promise<{ purpose: Purpose; user: User }> {
   const isLive = and(
     eq(oneTimeLinks.codeHash, sha256(code)),
-    eq(oneTimeLinks.purpose, purpose),
+    inArray(oneTimeLinks.purpose, purposes),
     gt(oneTimeLinks.expiresAt, new Date()),
   );
-  const [link] = await tx.delete(oneTimeLinks).where(isLive).returning();
-  if (!link) throw new Refused(410, 'link-expired', 'This link has expired or has been used. Ask for a new one.');
-  return link.userId;
+  const [link] = await tx.select().from(oneTimeLinks).where(isLive);
+  const user = link && (await lockUser(tx, link.userId));
+  // Whoever had the lock before may have used it up.
+  if (!user || !(await tx.$count(oneTimeLinks, isLive))) throw linkExpired();
+  return { purpose: link.purpose, user };
+}
+
+export async function endLinks(tx: Db, purposes: Purpose[], userId: string): Promise<void> {
+  await tx.delete(oneTimeLinks).where(and(eq(oneTimeLinks.userId, userId), inArray(oneTimeLinks.purpose, purposes)));
 }

@@ -1,5 +1,5 @@
 import type { Me } from '@poker/contract';
-import { eq } from 'drizzle-orm';
+import { eq, sql } from 'drizzle-orm';
 import type { Db } from '../../db/database';
 import { prepared, type Slots } from '../../db/prepared';
 import { users } from '../../db/schema/accounts';
@@ -9,7 +9,11 @@ import { rememberNames } from '../merging';
 
 const selectMe = prepared((db, { userId }: Slots<'userId'>) => {
   const { id, email, displayName, passCode, isEmailVerified, needsName } = users;
-  return db.select({ id, email, displayName, passCode, isEmailVerified, needsName }).from(users).where(eq(id, userId));
+  const hasPassword = sql<boolean>`${users.passwordHash} is not null`;
+  return db
+    .select({ id, email, displayName, passCode, isEmailVerified, hasPassword, needsName })
+    .from(users)
+    .where(eq(id, userId));
 });
 
 export async function loadMe(db: Db, userId: string): Promise<Me> {

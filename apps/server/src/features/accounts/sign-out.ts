@@ -5,10 +5,10 @@ import type { Db } from '../../db/database';
 import { sessions } from '../../db/schema/accounts';
 import { recheckAccess } from '../../live/announce';
 
-export function signOut(db: Db, session: Session): Promise<void> {
+export function endSession(db: Db, sessionId: string): Promise<void> {
   return db.transaction(async (tx) => {
-    await tx.delete(sessions).where(eq(sessions.id, session.id));
-    await recheckAccess(tx, `user:${session.userId}`);
+    const [ended] = await tx.delete(sessions).where(eq(sessions.id, sessionId)).returning();
+    if (ended) await recheckAccess(tx, `user:${ended.userId}`);
   });
 }
 

@@ -1,4 +1,4 @@
-import { hasBackupWithin, keepBackup } from '../../db/backup/kept';
+import { backupsIn, hasBackupWithin, keepBackup, keepBackupElsewhere } from '../../db/backup/kept';
 import { reasonOf } from '../../db/storage-failure';
 import type { Feature } from '../../feature';
 
@@ -7,25 +7,30 @@ const DAY_MS = 24 * 3_600_000;
 const CHECK_EVERY_MS = 60_000;
 const RETRY_AFTER_MS = 3_600_000;
 
-/** Backs up the embedded database daily. A PostgreSQL server has an operator, who chooses where backups go. */
-export const backupsFeature: Feature = ({ config: { dataDir }, database, log }) => {
-  if (!database.isEmbedded) return { handlers: {} };
+/** Backs up daily: the embedded database beside itself, and either database to BACKUP_DIR. */
+export const backupsFeature: Feature = ({ config: { dataDir, backupDir }, database, log }) => {
+  const targets = [
+    ...(database.isEmbedded ? [{ folder: backupsIn(dataDir), keep: keepBackup, notBeforeMs: 0 }] : []),
+    ...(backupDir ? [{ folder: backupDir, keep: keepBackupElsewhere, notBeforeMs: 0 }] : []),
+  ];
   let saving: Promise<void> | null = null;
-  let notBeforeMs = 0;
 
-  async function saveIfDue(): Promise<void> {
-    try {
-      if (Date.now() < notBeforeMs || hasBackupWithin(dataDir, 'daily', DAY_MS)) return;
-      const path = await keepBackup(database, dataDir, 'daily');
-      if (path) log.info({ path }, 'Made the daily backup');
-    } catch (error) {
-      notBeforeMs = Date.now() + RETRY_AFTER_MS;
-      log.error({ reason: reasonOf(error) }, 'Could not make the daily backup');
+  async function saveWhereDue(): Promise<void> {
+    for (const target of targets) {
+      const { folder, keep, notBeforeMs } = target;
+      try {
+        if (Date.now() < notBeforeMs || hasBackupWithin(folder, 'daily', DAY_MS)) continue;
+        const path = await keep(database, folder, 'daily');
+        if (path) log.info({ path }, 'Made the daily backup');
+      } catch (error) {
+        target.notBeforeMs = Date.now() + RETRY_AFTER_MS;
+        log.error({ folder, reason: reasonOf(error) }, 'Could not make the daily backup');
+      }
     }
   }
 
   const timer = setInterval(() => {
-    saving ??= saveIfDue().finally(() => {
+    saving ??= saveWhereDue().finally(() => {
       saving = null;
     });
   }, CHECK_EVERY_MS).unref();

@@ -25,6 +25,15 @@ export async function renewFeed(db: Db, playerId: string): Promise<{ code: strin
   return { code };
 }
 
+export async function renewFeedsOf(db: Db, userId: string): Promise<void> {
+  const feeds = await db
+    .select({ playerId: players.id })
+    .from(calendarFeeds)
+    .innerJoin(players, eq(players.id, calendarFeeds.playerId))
+    .where(eq(players.userId, userId));
+  for (const { playerId } of feeds) await renewFeed(db, playerId);
+}
+
 export async function revokeFeed(db: Db, playerId: string): Promise<void> {
   await db.delete(calendarFeeds).where(eq(calendarFeeds.playerId, playerId));
 }

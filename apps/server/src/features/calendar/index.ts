@@ -1,1 +1,2 @@
+export { renewFeedsOf } from './feed';
 export { calendarFeature } from './routes';

@@ -1,13 +1,13 @@
 import type { Provider } from '@poker/contract';
 import { LIMITS } from '@poker/rules';
-import { and, eq, gt } from 'drizzle-orm';
+import { and, eq } from 'drizzle-orm';
 import { newPassCode } from '../../auth/codes';
-import type { Session } from '../../auth/sessions';
-import { inMinutes } from '../../auth/throttle';
+import type { Config } from '../../config';
 import { type Db, only } from '../../db/database';
-import { sessions, users } from '../../db/schema/accounts';
+import { users } from '../../db/schema/accounts';
 import { identities } from '../../db/schema/identities';
 import { conflict, Refused } from '../../refused';
+import { requireWelcome } from '../accounts';
 
 export interface Identity {
   provider: Provider;
@@ -28,11 +28,12 @@ async function holderOf(db: Db, { provider, subject }: Identity): Promise<string
 }
 
 /** Returns the user's id. An identity seen for the first time always gets a new account. */
-export function userFor(db: Db, identity: Identity): Promise<string> {
+export function userFor(db: Db, config: Config, identity: Identity, invitation?: string): Promise<string> {
   const { provider, subject, name } = identity;
   return db.transaction(async (tx) => {
     const known = await holderOf(tx, identity);
     if (known) return known;
+    await requireWelcome(tx, config, { invitation });
     const displayName = [...name.trim()].slice(0, LIMITS.displayName.max).join('') || 'New player';
     const { id: userId } = only(
       await tx.insert(users).values({ displayName, needsName: true, passCode: newPassCode() }).returning(),
@@ -44,14 +45,6 @@ export function userFor(db: Db, identity: Identity): Promise<string> {
 
 export async function listLinked(db: Db, userId: string): Promise<Provider[]> {
   return (await db.select().from(identities).where(eq(identities.userId, userId))).map(({ provider }) => provider);
-}
-
-const RECENT_MINUTES = 60;
-
-/** Or whoever picks up a signed-in phone could give themselves a way in that no new password closes. */
-export async function requireRecentSignIn(db: Db, { id }: Session): Promise<void> {
-  if (!(await db.$count(sessions, and(eq(sessions.id, id), gt(sessions.createdAt, inMinutes(-RECENT_MINUTES))))))
-    throw new Refused(403, 'sign-in-again', 'To change how you sign in, first sign out and in again.');
 }
 
 export async function link(db: Db, userId: string, identity: Identity): Promise<void> {

@@ -1,13 +1,14 @@
 import type { IdentityProof, Provider } from '@poker/contract';
+import { requireRecentSignIn } from '../../auth/recent-sign-in';
 import type { Feature } from '../../feature';
 import { notFound } from '../../refused';
 import { appleVerifier } from './apple';
 import { startAppleGrants } from './apple-grants';
 import { Broker } from './broker';
-import { type Identity, link, listLinked, requireRecentSignIn, unlink, userFor } from './identity';
+import { type Identity, link, listLinked, unlink, userFor } from './identity';
 
 export const identitiesFeature: Feature = async (services) => {
-  const { db, sessions } = services;
+  const { config, db, sessions } = services;
   const broker = new Broker(services);
   const verifyApple = appleVerifier(services);
   const appleGrants = await startAppleGrants(services);
@@ -43,7 +44,7 @@ export const identitiesFeature: Feature = async (services) => {
     handlers: {
       'GET /auth/providers': async () => ({ available }),
       'POST /auth/identity': async ({ body }) =>
-        sessions.begin(db, await accept(body, (identity) => userFor(db, identity))),
+        sessions.begin(db, await accept(body, (identity) => userFor(db, config, identity, body.invitation))),
       'GET /me/identities': async ({ session }) => ({ linked: await listLinked(db, session.userId) }),
       async 'POST /me/identities'({ session, body }) {
         await requireRecentSignIn(db, session);

@@ -1,1 +1,3 @@
+export { deliverInvitations } from './invitations';
+export { createMailer, type Letter, type Mailer } from './mailer';
 export { mailFeature } from './routes';

@@ -15,6 +15,7 @@ export interface Letter {
 }
 
 export interface Mailer {
+  isOn: boolean;
   /** Throws unless this address may be written to now. Counted by purpose, or invitations could use up its resets. */
   allow(to: string, purpose: 'reset' | 'verify' | 'invite'): Promise<void>;
   /** Returns at once, since a mail server may be slow. A failure is logged. */
@@ -30,6 +31,7 @@ export function createMailer({ config: { env, publicUrl }, db, outside }: Servic
       'SMTP_URL must be like smtps://user:password@mail.example.com, with any # / or ? in the password percent-encoded.',
     );
   return {
+    isOn: Boolean(env.SMTP_URL),
     async allow(to, purpose) {
       if (!env.SMTP_URL) throw conflict('no-mail', 'This server sends no email. Ask whoever runs it for a link.');
       await throttle(db, `mail ${purpose} ${to}`, PER_ADDRESS);

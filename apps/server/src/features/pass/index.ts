@@ -1,1 +1,2 @@
+export { resetPass } from './reset';
 export { passFeature } from './routes';

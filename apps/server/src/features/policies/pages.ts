@@ -18,6 +18,7 @@ export const privacyPage = ({ env }: Config): Page => ({
       'Your clubs and roles, registrations, seats, buy-ins, results and league points, and whatever you record or post as staff.',
       'Your messages, votes, reports and blocks, and your notifications.',
       'When each of your devices signed in and, if you allow notifications or follow a clock, its push address.',
+      'On your own device, which accounts have been signed in there, so that a stranger cannot lock you out.',
       'The names and results of guests, as a club’s staff enter them.',
       'Your network address is held in memory to limit floods of requests, and is not written down by this software. The camera is used only to scan passes, and no picture leaves your device.',
     ],

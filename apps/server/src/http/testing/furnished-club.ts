@@ -1,4 +1,6 @@
 import { randomUUID } from 'node:crypto';
+import { inArray } from 'drizzle-orm';
+import { users } from '../../db/schema/accounts';
 import { createClub, createTournament, signUp, tournamentFields } from '../../testing';
 
 export const LEAGUE = { name: 'Winter', seasonStart: '2027-01-01', seasonEnd: '2027-06-01', pointsTable: [10, 6] };
@@ -26,6 +28,10 @@ export async function furnishClub(server, mark) {
   const { clubId, host } = club;
   const [staff, member, neighbour, removed, departed, demoted] = club.members;
   const [invited, newcomer] = await Promise.all([signUp(server, `${mark} invited`), signUp(server, 'Newcomer')]);
+  await server.services.db
+    .update(users)
+    .set({ isEmailVerified: true })
+    .where(inArray(users.id, [host.id, staff.id]));
   const ids = { clubId, playerId: neighbour.playerId, eventId: randomUUID(), postId: randomUUID() };
   const ask = (route, body, person = host, params = {}) => person.api(route, { ...ids, ...params, body });
   const idOf = async (...request) => (await ask(...request)).id;

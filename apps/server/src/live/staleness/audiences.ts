@@ -32,6 +32,8 @@ const peopleOf = (clubIds: Ids, condition: string): Audience =>
   users(lookUp('user_id', 'players', 'club_id', clubIds, condition));
 
 export const members = (clubIds: Ids): Audience => groups('club', clubIds);
+/** For when they may not be in the club's group. */
+export const eachMember = (clubIds: Ids): Audience => peopleOf(clubIds, `status = 'active'`);
 export const staff = (clubIds: Ids): Audience => peopleOf(clubIds, `status = 'active' and role <> 'player'`);
 export const invited = (clubIds: Ids): Audience => peopleOf(clubIds, `status = 'invited'`);
 /** Those invited see the club's card, and former members its name beside their results. */

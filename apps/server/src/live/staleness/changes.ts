@@ -1,7 +1,5 @@
 import type { Group, StaleEvent } from '@poker/contract';
-import type { Db } from '../../db/database';
-import { lockMigrations } from '../../db/migrations';
-import { keepTriggers, type Trigger } from '../../db/triggers';
+import type { Trigger } from '../../db/triggers';
 import { routesShowing } from './reads';
 import { SOURCES, type Source } from './sources';
 import type { Topic } from './topics';
@@ -34,17 +32,10 @@ function triggersOf(table: string, source: Source): Trigger[] {
   return source.isUpdateOnly ? [onUpdate] : [onUpdate, onEach('insert', 'new'), onEach('delete', 'old')];
 }
 
+/** With these the database announces every change, whichever code or process makes it. */
 export const CHANGE_TRIGGERS = Object.entries(SOURCES).flatMap(([table, sources]) =>
   sources.flatMap((source) => triggersOf(table, source)),
 );
-
-/** From then on the database announces every change, whichever code or process makes it. */
-export function watchTables(db: Db): Promise<void> {
-  return db.transaction(async (tx) => {
-    await lockMigrations(tx);
-    await keepTriggers(tx, CHANGE_TRIGGERS);
-  });
-}
 
 /** Spreads a group's requests, to about 250 a second. */
 const MS_PER_LISTENER = 4;

@@ -23,6 +23,7 @@ export const READS: Record<ReadRoute, Topic[]> = {
   'GET /me/quick-games/regulars': ['roster', 'schedule', 'membership'],
   'GET /me/data': NOT_HELD,
   'GET /me/glances': NOT_HELD,
+  'GET /me/clubs-at-stake': NOT_HELD,
 
   'GET /clubs': ['club', 'memberCount', 'membership'],
   'GET /clubs/:clubId': ['club', 'memberCount'],

@@ -54,6 +54,7 @@ export const SOURCES: Record<string, Source[]> = {
       isUpdateOnly: true,
     },
     { topic: 'links', tell: [to.staff(id)], values: 'r.invite_code', isUpdateOnly: true },
+    { topic: 'membership', tell: [to.eachMember(id)], values: 'r.is_disabled', isUpdateOnly: true },
   ],
   players: [
     { topic: 'roster', tell: [to.members(clubId)], values: 'r.name, r.role, r.status, r.user_id' },

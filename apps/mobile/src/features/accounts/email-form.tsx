@@ -1,0 +1,44 @@
+import type { Me } from '@poker/contract';
+import type { ReactNode } from 'react';
+import { showOnForm, useApiMutation, useTypedForm } from '../../data';
+import { Button, FormError, FormField, showToast } from '../../ui';
+import { emailChangeSchema } from './schemas';
+
+export function EmailForm({ me: { hasPassword } }: { me: Me }): ReactNode {
+  const form = useTypedForm(emailChangeSchema(hasPassword), { email: '', current: '' });
+  const change = useApiMutation('PUT /me/email', {
+    onSuccess: ({ isVerificationSent }, { body: { email } }) => {
+      form.reset();
+      showToast(isVerificationSent ? `Email saved. We sent a link to ${email}.` : 'Email saved.');
+    },
+    onError: (error) => showOnForm(form, error),
+  });
+  const save = form.handleSubmit(({ email, current }) =>
+    change.mutate({ body: { email, current: current || undefined } }),
+  );
+  const typed = { control: form.control, autoCapitalize: 'none', autoCorrect: false } as const;
+  return (
+    <>
+      <FormField
+        {...typed}
+        name="email"
+        label="New email"
+        inputMode="email"
+        autoComplete="email"
+        onSubmitEditing={() => (hasPassword ? form.setFocus('current') : save())}
+      />
+      {hasPassword && (
+        <FormField
+          {...typed}
+          name="current"
+          label="Your password"
+          secureTextEntry
+          autoComplete="current-password"
+          onSubmitEditing={() => save()}
+        />
+      )}
+      <FormError message={form.formState.errors.root?.message} />
+      <Button label="Save email" variant="primary" isBusy={change.isPending} onPress={save} />
+    </>
+  );
+}

@@ -1,0 +1,23 @@
+import { eq, inArray } from 'drizzle-orm';
+import type { Db } from '../../db/database';
+import { calendarFeeds } from '../../db/schema/calendar';
+import { clubs, emailInvitations, players } from '../../db/schema/clubs';
+import { displayLinks } from '../../db/schema/display';
+import { leagues } from '../../db/schema/leagues';
+import { tournaments } from '../../db/schema/tournaments';
+
+/** All that it holds goes by cascade, members' results too, and triggers tell whoever has it open. */
+export async function deleteClub(db: Db, clubId: string): Promise<void> {
+  await db.delete(clubs).where(eq(clubs.id, clubId));
+}
+
+/** Ends every way of seeing or joining the club without being a member. */
+export async function revokeLinks(tx: Db, clubId: string): Promise<void> {
+  await tx.update(clubs).set({ inviteCode: null }).where(eq(clubs.id, clubId));
+  await tx.delete(emailInvitations).where(eq(emailInvitations.clubId, clubId));
+  await tx.update(leagues).set({ publicCode: null }).where(eq(leagues.clubId, clubId));
+  const itsTournaments = tx.select({ id: tournaments.id }).from(tournaments).where(eq(tournaments.clubId, clubId));
+  await tx.delete(displayLinks).where(inArray(displayLinks.tournamentId, itsTournaments));
+  const itsPlayers = tx.select({ id: players.id }).from(players).where(eq(players.clubId, clubId));
+  await tx.delete(calendarFeeds).where(inArray(calendarFeeds.playerId, itsPlayers));
+}

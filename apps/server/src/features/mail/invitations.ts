@@ -1,0 +1,45 @@
+import { and, eq } from 'drizzle-orm';
+import type { Member } from '../../auth/membership';
+import { throttle } from '../../auth/throttle';
+import { type Db, only } from '../../db/database';
+import { users } from '../../db/schema/accounts';
+import { clubs, emailInvitations } from '../../db/schema/clubs';
+import { Refused } from '../../refused';
+import { admit } from '../clubs';
+import type { Mailer } from './mailer';
+
+const INVITATIONS = { most: 200, minutes: 24 * 60, message: 'That is the day’s invitations. Share the link instead.' };
+
+export async function mailInvitation(
+  db: Db,
+  mailer: Mailer,
+  { clubId }: Member,
+  inviterId: string,
+  email: string,
+): Promise<void> {
+  // With no mail, verifying is no way forward, and `allow` says what is.
+  if (mailer.isOn && !(await db.$count(users, and(eq(users.id, inviterId), eq(users.isEmailVerified, true)))))
+    throw new Refused(403, 'unverified', 'To invite by email, first verify your own address in Settings.');
+  await mailer.allow(email, 'invite');
+  await throttle(db, `invite ${inviterId}`, INVITATIONS);
+  await db.transaction(async (tx) => {
+    await tx.insert(emailInvitations).values({ email, clubId }).onConflictDoNothing();
+    await deliverInvitations(tx, email);
+  });
+  const { name } = only(await db.select().from(clubs).where(eq(clubs.id, clubId)));
+  const text = `${name} has invited you. Sign in with this address, verify it in Settings if you have not, and accept under Clubs.`;
+  // The subject has none of the sender's words.
+  mailer.send(email, { subject: 'Join a club on Poker Companion', text, path: '/clubs' });
+}
+
+/** Turns the invitations that wait for this address into pending ones, once an account has verified it. */
+export async function deliverInvitations(tx: Db, email: string): Promise<void> {
+  const [user] = await tx
+    .select({ id: users.id })
+    .from(users)
+    .where(and(eq(users.email, email), eq(users.isEmailVerified, true)));
+  if (!user) return;
+  for (const { clubId } of await tx.delete(emailInvitations).where(eq(emailInvitations.email, email)).returning()) {
+    await admit(tx, { clubId, userId: user.id, role: 'player', status: 'invited' }, ['left', 'removed']);
+  }
+}

@@ -1,0 +1,2 @@
+export { describeAccounts, eraseAccount, findAccount, setAccountDisabled } from './accounts';
+export { describeClubs, eraseClub, setClubDisabled } from './clubs';
