@@ -2,7 +2,7 @@ import { stageDemo } from '../../../server/src/demo';
 import { apiFor, startTestServer } from '../../../server/src/testing';
 
 const server = await startTestServer();
-process.once('disconnect', () => server.stop().finally(() => process.out()));
+process.once('disconnect', () => server.stop().finally(() => process.exit()));
 
 const signIns = await stageDemo(server.url);
 const tokenOf = async (body) => (await apiFor(server)('POST /auth/sign-in', { body })).token;

@@ -36,10 +36,10 @@ function requestsFor(route, club) {
   );
 }
 
-/** Without counters of attempts, and the marks that tell caches to look again. */
+/** Without counters of attempts, what pushes note as they go out, and the marks that tell caches to look again. */
 const storedRows = async () =>
   (await site.storedRows())
-    .filter((row) => !/^(throttles|club_revisions) /.test(row))
+    .filter((row) => !/^(throttles|club_revisions|followers) /.test(row))
     .map((row) => row.replace(/"(\w+_)?version": \d+/g, ''));
 
 test('any write, sent again, succeeds and changes nothing more', async () => {
