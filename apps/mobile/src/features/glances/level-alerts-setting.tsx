@@ -27,7 +27,7 @@ export function LevelAlertsSetting(): ReactNode {
         detail={
           isSilenced
             ? 'Nothing rings until notifications are allowed on this phone.'
-            : 'This phone rings as the blinds go up. A pause stops it, as long as the phone has internet.'
+            : 'This phone rings as the blinds go up. If it misses a pause, opening the app puts it right.'
         }
         isOn={isOn}
         onChange={choose}

@@ -4,7 +4,7 @@ import fc from 'fast-check';
 import { expect, test } from 'vitest';
 import { sha256 } from '../../auth/codes';
 import { dataPushFor } from './data-push';
-import { situationOf } from './situation';
+import { situationsAt } from './situation';
 import { visitAfter } from './visit';
 
 const MINUTE = 60_000;
@@ -29,7 +29,7 @@ function pushesToIPhone(minutes, { wantsAlerts, followed = FRIDAY }) {
           ? { state: 'running', index: 0, endsAtMs: nowMs + clock.remainingMs }
           : { state: 'paused', index: 0, remainingMs: (nowMs % (19 * MINUTE)) + MINUTE };
     }
-    const situation = situationOf(follower, { ...followed, clock }, nowMs);
+    const situation = situationsAt(nowMs)(follower, { ...followed, clock });
     const data = dataPushFor(situation);
     if (data?.message) pushes.push({ minute: nowMs / MINUTE, ...data.message });
     const visit = visitAfter({ situation, data, activity: null, dataOutcome: { status: 'sent' } }, 0);

@@ -107,6 +107,12 @@ export function release(db: Db, visits: Visit[]): Promise<void> {
   });
 }
 
+/** Expo asks that a token which it calls dead is not used again. */
+export async function forgetDevices(db: Db, gone: Follower[]): Promise<void> {
+  const tokens = gone.flatMap(({ expoToken }) => expoToken ?? []);
+  await db.delete(devices).where(inArray(devices.token, tokens));
+}
+
 export async function nextDueAtMs(db: Db): Promise<number | null> {
   const query = sql`select (extract(epoch from min(coalesce(leased_until, due_at))) * 1000)::float8 as ms from ${followers}`;
   return only(await rowsOf<{ ms: number | null }>(db, query)).ms;

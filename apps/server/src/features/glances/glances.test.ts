@@ -23,11 +23,13 @@ const eventually = (read) => expect.poll(read, { timeout: 20_000 });
 const newToken = () => randomBytes(32).toString('hex');
 const level = (bigBlind, minutes) => ({ smallBlind: bigBlind / 2, bigBlind, ante: 0, minutes, isBreak: false });
 
-/** Returns once every push that is owed has gone. */
+/** Returns once every push that is owed has gone. It looks twice, since a change takes a moment to be noticed. */
 async function settled() {
-  await new Promise((resolve) => setTimeout(resolve, 150));
   const isBusy = ({ leasedUntil, dueAt }) => leasedUntil || (dueAt && dueAt < Date.now() + 500);
-  await eventually(async () => (await server.services.db.select().from(followers)).filter(isBusy)).toEqual([]);
+  for (const waitMs of [80, 80]) {
+    await new Promise((resolve) => setTimeout(resolve, waitMs));
+    await eventually(async () => (await server.services.db.select().from(followers)).filter(isBusy)).toEqual([]);
+  }
 }
 
 /** A phone whose app has been opened once, and now sleeps. */
@@ -182,6 +184,27 @@ test('last week’s Live Activity, which Apple has forgotten, gives way to a new
   apns.errors.set(activityToken, [410, 'ExpiredToken']);
   await phoneOf(ana, { platform: 'ios', startToken, activityToken, tournamentId: randomUUID() });
   expect(apns.pushedTo(startToken)).toMatchObject([{ event: 'start' }]);
+});
+
+test('each Live Activity in a room is sent its own seat', async () => {
+  const { ana, ben, act } = await ready();
+  const tokens = [newToken(), newToken()];
+  for (const [at, person] of [ana, ben].entries()) {
+    await phoneOf(person, { platform: 'ios', startToken: tokens[at] });
+    await act({ type: 'seat', playerId: person.playerId, tableNo: 1, seatNo: at + 1 });
+  }
+  await act({ type: 'start' });
+  const seats = tokens.map((token) => cardIn(apns.pushedTo(token)[0]).seat);
+  expect(seats).toEqual(['Table 1 · Seat 1', 'Table 1 · Seat 2']);
+});
+
+test('a phone that no longer has the app is pushed to once', async () => {
+  const { ana, act } = await ready();
+  const phone = await phoneOf(ana);
+  server.expo.errors.set(phone.expoToken, 'DeviceNotRegistered');
+  await act({ type: 'start' });
+  await act({ type: 'pause' });
+  expect(phone.pushes()).toHaveLength(1);
 });
 
 test('a token from a development build is logged with what to do', async () => {

@@ -4,8 +4,8 @@ import { activityPushFor } from './activity-push';
 import type { Apns } from './apns';
 import { dataPushFor } from './data-push';
 import { loadFollowed } from './followed';
-import { claimDue, type Follower, markAllDue, markConcerned, nextDueAtMs, release } from './followers';
-import { situationOf } from './situation';
+import { claimDue, type Follower, forgetDevices, markAllDue, markConcerned, nextDueAtMs, release } from './followers';
+import { situationsAt } from './situation';
 import { visitAfter } from './visit';
 
 /** An open app says in this time that it knows already, and a slip that staff undo costs no push. */
@@ -104,8 +104,9 @@ export class Pusher {
     const { db } = this.services;
     const nowMs = Date.now();
     const followed = await loadFollowed(db, [...new Set(due.map(({ userId }) => userId))], nowMs);
+    const situationOf = situationsAt(nowMs);
     const plans = due.map((follower) => {
-      const situation = situationOf(follower, followed.get(follower.userId) ?? null, nowMs);
+      const situation = situationOf(follower, followed.get(follower.userId) ?? null);
       return { situation, data: dataPushFor(situation), activity: this.apns && activityPushFor(situation) };
     });
     const messages = plans.map(({ data }) => (data && 'message' in data ? data.message : null));
@@ -119,6 +120,8 @@ export class Pusher {
       dataOutcome: dataOutcomes[at],
       activityOutcome: activityOutcomes[at],
     }));
+    const uninstalled = due.filter((_, at) => dataOutcomes[at]?.status === 'dead');
+    if (uninstalled.length > 0) await forgetDevices(db, uninstalled);
     await release(
       db,
       attempts.map((attempt) => visitAfter(attempt, this.firstRetryMs)),

@@ -15,14 +15,25 @@ export interface Situation {
   level: { startsAtMs: number; endsAtMs: number } | null;
 }
 
-export function situationOf(follower: Follower, followed: Followed | null, nowMs: number): Situation {
-  const { aheadMs } = follower;
-  const timeline =
-    followed && glanceTimeline(followed, { nowMs: nowMs + aheadMs, heardAtMs: nowMs + aheadMs, aheadMs });
-  const packed = packFollowed(timeline && followed);
-  const entry = followed?.clock.state === 'running' ? timeline?.entries[0] : undefined;
-  const level = entry ? { startsAtMs: entry.startsAtMs - aheadMs, endsAtMs: entry.endsAtMs - aheadMs } : null;
-  return { follower, timeline, packed, told: { digest: sha256(packed), atMs: nowMs }, level };
+/** For a round of pushes, in which a room of phones share one timeline but for the seat. */
+export function situationsAt(nowMs: number): (follower: Follower, followed: Followed | null) => Situation {
+  const timelines = new Map<string, GlanceTimeline | null>();
+
+  function timelineOf(followed: Followed, aheadMs: number): GlanceTimeline | null {
+    const [key, deviceMs] = [`${followed.id} ${aheadMs}`, nowMs + aheadMs];
+    const shared = timelines.get(key) ?? glanceTimeline(followed, { nowMs: deviceMs, heardAtMs: deviceMs, aheadMs });
+    timelines.set(key, shared);
+    return shared && { ...shared, seat: followed.seat };
+  }
+
+  return (follower, followed) => {
+    const { aheadMs } = follower;
+    const timeline = followed && timelineOf(followed, aheadMs);
+    const packed = packFollowed(timeline && followed);
+    const entry = followed?.clock.state === 'running' ? timeline?.entries[0] : undefined;
+    const level = entry ? { startsAtMs: entry.startsAtMs - aheadMs, endsAtMs: entry.endsAtMs - aheadMs } : null;
+    return { follower, timeline, packed, told: { digest: sha256(packed), atMs: nowMs }, level };
+  };
 }
 
 export const hasChangedSince = (before: Told, { told }: Situation): boolean => before.digest !== told.digest;

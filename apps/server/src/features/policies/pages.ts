@@ -26,7 +26,7 @@ export const privacyPage = ({ env }: Config): Page => ({
       'Members of a club see its players’ names, entries, results and chat. They never see your email address.',
       'If staff share a link to a display or to standings, anyone who has it sees the names there.',
       'Whoever runs this server can read everything on it.',
-      'Notifications pass through Expo and Apple or Google on their way to a phone, or, encrypted, through your browser’s push service.',
+      'Notifications, and the clock and seat on your lock screen, pass through Expo and Apple or Google on their way to a phone, or, encrypted, through your browser’s push service.',
       ...onlyIf(env.SMTP_URL, 'Email to you passes through this server’s mail provider.'),
     ],
     'Getting it, and deleting it': [
