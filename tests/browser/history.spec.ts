@@ -190,14 +190,14 @@ test('a living sheet is imported again, with a corrected night, a respelt name a
       ({ name, points }) => `${name} ${points}`,
     );
   const page = await phone(host, `/clubs/${clubId}/import?leagueId=${leagueId}`);
-  await chooseFiles(page, { 'spring.csv': 'Place,7 May,14 May\n1,Jo,Pete\n2,Pete,Ana\n3,Ana,Jo' });
+  await chooseFiles(page, { 'spring.csv': 'Place,11 May,14 May\n1,Jo,Pete\n2,Pete,Ana\n3,Ana,Jo' });
   await tap(page, '2026');
-  await expect(text(page, '– → 16')).toBeVisible();
+  await expect(text(page, '0 → 16')).toBeVisible();
   await tap(page, 'Import');
   await expect.poll(table).toEqual(['Pete 16', 'Jo 13', 'Ana 9']);
 
   await page.goto(`/clubs/${clubId}/import`);
-  const weeks = { '07': ['Jo', 'Peter', 'Ana'], 14: ['Peter', 'Jo', 'Ana'], 21: ['Ana', 'Jo', 'Peter'] };
+  const weeks = { 11: ['Jo', 'Peter', 'Ana'], 14: ['Peter', 'Jo', 'Ana'], 21: ['Ana', 'Jo', 'Peter'] };
   const rows = Object.entries(weeks).flatMap(([day, names]) =>
     names.map((name, at) => `2026-05-${day},${name},${[12, 6, 3][at]}`),
   );
@@ -213,6 +213,7 @@ test('a living sheet is imported again, with a corrected night, a respelt name a
   await expect.poll(table).toEqual(['Jo 24', 'Pete 21', 'Ana 18']);
 
   await page.goto(`/clubs/${clubId}/import`);
+  await expect(text(page, 'Imported 1 night. Updated 2 nights.')).toBeVisible();
   await button(page, 'Undo').first().click();
   await tap(page, 'Undo import');
   await expect.poll(table).toEqual(['Pete 16', 'Jo 13', 'Ana 9']);

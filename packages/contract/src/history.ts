@@ -140,7 +140,7 @@ export const historyEndpoints = {
   'GET /clubs/:clubId/imports': {
     summary: 'Imports, latest first',
     access: 'staff',
-    reply: itemsOf(z.object({ id, label: z.string(), createdAt: instant })),
+    reply: itemsOf(z.object({ id, label: z.string(), createdAt: instant, counts: importCounts.nullable() })),
   },
   'DELETE /clubs/:clubId/imports/:importId': { summary: 'Undo an import', access: 'staff' },
   'PUT /clubs/:clubId/past-results/:tournamentId': {

@@ -18,7 +18,7 @@ interface TypedRow {
 
 export const blankRow = (place: number): TypedRow => ({ place: String(place), name: '', winnings: '', playerId: null });
 
-const LABEL_HEIGHT = 26;
+const LABEL_HEIGHT = 24;
 
 const COLUMNS = [
   { field: 'place', label: 'Place', flex: 2.3, input: { inputMode: 'numeric' } },

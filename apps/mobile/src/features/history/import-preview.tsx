@@ -1,5 +1,4 @@
-import type { Club, ImportCounts, KnownPlayer } from '@poker/contract';
-import { plural } from '@poker/rules';
+import type { Club, KnownPlayer } from '@poker/contract';
 import { useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useEffect, useMemo, useState } from 'react';
 import { object, string } from 'yup';
@@ -11,6 +10,7 @@ import { NameMatches } from './name-matches';
 import { NightReview } from './night-review';
 import { PointsReview, TableReview } from './points-review';
 import { type Choices, isUndated, requestFor } from './request';
+import { summarise } from './summary';
 import { usePreview } from './use-preview';
 import type { ReadFile } from './use-readings';
 
@@ -63,7 +63,7 @@ export function ImportPreview({ club, roster, files, onDone, children }: Props):
       if (error.isRefusal) fetchAgain();
     },
     onSuccess(counts) {
-      showToast(summarise(counts));
+      showToast(summarise(counts) || 'The club already has all of this.');
       onDone(leagueId);
     },
   });
@@ -141,14 +141,4 @@ export function ImportPreview({ club, roster, files, onDone, children }: Props):
       )}
     </FormScreen>
   );
-}
-
-function summarise({ nights, updated, totals, addedToLeague }: ImportCounts): string {
-  const sentences = [
-    nights > 0 && `Imported ${plural(nights, 'night')}.`,
-    updated > 0 && `Updated ${plural(updated, 'night')}.`,
-    totals > 0 && `Saved ${plural(totals, 'opening total')}.`,
-    addedToLeague > 0 && `Added ${plural(addedToLeague, 'night')} that the club already had to the league.`,
-  ];
-  return sentences.filter(Boolean).join(' ') || 'The club already has all of this.';
 }

@@ -18,6 +18,7 @@ import {
 } from '../../ui';
 import { FileReview, FileSource } from '../files';
 import { ImportPreview } from './import-preview';
+import { summarise } from './summary';
 import { labelOf, useReadings } from './use-readings';
 
 export function ImportScreen(): ReactNode {
@@ -103,11 +104,11 @@ function EarlierImports({ clubId }: { clubId: string }): ReactNode {
   return (
     <Section title="Earlier imports">
       <List>
-        {items.map(({ id, label, createdAt }) => (
+        {items.map(({ id, label, createdAt, counts }) => (
           <ListItem
             key={id}
             title={label}
-            detail={formatDayAndTime(createdAt)}
+            detail={[formatDayAndTime(createdAt), counts && summarise(counts)].filter(Boolean).join('\n')}
             trailing={<Button label="Undo" onPress={() => setImportId(id)} />}
           />
         ))}

@@ -3,7 +3,7 @@ import { plural } from '@poker/rules';
 import { type ReactNode, useState } from 'react';
 import { View } from 'react-native';
 import { matches } from '../../data';
-import { Button, Card, Chip, Chips, Disclosure, ListItem, SearchField, Sheet, Text } from '../../ui';
+import { Button, Card, Chip, Chips, Disclosure, ListItem, SearchField, Sheet, Text, useColors } from '../../ui';
 import { PlayerPicker } from '../members';
 
 type Name = ImportPreview['names'][number];
@@ -20,6 +20,7 @@ const LISTED = 50;
 
 /** Who each of a file's names is: questions about the doubtful ones, and all of them in a list that folds away. */
 export function NameMatches({ names, roster, answers, onAnswer }: Props): ReactNode {
+  const colors = useColors();
   const [open, setOpen] = useState<string>();
   const [search, setSearch] = useState('');
   const byId = new Map(roster.map((player) => [player.id, player]));
@@ -44,7 +45,8 @@ export function NameMatches({ names, roster, answers, onAnswer }: Props): ReactN
   return (
     <>
       {asked.length > 0 && (
-        <Card>
+        <Card style={{ borderWidth: 1, borderColor: unsettled > 0 ? colors.accent : colors.line }}>
+          <Text variant="strong">Are these players that the club already has?</Text>
           {asked.map(({ name, doubt, candidateIds }) => (
             <Chips key={name} label={`Who is ${name}?`}>
               {candidateIds.map((id) => (

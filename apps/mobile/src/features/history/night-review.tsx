@@ -80,10 +80,11 @@ function NightRow({ night, verdict, decision, onDecide }: RowProps): ReactNode {
   const needsALook = status === 'unsure' || status === 'changed' || twice !== null;
   const isLeftOut = status === 'new' && decision === 'keep';
   const startsAt = night.isDateGuessed && like ? like.startsAt : night.startsAt;
-  const lines = differences
-    .slice(0, MOST_DIFFERENCES)
-    .map((difference) => describeDifference(difference, night.currency));
-  if (differences.length > lines.length) lines.push(`And ${differences.length - lines.length} more.`);
+  const all = [...new Set(differences.map((difference) => describeDifference(difference, night.currency)))];
+  const lines =
+    all.length > MOST_DIFFERENCES
+      ? [...all.slice(0, MOST_DIFFERENCES), `And ${all.length - MOST_DIFFERENCES} more.`]
+      : all;
 
   return (
     <>
@@ -115,7 +116,9 @@ function explain({ status, like }: Verdict): string {
   if (!like) return 'The club has nothing like it.';
   const [name, day] = [like.name, formatDay(like.startsAt)];
   if (like.hasLog) return `${name} was run in the app on ${day}. Only its log can correct it.`;
-  return like.isHandMade ? `${name} on ${day} was entered or corrected by hand.` : `The club has ${name} on ${day}.`;
+  return like.isHandMade
+    ? `${name} on ${day} was entered or corrected by hand.`
+    : `The club has a night on ${day}, called ${name}.`;
 }
 
 function optionsFor({ status, like }: Verdict): [Decision, string][] {
@@ -130,8 +133,7 @@ function optionsFor({ status, like }: Verdict): [Decision, string][] {
 }
 
 function describeDifference({ name, field, before, after }: Difference, currency: string): string {
-  const change = (format: (value: number) => string): string =>
-    [before, after].map((value) => (value === null ? 'the league’s rule' : format(value))).join(' → ');
+  const change = (format: (value: number) => string): string => `${format(before ?? 0)} → ${format(after ?? 0)}`;
   const money = (amount: number): string => formatMoney(amount, currency);
   switch (field) {
     case 'place':
@@ -148,6 +150,8 @@ function describeDifference({ name, field, before, after }: Difference, currency
     case 'knockouts':
       return `${name}’s knockouts: ${change(String)}`;
     case 'points':
+      if (before === null) return 'It takes the sheet’s points.';
+      if (after === null) return 'It goes back to the league’s rule.';
       return `${name}’s points: ${change(formatPoints)}`;
   }
 }

@@ -40,8 +40,8 @@ export function PointsReview({ request, preview, choices, onChoose }: Props): Re
           <Chips
             label={
               totals.length > 0
-                ? `The file has ${plural(totals.length, 'total')}, of ${formatPoints(sum(totals.map(({ points }) => points)))} points in all. They are`
-                : 'The league’s opening totals are'
+                ? `The file has ${plural(totals.length, 'total')}, of ${formatPoints(sum(totals.map(({ points }) => points)))} points in all. What are they?`
+                : 'The league has opening totals. What are they?'
             }
           >
             <Chip
@@ -50,7 +50,7 @@ export function PointsReview({ request, preview, choices, onChoose }: Props): Re
               onPress={() => onChoose({ totalsAre: 'opening' })}
             />
             <Chip
-              label="The table, with its nights"
+              label="The league’s table so far"
               isChosen={totalsAre === 'table'}
               onPress={() => onChoose({ totalsAre: 'table' })}
             />
@@ -88,7 +88,7 @@ export function TableReview({ table }: Pick<ImportPreview, 'table'>): ReactNode 
     <Section title={table.some(hasMoved) ? 'The table, before and after' : 'The table stays as it is'}>
       <List>
         {table.slice(0, listed).map(({ playerId, name, before, after }) => {
-          const [was, is] = [before, after].map((row) => (row ? formatPoints(row.points) : '–'));
+          const [was, is] = [before, after].map((row) => formatPoints(row?.points ?? 0));
           return (
             <ListItem
               key={playerId}

@@ -2,12 +2,12 @@ import { and, eq, isNull, sql } from 'drizzle-orm';
 import type { Db } from '../../db/database';
 import { players } from '../../db/schema/clubs';
 import { addGuests } from '../clubs';
-import { loadMergedIds, loadNames } from '../merging';
+import { loadCurrentIds, loadNames } from '../merging';
 import type { Roster } from './reconcile/people';
 
 export const loadRoster = async (db: Db, clubId: string): Promise<Roster> => ({
   players: await loadNames(db, clubId),
-  mergedIds: await loadMergedIds(db, clubId),
+  currentIds: await loadCurrentIds(db, clubId),
 });
 
 export const addGuestsOfResults = (tx: Db, clubId: string, guests: { id: string; name: string }[]): Promise<void> =>

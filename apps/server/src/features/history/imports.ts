@@ -68,7 +68,7 @@ export function importHistory(db: Db, clubId: string, request: ImportRequest): P
 
 export async function listImports(db: Db, clubId: string): Promise<ReplyOf<'GET /clubs/:clubId/imports'>> {
   const rows = await db
-    .select({ id: imports.id, label: imports.label, createdAt: imports.createdAt })
+    .select({ id: imports.id, label: imports.label, createdAt: imports.createdAt, counts: imports.counts })
     .from(imports)
     .where(eq(imports.clubId, clubId))
     .orderBy(desc(imports.createdAt));

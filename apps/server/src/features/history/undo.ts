@@ -5,7 +5,7 @@ import { imports, type Replaced } from '../../db/schema/clubs';
 import { adjustments, leagues } from '../../db/schema/leagues';
 import { conflict } from '../../refused';
 import { deletePastResults, moveToLeague, storePastResults } from '../documents';
-import { loadMergedIds, lockClub } from '../merging';
+import { loadCurrentIds, lockClub } from '../merging';
 import { addGuestsOfResults, dropStrayGuests } from './guests';
 import { OPENING_TOTAL } from './imports';
 import { loadPastResults } from './stored';
@@ -48,10 +48,10 @@ async function restore(
   clubId: string,
   { pastResults, guests, leaguelessIds, openingTotals }: Replaced,
 ): Promise<void> {
-  const mergedIds = await loadMergedIds(tx, clubId);
+  const currentIds = await loadCurrentIds(tx, clubId);
   const asToday = <Row extends { playerId: string }>(row: Row): Row => ({
     ...row,
-    playerId: mergedIds.get(row.playerId) ?? row.playerId,
+    playerId: currentIds.get(row.playerId) ?? row.playerId,
   });
   await addGuestsOfResults(tx, clubId, guests);
 

@@ -29,14 +29,14 @@ export function claimGuest(db: Db, { clubId, playerId }: Member, guestId: string
   });
 }
 
-export async function loadMyClaims(db: Db, { clubId, playerId }: Member): Promise<ReplyOf<'GET /clubs/:clubId/claim'>> {
+export async function loadMyClaims(db: Db, member: Member): Promise<ReplyOf<'GET /clubs/:clubId/claim'>> {
   const mine = await db
     .select({ guestId: claims.guestId, name: players.name, status: claims.status })
     .from(claims)
     .innerJoin(players, eq(players.id, claims.guestId))
-    .where(and(eq(claims.playerId, playerId), or(ne(claims.status, 'waiting'), eq(players.status, 'active'))))
+    .where(and(eq(claims.playerId, member.playerId), or(ne(claims.status, 'waiting'), eq(players.status, 'active'))))
     .orderBy(claims.createdAt);
-  const suggested = await suggestMerges(db, clubId, playerId);
+  const suggested = await suggestMerges(db, member, 'mine');
   return {
     guestId: mine.findLast(({ status }) => status === 'waiting')?.guestId ?? null,
     items: [
@@ -46,13 +46,13 @@ export async function loadMyClaims(db: Db, { clubId, playerId }: Member): Promis
   };
 }
 
-export async function listClaims(db: Db, clubId: string): Promise<ReplyOf<'GET /clubs/:clubId/claims'>> {
+export async function listClaims(db: Db, member: Member): Promise<ReplyOf<'GET /clubs/:clubId/claims'>> {
   const items = await db
     .select()
     .from(claims)
-    .where(and(eq(claims.status, 'waiting'), inArray(claims.playerId, playersOf(db, clubId))))
+    .where(and(eq(claims.status, 'waiting'), inArray(claims.playerId, playersOf(db, member.clubId))))
     .orderBy(claims.createdAt);
-  return { items, suggested: await suggestMerges(db, clubId, null) };
+  return { items, suggested: await suggestMerges(db, member, 'all') };
 }
 
 export async function closeClaim(db: Db, { clubId, playerId }: Member, guestId: string): Promise<void> {

@@ -1,3 +1,3 @@
 export { lockClub } from './merge';
-export { forgetNames, loadMergedIds, loadNames, rememberNames } from './names';
+export { forgetNames, loadCurrentIds, loadNames, rememberNames } from './names';
 export { mergingFeature } from './routes';

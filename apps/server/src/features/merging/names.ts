@@ -1,5 +1,5 @@
 import type { KnownPlayer } from '@poker/contract';
-import { and, eq, inArray, isNotNull, or, sql } from 'drizzle-orm';
+import { inArray, or, sql } from 'drizzle-orm';
 import { type Db, only, rowsOf } from '../../db/database';
 import { formerNames, players } from '../../db/schema/clubs';
 
@@ -21,13 +21,12 @@ export async function loadNames(db: Db, clubId: string): Promise<KnownPlayer[]> 
   return only(await rowsOf<{ items: KnownPlayer[] }>(db, query)).items;
 }
 
-/** For each merged guest, whom they became. */
-export async function loadMergedIds(db: Db, clubId: string): Promise<Map<string, string>> {
-  const merged = await db
-    .select({ id: players.id, intoId: sql<string>`${players.mergedInto}` })
-    .from(players)
-    .where(and(eq(players.clubId, clubId), isNotNull(players.mergedInto)));
-  return new Map(merged.map(({ id, intoId }) => [id, intoId]));
+/** For every player that the club has had, who they now are: themselves, or whom they were merged into. */
+export async function loadCurrentIds(db: Db, clubId: string): Promise<Map<string, string>> {
+  const query = sql`
+    select coalesce(json_agg(json_build_array(id, coalesce(merged_into, id))), '[]') as pairs
+    from players where club_id = ${clubId}`;
+  return new Map(only(await rowsOf<{ pairs: [string, string][] }>(db, query)).pairs);
 }
 
 /** Call it before a user's name changes. Only a name that has results under it can be in a club's sheets. */

@@ -11,7 +11,7 @@ export const mergingFeature: Feature = ({ db }) => ({
     'PUT /clubs/:clubId/claim': ({ member, body }) => claimGuest(db, member, body.guestId),
     'GET /clubs/:clubId/claim': ({ member }) => loadMyClaims(db, member),
     'DELETE /clubs/:clubId/claim/:guestId': ({ member, guestId }) => closeClaim(db, member, guestId),
-    'GET /clubs/:clubId/claims': ({ clubId }) => listClaims(db, clubId),
+    'GET /clubs/:clubId/claims': ({ member }) => listClaims(db, member),
     'DELETE /clubs/:clubId/claims/:playerId': ({ clubId, playerId, query }) =>
       turnDown(db, clubId, playerId, query.guestId),
   },

@@ -32,6 +32,13 @@ export async function notifyHeir(tx: Db, clubId: string, userId: string): Promis
   await tx.insert(notifications).values({ userId, clubId, occasion: { type: 'inherited' } });
 }
 
+export async function notifyOfClaim(tx: Db, playerId: string, isApproved: boolean): Promise<void> {
+  await tx.execute(sql`
+    insert into ${notifications} (user_id, club_id, occasion)
+    select user_id, club_id, ${JSON.stringify({ type: 'claimAnswered', isApproved } satisfies Occasion)}::text::jsonb
+    from players where id = ${playerId} and user_id is not null and status = 'active'`);
+}
+
 export async function notifyClub(tx: Db, { clubId, playerId: creatorId }: Member, tournamentId: string): Promise<void> {
   await tx.execute(sql`
     insert into ${notifications} (user_id, tournament_id, occasion)

@@ -107,8 +107,8 @@ function bodyOf({ occasion, startsAt, timeZone, clubName, quote }: Facts): strin
       return 'You now own this club, because its owner’s account was deleted.';
     case 'claimAnswered':
       return occasion.isApproved
-        ? `Staff at ${clubName} agreed. The results that you claimed are now yours.`
-        : `Staff at ${clubName} turned down your claim to a guest’s results.`;
+        ? 'Staff agreed. The results that you claimed are now yours.'
+        : 'Staff turned down your claim to a guest’s results.';
     case 'seated':
       return `Your seat: ${formatSeat(occasion)}`;
     case 'chat':

@@ -103,7 +103,7 @@ function resultOf(table: ResultTable, { row, name, place, cells }: Placed, curre
   const amount = (meaning: ResultColumn): number | null => table.money(row, cells[meaning] ?? '', currency);
   const count = (meaning: ResultColumn): number => {
     const cell = cells[meaning] ?? '';
-    if (isNumeric(cell) || isBlank(cell)) return table.whole(row, cell) ?? 0;
+    if (isBlank(cell) || isNumeric(cell)) return table.whole(row, cell) ?? 0;
     table.doubt(row, `${quoted(cell)} is not a number, and counts as 0.`);
     return 0;
   };

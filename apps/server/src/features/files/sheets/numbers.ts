@@ -10,7 +10,7 @@ const NUMBER = new RegExp(
   'u',
 );
 
-export const isBlank = (cell: Cell): boolean => /^(|[-–—]+|n\/?a|none|null|\p{Sc} ?-|- ?\p{Sc})$/iu.test(String(cell));
+export const isBlank = (cell: Cell): boolean => cell === '' || /^([-–—]+|n\/?a|none|null|\p{Sc} ?-|- ?\p{Sc})$/iu.test(String(cell));
 
 export const isNumeric = (cell: Cell): boolean => typeof cell === 'number' || NUMBER.test(cell);
 
@@ -27,7 +27,7 @@ export function decimalMarkIn(cell: Cell): DecimalMark | null {
 
 /** Null if it is no number. `markFor` is asked only about the likes of "1,000" and "1.000". */
 export function parseNumber(cell: Cell, markFor: (separator: DecimalMark) => DecimalMark): number | null {
-  if (typeof cell === 'number') return cell;
+  if (typeof cell === 'number' || /^\d+$/.test(cell)) return Number(cell);
   const [, sign, laterSign, digits, scale = ''] = cell.match(NUMBER) ?? [];
   if (digits === undefined) return null;
   const separator = digits.match(/[.,]/)?.[0];

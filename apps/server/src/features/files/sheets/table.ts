@@ -129,7 +129,7 @@ export class Table<Meaning extends string, Line extends Row = Row> {
   }
 
   money(row: Row, cell: Cell, currency: string | null): number | null {
-    return this.whole(row, cell, currencyDigits(currency ?? this.query.currency ?? ''));
+    return cell === '' ? null : this.whole(row, cell, currencyDigits(currency ?? this.query.currency ?? ''));
   }
 
   doubt(row: Row | null, message: string): void {

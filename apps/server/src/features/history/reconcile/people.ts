@@ -10,8 +10,8 @@ export interface Named {
 
 export interface Roster {
   players: KnownPlayer[];
-  /** For each merged guest, whom they became. */
-  mergedIds: Map<string, string>;
+  /** Who each player now is, which differs for a merged guest. */
+  currentIds: Map<string, string>;
 }
 
 /** One name of a file, and what has been learnt of whom it means. */
@@ -176,8 +176,8 @@ export class People {
   }
 
   private checked(playerId: string): string {
-    const id = this.roster.mergedIds.get(playerId) ?? playerId;
-    if (!this.byId.has(id)) throw notFound('player in this club');
+    const id = this.roster.currentIds.get(playerId);
+    if (!id) throw notFound('player in this club');
     return id;
   }
 }
