@@ -4,7 +4,7 @@ export const FILE_LIMITS = {
   unpackedBytes: 24 * 1024 * 1024,
   rows: 160_000,
   columns: 200,
-  cells: 1_600_000,
+  cells: 2_000_000,
   nesting: 40,
 } as const;
 

@@ -19,7 +19,7 @@ export function PointsReview({ request, preview, choices, onChoose }: Props): Re
   const hasPoints =
     totals.length > 0 || request.nights.some(({ results }) => results.some(({ points }) => points !== null));
   const asksOfTotals =
-    preview.totalsAre !== null && (totals.length > 0 || preview.totalsAre === 'table' || choices.totalsAre);
+    preview.totalsAre !== null && (totals.length > 0 || preview.totalsAre !== 'opening' || choices.totalsAre);
   if (!hasPoints && !asksOfTotals) return null;
   if (!request.leagueId) return <Text tone="muted">The file has points. Choose the league that they are for.</Text>;
 

@@ -1,7 +1,7 @@
 import { eq, inArray } from 'drizzle-orm';
 import type { Db } from '../../db/database';
 import { messages, votes } from '../../db/schema/chat';
-import { clubs, players } from '../../db/schema/clubs';
+import { clubs, formerNames, players } from '../../db/schema/clubs';
 import { identities } from '../../db/schema/identities';
 import { newsPosts } from '../../db/schema/news';
 import { notificationPrefs, notifications } from '../../db/schema/notifications';
@@ -20,6 +20,10 @@ export async function gatherData(db: Db, userId: string): Promise<Record<string,
       .from(players)
       .innerJoin(clubs, eq(clubs.id, players.clubId))
       .where(eq(players.userId, userId)),
+    formerNames: await db
+      .select({ name: formerNames.name })
+      .from(formerNames)
+      .where(inArray(formerNames.playerId, mine)),
     entries: await db.select().from(entries).where(inArray(entries.playerId, mine)),
     results: await listResults(db, userId),
     messages: await db.select().from(messages).where(inArray(messages.authorId, mine)),

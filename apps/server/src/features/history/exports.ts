@@ -62,7 +62,7 @@ export async function exportResults(db: Db, clubId: string): Promise<CsvFile> {
       ...[winnings, bounties, buyIn, spent].map(inCurrency(currency)),
       currency,
       knockouts,
-      ...(keepsPoints ? [points === null ? '' : formatPoints(points)] : []),
+      ...(keepsPoints ? [points ?? ''] : []),
     ]);
   });
   const fields = [

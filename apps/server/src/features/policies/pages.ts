@@ -11,6 +11,7 @@ export const privacyPage = ({ env }: Config): Page => ({
   sections: {
     'What is stored': [
       'Your display name and player pass, your email address, and a hash of your password, never the password itself.',
+      'Other names that you have played under in a club, so that its staff can match its old results to you.',
       ...onlyIf(
         env.GOOGLE_CLIENT_ID || env.MICROSOFT_CLIENT_ID || env.APPLE_BUNDLE_ID,
         'If you sign in through Google, Microsoft or Apple, the identifier that they give you, and from Apple a token to end that sign-in with. Your email address there is not kept.',

@@ -10,7 +10,8 @@ const NUMBER = new RegExp(
   'u',
 );
 
-export const isBlank = (cell: Cell): boolean => cell === '' || /^([-–—]+|n\/?a|none|null|\p{Sc} ?-|- ?\p{Sc})$/iu.test(String(cell));
+export const isBlank = (cell: Cell): boolean =>
+  cell === '' || /^([-–—]+|n\/?a|none|null|\p{Sc} ?-|- ?\p{Sc})$/iu.test(String(cell));
 
 export const isNumeric = (cell: Cell): boolean => typeof cell === 'number' || NUMBER.test(cell);
 

@@ -66,14 +66,21 @@ export function planLeague(
       .map(({ playerId, points }) => [playerId, points]);
   const [openings, adjusted] = [added(pairs(true)), added(pairs(false))];
   const sheet = sheetTotals(request, pairs(true), people);
-  const common = { adjusted, openings, rounds: after, bestOf: league.bestOf, told: request.totalsAre };
+  const common = {
+    adjusted,
+    openings,
+    rounds: after,
+    areRoundsNew: season.rounds.length === 0,
+    bestOf: league.bestOf,
+    told: request.totalsAre,
+  };
   let totals: TotalsPlan | null = null;
   if (sheet.size > 0) {
     const presumed = request.totals.length > 0 ? null : 'table';
     totals = planTotals({ ...common, sheet, presumed, keepsPoints: request.keepsPoints === true });
   } else if (openings.size > 0 && after.length > season.rounds.length) {
     // The nights may be those that the league's opening totals have stood in for.
-    totals = planTotals({ ...common, sheet: openings, presumed: 'opening', keepsPoints: false });
+    totals = planTotals({ ...common, sheet: openings, presumed: null, keepsPoints: false });
   }
 
   return {

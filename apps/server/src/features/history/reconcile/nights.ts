@@ -1,5 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import type { Difference, ImportPreview, ImportRequest } from '@poker/contract';
+import { UNNAMED_NIGHT } from '@poker/rules';
 import type { StoredNight } from '../stored';
 import { namedTwice, type People } from './people';
 import { asFileNight, type FileNight, findRepeats, type Likeness, recognise } from './recognise';
@@ -88,7 +89,9 @@ function planNight(
   const differences = differencesBetween(like, revised, (id) => people.nameOf(id)).filter(matters);
   const startsAt = likeness.isSameDay || night.isDateGuessed ? like.startsAt : night.startsAt;
   const isChanged = differences.length > 0 || (!likeness.isSure && startsAt !== like.startsAt);
-  const status = !likeness.isSure ? 'unsure' : isChanged ? 'changed' : 'known';
+  // With no name or date, only its order says that it is the same, and a small field repeats those.
+  const isAnonymous = night.isDateGuessed && night.name === UNNAMED_NIGHT && !likeness.isSameDay;
+  const status = !likeness.isSure || (isChanged && isAnonymous) ? 'unsure' : isChanged ? 'changed' : 'known';
 
   const wanted = night.decision ?? (status === 'unsure' ? null : like.isHandMade ? 'keep' : 'update');
   const decision = wanted === 'update' && (like.hasLog || !isChanged) ? 'keep' : wanted;

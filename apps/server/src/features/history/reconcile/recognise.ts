@@ -113,8 +113,12 @@ function compare(night: FileNight, stored: StoredNight, people: People, isOnlyNa
     stored,
     isSameDay: sameDay,
     isSure: isSameFile || (isSameOccasion && isSameResult),
-    // The weights rank the kinds of evidence, and agreement decides within a kind.
-    score: 8 * Number(isSameFile) + 4 * Number(sameDay) + (2 * agreeing + shared / 2) / size + Number(isSameName) / 2,
+    // The weights rank the kinds of evidence, and agreement decides within a kind. A guessed date counts for nothing.
+    score:
+      8 * Number(isSameFile) +
+      4 * Number(night.isDateGuessed ? isOnlyNamesake : sameDay) +
+      (2 * agreeing + shared / 2) / size +
+      Number(isSameName) / 2,
   };
 }
 

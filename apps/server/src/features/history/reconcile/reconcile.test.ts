@@ -146,18 +146,26 @@ describe('a night', () => {
     expect([await club.table(), (await club.stored(1)).startsAt]).toEqual([POINTS, '2026-07-05T19:00:00.000Z']);
   });
 
-  test('with no date is known by its name, though the guessed dates have moved on a week', async () => {
+  test('with no date is known by its name, though the guessed dates have moved back a week', async () => {
     const club = await newClub();
     const week = (number, day, order) =>
       night(day, order, { name: `Week ${number}`, source: `${number}`, isDateGuessed: true });
     await club.bring({ nights: [week(1, '2026-05-07', 'Jo, Vik, Ana'), week(2, '2026-05-14', 'Ana, Jo, Vik')] });
     const nights = [
-      week(1, '2026-05-14', 'Jo, Vik, Ana'),
-      week(2, '2026-05-21', 'Ana, Vik, Jo'),
-      week(3, '2026-05-28', 'Vik, Jo'),
+      week(1, '2026-04-30', 'Jo, Vik, Ana'),
+      week(2, '2026-05-07', 'Ana, Vik, Jo'),
+      week(3, '2026-05-14', 'Vik, Jo'),
     ];
     expect(await club.bring({ nights })).toMatchObject({ nights: 1, updated: 1, skipped: 1 });
     expect(await club.table()).toEqual({ Jo: 19, Vik: 22, Ana: 13 });
+  });
+
+  test('with no name or date is not overwritten by another day’s with the same order', async () => {
+    const club = await newClub();
+    const pasted = (day, order) => ({ nights: [night(day, order, { source: '', isDateGuessed: true })] });
+    await club.bring(pasted('2026-05-07', 'Jo$40, Vik'));
+    expect(await club.bring(pasted('2026-05-14', 'Jo$40, Vik'))).toMatchObject({ skipped: 1 });
+    await expect(club.bring(pasted('2026-05-14', 'Jo$60, Vik'))).rejects.toMatchObject({ code: 'unsure-night' });
   });
 
   test('that staff corrected by hand stays so, unless they say otherwise', async () => {
@@ -255,6 +263,15 @@ describe('points', () => {
     expect(await club.table()).toEqual(POINTS);
     await club.bring({ totals, totalsAre: 'table', keepsPoints: true });
     expect(await club.table()).toMatchObject({ Jo: 45, Lee: 10 });
+  });
+
+  test('that came first, by another rule, are asked about when their nights follow', async () => {
+    const club = await newClub();
+    const points = { Jo: 45, Vik: 40, 'Pete Wong': 30, Ana: 27, Max: 18, Lee: 10 };
+    await club.bring({ totals: totalsOf(points) });
+    await expect(club.bring({ nights: SEASON })).rejects.toMatchObject({ code: 'unsure-totals' });
+    await club.bring({ nights: SEASON, totalsAre: 'table' });
+    expect(await club.table()).toEqual(points);
   });
 
   test('that open a league survive a merge, and follow a corrected cell', async () => {

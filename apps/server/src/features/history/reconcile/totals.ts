@@ -12,10 +12,12 @@ export interface TotalsInput {
   adjusted: Points;
   /** The league's rounds once the import's nights are in. */
   rounds: readonly (readonly Score[])[];
+  /** Whether the league had none of those before. */
+  areRoundsNew: boolean;
   bestOf: number | null;
   told: 'opening' | 'table' | undefined;
-  /** What they are taken for when nothing shows which. Null weighs whether they resemble the table. */
-  presumed: 'opening' | 'table' | null;
+  /** What they are taken for when nothing shows which. Null asks if they may be the table. */
+  presumed: 'table' | null;
   keepsPoints: boolean;
 }
 
@@ -41,8 +43,13 @@ export function planTotals(input: TotalsInput): TotalsPlan {
   const match = fromNothing ?? (repeatsOpenings ? null : onOpenings);
   const earned = match ?? earnedIn(input.rounds, input.bestOf);
 
-  const guess = match ? 'table' : repeatsOpenings ? 'opening' : (input.presumed ?? weigh(input, earned));
-  const are = told ?? guess;
+  function guess(): TotalsPlan['are'] {
+    if (match) return 'table';
+    if (repeatsOpenings) return input.areRoundsNew && resemblesTable(input, earned) ? 'unsure' : 'opening';
+    const mayCountNights = [...sheet.keys()].some((id) => openings.has(id) && earned.has(id));
+    return input.presumed ?? (mayCountNights || resemblesTable(input, earned) ? 'unsure' : 'opening');
+  }
+  const are = told ?? guess();
   if (are === 'opening') {
     return {
       are,
@@ -101,10 +108,9 @@ function earnedIn(
 const RESEMBLANCE = { players: 6, compared: 50, shareInOrder: 0.85 };
 
 /** Totals that rank the same players in much the same order may be the table, scored by another rule. */
-function weigh({ sheet, openings, rounds }: TotalsInput, earned: Points): 'opening' | 'unsure' {
+function resemblesTable({ sheet, rounds }: TotalsInput, earned: Points): boolean {
   const played = [...sheet].filter(([id]) => earned.has(id));
-  if (played.some(([id]) => openings.has(id))) return 'unsure';
-  if (rounds.length < 2 || played.length < Math.max(RESEMBLANCE.players, sheet.size * 0.75)) return 'opening';
+  if (rounds.length < 2 || played.length < Math.max(RESEMBLANCE.players, sheet.size * 0.75)) return false;
   const sample = played.slice(0, RESEMBLANCE.compared);
   const signs = sample.flatMap(([one, points], at) =>
     sample
@@ -112,7 +118,7 @@ function weigh({ sheet, openings, rounds }: TotalsInput, earned: Points): 'openi
       .map(([other, otherPoints]) => (points - otherPoints) * ((earned.get(one) ?? 0) - (earned.get(other) ?? 0))),
   );
   const inOrder = signs.filter((sign) => sign > 0).length;
-  return inOrder > 0 && inOrder >= RESEMBLANCE.shareInOrder * signs.filter(Boolean).length ? 'unsure' : 'opening';
+  return inOrder > 0 && inOrder >= RESEMBLANCE.shareInOrder * signs.filter(Boolean).length;
 }
 
 export function added(...lists: Iterable<readonly [string, number]>[]): Points {
