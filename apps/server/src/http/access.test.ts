@@ -85,7 +85,7 @@ test('only these routes are public, and only these writes to a club are open to 
   expect(at('signedIn').filter((route) => !/ \/(me\b|files|auth|clubs$)/.test(route))).toEqual([]);
   const memberWrites = at('member').filter((route) => !route.startsWith('GET'));
   expect([...new Set(memberWrites.map((route) => route.split('/').at(-1)))].sort()).toEqual(
-    ':messageId block calendar-feed claim membership messages read registration report vote'.split(' '),
+    ':guestId :messageId block calendar-feed claim membership messages read registration report vote'.split(' '),
   );
 });
 
