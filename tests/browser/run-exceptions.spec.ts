@@ -66,7 +66,7 @@ test('a night of exceptions: a no-show, a discount, a lock, a custom deal and a 
   await button(page, 'Undo this line').click();
   await expect(sheet(page)).toContainText('Prize: €17.50 → €0');
   await button(page, 'Confirm').click();
-  await expect.poll(night.view).toMatchObject({ status: 'running', playersLeft: 2 });
+  await expect.poll(night.view).toMatchObject({ status: 'paused', playersLeft: 2 });
 });
 
 test('the second half of a double tap presses nothing, and moved rows are read in the order shown', async ({

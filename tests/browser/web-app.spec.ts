@@ -1,4 +1,4 @@
-import { button, createClub, createTournament, expect, link, tap, test, text } from './support';
+import { button, createClub, createTournament, expect, inspect, link, tap, test, text } from './support';
 
 const MOST_BYTES = 400_000;
 const LATER_SCREENS = '**/screens-*.js';
@@ -82,23 +82,51 @@ test('once installed, screens that were never visited open with the server down'
   await expect(text(page, 'Offline', { exact: true })).toBeVisible();
 });
 
-test('a tab left open across an upgrade reloads itself, and only once', async ({ phone, server }) => {
-  const { host } = await createClub(server);
-  let isUpgraded = true;
-  const prepare = (page) =>
-    page.route(LATER_SCREENS, (route) => (isUpgraded ? route.fulfill({ status: 404 }) : route.continue()));
-  const page = await phone(host, '/', { prepare });
+/** From now on the page's server claims these headers, as one that has been upgraded would. */
+const upgradeServerOf = (page, headers) =>
+  page.route('**/api/**', async (route) => {
+    const response = await route.fetch();
+    await route.fulfill({ response, headers: { ...response.headers(), ...headers } });
+  });
+
+test('an open page picks up a new build by itself, once, and not while a sheet is open', async ({ phone, server }) => {
+  const { host, address } = await runningNight(server);
+  const page = await phone(host, `${address}/run`);
+  await button(page, 'Pause').waitFor();
   let loads = 0;
   page.on('load', () => loads++);
-  await tap(page, 'Clubs');
-  await expect(button(page, 'Try again')).toBeVisible();
+  await tap(page, 'Tournament options');
+  await upgradeServerOf(page, { 'x-web-build': 'newer' });
+  await tap(page, 'Show on a TV');
+  await page.waitForTimeout(2500);
+  expect(loads).toBe(0);
+  await tap(page, 'Close');
+  await expect.poll(() => loads).toBe(1);
+  await tap(page, 'Pause');
+  await page.waitForTimeout(2500);
   expect(loads).toBe(1);
-  isUpgraded = false;
-  await tap(page, 'Try again');
-  await expect(link(page, /Friday Club/)).toBeVisible();
+  await page.unrouteAll({ behavior: 'ignoreErrors' });
 });
 
-test('a cache that fills the browser’s storage makes way for an unsent action', async ({ phone, server }) => {
+test('an app that is behind its server says so, and keeps what it could not send', async ({ phone, server }) => {
+  const { host, address, view } = await runningNight(server);
+  const page = await phone(host, `${address}/run`);
+  await button(page, 'Pause').waitFor();
+  await page.route('**/api/**', async (route) => {
+    const response = await route.fetch({ headers: { ...route.request().headers(), 'x-api-version': '1' } });
+    await route.fulfill({ response, headers: { ...response.headers(), 'x-api-version': '99' } });
+  });
+  await tap(page, 'Pause');
+  await expect(text(page, /Update the app\. Unsent actions are kept/)).toBeVisible();
+  await expect(text(page, '1 action not sent yet')).toBeVisible();
+  await inspect(page, 'The app must be updated');
+  expect((await view()).status).toBe('running');
+  await page.unrouteAll({ behavior: 'ignoreErrors' });
+  await page.reload();
+  await expect.poll(view).toMatchObject({ status: 'paused' });
+});
+
+test('a full localStorage does not stop an action from being stored', async ({ phone, server }) => {
   const { host, address, view } = await runningNight(server);
   const page = await phone(host, `${address}/run`);
   await page.route('**/sync', (route) => route.abort());

@@ -10,7 +10,7 @@ import { restoreBackup } from '../../apps/server/src/db/backup/restore';
 import { appliedStamps, knownMigrations } from '../../apps/server/src/db/migrations';
 import { upgrade } from '../../apps/server/src/db/open';
 import { loadLog } from '../../apps/server/src/features/documents';
-import { memoryStore } from '../../apps/server/src/testing/phone';
+import { memoryStore } from '../../packages/client/src/testing/memory-store';
 import { currentSeals, releasedSeals } from '../../scripts/migration-seals';
 import { LISTING, readCorpus } from '../corpus/corpus';
 import { CLUB, expectSampleClub, readSample, samplePath, unpackDatabase } from './samples';

@@ -8,6 +8,7 @@ import {
   formatMoney,
   formatSeat,
   isCorrection,
+  isPurchase,
   type LineAction,
   levelName,
   listNames,
@@ -71,6 +72,12 @@ export function describeAction(action: LineAction | ActionRequest, vocabulary: V
     default:
       return PLAIN_ACTIONS[action.type];
   }
+}
+
+/** With the seat that a purchase drew, for staff to read out. */
+export function describeWithSeat(action: LineAction, vocabulary: Vocabulary): string {
+  const description = describeAction(action, vocabulary);
+  return isPurchase(action) && action.seat ? `${description} · ${formatSeat(action.seat)}` : description;
 }
 
 export function describeSettings(changes: Partial<TournamentSettings>, { settings }: Vocabulary): string {

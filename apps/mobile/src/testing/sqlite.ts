@@ -1,5 +1,5 @@
-// expo-sqlite's calls over a real SQLite, compiled to JavaScript.
-const sqlite = require('sql.js/dist/sql-asm.js')().then((SQL) => new SQL.Database());
+// expo-sqlite's calls over a real SQLite, compiled to WebAssembly.
+const sqlite = require('sql.js/dist/sql-wasm-inline.js')().then((SQL) => new SQL.Database());
 
 export async function openDatabaseAsync() {
   const db = await sqlite;

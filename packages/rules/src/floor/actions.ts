@@ -28,6 +28,8 @@ export interface Purchase {
   wasOut?: boolean;
   /** The seat that was drawn along with it. */
   seat?: Seat;
+  /** The device had shown another, which turned out not to be free. */
+  isReseated?: boolean;
 }
 
 export interface KnockoutRequest {

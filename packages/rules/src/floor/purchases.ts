@@ -9,7 +9,16 @@ export function completePurchase(floor: Floor, request: PurchaseRequest, random:
   const wasOut = followsKnockout(floor, request);
   const payment = paymentOf(listPrice(floor.settings, type, wasOut), request);
   const seat = seatFor(floor, request, random);
-  return { type, playerId, payment, currency, ...(type === 'rebuy' && { wasOut }), ...(seat && { seat }) };
+  const isReseated = seat !== undefined && request.seat !== undefined && seat !== request.seat;
+  return {
+    type,
+    playerId,
+    payment,
+    currency,
+    ...(type === 'rebuy' && { wasOut }),
+    ...(seat && { seat }),
+    ...(isReseated && { isReseated }),
+  };
 }
 
 export type Price = Omit<Payment, 'pool'>;

@@ -32,7 +32,7 @@ export function requestOf(action: PlayAction): PlayRequest {
     return knockout;
   }
   if (!isPurchase(action)) return action;
-  const { payment, ...purchase } = action;
+  const { payment, isReseated, ...purchase } = action;
   const { pool, ...price } = payment;
   return { ...purchase, ...price };
 }

@@ -192,7 +192,9 @@ export class Drafts {
     const line = report ? undefined : (this.lineWith(actionId) ?? refuse({ code: 'no-such-action' }));
     if (this.story.undone.has(actionId)) refuse({ code: 'already-undone' });
     const isFixed = actionId === this.ledger.log[0]?.id || (line?.action.type === 'merge' && !line.action.isNamesake);
-    const alsoIds = report ? this.otherReports(sent, report) : [];
+    const isApart = (id: ActionId): boolean =>
+      earlier.some((change) => change.type === 'separate' && change.actionId === id);
+    const alsoIds = report && !isApart(actionId) ? this.otherReports(sent, report).filter((id) => !isApart(id)) : [];
     const target = { actionId, ...(alsoIds.length > 0 && { alsoIds }) };
     if (request.type === 'undo') return isFixed ? refuse({ code: 'cannot-undo' }) : { type: 'undo', ...target };
 

@@ -1,5 +1,5 @@
-import { type Floor, floorEntries, formatSeat, isPurchase, type Line, listNames, ordinal } from '@poker/rules';
-import { describeAction, type Vocabulary } from '@poker/words';
+import { type Floor, floorEntries, type Line, listNames, ordinal } from '@poker/rules';
+import { describeWithSeat, type Vocabulary } from '@poker/words';
 
 /** What to tell staff about what they just recorded, or null if the screen shows it plainly enough. */
 export function confirmationOf(lines: Line[], floor: Floor, vocabulary: Vocabulary): string | null {
@@ -13,7 +13,5 @@ export function confirmationOf(lines: Line[], floor: Floor, vocabulary: Vocabula
     if (out.length === 1) return `${names} is out in ${places[0]}`;
     return places.length === 1 ? `${names} tie for ${places[0]}` : `${names} are out in ${listNames(places)}`;
   }
-  if (action.type === 'configure') return 'Changes saved';
-  const description = describeAction(action, vocabulary);
-  return isPurchase(action) && action.seat ? `${description} · ${formatSeat(action.seat)}` : description;
+  return action.type === 'configure' ? 'Changes saved' : describeWithSeat(action, vocabulary);
 }

@@ -1,9 +1,18 @@
 import type { QueuedAction } from '@poker/client';
-import { correctionOf, listNames, type Play, plural, subjectsOf, twoThings } from '@poker/rules';
-import { describeAction } from '@poker/words';
+import {
+  correctionOf,
+  formatSeat,
+  isPurchase,
+  listNames,
+  type Play,
+  plural,
+  subjectsOf,
+  twoThings,
+} from '@poker/rules';
+import { describeAction, describeWithSeat } from '@poker/words';
 import type { ReactNode } from 'react';
 import { showFailure } from '../../data';
-import { CircleAlert, CloudOff, Copy } from '../../ui/icons';
+import { Armchair, CircleAlert, CloudOff, Copy } from '../../ui/icons';
 import { useNow } from '../clock';
 import { useDocument, useFromOutbox, useOutbox, useQueue } from '../document';
 import { Prompt } from './prompt';
@@ -17,6 +26,7 @@ export function SyncPrompts(): ReactNode {
     <>
       {queue.map((queued) => queued.refusal && <Refused key={queued.id} queued={queued} />)}
       <Doubles />
+      <Reseated />
       <Unsent unsent={queue.filter(({ refusal }) => !refusal)} />
     </>
   );
@@ -98,9 +108,9 @@ function Double({ plays, onAgree }: { plays: Play[]; onAgree: () => void }): Rea
   const others = new Set(
     reports.flatMap(({ actorId }) => (actorId && actorId !== tournament.me.playerId ? nameOf(actorId) : [])),
   );
-  const counted = plays.map(({ action }) => describeAction(action, doc));
+  const counted = plays.map(({ action }) => describeWithSeat(action, doc));
   const differing = new Set(
-    reports.map(({ action }) => describeAction(action, doc)).filter((words) => !counted.includes(words)),
+    reports.map(({ action }) => describeWithSeat(action, doc)).filter((words) => !counted.includes(words)),
   );
   const separation = twoThings(ledger, plays);
   return (
@@ -116,6 +126,30 @@ function Double({ plays, onAgree }: { plays: Play[]; onAgree: () => void }): Rea
       <RowButton label="OK" onPress={onAgree} />
     </Prompt>
   );
+}
+
+/** Staff told a player the seat that this device showed, and the server has drawn another. */
+function Reseated(): ReactNode {
+  const { tournament, ledger, floor, nameOf } = useDocument();
+  const outbox = useOutbox();
+  const noted = useFromOutbox((held) => held.notedIn(tournament.id)) ?? [];
+  return ledger.log.map(({ id, actorId, action }) => {
+    if (!isPurchase(action) || !action.isReseated || actorId !== tournament.me.playerId || noted.includes(id))
+      return null;
+    const seat = floor.players.get(action.playerId)?.seat;
+    return (
+      seat && (
+        <Prompt
+          key={id}
+          icon={Armchair}
+          title={`${nameOf(action.playerId)}’s seat was taken`}
+          detail={`They are now at ${formatSeat(seat)}.`}
+        >
+          <RowButton label="OK" onPress={() => outbox?.note(tournament.id, [id]).catch(showFailure)} />
+        </Prompt>
+      )
+    );
+  });
 }
 
 /** Longer than a send takes on a working connection, so that the list does not jump at every tap. */

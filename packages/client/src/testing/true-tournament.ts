@@ -1,0 +1,102 @@
+import { pickOne, shuffled } from '@poker/rules';
+import { field, settingsWith } from '../../../rules/src/testing/tournament';
+
+const PRICE = 6000;
+const PERCENTS = [50, 30, 20];
+
+/**
+ * What really happened in a room, and its result, worked out with none of the product's rules. Each event is the
+ * actions that tell of it. Every amount divides evenly, so that no rounding comes into it.
+ */
+export function trueTournament(random) {
+  const bounty = pickOne([0, 1200], random);
+  const comeback = pickOne([null, 'rebuy', 'reEntry'], random);
+  const offer = { price: PRICE, chips: 1, limit: null };
+  const settings = settingsWith({
+    ...{ buyIn: PRICE, bounty, payoutPercents: PERCENTS, seatsPerTable: 6, addOn: offer },
+    rebuy: comeback && { ...offer, isReEntry: comeback === 'reEntry' },
+  });
+  const waiting = field(5 + Math.floor(random() * 14));
+  const tableCount = Math.ceil((waiting.length + 1) / 6);
+  const players = new Map();
+  const exits = [];
+  const events = [];
+  let pool = 0;
+
+  const stillIn = () => [...players.values()].filter(({ isIn }) => isIn);
+  const isFree = ({ tableNo, seatNo }) =>
+    !stillIn().some(({ seat }) => seat?.tableNo === tableNo && seat.seatNo === seatNo);
+  function freeSeat(tableNos = [...new Set(stillIn().map(({ seat }) => seat.tableNo))]) {
+    const seats = tableNos.flatMap((tableNo) =>
+      [1, 2, 3, 4, 5, 6, 7, 8, 9, 10, 11, 12].map((seatNo) => ({ tableNo, seatNo })),
+    );
+    return pickOne(seats.filter(isFree), random);
+  }
+  function pay(player, type, { forBounty = 0, ...details } = {}) {
+    player.spent += PRICE;
+    pool += PRICE - forBounty;
+    return { type, playerId: player.id, ...details };
+  }
+  function checkIn(seat) {
+    const player = { id: waiting.shift(), isIn: true, seat, spent: 0, bounties: 0 };
+    players.set(player.id, player);
+    return pay(player, 'checkIn', { forBounty: bounty, seat });
+  }
+  function knockOut(count) {
+    const [winner, ...others] = shuffled(stillIn(), random);
+    const losers = others.slice(0, count);
+    winner.bounties += bounty * count;
+    for (const loser of losers) loser.isIn = false;
+    exits.push(losers);
+    return { type: 'eliminate', playerIds: losers.map(({ id }) => id), by: [winner.id] };
+  }
+  function comeBack() {
+    const knockout = knockOut(1);
+    const [player] = exits.pop();
+    const keepsSeat = comeback === 'rebuy' && stillIn().some(({ seat }) => seat.tableNo === player.seat.tableNo);
+    Object.assign(player, { seat: keepsSeat ? player.seat : freeSeat(), isIn: true });
+    return [knockout, pay(player, 'rebuy', { forBounty: bounty, wasOut: true, seat: player.seat })];
+  }
+  function move() {
+    const player = pickOne(stillIn(), random);
+    player.seat = freeSeat();
+    return { type: 'seat', playerId: player.id, ...player.seat };
+  }
+
+  while (waiting.length > 2) events.push([checkIn()]);
+  for (const [index, player] of stillIn().entries()) player.seat = freeSeat([1 + (index % tableCount)]);
+  events.push(
+    [{ type: 'drawSeats', seats: stillIn().map(({ id, seat }) => ({ playerId: id, ...seat })) }],
+    [{ type: 'start' }],
+  );
+  for (let left = 4 + Math.floor(random() * 12); left > 0 || waiting.length > 0; left--) {
+    const [roll, anyone] = [random(), pickOne(stillIn(), random)];
+    if (roll < 0.2 && waiting.length > 0) events.push([checkIn(freeSeat())]);
+    else if (roll < 0.55 && comeback) events.push(comeBack());
+    else if (roll < 0.65 && comeback === 'rebuy') events.push([pay(anyone, 'rebuy', { wasOut: false })]);
+    else if (roll < 0.75) events.push([pay(anyone, 'addOn')]);
+    else if (roll < 0.85 && stillIn().length > 3) events.push([knockOut(1)]);
+    else events.push([move()]);
+  }
+  events.push([{ type: 'closeEntries' }]);
+  // Half are left unfinished, so that there are seats to compare.
+  const remaining = pickOne([1, 3], random);
+  while (stillIn().length > remaining) {
+    events.push([random() < 0.15 ? move() : knockOut(random() < 0.15 && stillIn().length > remaining + 1 ? 2 : 1)]);
+  }
+
+  const isFinished = remaining === 1;
+  const result = {};
+  let place = isFinished ? 1 : stillIn().length + 1;
+  for (const tied of [...(isFinished ? [stillIn()] : []), ...exits.reverse()]) {
+    const percent = PERCENTS.slice(place - 1, place - 1 + tied.length).reduce((total, one) => total + one, 0);
+    for (const { id, spent, bounties, isIn } of tied) {
+      const winnings = (pool * percent) / 100 / tied.length;
+      result[id] = { place, winnings, spent, bounties: bounties + (isIn ? bounty : 0), tableNo: null, seatNo: null };
+    }
+    place += tied.length;
+  }
+  for (const { id, spent, bounties, seat } of isFinished ? [] : stillIn())
+    result[id] = { place: null, winnings: 0, spent, bounties, ...seat };
+  return { settings, events, result };
+}
