@@ -33,7 +33,7 @@ test('seating: a player sees Table 2 · Seat 5 and is told, and the finish pays 
     .toMatchObject({ items: [{ place: 1, winnings: 2100 }], stats: { itmPercent: 100 } });
 
   await player.goto(runScreen(night));
-  await expect(text(player, 'Only the club’s staff can run a tournament.')).toBeVisible();
+  await expect(text(player, 'Only the club’s staff can run or edit a tournament.')).toBeVisible();
 });
 
 test('a director works offline through two levels and a reload, and every device ends up agreeing', async ({
@@ -76,9 +76,9 @@ test('a director works offline through two levels and a reload, and every device
   await expect(text(director, '9 actions not sent yet')).toBeVisible();
 
   await context.setOffline(false);
-  const refused = director.getByRole('status', { name: 'Not recorded: Cy knocked out' });
-  await expect(refused).toContainText('Cy is already out.');
-  await refused.getByRole('button', { name: 'Dismiss' }).click();
+  const double = director.getByRole('status', { name: /recorded this/ });
+  await expect(double).toContainText('Counted once: Cy knocked out');
+  await button(double, 'OK').click();
   const places = { Fay: '4th', Eve: '5th', Dee: '6th', Cy: '7th', Bob: '8th', Ann: '9th' };
   for (const page of [director, other]) {
     await page.setViewportSize({ width: 390, height: 1400 });
@@ -87,7 +87,7 @@ test('a director works offline through two levels and a reload, and every device
     for (const [name, place] of Object.entries(places)) await expect(row(page, name)).toContainText(place);
   }
   const { items } = await host.api('GET /tournaments/:tournamentId/actions', { tournamentId: night.tournamentId });
-  expect(items.filter(({ action }) => action.type === 'eliminate')).toHaveLength(6);
+  expect(items.filter(({ action, decided }) => action.type === 'eliminate' && !decided?.sameAs)).toHaveLength(6);
   expect(await night.view()).toMatchObject({ currentLevel: 2, playersLeft: 3, prizePool: 9000 });
   await openTab(director, 'Log');
   await expect(director.getByText(/not sent yet/i)).toHaveCount(0);

@@ -218,7 +218,7 @@ test('what several devices record comes to the true places, money and seats, or 
   timeout: 0,
 }, async () => {
   const counts = [];
-  for (const seed of seedsUpTo(40)) counts.push(await play(seed));
+  for (const seed of seedsUpTo(60)) counts.push(await play(seed));
   const unasked = counts.filter((count) => count === 0).length;
   if (process.env.SEEDS) console.log(`${unasked} of ${counts.length} came right with no answer from staff`);
   // Or an outbox that asked about everything would pass.
