@@ -192,3 +192,14 @@ test('a log is full when its bytes reach the limit, however few its lines', () =
   expect(new Set(codes)).toEqual(new Set(['log-full']));
   expect(tournament.ledger.bytes).toBeLessThan(LIMITS.logBytes.max * 1.01);
 });
+
+test.each(['first', 'last'])('a mistake that hid a double, and reached the server %s, leaves one payment', (order) => {
+  const { tournament, phone } = room();
+  const other = offlinePhone(tournament, 'other');
+  const [mistake] = phone.tap(rebuy('A', false), rebuy('A', false));
+  other.tap(rebuy('A', false));
+  for (const device of order === 'first' ? [phone, other] : [other, phone]) device.sync();
+  phone.tap({ type: 'amend', actionId: mistake, action: rebuy('B', false) });
+  phone.sync();
+  expect(['A', 'B'].map((id) => tournament.entry(id).rebuys)).toEqual([1, 1]);
+});

@@ -1,14 +1,8 @@
-import {
-  isClockAction,
-  isPurchase,
-  type PlayAction,
-  type PlayRequest,
-  subjectsOf,
-  withPlayers,
-} from '../floor/actions';
+import { isClockAction, isPurchase, type PlayAction, type PlayRequest } from '../floor/actions';
 import type { Refusal } from '../floor/refusal';
 import { clashingSettings, settingNames, type TournamentSettings } from '../floor/settings';
 import { LIMITS } from '../limits';
+import { canBeDoubled, fellowsOf, rejoined, unseenDoublesOf } from './doubles';
 import { bytesOf, type Ledger } from './fold';
 import {
   type ActionId,
@@ -25,10 +19,11 @@ import {
   LOG_FORMAT,
   type Merge,
   type Moment,
+  playsIn,
   type Sent,
   type When,
 } from './lines';
-import { covers, isSameFact, type Report, Story } from './story';
+import { isSameFact, type Report, Story } from './story';
 
 /** What is accepted is complete, and what is new is still a request. */
 export type Told = PlayAction | PlayRequest;
@@ -101,6 +96,8 @@ export class Drafts {
       line.action = this.pend(request, line, line, decided?.sameAs);
       if (decided) line.decided = decided;
     }
+    if (playsIn(request).some(canBeDoubled) && this.hasMissedLines(sent))
+      line.decided = { ...line.decided, afterSeq: sent.afterSeq };
     this.lines.push(line);
     this.bytes = bytes;
     if (this.retellsStory(line)) this.told = null;
@@ -155,19 +152,13 @@ export class Drafts {
     return touchedAtMs > atMs;
   }
 
-  /** For each player, the first such payment or knockout that the sender had neither seen nor recorded. */
-  private doubleOf(sent: Sent, given: PlayRequest): { sameAs?: ActionId[] } {
-    if (!(isPurchase(given) || given.type === 'eliminate')) return {};
-    if (this.ledger.log.slice(sent.afterSeq ?? this.ledger.log.length).every((line) => hasSeen(sent, line))) return {};
-    const request = withPlayers(given, this.story.aliases);
-    const sameAs = subjectsOf(request).flatMap((playerId) => {
-      const same = this.story
-        .playsAbout(playerId)
-        .filter(({ action }) => covers(action, request) || covers(request, action))
-        .find(({ reports }) => !reports.some(({ source }) => hasSeen(sent, source)));
-      return same?.reports.map(({ id }) => id) ?? [];
-    });
-    return sameAs.length > 0 ? { sameAs: [...new Set(sameAs)] } : {};
+  private hasMissedLines(sent: Sent): boolean {
+    return this.ledger.log.slice(sent.afterSeq ?? this.ledger.log.length).some((line) => !hasSeen(sent, line));
+  }
+
+  private doubleOf(sent: Sent, request: PlayRequest): { sameAs?: ActionId[] } {
+    const sameAs = canBeDoubled(request) && this.hasMissedLines(sent) ? unseenDoublesOf(this.story, sent, request) : [];
+    return sameAs.length > 0 ? { sameAs } : {};
   }
 
   private correction(sent: Sent, request: CorrectionRequest, draft: Draft): Correction<Told> {
@@ -194,30 +185,33 @@ export class Drafts {
     const isFixed = actionId === this.ledger.log[0]?.id || (line?.action.type === 'merge' && !line.action.isNamesake);
     const isApart = (id: ActionId): boolean =>
       earlier.some((change) => change.type === 'separate' && change.actionId === id);
-    const alsoIds = report && !isApart(actionId) ? this.otherReports(sent, report).filter((id) => !isApart(id)) : [];
+    const fellows = report && !isApart(actionId) ? fellowsOf(this.story, report).filter(({ id }) => !isApart(id)) : [];
+    // A correction is of the thing itself, as far as its sender knew who had reported it.
+    const alsoIds = fellows.flatMap(({ id, source }) => (hasSeen(sent, source) ? id : []));
     const target = { actionId, ...(alsoIds.length > 0 && { alsoIds }) };
-    if (request.type === 'undo') return isFixed ? refuse({ code: 'cannot-undo' }) : { type: 'undo', ...target };
+    const joins = report
+      ? rejoined(
+          this.story,
+          report,
+          fellows.filter(({ id }) => !alsoIds.includes(id)),
+        )
+      : [];
+    const withdrawal = { ...target, ...(joins.length > 0 && { joins }) };
+    if (request.type === 'undo') return isFixed ? refuse({ code: 'cannot-undo' }) : { type: 'undo', ...withdrawal };
 
     if (!report || isFixed) refuse({ code: 'cannot-amend' });
     if (request.type === 'separate') return { type: 'separate', actionId };
     if (request.type === 'move') return { type: 'move', ...target, moment: this.momentOf(request, draft) };
     if (report.action.type === 'configure') refuse({ code: 'cannot-amend' });
-    const double = isSameFact(report.action, request.action) ? {} : this.doubleOf(sent, request.action);
+    const isSame = isSameFact(report.action, request.action);
+    const double = isSame ? {} : this.doubleOf(sent, request.action);
     const action = this.pend(keepingTerms(request.action, report.action), report, draft, double.sameAs);
-    return { type: 'amend', ...target, action, ...double };
+    return { type: 'amend', ...(isSame ? target : withdrawal), action, ...double };
   }
 
   private lineWith(id: ActionId): Draft | undefined {
     const hasId = (line: Draft): boolean => line.id === id;
     return this.lines.find(hasId) ?? this.ledger.log.find(hasId);
-  }
-
-  /** A correction is of the thing itself, as far as its sender knew who had reported it. */
-  private otherReports(sent: Sent, { id, action }: Report<Told>): ActionId[] {
-    if (!(isPurchase(action) || action.type === 'eliminate')) return [];
-    const plays = subjectsOf(action).flatMap((playerId) => this.story.playsAbout(playerId));
-    const reports = plays.flatMap(({ reports }) => (reports.some((report) => report.id === id) ? reports : []));
-    return [...new Set(reports.flatMap((other) => (other.id !== id && hasSeen(sent, other.source) ? other.id : [])))];
   }
 
   private momentOf({ at, before }: When, { atMs, seq }: Moment): Moment {

@@ -20,6 +20,8 @@ interface Target {
   actionId: ActionId;
   /** Other devices' reports of the same thing, which change along with it. */
   alsoIds?: ActionId[];
+  /** Reports that turn out to be of one thing, now that this one no longer stands between them. */
+  joins?: ActionId[];
 }
 
 export type Undo = { type: 'undo' } & Target;
@@ -52,6 +54,8 @@ export type LineAction<Action = PlayAction> = Action | Correction<Action> | Merg
 
 /** What the rules decided about a line as a whole, when it arrived. */
 export interface Decisions {
+  /** The last line that its device had seen, where there were others' that it had not. */
+  afterSeq?: number;
   /** Another device had recorded the same thing, unseen. */
   sameAs?: ActionId[];
   /** A clock action that arrived after somebody had touched the clock again. */
@@ -104,7 +108,7 @@ export interface Sent extends Stamp {
 }
 
 export const hasSeen = (
-  { afterSeq = Number.POSITIVE_INFINITY, deviceId }: Stamp,
+  { afterSeq = Number.POSITIVE_INFINITY, deviceId }: Pick<Stamp, 'afterSeq' | 'deviceId'>,
   line: Pick<Line, 'seq' | 'deviceId'>,
 ): boolean => line.seq <= afterSeq || (Boolean(deviceId) && line.deviceId === deviceId);
 

@@ -3,6 +3,7 @@ import {
   type ActionId,
   type Change,
   changesOf,
+  type Decisions,
   inOrderOfPlay,
   isCorrection,
   isPlay,
@@ -19,7 +20,7 @@ export interface Report<Action = PlayAction> extends Moment {
   /** The same, as its line has it. */
   written: Action;
   /** The line that first told of it. */
-  source: Pick<Line, 'seq' | 'deviceId'>;
+  source: Pick<Line, 'seq' | 'deviceId'> & Pick<Decisions, 'afterSeq'>;
   sameAs: readonly ActionId[];
   isOvertaken: boolean;
   isCorrected: boolean;
@@ -92,6 +93,7 @@ export class Story<Action extends PlayRequest = PlayAction> {
   }
 
   private change(line: Line<Action>, change: Change<Action>): void {
+    if ('joins' in change && change.joins) this.join(change.joins);
     if (change.type === 'add') this.report(line, change.id, change.action, change.moment, change.sameAs);
     else if (change.type === 'separate') this.separate(change.actionId);
     else if (change.type !== 'undo') {
@@ -122,6 +124,12 @@ export class Story<Action extends PlayRequest = PlayAction> {
     this.put({ ...report, action, written, source, sameAs: [...report.sameAs, ...sameAs], isCorrected: true });
   }
 
+  private join(ids: ActionId[]): void {
+    for (const report of ids.flatMap((id) => this.reports.get(id) ?? [])) {
+      this.put({ ...report, sameAs: [...report.sameAs, ...ids.filter((id) => id !== report.id)] });
+    }
+  }
+
   private separate(apartId: ActionId): void {
     for (const report of this.reports.values()) {
       if (report.id !== apartId && !report.sameAs.includes(apartId)) continue;
@@ -141,7 +149,11 @@ export class Story<Action extends PlayRequest = PlayAction> {
   }
 }
 
-const sourceOf = ({ seq, deviceId }: Report['source']): Report['source'] => ({ seq, deviceId });
+const sourceOf = ({ seq, deviceId, decided }: Line<PlayRequest>): Report['source'] => ({
+  seq,
+  deviceId,
+  afterSeq: decided?.afterSeq,
+});
 
 const targetsOf = ({ actionId, alsoIds = [] }: { actionId: ActionId; alsoIds?: ActionId[] }): ActionId[] => [
   actionId,
