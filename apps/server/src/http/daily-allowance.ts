@@ -1,7 +1,7 @@
 import { LRUCache } from 'lru-cache';
 import { Refused } from '../refused';
 
-const BYTES_A_DAY = 100_000_000;
+const BYTES_A_DAY = 250_000_000;
 const DAY_MS = 24 * 3_600_000;
 
 /** How much JSON an account may send. It bounds what no quota counts: logs, results and chat. Kept by this process. */

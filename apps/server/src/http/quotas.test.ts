@@ -7,7 +7,7 @@ import { RATES } from './rate-limits';
 
 let server;
 
-// Which leaves 1 club, 25 players, 10 tournaments and 100 kB a day.
+// Which leaves 1 club, 25 players, 10 tournaments and 250 kB a day.
 beforeAll(async () => {
   server = await startTestServer({ quotaMultiplier: 0.001 });
 });
@@ -54,7 +54,7 @@ test('an account’s clubs share its quotas', async () => {
 test('an account may send only so much in a day, from all its sessions together, and can still read', async () => {
   const person = await signUp(server);
   const laptop = apiFor(server, (await apiFor(server)('POST /auth/sign-in', { body: person })).token);
-  const body = { displayName: 'Someone', padding: 'x'.repeat(60_000) };
+  const body = { displayName: 'Someone', padding: 'x'.repeat(150_000) };
   await person.api('PATCH /me', { body });
   await expect(laptop('PATCH /me', { body })).rejects.toMatchObject({ status: 429, code: 'daily-allowance' });
   expect(await laptop('GET /me')).toMatchObject({ id: person.id });
