@@ -217,8 +217,9 @@ onEmbedded('the embedded database is backed up once a day, and the last seven ar
 });
 
 test('with BACKUP_DIR either database is backed up there, daily and before an upgrade, but never to a missing disk', async () => {
-  const storage = await usedStorage();
+  const storage = await newStorage();
   const database = await connect(storage);
+  await restoreBackup(database, { path: SAMPLE, dataDir: storage.dataDir });
   const config = { ...storage, backupDir: join(storage.dataDir, 'another disk') };
   const log = { info: vi.fn(), error: vi.fn() };
   vi.useFakeTimers({ toFake: ['setInterval', 'clearInterval'] });

@@ -2,9 +2,9 @@ import type { AddressInfo } from 'node:net';
 import { Seals } from './auth/seals';
 import { loadSigningKey, Sessions } from './auth/sessions';
 import type { Config } from './config';
+import { declareTriggers } from './db/migrations';
 import { openDatabase } from './db/open';
 import { quotaTriggers } from './db/quotas';
-import { keepTriggers } from './db/triggers';
 import type { FeatureParts } from './feature';
 import { FEATURES } from './features';
 import { createApp } from './http/app';
@@ -53,7 +53,7 @@ export async function startServer(config: Config): Promise<RunningServer> {
     addRoutes(app, services, Object.assign({}, ...features.map(({ handlers }) => handlers)));
     serveHub(app, services, hub);
     await serveWebApp(app, config.webDir);
-    await keepTriggers(db, [...CHANGE_TRIGGERS, ...quotaTriggers(config.quotaMultiplier)]);
+    await declareTriggers(db, [...CHANGE_TRIGGERS, ...quotaTriggers(config.quotaMultiplier)]);
     await hub.start();
     await app.listen({ port: config.port, host: config.host, backlog: CONNECTION_BACKLOG });
   } catch (error) {

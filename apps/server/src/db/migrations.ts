@@ -4,7 +4,7 @@ import { type MigrationMeta, readMigrationFiles } from 'drizzle-orm/migrator';
 import { StartupError } from '../config';
 import { type Db, only, rowsOf } from './database';
 import { reasonOf } from './storage-failure';
-import { keepTriggers } from './triggers';
+import { keepTriggers, type Trigger } from './triggers';
 import { upgradeLogs } from './upgrade-logs';
 
 export const MIGRATIONS_FOLDER = fileURLToPath(new URL('../../migrations', import.meta.url));
@@ -72,4 +72,12 @@ export async function applyMigrations(tx: Db, migrations: MigrationMeta[]): Prom
       sql`insert into drizzle.__drizzle_migrations (hash, created_at) values (${hash}, ${folderMillis})`,
     );
   }
+}
+
+/** Servers that start together take turns. */
+export function declareTriggers(db: Db, triggers: Trigger[]): Promise<void> {
+  return db.transaction(async (tx) => {
+    await lockMigrations(tx);
+    await keepTriggers(tx, triggers);
+  });
 }

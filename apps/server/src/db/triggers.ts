@@ -1,7 +1,6 @@
 import { createHash } from 'node:crypto';
 import { sql } from 'drizzle-orm';
 import { type Db, rowsOf } from './database';
-import { lockMigrations } from './migrations';
 
 /** A trigger that the code declares, and that no migration holds. It keeps no data, so it can always be made anew. */
 export interface Trigger {
@@ -20,11 +19,7 @@ const definitionOf = (name: string, { firing, body }: Trigger): string => `
   create trigger ${name} ${firing} execute function ${name}();`;
 
 /** Leaves the database with exactly these declared triggers. Those that it has already are not touched. */
-export const keepTriggers = (db: Db, triggers: Trigger[]): Promise<void> =>
-  db.transaction((tx) => replaceTriggers(tx, triggers));
-
-async function replaceTriggers(tx: Db, triggers: Trigger[]): Promise<void> {
-  await lockMigrations(tx);
+export async function keepTriggers(tx: Db, triggers: Trigger[]): Promise<void> {
   const wanted = new Map(triggers.map((trigger) => [nameOf(trigger), trigger]));
   const rows = await rowsOf<{ name: string }>(
     tx,

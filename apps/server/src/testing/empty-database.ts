@@ -3,10 +3,9 @@ import { join } from 'node:path';
 import { waitForLock } from 'fs-native-extensions';
 import { ROOT } from '../../../../scripts/run';
 import { sha256 } from '../auth/codes';
-import { knownMigrations } from '../db/migrations';
+import { declareTriggers, knownMigrations } from '../db/migrations';
 import { openDatabase } from '../db/open';
 import { quotaTriggers } from '../db/quotas';
-import { keepTriggers } from '../db/triggers';
 import { CHANGE_TRIGGERS } from '../live/staleness/changes';
 
 /** Making an embedded database takes six times as long as opening one, so one is made and every test copies it. */
@@ -21,7 +20,7 @@ export async function copyEmptyDatabase(dataDir) {
     await waitForLock(lock);
     if (!existsSync(ready)) {
       const database = await openDatabase({ dataDir: draft }, console);
-      await keepTriggers(database.db, triggers).finally(() => database.close());
+      await declareTriggers(database.db, triggers).finally(() => database.close());
       renameSync(draft, ready);
     }
   } finally {

@@ -108,7 +108,7 @@ export async function startProviders() {
 }
 
 /** With `isHanging` it takes a letter and never confirms it. */
-export async function startMailServer() {
+export async function startMailServer(options) {
   const letters = [];
   const arrivals = new EventEmitter().setMaxListeners(0);
   const server = new SMTPServer({
@@ -116,6 +116,7 @@ export async function startMailServer() {
     closeTimeout: 1,
     disabledCommands: ['STARTTLS'],
     disableReverseLookup: true,
+    ...options,
     onData: async (stream, _, done) => {
       letters.push(await simpleParser(await text(stream)));
       arrivals.emit('letter');
