@@ -32,7 +32,13 @@ const LONGEST_SILENCE_MS = 100_000;
 /** Speaks SignalR with each connection: the handshake, pings, and the `Join` and `Leave` methods. */
 export class Hub {
   private readonly connections = new Set<Connection>();
-  private readonly pinger = setInterval(() => this.pingQuiet(), ROUND_MS).unref();
+  /** Changes that are not pressing wait for the next round, once each, behind the updates that people are watching. */
+  private readonly unhurried = new Map<string, Change>();
+  private readonly rounds = setInterval(() => {
+    for (const change of this.unhurried.values()) this.tell(change);
+    this.unhurried.clear();
+    this.pingQuiet();
+  }, ROUND_MS).unref();
 
   constructor(
     private readonly services: Services,
@@ -46,7 +52,11 @@ export class Hub {
       if ('event' in announcement) return groups.publish(announcement.group, announcement.event);
       this.recheckAll(announcement.recheck);
     });
-    await database.listen(CHANGES_CHANNEL, (payload) => this.tell(JSON.parse(payload) as Change));
+    await database.listen(CHANGES_CHANNEL, (payload) => {
+      const change = JSON.parse(payload) as Change;
+      if (change.withinMs > 0) this.unhurried.set(payload, change);
+      else this.tell(change);
+    });
     // Updates and revocations may have been missed. Reconnecting checks access and refetches.
     database.onListeningResumed(() => {
       for (const connection of this.connections) connection.close('Reconnect to catch up.', true);
@@ -54,7 +64,7 @@ export class Hub {
   }
 
   stop(): void {
-    clearInterval(this.pinger);
+    clearInterval(this.rounds);
     for (const connection of this.connections) connection.drop();
   }
 

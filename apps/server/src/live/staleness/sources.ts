@@ -90,7 +90,7 @@ export const SOURCES: Record<string, Source[]> = {
       values: `r.name, r.starts_at, r.capacity, r.league_id, r.points_multiplier,
         r.settings -> 'buyIn', r.settings -> 'currency', replace(r.status, 'paused', 'running')`,
     },
-    { topic: 'tournamentStatus', tell: [to.members(clubId)], values: 'r.status', isUpdateOnly: true },
+    { topic: 'tournamentStatus', tell: [to.members(clubId)], values: 'r.status', isUpdateOnly: true, withinMs: 2_000 },
     {
       topic: 'myResults',
       tell: [to.finishers(id)],

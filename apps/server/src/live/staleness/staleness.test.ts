@@ -1,3 +1,4 @@
+import { setTimeout } from 'node:timers/promises';
 import { isDeepStrictEqual } from 'node:util';
 import { applyToCards, applyUpdate } from '@poker/client';
 import { endpoints } from '@poker/contract';
@@ -160,6 +161,8 @@ test('what happens all night long makes no phone fetch its lists or the tourname
   await night.sync([...[ann, bo].map(({ playerId }) => ({ type: 'checkIn', playerId })), { type: 'start' }]);
   await night.register(cy);
   await night.register(di);
+  // Lets the hub's next round take what the set-up left waiting.
+  await setTimeout(600);
   const hub = await listen(site.server, di, `club:${club.clubId}`, `tournament:${night.tournamentId}`);
   onTestFinished(hub.stop);
 
