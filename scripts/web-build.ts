@@ -4,9 +4,9 @@ import { writeFile } from 'node:fs/promises';
 import { join, relative } from 'node:path';
 import { promisify } from 'node:util';
 import { brotliCompress, gzip } from 'node:zlib';
-import { build } from 'esbuild';
 import { generateSW } from 'workbox-build';
 import { EXPO_ENV, ROOT, run } from './run';
+import { TRANSLATED } from './words/catalogues';
 
 export const WEB_DIR = join(ROOT, 'dist/web');
 const STAMP = join(ROOT, 'dist/web.stamp');
@@ -19,6 +19,7 @@ const SOURCES = [
   'packages/rules/src',
   'packages/client/src',
   'packages/words/src',
+  'packages/words/catalogues/app',
 ].concat(APP_SOURCES.map((name) => `apps/mobile/${name}`));
 
 const fingerprintNow = (): string => fingerprintOf(SOURCES.flatMap((source) => filesUnder(join(ROOT, source))));
@@ -42,7 +43,6 @@ export async function buildWebIfStale(): Promise<void> {
     env: { ...EXPO_ENV, TMPDIR },
   });
   nameBuild(draft, fingerprint.slice(0, 16));
-  await inlineSplash(join(draft, 'index.html'));
   await writeServiceWorker(draft);
   await Promise.all(
     filesUnder(draft)
@@ -87,26 +87,23 @@ function nameBuild(webDir: string, name: string): void {
   writeFileSync(join(webDir, 'build.txt'), name);
 }
 
-async function inlineSplash(page: string): Promise<void> {
-  const entryPoints = [join(ROOT, 'apps/mobile/src/splash/main.ts')];
-  const { outputFiles } = await build({ entryPoints, bundle: true, minify: true, target: 'es2020', write: false });
-  const script = `<script>${outputFiles[0]?.text}</script>`;
-  // A deferred script that is already in the cache would run before the splash is painted.
-  const html = readFileSync(page, 'utf8')
-    .replace(' defer>', ' async>')
-    .replace('</body>', (end) => script + end);
-  writeFileSync(page, html);
-}
-
 /** Lets the app open with no connection. */
 async function writeServiceWorker(webDir: string): Promise<void> {
   await generateSW({
     globDirectory: webDir,
     // Expo puts fonts under assets/…/node_modules, which is skipped by default.
-    globIgnores: [],
+    globIgnores: [`**/{${TRANSLATED.join()},}-*.js`],
     globPatterns: ['**/*.{html,js,woff2,wav,png,svg}', 'manifest.json'],
     // These the page has just fetched, and they need not be fetched again.
     dontCacheBustURLsMatching: /[-.][0-9a-f]{32}\./,
+    // Only the language in use is downloaded, and it is kept from then on.
+    runtimeCaching: [
+      {
+        urlPattern: /\/_expo\/static\/js\//,
+        handler: 'CacheFirst',
+        options: { cacheName: 'language', expiration: { maxEntries: 4 } },
+      },
+    ],
     swDest: join(webDir, 'sw.js'),
     maximumFileSizeToCacheInBytes: 10 * 1024 * 1024,
     navigateFallback: 'index.html',

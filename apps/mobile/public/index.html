@@ -24,23 +24,6 @@
         overflow: hidden;
         background: #0b1512;
       }
-      /* Placed where the live clock will be. */
-      #splash {
-        position: fixed;
-        inset: 124px 16px auto;
-        font: 15px / 22px system-ui;
-        text-align: center;
-        color: light-dark(#4f6359, #9db3a9);
-      }
-      #splash .time {
-        font: bold 72px / 80px system-ui;
-        font-variant-numeric: tabular-nums;
-        color: light-dark(#10201a, #f2f6f3);
-      }
-      #splash .blinds {
-        font: bold 28px / 34px system-ui;
-        color: light-dark(#7d5700, #e9bc5b);
-      }
       /* Inside the control's edge, since lists clip what is outside it. The darker line keeps it clear on brass. */
       :focus-visible {
         outline: 2px solid #7dbbff;

@@ -1,6 +1,6 @@
 import type { InputOf, RefusalBody, ReplyOf, Route } from '@poker/contract';
 import { API_VERSION, API_VERSION_HEADER, type Mismatch, mismatchOf, WEB_BUILD_HEADER } from '@poker/rules';
-import { describeMismatch } from '@poker/words';
+import { currentLocale, describeMismatch, t } from '@poker/words';
 import { ApiError } from './api-error';
 
 const TIMEOUT_MS = 10_000;
@@ -60,6 +60,7 @@ async function exchange(
       method,
       signal: timeout.signal,
       headers: {
+        'accept-language': currentLocale(),
         [API_VERSION_HEADER]: String(API_VERSION),
         ...(token && { authorization: `Bearer ${token}` }),
         ...(body !== undefined && { 'content-type': isBytes ? 'application/octet-stream' : 'application/json' }),
@@ -79,14 +80,17 @@ async function exchange(
     return { status: response.status, content };
   } catch {
     options.onNoAnswer?.();
-    throw new ApiError(0, timeout.signal.aborted ? TIMED_OUT : UNREACHABLE);
+    throw new ApiError(0, timeout.signal.aborted ? timedOut() : unreachable());
   } finally {
     clearTimeout(timer);
   }
 }
 
-const TIMED_OUT = { code: 'timeout', message: 'The server took too long to answer. Try again.' };
-const UNREACHABLE = { code: 'unreachable', message: 'Can’t reach the server. Check your connection and try again.' };
+const timedOut = (): RefusalBody => ({ code: 'timeout', message: t('The server took too long to answer. Try again.') });
+const unreachable = (): RefusalBody => ({
+  code: 'unreachable',
+  message: t('Can’t reach the server. Check your connection and try again.'),
+});
 
 function pathOf(template: string, input: AnyInput): string {
   const path = template.replace(/:(\w+)/g, (_, name: string) => encodeURIComponent(String(input[name])));

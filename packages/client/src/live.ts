@@ -1,3 +1,4 @@
+// not-words: the hub's method names
 import { HttpTransportType, type HubConnection, HubConnectionBuilder, LogLevel } from '@microsoft/signalr';
 import type { Group, LiveEvent } from '@poker/contract';
 

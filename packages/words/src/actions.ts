@@ -4,22 +4,24 @@ import {
   type Change,
   type ChangeRequest,
   type Deal,
-  formatCountdown,
-  formatMoney,
-  formatSeat,
   isCorrection,
   isPurchase,
+  type KnockoutRequest,
   type LineAction,
-  levelName,
-  listNames,
+  levelNumber,
   type PlayerId,
   type Purchase,
   type PurchaseRequest,
-  plural,
+  type SettingName,
   settingNames,
   type TournamentSettings,
 } from '@poker/rules';
-import { describeSetting, SETTING_LABELS } from './settings';
+import { formatSeat } from './levels';
+import type { Words } from './locale';
+import { t } from './messages';
+import { formatCountdown, formatMoney } from './numbers';
+import { describeSetting, settingLabel } from './settings';
+import { formatList } from './text';
 
 /** The log holds ids only, so names come from outside. */
 export interface Vocabulary {
@@ -31,37 +33,36 @@ export interface Vocabulary {
 
 export function describeAction(action: LineAction | ActionRequest, vocabulary: Vocabulary): string {
   const { nameOf, settings } = vocabulary;
+  const name = 'playerId' in action ? nameOf(action.playerId) : '';
   switch (action.type) {
     case 'checkIn':
     case 'rebuy':
     case 'addOn':
       return describePurchase(action, vocabulary);
-    case 'eliminate': {
-      const out = listNames(action.playerIds.map(nameOf));
-      return action.by?.length ? `${out} knocked out by ${listNames(action.by.map(nameOf))}` : `${out} knocked out`;
-    }
+    case 'eliminate':
+      return describeKnockout(action, vocabulary);
     case 'release':
-      return `${nameOf(action.playerId)} is not coming back`;
+      return t('{name} is not coming back', { name });
     case 'seat':
-      return `${nameOf(action.playerId)} seated at ${formatSeat(action)}`;
+      return t('{name} seated at {seat}', { name, seat: formatSeat(action) });
     case 'drawSeats':
-      return `Seats drawn for ${plural(action.seats.length, 'player')}`;
+      return t('Seats drawn for {count, plural, one {# player} other {# players}}', { count: action.seats.length });
     case 'lockSeat':
-      return `${nameOf(action.playerId)}’s seat ${action.isLocked ? 'locked' : 'unlocked'}`;
+      return action.isLocked ? t('{name}’s seat locked', { name }) : t('{name}’s seat unlocked', { name });
     case 'deal':
       return describeDeal(action, vocabulary);
     case 'markPaid':
-      return `${nameOf(action.playerId)} has been paid ${formatMoney(action.total, settings.currency)}`;
+      return t('{name} has been paid {amount}', { name, amount: formatMoney(action.total, settings.currency) });
     case 'goToLevel':
-      return action.index < settings.blindStructure.length
-        ? `Clock moved to ${levelName(settings.blindStructure, action.index).toLowerCase()}`
-        : 'Clock moved to a level that was later removed';
-    case 'adjustClock':
-      return `${formatCountdown(Math.abs(action.seconds) * 1000)} ${action.seconds < 0 ? 'taken off' : 'added to'} the clock`;
+      return describeLevelChange(action.index, vocabulary);
+    case 'adjustClock': {
+      const time = formatCountdown(Math.abs(action.seconds) * 1000);
+      return action.seconds < 0 ? t('{time} taken off the clock', { time }) : t('{time} added to the clock', { time });
+    }
     case 'merge':
       return action.isNamesake
-        ? `${nameOf(action.intoId)} was added on two devices, and taken for one player`
-        : `${nameOf(action.playerId)} merged into ${nameOf(action.intoId)}`;
+        ? t('{name} was added on two devices, and taken for one player', { name })
+        : t('{name} merged into {other}', { name, other: nameOf(action.intoId) });
     case 'configure':
       return describeSettings(action.settings, vocabulary);
     case 'undo':
@@ -70,9 +71,17 @@ export function describeAction(action: LineAction | ActionRequest, vocabulary: V
     case 'correct':
       return describeChanges(action.changes, vocabulary);
     default:
-      return PLAIN_ACTIONS[action.type];
+      return PLAIN_ACTIONS[action.type]();
   }
 }
+
+const PLAIN_ACTIONS = {
+  start: () => t('Clock started'),
+  pause: () => t('Clock paused'),
+  resume: () => t('Clock resumed'),
+  closeEntries: () => t('Entries closed'),
+  cancel: () => t('Tournament cancelled'),
+} satisfies Record<string, Words>;
 
 /** With the seat that a purchase drew, for staff to read out. */
 export function describeWithSeat(action: LineAction, vocabulary: Vocabulary): string {
@@ -81,37 +90,75 @@ export function describeWithSeat(action: LineAction, vocabulary: Vocabulary): st
 }
 
 export function describeSettings(changes: Partial<TournamentSettings>, { settings }: Vocabulary): string {
-  const describe = (name: keyof TournamentSettings): string =>
-    `${SETTING_LABELS[name]}: ${describeSetting(name, { ...settings, ...changes })}`;
+  const describe = (name: SettingName): string =>
+    `${settingLabel(name)}: ${describeSetting(name, { ...settings, ...changes })}`;
   return settingNames(changes).map(describe).join(' · ');
+}
+
+function describePurchase(purchase: Purchase | PurchaseRequest, { nameOf, settings }: Vocabulary): string {
+  const paid = 'payment' in purchase ? purchase.payment.amount : purchase.amount;
+  const name = nameOf(purchase.playerId);
+  const price = paid === undefined ? 'unknown' : paid > 0 ? 'paid' : 'free';
+  const amount = formatMoney(paid ?? 0, purchase.currency ?? settings.currency);
+  if (purchase.type === 'checkIn') {
+    return t('{name} checked in{price, select, paid { for {amount}} free { for free} other {}}', {
+      name,
+      price,
+      amount,
+    });
+  }
+  if (purchase.type === 'addOn') {
+    return t('{name} added on{price, select, paid { for {amount}} free { for free} other {}}', { name, price, amount });
+  }
+  return settings.rebuy?.isReEntry
+    ? t('{name} re-entered{price, select, paid { for {amount}} free { for free} other {}}', { name, price, amount })
+    : t('{name} rebought{price, select, paid { for {amount}} free { for free} other {}}', { name, price, amount });
+}
+
+function describeKnockout({ playerIds, by = [] }: KnockoutRequest, { nameOf }: Vocabulary): string {
+  const [names, winners] = [formatList(playerIds.map(nameOf)), formatList(by.map(nameOf))];
+  return by.length > 0
+    ? t('{names} knocked out by {winners}', { names, winners })
+    : t('{names} knocked out', { names });
+}
+
+function describeLevelChange(index: number, { settings: { blindStructure } }: Vocabulary): string {
+  if (index >= blindStructure.length) return t('Clock moved to a level that was later removed');
+  const level = levelNumber(blindStructure, index);
+  return level === null ? t('Clock moved to break') : t('Clock moved to level {level}', { level });
+}
+
+function describeDeal({ shares, playFor }: Deal, { nameOf, settings: { currency } }: Vocabulary): string {
+  const agreed = formatList(
+    shares.map(({ playerId, amount }) => `${nameOf(playerId)} ${formatMoney(amount, currency)}`),
+  );
+  return playFor > 0
+    ? t('Deal: {agreed}, with {amount} to play for', { agreed, amount: formatMoney(playFor, currency) })
+    : t('Deal: {agreed}', { agreed });
 }
 
 const CHANGES_SPELLED_OUT = 2;
 
 function describeChanges(changes: (Change | ChangeRequest)[], vocabulary: Vocabulary): string {
   const spelled = changes.slice(0, changes.length > CHANGES_SPELLED_OUT ? 1 : CHANGES_SPELLED_OUT);
-  const words = spelled.map((change) => describeChange(change, vocabulary)).join(' · ');
-  const rest = changes.length - spelled.length;
-  return rest > 0 ? `${words}, and ${rest} more changes` : words;
+  const first = spelled.map((change) => describeChange(change, vocabulary)).join(' · ');
+  const count = changes.length - spelled.length;
+  return count > 0
+    ? t('{first}, and {count, plural, one {# more change} other {# more changes}}', { first, count })
+    : first;
 }
 
 function describeChange(change: Change | ChangeRequest, vocabulary: Vocabulary): string {
-  const words = (action: LineAction | ActionRequest): string => describeAction(action, vocabulary);
-  if (change.type === 'add')
-    return change.action.type === 'configure' ? words(change.action) : `Added “${words(change.action)}”`;
+  const now = 'action' in change ? describeAction(change.action, vocabulary) : '';
+  if (change.type === 'add') return change.action.type === 'configure' ? now : t('Added “{line}”', { line: now });
   const original = vocabulary.originalOf?.(change.actionId);
-  if (!original)
-    return change.type === 'amend' ? `Corrected to “${words(change.action)}”` : 'An earlier line corrected';
-  switch (change.type) {
-    case 'amend':
-      return `Corrected “${words(original)}” to “${words(change.action)}”`;
-    case 'move':
-      return `Moved “${words(original)}” to another time`;
-    case 'separate':
-      return `“${words(original)}” really happened twice`;
-    default:
-      return describeUndo(original, vocabulary);
-  }
+  if (!original) return change.type === 'amend' ? t('Corrected to “{now}”', { now }) : t('An earlier line corrected');
+  if (change.type === 'undo') return describeUndo(original, vocabulary);
+  const line = describeAction(original, vocabulary);
+  if (change.type === 'amend') return t('Corrected “{line}” to “{now}”', { line, now });
+  return change.type === 'move'
+    ? t('Moved “{line}” to another time', { line })
+    : t('“{line}” really happened twice', { line });
 }
 
 /** An undo of an undo is told by what it brings back. */
@@ -122,34 +169,7 @@ function describeUndo(target: LineAction, vocabulary: Vocabulary): string {
     if (!earlier) break;
     [action, isUndone] = [earlier, !isUndone];
   }
-  if (isCorrection(action)) return isUndone ? 'Undid a correction' : 'Brought back a correction';
-  const words = describeAction(action, vocabulary);
-  return isUndone ? `Undid “${words}”` : `Brought back “${words}”`;
-}
-
-const PLAIN_ACTIONS = {
-  start: 'Clock started',
-  pause: 'Clock paused',
-  resume: 'Clock resumed',
-  closeEntries: 'Entries closed',
-  cancel: 'Tournament cancelled',
-};
-
-function describePurchase(purchase: Purchase | PurchaseRequest, { nameOf, settings }: Vocabulary): string {
-  const verbs = {
-    checkIn: 'checked in',
-    rebuy: settings.rebuy?.isReEntry ? 're-entered' : 'rebought',
-    addOn: 'added on',
-  };
-  const deed = `${nameOf(purchase.playerId)} ${verbs[purchase.type]}`;
-  const amount = 'payment' in purchase ? purchase.payment.amount : purchase.amount;
-  if (amount === undefined) return deed;
-  return `${deed} for ${amount > 0 ? formatMoney(amount, purchase.currency ?? settings.currency) : 'free'}`;
-}
-
-function describeDeal({ shares, playFor }: Deal, { nameOf, settings: { currency } }: Vocabulary): string {
-  const agreed = listNames(
-    shares.map(({ playerId, amount }) => `${nameOf(playerId)} ${formatMoney(amount, currency)}`),
-  );
-  return `Deal: ${agreed}${playFor > 0 ? `, with ${formatMoney(playFor, currency)} to play for` : ''}`;
+  if (isCorrection(action)) return isUndone ? t('Undid a correction') : t('Brought back a correction');
+  const line = describeAction(action, vocabulary);
+  return isUndone ? t('Undid “{line}”', { line }) : t('Brought back “{line}”', { line });
 }

@@ -1,6 +1,12 @@
 export * from './actions';
 export * from './announcements';
+export * from './languages';
+export * from './levels';
+export { currentLocale, inLocale, setLocale, type Words } from './locale';
+export * from './messages';
+export * from './numbers';
 export * from './prizes';
 export * from './refusals';
 export * from './settings';
+export * from './text';
 export * from './versions';

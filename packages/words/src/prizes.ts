@@ -1,5 +1,8 @@
-import { ordinal, type PrizeLine } from '@poker/rules';
+import type { PrizeLine } from '@poker/rules';
+import { t } from './messages';
+import { formatPlace } from './numbers';
 
 export function prizeLabel({ paidFor }: PrizeLine): string {
-  return typeof paidFor === 'number' ? ordinal(paidFor) : { deal: 'Deal', playFor: 'To play for' }[paidFor];
+  if (typeof paidFor === 'number') return formatPlace(paidFor);
+  return paidFor === 'deal' ? t('Deal') : t('To play for');
 }

@@ -1,58 +1,75 @@
-import { formatChips, formatMoney, formatSeat, LIMITS, type Refusal } from '@poker/rules';
+import { LIMITS, type Refusal } from '@poker/rules';
 import { describeAction, describeSettings, type Vocabulary } from './actions';
+import { formatSeat } from './levels';
+import type { Words } from './locale';
+import { t } from './messages';
+import { formatMoney } from './numbers';
 import { describeProblem } from './settings';
 
 export function describeRefusal(refusal: Refusal, vocabulary: Vocabulary): string {
   const { nameOf, settings } = vocabulary;
   switch (refusal.code) {
     case 'depended-on':
-      return `That would make “${describeAction(refusal.blockedBy.action, vocabulary)}” impossible. Undo or correct that line first.`;
+      return t('That would make “{line}” impossible. Undo or correct that line first.', {
+        line: describeAction(refusal.blockedBy.action, vocabulary),
+      });
     case 'seat-taken':
-      return `${nameOf(refusal.playerId)} is at ${formatSeat(refusal.seat)}.`;
+      return t('{name} is at {seat}.', { name: nameOf(refusal.playerId), seat: formatSeat(refusal.seat) });
     case 'deal-total':
-      return `A deal must total the ${formatMoney(refusal.leftToPay, settings.currency)} left to pay.`;
+      return t('A deal must total the {amount} left to pay.', {
+        amount: formatMoney(refusal.leftToPay, settings.currency),
+      });
     case 'other-currency':
-      return `That was priced in ${refusal.currency}, which is not the tournament’s currency.`;
+      return t('That was priced in {currency}, which is not the tournament’s currency.', {
+        currency: refusal.currency,
+      });
     case 'bad-settings':
       return describeProblem(refusal.problem);
     case 'changed-meanwhile':
-      return `Somebody else changed this first. ${describeSettings(refusal.theirs, vocabulary)}.`;
+      return t('Somebody else changed this first. {settings}.', {
+        settings: describeSettings(refusal.theirs, vocabulary),
+      });
     default:
       return 'playerId' in refusal
         ? PLAYER_REFUSALS[refusal.code](nameOf(refusal.playerId))
-        : PLAIN_REFUSALS[refusal.code];
+        : PLAIN_REFUSALS[refusal.code]();
   }
 }
 
 const PLAYER_REFUSALS = {
-  'already-checked-in': (name: string) => `${name} is already checked in.`,
-  'not-checked-in': (name: string) => `${name} is not checked in.`,
-  'already-out': (name: string) => `${name} is already out.`,
-  'winner-out': (name: string) => `${name} was already out, and cannot have won that hand.`,
-  'still-in': (name: string) => `${name} is still in.`,
-  'rebuy-limit': (name: string) => `${name} has no rebuys or re-entries left.`,
-  'add-on-limit': (name: string) => `${name} has no add-ons left.`,
-  'named-twice': (name: string) => `${name} is named twice.`,
-};
+  'already-checked-in': (name) => t('{name} is already checked in.', { name }),
+  'not-checked-in': (name) => t('{name} is not checked in.', { name }),
+  'already-out': (name) => t('{name} is already out.', { name }),
+  'winner-out': (name) => t('{name} was already out, and cannot have won that hand.', { name }),
+  'still-in': (name) => t('{name} is still in.', { name }),
+  'rebuy-limit': (name) => t('{name} has no rebuys or re-entries left.', { name }),
+  'add-on-limit': (name) => t('{name} has no add-ons left.', { name }),
+  'named-twice': (name) => t('{name} is named twice.', { name }),
+} satisfies Record<string, (name: string) => string>;
 
 const PLAIN_REFUSALS = {
-  finished: 'The tournament has finished. Undo its last knockout to reopen it.',
-  cancelled: 'The tournament is cancelled.',
-  'entries-closed': 'Entries are closed.',
-  dealt: 'Entries are closed, since a deal has been made.',
-  'id-in-use': 'Another action already has that id.',
-  'field-full': `A tournament holds at most ${formatChips(LIMITS.playersPerTournament.max)} players.`,
-  'log-full': `A tournament holds at most ${formatChips(LIMITS.actionsPerTournament.max)} actions, and ${LIMITS.logBytes.max / 2 ** 20} MB of them.`,
-  'no-rebuys': 'This tournament has no rebuys. Edit it to allow them.',
-  'no-add-ons': 'This tournament has no add-ons. Edit it to allow them.',
-  'nobody-left': 'Someone must remain in the tournament.',
-  'not-started': 'The clock has not been started.',
-  'no-such-level': 'The structure has no such level.',
-  'currency-in-use': 'The currency cannot change once money has been taken.',
-  'deal-players': 'A deal needs one amount for each player who is still in.',
-  'deal-made': 'The payouts cannot change after a deal. Undo the deal first.',
-  'no-such-action': 'That line is not in this tournament’s log.',
-  'already-undone': 'That line has already been undone.',
-  'cannot-undo': 'The opening settings and merges cannot be undone.',
-  'cannot-amend': 'That line cannot be corrected. Undo it instead.',
-};
+  finished: () => t('The tournament has finished. Undo its last knockout to reopen it.'),
+  cancelled: () => t('The tournament is cancelled.'),
+  'entries-closed': () => t('Entries are closed.'),
+  dealt: () => t('Entries are closed, since a deal has been made.'),
+  'id-in-use': () => t('Another action already has that id.'),
+  'field-full': () =>
+    t('A tournament holds at most {most, number} players.', { most: LIMITS.playersPerTournament.max }),
+  'log-full': () =>
+    t('A tournament holds at most {most, number} actions, and {megabytes} MB of them.', {
+      most: LIMITS.actionsPerTournament.max,
+      megabytes: LIMITS.logBytes.max / 2 ** 20,
+    }),
+  'no-rebuys': () => t('This tournament has no rebuys. Edit it to allow them.'),
+  'no-add-ons': () => t('This tournament has no add-ons. Edit it to allow them.'),
+  'nobody-left': () => t('Someone must remain in the tournament.'),
+  'not-started': () => t('The clock has not been started.'),
+  'no-such-level': () => t('The structure has no such level.'),
+  'currency-in-use': () => t('The currency cannot change once money has been taken.'),
+  'deal-players': () => t('A deal needs one amount for each player who is still in.'),
+  'deal-made': () => t('The payouts cannot change after a deal. Undo the deal first.'),
+  'no-such-action': () => t('That line is not in this tournament’s log.'),
+  'already-undone': () => t('That line has already been undone.'),
+  'cannot-undo': () => t('The opening settings and merges cannot be undone.'),
+  'cannot-amend': () => t('That line cannot be corrected. Undo it instead.'),
+} satisfies Record<string, Words>;

@@ -1,99 +1,119 @@
-import {
-  formatBlinds,
-  formatChips,
-  formatMoney,
-  type LineUpProblem,
-  type Offer,
-  type PayoutsProblem,
-  plural,
-  type SettingName,
-  type SettingsProblem,
-  type Structure,
-  type StructureProblem,
-  type TournamentSettings,
+import type {
+  AnteType,
+  LineUpProblem,
+  Offer,
+  PayoutsProblem,
+  SettingName,
+  SettingsProblem,
+  Structure,
+  StructureProblem,
+  TournamentSettings,
 } from '@poker/rules';
+import { formatBlinds } from './levels';
+import type { Words } from './locale';
+import { t, tAs } from './messages';
+import { formatChips, formatDecimal, formatMoney, formatPercent } from './numbers';
+import { formatInstant } from './text';
 
-export const SETTING_LABELS: Record<SettingName, string> = {
-  name: 'Name',
-  startsAt: 'Start',
-  capacity: 'Capacity',
-  leagueId: 'League',
-  currency: 'Currency',
-  blindStructure: 'Levels',
-  anteType: 'Ante',
-  startingChips: 'Starting chips',
-  buyIn: 'Buy-in',
-  fee: 'Fee',
-  bounty: 'Bounty',
-  guarantee: 'Guaranteed pool',
-  payoutPercents: 'Payouts',
-  payoutUnit: 'Prize rounding',
-  rebuy: 'Rebuys',
-  addOn: 'Add-on',
-  closingLevel: 'Last level for entries',
-  seatsPerTable: 'Seats at a table',
+const SETTING_LABELS: Record<SettingName, Words> = {
+  name: () => t('Name'),
+  startsAt: () => t('Starts'),
+  capacity: () => t('Capacity'),
+  leagueId: () => t('League'),
+  currency: () => t('Currency'),
+  blindStructure: () => t('Levels'),
+  anteType: () => t('Ante'),
+  startingChips: () => t('Starting chips'),
+  buyIn: () => t('Buy-in'),
+  fee: () => t('Fee'),
+  bounty: () => t('Bounty'),
+  guarantee: () => t('Guaranteed pool'),
+  payoutPercents: () => t('Payouts'),
+  payoutUnit: () => t('Prize rounding'),
+  rebuy: () => t('Rebuys'),
+  addOn: () => t('Add-on'),
+  closingLevel: () => t('Last level for entries'),
+  seatsPerTable: () => t('Seats at a table'),
 };
+
+export const settingLabel = (name: SettingName): string => SETTING_LABELS[name]();
+
+export const anteTypeLabel = (anteType: AnteType): string =>
+  ({ none: t('None'), bigBlind: t('Big blind'), everyone: tAs('who antes', 'Everyone') })[anteType];
 
 /** One setting's value, in a few words. */
 export function describeSetting(name: SettingName, settings: TournamentSettings): string {
-  const money = (amount: number): string => formatMoney(amount, settings.currency);
-  const offer = (made: Offer | null): string =>
-    made ? `${money(made.price)} for ${formatChips(made.chips)}${made.limit ? `, at most ${made.limit}` : ''}` : 'None';
   switch (name) {
     case 'buyIn':
     case 'fee':
     case 'bounty':
     case 'guarantee':
     case 'payoutUnit':
-      return money(settings[name]);
+      return formatMoney(settings[name], settings.currency);
     case 'rebuy':
     case 'addOn':
-      return offer(settings[name]);
+      return describeOffer(settings[name], settings.currency);
     case 'blindStructure':
-      return plural(settings.blindStructure.filter(({ isBreak }) => !isBreak).length, 'level');
+      return t('{count, plural, one {# level} other {# levels}}', {
+        count: settings.blindStructure.filter(({ isBreak }) => !isBreak).length,
+      });
     case 'payoutPercents':
-      return settings.payoutPercents?.join(' / ') ?? 'By field size';
+      return settings.payoutPercents?.map((percent) => formatDecimal(percent)).join(' / ') ?? t('By field size');
     case 'anteType':
-      return { none: 'None', bigBlind: 'Big blind', everyone: 'Everyone' }[settings.anteType];
+      return anteTypeLabel(settings.anteType);
     case 'startsAt':
-      return new Date(settings.startsAt).toLocaleString('en', { dateStyle: 'medium', timeStyle: 'short' });
+      return formatInstant(settings.startsAt, { dateStyle: 'medium', timeStyle: 'short' });
     case 'leagueId':
-      return settings.leagueId ? 'A league' : 'None';
+      return settings.leagueId ? t('A league') : t('None');
     case 'startingChips':
       return formatChips(settings.startingChips);
     default:
-      return String(settings[name] ?? 'None');
+      return String(settings[name] ?? t('None'));
   }
 }
 
+function describeOffer(offer: Offer | null, currency: string): string {
+  if (!offer) return t('None');
+  const { chips, limit } = offer;
+  const price = formatMoney(offer.price, currency);
+  return limit
+    ? t('{price} for {chips, number}, at most {limit}', { price, chips, limit })
+    : t('{price} for {chips, number}', { price, chips });
+}
+
 export const describeLevels = (structure: Structure): string =>
-  structure.map((level) => `${level.isBreak ? 'Break' : formatBlinds(level)} · ${level.minutes} min`).join('\n');
+  structure
+    .map(
+      (level) =>
+        `${level.isBreak ? t('Break') : formatBlinds(level)} · ${t('{minutes} min', { minutes: level.minutes })}`,
+    )
+    .join('\n');
 
 export function describeProblem(problem: SettingsProblem | StructureProblem | PayoutsProblem | LineUpProblem): string {
   switch (problem.code) {
     case 'no-blinds':
-      return 'Add at least one level with blinds.';
+      return t('Add at least one level with blinds.');
     case 'no-big-blind':
-      return `Level ${problem.level} needs a big blind.`;
+      return t('Level {level} needs a big blind.', { level: problem.level });
     case 'blinds-reversed':
-      return `Level ${problem.level} has a small blind above its big blind.`;
+      return t('Level {level} has a small blind above its big blind.', { level: problem.level });
     case 'place-unpaid':
-      return 'Every paid place needs more than 0%.';
+      return t('Every paid place needs more than 0%.');
     case 'too-many-decimals':
-      return 'Use at most two decimals in a percentage.';
+      return t('Use at most two decimals in a percentage.');
     case 'payouts-total':
-      return `Payouts must add up to 100%. These add up to ${problem.totalPercent}%.`;
+      return t('Payouts must add up to 100%. These add up to {total}.', { total: formatPercent(problem.totalPercent) });
     case 'payouts-rise':
-      return 'A worse place cannot pay more than a better one.';
+      return t('A worse place cannot pay more than a better one.');
     case 'buy-in-too-low':
-      return 'The buy-in must cover the fee and the bounty.';
+      return t('The buy-in must cover the fee and the bounty.');
     case 'rebuy-too-low':
-      return 'The price of coming back must cover its fee and bounty.';
+      return t('The price of coming back must cover its fee and bounty.');
     case 'no-closing-level':
-      return `The structure has no level ${problem.level} to close entries after.`;
+      return t('The structure has no level {level} to close entries after.', { level: problem.level });
     case 'too-few-players':
-      return 'A game needs at least two players.';
+      return t('A game needs at least two players.');
     case 'name-twice':
-      return `${problem.name} is there twice. Add an initial to tell them apart.`;
+      return t('{name} is there twice. Add an initial to tell them apart.', { name: problem.name });
   }
 }

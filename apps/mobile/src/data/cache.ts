@@ -9,8 +9,8 @@ import {
   persistQueryClientSubscribe,
 } from '@tanstack/react-query-persist-client';
 import { useSession } from './session';
-import { CACHE_KEY } from './storage-keys';
 
+const CACHE_KEY = 'poker.cache';
 const KEEP_MS = 21 * 24 * 3_600_000;
 
 export const queryClient = new QueryClient({

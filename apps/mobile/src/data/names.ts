@@ -3,5 +3,3 @@ import { plainName } from '@poker/rules';
 /** Blind to case and accents. */
 export const matches = (name: string, search: string): boolean =>
   !search || plainName(name).includes(plainName(search));
-
-export const compareNames = new Intl.Collator('en', { numeric: true, sensitivity: 'base' }).compare;

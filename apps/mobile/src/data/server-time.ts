@@ -1,7 +1,7 @@
 import { ServerClock } from '@poker/client';
 import AsyncStorage from '@react-native-async-storage/async-storage';
-import { OFFSET_KEY } from './storage-keys';
 
+const OFFSET_KEY = 'poker.clockOffsetMs';
 const clock = new ServerClock();
 
 /** Milliseconds by the server's clock, however wrong the device's is. */

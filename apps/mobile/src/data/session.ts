@@ -3,8 +3,8 @@ import { Platform } from 'react-native';
 import { create } from 'zustand';
 import { deleteSecret, readSecret, watchSecret, writeSecret } from '../device/secure-storage';
 import { rememberAccount } from './known-accounts';
-import { TOKEN_KEY } from './storage-keys';
 
+const TOKEN_KEY = 'poker.token';
 const SERVER_KEY = 'poker.server';
 
 /** A browser talks to the server that sent the page. A phone can be pointed at any. */

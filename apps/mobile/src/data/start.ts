@@ -1,6 +1,7 @@
 import { useEffect, useState } from 'react';
 import { clearCache, keepCacheStored, restoreCache } from './cache';
 import { connect } from './connect';
+import { restoreLanguage } from './language';
 import { restoreServerTime } from './server-time';
 import { followOtherTabs, restoreSession, useSession } from './session';
 import { keepReportingSignOuts } from './sign-out';
@@ -26,9 +27,9 @@ function followSession(): () => void {
 
 let restoring: Promise<unknown> | undefined;
 
-/** For work with no screen, such as a push that starts the app: resolves once the session and server time are known. */
+/** For work with no screen, such as a push that starts the app: resolves once the language, session and server time are known. */
 export function whenRestored(): Promise<unknown> {
-  restoring ??= Promise.all([restoreServerTime(), restoreSession()]);
+  restoring ??= Promise.all([restoreLanguage(), restoreServerTime(), restoreSession()]);
   return restoring;
 }
 
@@ -36,7 +37,7 @@ export function whenRestored(): Promise<unknown> {
 export function useDataReady(): boolean {
   const [isReady, setReady] = useState(false);
   useEffect(() => {
-    restoring = Promise.all([restoreServerTime(), restoreSession().then(restoreCache)]);
+    restoring = Promise.all([restoreLanguage(), restoreServerTime(), restoreSession().then(restoreCache)]);
     void restoring.finally(() => setReady(true));
   }, []);
   useEffect(() => (isReady ? followSession() : undefined), [isReady]);

@@ -1,5 +1,6 @@
 import { yupResolver } from '@hookform/resolvers/yup';
-import { formatChips, LIMITS } from '@poker/rules';
+import { LIMITS } from '@poker/rules';
+import { formatChips } from '@poker/words';
 import { type DefaultValues, type FieldValues, type Resolver, type UseFormReturn, useForm } from 'react-hook-form';
 import { type AnyObjectSchema, type InferType, type NumberSchema, number, type StringSchema, string } from 'yup';
 import { readMoney, readWhole } from './typed-numbers';

@@ -1,4 +1,4 @@
-import type { LevelAlert } from '@poker/rules/glance';
+import type { LevelAlert } from '@poker/words/glance';
 import * as Notifications from 'expo-notifications';
 import { Linking, Platform } from 'react-native';
 import { ensureChannel } from './push';

@@ -2,6 +2,8 @@ import { isCurrency } from '@poker/rules';
 import countryToCurrency from 'country-to-currency';
 import { getCalendars, getLocales } from 'expo-localization';
 
+export const deviceLanguageTags = (): string[] => getLocales().map(({ languageTag }) => languageTag);
+
 export const deviceTimeZone = (): string => getCalendars()[0]?.timeZone ?? 'UTC';
 
 /** Browsers name a region but no currency. */

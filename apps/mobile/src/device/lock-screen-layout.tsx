@@ -11,7 +11,7 @@ import {
   padding,
   widgetURL,
 } from '@expo/ui/swift-ui/modifiers';
-import type { LockScreenCard } from '@poker/rules/glance';
+import type { LockScreenCard } from '@poker/words/glance';
 import type { LiveActivityEnvironment, LiveActivityLayout } from 'expo-widgets';
 import type { ReactElement } from 'react';
 

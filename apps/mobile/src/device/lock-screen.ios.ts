@@ -1,4 +1,4 @@
-import { ACTIVITY_NAME, type GlanceTimeline, lockScreenCard } from '@poker/rules/glance';
+import { ACTIVITY_NAME, type GlanceTimeline, lockScreenCard } from '@poker/words/glance';
 import { addPushToStartTokenListener, createLiveActivity } from 'expo-widgets';
 import type { ActivityTokens } from './lock-screen';
 import { LockScreenLayout } from './lock-screen-layout';

@@ -1,4 +1,4 @@
-import { type Countdown, countdowns, type FormatTime, type GlanceTimeline, MOST_COUNTDOWNS } from '@poker/rules/glance';
+import { type Countdown, countdowns, type FormatTime, type GlanceTimeline, MOST_COUNTDOWNS } from '@poker/words/glance';
 import notifee, { AndroidImportance, AndroidVisibility, type Notification, TriggerType } from 'react-native-notify-kit';
 
 const CHANNEL = 'clock';

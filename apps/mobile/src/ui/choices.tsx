@@ -6,7 +6,8 @@ import { Text } from './text';
 import { TOUCH_SIZE, useColors } from './theme';
 
 interface SegmentsProps<Option extends string> {
-  options: readonly Option[];
+  /** Each option's label. */
+  labels: Record<Option, string>;
   value: Option;
   /** The chosen one takes the keyboard's focus when first drawn. */
   takesFocus?: boolean;
@@ -14,11 +15,12 @@ interface SegmentsProps<Option extends string> {
 }
 
 export function Segments<Option extends string>({
-  options,
+  labels,
   value,
   takesFocus,
   onChange,
 }: SegmentsProps<Option>): ReactNode {
+  const options = Object.keys(labels) as Option[];
   const colors = useColors();
   const chosen = useRef<View>(null);
   useEffect(() => void (takesFocus && hasKeyboard() && chosen.current?.focus()), [takesFocus]);
@@ -46,7 +48,7 @@ export function Segments<Option extends string>({
             ]}
           >
             <Text variant="strong" tone={option === value ? 'text' : 'muted'} style={{ fontSize: 14 }}>
-              {option}
+              {labels[option]}
             </Text>
           </View>
         </Touchable>

@@ -1,14 +1,8 @@
+import { formatInstant } from '@poker/words';
+
+export { formatInstant };
+
 type Instant = string | number | Date;
-
-const formats = new Map<string, Intl.DateTimeFormat>();
-
-/** In the viewer's language, and in their zone unless `options` names one. */
-export function formatInstant(instant: Instant, options: Intl.DateTimeFormatOptions): string {
-  const key = JSON.stringify(options);
-  const format = formats.get(key) ?? new Intl.DateTimeFormat(undefined, options);
-  formats.set(key, format);
-  return format.format(new Date(instant));
-}
 
 export const HALF_A_YEAR_MS = 182 * 24 * 3_600_000;
 

@@ -1,4 +1,4 @@
-import { formatChips } from '@poker/rules';
+import { formatChips } from '@poker/words';
 import { Refused } from '../refused';
 import type { Trigger } from './triggers';
 

@@ -1,4 +1,5 @@
-import { formatChips, REQUEST_LIMITS } from '@poker/rules';
+import { REQUEST_LIMITS } from '@poker/rules';
+import { formatChips } from '@poker/words';
 import type { FastifyInstance } from 'fastify';
 import { type Refused, tooLarge } from '../refused';
 

@@ -9,6 +9,7 @@ import {
   type Sent,
   type TournamentSettings,
 } from '@poker/rules';
+import { t } from '@poker/words';
 import type { Api } from '../api';
 import type { DocumentHome, Guest, Recording, TournamentDocument } from '../home';
 import { type RowStore, Shelf } from '../rows';
@@ -200,7 +201,7 @@ export class Outbox implements DocumentHome {
       return { ...sender, id, atMs, queuedAtMs: firstMs + index, tournamentId, request, ...(namesGuest && { guest }) };
     });
     await store.write({ put: queued.map((one) => this.shelves.queue.rowOf(one.id, one)) }).catch((cause: unknown) => {
-      throw new Error('This device could not store that. Free some space and try again.', { cause });
+      throw new Error(t('This device could not store that. Free some space and try again.'), { cause });
     });
     this.queue = [...this.queue, ...queued];
     return { ok: true, ledger, lines: lines.slice(0, requests.length) };

@@ -20,6 +20,7 @@ export interface Shelves {
   lines: Shelf<Line>;
 }
 
+// not-words: keys
 /** `owner` is a server's address and a user's id. */
 export const shelvesOf = (store: RowStore, owner: string): Shelves => ({
   queue: new Shelf(store, `queue ${owner} `),

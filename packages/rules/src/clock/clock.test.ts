@@ -1,13 +1,6 @@
+import { formatCountdown, levelName } from '@poker/words';
 import { expect, test } from 'vitest';
-import {
-  breakOf,
-  formatCountdown,
-  levelName,
-  msUntilBreak,
-  readClock,
-  STRUCTURE_PRESETS,
-  structureProblem,
-} from '../index';
+import { breakOf, msUntilBreak, readClock, STRUCTURE_PRESETS, structureProblem } from '../index';
 import { level, MINUTE, TestTournament } from '../testing/tournament';
 
 function shown(tournament) {
@@ -98,6 +91,6 @@ test('time can be added and taken', () => {
   expect(shown(tournament)).toBe('Level 2 20:00');
 });
 
-test.each(STRUCTURE_PRESETS)('the $name preset can be played', ({ blindStructure }) => {
+test.each(STRUCTURE_PRESETS)('the $id preset can be played', ({ blindStructure }) => {
   expect(structureProblem(blindStructure)).toBeNull();
 });

@@ -82,7 +82,7 @@ export function levelShiftOf(anchor: ClockAnchor, before: Structure, after: Stru
 function identity(structure: Structure, index: number): string {
   const level = structure[index];
   if (!level) return 'start';
-  return level.isBreak ? `break after ${identity(structure, index - 1)}` : `${level.smallBlind}/${level.bigBlind}`;
+  return level.isBreak ? `${identity(structure, index - 1)}+break` : `${level.smallBlind}/${level.bigBlind}`;
 }
 
 /** The clock in the terms of the public API. */

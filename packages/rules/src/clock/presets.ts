@@ -1,7 +1,7 @@
 import type { BlindLevel } from './structure';
 
 export interface StructurePreset {
-  name: string;
+  id: 'standard' | 'turbo' | 'deepstack';
   startingChips: number;
   blindStructure: BlindLevel[];
 }
@@ -30,17 +30,17 @@ function ladder(bigBlinds: number[], minutes: number, breakEvery: number, firstA
 
 export const STRUCTURE_PRESETS: readonly [StructurePreset, ...StructurePreset[]] = [
   {
-    name: 'Standard',
+    id: 'standard',
     startingChips: 10_000,
     blindStructure: ladder(BIG_BLINDS.slice(1, 21), 20, 4, 5),
   },
   {
-    name: 'Turbo',
+    id: 'turbo',
     startingChips: 5_000,
     blindStructure: ladder(BIG_BLINDS.slice(0, 18), 10, 6, 7),
   },
   {
-    name: 'Deepstack',
+    id: 'deepstack',
     startingChips: 20_000,
     blindStructure: ladder(BIG_BLINDS.slice(1), 25, 4, 4),
   },

@@ -1,5 +1,3 @@
-import { formatChips } from '../wording';
-
 export interface BlindLevel {
   smallBlind: number;
   bigBlind: number;
@@ -27,11 +25,6 @@ export function levelNumber(structure: Structure, index: number): number | null 
   return structure.slice(0, index + 1).filter((level) => !level.isBreak).length;
 }
 
-export function levelName(structure: Structure, index: number): string {
-  const number = levelNumber(structure, index);
-  return number === null ? 'Break' : `Level ${number}`;
-}
-
 /** The index of level `number`, or null if the structure is shorter. */
 export function indexOfLevel(structure: Structure, number: number): number | null {
   let seen = 0;
@@ -41,14 +34,6 @@ export function indexOfLevel(structure: Structure, number: number): number | nul
 
 export function nextBlinds(structure: Structure, index: number): BlindLevel | null {
   return structure.slice(index + 1).find((level) => !level.isBreak) ?? null;
-}
-
-export const formatBlinds = (level: BlindLevel): string =>
-  `${formatChips(level.smallBlind)} / ${formatChips(level.bigBlind)}`;
-
-export function formatAnte(level: BlindLevel, anteType: AnteType): string | null {
-  if (level.isBreak || level.ante === 0 || anteType === 'none') return null;
-  return `${anteType === 'bigBlind' ? 'BB ante' : 'Ante'} ${formatChips(level.ante)}`;
 }
 
 export type StructureProblem = { code: 'no-blinds' } | { code: 'no-big-blind' | 'blinds-reversed'; level: number };

@@ -82,5 +82,3 @@ export function formulaProblem({ formula, pointsTable }: Pick<Scoring, 'formula'
     throw error;
   }
 }
-
-export const formatPoints = (points: number): string => String(Number(points.toFixed(2)));

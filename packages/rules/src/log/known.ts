@@ -69,7 +69,7 @@ export function requireKnown(line: Line): void {
     if (play.type === 'configure') for (const name of settingNames(play.settings)) requireIn(SETTINGS, name);
   };
 
-  if (format !== LOG_FORMAT) throw new UnknownLine(line, `format ${format}`);
+  if (format !== LOG_FORMAT) throw new UnknownLine(line, `format-${format}`);
   if (action.type === 'merge') return;
   if (!isCorrection(action)) requirePlay(action);
   for (const change of isCorrection(action) ? changesOf(action) : []) {

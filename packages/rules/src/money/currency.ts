@@ -16,22 +16,3 @@ export const currencyDigits = (currency: string): number => DIGITS.get(currency)
 export const toWholeUnits = (amount: Money, currency: string): number => amount / 10 ** currencyDigits(currency);
 export const fromWholeUnits = (units: number, currency: string): Money =>
   Math.round(units * 10 ** currencyDigits(currency));
-
-const formats = new Map<string, Intl.NumberFormat>();
-
-/** "€535" and "€12.63": a whole amount drops its decimals. */
-export function formatMoney(amount: Money, currency: string): string {
-  const units = toWholeUnits(amount, currency);
-  const digits = Number.isInteger(units) ? 0 : currencyDigits(currency);
-  const key = `${currency}${digits}`;
-  const format =
-    formats.get(key) ??
-    new Intl.NumberFormat('en', {
-      style: 'currency',
-      currency,
-      minimumFractionDigits: digits,
-      maximumFractionDigits: digits,
-    });
-  formats.set(key, format);
-  return format.format(units);
-}

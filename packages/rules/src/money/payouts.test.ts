@@ -1,7 +1,7 @@
-import { describeProblem } from '@poker/words';
+import { describeProblem, formatMoney } from '@poker/words';
 import fc from 'fast-check';
 import { expect, test } from 'vitest';
-import { allocate, formatMoney, payoutPercentsProblem, payouts, splitEvenly, sum } from '../index';
+import { allocate, payoutPercentsProblem, payouts, splitEvenly, sum } from '../index';
 
 const NINE_PLACES = [30, 20, 12, 10, 8, 6.5, 5.5, 4.5, 3.5];
 

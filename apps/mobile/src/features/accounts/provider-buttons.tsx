@@ -1,5 +1,5 @@
 import type { Provider } from '@poker/contract';
-import { listNames } from '@poker/rules';
+import { formatList } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { api, refresh, showFailure, useApiMutation, useApiQuery } from '../../data';
 import { AppleSignInButton } from '../../device/apple-button';
@@ -36,7 +36,7 @@ export function ProviderButtons({ invitation }: { invitation?: string }): ReactN
       </FieldRow>
       <Text variant="caption" tone="muted" style={{ textAlign: 'center', marginTop: -8 }}>
         {missing.length > 0
-          ? `${listNames(missing)} sign-in is off on this server.`
+          ? `${formatList(missing)} sign-in is off on this server.`
           : 'Or continue with an account that you have.'}
       </Text>
       <FormError message={failure} />

@@ -1,5 +1,6 @@
 import type { Message } from '@poker/contract';
-import { CHAT_LIMITS, formatChips } from '@poker/rules';
+import { CHAT_LIMITS } from '@poker/rules';
+import { formatChips } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import type { TextInputKeyPressEvent } from 'react-native';
 import { useIsOnline } from '../../data';

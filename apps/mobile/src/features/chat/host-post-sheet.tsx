@@ -1,4 +1,5 @@
 import { CHAT_LIMITS } from '@poker/rules';
+import { t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { useFieldArray } from 'react-hook-form';
 import { array, object } from 'yup';
@@ -7,14 +8,13 @@ import { Button, FormField, Segments, Sheet } from '../../ui';
 import { Plus } from '../../ui/icons';
 import { receive } from './use-lobby';
 
-const KINDS = ['Host news', 'Poll'] as const;
 const schema = object({
   body: textWithin(CHAT_LIMITS.body),
   choices: array(object({ text: textWithin({ ...CHAT_LIMITS.pollOption, min: 0 }) })).required(),
 });
 
 export function HostPostSheet({ tournamentId, onClose }: { tournamentId: string; onClose: () => void }): ReactNode {
-  const [kind, setKind] = useState<(typeof KINDS)[number]>('Host news');
+  const [kind, setKind] = useState<'Host news' | 'Poll'>('Host news');
   const form = useTypedForm(schema, { body: '', choices: [{ text: '' }, { text: '' }] });
   const { control, formState } = form;
   const { fields, append } = useFieldArray({ control, name: 'choices' });
@@ -24,7 +24,7 @@ export function HostPostSheet({ tournamentId, onClose }: { tournamentId: string;
   const post = form.handleSubmit(async ({ body, choices }) => {
     const options = choices.map(({ text }) => text).filter(Boolean);
     if (isPoll && options.length < CHAT_LIMITS.pollOptions.min)
-      return form.setError('root', { message: 'Give at least two options.' });
+      return form.setError('root', { message: t('Give at least two options.') });
     const content = isPoll ? { body, options } : { body, isPinned: true };
     await api('POST /tournaments/:tournamentId/messages', {
       tournamentId,
@@ -40,17 +40,17 @@ export function HostPostSheet({ tournamentId, onClose }: { tournamentId: string;
 
   return (
     <Sheet
-      title="Post as host"
+      title={t('Post as host')}
       hasChanges={formState.isDirty}
       onSubmit={post}
       error={formState.errors.root?.message}
       onClose={onClose}
     >
-      <Segments options={KINDS} value={kind} onChange={setKind} />
+      <Segments labels={{ 'Host news': t('Host news'), Poll: t('Poll') }} value={kind} onChange={setKind} />
       <FormField
         control={control}
         name="body"
-        label={isPoll ? 'Question' : 'News, pinned above the chat'}
+        label={isPoll ? t('Question') : t('News, pinned above the chat')}
         multiline={!isPoll}
       />
       {isPoll &&
@@ -58,9 +58,9 @@ export function HostPostSheet({ tournamentId, onClose }: { tournamentId: string;
           <FormField key={id} control={control} name={`choices.${index}.text`} label={`Option ${index + 1}`} />
         ))}
       {isPoll && fields.length < CHAT_LIMITS.pollOptions.max && (
-        <Button label="Add an option" icon={Plus} variant="quiet" onPress={() => append({ text: '' })} />
+        <Button label={t('Add an option')} icon={Plus} variant="quiet" onPress={() => append({ text: '' })} />
       )}
-      <Button label="Post" variant="primary" isBusy={formState.isSubmitting} onPress={post} />
+      <Button label={t('Post')} variant="primary" isBusy={formState.isSubmitting} onPress={post} />
     </Sheet>
   );
 }

@@ -1,4 +1,5 @@
-import { formatCountdown, msUntilBreak } from '@poker/rules';
+import { msUntilBreak } from '@poker/rules';
+import { formatCountdown, t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { ProgressBar, Text } from '../../ui';
 import { type Timed, useClock, useShareLeft } from './use-clock';
@@ -10,7 +11,7 @@ export function Countdown({ timed, size }: { timed: Timed; size: number }): Reac
   return (
     <Text
       role="timer"
-      aria-label={`${time} left`}
+      aria-label={t('{time} left', { time })}
       variant="clock"
       allowFontScaling={false}
       style={{ fontSize, lineHeight: size * 1.1, letterSpacing: -fontSize / 25 }}

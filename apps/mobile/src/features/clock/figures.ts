@@ -1,5 +1,6 @@
 import type { Entry, Tournament } from '@poker/contract';
-import { type FloorSummary, formatSeat, listNames } from '@poker/rules';
+import type { FloorSummary } from '@poker/rules';
+import { formatDecimal, formatList, formatSeat, t } from '@poker/words';
 
 export const myEntry = ({ entries, me }: Tournament): Entry | undefined =>
   entries.find(({ playerId }) => playerId === me.playerId);
@@ -16,11 +17,16 @@ export function averageStack({ chipsInPlay, playersLeft }: FloorSummary): number
 
 /** "64.8K". iOS has no compact notation. */
 export function shortChips(chips: number): string {
-  const [size, suffix] = chips >= 999_950 ? [1e6, 'M'] : [1e3, 'K'];
-  return chips < 1000 ? String(chips) : `${Number((chips / size).toFixed(1))}${suffix}`;
+  if (chips < 1000) return String(chips);
+  return chips >= 999_950
+    ? t('{millions}M', { millions: formatDecimal(chips / 1e6, 1) })
+    : t('{thousands}K', { thousands: formatDecimal(chips / 1e3, 1) });
 }
 
 export function winnersLine({ entries }: Tournament): string {
   const winners = entries.filter(({ place }) => place === 1).map(({ name }) => name);
-  return `${listNames(winners)} ${winners.length > 1 ? 'win' : 'wins'}`;
+  return t('{count, plural, one {{names} wins} other {{names} win}}', {
+    names: formatList(winners),
+    count: winners.length,
+  });
 }

@@ -1,5 +1,6 @@
 import type { Tournament } from '@poker/contract';
-import { formatMoney, hasRole, ordinal } from '@poker/rules';
+import { hasRole } from '@poker/rules';
+import { formatMoney, formatPlace, t, tParts } from '@poker/words';
 import { router, useLocalSearchParams } from 'expo-router';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
@@ -34,14 +35,19 @@ export function LiveClockScreen(): ReactNode {
   const actions = query.data && (
     <>
       {hasRole(query.data.me.role, 'staff') && (
-        <IconButton label="Run tournament" icon={ClipboardList} onPress={() => router.push(`${address}/run`)} />
+        <IconButton label={t('Run tournament')} icon={ClipboardList} onPress={() => router.push(`${address}/run`)} />
       )}
       <ChatButton tournamentId={tournamentId} />
-      <IconButton label="Display" icon={Maximize} onPress={() => router.push(`${address}/display`)} />
+      <IconButton label={t('Display')} icon={Maximize} onPress={() => router.push(`${address}/display`)} />
     </>
   );
   return (
-    <Screen title={query.data?.name ?? 'Live clock'} subtitle={query.data?.clubName} parent={address} actions={actions}>
+    <Screen
+      title={query.data?.name ?? t('Live clock')}
+      subtitle={query.data?.clubName}
+      parent={address}
+      actions={actions}
+    >
       <Loaded query={query}>{(tournament) => <LiveClock tournament={tournament} />}</Loaded>
     </Screen>
   );
@@ -56,7 +62,7 @@ function LiveClock({ tournament }: { tournament: Tournament }): ReactNode {
       <>
         <MySeat tournament={tournament} />
         <EmptyState icon={Trophy} title={winnersLine(tournament)}>
-          <Button label="See the result" variant="primary" onPress={() => router.dismissTo(address)} />
+          <Button label={t('See the result')} variant="primary" onPress={() => router.dismissTo(address)} />
         </EmptyState>
         <Payouts tournament={tournament} />
       </>
@@ -72,15 +78,26 @@ function LiveClock({ tournament }: { tournament: Tournament }): ReactNode {
       )}
       <Row style={{ justifyContent: 'space-between', flexWrap: 'wrap', rowGap: 0 }}>
         <Text tone="muted">
-          {level.next ? 'Next ' : 'These blinds hold to the end'}
-          <Text variant="strong">{level.next}</Text>
+          {level.next
+            ? tParts<ReactNode>('Next <b>{blinds}</b>', {
+                blinds: level.next,
+                b: (blinds) => (
+                  <Text key="blinds" variant="strong">
+                    {blinds}
+                  </Text>
+                ),
+              })
+            : t('These blinds hold to the end')}
         </Text>
         {level.hasBreakAhead && (
           <Text tone="muted">
-            Break in{' '}
-            <Text variant="strong" style={{ fontVariant: ['tabular-nums'] }}>
-              <TimeToBreak timed={tournament} />
-            </Text>
+            {tParts<ReactNode>('Break in <time></time>', {
+              time: () => (
+                <Text key="time" variant="strong" style={{ fontVariant: ['tabular-nums'] }}>
+                  <TimeToBreak timed={tournament} />
+                </Text>
+              ),
+            })}
           </Text>
         )}
       </Row>
@@ -88,9 +105,9 @@ function LiveClock({ tournament }: { tournament: Tournament }): ReactNode {
       <MySeat tournament={tournament} />
       <StatTiles
         stats={{
-          'Players left': `${tournament.playersLeft} / ${tournament.playerCount}`,
-          'Avg stack': stack === null ? null : shortChips(stack),
-          'Prize pool': formatMoney(tournament.prizePool, tournament.currency),
+          [t('Players left')]: `${tournament.playersLeft} / ${tournament.playerCount}`,
+          [t('Avg stack')]: stack === null ? null : shortChips(stack),
+          [t('Prize pool')]: formatMoney(tournament.prizePool, tournament.currency),
         }}
       />
       <Payouts tournament={tournament} />
@@ -98,10 +115,10 @@ function LiveClock({ tournament }: { tournament: Tournament }): ReactNode {
         <ListItem
           role="link"
           icon={Layers}
-          title="Blind structure"
+          title={t('Blind structure')}
           onPress={() => router.push(`${address}/structure`)}
         />
-        <ListItem role="link" icon={Users} title="Players and details" onPress={() => router.push(address)} />
+        <ListItem role="link" icon={Users} title={t('Players and details')} onPress={() => router.push(address)} />
       </List>
     </>
   );
@@ -112,14 +129,16 @@ export function MySeat({ tournament }: { tournament: Tournament }): ReactNode {
   const entry = myEntry(tournament);
   const seat = seatOf(entry);
   if (!entry || !(seat || entry.place)) return null;
+  const place = formatPlace(entry.place ?? 0);
   const prize = entry.winnings > 0 ? formatMoney(entry.winnings, tournament.currency) : '';
   return (
     <Felt style={{ flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', columnGap: 12 }}>
       {seat && <Armchair size={22} color={FIXED.onFelt.text} />}
       <Text variant="heading" style={{ flexGrow: 1 }}>
-        {seat ?? `You finished ${entry.tieSize > 1 ? 'joint ' : ''}${ordinal(entry.place ?? 0)}`}
+        {seat ??
+          (entry.tieSize > 1 ? t('You finished joint {place}', { place }) : t('You finished {place}', { place }))}
       </Text>
-      <Text variant={seat ? 'caption' : 'heading'}>{seat ? 'Your seat' : prize}</Text>
+      <Text variant={seat ? 'caption' : 'heading'}>{seat ? t('Your seat') : prize}</Text>
     </Felt>
   );
 }

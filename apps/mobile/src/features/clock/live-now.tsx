@@ -1,5 +1,6 @@
 import type { Tournament } from '@poker/contract';
 import { hasRole } from '@poker/rules';
+import { t } from '@poker/words';
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
@@ -23,7 +24,7 @@ export function LiveNow({ tournamentId }: { tournamentId: string }): ReactNode {
             <LiveBanner tournament={tournament} />
             {hasRole(tournament.me.role, 'staff') && (
               <Button
-                label="Run tournament"
+                label={t('Run tournament')}
                 icon={ClipboardList}
                 variant="primary"
                 onPress={() => router.push(`/tournaments/${tournamentId}/run`)}
@@ -43,10 +44,10 @@ export function LiveBanner({ tournament }: { tournament: Tournament }): ReactNod
       <Felt style={{ padding: 18, gap: 6 }}>
         <Row style={{ justifyContent: 'space-between' }}>
           <Text variant="label" tone={level.note ? 'accent' : 'good'} style={{ flexShrink: 1 }}>
-            ● {level.note ?? 'Live now'}
+            ● {level.note ?? t('Live now')}
           </Text>
           <Text variant="caption">
-            {tournament.playersLeft} of {tournament.playerCount} left
+            {t('{left} of {total} left', { left: tournament.playersLeft, total: tournament.playerCount })}
           </Text>
         </Row>
         <Text variant="heading">{tournament.name}</Text>
@@ -61,7 +62,7 @@ export function LiveBanner({ tournament }: { tournament: Tournament }): ReactNod
         <Row style={{ marginTop: 8 }}>
           <Armchair size={18} color={FIXED.onFelt.text} />
           <Text variant="strong" style={{ flex: 1 }}>
-            {seatOf(myEntry(tournament)) ?? 'Open the clock'}
+            {seatOf(myEntry(tournament)) ?? t('Open the clock')}
           </Text>
           <ChevronRight size={18} color={FIXED.onFelt.text} />
         </Row>

@@ -1,6 +1,6 @@
 import type { Tournament } from '@poker/contract';
-import { formatMoney, isClosedAt, prizeLines } from '@poker/rules';
-import { prizeLabel } from '@poker/words';
+import { isClosedAt, prizeLines } from '@poker/rules';
+import { formatMoney, prizeLabel, t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { List, Row, Text } from '../../ui';
 import { useNow } from './use-clock';
@@ -10,15 +10,19 @@ export function Payouts({ tournament }: { tournament: Tournament }): ReactNode {
   const isFinal = useNow((nowMs) => isClosedAt(tournament.entriesCloseAtMs, nowMs));
   if (prizePool === 0 || tournament.status === 'cancelled') return null;
   const toGo = playersLeft - payouts.length;
-  const progress = deal ? 'As agreed by the players' : toGo > 0 ? `${toGo} from the money` : 'In the money';
+  const progress = deal
+    ? t('As agreed by the players')
+    : toGo > 0
+      ? t('{count} from the money', { count: toGo })
+      : t('In the money');
   return (
     <List>
       <Row style={{ justifyContent: 'space-between', flexWrap: 'wrap', rowGap: 0, paddingTop: 16, paddingBottom: 10 }}>
         <Text role="heading" aria-level={2} variant="label" tone="muted">
-          Payouts
+          {t('Payouts')}
         </Text>
         <Text variant="caption" tone="muted">
-          {isFinal ? playersLeft > 1 && progress : 'Provisional until entries close'}
+          {isFinal ? playersLeft > 1 && progress : t('Provisional until entries close')}
         </Text>
       </Row>
       {prizeLines(tournament).map((line, index) => (

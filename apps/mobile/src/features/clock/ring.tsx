@@ -1,4 +1,5 @@
 import type { Tournament } from '@poker/contract';
+import { t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import Svg, { Circle } from 'react-native-svg';
@@ -11,7 +12,7 @@ const STROKE = 10;
 
 export function ClockRing({ tournament, level }: { tournament: Tournament; level: LevelText }): ReactNode {
   const size = Math.min(284, useWindowDimensions().width - 48);
-  const blinds = level.blinds ?? 'Break';
+  const blinds = level.blinds ?? t('Break');
   return (
     <View style={{ width: size, height: size, alignSelf: 'center', alignItems: 'center', justifyContent: 'center' }}>
       <Arc timed={tournament} size={size} />
@@ -28,7 +29,7 @@ export function ClockRing({ tournament, level }: { tournament: Tournament; level
         {blinds}
       </Text>
       <Text tone="muted" maxFontSizeMultiplier={1.3}>
-        {level.ante ?? (level.blinds ? 'No ante' : ' ')}
+        {level.ante ?? (level.blinds ? t('No ante') : ' ')}
       </Text>
     </View>
   );

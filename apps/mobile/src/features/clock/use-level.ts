@@ -1,13 +1,5 @@
-import {
-  type AnteType,
-  CORRECTION_SHOWN_MS,
-  type FloorSummary,
-  formatAnte,
-  formatBlinds,
-  levelAt,
-  levelName,
-  nextBlinds,
-} from '@poker/rules';
+import { type AnteType, CORRECTION_SHOWN_MS, type FloorSummary, levelAt, nextBlinds } from '@poker/rules';
+import { formatAnte, formatBlinds, levelName, statusLabel, t } from '@poker/words';
 import { useIsOnline } from '../../data';
 import { type Timed, useClock, useNow } from './use-clock';
 
@@ -23,8 +15,6 @@ export interface LevelText {
   note: string | null;
 }
 
-const STANDING_STILL = { scheduled: 'Not started', paused: 'Paused', finished: 'Finished', cancelled: 'Cancelled' };
-
 /** The current level in words. It renders again when the level turns over, not every second. */
 export function useLevel(
   night: Timed & Pick<FloorSummary, 'status' | 'clockCorrectedAtMs'> & { anteType: AnteType },
@@ -34,7 +24,7 @@ export function useLevel(
   const isOutOfLevels = useClock(night, (reading) => reading.isOutOfLevels);
   const level = levelAt(blindStructure, index);
   const next = nextBlinds(blindStructure, index);
-  const state = status === 'running' ? isOutOfLevels && 'Last level' : STANDING_STILL[status];
+  const state = status === 'running' ? isOutOfLevels && t('Last level') : statusLabel(status);
   const isCorrected = useNow((nowMs) => nowMs < (night.clockCorrectedAtMs ?? 0) + CORRECTION_SHOWN_MS);
   return {
     index,
@@ -44,7 +34,8 @@ export function useLevel(
     next: next && formatBlinds(next),
     hasBreakAhead: blindStructure.slice(index + 1).some(({ isBreak }) => isBreak),
     note:
-      [state, isCorrected && 'Clock corrected', !useIsOnline() && 'Clock may be stale'].filter(Boolean).join(' · ') ||
-      null,
+      [state, isCorrected && t('Clock corrected'), !useIsOnline() && t('Clock may be stale')]
+        .filter(Boolean)
+        .join(' · ') || null,
   };
 }

@@ -1,5 +1,6 @@
 import type { Club } from '@poker/contract';
 import { plural } from '@poker/rules';
+import { t } from '@poker/words';
 import { useLocalSearchParams } from 'expo-router';
 import { type ComponentType, type ReactNode, useState } from 'react';
 import { LoadedScreen, useApiQuery } from '../../data';
@@ -13,22 +14,30 @@ import { ScheduleTab } from './schedule-tab';
 
 /** Each scrolls by itself. */
 const TABS = {
-  Schedule: ScheduleTab,
-  Calendar: CalendarTab,
-  News: NewsTab,
-  Rules: RulesTab,
-  Leagues: LeaguesTab,
-  Members: MembersTab,
+  schedule: ScheduleTab,
+  calendar: CalendarTab,
+  news: NewsTab,
+  rules: RulesTab,
+  leagues: LeaguesTab,
+  members: MembersTab,
 } satisfies Record<string, ComponentType<{ club: Club }>>;
 
 type TabName = keyof typeof TABS;
 
 export function ClubScreen(): ReactNode {
   const { clubId } = useLocalSearchParams<{ clubId: string }>();
-  const [tab, setTab] = useState<TabName>('Schedule');
+  const [tab, setTab] = useState<TabName>('schedule');
   const Tab = TABS[tab];
+  const labels = {
+    schedule: t('Schedule'),
+    calendar: t('Calendar'),
+    news: t('News'),
+    rules: t('Rules'),
+    leagues: t('Leagues'),
+    members: t('Members'),
+  };
   return (
-    <LoadedScreen title="Club" query={useApiQuery('GET /clubs/:clubId', { clubId })}>
+    <LoadedScreen title={t('Club')} query={useApiQuery('GET /clubs/:clubId', { clubId })}>
       {(club) => (
         <Screen
           title={club.name}
@@ -37,7 +46,7 @@ export function ClubScreen(): ReactNode {
           holdsList
           actions={<ClubMenu club={club} />}
         >
-          <Segments options={Object.keys(TABS) as TabName[]} value={tab} onChange={setTab} />
+          <Segments labels={labels} value={tab} onChange={setTab} />
           <Tab club={club} />
         </Screen>
       )}

@@ -1,6 +1,6 @@
 import type { Board as PublicBoard } from '@poker/contract';
-import { formatChips, formatMoney, isClosedAt, prizeLines } from '@poker/rules';
-import { prizeLabel } from '@poker/words';
+import { isClosedAt, prizeLines } from '@poker/rules';
+import { formatChips, formatMoney, prizeLabel, statusLabel, t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { Pressable, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
@@ -14,7 +14,7 @@ export type BoardData = Omit<PublicBoard, 'moves'>;
 const PRIZES_SHOWN = 9;
 
 /** A stopped clock would look like a fault. */
-const ENDINGS: Partial<Record<BoardData['status'], string>> = { finished: 'Finished', cancelled: 'Cancelled' };
+const hasEnded = ({ status }: BoardData): boolean => status === 'finished' || status === 'cancelled';
 
 interface Props {
   night: BoardData;
@@ -48,7 +48,12 @@ export function Board({ night, footer, onClose }: Props): ReactNode {
           </View>
         </Row>
         {onClose && (
-          <Pressable role="button" aria-label="Close the display" style={StyleSheet.absoluteFill} onPress={onClose} />
+          <Pressable
+            role="button"
+            aria-label={t('Close the display')}
+            style={StyleSheet.absoluteFill}
+            onPress={onClose}
+          />
         )}
         {footer}
       </View>
@@ -74,7 +79,8 @@ function Glow(): ReactNode {
 
 function Heading({ night }: { night: BoardData }): ReactNode {
   const status = useNow(
-    (nowMs) => `Entries ${isClosedAt(night.entriesCloseAtMs, nowMs) ? 'closed' : 'open'} · ${formatTime(nowMs)}`,
+    (nowMs) =>
+      `${isClosedAt(night.entriesCloseAtMs, nowMs) ? t('Entries closed') : t('Entries open')} · ${formatTime(nowMs)}`,
   );
   return (
     <Row>
@@ -91,8 +97,8 @@ function Heading({ night }: { night: BoardData }): ReactNode {
 function Level({ night }: { night: BoardData }): ReactNode {
   const { unit, isUpright } = useBoardUnit();
   const level = useLevel(night);
-  const blinds = level.blinds ?? 'Break';
-  const ending = ENDINGS[night.status];
+  const blinds = level.blinds ?? t('Break');
+  const ending = hasEnded(night) && statusLabel(night.status);
   return (
     <View
       style={{
@@ -124,7 +130,7 @@ function Level({ night }: { night: BoardData }): ReactNode {
           {level.ante && <Words size={2.8}>{level.ante}</Words>}
           {level.next && (
             <Words size={2.3} tone="muted" weight="regular" style={{ marginTop: 0.6 * unit }}>
-              Next {level.next}
+              {t('Next {blinds}', { blinds: level.next })}
             </Words>
           )}
         </>
@@ -150,14 +156,14 @@ function Figure({ label, align, children }: { label: string; align?: 'right'; ch
 function Counts({ night }: { night: BoardData }): ReactNode {
   const stack = averageStack(night);
   const { hasBreakAhead } = useLevel(night);
-  if (ENDINGS[night.status]) return <Figure label="Players">{night.playerCount}</Figure>;
+  if (hasEnded(night)) return <Figure label={t('Players')}>{night.playerCount}</Figure>;
   return (
     <>
-      <Figure label="Players">{`${night.playersLeft} / ${night.playerCount}`}</Figure>
-      {stack !== null && <Figure label="Average stack">{formatChips(stack)}</Figure>}
-      <Figure label="Entries">{night.entryCount}</Figure>
+      <Figure label={t('Players')}>{`${night.playersLeft} / ${night.playerCount}`}</Figure>
+      {stack !== null && <Figure label={t('Average stack')}>{formatChips(stack)}</Figure>}
+      <Figure label={t('Entries')}>{night.entryCount}</Figure>
       {hasBreakAhead && (
-        <Figure label="Next break">
+        <Figure label={t('Next break')}>
           <TimeToBreak timed={night} />
         </Figure>
       )}
@@ -172,7 +178,7 @@ function Prizes({ night }: { night: BoardData }): ReactNode {
   if (prizePool === 0 || night.status === 'cancelled') return null;
   return (
     <>
-      <Figure label={paid > PRIZES_SHOWN ? `Pool · ${paid} paid` : 'Prize pool'} align="right">
+      <Figure label={paid > PRIZES_SHOWN ? t('Pool · {paid} paid', { paid }) : t('Prize pool')} align="right">
         {formatMoney(prizePool, currency)}
       </Figure>
       {prizeLines(night)

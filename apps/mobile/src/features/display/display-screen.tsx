@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import { useLocalSearchParams } from 'expo-router';
 import { StatusBar } from 'expo-status-bar';
 import { type ReactNode, useEffect } from 'react';
@@ -16,7 +17,7 @@ export function DisplayScreen(): ReactNode {
   const close = (): void => goBack(`/tournaments/${tournamentId}/clock`);
   useEffect(() => holdScreen(true), []);
   return (
-    <LoadedScreen title="Display" query={useTournamentView(tournamentId)}>
+    <LoadedScreen title={t('Display')} query={useTournamentView(tournamentId)}>
       {(night) => (
         <View style={{ flex: 1 }}>
           <StatusBar hidden />
@@ -26,7 +27,7 @@ export function DisplayScreen(): ReactNode {
             footer={
               <Ticker moves={night.entries}>
                 <SoundButton night={night} />
-                <IconButton label="Close" icon={X} onPress={close} />
+                <IconButton label={t('Close')} icon={X} onPress={close} />
               </Ticker>
             }
           />

@@ -1,5 +1,5 @@
 import { WARNING_MS } from '@poker/rules';
-import { levelAnnouncement, warningAnnouncement } from '@poker/words';
+import { levelAnnouncement, t, warningAnnouncement } from '@poker/words';
 import { type ReactNode, useEffect } from 'react';
 import { create } from 'zustand';
 import { announce } from '../../device/announcer';
@@ -34,5 +34,5 @@ export function SoundButton({ night }: { night: BoardData }): ReactNode {
     if (!isOn) announce(level);
     useSound.setState({ isOn: !isOn });
   }
-  return <Button label={isOn ? 'Mute' : 'Enable sound'} icon={isOn ? VolumeX : Volume2} onPress={toggle} />;
+  return <Button label={isOn ? t('Mute') : t('Enable sound')} icon={isOn ? VolumeX : Volume2} onPress={toggle} />;
 }

@@ -1,5 +1,6 @@
 import type { Board } from '@poker/contract';
 import { MOVE_SHOWN_MS } from '@poker/rules';
+import { t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { FIXED, Row } from '../../ui';
@@ -30,7 +31,7 @@ export function Ticker({ moves, children }: { moves: Board['moves']; children: R
         <View style={{ flex: 1 }}>
           {recent.slice(first, first + AT_ONCE).map((move) => (
             <Words key={seatOf(move)} size={recent.length > 2 && !isUpright ? 1.5 : 2.1}>
-              {move.name} moves to {seatOf(move)}
+              {t('{name} moves to {seat}', { name: move.name, seat: seatOf(move) ?? '' })}
             </Words>
           ))}
         </View>

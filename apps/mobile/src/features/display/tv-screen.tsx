@@ -1,4 +1,5 @@
 import type { Board as PublicBoard } from '@poker/contract';
+import { t } from '@poker/words';
 import { useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useEffect } from 'react';
 import { LoadedScreen, queryClient, queryKeyOf, useApiQuery, useLinkTo, useLiveGroup } from '../../data';
@@ -23,7 +24,7 @@ export function TvScreen(): ReactNode {
     );
   });
   return (
-    <LoadedScreen title="Display" query={useApiQuery(ROUTE, { code })}>
+    <LoadedScreen title={t('Display')} query={useApiQuery(ROUTE, { code })}>
       {(night) => <Board night={night} footer={<Footer night={night} url={linkTo(`/tv/${code}`)} />} />}
     </LoadedScreen>
   );
@@ -37,9 +38,9 @@ function Footer({ night, url }: { night: PublicBoard; url: string }): ReactNode 
       {!isUpright && (
         <>
           <Words size={1.5} tone="muted" weight="regular">
-            Follow on your phone
+            {t('Follow on your phone')}
           </Words>
-          <QrCode value={url} size={7 * unit} label="QR code of this display" />
+          <QrCode value={url} size={7 * unit} label={t('QR code of this display')} />
         </>
       )}
     </Ticker>

@@ -1,6 +1,6 @@
 import { Outbox, type QueuedAction, upgradeStorage } from '@poker/client';
 import type { Tournament } from '@poker/contract';
-import { plural } from '@poker/rules';
+import { t } from '@poker/words';
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import { router } from 'expo-router';
 import { useEffect, useSyncExternalStore } from 'react';
@@ -16,7 +16,6 @@ import {
   useConnection,
   useSession,
 } from '../../data';
-import { UNSENT_KEY } from '../../data/storage-keys';
 import { rowStore, watchOtherTabs } from '../../device/row-store';
 import { showToast } from '../../ui';
 
@@ -60,11 +59,11 @@ function openOutbox(): (() => void) | null {
     now: serverNow,
     newId,
     onRefused: ({ tournamentId, refusal }) =>
-      showToast(`Not recorded: ${refusal?.message}`, {
-        label: 'Review',
+      showToast(t('Not recorded: {what}', { what: refusal?.message ?? '' }), {
+        label: t('Review'),
         onPress: () => router.navigate(`/tournaments/${tournamentId}/run`),
       }),
-    onStorageFull: () => showToast('This device is out of space, and could not reopen the tournament offline.'),
+    onStorageFull: () => showToast(t('This device is out of space, and could not reopen the tournament offline.')),
   });
   let isOpen = true;
   const cachedReply = (tournamentId: string): Tournament | undefined =>
@@ -78,9 +77,6 @@ function openOutbox(): (() => void) | null {
   const stops = [
     onSignOut({ warning: () => unsentWarning(outbox.queue.length) }),
     useConnection.subscribe(({ isOnline }, before) => isOnline && !before.isOnline && void outbox.send()),
-    outbox.subscribe(
-      () => void AsyncStorage.setItem(UNSENT_KEY, outbox.queue.length > 0 ? 'yes' : '').catch(() => undefined),
-    ),
     watchOtherTabs(() => void outbox.load()),
   ];
   return () => {
@@ -93,5 +89,8 @@ function openOutbox(): (() => void) | null {
 
 function unsentWarning(count: number): string | null {
   if (count === 0) return null;
-  return `This device holds ${plural(count, 'tournament action')} that the server does not have. Nothing is sent until you sign in here again.`;
+  return t(
+    'This device holds {count, plural, one {# tournament action} other {# tournament actions}} that the server does not have. Nothing is sent until you sign in here again.',
+    { count },
+  );
 }

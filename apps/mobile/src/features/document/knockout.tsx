@@ -1,4 +1,5 @@
 import { type Floor, type KnockoutRequest, listPrice, purchaseRefusal } from '@poker/rules';
+import { t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { readChips, serverNow } from '../../data';
 import { Button, Text } from '../../ui';
@@ -9,7 +10,7 @@ import { PlayerChips, tableMatesFirst } from './player-chips';
 /** Returns what an Out button does. The second tap names who did it and records the knockout. */
 export function useKnockOut(): (playerId: string) => void {
   const { open, nameOf } = useDocument();
-  return (playerId) => open(`${nameOf(playerId)} is out`, <WhoDidIt playerId={playerId} />);
+  return (playerId) => open(t('{name} is out', { name: nameOf(playerId) }), <WhoDidIt playerId={playerId} />);
 }
 
 function WhoDidIt({ playerId }: { playerId: string }): ReactNode {
@@ -21,29 +22,29 @@ function WhoDidIt({ playerId }: { playerId: string }): ReactNode {
   return (
     <>
       <PlayerChips
-        label="Knocked out by"
+        label={t('Knocked out by')}
         playerIds={tableMatesFirst(floor, nameOf, playerId).filter((id) => id !== playerId)}
         onPick={(winner) => act({ ...knockout, by: [winner] })}
       />
       <Button
-        label="Several out, or a split pot"
+        label={t('Several out, or a split pot')}
         variant="quiet"
-        onPress={() => open('Out on one hand', <OneHand initial={knockout} />)}
+        onPress={() => open(t('Out on one hand'), <OneHand initial={knockout} />)}
       />
       {mayRebuy && (
         <Button
-          label={`Rebuy instead · ${money(listPrice(floor.settings, 'rebuy').amount)}`}
+          label={t('Rebuy instead · {price}', { price: money(listPrice(floor.settings, 'rebuy').amount) })}
           onPress={() => act(rebuy)}
         />
       )}
-      <Button label="Out, without saying who" variant="primary" onPress={() => act(knockout)} />
+      <Button label={t('Out, without saying who')} variant="primary" onPress={() => act(knockout)} />
     </>
   );
 }
 
 function OneHand({ initial }: { initial: KnockoutRequest }): ReactNode {
   const { floor, act } = useDocument();
-  return <KnockoutForm floor={floor} initial={initial} submitLabel="Record knockout" onSubmit={act} />;
+  return <KnockoutForm floor={floor} initial={initial} submitLabel={t('Record knockout')} onSubmit={act} />;
 }
 
 interface FormProps {
@@ -78,7 +79,7 @@ export function KnockoutForm({ floor, initial, submitLabel, onSubmit }: FormProp
   return (
     <>
       <PlayerChips
-        label="Who is out"
+        label={t('Who is out')}
         playerIds={candidates}
         chosen={playerIds}
         onPick={(id) => setPlayerIds(toggled(playerIds, id))}
@@ -86,23 +87,23 @@ export function KnockoutForm({ floor, initial, submitLabel, onSubmit }: FormProp
       {playerIds.length > 1 && (
         <>
           <Text variant="caption" tone="muted">
-            At one table, the larger stack at the start of the hand finishes higher. Otherwise they tie.
+            {t('At one table, the larger stack at the start of the hand finishes higher. Otherwise they tie.')}
           </Text>
           {playerIds.map((id) => (
             <NumberRow
               key={id}
               kind="chips"
               label={nameOf(id)}
-              name={`${nameOf(id)}’s stack`}
+              name={t('{name}’s stack', { name: nameOf(id) })}
               value={typed[id] ?? ''}
-              error={hasTried && hasStacks && !readChips(typed[id] ?? '') && 'Give every stack in chips, or none.'}
+              error={hasTried && hasStacks && !readChips(typed[id] ?? '') && t('Give every stack in chips, or none.')}
               onChange={(text) => setTyped({ ...typed, [id]: text })}
             />
           ))}
         </>
       )}
       <PlayerChips
-        label="Knocked out by"
+        label={t('Knocked out by')}
         playerIds={candidates.filter((id) => !playerIds.includes(id))}
         chosen={by}
         onPick={(id) => setBy(toggled(by, id))}

@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { FONT, FormError, Input, Row, Text } from '../../ui';
@@ -23,7 +24,7 @@ export function NumberRow({ label, name = label, kind, value, error, onChange }:
           isInvalid={Boolean(error)}
           aria-label={name}
           inputMode={kind === 'chips' ? 'numeric' : 'decimal'}
-          placeholder={kind === 'chips' ? 'Chips' : '0'}
+          placeholder={kind === 'chips' ? t('Chips') : '0'}
           selectTextOnFocus
           maxLength={18}
           value={value}

@@ -10,13 +10,12 @@ import {
   type ActionRequest,
   correctionOf,
   type Floor,
-  formatMoney,
   type Ledger,
   type Line,
   type Money,
   originalsOf,
 } from '@poker/rules';
-import { describeRefusal, type Vocabulary } from '@poker/words';
+import { describeRefusal, formatMoney, t, type Vocabulary } from '@poker/words';
 import { queryClient, queryKeyOf, serverNow } from '../../data';
 import { shieldLastTap, showToast } from '../../ui';
 import { confirmationOf } from './confirmation';
@@ -70,7 +69,10 @@ export function openDocument(
       if (requests[0]?.type !== 'adjustClock') shieldLastTap();
       const message = confirmationOf(recording.lines, recording.ledger.floor, vocabularyOf(recording.ledger, nameOf));
       if (message)
-        showToast(message, { label: 'Undo', onPress: () => void attempt([undoOf(recording.lines)]).then(showProblem) });
+        showToast(message, {
+          label: t('Undo'),
+          onPress: () => void attempt([undoOf(recording.lines)]).then(showProblem),
+        });
       return null;
     } catch (error) {
       return (error as Error).message;

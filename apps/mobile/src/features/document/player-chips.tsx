@@ -1,7 +1,8 @@
 import { type Floor, playersStillIn } from '@poker/rules';
+import { compareNames, t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { View } from 'react-native';
-import { compareNames, matches } from '../../data';
+import { matches } from '../../data';
 import { Button, Chip, Chips, SearchField, Text } from '../../ui';
 import { useDocument } from './document-context';
 
@@ -36,10 +37,10 @@ export function PlayerChips({ label, playerIds, chosen, onPick }: Props): ReactN
           <Button key={id} label={nameOf(id)} onPress={() => onPick(id)} />
         ),
       )}
-      {found.length === 0 && <Text tone="muted">Nobody matches.</Text>}
+      {found.length === 0 && <Text tone="muted">{t('Nobody matches.')}</Text>}
       {playerIds.length > SHOWN && (
         <View style={{ width: '100%' }}>
-          <SearchField label="Find someone else" value={search} onChange={setSearch} />
+          <SearchField label={t('Find someone else')} value={search} onChange={setSearch} />
         </View>
       )}
     </Chips>

@@ -1,4 +1,5 @@
 import { readClock } from '@poker/rules';
+import { t, tAs } from '@poker/words';
 import type { ReactNode } from 'react';
 import { useWindowDimensions, View } from 'react-native';
 import { serverNow } from '../../data';
@@ -24,9 +25,9 @@ export function StaffControls({ tournamentId }: { tournamentId: string }): React
 }
 
 const MAIN_BUTTON = {
-  ready: { type: 'start', label: 'Start', icon: Play },
-  running: { type: 'pause', label: 'Pause', icon: Pause },
-  paused: { type: 'resume', label: 'Resume', icon: Play },
+  ready: { type: 'start', label: () => tAs('the clock', 'Start'), icon: Play },
+  running: { type: 'pause', label: () => t('Pause'), icon: Pause },
+  paused: { type: 'resume', label: () => t('Resume'), icon: Play },
 } as const;
 
 export function ClockControls(): ReactNode {
@@ -38,17 +39,18 @@ export function ClockControls(): ReactNode {
   function step(by: number): void {
     const index = readClock(floor.clock, settings.blindStructure, serverNow()).index + by;
     if (settings.blindStructure[index]) void act({ type: 'goToLevel', index });
-    else showToast(by < 0 ? 'This is the first level.' : 'This is the last level. Edit the tournament to add more.');
+    else
+      showToast(by < 0 ? t('This is the first level.') : t('This is the last level. Edit the tournament to add more.'));
   }
 
-  const next = { label: 'Next level', icon: SkipForward, onPress: () => step(1) };
+  const next = { label: t('Next level'), icon: SkipForward, onPress: () => step(1) };
   return (
     <Row style={{ gap: 8 }}>
       <View style={square}>
-        <IconButton label="Previous level" icon={SkipBack} onPress={() => step(-1)} />
+        <IconButton label={t('Previous level')} icon={SkipBack} onPress={() => step(-1)} />
       </View>
       <View style={{ flex: 1 }}>
-        <Button label={label} icon={icon} variant="primary" onPress={() => act({ type })} />
+        <Button label={label()} icon={icon} variant="primary" onPress={() => act({ type })} />
       </View>
       {width / fontScale < 380 ? (
         <View style={square}>
@@ -63,11 +65,13 @@ export function ClockControls(): ReactNode {
 
 function EliminateButton(): ReactNode {
   const { floor, open } = useDocument();
-  const pick = (): void => open('Eliminate', <WhoIsOut />);
-  return <Button label="Eliminate" icon={UserX} variant="danger" disabled={floor.playersLeft < 2} onPress={pick} />;
+  const pick = (): void => open(t('Eliminate'), <WhoIsOut />);
+  return (
+    <Button label={t('Eliminate')} icon={UserX} variant="danger" disabled={floor.playersLeft < 2} onPress={pick} />
+  );
 }
 
 function WhoIsOut(): ReactNode {
   const { floor, nameOf } = useDocument();
-  return <PlayerChips label="Who is out" playerIds={tableMatesFirst(floor, nameOf)} onPick={useKnockOut()} />;
+  return <PlayerChips label={t('Who is out')} playerIds={tableMatesFirst(floor, nameOf)} onPick={useKnockOut()} />;
 }

@@ -1,5 +1,5 @@
 import type { FileLayout, FileQuery } from '@poker/contract';
-import { ordinal } from '@poker/rules';
+import { formatPlace } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { Chip, Chips } from '../../ui';
 
@@ -92,7 +92,7 @@ function StillIn({ layout, answers, onAnswer }: Props): ReactNode {
         <Chip
           key={at}
           role="checkbox"
-          label={order.includes(at) ? `${ordinal(order.indexOf(at) + 1)} ${name}` : name}
+          label={order.includes(at) ? `${formatPlace(order.indexOf(at) + 1)} ${name}` : name}
           isChosen={order.includes(at)}
           onPress={() => place(at)}
         />

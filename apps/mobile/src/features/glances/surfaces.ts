@@ -1,5 +1,6 @@
 import type { FollowerReport } from '@poker/contract';
-import { type GlanceTimeline, glanceTimeline, levelAlerts, unpackFollowed, watchMessage } from '@poker/rules/glance';
+import { unpackFollowed } from '@poker/rules/glance';
+import { type GlanceTimeline, glanceTimeline, levelAlerts, watchMessage } from '@poker/words/glance';
 import { Platform } from 'react-native';
 import { api, serverNow, useSession } from '../../data';
 import { scheduleLevelAlerts } from '../../device/level-alerts';

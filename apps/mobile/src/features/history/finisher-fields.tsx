@@ -1,5 +1,6 @@
 import type { KnownPlayer, PastNight } from '@poker/contract';
-import { formatMoney, listNames, nameMatcher, ordinal, plural, sum } from '@poker/rules';
+import { nameMatcher, plural, sum } from '@poker/rules';
+import { formatList, formatMoney, formatPlace } from '@poker/words';
 import { type ReactNode, useMemo, useState } from 'react';
 import { useFieldArray, useFormContext, useWatch } from 'react-hook-form';
 import { View } from 'react-native';
@@ -85,7 +86,7 @@ export function FinisherFields({ night, roster }: { night: PastNight; roster: Kn
       </Text>
       {newGuests.length > 0 && (
         <Text variant="caption" tone="accent">
-          {`Not in the club, so saving adds ${plural(newGuests.length, 'guest')}: ${listNames(newGuests)}.`}
+          {`Not in the club, so saving adds ${plural(newGuests.length, 'guest')}: ${formatList(newGuests)}.`}
         </Text>
       )}
       {offers.map(({ at, name, near }) => (
@@ -98,7 +99,7 @@ export function FinisherFields({ night, roster }: { night: PastNight; roster: Kn
       ))}
       {isPicking && (
         <Sheet
-          title={`Who finished ${ordinal(Number(next.place) || named.length + 1)}?`}
+          title={`Who finished ${formatPlace(Number(next.place) || named.length + 1)}?`}
           onClose={() => setIsPicking(false)}
         >
           <Button label="That’s everyone" variant="primary" onPress={() => setIsPicking(false)} />

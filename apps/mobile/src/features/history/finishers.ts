@@ -1,5 +1,6 @@
 import type { KnownPlayer, League, PastNight } from '@poker/contract';
-import { type NameMatcher, nameKey, ordinal, plural, spentAt } from '@poker/rules';
+import { type NameMatcher, nameKey, plural, spentAt } from '@poker/rules';
+import { formatPlace } from '@poker/words';
 import { dateOfDay, formatDay, localDay } from '../../ui';
 
 type Result = PastNight['results'][number];
@@ -83,7 +84,7 @@ export function doubtsAbout(
   }
   if (last > results.length)
     doubts.push(
-      `Someone is ${ordinal(last)} among ${plural(results.length, 'name')}, so it counts as a night of ${last} players.`,
+      `Someone is ${formatPlace(last)} among ${plural(results.length, 'name')}, so it counts as a night of ${last} players.`,
     );
   return doubts;
 }

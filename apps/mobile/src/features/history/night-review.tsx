@@ -1,5 +1,6 @@
 import type { Difference, ImportPreview } from '@poker/contract';
-import { formatMoney, formatPoints, listNames, ordinal, plural, sum } from '@poker/rules';
+import { plural, sum } from '@poker/rules';
+import { formatDecimal, formatList, formatMoney, formatPlace } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { View } from 'react-native';
 import { Button, Chip, Chips, formatDay, List, ListItem, Pill, Section, StatTiles, Text, type Tone } from '../../ui';
@@ -137,8 +138,8 @@ function describeDifference({ name, field, before, after }: Difference, currency
   const money = (amount: number): string => formatMoney(amount, currency);
   switch (field) {
     case 'place':
-      if (before === null) return `${name} is added, ${ordinal(after ?? 0)}`;
-      return after === null ? `${name} is taken out, from ${ordinal(before)}` : `${name}: ${change(ordinal)}`;
+      if (before === null) return `${name} is added, ${formatPlace(after ?? 0)}`;
+      return after === null ? `${name} is taken out, from ${formatPlace(before)}` : `${name}: ${change(formatPlace)}`;
     case 'buyIn':
       return `Buy-in: ${change(money)}`;
     case 'winnings':
@@ -152,7 +153,7 @@ function describeDifference({ name, field, before, after }: Difference, currency
     case 'points':
       if (before === null) return 'It takes the sheet’s points.';
       if (after === null) return 'It goes back to the league’s rule.';
-      return `${name}’s points: ${change(formatPoints)}`;
+      return `${name}’s points: ${change(formatDecimal)}`;
   }
 }
 
@@ -165,7 +166,7 @@ function describe({ results, buyIn, currency }: ImportNight): string {
   const amount = formatMoney(Math.abs(gap), currency);
   const facts = [
     plural(results.length, 'player'),
-    winners.length > 0 && `won by ${listNames(winners)}`,
+    winners.length > 0 && `won by ${formatList(winners)}`,
     `${formatMoney(prizes, currency)} in prizes`,
     taken > 0 && `${formatMoney(taken, currency)} taken`,
     taken > 0 && gap !== 0 && (gap > 0 ? `${amount} more paid than taken` : `${amount} less paid than taken`),

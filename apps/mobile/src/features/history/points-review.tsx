@@ -1,5 +1,6 @@
 import type { ImportPreview } from '@poker/contract';
-import { formatPoints, ordinal, plural, sum } from '@poker/rules';
+import { plural, sum } from '@poker/rules';
+import { formatDecimal, formatPlace } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { Button, Card, Chip, Chips, formatDay, List, ListItem, Section, Text } from '../../ui';
 import type { Choices } from './request';
@@ -27,7 +28,7 @@ export function PointsReview({ request, preview, choices, onChoose }: Props): Re
   const keepsPoints = choices.keepsPoints ?? areKept;
   const lines = examples.map(({ name, night, sheet, league }) => {
     const startsAt = night === null ? undefined : request.nights[night]?.startsAt;
-    const [theirs, ours] = [sheet, league].map(formatPoints);
+    const [theirs, ours] = [sheet, league].map(formatDecimal);
     return startsAt
       ? `${name} on ${formatDay(startsAt)}: ${theirs} in the sheet, ${ours} by the rule`
       : `${name} in all: ${theirs} in the sheet, ${ours} in the league`;
@@ -40,7 +41,7 @@ export function PointsReview({ request, preview, choices, onChoose }: Props): Re
           <Chips
             label={
               totals.length > 0
-                ? `The file has ${plural(totals.length, 'total')}, of ${formatPoints(sum(totals.map(({ points }) => points)))} points in all. What are they?`
+                ? `The file has ${plural(totals.length, 'total')}, of ${formatDecimal(sum(totals.map(({ points }) => points)))} points in all. What are they?`
                 : 'The league has opening totals. What are they?'
             }
           >
@@ -88,12 +89,12 @@ export function TableReview({ table }: Pick<ImportPreview, 'table'>): ReactNode 
     <Section title={table.some(hasMoved) ? 'The table, before and after' : 'The table stays as it is'}>
       <List>
         {table.slice(0, listed).map(({ playerId, name, before, after }) => {
-          const [was, is] = [before, after].map((row) => formatPoints(row?.points ?? 0));
+          const [was, is] = [before, after].map((row) => formatDecimal(row?.points ?? 0));
           return (
             <ListItem
               key={playerId}
               title={after ? `${after.rank}  ${name}` : name}
-              detail={before && before.rank !== after?.rank ? `Was ${ordinal(before.rank)}` : undefined}
+              detail={before && before.rank !== after?.rank ? `Was ${formatPlace(before.rank)}` : undefined}
               trailing={
                 <Text variant="strong" tone={was === is ? 'muted' : 'accent'}>
                   {was === is ? is : `${was} → ${is}`}

@@ -1,4 +1,5 @@
-import { type FormulaValues, formatPoints, formulaProblem, LEAGUE_LIMITS, ordinal, scorer } from '@poker/rules';
+import { type FormulaValues, formulaProblem, LEAGUE_LIMITS, scorer } from '@poker/rules';
+import { formatDecimal, formatPlace } from '@poker/words';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { Text } from '../../ui';
@@ -20,9 +21,9 @@ export function FormulaExample({ formula, pointsTable }: { formula: string; poin
           return (
             <View key={place}>
               <Text variant="caption" tone="muted">
-                {ordinal(place)}
+                {formatPlace(place)}
               </Text>
-              <Text variant="strong">{points === null ? '–' : formatPoints(points)}</Text>
+              <Text variant="strong">{points === null ? '–' : formatDecimal(points)}</Text>
             </View>
           );
         })}

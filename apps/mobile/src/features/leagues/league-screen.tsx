@@ -1,5 +1,6 @@
 import type { LeagueRow, LeagueTable } from '@poker/contract';
-import { formatPoints, hasRole, ordinal } from '@poker/rules';
+import { hasRole } from '@poker/rules';
+import { formatDecimal, formatPlace } from '@poker/words';
 import { router, useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useState } from 'react';
 import { View } from 'react-native';
@@ -105,7 +106,7 @@ function League({ table }: { table: LeagueTable }): ReactNode {
 
 function MySeason({ mine, table: { items, me } }: { mine: LeagueRow; table: LeagueTable }): ReactNode {
   const above = items.filter(({ points }) => points > mine.points).at(-1);
-  const gap = above && ` · ${formatPoints(above.points - mine.points)} behind ${ordinal(above.rank)}`;
+  const gap = above && ` · ${formatDecimal(above.points - mine.points)} behind ${formatPlace(above.rank)}`;
   return (
     <Card role="group" aria-label="My season" style={{ gap: 4 }}>
       <Row>
@@ -114,7 +115,7 @@ function MySeason({ mine, table: { items, me } }: { mine: LeagueRow; table: Leag
             My season
           </Text>
           <Text variant="caption" tone="muted">
-            <Text variant="figure">{ordinal(mine.rank)}</Text> {formatPoints(mine.points)} pts{gap}
+            <Text variant="figure">{formatPlace(mine.rank)}</Text> {formatDecimal(mine.points)} pts{gap}
           </Text>
         </View>
         {mine.trend !== 0 && <Pill {...trendBadge(mine.trend)} />}

@@ -1,5 +1,5 @@
 import type { LeagueRow } from '@poker/contract';
-import { formatPoints, ordinal } from '@poker/rules';
+import { formatDecimal, formatPlace } from '@poker/words';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { Avatar, FIXED, Row, Text, useColors } from '../../ui';
@@ -21,13 +21,13 @@ export function Podium({ rows: [first, second, third] }: { rows: Ranked[] }): Re
 function Step({ row }: { row: Ranked | undefined }): ReactNode {
   const { raised, text } = useColors();
   if (!row) return <View style={{ flex: 1 }} />;
-  const [isTop, points] = [row.rank === 1, `${formatPoints(row.points)} pts`];
+  const [isTop, points] = [row.rank === 1, `${formatDecimal(row.points)} pts`];
   const block = { height: STEP_HEIGHTS[row.rank - 1], backgroundColor: isTop ? FIXED.brass : raised };
   return (
     <View
       accessible
       role="img"
-      aria-label={`${ordinal(row.rank)}: ${row.name}, ${points}`}
+      aria-label={`${formatPlace(row.rank)}: ${row.name}, ${points}`}
       style={{ flex: 1, alignItems: 'center', gap: 2 }}
     >
       <Avatar name={row.name} size={isTop ? 60 : 48} />

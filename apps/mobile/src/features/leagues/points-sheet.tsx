@@ -1,5 +1,6 @@
 import type { LeagueRow } from '@poker/contract';
-import { formatPoints, LEAGUE_LIMITS, ordinal, plural } from '@poker/rules';
+import { LEAGUE_LIMITS, plural } from '@poker/rules';
+import { formatDecimal, formatPlace } from '@poker/words';
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
@@ -51,7 +52,7 @@ export function PointsSheet({
   }
 
   return (
-    <Sheet title={`${name} · ${formatPoints(points)} pts`} onClose={onClose}>
+    <Sheet title={`${name} · ${formatDecimal(points)} pts`} onClose={onClose}>
       {children}
       <Loaded query={origin}>
         {({ results, adjustments }) => (
@@ -66,7 +67,7 @@ export function PointsSheet({
               return (
                 <ListItem
                   key={result.tournamentId}
-                  leading={<Tile figure={ordinal(result.place)} />}
+                  leading={<Tile figure={formatPlace(result.place)} />}
                   title={result.name}
                   role="link"
                   onPress={() => {
@@ -78,7 +79,7 @@ export function PointsSheet({
                     .join(' · ')}
                   trailing={
                     <Text variant="strong" tone={result.counts ? 'text' : 'muted'}>
-                      {formatPoints(result.points)}
+                      {formatDecimal(result.points)}
                     </Text>
                   }
                 />
@@ -98,7 +99,7 @@ export function PointsSheet({
                         onPress={() => withdrawWithUndo({ id, reason, points: change })}
                       />
                     )}
-                    <Text variant="strong">{formatPoints(change)}</Text>
+                    <Text variant="strong">{formatDecimal(change)}</Text>
                   </Row>
                 }
               />

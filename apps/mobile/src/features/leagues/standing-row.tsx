@@ -1,5 +1,5 @@
 import type { LeagueRow } from '@poker/contract';
-import { formatPoints } from '@poker/rules';
+import { formatDecimal } from '@poker/words';
 import type { ReactNode } from 'react';
 import { Avatar, ListItem, Row, Text, type Tone } from '../../ui';
 
@@ -39,7 +39,7 @@ export function StandingRow({
             {trend.label}
           </Text>
           <Text variant="strong" style={{ minWidth: 36, textAlign: 'right', fontVariant: ['tabular-nums'] }}>
-            {formatPoints(row.points)}
+            {formatDecimal(row.points)}
           </Text>
         </Row>
       }

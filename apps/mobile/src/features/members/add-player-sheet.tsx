@@ -1,15 +1,15 @@
 import { LIMITS } from '@poker/rules';
+import { t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { object } from 'yup';
 import { showOnForm, textWithin, useApiMutation, useIdFor, useTypedForm } from '../../data';
 import { Button, FormField, Segments, Sheet, Text } from '../../ui';
 
-const KINDS = ['Guest', 'Member'] as const;
 const guestSchema = object({ name: textWithin(LIMITS.guestName) });
 const memberSchema = object({ passCode: textWithin({ min: 1, max: 64 }) });
 
 export function AddPlayerSheet({ clubId, onClose }: { clubId: string; onClose: () => void }): ReactNode {
-  const [kind, setKind] = useState<(typeof KINDS)[number]>('Guest');
+  const [kind, setKind] = useState<'Guest' | 'Member'>('Guest');
   const guest = useTypedForm(guestSchema, { name: '' });
   const member = useTypedForm(memberSchema, { passCode: '' });
   const idFor = useIdFor();
@@ -24,20 +24,20 @@ export function AddPlayerSheet({ clubId, onClose }: { clubId: string; onClose: (
 
   return (
     <Sheet
-      title="Add a player"
+      title={t('Add a player')}
       error={(kind === 'Guest' ? guest : member).formState.errors.root?.message}
       onClose={onClose}
     >
-      <Segments options={KINDS} value={kind} onChange={setKind} />
+      <Segments labels={{ Guest: t('Guest'), Member: t('Member') }} value={kind} onChange={setKind} />
       <Text tone="muted">
-        {kind === 'Guest' ? 'A guest plays and scores with no account.' : 'The code is on their Pass tab.'}
+        {kind === 'Guest' ? t('A guest plays and scores with no account.') : t('The code is on their Pass tab.')}
       </Text>
       {kind === 'Guest' ? (
         <FormField
           key="guest"
           control={guest.control}
           name="name"
-          label="Guest’s name"
+          label={t('Guest’s name')}
           autoFocus
           autoCapitalize="words"
           onSubmitEditing={() => submit()}
@@ -47,14 +47,14 @@ export function AddPlayerSheet({ clubId, onClose }: { clubId: string; onClose: (
           key="member"
           control={member.control}
           name="passCode"
-          label="Pass code"
+          label={t('Pass code')}
           autoFocus
           autoCapitalize="characters"
           autoCorrect={false}
           onSubmitEditing={() => submit()}
         />
       )}
-      <Button label="Add to club" variant="primary" isBusy={add.isPending} onPress={submit} />
+      <Button label={t('Add to club')} variant="primary" isBusy={add.isPending} onPress={submit} />
     </Sheet>
   );
 }

@@ -1,5 +1,5 @@
 import type { SettingName, TournamentSettings } from '@poker/rules';
-import { describeLevels, describeSetting, SETTING_LABELS } from '@poker/words';
+import { describeLevels, describeSetting, settingLabel, t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { Button, ClashCard, Sheet, Text } from '../../ui';
 
@@ -33,9 +33,9 @@ export function useEditQuestions(): EditQuestions {
   return {
     sheet,
     keepsMine: (name, mine, theirs) =>
-      ask('Two versions', (answer) => (
+      ask(t('Two versions'), (answer) => (
         <ClashCard
-          label={SETTING_LABELS[name]}
+          label={settingLabel(name)}
           mine={versionOf(name, mine)}
           theirs={versionOf(name, theirs)}
           onKeepMine={() => answer(true)}
@@ -43,16 +43,16 @@ export function useEditQuestions(): EditQuestions {
         />
       )),
     includesPaid: (count) =>
-      ask('And those already in?', (answer) => (
+      ask(t('And those already in?'), (answer) => (
         <>
           <Text tone="muted">
-            {count === 1
-              ? 'One payment was recorded at the old price or stack.'
-              : `${count} payments were recorded at the old price or stack.`}{' '}
-            If that was a mistake, correct them too, and the pool and the average stack follow.
+            {t(
+              '{count, plural, one {One payment was} other {# payments were}} recorded at the old price or stack. If that was a mistake, correct them too, and the pool and the average stack follow.',
+              { count },
+            )}
           </Text>
-          <Button label="Correct them too" variant="primary" onPress={() => answer(true)} />
-          <Button label="Only from now on" onPress={() => answer(false)} />
+          <Button label={t('Correct them too')} variant="primary" onPress={() => answer(true)} />
+          <Button label={t('Only from now on')} onPress={() => answer(false)} />
         </>
       )),
   };

@@ -9,6 +9,7 @@ import {
   settingNames,
   type TournamentSettings,
 } from '@poker/rules';
+import { t } from '@poker/words';
 import { useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useState } from 'react';
 import { LoadedScreen, newId } from '../../data';
@@ -22,7 +23,7 @@ import { valuesOf } from './values';
 export function EditTournamentScreen(): ReactNode {
   const { tournamentId } = useLocalSearchParams<{ tournamentId: string }>();
   return (
-    <LoadedScreen title="Edit tournament" query={useOpenDocument(tournamentId)}>
+    <LoadedScreen title={t('Edit tournament')} query={useOpenDocument(tournamentId)}>
       {(doc) => <EditTournament doc={doc} />}
     </LoadedScreen>
   );
@@ -88,12 +89,12 @@ function CancelButton({ doc, onCancelled }: { doc: OpenDocument; onCancelled: ()
   }
   return (
     <>
-      <Button label="Cancel tournament" variant="danger" onPress={() => setIsAsking(true)} />
+      <Button label={t('Cancel tournament')} variant="danger" onPress={() => setIsAsking(true)} />
       {isAsking && (
         <ConfirmDialog
-          title="Call this tournament off?"
-          message="Its players are told, and it gives no results or points."
-          confirmLabel="Call it off"
+          title={t('Call this tournament off?')}
+          message={t('Its players are told, and it gives no results or points.')}
+          confirmLabel={t('Call it off')}
           onConfirm={cancel}
           onClose={() => setIsAsking(false)}
         />

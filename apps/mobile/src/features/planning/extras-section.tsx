@@ -1,17 +1,8 @@
+import { t, tAs } from '@poker/words';
 import type { ReactNode } from 'react';
 import { useFormState, useWatch } from 'react-hook-form';
 import { ChoiceField, Disclosure, FieldRow, FormError, FormField } from '../../ui';
 import type { PlanForm } from './values';
-
-const COMEBACKS = [
-  ['none', 'None'],
-  ['rebuy', 'Rebuys'],
-  ['reEntry', 'Re-entries'],
-] as const;
-const ADD_ONS = [
-  [false, 'No add-on'],
-  [true, 'Add-on'],
-] as const;
 
 export function ExtrasSection({ form, currency }: { form: PlanForm; currency: string }): ReactNode {
   const { control } = form;
@@ -21,43 +12,58 @@ export function ExtrasSection({ form, currency }: { form: PlanForm; currency: st
   });
   const { errors } = useFormState({ control });
   const summary = [
-    { none: 'Freezeout', rebuy: 'Rebuys', reEntry: 'Re-entries' }[comeback],
-    hasAddOn && 'add-on',
-    bounty && 'bounty',
-    closingLevel && `closes after level ${closingLevel}`,
+    { none: t('Freezeout'), rebuy: t('Rebuys'), reEntry: t('Re-entries') }[comeback],
+    hasAddOn && tAs('in a summary', 'add-on'),
+    bounty && tAs('in a summary', 'bounty'),
+    closingLevel && t('closes after level {level}', { level: closingLevel }),
   ];
   return (
     <Disclosure
-      title="Rebuys, bounties and fees"
+      title={t('Rebuys, bounties and fees')}
       summary={summary.filter(Boolean).join(' · ')}
       hasError={Boolean(errors.rebuy ?? errors.addOn ?? errors.bounty ?? errors.fee ?? errors.closingLevel)}
     >
-      <ChoiceField control={control} name="comeback" label="Coming back in" options={COMEBACKS} />
-      {comeback !== 'none' && (
-        <OfferFields form={form} name="rebuy" noun={comeback === 'rebuy' ? 'Rebuy' : 'Re-entry'} />
-      )}
+      <ChoiceField
+        control={control}
+        name="comeback"
+        label={t('Coming back in')}
+        options={[
+          ['none', t('None')],
+          ['rebuy', t('Rebuys')],
+          ['reEntry', t('Re-entries')],
+        ]}
+      />
+      {comeback !== 'none' && <OfferFields form={form} name="rebuy" kind={comeback} />}
       <FormError message={errors.rebuy?.message} />
-      <ChoiceField control={control} name="hasAddOn" label="Extra chips" options={ADD_ONS} />
-      {hasAddOn && <OfferFields form={form} name="addOn" noun="Add-on" />}
+      <ChoiceField
+        control={control}
+        name="hasAddOn"
+        label={t('Extra chips')}
+        options={[
+          [false, t('No add-on')],
+          [true, t('Add-on')],
+        ]}
+      />
+      {hasAddOn && <OfferFields form={form} name="addOn" kind="addOn" />}
       <FormField
         control={control}
         name="closingLevel"
-        label="Entries, rebuys and add-ons close after level"
-        placeholder="When staff close them"
+        label={t('Entries, rebuys and add-ons close after level')}
+        placeholder={t('When staff close them')}
         inputMode="numeric"
       />
       <FormField
         control={control}
         name="bounty"
-        label={`Bounty, out of the buy-in (${currency})`}
-        placeholder="None"
+        label={t('Bounty, out of the buy-in ({currency})', { currency })}
+        placeholder={t('None')}
         inputMode="decimal"
       />
       <FormField
         control={control}
         name="fee"
-        label={`Club’s fee, out of the buy-in (${currency})`}
-        placeholder="None"
+        label={t('Club’s fee, out of the buy-in ({currency})', { currency })}
+        placeholder={t('None')}
         inputMode="decimal"
       />
     </Disclosure>
@@ -67,11 +73,11 @@ export function ExtrasSection({ form, currency }: { form: PlanForm; currency: st
 function OfferFields({
   form: { control },
   name,
-  noun,
+  kind,
 }: {
   form: PlanForm;
   name: 'rebuy' | 'addOn';
-  noun: string;
+  kind: 'rebuy' | 'reEntry' | 'addOn';
 }): ReactNode {
   const [buyIn, stack] = useWatch({ control, name: ['buyIn', 'startingChips'] });
   return (
@@ -79,22 +85,22 @@ function OfferFields({
       <FormField
         control={control}
         name={`${name}.price`}
-        label={`${noun} price`}
+        label={t('{kind, select, rebuy {Rebuy price} reEntry {Re-entry price} other {Add-on price}}', { kind })}
         placeholder={buyIn}
         inputMode="decimal"
       />
       <FormField
         control={control}
         name={`${name}.chips`}
-        label={`${noun} chips`}
+        label={t('{kind, select, rebuy {Rebuy chips} reEntry {Re-entry chips} other {Add-on chips}}', { kind })}
         placeholder={stack}
         inputMode="numeric"
       />
       <FormField
         control={control}
         name={`${name}.limit`}
-        label={`${noun} limit`}
-        placeholder="None"
+        label={t('{kind, select, rebuy {Rebuy limit} reEntry {Re-entry limit} other {Add-on limit}}', { kind })}
+        placeholder={t('None')}
         inputMode="numeric"
       />
     </FieldRow>

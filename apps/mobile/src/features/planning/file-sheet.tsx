@@ -1,5 +1,6 @@
 import type { ReplyOf } from '@poker/contract';
-import { type BlindLevel, plural, STRUCTURE_COLUMNS, sum } from '@poker/rules';
+import { type BlindLevel, STRUCTURE_COLUMNS, sum } from '@poker/rules';
+import { t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { api } from '../../data';
 import type { PickedFile } from '../../device/pick-files';
@@ -30,7 +31,7 @@ export function FileSheet({
   const levels = read?.reading.levels.map((level) => ({ ...level, minutes: level.minutes ?? length })) ?? [];
   const breaks = levels.filter(({ isBreak }) => isBreak).length;
   return (
-    <Sheet title="Read a structure" error={failure} onClose={onClose}>
+    <Sheet title={t('Read a structure')} error={failure} onClose={onClose}>
       {read ? (
         <FileReview
           layout={read.reading}
@@ -42,7 +43,7 @@ export function FileSheet({
         <FileSource onChosen={([file]) => file && readFile(file, {})} />
       )}
       {read?.reading.levels.some(({ minutes }) => minutes === null) && (
-        <Chips label="Minutes, where the file gives none">
+        <Chips label={t('Minutes, where the file gives none')}>
           {LENGTHS.map((minutes) => (
             <Chip
               key={minutes}
@@ -55,8 +56,17 @@ export function FileSheet({
       )}
       {levels.length > 0 && (
         <>
-          <Text variant="strong">{`${plural(levels.length - breaks, 'level')} and ${plural(breaks, 'break')}, ${formatMinutes(sum(levels.map(({ minutes }) => minutes)))}`}</Text>
-          <Button label="Use these levels" variant="primary" onPress={() => onDone(levels)} />
+          <Text variant="strong">
+            {t(
+              '{levels, plural, one {# level} other {# levels}} and {breaks, plural, one {# break} other {# breaks}}, {length}',
+              {
+                levels: levels.length - breaks,
+                breaks,
+                length: formatMinutes(sum(levels.map(({ minutes }) => minutes))),
+              },
+            )}
+          </Text>
+          <Button label={t('Use these levels')} variant="primary" onPress={() => onDone(levels)} />
         </>
       )}
     </Sheet>

@@ -1,12 +1,12 @@
 import { generateStructure, LIMITS, type StructurePreset, type StructureWishes } from '@poker/rules';
+import { t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { array, number, object } from 'yup';
 import { readWhole, useTypedForm, wholeWithin } from '../../data';
 import { Button, ChoiceField, FieldRow, FormField, Sheet } from '../../ui';
 
-export const HOURS = [1, 2, 3, 4, 6, 8].map((hours) => [hours, `${hours} h`] as const);
-
-const NOT_CHIPS = 'List your chips’ values, such as 25, 100, 500.';
+export const lengthOptions = (): [number, string][] =>
+  [1, 2, 3, 4, 6, 8].map((hours) => [hours, t('{hours} h', { hours })]);
 
 const schema = object({
   players: wholeWithin(LIMITS.capacity),
@@ -20,10 +20,14 @@ const schema = object({
         .map((value) => readWhole(value) ?? 0),
     )
     .required()
-    .test('chips', NOT_CHIPS, (values) => values.length > 0 && values.every((value) => value > 0))
+    .test(
+      'chips',
+      () => t('List your chips’ values, such as 25, 100, 500.'),
+      (values) => values.length > 0 && values.every((value) => value > 0),
+    )
     .test(
       'stack',
-      'The stack must be worth at least 20 of the smallest chip.',
+      () => t('The stack must be worth at least 20 of the smallest chip.'),
       (values, { parent }) => Math.min(...values) * 20 <= parent.startingChips,
     ),
 });
@@ -32,7 +36,7 @@ interface Props {
   players: string;
   startingChips: string;
   anteType: StructureWishes['anteType'];
-  onDone: (structure: Omit<StructurePreset, 'name'>) => void;
+  onDone: (structure: Omit<StructurePreset, 'id'>) => void;
   onClose: () => void;
 }
 
@@ -47,14 +51,14 @@ export function GeneratorSheet({ players, startingChips, anteType, onDone, onClo
     onDone({ startingChips: wishes.startingChips, blindStructure: generateStructure({ ...wishes, anteType }) }),
   );
   return (
-    <Sheet title="Fit the blinds to your night" onSubmit={generate} onClose={onClose}>
+    <Sheet title={t('Fit the blinds to your night')} onSubmit={generate} onClose={onClose}>
       <FieldRow>
-        <FormField control={control} name="players" label="Players expected" inputMode="numeric" />
-        <FormField control={control} name="startingChips" label="Stack" inputMode="numeric" />
+        <FormField control={control} name="players" label={t('Players expected')} inputMode="numeric" />
+        <FormField control={control} name="startingChips" label={t('Stack')} inputMode="numeric" />
       </FieldRow>
-      <FormField control={control} name="chipValues" label="Chip values" />
-      <ChoiceField control={control} name="hours" label="Length" options={HOURS} />
-      <Button label="Generate" variant="primary" onPress={generate} />
+      <FormField control={control} name="chipValues" label={t('Chip values')} />
+      <ChoiceField control={control} name="hours" label={t('Length')} options={lengthOptions()} />
+      <Button label={t('Generate')} variant="primary" onPress={generate} />
     </Sheet>
   );
 }

@@ -1,3 +1,3 @@
 export { EditTournamentScreen } from './edit-screen';
-export { HOURS } from './generator-sheet';
+export { lengthOptions } from './generator-sheet';
 export { NewTournamentScreen } from './new-screen';

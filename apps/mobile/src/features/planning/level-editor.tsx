@@ -1,3 +1,4 @@
+import { t, tAs } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { useController, useFieldArray, useFormState, useWatch } from 'react-hook-form';
 import { View } from 'react-native';
@@ -6,9 +7,21 @@ import { Button, FormError, IconButton, Input, ListItem, Row, Sheet, Text } from
 import { Coffee, Ellipsis, Plus, Trash2 } from '../../ui/icons';
 import type { LevelValues, PlanForm } from './values';
 
-const HEADINGS = { smallBlind: 'Small', bigBlind: 'Big', ante: 'Ante', minutes: 'Min' };
-const SPOKEN = { smallBlind: 'small blind', bigBlind: 'big blind', ante: 'ante', minutes: 'minutes' };
-type Part = keyof typeof HEADINGS;
+const PARTS = ['smallBlind', 'bigBlind', 'ante', 'minutes'] as const;
+type Part = (typeof PARTS)[number];
+
+const headingOf = (part: Part): string =>
+  ({
+    smallBlind: tAs('blind', 'Small'),
+    bigBlind: tAs('blind', 'Big'),
+    ante: t('Ante'),
+    minutes: tAs('minutes', 'Min'),
+  })[part];
+const cellName = (level: string, part: Part): string =>
+  t('{level} {part, select, smallBlind {small blind} bigBlind {big blind} ante {ante} other {minutes}}', {
+    level,
+    part,
+  });
 const widthOf = (part: Part): { flex: number } => ({ flex: part === 'minutes' ? 2 : 3 });
 
 const A_BREAK: LevelValues = { smallBlind: '', bigBlind: '', ante: '', minutes: '10', isBreak: true };
@@ -19,7 +32,7 @@ export function LevelEditor({ form }: { form: PlanForm }): ReactNode {
   const { errors } = useFormState({ control, name: 'blindStructure' });
   const hasAnte = useWatch({ control, name: 'anteType' }) !== 'none';
   const [menu, setMenu] = useState<{ index: number; title: string } | null>(null);
-  const parts = (Object.keys(HEADINGS) as Part[]).filter((part) => hasAnte || part !== 'ante');
+  const parts = PARTS.filter((part) => hasAnte || part !== 'ante');
 
   function addLevelAfter(index: number): void {
     const before = form
@@ -47,12 +60,12 @@ export function LevelEditor({ form }: { form: PlanForm }): ReactNode {
       <Row aria-hidden style={{ gap: 4, paddingLeft: 26, paddingRight: 36 }}>
         {parts.map((part) => (
           <Text key={part} variant="label" tone="muted" style={[widthOf(part), { textAlign: 'center' }]}>
-            {HEADINGS[part]}
+            {headingOf(part)}
           </Text>
         ))}
       </Row>
       {fields.map(({ id, isBreak }, index) => {
-        const title = isBreak ? `Break after level ${number}` : `Level ${++number}`;
+        const title = isBreak ? t('Break after level {number}', { number }) : t('Level {number}', { number: ++number });
         const [faultyPart] = parts.filter((part) => errors.blindStructure?.[index]?.[part]);
         return (
           <View key={id}>
@@ -62,37 +75,39 @@ export function LevelEditor({ form }: { form: PlanForm }): ReactNode {
               </Text>
               {isBreak && (
                 <Text variant="strong" tone="info" style={{ flex: 3 * (parts.length - 1), textAlign: 'center' }}>
-                  Break
+                  {t('Break')}
                 </Text>
               )}
               {(isBreak ? (['minutes'] as const) : parts).map((part) => (
-                <LevelCell key={part} form={form} index={index} part={part} label={`${title} ${SPOKEN[part]}`} />
+                <LevelCell key={part} form={form} index={index} part={part} label={cellName(title, part)} />
               ))}
               <IconButton
-                label={`Change ${title.toLowerCase()}`}
+                label={
+                  isBreak ? t('Change break after level {number}', { number }) : t('Change level {number}', { number })
+                }
                 icon={Ellipsis}
                 onPress={() => setMenu({ index, title })}
               />
             </Row>
             <FormError
               message={
-                faultyPart && `${title} ${SPOKEN[faultyPart]}: ${errors.blindStructure?.[index]?.[faultyPart]?.message}`
+                faultyPart && `${cellName(title, faultyPart)}: ${errors.blindStructure?.[index]?.[faultyPart]?.message}`
               }
             />
           </View>
         );
       })}
-      <Button label="Add a level" icon={Plus} onPress={() => addLevelAfter(fields.length - 1)} />
+      <Button label={t('Add a level')} icon={Plus} onPress={() => addLevelAfter(fields.length - 1)} />
       {menu && (
         <Sheet title={menu.title} onClose={() => setMenu(null)}>
           <View>
-            <ListItem icon={Plus} title="Add a level after" onPress={choose(addLevelAfter)} />
+            <ListItem icon={Plus} title={t('Add a level after')} onPress={choose(addLevelAfter)} />
             <ListItem
               icon={Coffee}
-              title="Add a break after"
+              title={t('Add a break after')}
               onPress={choose((index) => insert(index + 1, A_BREAK, { shouldFocus: false }))}
             />
-            <ListItem icon={Trash2} tone="bad" title="Delete" onPress={choose(remove)} />
+            <ListItem icon={Trash2} tone="bad" title={t('Delete')} onPress={choose(remove)} />
           </View>
         </Sheet>
       )}

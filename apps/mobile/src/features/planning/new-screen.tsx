@@ -1,4 +1,5 @@
 import type { Club, Tournament } from '@poker/contract';
+import { t } from '@poker/words';
 import { router, useLocalSearchParams } from 'expo-router';
 import type { ReactNode } from 'react';
 import { api, LoadedScreen, useApiQuery, useIdFor } from '../../data';
@@ -12,7 +13,7 @@ export function NewTournamentScreen(): ReactNode {
   const model = useApiQuery('GET /tournaments/:tournamentId', { tournamentId: copy ?? '' }, { enabled: Boolean(copy) });
   const query = copy && !model.data ? { ...model, data: undefined } : club;
   return (
-    <LoadedScreen title="New tournament" query={query}>
+    <LoadedScreen title={t('New tournament')} query={query}>
       {(loaded) => <NewTournament club={loaded} model={model.data} leagueId={leagueId} />}
     </LoadedScreen>
   );
@@ -41,7 +42,9 @@ function NewTournament({ club, model, leagueId }: NewProps): ReactNode {
           body: { ...request, id: idFor(request) },
         });
         if (request.weeks === 1) return () => router.replace(`/tournaments/${id}`);
-        showToast(`${request.weeks} tournaments scheduled`);
+        showToast(
+          t('{count, plural, one {# tournament} other {# tournaments}} scheduled', { count: request.weeks ?? 1 }),
+        );
         return () => goBack(`/clubs/${club.id}`);
       }}
     />

@@ -1,4 +1,5 @@
-import { formatMoney, ordinal, payoutUnitsFor, percentsForField, usualPayoutUnit } from '@poker/rules';
+import { payoutUnitsFor, percentsForField, usualPayoutUnit } from '@poker/rules';
+import { formatMoney, formatPercent, formatPlace, numberAsTyped, t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { useFieldArray, useFormState, useWatch } from 'react-hook-form';
 import { readMoney } from '../../data';
@@ -24,20 +25,20 @@ export function PayoutsSection({ form, currency, players }: Props): ReactNode {
   const unit = chosenUnit ?? usualPayoutUnit(buyIn, currency);
   const suggested = percentsForField(players);
   const isSetByHost = fields.length > 0;
-  const shares = isSetByHost ? percents.map(({ percent }) => percent).join(' / ') : 'By field size';
+  const shares = isSetByHost ? percents.map(({ percent }) => percent).join(' / ') : t('By field size');
 
   return (
     <Disclosure
-      title="Payouts"
-      summary={unit > 1 ? `${shares} · rounded to ${formatMoney(unit, currency)}` : shares}
+      title={t('Payouts')}
+      summary={unit > 1 ? t('{shares} · rounded to {unit}', { shares, unit: formatMoney(unit, currency) }) : shares}
       hasError={Boolean(errors.payoutPercents ?? errors.guarantee)}
     >
-      <Chips label="Paid places">
-        <Chip label="By field size" isChosen={!isSetByHost} onPress={() => replace([])} />
+      <Chips label={t('Paid places')}>
+        <Chip label={t('By field size')} isChosen={!isSetByHost} onPress={() => replace([])} />
         <Chip
-          label="Set by me"
+          label={t('Set by me')}
           isChosen={isSetByHost}
-          onPress={() => isSetByHost || replace(suggested.map((percent) => ({ percent: String(percent) })))}
+          onPress={() => isSetByHost || replace(suggested.map((percent) => ({ percent: numberAsTyped(percent) })))}
         />
       </Chips>
       {isSetByHost ? (
@@ -48,27 +49,35 @@ export function PayoutsSection({ form, currency, players }: Props): ReactNode {
                 key={id}
                 control={control}
                 name={`payoutPercents.${index}.percent`}
-                label={`${ordinal(index + 1)} place %`}
+                label={t('{place} place %', { place: formatPlace(index + 1) })}
                 inputMode="decimal"
               />
             ))}
           </FieldRow>
           <FormError message={errors.payoutPercents?.message ?? errors.payoutPercents?.root?.message} />
           <FieldRow>
-            <Button label="Fewer" icon={Minus} disabled={fields.length < 2} onPress={() => remove(fields.length - 1)} />
-            <Button label="More" icon={Plus} onPress={() => append({ percent: '' })} />
+            <Button
+              label={t('Fewer')}
+              icon={Minus}
+              disabled={fields.length < 2}
+              onPress={() => remove(fields.length - 1)}
+            />
+            <Button label={t('More')} icon={Plus} onPress={() => append({ percent: '' })} />
           </FieldRow>
         </>
       ) : (
         <Text tone="muted">
-          With {players} entries: {suggested.map((percent) => `${percent}%`).join(' · ')}
+          {t('With {count, plural, one {# entry} other {# entries}}: {shares}', {
+            count: players,
+            shares: suggested.map((percent) => formatPercent(percent)).join(' · '),
+          })}
         </Text>
       )}
-      <Chips label="Round prizes to">
+      <Chips label={t('Round prizes to')}>
         {[...new Set([...payoutUnitsFor(buyIn, currency), unit])].map((note) => (
           <Chip
             key={note}
-            label={note === 1 ? 'Exact' : formatMoney(note, currency)}
+            label={note === 1 ? t('Exact') : formatMoney(note, currency)}
             isChosen={note === unit}
             onPress={() => form.setValue('payoutUnit', note, { shouldDirty: true })}
           />
@@ -77,8 +86,8 @@ export function PayoutsSection({ form, currency, players }: Props): ReactNode {
       <FormField
         control={control}
         name="guarantee"
-        label={`Guaranteed pool (${currency})`}
-        placeholder="None"
+        label={t('Guaranteed pool ({currency})', { currency })}
+        placeholder={t('None')}
         inputMode="decimal"
       />
     </Disclosure>

@@ -1,4 +1,5 @@
 import { PLANNING_LIMITS } from '@poker/rules';
+import { t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { useWatch } from 'react-hook-form';
 import { Chip, Chips, FormField, formatDay, formatWeekday, Text } from '../../ui';
@@ -19,15 +20,27 @@ export function RepeatField({ form, weeks }: { form: PlanForm; weeks: number }):
 
   return (
     <>
-      <Chips label="Repeat">
-        <Chip label="Once" isChosen={!isWeekly} onPress={() => choose(false)} />
-        <Chip label={`Every ${formatWeekday(first, 'long')}`} isChosen={isWeekly} onPress={() => choose(true)} />
+      <Chips label={t('Repeat')}>
+        <Chip label={t('Once')} isChosen={!isWeekly} onPress={() => choose(false)} />
+        <Chip
+          label={t('Every {weekday}', { weekday: formatWeekday(first, 'long') })}
+          isChosen={isWeekly}
+          onPress={() => choose(true)}
+        />
       </Chips>
       {isWeekly && (
         <>
-          <FormField control={form.control} name="weeks" label="Weeks in a row" inputMode="numeric" selectTextOnFocus />
+          <FormField
+            control={form.control}
+            name="weeks"
+            label={t('Weeks in a row')}
+            inputMode="numeric"
+            selectTextOnFocus
+          />
           <Text variant="caption" tone="muted">
-            {weeks > 1 && weeks <= PLANNING_LIMITS.weeks.max ? `The last is on ${formatDay(last)}.` : ' '}
+            {weeks > 1 && weeks <= PLANNING_LIMITS.weeks.max
+              ? t('The last is on {day}.', { day: formatDay(last) })
+              : ' '}
           </Text>
         </>
       )}

@@ -8,6 +8,7 @@ import {
   PLANNING_LIMITS,
   usualPayoutUnit,
 } from '@poker/rules';
+import { t } from '@poker/words';
 import { array, boolean, type InferType, number, object, string } from 'yup';
 import { amountOf, decimal, optional, textWithin, wholeWithin } from '../../data';
 
@@ -23,7 +24,7 @@ const levelsSchema = array(
   }),
 )
   .required()
-  .max(LIMITS.levels.max, `A structure holds at most ${LIMITS.levels.max} levels and breaks.`);
+  .max(LIMITS.levels.max, () => t('A structure holds at most {most} levels and breaks.', { most: LIMITS.levels.max }));
 
 /** The typed levels as numbers, or null while one of them is unfinished. */
 export const readLevels = (typed: unknown): BlindLevel[] | null =>
@@ -49,7 +50,7 @@ export function schemaFor(currency: string) {
     startingChips: chips,
     anteType: string().oneOf(ANTE_TYPES).required(),
     blindStructure: levelsSchema,
-    payoutPercents: array(object({ percent: decimal('Enter a percentage.') })).required(),
+    payoutPercents: array(object({ percent: decimal(t('Enter a percentage.')) })).required(),
     payoutUnit: number().nullable().defined(),
     comeback: string().required(),
     rebuy: offer,

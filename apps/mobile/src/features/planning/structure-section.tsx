@@ -1,11 +1,5 @@
-import {
-  type AnteType,
-  type BlindLevel,
-  likelyMinutes,
-  plural,
-  STRUCTURE_PRESETS,
-  type StructurePreset,
-} from '@poker/rules';
+import { type AnteType, type BlindLevel, likelyMinutes, STRUCTURE_PRESETS, type StructurePreset } from '@poker/rules';
+import { anteTypeLabel, t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { useFormState, useWatch } from 'react-hook-form';
 import { readWhole, useApiQuery } from '../../data';
@@ -18,13 +12,7 @@ import { readLevels } from './schema';
 import { TemplatesSheet } from './templates-sheet';
 import { levelValues, type PlanForm } from './values';
 
-const ANTES = [
-  ['bigBlind', 'Big blind'],
-  ['everyone', 'Everyone'],
-  ['none', 'None'],
-] as const;
-
-type Choice = Omit<StructurePreset, 'name'> & { anteType?: AnteType };
+type Choice = Omit<StructurePreset, 'id'> & { anteType?: AnteType };
 
 const outline = (levels: BlindLevel[] | null): string | undefined =>
   levels?.map((level) => [level.smallBlind, level.bigBlind, level.ante, level.minutes]).join();
@@ -48,8 +36,14 @@ export function StructureSection({ form, clubId, players }: Props): ReactNode {
   const startingChips = readWhole(stack) ?? 0;
   const minutes = levels && likelyMinutes(levels, startingChips * players);
   const summary = [
-    plural(typedLevels.filter(({ isBreak }) => !isBreak).length, 'level'),
-    minutes && `about ${formatMinutes(Math.round(minutes / 10) * 10)} with ${players} players`,
+    t('{count, plural, one {# level} other {# levels}}', {
+      count: typedLevels.filter(({ isBreak }) => !isBreak).length,
+    }),
+    minutes &&
+      t('about {length} with {count, plural, one {# player} other {# players}}', {
+        length: formatMinutes(Math.round(minutes / 10) * 10),
+        count: players,
+      }),
   ];
 
   function choose(choice: Choice): void {
@@ -60,10 +54,15 @@ export function StructureSection({ form, clubId, players }: Props): ReactNode {
     setSheet(null);
   }
 
-  const presets = STRUCTURE_PRESETS.map((preset) => ({ ...preset, id: preset.name, anteType: 'bigBlind' as const }));
+  const presetNames = { standard: t('Standard'), turbo: t('Turbo'), deepstack: t('Deepstack') };
+  const presets = STRUCTURE_PRESETS.map((preset) => ({
+    ...preset,
+    name: presetNames[preset.id],
+    anteType: 'bigBlind' as const,
+  }));
   return (
     <>
-      <Chips label="Blinds">
+      <Chips label={t('Blinds')}>
         {[...presets, ...templates].map((choice) => (
           <Chip
             key={choice.id}
@@ -74,18 +73,23 @@ export function StructureSection({ form, clubId, players }: Props): ReactNode {
         ))}
       </Chips>
       <Disclosure
-        title="Levels"
+        title={t('Levels')}
         summary={summary.filter(Boolean).join(' · ')}
         hasError={Boolean(errors.blindStructure ?? errors.startingChips)}
       >
         <FormError message={errors.blindStructure?.message ?? errors.blindStructure?.root?.message} />
-        <Button label="Fit to your chips and time" icon={WandSparkles} onPress={() => setSheet('generator')} />
-        <Button label="Read from a file" icon={FileUp} onPress={() => setSheet('file')} />
-        <FormField control={control} name="startingChips" label="Starting stack" inputMode="numeric" />
-        <ChoiceField control={control} name="anteType" label="Ante" options={ANTES} />
+        <Button label={t('Fit to your chips and time')} icon={WandSparkles} onPress={() => setSheet('generator')} />
+        <Button label={t('Read from a file')} icon={FileUp} onPress={() => setSheet('file')} />
+        <FormField control={control} name="startingChips" label={t('Starting stack')} inputMode="numeric" />
+        <ChoiceField
+          control={control}
+          name="anteType"
+          label={t('Ante')}
+          options={(['bigBlind', 'everyone', 'none'] as const).map((type) => [type, anteTypeLabel(type)])}
+        />
         <LevelEditor form={form} />
         <Button
-          label="Save for the club"
+          label={t('Save for the club')}
           icon={Save}
           variant="quiet"
           disabled={!levels}

@@ -1,5 +1,6 @@
 import type { Template } from '@poker/contract';
 import { PLANNING_LIMITS } from '@poker/rules';
+import { t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { object } from 'yup';
 import { textWithin, useApiMutation, useTypedForm } from '../../data';
@@ -26,10 +27,10 @@ export function TemplatesSheet({ clubId, structure, saved, onClose }: Props): Re
   const remove = useApiMutation('DELETE /clubs/:clubId/templates/:templateId');
 
   function removeWithUndo({ id: templateId, ...body }: Template): void {
-    const undo = { label: 'Undo', onPress: () => restore.mutate({ clubId, body }) };
+    const undo = { label: t('Undo'), onPress: () => restore.mutate({ clubId, body }) };
     remove.mutate({ clubId, templateId });
     onClose();
-    showToast(`${body.name} deleted`, undo);
+    showToast(t('{name} deleted', { name: body.name }), undo);
   }
 
   const saveAs = (name: string): void => save.mutate({ clubId, body: { ...structure, name } });
@@ -38,23 +39,27 @@ export function TemplatesSheet({ clubId, structure, saved, onClose }: Props): Re
   );
 
   return (
-    <Sheet onSubmit={submit} title="Save this structure" onClose={onClose}>
-      <FormField control={form.control} name="name" label="Structure name" autoFocus />
-      <Button label="Save structure" variant="primary" isBusy={save.isPending} onPress={submit} />
+    <Sheet onSubmit={submit} title={t('Save this structure')} onClose={onClose}>
+      <FormField control={form.control} name="name" label={t('Structure name')} autoFocus />
+      <Button label={t('Save structure')} variant="primary" isBusy={save.isPending} onPress={submit} />
       {saved.map((template) => (
         <ListItem
           key={template.id}
           title={template.name}
           trailing={
-            <IconButton label={`Delete ${template.name}`} icon={Trash2} onPress={() => removeWithUndo(template)} />
+            <IconButton
+              label={t('Delete {name}', { name: template.name })}
+              icon={Trash2}
+              onPress={() => removeWithUndo(template)}
+            />
           }
         />
       ))}
       {replacedName && (
         <ConfirmDialog
-          title={`Replace ${replacedName}?`}
-          message="The club already has a structure of that name. Tournaments that use it stay as they are."
-          confirmLabel="Replace"
+          title={t('Replace {name}?', { name: replacedName })}
+          message={t('The club already has a structure of that name. Tournaments that use it stay as they are.')}
+          confirmLabel={t('Replace')}
           onConfirm={() => saveAs(replacedName)}
           onClose={() => setReplacedName(undefined)}
         />

@@ -1,6 +1,6 @@
 import { ApiError } from '@poker/client';
 import { LIMITS, settingsProblems } from '@poker/rules';
-import { describeProblem } from '@poker/words';
+import { describeProblem, t } from '@poker/words';
 import { type ReactNode, useEffect, useState } from 'react';
 import { FormScreen, readWhole, useTypedForm } from '../../data';
 import { DateTimeField, Disclosure, FieldRow, FormField } from '../../ui';
@@ -51,44 +51,56 @@ export function TournamentForm({ club, isNew, initial, entryCount, save, childre
         refuse(error instanceof ApiError ? error.field : undefined, (error as Error).message);
       }
     },
-    () => setFailure('Check the fields marked in red.'),
+    () => setFailure(t('Check the fields marked in red.')),
   );
 
   return (
     <FormScreen
-      title={isNew ? 'New tournament' : 'Edit tournament'}
+      title={isNew ? t('New tournament') : t('Edit tournament')}
       subtitle={club.name}
       parent={`/clubs/${club.id}`}
-      submitLabel={!isNew ? 'Save changes' : weeks > 1 ? `Schedule ${weeks} tournaments` : 'Create tournament'}
+      submitLabel={
+        !isNew
+          ? t('Save changes')
+          : weeks > 1
+            ? t('Schedule {count, plural, one {# tournament} other {# tournaments}}', { count: weeks })
+            : t('Create tournament')
+      }
       error={failure}
       hasChanges={formState.isDirty && !leave}
       isBusy={formState.isSubmitting}
       worksOffline={!isNew}
       onSubmit={submit}
     >
-      <FormField control={control} name="name" label="Name" placeholder="Friday Deepstack" autoCapitalize="words" />
-      <DateTimeField control={control} name="startsAt" label="Starts" />
+      <FormField
+        control={control}
+        name="name"
+        label={t('Name')}
+        placeholder={t('Friday Deepstack')}
+        autoCapitalize="words"
+      />
+      <DateTimeField control={control} name="startsAt" label={t('Starts')} />
       {isNew && <RepeatField form={form} weeks={weeks} />}
       <FieldRow>
         <FormField
           control={control}
           name="buyIn"
-          label={`Buy-in (${currency})`}
+          label={t('Buy-in ({currency})', { currency })}
           inputMode="decimal"
           selectTextOnFocus
         />
-        <FormField control={control} name="capacity" label="Capacity" inputMode="numeric" selectTextOnFocus />
+        <FormField control={control} name="capacity" label={t('Capacity')} inputMode="numeric" selectTextOnFocus />
       </FieldRow>
       <LeagueField control={control} name="leagueId" clubId={club.id} from={form.watch('startsAt')} />
       <StructureSection form={form} clubId={club.id} players={players} />
       <PayoutsSection form={form} currency={currency} players={players} />
       <ExtrasSection form={form} currency={currency} />
       <Disclosure
-        title="Tables"
-        summary={`${form.watch('seatsPerTable')} seats each`}
+        title={t('Tables')}
+        summary={t('{count} seats each', { count: form.watch('seatsPerTable') })}
         hasError={Boolean(formState.errors.seatsPerTable)}
       >
-        <FormField control={control} name="seatsPerTable" label="Seats at a table" inputMode="numeric" />
+        <FormField control={control} name="seatsPerTable" label={t('Seats at a table')} inputMode="numeric" />
       </Disclosure>
       {children}
     </FormScreen>

@@ -7,6 +7,7 @@ import {
   STRUCTURE_PRESETS,
   type TournamentSettings,
 } from '@poker/rules';
+import { numberAsTyped } from '@poker/words';
 import type { UseFormReturn } from 'react-hook-form';
 import { moneyAsTyped } from '../../data';
 import type { Checked } from './schema';
@@ -69,7 +70,7 @@ export function valuesOf(plan: TournamentSettings): Values {
     startingChips: blankIfNone(plan.startingChips),
     anteType: plan.anteType,
     blindStructure: plan.blindStructure.map(levelValues),
-    payoutPercents: (plan.payoutPercents ?? []).map((percent) => ({ percent: String(percent) })),
+    payoutPercents: (plan.payoutPercents ?? []).map((percent) => ({ percent: numberAsTyped(percent) })),
     payoutUnit: plan.payoutUnit,
     comeback: rebuy ? (rebuy.isReEntry ? 'reEntry' : 'rebuy') : 'none',
     rebuy: offer(rebuy),

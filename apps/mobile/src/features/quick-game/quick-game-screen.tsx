@@ -1,12 +1,12 @@
-import { generateStructure, LIMITS, lineUpProblem, plainName, plural, splitNames, usualPayoutUnit } from '@poker/rules';
-import { describeProblem } from '@poker/words';
+import { generateStructure, LIMITS, lineUpProblem, plainName, splitNames, usualPayoutUnit } from '@poker/rules';
+import { describeProblem, t } from '@poker/words';
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { boolean, number, object, string } from 'yup';
 import { amountOf, FormScreen, showOnForm, useApiMutation, useApiQuery, useIdFor, useTypedForm } from '../../data';
 import { deviceCurrency, deviceTimeZone } from '../../device/locale';
 import { ChoiceField, FormField, formatWeekday, Text } from '../../ui';
-import { HOURS } from '../planning';
+import { lengthOptions } from '../planning';
 import { Regulars } from './regulars';
 
 const STARTING_CHIPS = 5_000;
@@ -15,9 +15,9 @@ const currency = deviceCurrency();
 
 function namesProblem(names: string[], isHostPlaying: boolean, hostName: string): string | null {
   const tooLong = names.find((name) => name.length > LIMITS.guestName.max);
-  if (tooLong) return `“${tooLong}” is too long for one name. Put commas between names.`;
+  if (tooLong) return t('“{name}” is too long for one name. Put commas between names.', { name: tooLong });
   if (isHostPlaying && names.some((name) => plainName(name) === plainName(hostName)))
-    return `You are counted already. Take ${hostName} out, or add an initial if it is someone else.`;
+    return t('You are counted already. Take {name} out, or add an initial if it is someone else.', { name: hostName });
   const problem = lineUpProblem(names, isHostPlaying);
   return problem && describeProblem(problem);
 }
@@ -61,7 +61,7 @@ export function QuickGameScreen(): ReactNode {
       ...chips,
       ...{ names, isHostPlaying, buyIn, currency, blindStructure },
       id: idFor(values),
-      name: `${formatWeekday(Date.now(), 'long')} game`,
+      name: t('{weekday} game', { weekday: formatWeekday(Date.now(), 'long') }),
       timeZone: deviceTimeZone(),
       payoutPercents: null,
       payoutUnit: usualPayoutUnit(buyIn, currency),
@@ -72,10 +72,10 @@ export function QuickGameScreen(): ReactNode {
 
   return (
     <FormScreen
-      title="Quick game"
-      subtitle={plural(players, 'player')}
+      title={t('Quick game')}
+      subtitle={t('{count, plural, one {# player} other {# players}}', { count: players })}
       hasChanges={names.length > 0 && !start.isPending && !start.isSuccess}
-      submitLabel="Start"
+      submitLabel={t('Start')}
       error={form.formState.errors.root?.message}
       isBusy={start.isPending}
       onSubmit={submit}
@@ -83,8 +83,8 @@ export function QuickGameScreen(): ReactNode {
       <FormField
         control={control}
         name="names"
-        label="Who else is playing?"
-        placeholder="Jo, Vik, Carla"
+        label={t('Who else is playing?')}
+        placeholder={t('Jo, Vik, Carla')}
         multiline
         autoFocus
         autoCapitalize="words"
@@ -97,25 +97,33 @@ export function QuickGameScreen(): ReactNode {
       <ChoiceField
         control={control}
         name="isHostPlaying"
-        label="And you"
+        label={t('And you')}
         options={[
-          [true, 'Playing'],
-          [false, 'Only hosting'],
+          [true, t('Playing')],
+          [false, t('Only hosting')],
         ]}
       />
-      <FormField control={control} name="buyIn" label={`Buy-in (${currency})`} inputMode="decimal" selectTextOnFocus />
-      <ChoiceField control={control} name="hours" label="Length" options={HOURS} />
+      <FormField
+        control={control}
+        name="buyIn"
+        label={t('Buy-in ({currency})', { currency })}
+        inputMode="decimal"
+        selectTextOnFocus
+      />
+      <ChoiceField control={control} name="hours" label={t('Length')} options={lengthOptions()} />
       <ChoiceField
         control={control}
         name="hasRebuys"
-        label="A player with no chips left"
+        label={t('A player with no chips left')}
         options={[
-          [true, 'May rebuy'],
-          [false, 'Is out'],
+          [true, t('May rebuy')],
+          [false, t('Is out')],
         ]}
       />
       <Text variant="caption" tone="muted">
-        Everyone starts with 5,000 in chips of 25, 100, 500 and 1,000. Blinds and prizes can be changed during play.
+        {t(
+          'Everyone starts with 5,000 in chips of 25, 100, 500 and 1,000. Blinds and prizes can be changed during play.',
+        )}
       </Text>
     </FormScreen>
   );

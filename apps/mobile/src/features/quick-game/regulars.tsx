@@ -1,5 +1,6 @@
+import { compareNames, t } from '@poker/words';
 import type { ReactNode } from 'react';
-import { compareNames, useApiQuery } from '../../data';
+import { useApiQuery } from '../../data';
 import { Chip, Chips } from '../../ui';
 
 /** Those who have played at this host's before, so that next week takes no typing. */
@@ -7,7 +8,7 @@ export function Regulars({ names, onChange }: { names: string[]; onChange: (name
   const regulars = useApiQuery('GET /me/quick-games/regulars').data?.names ?? [];
   if (regulars.length === 0) return null;
   return (
-    <Chips label="From earlier games">
+    <Chips label={t('From earlier games')}>
       {[...regulars].sort(compareNames).map((regular) => {
         const others = names.filter((name) => name.toLowerCase() !== regular.toLowerCase());
         const isChosen = others.length < names.length;

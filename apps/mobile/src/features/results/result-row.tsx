@@ -1,5 +1,6 @@
 import type { Result } from '@poker/contract';
-import { formatMoney, ordinal, plural } from '@poker/rules';
+import { plural } from '@poker/rules';
+import { formatMoney, formatPlace } from '@poker/words';
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { useApiQuery } from '../../data';
@@ -18,7 +19,7 @@ export function ResultRow({ result }: { result: Result }): ReactNode {
   return (
     <ListItem
       role="link"
-      leading={<Tile figure={ordinal(result.place)} tone={winnings > 0 ? 'accent' : 'text'} />}
+      leading={<Tile figure={formatPlace(result.place)} tone={winnings > 0 ? 'accent' : 'text'} />}
       title={result.name}
       detail={facts.filter(Boolean).join(' · ')}
       trailing={

@@ -1,5 +1,6 @@
 import type { Result } from '@poker/contract';
-import { formatMoney, fromWholeUnits, type MoneyRecord, moneyRecords, playerStats } from '@poker/rules';
+import { fromWholeUnits, type MoneyRecord, moneyRecords, playerStats } from '@poker/rules';
+import { formatMoney } from '@poker/words';
 import type { ReactNode } from 'react';
 import { Card, Row, StatTiles, Text } from '../../ui';
 import { Chart, PlaceChart } from '../../ui/chart';

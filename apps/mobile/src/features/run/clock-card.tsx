@@ -1,4 +1,5 @@
-import { cashUp, estimatedFinishMs, formatCountdown } from '@poker/rules';
+import { cashUp, estimatedFinishMs } from '@poker/rules';
+import { formatCountdown, t } from '@poker/words';
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
@@ -15,23 +16,27 @@ export function ClockCard({ onPayOut }: { onPayOut?: () => void }): ReactNode {
       <Row style={{ flexWrap: 'wrap', rowGap: 0 }}>
         <Touchable
           role="link"
-          accessibilityHint="Opens the live clock"
+          accessibilityHint={t('Opens the live clock')}
           onPress={() => router.push(`/tournaments/${tournament.id}/clock`)}
         >
           <TimeLeft />
         </Touchable>
         <View style={{ flexGrow: 1, alignItems: 'flex-end', gap: 2 }}>
           <Text variant="label" tone="muted">
-            {level.name} · {tournament.playersLeft} {tournament.status === 'scheduled' ? 'in' : 'left'}
+            {tournament.status === 'scheduled'
+              ? t('{level} · {count} in', { level: level.name, count: tournament.playersLeft })
+              : t('{level} · {count} left', { level: level.name, count: tournament.playersLeft })}
           </Text>
-          <Text variant="heading">{level.blinds ?? `Next ${level.next ?? 'none'}`}</Text>
+          <Text variant="heading">
+            {level.blinds ?? (level.next ? t('Next {blinds}', { blinds: level.next }) : t('Last level'))}
+          </Text>
         </View>
       </Row>
       <ClockControls />
       <Row style={{ gap: 4, marginTop: -6 }}>
-        <Nudge label="−1 min" name="Take a minute off" seconds={-60} />
+        <Nudge label={t('−1 min')} name={t('Take a minute off')} seconds={-60} />
         <Outlook note={level.note} />
-        <Nudge label="+1 min" name="Add a minute" seconds={60} />
+        <Nudge label={t('+1 min')} name={t('Add a minute')} seconds={60} />
       </Row>
     </Card>
   );
@@ -53,7 +58,7 @@ function Outlook({ note }: { note: string | null }): ReactNode {
   const finishMs = useNow((nowMs) => Math.round((estimatedFinishMs(floor, nowMs) ?? 0) / FIVE_MINUTES) * FIVE_MINUTES);
   return (
     <Text variant="caption" tone="muted" style={{ flex: 1, textAlign: 'center' }}>
-      {note ?? (finishMs ? `Ends about ${formatTime(finishMs)}` : '')}
+      {note ?? (finishMs ? t('Ends about {time}', { time: formatTime(finishMs) }) : '')}
     </Text>
   );
 }
@@ -81,17 +86,18 @@ function Ending({ onPayOut }: { onPayOut?: () => void }): ReactNode {
       <Row>
         <View style={{ flex: 1, minHeight: 48, gap: 4 }}>
           <Text variant="label" tone="accent">
-            {isFinished ? 'Finished' : 'Cancelled'}
+            {isFinished ? t('Finished') : t('Cancelled')}
           </Text>
-          <Text variant="figure">{isFinished ? winnersLine(tournament) : 'No results or points'}</Text>
+          <Text variant="figure">{isFinished ? winnersLine(tournament) : t('No results or points')}</Text>
         </View>
         {onPayOut && cashUp(floor).accounts.some(({ owed }) => owed !== 0) && (
-          <Button label="Pay out" variant="primary" onPress={onPayOut} />
+          <Button label={t('Pay out')} variant="primary" onPress={onPayOut} />
         )}
       </Row>
       <Text variant="caption" tone="muted">
-        {isFinished && `${tournament.playerCount} players, ${money(tournament.prizePool)} in prizes. `}
-        Anything can still be corrected under Log.
+        {isFinished &&
+          `${t('{count, plural, one {# player} other {# players}}, {pool} in prizes.', { count: tournament.playerCount, pool: money(tournament.prizePool) })} `}
+        {t('Anything can still be corrected under Log.')}
       </Text>
     </Card>
   );

@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { Loaded, SharedLink, useApiMutation, useApiQuery } from '../../data';
 
@@ -10,7 +11,7 @@ export function DisplayLink({ tournamentId }: { tournamentId: string }): ReactNo
       {({ code }) => (
         <SharedLink
           path={code && `/tv/${code}`}
-          explanation="Anyone with the link sees the clock, the prizes and who is moving tables, with no sign-in."
+          explanation={t('Anyone with the link sees the clock, the prizes and who is moving tables, with no sign-in.')}
           isBusy={create.isPending || revoke.isPending}
           onCreate={() => create.mutate({ tournamentId })}
           onRevoke={() => revoke.mutate({ tournamentId })}

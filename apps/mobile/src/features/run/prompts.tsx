@@ -1,4 +1,5 @@
 import { playersStillIn } from '@poker/rules';
+import { t } from '@poker/words';
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { Hourglass, Trophy } from '../../ui/icons';
@@ -25,8 +26,12 @@ function FinishNow(): ReactNode {
   const [last] = tournament.isAwaitingFinish ? playersStillIn(floor) : [];
   if (!last) return null;
   return (
-    <Prompt icon={Trophy} title="Finish now?" detail={`Only ${nameOf(last.id)} is left, but others could buy back in.`}>
-      <RowButton label="Finish" onPress={() => act({ type: 'closeEntries' })} />
+    <Prompt
+      icon={Trophy}
+      title={t('Finish now?')}
+      detail={t('Only {name} is left, but others could buy back in.', { name: nameOf(last.id) })}
+    >
+      <RowButton label={t('Finish')} onPress={() => act({ type: 'closeEntries' })} />
     </Prompt>
   );
 }
@@ -36,8 +41,8 @@ function LastLevel(): ReactNode {
   const isLast = useClock(tournament, ({ index }) => index === tournament.blindStructure.length - 1);
   if (!isLast || tournament.status !== 'running') return null;
   return (
-    <Prompt icon={Hourglass} title="This is the last level" detail="The blinds hold when it runs out.">
-      <RowButton label="Add levels" onPress={() => router.push(`/tournaments/${tournament.id}/edit`)} />
+    <Prompt icon={Hourglass} title={t('This is the last level')} detail={t('The blinds hold when it runs out.')}>
+      <RowButton label={t('Add levels')} onPress={() => router.push(`/tournaments/${tournament.id}/edit`)} />
     </Prompt>
   );
 }

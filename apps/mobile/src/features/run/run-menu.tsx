@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
@@ -16,9 +17,9 @@ export function RunMenu(): ReactNode {
   const scan = (): void => router.push(`/clubs/${clubId}/scan?tournamentId=${id}`);
   return (
     <>
-      {useAreEntriesOpen() && <IconButton label="Scan passes" icon={ScanLine} onPress={scan} />}
+      {useAreEntriesOpen() && <IconButton label={t('Scan passes')} icon={ScanLine} onPress={scan} />}
       <ChatButton tournamentId={id} />
-      <IconButton label="Tournament options" icon={Ellipsis} onPress={() => open(name, <Options />)} />
+      <IconButton label={t('Tournament options')} icon={Ellipsis} onPress={() => open(name, <Options />)} />
     </>
   );
 }
@@ -32,30 +33,36 @@ function Options(): ReactNode {
       <ListItem
         role="link"
         icon={Maximize}
-        title="Display"
-        detail="A big clock on this screen"
+        title={t('Display')}
+        detail={t('A big clock on this screen')}
         onPress={goTo('/display')}
       />
       <ListItem
         icon={Tv}
-        title="Show on a TV"
-        onPress={() => open('Show on a TV', <DisplayLink tournamentId={id} />)}
+        title={t('Show on a TV')}
+        onPress={() => open(t('Show on a TV'), <DisplayLink tournamentId={id} />)}
       />
       {prizePool > 0 && status !== 'cancelled' && (
         <ListItem
           icon={Trophy}
-          title="Prizes"
-          detail={`${money(prizePool)} in the pool`}
-          onPress={() => open('Prizes', <Prizes />)}
+          title={t('Prizes')}
+          detail={t('{amount} in the pool', { amount: money(prizePool) })}
+          onPress={() => open(t('Prizes'), <Prizes />)}
         />
       )}
-      <ListItem role="link" icon={Pencil} title="Edit" detail="Blinds, payouts and rebuys" onPress={goTo('/edit')} />
-      <ListItem role="link" icon={Info} title="Tournament details" onPress={goTo('')} />
+      <ListItem
+        role="link"
+        icon={Pencil}
+        title={t('Edit')}
+        detail={t('Blinds, payouts and rebuys')}
+        onPress={goTo('/edit')}
+      />
+      <ListItem role="link" icon={Info} title={t('Tournament details')} onPress={goTo('')} />
       {useAreEntriesOpen() && playerCount > 1 && (
         <ListItem
           icon={Lock}
-          title="Close entries"
-          detail="No more check-ins, rebuys or add-ons"
+          title={t('Close entries')}
+          detail={t('No more check-ins, rebuys or add-ons')}
           trailing={false}
           onPress={() => act({ type: 'closeEntries' })}
         />

@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import { useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useState } from 'react';
 import { ScrollView, View } from 'react-native';
@@ -13,13 +14,12 @@ import { Prompts } from './prompts';
 import { RunMenu } from './run-menu';
 import { TablesTab } from './tables/tables-tab';
 
-const TABS = { Players: PlayersTab, Tables: TablesTab, Cash: CashTab, Log: LogTab };
-const TAB_NAMES = Object.keys(TABS) as (keyof typeof TABS)[];
+const TABS = { players: PlayersTab, tables: TablesTab, cash: CashTab, log: LogTab };
 
 export function RunScreen(): ReactNode {
   const { tournamentId } = useLocalSearchParams<{ tournamentId: string }>();
   return (
-    <LoadedScreen title="Run tournament" query={useOpenDocument(tournamentId)}>
+    <LoadedScreen title={t('Run tournament')} query={useOpenDocument(tournamentId)}>
       {(doc) => (
         <DocumentProvider doc={doc}>
           <Run />
@@ -31,13 +31,13 @@ export function RunScreen(): ReactNode {
 
 function Run(): ReactNode {
   const { tournament } = useDocument();
-  const [tab, setTab] = useState<keyof typeof TABS>('Players');
+  const [tab, setTab] = useState<keyof typeof TABS>('players');
   const Tab = TABS[tab];
   const isWide = useIsWide();
   const [hasSwitched, setSwitched] = useState(false);
   const room = (
     <>
-      <ClockCard onPayOut={tab === 'Cash' ? undefined : () => setTab('Cash')} />
+      <ClockCard onPayOut={tab === 'cash' ? undefined : () => setTab('cash')} />
       <Prompts />
     </>
   );
@@ -46,7 +46,7 @@ function Run(): ReactNode {
       {!isWide && room}
       {/* Each tab draws these afresh, which would drop the keyboard's focus. */}
       <Segments
-        options={TAB_NAMES}
+        labels={{ players: t('Players'), tables: t('Tables'), cash: t('Cash'), log: t('Log') }}
         value={tab}
         takesFocus={hasSwitched}
         onChange={(name) => {
@@ -59,7 +59,7 @@ function Run(): ReactNode {
 
   return (
     <Screen
-      title="Run tournament"
+      title={t('Run tournament')}
       subtitle={tournament.name}
       parent={`/tournaments/${tournament.id}`}
       actions={<RunMenu />}

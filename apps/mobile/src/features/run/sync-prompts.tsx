@@ -1,15 +1,6 @@
 import type { QueuedAction } from '@poker/client';
-import {
-  correctionOf,
-  formatSeat,
-  isPurchase,
-  listNames,
-  type Play,
-  plural,
-  subjectsOf,
-  twoThings,
-} from '@poker/rules';
-import { describeAction, describeWithSeat } from '@poker/words';
+import { correctionOf, isPurchase, type Play, subjectsOf, twoThings } from '@poker/rules';
+import { describeAction, describeWithSeat, formatList, formatSeat, t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { showFailure } from '../../data';
 import { Armchair, CircleAlert, CloudOff, Copy } from '../../ui/icons';
@@ -40,18 +31,18 @@ function Refused({ queued: { id, tournamentId, request, refusal } }: { queued: Q
     <Prompt
       icon={CircleAlert}
       tone="bad"
-      title={`Not recorded: ${describeAction(request, doc)}`}
+      title={t('Not recorded: {what}', { what: describeAction(request, doc) })}
       detail={refusal?.message ?? ''}
     >
       {request.type === 'configure' && refusal?.code === 'changed-meanwhile' ? (
         <RowButton
-          label="Use mine"
+          label={t('Use mine')}
           onPress={async () => (await doc.act({ type: 'configure', settings: request.settings })) && dismiss()}
         />
       ) : (
-        <RowButton label="Try again" onPress={() => outbox?.resend(tournamentId).catch(showFailure)} />
+        <RowButton label={t('Try again')} onPress={() => outbox?.resend(tournamentId).catch(showFailure)} />
       )}
-      <RowButton label="Dismiss" onPress={dismiss} />
+      <RowButton label={t('Dismiss')} onPress={dismiss} />
     </Prompt>
   );
 }
@@ -91,10 +82,12 @@ function Doubles(): ReactNode {
         <Prompt
           icon={Copy}
           tone="info"
-          title={`${plural(inOrder.length - MOST_SHOWN, 'more player')} recorded on two devices`}
-          detail="Each counts once. The Log shows them all."
+          title={t('{count, plural, one {# more player} other {# more players}} recorded on two devices', {
+            count: inOrder.length - MOST_SHOWN,
+          })}
+          detail={t('Each counts once. The Log shows them all.')}
         >
-          <RowButton label="All correct" onPress={() => note(plays)} />
+          <RowButton label={t('All correct')} onPress={() => note(plays)} />
         </Prompt>
       )}
     </>
@@ -117,13 +110,21 @@ function Double({ plays, onAgree }: { plays: Play[]; onAgree: () => void }): Rea
     <Prompt
       icon={Copy}
       tone="info"
-      title={others.size > 0 ? `${listNames([...others])} recorded this too` : 'You recorded this on two devices'}
-      detail={[`Counted once: ${counted.join(' · ')}`, ...[...differing].map((words) => `Not counted: ${words}`)].join(
-        '\n',
-      )}
+      title={
+        others.size > 0
+          ? t('{count, plural, one {{names} recorded this too} other {{names} recorded this too}}', {
+              names: formatList([...others]),
+              count: others.size,
+            })
+          : t('You recorded this on two devices')
+      }
+      detail={[
+        t('Counted once: {what}', { what: counted.join(' · ') }),
+        ...[...differing].map((words) => t('Not counted: {what}', { what: words })),
+      ].join('\n')}
     >
-      {separation.length > 0 && <RowButton label="It was two" onPress={() => act(correctionOf(separation))} />}
-      <RowButton label="OK" onPress={onAgree} />
+      {separation.length > 0 && <RowButton label={t('It was two')} onPress={() => act(correctionOf(separation))} />}
+      <RowButton label={t('OK')} onPress={onAgree} />
     </Prompt>
   );
 }
@@ -158,13 +159,13 @@ const OVERDUE_MS = 2_000;
 function Unsent({ unsent }: { unsent: QueuedAction[] }): ReactNode {
   const isOverdue = useNow((nowMs) => nowMs - (unsent[0]?.atMs ?? nowMs) > OVERDUE_MS);
   if (!isOverdue) return null;
-  const title = `${plural(unsent.length, 'action')} not sent yet`;
+  const title = t('{count, plural, one {# action} other {# actions}} not sent yet', { count: unsent.length });
   return (
     <Prompt
       icon={CloudOff}
       tone="info"
       title={title}
-      detail="Saved on this device, and sent when the server answers."
+      detail={t('Saved on this device, and sent when the server answers.')}
     />
   );
 }

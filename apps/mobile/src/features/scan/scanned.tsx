@@ -1,5 +1,5 @@
 import type { ReplyOf, TournamentCard } from '@poker/contract';
-import { formatSeat } from '@poker/rules';
+import { formatSeat } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { api, refresh } from '../../data';
 import { Avatar, Button, Card, FormError, ListItem } from '../../ui';

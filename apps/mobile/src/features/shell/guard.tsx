@@ -1,13 +1,14 @@
 import { Redirect, useUnstableGlobalHref } from 'expo-router';
-import { type ReactNode, useState } from 'react';
-import { useSession } from '../../data';
+import { Fragment, type ReactNode, useState } from 'react';
+import { useLanguage, useSession } from '../../data';
 
 const PUBLIC_ROUTE = /^(?:sign-in|auth|tv|standings|\+not-found)(?:\/|$)/;
 
 /** Wraps every screen, so that a new route needs a session unless it is listed here. */
 export function Guard({ routeName, children }: { routeName: string; children: ReactNode }): ReactNode {
   const isSignedIn = useSession((session) => session.token !== null);
-  return isSignedIn || PUBLIC_ROUTE.test(routeName) ? children : <ToSignIn />;
+  const language = useLanguage(({ choice }) => choice);
+  return isSignedIn || PUBLIC_ROUTE.test(routeName) ? <Fragment key={language}>{children}</Fragment> : <ToSignIn />;
 }
 
 function ToSignIn(): ReactNode {

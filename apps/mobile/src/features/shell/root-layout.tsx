@@ -3,7 +3,7 @@ import { DefaultTheme, SplashScreen, Stack, ThemeProvider } from 'expo-router';
 import { StatusBar } from 'expo-status-bar';
 import { type ReactNode, useEffect } from 'react';
 import { View } from 'react-native';
-import { ClubGroups, queryClient, useDataReady } from '../../data';
+import { ClubGroups, queryClient, useDataReady, useLanguage } from '../../data';
 import { keepAppOnDevice } from '../../device/offline-app';
 import { TapShield, ToastHost, useColors, useFontsReady } from '../../ui';
 import { NameStep } from '../accounts';
@@ -21,6 +21,8 @@ keepAppOnDevice();
 export function RootLayout(): ReactNode {
   const { background, surface, text, line, accent } = useColors();
   const isReady = [useDataReady(), useFontsReady()].every(Boolean);
+  // What stands beside the screens has words too.
+  useLanguage(({ locale }) => locale);
   useEffect(() => {
     if (isReady) void SplashScreen.hideAsync();
   }, [isReady]);

@@ -1,5 +1,6 @@
 import type { Entry, Tournament } from '@poker/contract';
-import { formatMoney, ordinal, plural } from '@poker/rules';
+import { plural } from '@poker/rules';
+import { formatMoney, formatPlace } from '@poker/words';
 import type { ReactNode } from 'react';
 import { Avatar, ListItem, Pill, Text, Tile } from '../../ui';
 import { seatOf } from '../clock';
@@ -39,7 +40,7 @@ export function EntryRow({ entry, tournament }: { entry: Entry; tournament: Tour
       detail={details.filter(Boolean).join(' · ')}
       leading={
         isResult ? (
-          <Tile figure={ordinal(place)} tone={winnings > 0 ? 'accent' : 'muted'} />
+          <Tile figure={formatPlace(place)} tone={winnings > 0 ? 'accent' : 'muted'} />
         ) : (
           <Avatar name={entry.name} />
         )

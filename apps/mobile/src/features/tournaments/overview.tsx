@@ -1,5 +1,6 @@
 import type { Tournament } from '@poker/contract';
-import { formatMoney, hasRole } from '@poker/rules';
+import { hasRole } from '@poker/rules';
+import { formatMoney } from '@poker/words';
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';

@@ -1,5 +1,6 @@
 import type { TournamentCard } from '@poker/contract';
-import { ordinal, type TournamentStatus } from '@poker/rules';
+import type { TournamentStatus } from '@poker/rules';
+import { formatPlace } from '@poker/words';
 import type { Tone } from '../../ui';
 
 export interface Badge {
@@ -25,9 +26,9 @@ export function entryBadge(entry: TournamentCard['myEntry'] | undefined, areEntr
     case 'checkedIn':
       return { label: 'Checked in', tone: 'good' };
     case 'eliminated':
-      return { label: entry.place ? `Out in ${ordinal(entry.place)}` : 'Out', tone: 'muted' };
+      return { label: entry.place ? `Out in ${formatPlace(entry.place)}` : 'Out', tone: 'muted' };
     case 'finished':
-      return { label: ordinal(entry.place ?? 0), tone: 'accent' };
+      return { label: formatPlace(entry.place ?? 0), tone: 'accent' };
     default:
       return null;
   }

@@ -1,5 +1,6 @@
 import type { Tournament } from '@poker/contract';
-import { formatAnte, formatBlinds, levelNumber, sum, unbroken } from '@poker/rules';
+import { levelNumber, sum } from '@poker/rules';
+import { formatAnte, formatBlinds, unbroken } from '@poker/words';
 import { useLocalSearchParams } from 'expo-router';
 import type { ReactNode } from 'react';
 import { Loaded } from '../../data';

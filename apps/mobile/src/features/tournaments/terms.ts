@@ -1,5 +1,6 @@
 import type { Tournament } from '@poker/contract';
-import { formatChips, formatMoney, type Offer } from '@poker/rules';
+import type { Offer } from '@poker/rules';
+import { formatChips, formatMoney } from '@poker/words';
 
 /** What a player should know before paying, as label and text. */
 export function termsOf(tournament: Tournament): [label: string, text: string][] {

@@ -1,5 +1,6 @@
 import type { TournamentCard } from '@poker/contract';
-import { formatMoney, isClosedAt, plural, unbroken } from '@poker/rules';
+import { isClosedAt, plural } from '@poker/rules';
+import { formatMoney, unbroken } from '@poker/words';
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';

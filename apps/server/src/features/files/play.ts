@@ -1,5 +1,6 @@
 import type { FileQuery, FileResult } from '@poker/contract';
-import { LIMITS, listNames, splitEvenly, spreadTies, sum } from '@poker/rules';
+import { LIMITS, splitEvenly, spreadTies, sum } from '@poker/rules';
+import { formatList } from '@poker/words';
 import { Unsettled } from './questions';
 import { tooBig, unreadable } from './unreadable';
 
@@ -27,7 +28,7 @@ export function resultsOfPlay(
     const names = stillIn.map(({ name }) => name);
     throw new Unsettled(
       'unfinished',
-      `This tournament is unfinished: ${names.length} players are still in (${listNames(names.slice(0, 10))}). Say that they chopped, or give their order.`,
+      `This tournament is unfinished: ${names.length} players are still in (${formatList(names.slice(0, 10))}). Say that they chopped, or give their order.`,
       names,
     );
   }

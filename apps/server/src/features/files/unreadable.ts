@@ -1,4 +1,4 @@
-import { formatChips } from '@poker/rules';
+import { formatChips } from '@poker/words';
 import { Refused } from '../../refused';
 
 export const unreadable = (message: string, code = 'unreadable-file'): Refused => new Refused(422, code, message);

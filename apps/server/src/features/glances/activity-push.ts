@@ -1,4 +1,4 @@
-import { ACTIVITY_NAME, type GlanceTimeline, lockScreenCard } from '@poker/rules/glance';
+import { ACTIVITY_NAME, type GlanceTimeline, lockScreenCard } from '@poker/words/glance';
 import { hasChangedSince, hasLevelBegunSince, type Situation } from './situation';
 
 export interface ActivityPush {

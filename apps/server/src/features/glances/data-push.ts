@@ -1,4 +1,5 @@
-import type { GlancePush, GlanceTimeline } from '@poker/rules/glance';
+import type { GlancePush } from '@poker/rules/glance';
+import type { GlanceTimeline } from '@poker/words/glance';
 import type { ExpoMessage } from '../notifications';
 import { hasChangedSince, hasLevelBegunSince, type Situation } from './situation';
 

@@ -1,5 +1,6 @@
-import { entryStatus, formatSeat, hasRole, isClosedAt } from '@poker/rules';
+import { entryStatus, hasRole, isClosedAt } from '@poker/rules';
 import { type Followed, strongestClaim } from '@poker/rules/glance';
+import { formatSeat } from '@poker/words';
 import { and, eq, inArray, sql } from 'drizzle-orm';
 import type { Db } from '../../db/database';
 import { players } from '../../db/schema/clubs';

@@ -1,4 +1,5 @@
-import { type Followed, type GlanceTimeline, glanceTimeline, packFollowed } from '@poker/rules/glance';
+import { type Followed, packFollowed } from '@poker/rules/glance';
+import { type GlanceTimeline, glanceTimeline } from '@poker/words/glance';
 import { sha256 } from '../../auth/codes';
 import type { Told } from '../../db/schema/glances';
 import type { Follower } from './followers';

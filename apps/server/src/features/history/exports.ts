@@ -1,5 +1,5 @@
 import { TZDate } from '@date-fns/tz';
-import { cashUp, currencyDigits, floorEntries, formatPoints, LIMITS, nameKey, toWholeUnits } from '@poker/rules';
+import { cashUp, currencyDigits, floorEntries, LIMITS, nameKey, toWholeUnits } from '@poker/rules';
 import { eq } from 'drizzle-orm';
 import Papa from 'papaparse';
 import type { Member } from '../../auth/membership';
@@ -89,7 +89,7 @@ export async function exportStandings(db: Db, leagueId: string, member: Member):
     items.map(({ playerId, rank, name, points, played }) => [
       rank,
       playerName(playerId, name),
-      Number(formatPoints(points)),
+      Number(points.toFixed(2)),
       played,
     ]),
   );

@@ -1,5 +1,5 @@
 import type { Notification, NotificationKind } from '@poker/contract';
-import { formatSeat } from '@poker/rules';
+import { formatSeat } from '@poker/words';
 import { and, desc, eq, inArray, type SQL, sql } from 'drizzle-orm';
 import { alias } from 'drizzle-orm/pg-core';
 import { LRUCache } from 'lru-cache';

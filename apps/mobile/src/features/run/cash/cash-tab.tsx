@@ -1,7 +1,8 @@
 import { type Account, type CashUp, cashUp, type Money, sum } from '@poker/rules';
+import { compareNames, t, type Words } from '@poker/words';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
-import { api, compareNames } from '../../../data';
+import { api } from '../../../data';
 import { Button, Card, ListItem, Pill, Row, Text } from '../../../ui';
 import { Handshake } from '../../../ui/icons';
 import { useDocument } from '../../document';
@@ -10,16 +11,16 @@ import { RowButton } from '../row-button';
 import { TabList, type TabProps } from '../tab-list';
 import { useOpenDeal } from './deal-sheet';
 
-const LABELS: Record<keyof (CashUp['moneyIn'] & CashUp['moneyOut']), string> = {
-  taken: 'Paid by players',
-  overlay: 'Added to meet the guarantee',
-  prizes: 'Prizes won',
-  prizesLeft: 'Prizes still to win',
-  bounties: 'Bounties won',
-  bountiesLeft: 'Bounties still to win',
-  unclaimed: 'Bounties with no winner named',
-  fees: 'Fees',
-  refunds: 'Refunds',
+const LABELS: Record<keyof (CashUp['moneyIn'] & CashUp['moneyOut']), Words> = {
+  taken: () => t('Paid by players'),
+  overlay: () => t('Added to meet the guarantee'),
+  prizes: () => t('Prizes won'),
+  prizesLeft: () => t('Prizes still to win'),
+  bounties: () => t('Bounties won'),
+  bountiesLeft: () => t('Bounties still to win'),
+  unclaimed: () => t('Bounties with no winner named'),
+  fees: () => t('Fees'),
+  refunds: () => t('Refunds'),
 };
 
 export function CashTab({ top }: TabProps): ReactNode {
@@ -34,19 +35,22 @@ export function CashTab({ top }: TabProps): ReactNode {
         <>
           {top}
           <Card>
-            <Side title="Money in" amounts={moneyIn} />
-            <Side title="Money out" amounts={moneyOut} />
+            <Side title={t('Money in')} amounts={moneyIn} />
+            <Side title={t('Money out')} amounts={moneyOut} />
             <Row>
-              <Pill tone={isBalanced ? 'good' : 'bad'} label={isBalanced ? 'In equals out' : 'In and out differ'} />
+              <Pill
+                tone={isBalanced ? 'good' : 'bad'}
+                label={isBalanced ? t('In equals out') : t('In and out differ')}
+              />
             </Row>
           </Card>
-          {openDeal && <Button label="Make a deal" icon={Handshake} onPress={openDeal} />}
+          {openDeal && <Button label={t('Make a deal')} icon={Handshake} onPress={openDeal} />}
         </>
       }
       footer={
         floor.ending && (
           <Button
-            label="Export as CSV"
+            label={t('Export as CSV')}
             variant="quiet"
             onPress={() =>
               saveCsv(api('GET /tournaments/:tournamentId/cash-up-export', { tournamentId: tournament.id }))
@@ -55,8 +59,8 @@ export function CashTab({ top }: TabProps): ReactNode {
         )
       }
       groups={[
-        { title: 'To pay', items: inOrder.filter(({ owed }) => owed !== 0) },
-        { title: 'Nothing owed', items: inOrder.filter(({ owed }) => owed === 0) },
+        { title: t('To pay'), items: inOrder.filter(({ owed }) => owed !== 0) },
+        { title: t('Nothing owed'), items: inOrder.filter(({ owed }) => owed === 0) },
       ]}
       keyOf={({ playerId }) => playerId}
       renderItem={(account) => <AccountRow account={account} />}
@@ -77,7 +81,7 @@ function Side({ title, amounts }: { title: string; amounts: Record<string, Money
           amount > 0 && (
             <Row key={key}>
               <Text tone="muted" style={{ flex: 1 }}>
-                {LABELS[key as keyof typeof LABELS]}
+                {LABELS[key as keyof typeof LABELS]()}
               </Text>
               <Text tone="muted">{money(amount)}</Text>
             </Row>
@@ -90,14 +94,19 @@ function Side({ title, amounts }: { title: string; amounts: Record<string, Money
 function AccountRow({ account: { playerId, spent, due, paidOut, owed } }: { account: Account }): ReactNode {
   const { nameOf, money, act } = useDocument();
   const name = nameOf(playerId);
-  const debt = owed > 0 ? `is owed ${money(owed)}` : `was overpaid ${money(-owed)}`;
+  const amount = money(Math.abs(owed));
+  const debt =
+    owed > 0 ? t('{name} is owed {amount}', { name, amount }) : t('{name} was overpaid {amount}', { name, amount });
+  const received = paidOut > 0 ? [t('Received {amount}', { amount: money(paidOut) })] : [];
   const settle = () => act({ type: 'markPaid', playerId, total: due });
   return (
     <ListItem
-      title={owed === 0 ? name : `${name} ${debt}`}
-      detail={`Paid in ${money(spent)}${paidOut > 0 ? ` · Received ${money(paidOut)}` : ''}`}
+      title={owed === 0 ? name : debt}
+      detail={[t('Paid in {amount}', { amount: money(spent) }), ...received].join(' · ')}
       trailing={
-        owed !== 0 && <RowButton label={owed > 0 ? 'Mark paid' : 'Mark returned'} subject={name} onPress={settle} />
+        owed !== 0 && (
+          <RowButton label={owed > 0 ? t('Mark paid') : t('Mark returned')} subject={name} onPress={settle} />
+        )
       }
     />
   );

@@ -1,12 +1,5 @@
-import {
-  type Deal,
-  formatChips,
-  fromWholeUnits,
-  ICM_MAX_PLAYERS,
-  type Knockout,
-  mostToPlayFor,
-  sum,
-} from '@poker/rules';
+import { type Deal, fromWholeUnits, ICM_MAX_PLAYERS, type Knockout, mostToPlayFor, sum } from '@poker/rules';
+import { t, type Words } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { moneyAsTyped, readChips, readMoney } from '../../../data';
 import { Button, Chip, Chips, FormError, Notice, Text } from '../../../ui';
@@ -15,31 +8,31 @@ import { NumberRow, useDocument } from '../../document';
 import { DealTable } from './deal-table';
 import { type DealDraft, type DealOptions, type Method, unshared, useDealOptions } from './use-deal';
 
-const EXPLAINED: Record<Method, string> = {
-  ICM: 'ICM pays each stack what it would win on average. It needs every stack.',
-  'Chip chop': 'Everyone gets the next prize, and the rest goes by chips. It needs every stack.',
-  Even: 'Everyone gets the same.',
-  Custom: 'Any amounts that add up.',
+const EXPLAINED: Record<Method, Words> = {
+  icm: () => t('ICM pays each stack what it would win on average. It needs every stack.'),
+  chipChop: () => t('Everyone gets the next prize, and the rest goes by chips. It needs every stack.'),
+  even: () => t('Everyone gets the same.'),
+  custom: () => t('Any amounts that add up.'),
 };
 
 /** Null while there is nothing to deal on. */
 export function useOpenDeal(): (() => void) | null {
   const { floor, tournament, open } = useDocument();
   if (floor.ending || tournament.status === 'scheduled' || floor.playersLeft < 2) return null;
-  return () => open('Make a deal', <DealSheet />);
+  return () => open(t('Make a deal'), <DealSheet />);
 }
 
 function DealSheet(): ReactNode {
   const { playersLeft } = useDocument().floor;
   if (playersLeft <= ICM_MAX_PLAYERS) return <DealForm />;
-  return <Text tone="muted">Deals open when {ICM_MAX_PLAYERS} or fewer players are left.</Text>;
+  return <Text tone="muted">{t('Deals open when {most} or fewer players are left.', { most: ICM_MAX_PLAYERS })}</Text>;
 }
 
 function DealForm(): ReactNode {
   const { floor, settings, nameOf, money, act } = useDocument();
   const { currency, payoutUnit } = settings;
   const [draft, setDraft] = useState<DealDraft>({ stacks: {}, custom: {}, playFor: '', unit: payoutUnit });
-  const [method, setMethod] = useState<Method>('ICM');
+  const [method, setMethod] = useState<Method>('icm');
   const options = useDealOptions(draft);
   const { playerIds, stacks, prizes, playFor } = options;
   const shares = options.shares[method];
@@ -50,38 +43,41 @@ function DealForm(): ReactNode {
 
   function choose(next: Method): void {
     setMethod(next);
-    if (next !== 'Custom' || !shares || Object.keys(draft.custom).length > 0) return;
+    if (next !== 'custom' || !shares || Object.keys(draft.custom).length > 0) return;
     const custom = playerIds.map((id, index) => [id, moneyAsTyped(shares[index] ?? 0, currency)]);
     setDraft({ ...draft, custom: Object.fromEntries(custom) });
   }
 
   return (
     <>
-      <Text tone="muted">{money(sum(prizes))} is left to pay. A deal closes entries.</Text>
+      <Text tone="muted">{t('{amount} is left to pay. A deal closes entries.', { amount: money(sum(prizes)) })}</Text>
       {playerIds.map((id) => (
         <NumberRow
           key={id}
           kind="chips"
           label={nameOf(id)}
-          name={`${nameOf(id)}’s stack`}
+          name={t('{name}’s stack', { name: nameOf(id) })}
           value={draft.stacks[id] ?? ''}
-          error={Boolean(draft.stacks[id]) && !readChips(draft.stacks[id] ?? '') && 'Type a whole number of chips.'}
+          error={Boolean(draft.stacks[id]) && !readChips(draft.stacks[id] ?? '') && t('Type a whole number of chips.')}
           onChange={(text) => setDraft({ ...draft, stacks: { ...draft.stacks, [id]: text } })}
         />
       ))}
       {stacks && floor.taken.chips > 0 && sum(stacks) !== floor.taken.chips && (
         <Text variant="caption" tone="muted">
-          These total {formatChips(sum(stacks))}, and {formatChips(floor.taken.chips)} are in play.
+          {t('These total {total, number}, and {chips, number} are in play.', {
+            total: sum(stacks),
+            chips: floor.taken.chips,
+          })}
         </Text>
       )}
       <NumberRow
         kind="money"
-        label="Left to play for"
+        label={t('Left to play for')}
         value={draft.playFor}
-        error={playFor === null && `Type an amount up to ${money(mostToPlayFor(prizes))}.`}
+        error={playFor === null && t('Type an amount up to {most}.', { most: money(mostToPlayFor(prizes)) })}
         onChange={(text) => setDraft({ ...draft, playFor: text })}
       />
-      <Chips label="Round to">
+      <Chips label={t('Round to')}>
         {[...units]
           .sort((a, b) => a - b)
           .map((unit) => (
@@ -95,44 +91,50 @@ function DealForm(): ReactNode {
       </Chips>
       <DealTable options={options} method={method} onChoose={choose} />
       <Text variant="caption" tone="muted">
-        {EXPLAINED[method]}
+        {EXPLAINED[method]()}
       </Text>
-      {method === 'Custom' &&
+      {method === 'custom' &&
         playerIds.map((id) => (
           <NumberRow
             key={id}
             kind="money"
-            label={`${nameOf(id)} gets`}
+            label={t('{name} gets', { name: nameOf(id) })}
             value={draft.custom[id] ?? ''}
-            error={readMoney(draft.custom[id]?.trim() || '0', currency) === null && 'Type an amount.'}
+            error={readMoney(draft.custom[id]?.trim() || '0', currency) === null && t('Type an amount.')}
             onChange={(text) => setDraft({ ...draft, custom: { ...draft.custom, [id]: text } })}
           />
         ))}
       {gap !== 0 && (
-        <FormError message={gap > 0 ? `${money(gap)} is still to share.` : `That is ${money(-gap)} too much.`} />
+        <FormError
+          message={
+            gap > 0
+              ? t('{amount} is still to share.', { amount: money(gap) })
+              : t('That is {amount} too much.', { amount: money(-gap) })
+          }
+        />
       )}
       {shares?.some((share) => share + (playFor ?? 0) > (prizes[0] ?? 0)) && (
         <Notice icon={TriangleAlert} tone="accent">
-          This can pay someone more than the first prize of {money(prizes[0] ?? 0)}.
+          {t('This can pay someone more than the first prize of {amount}.', { amount: money(prizes[0] ?? 0) })}
         </Notice>
       )}
       {playFor === 0 && (
         <Button
-          label="Record deal and finish by chips"
+          label={t('Record deal and finish by chips')}
           variant="primary"
           disabled={!deal || !lastHand}
           onPress={() => deal && lastHand && act([deal, lastHand])}
         />
       )}
       <Button
-        label="Record deal and play on"
+        label={t('Record deal and play on')}
         variant={playFor === 0 ? 'secondary' : 'primary'}
         disabled={!deal}
         onPress={() => deal && act(deal)}
       />
       {deal && playFor === 0 && !lastHand && (
         <Text variant="caption" tone="muted">
-          To finish now, give every stack, with one player in the lead. The stacks decide the places.
+          {t('To finish now, give every stack, with one player in the lead. The stacks decide the places.')}
         </Text>
       )}
     </>

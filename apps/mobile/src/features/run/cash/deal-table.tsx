@@ -1,3 +1,4 @@
+import { t, tAs } from '@poker/words';
 import type { ReactNode } from 'react';
 import { ScrollView, View } from 'react-native';
 import { Text, Touchable, useColors } from '../../../ui';
@@ -15,6 +16,12 @@ const CELL = { paddingVertical: 8, fontSize: 13, lineHeight: 18 };
 /** The methods side by side. A column is tapped to choose it. */
 export function DealTable({ options: { playerIds, shares }, method, onChoose }: Props): ReactNode {
   const { nameOf, money } = useDocument();
+  const methodNames = {
+    icm: t('ICM'),
+    chipChop: t('Chip chop'),
+    even: tAs('deal', 'Even'),
+    custom: tAs('deal', 'Custom'),
+  };
   const { raised, accent } = useColors();
   return (
     <View style={{ flexDirection: 'row', gap: 4 }}>
@@ -49,13 +56,13 @@ export function DealTable({ options: { playerIds, shares }, method, onChoose }: 
             }}
           >
             <Text variant="strong" tone={column === method ? 'accent' : 'muted'} style={CELL}>
-              {column}
+              {methodNames[column]}
             </Text>
             {playerIds.map((id, index) => {
               const share = shares[column]?.[index];
               return (
                 <Text key={id} variant="strong" style={CELL}>
-                  {share === undefined || (column === 'Custom' && share === 0) ? '–' : money(share)}
+                  {share === undefined || (column === 'custom' && share === 0) ? '–' : money(share)}
                 </Text>
               );
             })}

@@ -8,11 +8,12 @@ import {
   prizesLeft,
   sum,
 } from '@poker/rules';
+import { compareNames } from '@poker/words';
 import { useDeferredValue, useMemo } from 'react';
-import { compareNames, readChips, readMoney } from '../../../data';
+import { readChips, readMoney } from '../../../data';
 import { useDocument } from '../../document';
 
-export const METHODS = ['ICM', 'Chip chop', 'Even', 'Custom'] as const;
+export const METHODS = ['icm', 'chipChop', 'even', 'custom'] as const;
 export type Method = (typeof METHODS)[number];
 
 /** The form as typed. Stacks and custom amounts are by player id. */
@@ -55,10 +56,10 @@ export function useDealOptions(draft: DealDraft): DealOptions {
     const playFor = wanted !== null && wanted <= mostToPlayFor(prizes) ? wanted : null;
     const terms = playFor === null ? null : { prizes, playFor, unit: typed.unit };
     const shares = {
-      ICM: terms && stacks && icmDeal(stacks, terms),
-      'Chip chop': terms && stacks && chipChopDeal(stacks, terms),
-      Even: terms && evenDeal(playerIds.length, terms),
-      Custom: terms && allOrNull((id) => readMoney(typed.custom[id]?.trim() || '0', currency)),
+      icm: terms && stacks && icmDeal(stacks, terms),
+      chipChop: terms && stacks && chipChopDeal(stacks, terms),
+      even: terms && evenDeal(playerIds.length, terms),
+      custom: terms && allOrNull((id) => readMoney(typed.custom[id]?.trim() || '0', currency)),
     };
     return { playerIds, stacks, prizes, playFor, shares };
   }, [floor, nameOf, currency, typed]);

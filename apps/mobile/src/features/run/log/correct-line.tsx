@@ -8,14 +8,14 @@ import {
   twoThings,
   type When,
 } from '@poker/rules';
+import { compareNames, t } from '@poker/words';
 import { type ReactNode, useMemo, useState } from 'react';
-import { compareNames } from '../../../data';
 import { Button, Text } from '../../../ui';
 import { ArrowRightLeft, Copy, Hourglass, Pencil, Undo2 } from '../../../ui/icons';
 import { KnockoutForm, PlayerChips, useDocument } from '../../document';
 import { PaymentForm } from '../players/payment-form';
 import { SeatForm } from '../tables/seat-form';
-import { PREVIEW_LABEL, Proposal, type Propose } from './proposal';
+import { Proposal, type Propose, previewLabel } from './proposal';
 import type { LogRow } from './rows';
 import { WhenPicker } from './when-picker';
 
@@ -47,15 +47,17 @@ function Choices({ row: { id, play }, propose }: { row: LogRow; propose: Propose
   return (
     <>
       {isOfPlayers && subjectsOf(play.action).length === 1 && (
-        <Button label="It was somebody else" icon={ArrowRightLeft} onPress={() => setChosen('who')} />
+        <Button label={t('It was somebody else')} icon={ArrowRightLeft} onPress={() => setChosen('who')} />
       )}
       {(isOfPlayers || play?.action.type === 'seat') && (
-        <Button label="Fix this line" icon={Pencil} onPress={() => setChosen('what')} />
+        <Button label={t('Fix this line')} icon={Pencil} onPress={() => setChosen('what')} />
       )}
-      {isOfPlayers && <Button label="It was at another time" icon={Hourglass} onPress={() => setChosen('when')} />}
-      {separation.length > 0 && <Button label="It really was two" icon={Copy} onPress={() => propose(separation)} />}
+      {isOfPlayers && <Button label={t('It was at another time')} icon={Hourglass} onPress={() => setChosen('when')} />}
+      {separation.length > 0 && (
+        <Button label={t('It really was two')} icon={Copy} onPress={() => propose(separation)} />
+      )}
       <Button
-        label="Undo this line"
+        label={t('Undo this line')}
         icon={Undo2}
         variant="danger"
         onPress={() => propose([{ type: 'undo', actionId: id }])}
@@ -72,7 +74,7 @@ function SomebodyElse({ play, propose }: Props): ReactNode {
     .sort((a, b) => compareNames(nameOf(a), nameOf(b)));
   return (
     <PlayerChips
-      label="Who it really was"
+      label={t('Who it really was')}
       playerIds={others}
       onPick={(right) => propose(replacePlayer(ledger, play.id, wrong, right))}
     />
@@ -85,7 +87,7 @@ function AnotherTime({ play, propose }: Props): ReactNode {
   return (
     <>
       <WhenPicker playerIds={play.action.type === 'eliminate' ? play.action.playerIds : []} onChange={setWhen} />
-      <Button label={PREVIEW_LABEL} variant="primary" disabled={!when} onPress={move} />
+      <Button label={previewLabel()} variant="primary" disabled={!when} onPress={move} />
     </>
   );
 }
@@ -96,14 +98,14 @@ function Fix({ play, propose }: Props): ReactNode {
   const { id: actionId, action } = play;
   const onSubmit = (fixed: PlayRequest): void => propose([{ type: 'amend', actionId, action: fixed }]);
   if (action.type === 'eliminate')
-    return <KnockoutForm floor={floor} initial={action} submitLabel={PREVIEW_LABEL} onSubmit={onSubmit} />;
+    return <KnockoutForm floor={floor} initial={action} submitLabel={previewLabel()} onSubmit={onSubmit} />;
   if (action.type === 'seat') return <SeatForm floor={floor} playerId={action.playerId} onSubmit={onSubmit} />;
   if (!isPurchase(action)) return null;
   const { type, playerId, payment } = action;
   return (
     <PaymentForm
       initial={{ type, playerId, amount: payment.amount, chips: payment.chips }}
-      submitLabel={PREVIEW_LABEL}
+      submitLabel={previewLabel()}
       onSubmit={onSubmit}
     />
   );

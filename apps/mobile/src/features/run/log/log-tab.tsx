@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { matches } from '../../../data';
 import { EmptyState, formatTime, hasKeyboard, ListItem, SearchField } from '../../../ui';
@@ -14,16 +15,18 @@ export function LogTab({ top }: TabProps): ReactNode {
   const [search, setSearch] = useState('');
   const unsent = new Set(useQueue()?.map(({ id }) => id));
   const lines = logRows(doc, unsent).filter(({ words }) => matches(words, search));
-  const addMissed = <RowButton label="Add missed" onPress={() => doc.open('Something was missed', <MissedForm />)} />;
+  const addMissed = (
+    <RowButton label={t('Add missed')} onPress={() => doc.open(t('Something was missed'), <MissedForm />)} />
+  );
   return (
     <TabList
       header={
         <>
           {(!search || hasKeyboard()) && top}
-          <SearchField label="Find in the log" value={search} onChange={setSearch} />
+          <SearchField label={t('Find in the log')} value={search} onChange={setSearch} />
         </>
       }
-      groups={[{ title: 'Tap a line to fix it', items: lines, action: addMissed }]}
+      groups={[{ title: t('Tap a line to fix it'), items: lines, action: addMissed }]}
       keyOf={({ id }) => id}
       renderItem={(line) => (
         <ListItem
@@ -32,12 +35,12 @@ export function LogTab({ top }: TabProps): ReactNode {
           detail={[formatTime(line.atMs), line.actorId && doc.nameOf(line.actorId), ...line.notes]
             .filter(Boolean)
             .join(' · ')}
-          onPress={line.isUndone ? undefined : () => doc.open('Correct the log', <CorrectLine row={line} />)}
+          onPress={line.isUndone ? undefined : () => doc.open(t('Correct the log'), <CorrectLine row={line} />)}
         />
       )}
       footer={
         lines.length === 0 && (
-          <EmptyState icon={ScrollText} title={search ? 'No line matches' : 'Nothing has happened yet'} />
+          <EmptyState icon={ScrollText} title={search ? t('No line matches') : t('Nothing has happened yet')} />
         )
       }
     />

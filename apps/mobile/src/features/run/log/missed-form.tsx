@@ -1,11 +1,12 @@
 import type { Guest } from '@poker/client';
 import { hasKnockout, LIMITS, type MissedKind, missedChanges, missedKindsOf, type When } from '@poker/rules';
+import { compareNames, t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
-import { compareNames, matches, newId } from '../../../data';
+import { matches, newId } from '../../../data';
 import { Button, Chip, Chips, SearchField, Text } from '../../../ui';
 import { UserPlus } from '../../../ui/icons';
 import { PlayerChips, useDocument } from '../../document';
-import { PREVIEW_LABEL, Proposal, type Propose } from './proposal';
+import { Proposal, type Propose, previewLabel } from './proposal';
 import { WhenPicker } from './when-picker';
 
 const SHOWN = 10;
@@ -27,14 +28,23 @@ function WhoWasMissed({ onPick }: { onPick: (player: Guest) => void }): ReactNod
     .sort((a, b) => isAway(a) - isAway(b) || compareNames(a.name, b.name));
   return (
     <>
-      <SearchField label="Find or add a player" value={search} maxLength={LIMITS.guestName.max} onChange={setSearch} />
-      <Chips label="Who it happened to">
+      <SearchField
+        label={t('Find or add a player')}
+        value={search}
+        maxLength={LIMITS.guestName.max}
+        onChange={setSearch}
+      />
+      <Chips label={t('Who it happened to')}>
         {found.slice(0, SHOWN).map((person) => (
           <Button key={person.id} label={person.name} onPress={() => onPick(person)} />
         ))}
       </Chips>
       {name !== '' && found.length === 0 && (
-        <Button label={`Add ${name} as a guest`} icon={UserPlus} onPress={() => onPick({ id: newId(), name })} />
+        <Button
+          label={t('Add {name} as a guest', { name })}
+          icon={UserPlus}
+          onPress={() => onPick({ id: newId(), name })}
+        />
       )}
     </>
   );
@@ -50,12 +60,12 @@ function WhatWasMissed({ player, propose }: { player: Guest; propose: Propose })
     .filter((id) => id !== player.id)
     .sort((a, b) => compareNames(nameOf(a), nameOf(b)));
   const labels: Record<MissedKind, string> = {
-    checkIn: 'Checked in',
-    played: 'Played and went out',
-    knockout: floor.players.get(player.id)?.out ? 'Went out at another time' : 'Went out',
-    comeback: floor.settings.rebuy?.isReEntry ? 'Went out and re-entered' : 'Went out and rebought',
-    rebuy: 'Rebought',
-    addOn: 'Added on',
+    checkIn: t('Checked in'),
+    played: t('Played and went out'),
+    knockout: floor.players.get(player.id)?.out ? t('Went out at another time') : t('Went out'),
+    comeback: floor.settings.rebuy?.isReEntry ? t('Went out and re-entered') : t('Went out and rebought'),
+    rebuy: t('Rebought'),
+    addOn: t('Added on'),
   };
 
   function submit(): void {
@@ -66,7 +76,7 @@ function WhatWasMissed({ player, propose }: { player: Guest; propose: Propose })
   return (
     <>
       <Text variant="strong">{player.name}</Text>
-      <Chips label="What happened">
+      <Chips label={t('What happened')}>
         {kinds.map((one) => (
           <Chip key={one} label={labels[one]} isChosen={one === kind} onPress={() => setKind(one)} />
         ))}
@@ -75,14 +85,14 @@ function WhatWasMissed({ player, propose }: { player: Guest; propose: Propose })
         <>
           <WhenPicker playerIds={[player.id]} onChange={setWhen} />
           <PlayerChips
-            label="Knocked out by, if you know"
+            label={t('Knocked out by, if you know')}
             playerIds={others}
             chosen={by}
             onPick={(id) => setBy(by.includes(id) ? by.filter((other) => other !== id) : [...by, id])}
           />
         </>
       )}
-      <Button label={PREVIEW_LABEL} variant="primary" disabled={hasKnockout(kind) && !when} onPress={submit} />
+      <Button label={previewLabel()} variant="primary" disabled={hasKnockout(kind) && !when} onPress={submit} />
     </>
   );
 }

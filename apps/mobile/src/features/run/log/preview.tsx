@@ -6,12 +6,10 @@ import {
   type EntryChange,
   type Floor,
   type FloorEntry,
-  formatPoints,
-  ordinal,
   recordAll,
   summarise,
 } from '@poker/rules';
-import { describeRefusal } from '@poker/words';
+import { describeRefusal, formatDecimal, formatPlace, statusLabel, t } from '@poker/words';
 import { type ReactNode, useMemo } from 'react';
 import { View } from 'react-native';
 import { newId, serverNow } from '../../../data';
@@ -45,12 +43,12 @@ export function Preview({ changes, guest, onChange, onBack }: Props): ReactNode 
       {refusal ? <FormError message={describeRefusal(refusal, doc)} /> : <Changes doc={doc} after={after} />}
       {refusal?.code === 'depended-on' && (
         <Button
-          label="Undo that too"
+          label={t('Undo that too')}
           onPress={() => onChange([...changes, { type: 'undo', actionId: refusal.blockedBy.id }])}
         />
       )}
-      {!refusal && <Button label="Confirm" variant="primary" onPress={() => act(correctionOf(changes), guest)} />}
-      <Button label="Go back" variant="quiet" onPress={onBack} />
+      {!refusal && <Button label={t('Confirm')} variant="primary" onPress={() => act(correctionOf(changes), guest)} />}
+      <Button label={t('Go back')} variant="quiet" onPress={onBack} />
     </>
   );
 }
@@ -62,10 +60,10 @@ function Changes({ doc, after }: { doc: OpenDocument; after: Floor }): ReactNode
   const pointsOn = usePoints(doc.tournament);
   const [pointsBefore, pointsAfter] = [pointsOn(floor), pointsOn(after)];
   const points = ({ playerId }: EntryChange): string | null =>
-    arrow('Points', formatPoints(pointsBefore.get(playerId) ?? 0), formatPoints(pointsAfter.get(playerId) ?? 0));
+    arrow(t('Points'), formatDecimal(pointsBefore.get(playerId) ?? 0), formatDecimal(pointsAfter.get(playerId) ?? 0));
   const overall = [
-    arrow('Status', was.status, now.status),
-    arrow('Prize pool', money(was.prizePool), money(now.prizePool)),
+    arrow(t('Status'), statusLabel(was.status), statusLabel(now.status)),
+    arrow(t('Prize pool'), money(was.prizePool), money(now.prizePool)),
   ].filter((line) => line !== null);
   return (
     <View>
@@ -79,8 +77,8 @@ function Changes({ doc, after }: { doc: OpenDocument; after: Floor }): ReactNode
           detail={[describeChange(change, doc), points(change)].filter(Boolean).join('\n')}
         />
       ))}
-      {changes.length > SHOWN && <Text tone="muted">And {changes.length - SHOWN} more.</Text>}
-      {changes.length === 0 && <Text tone="muted">Nobody’s place or winnings change.</Text>}
+      {changes.length > SHOWN && <Text tone="muted">{t('And {count} more.', { count: changes.length - SHOWN })}</Text>}
+      {changes.length === 0 && <Text tone="muted">{t('Nobody’s place or winnings change.')}</Text>}
     </View>
   );
 }
@@ -89,19 +87,23 @@ function describeChange({ before, after }: EntryChange, { money }: OpenDocument)
   const amounts = (label: string, field: 'winnings' | 'bounties' | 'spent'): string | null =>
     arrow(label, money(before?.[field] ?? 0), money(after?.[field] ?? 0));
   return [
-    arrow('Place', placeOf(before), placeOf(after)),
-    amounts('Prize', 'winnings'),
-    amounts('Bounties', 'bounties'),
-    amounts('Paid in', 'spent'),
-    arrow('Knockouts', before?.knockouts ?? 0, after?.knockouts ?? 0),
+    arrow(t('Place'), placeOf(before), placeOf(after)),
+    amounts(t('Prize'), 'winnings'),
+    amounts(t('Bounties'), 'bounties'),
+    amounts(t('Paid in'), 'spent'),
+    arrow(t('Knockouts'), before?.knockouts ?? 0, after?.knockouts ?? 0),
   ]
     .filter(Boolean)
     .join('\n');
 }
 
 function placeOf(entry: FloorEntry | null): string {
-  if (!entry) return 'not entered';
-  return entry.place ? `${entry.tieSize > 1 ? 'tied ' : ''}${ordinal(entry.place)}` : 'still in';
+  if (!entry) return t('not entered');
+  return entry.place
+    ? entry.tieSize > 1
+      ? t('tied {place}', { place: formatPlace(entry.place) })
+      : formatPlace(entry.place)
+    : t('still in');
 }
 
 const arrow = <Value,>(label: string, before: Value, after: Value): string | null =>

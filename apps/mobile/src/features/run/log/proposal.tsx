@@ -1,5 +1,6 @@
 import type { Guest } from '@poker/client';
 import type { ChangeRequest } from '@poker/rules';
+import { t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { View } from 'react-native';
 import { Preview } from './preview';
@@ -26,4 +27,4 @@ export function Proposal({ children }: { children: (propose: Propose) => ReactNo
   );
 }
 
-export const PREVIEW_LABEL = 'See what changes';
+export const previewLabel = (): string => t('See what changes');

@@ -8,7 +8,7 @@ import {
   type Play,
   Story,
 } from '@poker/rules';
-import { describeAction } from '@poker/words';
+import { describeAction, t } from '@poker/words';
 import type { OpenDocument } from '../../document';
 
 export interface LogRow extends Moment {
@@ -45,11 +45,11 @@ export function logRows(doc: OpenDocument, unsent: ReadonlySet<string>): LogRow[
         other.id !== id && other.actorId ? doc.nameOf(other.actorId) : [],
       );
       const notes = [
-        ...(others ?? []).map((name) => `Also recorded by ${name}`),
-        isUndone && 'Undone',
-        report?.isCorrected && 'Corrected',
-        (report?.isOvertaken || (faults.has(id) && !mustStand(action))) && 'No longer applies',
-        unsent.has(id) && 'Not sent yet',
+        ...(others ?? []).map((name) => t('Also recorded by {name}', { name })),
+        isUndone && t('Undone'),
+        report?.isCorrected && t('Corrected'),
+        (report?.isOvertaken || (faults.has(id) && !mustStand(action))) && t('No longer applies'),
+        unsent.has(id) && t('Not sent yet'),
       ].flatMap((note) => note || []);
       return [
         { id, atMs, seq, actorId: line.actorId, action, play, words: describeAction(action, doc), isUndone, notes },

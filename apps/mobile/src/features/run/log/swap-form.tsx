@@ -1,4 +1,5 @@
 import { floorEntries, swapPlaces } from '@poker/rules';
+import { t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { PlayerChips, useDocument } from '../../document';
 import { Proposal } from './proposal';
@@ -13,7 +14,7 @@ export function SwapForm({ playerId }: { playerId: string }): ReactNode {
     <Proposal>
       {(propose) => (
         <PlayerChips
-          label="Change places with"
+          label={t('Change places with')}
           playerIds={others}
           onPick={(id) => propose(swapPlaces(ledger, playerId, id))}
         />

@@ -1,4 +1,5 @@
 import { finalKnockoutOf, floorEntries, type When } from '@poker/rules';
+import { t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { serverNow } from '../../../data';
 import { Chip, Chips } from '../../../ui';
@@ -39,21 +40,23 @@ export function WhenPicker({ playerIds, onChange }: Props): ReactNode {
   const isByTime = choice.atMs !== undefined;
   return (
     <>
-      <Chips label="When">
-        {out.length > 0 && <Chip label="Before a knockout" isChosen={!isByTime} onPress={() => pickNext(undefined)} />}
-        <Chip label="At a time" isChosen={isByTime} onPress={() => pickTime(latestMs - 1)} />
+      <Chips label={t('When')}>
+        {out.length > 0 && (
+          <Chip label={t('Before a knockout')} isChosen={!isByTime} onPress={() => pickNext(undefined)} />
+        )}
+        <Chip label={t('At a time')} isChosen={isByTime} onPress={() => pickTime(latestMs - 1)} />
       </Chips>
       {choice.atMs !== undefined ? (
         <DateInput
           mode="time"
-          label="Time"
+          label={t('Time')}
           value={new Date(choice.atMs)}
           onChange={(picked) => pickTime(new Date(latestMs).setHours(picked.getHours(), picked.getMinutes(), 0, 0))}
         />
       ) : (
         out.length > 0 && (
           <PlayerChips
-            label="Who went out next"
+            label={t('Who went out next')}
             playerIds={out}
             chosen={choice.next ? [choice.next] : []}
             onPick={pickNext}

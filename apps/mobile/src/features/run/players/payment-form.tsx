@@ -1,11 +1,14 @@
 import type { Floor, PurchaseRequest, PurchaseType } from '@poker/rules';
+import { t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { moneyAsTyped, readMoney } from '../../../data';
 import { Button, SubmitOnEnter } from '../../../ui';
 import { NumberRow, useDocument } from '../../document';
 
 export function purchaseLabel(type: PurchaseType, { settings }: Floor): string {
-  return { checkIn: 'Check in', rebuy: settings.rebuy?.isReEntry ? 'Re-enter' : 'Rebuy', addOn: 'Add-on' }[type];
+  return { checkIn: t('Check in'), rebuy: settings.rebuy?.isReEntry ? t('Re-enter') : t('Rebuy'), addOn: t('Add-on') }[
+    type
+  ];
 }
 
 interface Props {
@@ -23,9 +26,9 @@ export function PaymentForm({ initial, submitLabel, onSubmit }: Props): ReactNod
     <SubmitOnEnter value={submit}>
       <NumberRow
         kind="money"
-        label={`Amount paid (${currency})`}
+        label={t('Amount paid ({currency})', { currency })}
         value={typed}
-        error={amount === null && 'Type an amount, or 0 if it was free.'}
+        error={amount === null && t('Type an amount, or 0 if it was free.')}
         onChange={setTyped}
       />
       <Button label={submitLabel} variant="primary" disabled={amount === null} onPress={submit} />

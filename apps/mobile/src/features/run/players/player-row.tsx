@@ -1,5 +1,6 @@
 import type { Entry } from '@poker/contract';
-import { formatSeat, ordinal, plural, purchaseRefusal } from '@poker/rules';
+import { purchaseRefusal } from '@poker/rules';
+import { formatPlace, formatSeat, t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { serverNow } from '../../../data';
@@ -44,7 +45,7 @@ export function PlayerRow({ person, entry, onActed }: Props): ReactNode {
         />
       </View>
       {isIn && !floor.ending && (
-        <RowButton label="Out" subject={name} tone="bad" onPress={press(() => knockOut(playerId))} />
+        <RowButton label={t('Out')} subject={name} tone="bad" onPress={press(() => knockOut(playerId))} />
       )}
       {!isIn && !purchaseRefusal(floor, purchase, serverNow()) && (
         <RowButton
@@ -61,14 +62,18 @@ export function PlayerRow({ person, entry, onActed }: Props): ReactNode {
 function detailOf({ id, isGuest }: Person, entry: Entry | undefined, { floor, money }: OpenDocument): string {
   const { seat, isSeatLocked, rebuys = 0, addOns = 0, knockouts = 0 } = floor.players.get(id) ?? {};
   return [
-    entry?.waitlistPos && `Waitlist #${entry.waitlistPos}`,
-    entry?.place && `${entry.tieSize > 1 ? 'Tied ' : ''}${ordinal(entry.place)}`,
+    entry?.waitlistPos && t('Waitlist #{position}', { position: entry.waitlistPos }),
+    entry?.place &&
+      (entry.tieSize > 1 ? t('Tied {place}', { place: formatPlace(entry.place) }) : formatPlace(entry.place)),
     entry?.winnings && money(entry.winnings),
-    seat && !floor.ending && `${formatSeat(seat)}${isSeatLocked ? ', locked' : ''}`,
-    rebuys && (floor.settings.rebuy?.isReEntry ? plural(rebuys, 're-entry', 're-entries') : plural(rebuys, 'rebuy')),
-    addOns && plural(addOns, 'add-on'),
-    knockouts && plural(knockouts, 'knockout'),
-    isGuest && 'Guest',
+    seat && !floor.ending && (isSeatLocked ? t('{seat}, locked', { seat: formatSeat(seat) }) : formatSeat(seat)),
+    rebuys &&
+      (floor.settings.rebuy?.isReEntry
+        ? t('{count, plural, one {# re-entry} other {# re-entries}}', { count: rebuys })
+        : t('{count, plural, one {# rebuy} other {# rebuys}}', { count: rebuys })),
+    addOns && t('{count, plural, one {# add-on} other {# add-ons}}', { count: addOns }),
+    knockouts && t('{count, plural, one {# knockout} other {# knockouts}}', { count: knockouts }),
+    isGuest && t('Guest'),
   ]
     .filter(Boolean)
     .join(' · ');

@@ -1,4 +1,5 @@
 import { areEntriesOpen, holdsSlot, listPrice, type PurchaseRequest, purchaseRefusal } from '@poker/rules';
+import { t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { serverNow, useApiMutation, useIsOnline } from '../../../data';
@@ -26,7 +27,7 @@ function PlayerSheet({ playerId }: { playerId: string }): ReactNode {
 
   return (
     <>
-      {player && <Text tone="muted">Has paid {money(player.spent)}.</Text>}
+      {player && <Text tone="muted">{t('Has paid {amount}.', { amount: money(player.spent) })}</Text>}
       {offers.map((request) => (
         <Offer key={request.type} request={request} />
       ))}
@@ -34,34 +35,34 @@ function PlayerSheet({ playerId }: { playerId: string }): ReactNode {
         <View>
           <ListItem
             icon={Armchair}
-            title="Choose a seat"
-            onPress={() => open(`Seat ${nameOf(playerId)}`, <SeatPlayer playerId={playerId} />)}
+            title={t('Choose a seat')}
+            onPress={() => open(t('Seat {name}', { name: nameOf(playerId) }), <SeatPlayer playerId={playerId} />)}
           />
           {player?.seat && (
             <ListItem
               icon={player.isSeatLocked ? LockOpen : Lock}
-              title={player.isSeatLocked ? 'Unlock seat' : 'Lock seat'}
-              detail="Draws and balancing leave a locked seat alone."
+              title={player.isSeatLocked ? t('Unlock seat') : t('Lock seat')}
+              detail={t('Draws and balancing leave a locked seat alone.')}
               onPress={() => act({ type: 'lockSeat', playerId, isLocked: !player.isSeatLocked })}
             />
           )}
-          <ListItem icon={UserX} tone="bad" title="Out" onPress={() => knockOut(playerId)} />
+          <ListItem icon={UserX} tone="bad" title={t('Out')} onPress={() => knockOut(playerId)} />
         </View>
       )}
       {player?.out && holdsSlot(floor, player) && areEntriesOpen(floor, serverNow()) && (
         <ListItem
           icon={UserMinus}
-          title="Not coming back"
-          detail="Frees their place for the waitlist."
+          title={t('Not coming back')}
+          detail={t('Frees their place for the waitlist.')}
           onPress={() => act({ type: 'release', playerId })}
         />
       )}
       {entry?.place && (
         <ListItem
           icon={ArrowRightLeft}
-          title="Change places with somebody"
-          detail="If two players were recorded the wrong way round."
-          onPress={() => open(`${nameOf(playerId)}’s place`, <SwapForm playerId={playerId} />)}
+          title={t('Change places with somebody')}
+          detail={t('If two players were recorded the wrong way round.')}
+          onPress={() => open(t('{name}’s place', { name: nameOf(playerId) }), <SwapForm playerId={playerId} />)}
         />
       )}
       {(state === 'registered' || state === 'waitlisted') && <TakeOffTheList playerId={playerId} />}
@@ -80,7 +81,7 @@ function Offer({ request }: { request: PurchaseRequest }): ReactNode {
       <View style={{ flexGrow: 1 }}>
         <Button label={`${label} · ${money(amount)}`} variant="primary" onPress={() => act(request)} />
       </View>
-      <Button label="Another amount" onPress={another} />
+      <Button label={t('Another amount')} onPress={another} />
     </Row>
   );
 }
@@ -99,5 +100,7 @@ function TakeOffTheList({ playerId }: { playerId: string }): ReactNode {
     mutate({ tournamentId: tournament.id, playerId });
     close();
   }
-  return <Button label="Take off the list" icon={UserMinus} variant="danger" disabled={!isOnline} onPress={remove} />;
+  return (
+    <Button label={t('Take off the list')} icon={UserMinus} variant="danger" disabled={!isOnline} onPress={remove} />
+  );
 }

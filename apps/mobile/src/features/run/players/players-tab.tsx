@@ -1,7 +1,8 @@
 import type { Entry } from '@poker/contract';
 import { drawAll, LIMITS, plainName } from '@poker/rules';
+import { compareNames, t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
-import { compareNames, matches, newId } from '../../../data';
+import { matches, newId } from '../../../data';
 import { Button, EmptyState, hasKeyboard, SearchField, Text } from '../../../ui';
 import { UserPlus, Users } from '../../../ui/icons';
 import { type Person, useDocument } from '../../document';
@@ -35,15 +36,17 @@ export function PlayersTab({ top }: TabProps): ReactNode {
   const checkInAll = () => act(registered.map(({ id }) => ({ type: 'checkIn', playerId: id })));
   const expected: Group<Listed>[] = [
     {
-      title: 'Registered',
+      title: t('Registered'),
       items: registered,
-      action: !name && <RowButton label="Check in all" onPress={checkInAll} />,
+      action: !name && <RowButton label={t('Check in all')} onPress={checkInAll} />,
     },
-    { title: 'Waitlist', items: inState('waitlisted').sort(by('waitlistPos')) },
+    { title: t('Waitlist'), items: inState('waitlisted').sort(by('waitlistPos')) },
   ];
-  const playing = [{ title: 'Playing', items: inState('checkedIn'), action: <DrawOrDeal /> }];
-  const out = [{ title: floor.ending ? 'Result' : 'Out', items: inState('eliminated', 'finished').sort(by('place')) }];
-  const others = [{ title: 'Others in the club', items: inState('unregistered') }];
+  const playing = [{ title: t('Playing'), items: inState('checkedIn'), action: <DrawOrDeal /> }];
+  const out = [
+    { title: floor.ending ? t('Result') : t('Out'), items: inState('eliminated', 'finished').sort(by('place')) },
+  ];
+  const others = [{ title: t('Others in the club'), items: inState('unregistered') }];
   const inOrder =
     tournament.status === 'scheduled' ? [expected, playing, out, others] : [playing, expected, out, others];
   const groups = (isOpen ? inOrder : [playing, out]).flat();
@@ -61,7 +64,7 @@ export function PlayersTab({ top }: TabProps): ReactNode {
           {/* Searching makes room for the results above the keyboard. */}
           {(!search || hasKeyboard()) && top}
           <SearchField
-            label="Find or add a player"
+            label={t('Find or add a player')}
             value={search}
             maxLength={LIMITS.guestName.max}
             onChange={setSearch}
@@ -76,7 +79,9 @@ export function PlayersTab({ top }: TabProps): ReactNode {
         <>
           {isOpen && name !== '' && (
             <Button
-              label={`Check in ${isKnown ? 'another ' : ''}${name} as a guest`}
+              label={
+                isKnown ? t('Check in another {name} as a guest', { name }) : t('Check in {name} as a guest', { name })
+              }
               icon={UserPlus}
               onPress={addGuest}
             />
@@ -84,13 +89,13 @@ export function PlayersTab({ top }: TabProps): ReactNode {
           {isOpen && !name && floor.players.size === 0 && registered.length === 0 && (
             <EmptyState
               icon={Users}
-              title="Nobody is checked in"
-              message="Type a name to add a guest, or scan a pass."
+              title={t('Nobody is checked in')}
+              message={t('Type a name to add a guest, or scan a pass.')}
             />
           )}
           {!isOpen && !floor.ending && (
             <Text tone="muted" style={{ textAlign: 'center' }}>
-              Entries are closed.
+              {t('Entries are closed.')}
             </Text>
           )}
         </>
@@ -104,9 +109,10 @@ function DrawOrDeal(): ReactNode {
   const { floor } = useDocument();
   const openDeal = useOpenDeal();
   const draw = useDraw();
-  if (openDeal && floor.playersLeft <= FEW_ENOUGH_TO_TALK) return <RowButton label="Make a deal" onPress={openDeal} />;
+  if (openDeal && floor.playersLeft <= FEW_ENOUGH_TO_TALK)
+    return <RowButton label={t('Make a deal')} onPress={openDeal} />;
   if (floor.ending || floor.occupants.size > 0) return null;
-  return <RowButton label="Draw seats" onPress={() => draw(drawAll(floor, Math.random))} />;
+  return <RowButton label={t('Draw seats')} onPress={() => draw(drawAll(floor, Math.random))} />;
 }
 
 const by =

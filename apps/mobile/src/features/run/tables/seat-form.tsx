@@ -1,4 +1,5 @@
 import { countFromOne, type Floor, LIMITS, type Seating, tablesNeeded, tablesOf } from '@poker/rules';
+import { t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { Chip, Chips } from '../../../ui';
 import { useDocument } from '../../document';
@@ -23,23 +24,23 @@ export function SeatForm({ floor, playerId, onSubmit }: Props): ReactNode {
   const taken = tables.find((table) => table.tableNo === tableNo)?.players.map((player) => player.seat.seatNo) ?? [];
   return (
     <>
-      <Chips label="Table">
+      <Chips label={t('Table')}>
         {countFromOne(Math.min(oneSpare, LIMITS.tableNo.max)).map((no) => (
           <Chip
             key={no}
             label={String(no)}
-            name={`Table ${no}`}
+            name={t('Table {tableNo}', { tableNo: no })}
             isChosen={no === tableNo}
             onPress={() => setTableNo(no)}
           />
         ))}
       </Chips>
-      <Chips label="Seat">
+      <Chips label={t('Seat')}>
         {countFromOne(Math.max(seatsPerTable, ...taken)).map((seatNo) => (
           <Chip
             key={seatNo}
             label={String(seatNo)}
-            name={`Seat ${seatNo}`}
+            name={t('Seat {seatNo}', { seatNo })}
             isChosen={seat?.tableNo === tableNo && seat.seatNo === seatNo}
             disabled={taken.includes(seatNo)}
             onPress={() => onSubmit({ type: 'seat', playerId, tableNo, seatNo })}

@@ -1,4 +1,5 @@
-import { countFromOne, drawAll, formatSeat, plural, type Seat, type Table, tablesOf } from '@poker/rules';
+import { countFromOne, drawAll, type Seat, type Table, tablesOf } from '@poker/rules';
+import { formatSeat, t, tAs } from '@poker/words';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { Button, EmptyState, Row, Text, TOUCH_SIZE, Touchable, useColors } from '../../../ui';
@@ -13,17 +14,17 @@ export function TablesTab({ top }: TabProps): ReactNode {
   const draw = () => act(drawAll(floor, Math.random));
   const footer =
     tables.length > 0 ? (
-      <Button label="Redraw all seats" icon={Shuffle} variant="quiet" onPress={draw} />
+      <Button label={t('Redraw all seats')} icon={Shuffle} variant="quiet" onPress={draw} />
     ) : (
       <EmptyState
         icon={Armchair}
-        title={floor.ending ? 'The tables are closed' : 'Nobody is seated yet'}
+        title={floor.ending ? t('The tables are closed') : t('Nobody is seated yet')}
         message={
-          floor.ending ? undefined : 'Check players in, then draw. Whoever enters later draws a seat at check-in.'
+          floor.ending ? undefined : t('Check players in, then draw. Whoever enters later draws a seat at check-in.')
         }
       >
         {!floor.ending && (
-          <Button label="Draw seats" icon={Shuffle} disabled={floor.playersLeft === 0} onPress={draw} />
+          <Button label={t('Draw seats')} icon={Shuffle} disabled={floor.playersLeft === 0} onPress={draw} />
         )}
       </EmptyState>
     );
@@ -31,7 +32,10 @@ export function TablesTab({ top }: TabProps): ReactNode {
     <TabList
       header={top}
       groups={tables.map((table) => ({
-        title: `Table ${table.tableNo} · ${plural(table.players.length, 'player')}`,
+        title: t('Table {tableNo} · {count, plural, one {# player} other {# players}}', {
+          tableNo: table.tableNo,
+          count: table.players.length,
+        }),
         items: [table],
       }))}
       keyOf={({ tableNo }) => String(tableNo)}
@@ -50,11 +54,15 @@ function TableMap({ table: { tableNo, players } }: { table: Table }): ReactNode 
       {countFromOne(Math.max(settings.seatsPerTable, players.at(-1)?.seat.seatNo ?? 0)).map((seatNo) => {
         const seat = { tableNo, seatNo };
         const player = players.find((one) => one.seat.seatNo === seatNo);
-        const name = player ? nameOf(player.id) : 'Free';
+        const name = player ? nameOf(player.id) : tAs('seat', 'Free');
         return (
           <Touchable
             key={seatNo}
-            aria-label={`${formatSeat(seat)}: ${name}${player?.isSeatLocked ? ', locked' : ''}`}
+            aria-label={
+              player?.isSeatLocked
+                ? t('{seat}: {name}, locked', { seat: formatSeat(seat), name })
+                : `${formatSeat(seat)}: ${name}`
+            }
             onPress={() => (player ? openPlayer(player.id) : open(formatSeat(seat), <FillSeat seat={seat} />))}
             style={{ width: '33.33%', padding: 3 }}
           >
@@ -68,7 +76,7 @@ function TableMap({ table: { tableNo, players } }: { table: Table }): ReactNode 
             >
               <Row style={{ gap: 4 }}>
                 <Text variant="label" tone="muted">
-                  Seat {seatNo}
+                  {t('Seat {seatNo}', { seatNo })}
                 </Text>
                 {player?.isSeatLocked && <Lock size={12} color={colors.accent} />}
               </Row>
@@ -94,7 +102,7 @@ function FillSeat({ seat }: { seat: Seat }): ReactNode {
   const playerIds = tableMatesFirst(floor, nameOf).sort((a, b) => isSeated(a) - isSeated(b));
   return (
     <PlayerChips
-      label="Who sits here"
+      label={t('Who sits here')}
       playerIds={playerIds}
       onPick={(playerId) => act({ type: 'seat', playerId, ...seat })}
     />

@@ -1,7 +1,7 @@
-import { formatSeat, type SeatDraw } from '@poker/rules';
+import type { SeatDraw } from '@poker/rules';
+import { compareNames, formatSeat, t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
-import { compareNames } from '../../../data';
 import { Button, ListItem, Text } from '../../../ui';
 import { useDocument } from '../../document';
 
@@ -9,7 +9,7 @@ import { useDocument } from '../../document';
 export function useDraw(): (draw: SeatDraw) => Promise<void> {
   const { act, open } = useDocument();
   return async (draw) => {
-    if (await act(draw)) open('New seats', <NewSeats draw={draw} />);
+    if (await act(draw)) open(t('New seats'), <NewSeats draw={draw} />);
   };
 }
 
@@ -25,7 +25,7 @@ function NewSeats({ draw }: { draw: SeatDraw }): ReactNode {
           seat && <ListItem key={id} title={nameOf(id)} trailing={<Text tone="accent">{formatSeat(seat)}</Text>} />
         );
       })}
-      <Button label="Done" variant="primary" onPress={close} />
+      <Button label={t('Done')} variant="primary" onPress={close} />
     </View>
   );
 }

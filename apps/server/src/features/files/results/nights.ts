@@ -1,5 +1,6 @@
 import type { FileResult, FileTournament } from '@poker/contract';
-import { isCurrency, ordinal, type ResultColumn } from '@poker/rules';
+import { isCurrency, type ResultColumn } from '@poker/rules';
+import { formatPlace } from '@poker/words';
 import { isBlank, isNumeric, parsePlace } from '../sheets/numbers';
 import type { Cell } from '../sheets/sheet';
 import { quoted, unreadable } from '../unreadable';
@@ -129,7 +130,7 @@ function checkPlaces(table: ResultTable, { name, date, results }: FileTournament
   table.doubt(
     null,
     isGap
-      ? `Nobody is ${ordinal(oddAt + 1)} in ${where}.`
+      ? `Nobody is ${formatPlace(oddAt + 1)} in ${where}.`
       : `Places after a tie will move down in ${where}, as 1, 1, 2 becomes 1, 1, 3.`,
   );
 }

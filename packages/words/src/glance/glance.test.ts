@@ -1,17 +1,9 @@
+import { LIMITS, readClock } from '@poker/rules';
+import { packFollowed, strongestClaim, unpackFollowed } from '@poker/rules/glance';
 import fc from 'fast-check';
 import { describe, expect, test } from 'vitest';
-import { formatBlinds, levelName, readClock } from '../clock';
-import { LIMITS } from '../limits';
-import {
-  countdowns,
-  glanceTimeline,
-  levelAlerts,
-  lockScreenCard,
-  packFollowed,
-  strongestClaim,
-  unpackFollowed,
-  watchMessage,
-} from '.';
+import { formatBlinds, levelName } from '../levels';
+import { countdowns, glanceTimeline, levelAlerts, lockScreenCard, watchMessage } from '.';
 
 const MINUTE = 60_000;
 const HOUR = 60 * MINUTE;

@@ -1,3 +1,4 @@
+import { t } from '../messages';
 import type { FormatTime, GlanceTimeline } from './timeline';
 
 /** Each costs an alarm. A push at the end of a level brings the ones after. */
@@ -25,7 +26,7 @@ export function countdowns(timeline: GlanceTimeline, formatTime: FormatTime): Co
       isTicking: !held,
       title: joined(held && `${held.reason} ${held.timeLeft}`, title, blinds),
       body: joined(ante, next, seat, name),
-      age: `As of ${formatTime(heardAtMs)}`,
+      age: t('As of {time}', { time: formatTime(heardAtMs) }),
     }));
 }
 

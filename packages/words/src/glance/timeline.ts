@@ -1,6 +1,8 @@
-import { durationMs, formatAnte, formatBlinds, levelAt, levelName, levelNumber, nextBlinds, readClock } from '../clock';
-import { formatCountdown } from '../wording';
-import type { Followed } from './followed';
+import { durationMs, levelAt, levelNumber, nextBlinds, readClock } from '@poker/rules';
+import type { Followed } from '@poker/rules/glance';
+import { formatAnte, formatBlinds, levelName } from '../levels';
+import { t } from '../messages';
+import { formatCountdown } from '../numbers';
 
 /** Raise it, here and in GlanceTimeline.swift, when an older watch app would misread the timeline. */
 const TIMELINE_VERSION = 1;
@@ -61,7 +63,7 @@ export function glanceTimeline(followed: Followed, { nowMs, heardAtMs, aheadMs }
   const entries: GlanceEntry[] = [];
 
   if (endsAtMs === null) {
-    const held = { timeLeft: formatCountdown(remainingMs), reason: 'Paused' };
+    const held = { timeLeft: formatCountdown(remainingMs), reason: t('Paused') };
     entries.push({ ...wordingOf(followed, index), startsAtMs: heardAtMs, endsAtMs: expiresAtMs, held });
   } else {
     // Staff can put more time on the clock than the level has, and a countdown must have begun to tick.
@@ -72,7 +74,7 @@ export function glanceTimeline(followed: Followed, { nowMs, heardAtMs, aheadMs }
       entries.push({ ...wordingOf(followed, at), startsAtMs, endsAtMs: startsAtMs + lengthMs, held: null });
       startsAtMs += lengthMs;
     }
-    const held = { timeLeft: formatCountdown(0), reason: 'Last level' };
+    const held = { timeLeft: formatCountdown(0), reason: t('Last level') };
     const heldUntilMs = startsAtMs + LAST_LEVEL_HOLDS_MS;
     entries.push({ ...wordingOf(followed, blindStructure.length - 1), startsAtMs, endsAtMs: heldUntilMs, held });
     expiresAtMs = Math.min(expiresAtMs, heldUntilMs);
@@ -94,12 +96,14 @@ function wordingOf({ blindStructure, anteType }: Followed, index: number): Wordi
   const level = levelAt(blindStructure, index);
   const next = nextBlinds(blindStructure, index);
   const title = levelName(blindStructure, index);
+  const number = levelNumber(blindStructure, index);
+  const blinds = next && formatBlinds(next);
   const isBreakNext = !level.isBreak && blindStructure[index + 1]?.isBreak;
   return {
     title,
-    shortTitle: level.isBreak ? title : `L${levelNumber(blindStructure, index)}`,
+    shortTitle: number === null ? title : t('L{number}', { number }),
     blinds: level.isBreak ? null : formatBlinds(level),
     ante: formatAnte(level, anteType),
-    next: next && `${isBreakNext ? 'Break, then' : 'Next'} ${formatBlinds(next)}`,
+    next: blinds && (isBreakNext ? t('Break, then {blinds}', { blinds }) : t('Next {blinds}', { blinds })),
   };
 }

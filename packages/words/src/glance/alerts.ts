@@ -1,4 +1,4 @@
-import { plural } from '../wording';
+import { t } from '../messages';
 import type { FormatTime, GlanceEntry, GlanceTimeline } from './timeline';
 
 /** iOS keeps an app's nearest 64 notifications. */
@@ -16,7 +16,8 @@ export interface LevelAlert {
 /** One as each level begins. The current level's is in the past, and is listed because it may not have rung yet. */
 export function levelAlerts(timeline: GlanceTimeline, formatTime: FormatTime): LevelAlert[] {
   const { tournamentId, name, entries, madeAtMs, heardAtMs, staleAtMs } = timeline;
-  const ageAt = (atMs: number): string | null => (atMs < staleAtMs ? null : `As of ${formatTime(heardAtMs)}`);
+  const ageAt = (atMs: number): string | null =>
+    atMs < staleAtMs ? null : t('As of {time}', { time: formatTime(heardAtMs) });
   return entries
     .filter(({ held, startsAtMs }) => !held && startsAtMs <= madeAtMs + ALERTS_AHEAD_MS)
     .slice(0, MOST_ALERTS)
@@ -28,4 +29,5 @@ export function levelAlerts(timeline: GlanceTimeline, formatTime: FormatTime): L
     }));
 }
 
-const lengthOf = ({ startsAtMs, endsAtMs }: GlanceEntry): string => plural((endsAtMs - startsAtMs) / 60_000, 'minute');
+const lengthOf = ({ startsAtMs, endsAtMs }: GlanceEntry): string =>
+  t('{count, plural, one {# minute} other {# minutes}}', { count: (endsAtMs - startsAtMs) / 60_000 });

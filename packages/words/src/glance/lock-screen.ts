@@ -1,3 +1,4 @@
+import { t } from '../messages';
 import type { GlanceEntry, GlanceTimeline } from './timeline';
 
 /** The app and the server's pushes must call the Live Activity by the same name. */
@@ -24,7 +25,7 @@ export function lockScreenCard(timeline: GlanceTimeline): LockScreenCard {
     .slice(0, LEVELS_PLANNED)
     .map(({ endsAtMs, blinds, title }) => ({ endsAtMs, blinds: blinds ?? title }));
   const whenStale = entry.held
-    ? { staleAtMs, staleTitle: 'Clock may be stale' }
-    : { staleAtMs: entry.endsAtMs, staleTitle: `${entry.title} has ended` };
+    ? { staleAtMs, staleTitle: t('Clock may be stale') }
+    : { staleAtMs: entry.endsAtMs, staleTitle: t('{level} has ended', { level: entry.title }) };
   return { tournamentId, name, seat, heardAtMs, ...entry, ...whenStale, planned };
 }

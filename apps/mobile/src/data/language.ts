@@ -1,0 +1,57 @@
+import { addCatalogue, isLanguage, type Language, type Locale, languageOf, localeAmong, setLocale } from '@poker/words';
+import AsyncStorage from '@react-native-async-storage/async-storage';
+import { useEffect } from 'react';
+import { create } from 'zustand';
+import { declareLocale, loadCatalogue } from '../device/catalogues';
+import { deviceLanguageTags } from '../device/locale';
+
+const CHOICE_KEY = 'poker.language';
+
+/** `choice` is null while the language follows the device. Screens are drawn afresh when it changes. */
+export const useLanguage = create(() => ({ choice: null as Language | null, locale: 'en' as Locale }));
+
+/** The language of a page that is the club's and not its reader's, while one is open. */
+let pageLanguage: Language | null = null;
+let lastRequest = 0;
+
+/** With the device's region, if the device knows that language. */
+function localeOf(language: Language | null): Locale {
+  const tags = deviceLanguageTags().filter((tag) => !language || tag.split('-')[0] === language);
+  return localeAmong(tags) ?? language ?? 'en';
+}
+
+async function speak(choice: Language | null): Promise<void> {
+  const request = ++lastRequest;
+  const locale = localeOf(pageLanguage ?? choice);
+  addCatalogue(languageOf(locale), await loadCatalogue(languageOf(locale)));
+  if (request !== lastRequest) return;
+  setLocale(locale);
+  declareLocale(locale);
+  useLanguage.setState({ choice, locale });
+}
+
+/** A catalogue that cannot be fetched leaves the app in English, which beats not opening. */
+export async function restoreLanguage(): Promise<void> {
+  const stored = await AsyncStorage.getItem(CHOICE_KEY);
+  await speak(stored && isLanguage(stored) ? stored : null).catch(() => undefined);
+}
+
+/** Rejects, changing nothing, if the language has to be downloaded and cannot be. */
+export async function chooseLanguage(choice: Language | null): Promise<void> {
+  await speak(choice);
+  await AsyncStorage.setItem(CHOICE_KEY, choice ?? '');
+}
+
+/** For the screen of a display or a public table, which renders again once it is in that language. */
+export function usePageLanguage(language: Language | null | undefined): void {
+  useLanguage(({ locale }) => locale);
+  useEffect(() => {
+    function speakAs(wanted: Language | null): void {
+      pageLanguage = wanted;
+      speak(useLanguage.getState().choice).catch(() => undefined);
+    }
+    if (!language) return;
+    speakAs(language);
+    return () => speakAs(null);
+  }, [language]);
+}

@@ -1,0 +1,14 @@
+import type { Catalogue, Language } from '@poker/words';
+
+/** Each is a download of its own. */
+const LOADERS: Record<Language, () => Promise<{ default: Catalogue }>> = {
+  en: async () => ({ default: {} }),
+  de: () => import('@poker/words/catalogues/app/de.json'),
+};
+
+export const loadCatalogue = async (language: Language): Promise<Catalogue> => (await LOADERS[language]()).default;
+
+/** For screen readers, hyphenation, and the browser's offer to translate. */
+export function declareLocale(locale: string): void {
+  document.documentElement.lang = locale;
+}

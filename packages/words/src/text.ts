@@ -1,0 +1,17 @@
+import { keeping } from './locale';
+
+const listFormat = keeping((locale) => new Intl.ListFormat(locale));
+const collator = keeping((locale) => new Intl.Collator(locale, { numeric: true, sensitivity: 'base' }));
+const dateFormat = keeping((locale, options?: Intl.DateTimeFormatOptions) => new Intl.DateTimeFormat(locale, options));
+
+/** "Ann, Bob and Cy". */
+export const formatList = (items: readonly string[]): string => listFormat().format(items);
+
+export const compareNames = (a: string, b: string): number => collator().compare(a, b);
+
+/** In the reader's zone, unless `options` names one. */
+export const formatInstant = (instant: string | number | Date, options: Intl.DateTimeFormatOptions): string =>
+  dateFormat(options).format(new Date(instant));
+
+/** Keeps the words on one line. */
+export const unbroken = (words: string): string => words.replaceAll(' ', '\u00A0');
