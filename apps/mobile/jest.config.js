@@ -8,7 +8,10 @@ const forPlatform = (platform) => {
     resolver: 'react-native-worklets/jest/resolver',
     // These ship untranspiled modules, as Expo's own packages do.
     transformIgnorePatterns: transformIgnorePatterns.map((pattern) =>
-      pattern.replace('(?!(', '(?!(country-to-currency|lucide-react-native|gifted-charts-core|@shopify/flash-list|'),
+      pattern.replace(
+        '(?!(',
+        '(?!(@formatjs|intl-messageformat|country-to-currency|lucide-react-native|gifted-charts-core|@shopify/flash-list|',
+      ),
     ),
     transform: { '\\.mjs$': 'babel-jest' },
   };
