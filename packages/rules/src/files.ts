@@ -30,6 +30,7 @@ export const RESULT_COLUMNS = [
   'placeName',
   'playerPlace',
   'playerPoints',
+  'prizeBeside',
   'event',
   'amount',
   'knockedOutBy',

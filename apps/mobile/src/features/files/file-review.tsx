@@ -30,6 +30,7 @@ const MEANINGS: Record<Meaning, string> = {
   placeName: 'Who took that place',
   playerPlace: 'That player’s place',
   playerPoints: 'That player’s points',
+  prizeBeside: 'Prize for the column before',
   event: 'What happened',
   amount: 'Amount',
   knockedOutBy: 'Knocked out by',
@@ -112,13 +113,13 @@ function Columns({ columns, meanings, hasError, onChange }: ColumnsProps): React
   const numbered = columns.map((column, at) => ({ ...column, at, title: column.header || `Column ${at + 1}` }));
   const used = new Set(columns.flatMap(({ meaning }) => (meaning === 'ignore' ? [] : MEANINGS[meaning])));
 
-  /** A grid's columns are all of one kind, so they change together. Any other meaning has one column. */
+  /** A grid's columns are all of one kind, so they change together. Each may have a prize beside it. */
   function choose(chosen: Meaning): void {
     setOpenAt(undefined);
     onChange(
       numbered.map(({ at, meaning }) => {
         if (at === openAt || (isGridColumn(meaning) && isGridColumn(chosen))) return chosen;
-        return meaning === chosen ? 'ignore' : meaning;
+        return meaning === chosen && chosen !== 'prizeBeside' ? 'ignore' : meaning;
       }),
     );
   }

@@ -100,6 +100,9 @@ function PastResultForm({ ids, opened }: { ids: { clubId: string; tournamentId: 
     save.isSuccess || isYielding ? `/tournaments/${ids.tournamentId}` : remove.isSuccess && `/clubs/${ids.clubId}`;
   useEffect(() => void (next && router.dismissTo(next)), [next]);
 
+  // A complaint about the form goes once the form is changed.
+  useEffect(() => form.watch(() => form.clearErrors('root')).unsubscribe, [form]);
+
   const send = (body: Night, base = was): void => save.mutate({ ...ids, body: { ...body, was: base ?? undefined } });
   const doubtsOf = (one: Night): string[] =>
     doubtsAbout(

@@ -24,6 +24,7 @@ describe('one season reads the same', async () => {
       'Date,Player,Points\n2026-05-14,May,7\n2026-05-14,Jo,10\n2026-05-14,Vik,5\n2026-05-21,Vik,10\n2026-05-21,Jo,7',
     ],
     ['with players by date', 'Spring 2026\nPlayer,14-May,21-May\nMay,2,DNP\nJo,1,2\nVik,3,1'],
+    ['with weeks over their dates', 'Player,Week 1,Week 2\n,14/05/2026,21/05/2026\nJo,1,2\nMay,2\nVik,3,1'],
     ['with dates by player', 'Date,Jo,May,Vik\n14.05.2026,1,2,3\n21.05.2026,2,,1'],
     ['with dates by player, in points', 'Date,Jo,May,Vik\n14.05.2026,10,7,5\n21.05.2026,7,-,10'],
     ['with places by date', 'Place,5/14/26,5/21/26\n1,Jo,Vik\n2,May,Jo\n3,Vik,'],
@@ -78,6 +79,23 @@ test('places with points are a season’s table, unless the prizes fall as one n
     doubts: [{ message: 'Not used: “Winnings”.' }],
   });
   expect((await read(sheet(40))).tournaments[0].results[0]).toMatchObject({ winnings: 10000, points: 24 });
+});
+
+test.each([
+  'Date,1st,1st prize,2nd,2nd prize\n2026-05-14,Jo,50,Vik,20\n2026-05-21,Vik,70,Jo,',
+  'Player,2026-05-14,,2026-05-21\n,Place,Prize,Place,Prize\nJo,1,50,2\nVik,2,20,1,70',
+])('a grid’s prizes stand beside their results in %j', async (file) => {
+  const { tournaments, doubts } = await read(file);
+  const prizes = tournaments.map(({ results }) =>
+    Object.fromEntries(results.map(({ name, winnings }) => [name, winnings])),
+  );
+  expect([prizes, doubts]).toEqual([
+    [
+      { Jo: 5000, Vik: 2000 },
+      { Jo: 0, Vik: 7000 },
+    ],
+    [],
+  ]);
 });
 
 test('a caption says whether ranked points are a night or a table', async () => {

@@ -18,7 +18,7 @@ const filled = (cells: Cell[]): string[] => cells.filter((cell) => cell !== '').
 
 /** Cuts a sheet into blocks, wherever a header of another kind begins, and gives each row its caption. */
 export function blocksOf({ name, rows }: Sheet): ResultBlock[] {
-  return sideBySide(rows).flatMap((band) => {
+  return sideBySide(withOneHeaderRow(rows)).flatMap((band) => {
     const headerAt = findFirstHeader(band);
     const headers = band[headerAt]?.cells.map(String) ?? [];
     let block: ResultBlock = { sheet: name, headers, rows: [] };
@@ -45,6 +45,30 @@ function findFirstHeader(rows: Row[]): number {
   const bestAt = findHeader(rows, headerScore);
   const firstAt = rows.slice(0, Math.max(0, bestAt)).findIndex(isHeader);
   return firstAt >= 0 && bestAt - firstAt > 2 ? firstAt : bestAt;
+}
+
+/** A grid may be headed in two rows: weeks over their dates, or dates over "Place" and "Prize". */
+function withOneHeaderRow(rows: Row[]): Row[] {
+  const isNight = (cell: Cell = ''): boolean => !isNumeric(cell) && namesNight(String(cell));
+  const isHeading = (cell: Cell): boolean => isNight(cell) || HEADING_KEYS.has(keyOf(cell));
+  const headerAt = findHeader(rows, headerScore);
+  const at = [headerAt - 1, headerAt].find((upperAt) => {
+    const pair = [rows[upperAt]?.cells ?? [], rows[upperAt + 1]?.cells ?? []];
+    const nameHeadings = pair.flat().filter((cell) => RESULT_HEADINGS.name?.includes(keyOf(cell)));
+    return (
+      nameHeadings.length === 1 &&
+      pair.some((cells) => cells.filter(isNight).length > 1 && !isNight(cells[0])) &&
+      pair.every((cells) => filled(cells).length > 1 && filled(cells).every(isHeading))
+    );
+  });
+  if (at === undefined) return rows;
+
+  const [upper, lower] = rows.slice(at, at + 2) as [Row, Row];
+  const cells = Array.from({ length: Math.max(upper.cells.length, lower.cells.length) }, (_, column) => {
+    const both = [upper.cells[column] ?? '', lower.cells[column] ?? ''];
+    return both.filter(isNight).join(' ') || (filled(both)[0] ?? '');
+  });
+  return rows.toSpliced(at, 2, { number: lower.number, cells });
 }
 
 /** Tables that stand beside each other repeat their headings, and are read one after the other. */

@@ -14,6 +14,9 @@ const OF_A_NIGHT: Meaning[] = ['date', 'tournament', 'buyIn', 'currency'];
 
 const isPlace = (cell: Cell): boolean => parsePlace(cell) !== null;
 const holdsNames = ({ sample }: Column): boolean => mostly(sample, isName);
+/** Headed "Prize", or "1st prize". */
+const isPrize = (column: Column | undefined): boolean =>
+  RESULT_HEADINGS.winnings?.some((key) => column?.key.endsWith(key)) ?? false;
 const roughly = (cell: Cell | undefined): number =>
   parseNumber(cell ?? '', (mark) => (mark === 'point' ? 'comma' : 'point')) ?? 0;
 
@@ -60,7 +63,7 @@ class Guess {
     if (isByNight && places.length > (this.has('name') || this.has('lastName') ? 1 : 0))
       return this.spread(places, 'placeName', OF_A_NIGHT);
 
-    const nights = this.free().filter(({ header }) => headsNight(header));
+    const nights = this.free().filter((column) => headsNight(column.header) && !isPrize(column));
     if (
       nights.length > 1 &&
       mostly(
@@ -160,10 +163,14 @@ class Guess {
     return played.some((cells) => cells.some(isOrdinal)) || played.filter(isRanking).length >= played.length / 2;
   }
 
-  private spread(columns: Column[], meaning: Meaning, beside: Meaning[]): Meaning[] {
-    return this.meanings.map((own, at) =>
-      columns.includes(this.columns[at] as Column) ? meaning : beside.includes(own) ? own : 'ignore',
-    );
+  private spread(grid: Column[], meaning: Meaning, others: Meaning[]): Meaning[] {
+    return this.columns.map((column, at) => {
+      const own = this.meanings[at] ?? 'ignore';
+      // The last column's neighbour may as well be the season's winnings, so the first must have a prize beside it too.
+      const isBeside = isPrize(column) && grid.includes(this.columns[at - 1] as Column);
+      if (isBeside && isPrize(this.columns[this.columns.indexOf(grid[0] as Column) + 1])) return 'prizeBeside';
+      return grid.includes(column) ? meaning : others.includes(own) ? own : 'ignore';
+    });
   }
 
   private cellsIn({ cells }: Row, columns: Column[]): Cell[] {

@@ -40,7 +40,8 @@ export function mentionsIn(table: ResultTable, isOneOfSeveralNights: boolean): M
     if (isBlank(cell) || (isAbsence(cell) && !(holds === 'points' && String(cell) === '0'))) return [];
     // Beside a grid of places, a player's points are their season's. Names with no places are in finishing order.
     const beside = holds === 'name' ? { place: index + 1, ...cells } : { ...cells, points: undefined };
-    const own = { ...beside, [holds]: cell, ...(heading !== 'night' && { [heading]: header }) };
+    const prize = columns[at + 1]?.meaning === 'prizeBeside' && { winnings: row.cells[at + 1] };
+    const own = { ...beside, ...prize, [holds]: cell, ...(heading !== 'night' && { [heading]: header }) };
     return [{ row, name: nameIn(own), night: heading === 'night' ? label : night, cells: own }];
   };
   // Night by night, whichever way the nights run.
