@@ -74,6 +74,7 @@ test('a past result is entered by hand and deleted, and a pasted structure gets 
   await expect(text(page, 'Name at least one player.')).toBeVisible();
   await tap(page, 'Pick from the club', 'Host', 'That’s everyone');
   await fill(page, { 'Prize 1': '40', 'Player 2': 'Vik', 'Player 3': 'Jo' });
+  await expect(text(page, 'Name at least one player.')).toBeHidden();
   await tap(page, 'Remove row 2');
   await expect(field(page, 'Place 2')).toHaveValue('2');
   await expect(text(page, 'saving adds 1 guest: Jo.')).toBeVisible();

@@ -29,16 +29,15 @@ export interface LoadedSeason {
 
 /** Points are worked out from the results, by the league's rules or by `otherScoring`. */
 export async function loadSeason(db: Db, leagueId: string, otherScoring?: Scoring): Promise<LoadedSeason> {
-  const [[league], nights, adjusted, members] = await Promise.all([
-    db.select().from(leagues).where(eq(leagues.id, leagueId)),
-    loadNights(db, leagueId),
-    db
-      .select()
-      .from(adjustments)
-      .where(and(eq(adjustments.leagueId, leagueId), eq(adjustments.isWithdrawn, false)))
-      .orderBy(adjustments.createdAt),
-    db.select().from(leagueMembers).where(eq(leagueMembers.leagueId, leagueId)),
-  ]);
+  // In turn, since an import reads it within a transaction.
+  const [league] = await db.select().from(leagues).where(eq(leagues.id, leagueId));
+  const nights = await loadNights(db, leagueId);
+  const adjusted = await db
+    .select()
+    .from(adjustments)
+    .where(and(eq(adjustments.leagueId, leagueId), eq(adjustments.isWithdrawn, false)))
+    .orderBy(adjustments.createdAt);
+  const members = await db.select().from(leagueMembers).where(eq(leagueMembers.leagueId, leagueId));
   if (!league) throw notFound('league');
   const scoring = otherScoring ?? league;
   const scoresOf = roundScorer(scoring);
