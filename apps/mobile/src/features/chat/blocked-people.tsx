@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { useApiMutation, useApiQuery } from '../../data';
 import { Avatar, Button, List, ListItem, Section } from '../../ui';
@@ -7,14 +8,14 @@ export function BlockedPeople(): ReactNode {
   const unblock = useApiMutation('DELETE /me/blocks/:blockId');
   if (blocked.length === 0) return null;
   return (
-    <Section title="Blocked in chat">
+    <Section title={t('Blocked in chat')}>
       <List>
         {blocked.map(({ id, name }) => (
           <ListItem
             key={id}
             leading={<Avatar name={name} />}
             title={name}
-            trailing={<Button label="Unblock" onPress={() => unblock.mutate({ blockId: id })} />}
+            trailing={<Button label={t('Unblock')} onPress={() => unblock.mutate({ blockId: id })} />}
           />
         ))}
       </List>

@@ -1,10 +1,9 @@
 import type { Lobby, Message } from '@poker/contract';
+import { t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { Avatar, formatDayAndTime, formatTime, localDay, Text, Touchable, useColors } from '../../ui';
 import { Poll } from './poll';
-
-const DELETED = 'message deleted';
 
 export function Quote({
   message,
@@ -19,7 +18,7 @@ export function Quote({
         {message.authorName}
       </Text>
       <Text variant="caption" tone="muted" numberOfLines={2}>
-        {isHidden ? 'From someone you blocked' : message.deleted ? DELETED : message.body}
+        {isHidden ? t('From someone you blocked') : message.deleted ? t('message deleted') : message.body}
       </Text>
     </View>
   );
@@ -40,7 +39,7 @@ export function Bubble({ tournamentId, message, lobby, isMine, onPress }: Props)
   const content = (
     <View style={{ gap: 4 }}>
       <Text variant="caption" tone="muted">
-        {[!isMine && authorName, message.isPinned && 'Host news', when].filter(Boolean).join(' · ')}
+        {[!isMine && authorName, message.isPinned && t('Host news'), when].filter(Boolean).join(' · ')}
       </Text>
       {replyTo && <Quote message={replyTo} isHidden={lobby.blockedPlayerIds.includes(replyTo.authorId)} />}
       <Text
@@ -48,7 +47,7 @@ export function Bubble({ tournamentId, message, lobby, isMine, onPress }: Props)
         tone={deleted ? 'muted' : 'text'}
         style={deleted && { fontStyle: 'italic' }}
       >
-        {deleted ? DELETED : message.body}
+        {deleted ? t('message deleted') : message.body}
       </Text>
     </View>
   );

@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { CountedIconButton } from '../../ui';
@@ -8,7 +9,7 @@ export function ChatButton({ tournamentId }: { tournamentId: string }): ReactNod
   const unread = useLobby(tournamentId)?.unread ?? 0;
   return (
     <CountedIconButton
-      label="Lobby chat"
+      label={t('Lobby chat')}
       icon={MessageCircle}
       unread={unread}
       onPress={() => router.push(`/tournaments/${tournamentId}/chat`)}

@@ -1,5 +1,6 @@
 import type { Lobby, Message, Tournament } from '@poker/contract';
 import { hasRole } from '@poker/rules';
+import { t } from '@poker/words';
 import { FlashList, type FlashListRef } from '@shopify/flash-list';
 import { useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useEffect, useRef, useState } from 'react';
@@ -23,7 +24,7 @@ export function ChatScreen(): ReactNode {
   const data = tournament.data && lobby && { tournament: tournament.data, lobby };
   return (
     <LoadedScreen
-      title="Lobby chat"
+      title={t('Lobby chat')}
       query={{ data, error: tournament.error ?? error, refetch: () => [tournament.refetch(), refetch()] }}
     >
       {(loaded) => <Chat {...loaded} />}
@@ -50,7 +51,7 @@ function Chat({ tournament, lobby }: { tournament: Tournament; lobby: Lobby }): 
 
   return (
     <Screen
-      title="Lobby chat"
+      title={t('Lobby chat')}
       subtitle={tournament.name}
       parent={`/tournaments/${tournamentId}`}
       holdsList
@@ -60,7 +61,7 @@ function Chat({ tournament, lobby }: { tournament: Tournament; lobby: Lobby }): 
             {lobby.mutedPlayerIds.length > 0 && (
               <MutedPeople clubId={tournament.clubId} playerIds={lobby.mutedPlayerIds} />
             )}
-            <IconButton label="Post news or a poll" icon={Megaphone} onPress={() => setIsPosting(true)} />
+            <IconButton label={t('Post news or a poll')} icon={Megaphone} onPress={() => setIsPosting(true)} />
           </>
         )
       }
@@ -80,8 +81,8 @@ function Chat({ tournament, lobby }: { tournament: Tournament; lobby: Lobby }): 
           messages.length === 0 ? (
             <EmptyState
               icon={MessageCircle}
-              title="No messages yet"
-              message="Say hello. Everyone in the club can read this lobby."
+              title={t('No messages yet')}
+              message={t('Say hello. Everyone in the club can read this lobby.')}
             />
           ) : (
             <FlashList

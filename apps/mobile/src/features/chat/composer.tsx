@@ -1,6 +1,6 @@
 import type { Message } from '@poker/contract';
 import { CHAT_LIMITS } from '@poker/rules';
-import { formatChips } from '@poker/words';
+import { t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import type { TextInputKeyPressEvent } from 'react-native';
 import { useIsOnline } from '../../data';
@@ -50,7 +50,9 @@ export function Composer({ tournamentId, isMuted, replyTo, onReplyEnded, onSent 
 
   async function sendDraft(): Promise<void> {
     if (excess > 0)
-      setFailure(`A message holds ${formatChips(CHAT_LIMITS.body.max)} characters. Remove ${formatChips(excess)}.`);
+      setFailure(
+        t('A message holds {max, number} characters. Remove {excess, number}.', { max: CHAT_LIMITS.body.max, excess }),
+      );
     else if (draft) await send({ ...draft, replyToId: replyTo?.id }, onReplyEnded);
   }
 
@@ -59,24 +61,24 @@ export function Composer({ tournamentId, isMuted, replyTo, onReplyEnded, onSent 
       {unsent.map((message) => (
         <Row key={message.id} style={{ gap: 4 }}>
           <Text numberOfLines={2} selectable style={{ flex: 1 }}>
-            Not sent: {message.body}
+            {t('Not sent: {text}', { text: message.body })}
           </Text>
-          <Button label="Retry" variant="quiet" disabled={!isOnline || isSending} onPress={() => send(message)} />
-          <IconButton label="Discard this message" icon={X} onPress={() => drafts.discard(message)} />
+          <Button label={t('Retry')} variant="quiet" disabled={!isOnline || isSending} onPress={() => send(message)} />
+          <IconButton label={t('Discard this message')} icon={X} onPress={() => drafts.discard(message)} />
         </Row>
       ))}
       {replyTo && (
         <Row style={{ justifyContent: 'space-between' }}>
           <Quote message={replyTo} />
-          <IconButton label="Stop replying" icon={X} onPress={onReplyEnded} />
+          <IconButton label={t('Stop replying')} icon={X} onPress={onReplyEnded} />
         </Row>
       )}
-      <FormError message={isMuted ? 'The club’s staff have muted you.' : failure} />
+      <FormError message={isMuted ? t('The club’s staff have muted you.') : failure} />
       <Row style={{ alignItems: 'flex-end', gap: 8 }}>
         <Input
           isInvalid={excess > 0}
-          aria-label="Message"
-          placeholder={isOnline ? 'Message the lobby' : 'Chat needs a connection'}
+          aria-label={t('Message')}
+          placeholder={isOnline ? t('Message the lobby') : t('Chat needs a connection')}
           onKeyPress={sendOnEnter}
           multiline
           numberOfLines={Math.min(4, text.split('\n').length + Math.floor(text.length / 28))}
@@ -84,7 +86,7 @@ export function Composer({ tournamentId, isMuted, replyTo, onReplyEnded, onSent 
           onChangeText={drafts.type}
           style={{ flex: 1, maxHeight: 120, paddingVertical: 13 }}
         />
-        <Button label="Send" variant="primary" disabled={!canSend} isBusy={isSending} onPress={sendDraft} />
+        <Button label={t('Send')} variant="primary" disabled={!canSend} isBusy={isSending} onPress={sendDraft} />
       </Row>
     </>
   );

@@ -1,5 +1,5 @@
 import { CHAT_LIMITS } from '@poker/rules';
-import { t } from '@poker/words';
+import { t, tAs } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { useFieldArray } from 'react-hook-form';
 import { array, object } from 'yup';
@@ -14,12 +14,12 @@ const schema = object({
 });
 
 export function HostPostSheet({ tournamentId, onClose }: { tournamentId: string; onClose: () => void }): ReactNode {
-  const [kind, setKind] = useState<'Host news' | 'Poll'>('Host news');
+  const [kind, setKind] = useState<'news' | 'poll'>('news');
   const form = useTypedForm(schema, { body: '', choices: [{ text: '' }, { text: '' }] });
   const { control, formState } = form;
   const { fields, append } = useFieldArray({ control, name: 'choices' });
   const idFor = useIdFor();
-  const isPoll = kind === 'Poll';
+  const isPoll = kind === 'poll';
 
   const post = form.handleSubmit(async ({ body, choices }) => {
     const options = choices.map(({ text }) => text).filter(Boolean);
@@ -46,7 +46,7 @@ export function HostPostSheet({ tournamentId, onClose }: { tournamentId: string;
       error={formState.errors.root?.message}
       onClose={onClose}
     >
-      <Segments labels={{ 'Host news': t('Host news'), Poll: t('Poll') }} value={kind} onChange={setKind} />
+      <Segments labels={{ news: t('Host news'), poll: t('Poll') }} value={kind} onChange={setKind} />
       <FormField
         control={control}
         name="body"
@@ -55,12 +55,17 @@ export function HostPostSheet({ tournamentId, onClose }: { tournamentId: string;
       />
       {isPoll &&
         fields.map(({ id }, index) => (
-          <FormField key={id} control={control} name={`choices.${index}.text`} label={`Option ${index + 1}`} />
+          <FormField
+            key={id}
+            control={control}
+            name={`choices.${index}.text`}
+            label={t('Option {number}', { number: index + 1 })}
+          />
         ))}
       {isPoll && fields.length < CHAT_LIMITS.pollOptions.max && (
         <Button label={t('Add an option')} icon={Plus} variant="quiet" onPress={() => append({ text: '' })} />
       )}
-      <Button label={t('Post')} variant="primary" isBusy={formState.isSubmitting} onPress={post} />
+      <Button label={tAs('a button', 'Post')} variant="primary" isBusy={formState.isSubmitting} onPress={post} />
     </Sheet>
   );
 }

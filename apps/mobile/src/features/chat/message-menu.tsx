@@ -1,5 +1,6 @@
 import type { Lobby, Message, Tournament } from '@poker/contract';
 import { hasRole } from '@poker/rules';
+import { t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { View } from 'react-native';
 import { api, refresh, showFailure, useIsOnline } from '../../data';
@@ -48,70 +49,74 @@ export function MessageMenu({
   if (isDeleting) {
     return (
       <ConfirmDialog
-        title="Delete this message?"
-        message="It goes for everyone, and from any reply that quotes it."
-        confirmLabel="Delete"
+        title={t('Delete this message?')}
+        message={t('It goes for everyone, and from any reply that quotes it.')}
+        confirmLabel={t('Delete')}
         onConfirm={doing(() => api(`DELETE ${MESSAGE}`, key).then(stored))}
         onClose={onClose}
       />
     );
   }
   return (
-    <Sheet title="Message" onClose={onClose}>
+    <Sheet title={t('Message')} onClose={onClose}>
       <Quote message={message} />
       {isOnline ? (
         <View>
-          <ListItem icon={Reply} title="Reply" onPress={onReply} />
+          <ListItem icon={Reply} title={t('Reply')} onPress={onReply} />
           {isStaff && (
             <ListItem
               icon={Pin}
-              title={isPinned ? 'Unpin' : 'Pin as host news'}
+              title={isPinned ? t('Unpin') : t('Pin as host news')}
               onPress={edit({ isPinned: !isPinned })}
             />
           )}
           {isStaff && poll && (
             <ListItem
               icon={Lock}
-              title={poll.isClosed ? 'Reopen poll' : 'Close poll'}
+              title={poll.isClosed ? t('Reopen poll') : t('Close poll')}
               onPress={edit({ isClosed: !poll.isClosed })}
             />
           )}
           {lobby.reported.some(({ id }) => id === messageId) && (
-            <ListItem icon={Check} title="Dismiss report" onPress={doing(() => api(`DELETE ${MESSAGE}/report`, key))} />
+            <ListItem
+              icon={Check}
+              title={t('Dismiss report')}
+              onPress={doing(() => api(`DELETE ${MESSAGE}/report`, key))}
+            />
           )}
           {!isMine && !isStaff && (
             <ListItem
               icon={Flag}
-              title="Report to staff"
-              onPress={doing(() => api(`PUT ${MESSAGE}/report`, key), 'Reported to the club’s staff.')}
+              title={t('Report to staff')}
+              onPress={doing(() => api(`PUT ${MESSAGE}/report`, key), t('Reported to the club’s staff.'))}
             />
           )}
           {!isMine && (
             <ListItem
               icon={Ban}
-              title={`Block ${authorName}`}
+              title={t('Block {name}', { name: authorName })}
               onPress={doing(
                 () => api('PUT /clubs/:clubId/players/:playerId/block', author),
-                'Blocked. You can unblock in Settings.',
+                t('Blocked. You can unblock in Settings.'),
               )}
             />
           )}
           {isStaff && !isMine && (
             <ListItem
               icon={VolumeX}
-              title={`${isMuted ? 'Unmute' : 'Mute'} ${authorName}`}
+              title={isMuted ? t('Unmute {name}', { name: authorName }) : t('Mute {name}', { name: authorName })}
               onPress={doing(
                 () => api(`${isMuted ? 'DELETE' : 'PUT'} /clubs/:clubId/players/:playerId/mute`, author),
-                isMuted ? 'They can post again.' : 'Muted in this club’s chats.',
+                isMuted ? t('They can post again.') : t('Muted in this club’s chats.'),
               )}
             />
           )}
           {(isMine || isStaff) && (
-            <ListItem icon={Trash2} tone="bad" title="Delete message" onPress={() => setIsDeleting(true)} />
+            <ListItem icon={Trash2} tone="bad" title={t('Delete message')} onPress={() => setIsDeleting(true)} />
           )}
         </View>
       ) : (
-        <Text tone="muted">Chat needs a connection.</Text>
+        <Text tone="muted">{t('Chat needs a connection.')}</Text>
       )}
     </Sheet>
   );

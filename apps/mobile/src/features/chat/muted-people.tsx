@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { Loaded, useApiMutation, useApiQuery } from '../../data';
 import { Avatar, Button, IconButton, ListItem, Sheet } from '../../ui';
@@ -10,9 +11,9 @@ export function MutedPeople({ clubId, playerIds }: { clubId: string; playerIds: 
   const unmute = useApiMutation('DELETE /clubs/:clubId/players/:playerId/mute');
   return (
     <>
-      <IconButton label="Muted players" icon={VolumeX} onPress={() => setIsOpen(true)} />
+      <IconButton label={t('Muted players')} icon={VolumeX} onPress={() => setIsOpen(true)} />
       {isOpen && (
-        <Sheet title="Muted in this club’s chats" onClose={() => setIsOpen(false)}>
+        <Sheet title={t('Muted in this club’s chats')} onClose={() => setIsOpen(false)}>
           <Loaded query={roster}>
             {({ items }) =>
               items
@@ -24,8 +25,8 @@ export function MutedPeople({ clubId, playerIds }: { clubId: string; playerIds: 
                     title={name}
                     trailing={
                       <Button
-                        label="Unmute"
-                        name={`Unmute ${name}`}
+                        label={t('Unmute')}
+                        name={t('Unmute {name}', { name })}
                         onPress={() => unmute.mutate({ clubId, playerId })}
                       />
                     }

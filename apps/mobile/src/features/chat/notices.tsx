@@ -1,5 +1,5 @@
 import type { Lobby, Message } from '@poker/contract';
-import { plural } from '@poker/rules';
+import { t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { View } from 'react-native';
 import { Felt, FIXED, List, ListItem, Row, Sheet, Text, Touchable } from '../../ui';
@@ -13,7 +13,7 @@ export function Notices({
   lobby: Lobby;
   onChoose: (message: Message) => void;
 }): ReactNode {
-  const [open, setOpen] = useState<'Host news' | 'Reported' | null>(null);
+  const [open, setOpen] = useState<'pinned' | 'reported' | null>(null);
   const [news] = pinned;
 
   function choose(message: Message): void {
@@ -24,12 +24,12 @@ export function Notices({
   return (
     <>
       {news && (
-        <Touchable onPress={() => setOpen('Host news')}>
+        <Touchable onPress={() => setOpen('pinned')}>
           <Felt style={{ padding: 12, gap: 4 }}>
             <Row style={{ gap: 6 }}>
               <Pin size={14} color={FIXED.brass} />
               <Text variant="label" tone="accent">
-                {pinned.length > 1 ? `Host news · ${pinned.length}` : 'Host news'}
+                {pinned.length > 1 ? `${t('Host news')} · ${pinned.length}` : t('Host news')}
               </Text>
             </Row>
             <Text numberOfLines={2}>{news.body}</Text>
@@ -41,15 +41,17 @@ export function Notices({
           <ListItem
             icon={Flag}
             tone="bad"
-            title={plural(reported.length, 'reported message')}
-            onPress={() => setOpen('Reported')}
+            title={t('{count, plural, one {# reported message} other {# reported messages}}', {
+              count: reported.length,
+            })}
+            onPress={() => setOpen('reported')}
           />
         </List>
       )}
       {open && (
-        <Sheet title={open} onClose={() => setOpen(null)}>
+        <Sheet title={open === 'reported' ? t('Reported') : t('Host news')} onClose={() => setOpen(null)}>
           <View>
-            {(open === 'Reported' ? reported : pinned).map((message) => (
+            {(open === 'reported' ? reported : pinned).map((message) => (
               <ListItem
                 key={message.id}
                 title={message.body}

@@ -1,5 +1,6 @@
 import type { Message } from '@poker/contract';
-import { plural, sum } from '@poker/rules';
+import { sum } from '@poker/rules';
+import { t, tAs } from '@poker/words';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { api, showFailure, useIsOnline } from '../../data';
@@ -32,14 +33,14 @@ export function Poll({ tournamentId, messageId, poll: { options, isClosed }, myV
   }
 
   return (
-    <View role="radiogroup" aria-label="Poll">
+    <View role="radiogroup" aria-label={t('Poll')}>
       {options.map(({ text, votes }, index) => {
         const Mark = index === myVote ? CircleCheck : Circle;
         return (
           <Touchable
             key={index}
             role="radio"
-            aria-label={`${text}, ${plural(votes, 'vote')}`}
+            aria-label={`${text}, ${t('{count, plural, one {# vote} other {# votes}}', { count: votes })}`}
             aria-checked={index === myVote}
             disabled={isClosed || !isOnline}
             onPress={() => vote(index).catch(showFailure)}
@@ -55,7 +56,8 @@ export function Poll({ tournamentId, messageId, poll: { options, isClosed }, myV
         );
       })}
       <Text variant="caption" tone="muted" style={{ marginTop: 6 }}>
-        {plural(total, 'vote')} · {isClosed ? 'Closed' : 'You can change yours'}
+        {t('{count, plural, one {# vote} other {# votes}}', { count: total })} ·{' '}
+        {isClosed ? tAs('a poll', 'Closed') : t('You can change yours')}
       </Text>
     </View>
   );

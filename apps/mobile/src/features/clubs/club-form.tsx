@@ -1,5 +1,6 @@
 import type { Edit } from '@poker/contract';
 import { CURRENCIES, LIMITS } from '@poker/rules';
+import { t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { object, string } from 'yup';
 import { textWithin, useEditing, useIsOnline, useTypedForm } from '../../data';
@@ -11,11 +12,6 @@ const schema = object({
   currency: string().required(),
   timeZone: string().required(),
 });
-const FIELDS = {
-  name: { label: 'Club name' },
-  currency: { label: 'Currency' },
-  timeZone: { label: 'Time zone', word: placeOf },
-};
 const COMMON_CURRENCIES = ['EUR', 'USD', 'GBP', 'CAD', 'AUD'];
 
 interface Fields {
@@ -41,7 +37,11 @@ export function ClubForm({ title, submitLabel, initial, save, onClose }: Props):
     wanted ? `${code} ${name}`.toLowerCase().includes(wanted) : code === currency || COMMON_CURRENCIES.includes(code),
   );
   const zones = [...new Set([initial.timeZone, deviceTimeZone()])].map((zone) => [zone, placeOf(zone)] as const);
-  const editing = useEditing(form, initial, FIELDS);
+  const editing = useEditing(form, initial, {
+    name: { label: t('Club name') },
+    currency: { label: t('Currency') },
+    timeZone: { label: t('Time zone'), word: placeOf },
+  });
   const submit = form.handleSubmit((fields) =>
     save({ ...fields, was: editing.was }).then(onClose, editing.showFailure),
   );
@@ -57,14 +57,14 @@ export function ClubForm({ title, submitLabel, initial, save, onClose }: Props):
       <FormField
         control={form.control}
         name="name"
-        label="Club name"
+        label={t('Club name')}
         autoFocus
         autoCapitalize="words"
         onSubmitEditing={() => submit()}
       />
-      <Disclosure title="Currency and time zone" summary={`${currency} · ${placeOf(timeZone)}`}>
-        <SearchField label="Find a currency" value={search} onChange={setSearch} />
-        <Chips label="Currency">
+      <Disclosure title={t('Currency and time zone')} summary={`${currency} · ${placeOf(timeZone)}`}>
+        <SearchField label={t('Find a currency')} value={search} onChange={setSearch} />
+        <Chips label={t('Currency')}>
           {found.slice(0, 8).map(({ code, name }) => (
             <Chip
               key={code}
@@ -75,10 +75,10 @@ export function ClubForm({ title, submitLabel, initial, save, onClose }: Props):
           ))}
         </Chips>
         {zones.length > 1 ? (
-          <ChoiceField control={form.control} name="timeZone" label="Time zone" options={zones} />
+          <ChoiceField control={form.control} name="timeZone" label={t('Time zone')} options={zones} />
         ) : (
           <Text variant="caption" tone="muted">
-            The time zone is this device’s.
+            {t('The time zone is this device’s.')}
           </Text>
         )}
       </Disclosure>

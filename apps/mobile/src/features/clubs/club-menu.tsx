@@ -1,5 +1,6 @@
 import type { Club } from '@poker/contract';
 import { hasRole } from '@poker/rules';
+import { t } from '@poker/words';
 import { router } from 'expo-router';
 import { type ReactNode, useState } from 'react';
 import { View } from 'react-native';
@@ -18,26 +19,26 @@ export function ClubMenu({ club }: { club: Club }): ReactNode {
   return (
     <>
       {hasRole(club.role, 'staff') && (
-        <IconButton label="Scan passes" icon={ScanLine} onPress={() => router.push(`/clubs/${clubId}/scan`)} />
+        <IconButton label={t('Scan passes')} icon={ScanLine} onPress={() => router.push(`/clubs/${clubId}/scan`)} />
       )}
-      <IconButton label="Club options" icon={Ellipsis} onPress={() => setOpen('menu')} />
+      <IconButton label={t('Club options')} icon={Ellipsis} onPress={() => setOpen('menu')} />
       {open === 'menu' && (
         <Sheet title={name} onClose={close}>
           <View>
             {hasRole(club.role, 'staff') && (
-              <ListItem icon={Pencil} title="Edit club" onPress={() => setOpen('edit')} />
+              <ListItem icon={Pencil} title={t('Edit club')} onPress={() => setOpen('edit')} />
             )}
             {hasRole(club.role, 'staff') && <HistoryLinks clubId={clubId} onChosen={close} />}
             {club.memberCount > 1 && (
-              <ListItem icon={LogOut} tone="bad" title="Leave club" onPress={() => setOpen('leave')} />
+              <ListItem icon={LogOut} tone="bad" title={t('Leave club')} onPress={() => setOpen('leave')} />
             )}
           </View>
         </Sheet>
       )}
       {open === 'edit' && (
         <ClubForm
-          title="Edit club"
-          submitLabel="Save"
+          title={t('Edit club')}
+          submitLabel={t('Save')}
           initial={{ name, currency, timeZone }}
           save={(body) => edit.mutateAsync({ clubId, body })}
           onClose={close}
@@ -45,9 +46,9 @@ export function ClubMenu({ club }: { club: Club }): ReactNode {
       )}
       {open === 'leave' && (
         <ConfirmDialog
-          title={`Leave ${name}?`}
-          message="You give up your registrations and need an invitation to come back. Your results stay."
-          confirmLabel="Leave"
+          title={t('Leave {club}?', { club: name })}
+          message={t('You give up your registrations and need an invitation to come back. Your results stay.')}
+          confirmLabel={t('Leave')}
           onConfirm={() => leave.mutate({ clubId })}
           onClose={close}
         />

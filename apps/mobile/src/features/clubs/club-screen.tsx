@@ -1,5 +1,4 @@
 import type { Club } from '@poker/contract';
-import { plural } from '@poker/rules';
 import { t } from '@poker/words';
 import { useLocalSearchParams } from 'expo-router';
 import { type ComponentType, type ReactNode, useState } from 'react';
@@ -7,7 +6,7 @@ import { LoadedScreen, useApiQuery } from '../../data';
 import { Screen, Segments } from '../../ui';
 import { CalendarTab } from '../calendar';
 import { LeaguesTab } from '../leagues';
-import { MembersTab, ROLE_NAMES } from '../members';
+import { MembersTab, roleName } from '../members';
 import { NewsTab, RulesTab } from '../news';
 import { ClubMenu } from './club-menu';
 import { ScheduleTab } from './schedule-tab';
@@ -41,7 +40,7 @@ export function ClubScreen(): ReactNode {
       {(club) => (
         <Screen
           title={club.name}
-          subtitle={`${ROLE_NAMES[club.role]} · ${plural(club.memberCount, 'member')}`}
+          subtitle={`${roleName(club.role)} · ${t('{count, plural, one {# member} other {# members}}', { count: club.memberCount })}`}
           parent="/clubs"
           holdsList
           actions={<ClubMenu club={club} />}

@@ -1,12 +1,12 @@
 import type { ClubCard } from '@poker/contract';
-import { plural } from '@poker/rules';
+import { t } from '@poker/words';
 import { router } from 'expo-router';
 import { type ReactNode, useState } from 'react';
 import { Loaded, newId, useApiMutation, useApiQuery } from '../../data';
 import { deviceCurrency, deviceTimeZone } from '../../device/locale';
 import { Avatar, Button, EmptyState, formatDayAndTime, List, ListItem, Screen } from '../../ui';
 import { Plus, Users } from '../../ui/icons';
-import { ROLE_NAMES } from '../members';
+import { roleName } from '../members';
 import { ClubForm } from './club-form';
 import { InvitationCard } from './invitation-card';
 
@@ -18,18 +18,18 @@ export function ClubsScreen(): ReactNode {
     onError: () => undefined,
   });
   return (
-    <Screen title="Clubs" isTab>
+    <Screen title={t('Clubs')} isTab>
       <Loaded query={clubs}>{({ items }) => <Clubs cards={items} />}</Loaded>
       <Button
-        label="Create club"
+        label={t('Create club')}
         icon={Plus}
         variant={clubs.data?.items.length === 0 ? 'primary' : 'secondary'}
         onPress={() => setNewClubId(newId())}
       />
       {newClubId && (
         <ClubForm
-          title="New club"
-          submitLabel="Create"
+          title={t('New club')}
+          submitLabel={t('Create')}
           initial={{ name: '', currency: deviceCurrency(), timeZone: deviceTimeZone() }}
           save={({ was: _, ...fields }) => create.mutateAsync({ body: { ...fields, id: newClubId } })}
           onClose={() => setNewClubId(undefined)}
@@ -43,14 +43,14 @@ function Clubs({ cards }: { cards: ClubCard[] }): ReactNode {
   const upcoming = useApiQuery('GET /me/tournaments').data?.items ?? [];
   function nextAt(clubId: string): string {
     const next = upcoming.find((card) => card.clubId === clubId && card.status === 'scheduled');
-    return next ? `\nNext: ${formatDayAndTime(next.startsAt)}` : '';
+    return next ? `\n${t('Next: {when}', { when: formatDayAndTime(next.startsAt) })}` : '';
   }
   if (cards.length === 0) {
     return (
       <EmptyState
         icon={Users}
-        title="No clubs yet"
-        message="Open a club’s invitation link, show your pass to its staff, or start your own."
+        title={t('No clubs yet')}
+        message={t('Open a club’s invitation link, show your pass to its staff, or start your own.')}
       />
     );
   }
@@ -66,7 +66,7 @@ function Clubs({ cards }: { cards: ClubCard[] }): ReactNode {
                 role="link"
                 leading={<Avatar name={name} size={40} />}
                 title={name}
-                detail={`${plural(memberCount, 'member')} · ${ROLE_NAMES[role]}${nextAt(id)}`}
+                detail={`${t('{count, plural, one {# member} other {# members}}', { count: memberCount })} · ${roleName(role)}${nextAt(id)}`}
                 onPress={() => router.push(`/clubs/${id}`)}
               />
             ),

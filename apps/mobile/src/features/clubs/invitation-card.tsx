@@ -1,5 +1,5 @@
 import type { ClubCard } from '@poker/contract';
-import { plural } from '@poker/rules';
+import { t } from '@poker/words';
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { useApiMutation, useIsOnline } from '../../data';
@@ -17,21 +17,21 @@ export function InvitationCard({ club, isOwnScreen }: { club: ClubCard; isOwnScr
   return (
     <Felt>
       <Text variant="label" tone="accent">
-        You’re invited
+        {t('You’re invited')}
       </Text>
       <Text variant="figure">{club.name}</Text>
       <Text variant="caption" style={{ marginBottom: 8 }}>
-        {plural(club.memberCount, 'member')}
+        {t('{count, plural, one {# member} other {# members}}', { count: club.memberCount })}
       </Text>
       <FieldRow>
         <Button
-          label="Decline"
+          label={t('Decline')}
           disabled={isOffline}
           isBusy={decline.isPending}
           onPress={() => decline.mutate({ clubId })}
         />
         <Button
-          label="Accept"
+          label={t('Accept')}
           variant="primary"
           disabled={isOffline}
           isBusy={accept.isPending}

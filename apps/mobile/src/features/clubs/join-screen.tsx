@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import { useQuery } from '@tanstack/react-query';
 import { Redirect, useLocalSearchParams } from 'expo-router';
 import type { ReactNode } from 'react';
@@ -16,7 +17,7 @@ export function JoinScreen(): ReactNode {
     meta: { persist: false },
   });
   return (
-    <Screen title="Invitation" parent="/clubs">
+    <Screen title={t('Invitation')} parent="/clubs">
       <Loaded query={invitation}>
         {(club) =>
           club.status === 'active' ? (

@@ -1,5 +1,6 @@
 import type { Club, TournamentCard } from '@poker/contract';
 import { hasRole } from '@poker/rules';
+import { t } from '@poker/words';
 import { router } from 'expo-router';
 import { type ReactNode, useState } from 'react';
 import { View } from 'react-native';
@@ -27,28 +28,28 @@ export function ScheduleTab({ club }: { club: Club }): ReactNode {
         {toPlay.length === 0 && (
           <EmptyState
             icon={CalendarDays}
-            title="Nothing scheduled"
-            message={isStaff ? 'A name is all that a tournament needs.' : 'New tournaments will appear here.'}
+            title={t('Nothing scheduled')}
+            message={isStaff ? t('A name is all that a tournament needs.') : t('New tournaments will appear here.')}
           />
         )}
         {isStaff && (
           <Row style={{ gap: 8 }}>
             <View style={{ flex: 1 }}>
               <Button
-                label="New tournament"
+                label={t('New tournament')}
                 icon={Plus}
                 variant={toPlay.length === 0 ? 'primary' : 'secondary'}
                 onPress={() => router.push(form)}
               />
             </View>
-            {last && <Button label="Copy last" onPress={() => router.push(`${form}?copy=${last.id}`)} />}
+            {last && <Button label={t('Copy last')} onPress={() => router.push(`${form}?copy=${last.id}`)} />}
           </Row>
         )}
         {isStaff && !last && (
           <>
-            <Button label="Invite players" icon={Link} onPress={() => setInviting(true)} />
+            <Button label={t('Invite players')} icon={Link} onPress={() => setInviting(true)} />
             <Button
-              label="Import results"
+              label={t('Import results')}
               icon={FileUp}
               variant="quiet"
               onPress={() => router.push(`/clubs/${clubId}/import`)}
@@ -72,7 +73,7 @@ export function ScheduleTab({ club }: { club: Club }): ReactNode {
         >
           {(card) =>
             card === played[0] ? (
-              <Section title="Past">
+              <Section title={t('Past')}>
                 <TournamentRow card={card} />
               </Section>
             ) : (

@@ -1,4 +1,5 @@
 import type { TournamentCard } from '@poker/contract';
+import { t } from '@poker/words';
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { Loaded, useApiQuery } from '../../data';
@@ -12,7 +13,6 @@ import { TournamentRow } from '../tournaments';
 const isLive = ({ status }: TournamentCard): boolean => status === 'running' || status === 'paused';
 const isEntered = ({ myEntry }: TournamentCard): boolean => myEntry !== null && myEntry.state !== 'unregistered';
 
-const NOTHING_ENTERED = 'No tournaments yet — browse your clubs';
 const browse = (): void => router.navigate('/clubs');
 
 export function HomeScreen(): ReactNode {
@@ -22,13 +22,13 @@ export function HomeScreen(): ReactNode {
   const actions = (
     <>
       <InboxButton />
-      <Touchable aria-label="Settings" style={{ padding: 4 }} onPress={() => router.push('/settings')}>
+      <Touchable aria-label={t('Settings')} style={{ padding: 4 }} onPress={() => router.push('/settings')}>
         <Avatar name={me.data?.displayName ?? ''} />
       </Touchable>
     </>
   );
   return (
-    <Screen title="Home" isTab actions={actions}>
+    <Screen title={t('Home')} isTab actions={actions}>
       <Loaded query={clubs.isLoading ? { ...tournaments, data: undefined } : tournaments}>
         {({ items }) => <Tournaments cards={items} isNewcomer={clubs.data?.items.length === 0} />}
       </Loaded>
@@ -48,25 +48,26 @@ function Tournaments({ cards, isNewcomer }: { cards: TournamentCard[]; isNewcome
       ))}
       {live.length === 0 && <LatestResult />}
       {live.length + mine.length === 0 && <NothingEntered isNewcomer={isNewcomer} />}
-      <CardSection title="Your tournaments" cards={mine} />
-      <Button label="Quick game" icon={Zap} onPress={() => router.push('/quick-game')} />
-      <CardSection title="From your clubs" cards={others} />
+      <CardSection title={t('Your tournaments')} cards={mine} />
+      <Button label={t('Quick game')} icon={Zap} onPress={() => router.push('/quick-game')} />
+      <CardSection title={t('From your clubs')} cards={others} />
     </>
   );
 }
 
 function NothingEntered({ isNewcomer }: { isNewcomer: boolean }): ReactNode {
+  const title = t('No tournaments yet — browse your clubs');
   return isNewcomer ? (
     <EmptyState
       icon={CalendarDays}
-      title={NOTHING_ENTERED}
-      message="Join a club with its invitation link, or start a quick game with friends."
+      title={title}
+      message={t('Join a club with its invitation link, or start a quick game with friends.')}
     >
-      <Button label="Browse clubs" variant="primary" onPress={browse} />
+      <Button label={t('Browse clubs')} variant="primary" onPress={browse} />
     </EmptyState>
   ) : (
     <List>
-      <ListItem icon={CalendarDays} title={NOTHING_ENTERED} onPress={browse} />
+      <ListItem icon={CalendarDays} title={title} onPress={browse} />
     </List>
   );
 }

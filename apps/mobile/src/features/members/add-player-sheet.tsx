@@ -9,30 +9,30 @@ const guestSchema = object({ name: textWithin(LIMITS.guestName) });
 const memberSchema = object({ passCode: textWithin({ min: 1, max: 64 }) });
 
 export function AddPlayerSheet({ clubId, onClose }: { clubId: string; onClose: () => void }): ReactNode {
-  const [kind, setKind] = useState<'Guest' | 'Member'>('Guest');
+  const [kind, setKind] = useState<'guest' | 'member'>('guest');
   const guest = useTypedForm(guestSchema, { name: '' });
   const member = useTypedForm(memberSchema, { passCode: '' });
   const idFor = useIdFor();
   const add = useApiMutation('POST /clubs/:clubId/players', {
     onSuccess: onClose,
-    onError: (error) => (kind === 'Guest' ? showOnForm(guest, error) : showOnForm(member, error)),
+    onError: (error) => (kind === 'guest' ? showOnForm(guest, error) : showOnForm(member, error)),
   });
   const submit =
-    kind === 'Guest'
+    kind === 'guest'
       ? guest.handleSubmit(({ name }) => add.mutate({ clubId, body: { name, id: idFor(name) } }))
       : member.handleSubmit(({ passCode }) => add.mutate({ clubId, body: { passCode, id: idFor(passCode) } }));
 
   return (
     <Sheet
       title={t('Add a player')}
-      error={(kind === 'Guest' ? guest : member).formState.errors.root?.message}
+      error={(kind === 'guest' ? guest : member).formState.errors.root?.message}
       onClose={onClose}
     >
-      <Segments labels={{ Guest: t('Guest'), Member: t('Member') }} value={kind} onChange={setKind} />
+      <Segments labels={{ guest: t('Guest'), member: t('Member') }} value={kind} onChange={setKind} />
       <Text tone="muted">
-        {kind === 'Guest' ? t('A guest plays and scores with no account.') : t('The code is on their Pass tab.')}
+        {kind === 'guest' ? t('A guest plays and scores with no account.') : t('The code is on their Pass tab.')}
       </Text>
-      {kind === 'Guest' ? (
+      {kind === 'guest' ? (
         <FormField
           key="guest"
           control={guest.control}

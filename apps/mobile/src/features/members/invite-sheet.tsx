@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { api, Loaded, SharedLink, useApiMutation, useApiQuery } from '../../data';
 import { Button, Sheet } from '../../ui';
@@ -11,27 +12,27 @@ export function InviteSheet({ clubId, onClose }: { clubId: string; onClose: () =
   if (isByEmail) {
     return (
       <EmailSheet
-        title="Invite by email"
-        confirmation="Invitation sent."
+        title={t('Invite by email')}
+        confirmation={t('Invitation sent.')}
         send={(body) => api('POST /clubs/:clubId/invitations', { clubId, body })}
         onClose={onClose}
       />
     );
   }
   return (
-    <Sheet title="Invite players" onClose={onClose}>
+    <Sheet title={t('Invite players')} onClose={onClose}>
       <Loaded query={link}>
         {({ code }) => (
           <SharedLink
             path={code && `/join/${code}`}
-            explanation="Anyone who opens the link, or scans its code, can join the club."
+            explanation={t('Anyone who opens the link, or scans its code, can join the club.')}
             isBusy={create.isPending || revoke.isPending}
             onCreate={() => create.mutate({ clubId })}
             onRevoke={() => revoke.mutate({ clubId })}
           />
         )}
       </Loaded>
-      <Button label="Invite by email" variant="quiet" onPress={() => setIsByEmail(true)} />
+      <Button label={t('Invite by email')} variant="quiet" onPress={() => setIsByEmail(true)} />
     </Sheet>
   );
 }

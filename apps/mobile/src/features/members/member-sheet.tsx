@@ -1,11 +1,12 @@
 import type { Club, Player } from '@poker/contract';
 import { hasRole, ROLES, type Role } from '@poker/rules';
+import { t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { useApiMutation } from '../../data';
 import { Button, Chip, Chips, ConfirmDialog, Sheet, Text } from '../../ui';
 import { ClaimOffer } from './claims';
 import { MergeForm } from './merge-form';
-import { ROLE_NAMES } from './roles';
+import { roleName } from './roles';
 
 interface Props {
   club: Club;
@@ -31,9 +32,13 @@ export function MemberSheet({ club, player, roster, onClose }: Props): ReactNode
   if (isAsking) {
     return (
       <ConfirmDialog
-        title={`Remove ${player.name} from the club?`}
-        message={`They ${player.isGuest ? 'leave the list of players' : 'lose their registrations and can no longer see the club'}. Their results stay.`}
-        confirmLabel="Remove"
+        title={t('Remove {name} from the club?', { name: player.name })}
+        message={
+          player.isGuest
+            ? t('They leave the list of players. Their results stay.')
+            : t('They lose their registrations and can no longer see the club. Their results stay.')
+        }
+        confirmLabel={t('Remove')}
         onConfirm={() => remove.mutate(ids)}
         onClose={onClose}
       />
@@ -43,13 +48,13 @@ export function MemberSheet({ club, player, roster, onClose }: Props): ReactNode
     <Sheet title={player.name} error={setRole.error?.message} onClose={onClose}>
       {club.role === 'owner' && !player.isGuest && (
         <>
-          <Chips label="Role">
+          <Chips label={t('Role')}>
             {ROLES.map((role) => (
-              <Chip key={role} label={ROLE_NAMES[role]} isChosen={role === player.role} onPress={() => choose(role)} />
+              <Chip key={role} label={roleName(role)} isChosen={role === player.role} onPress={() => choose(role)} />
             ))}
           </Chips>
           <Text variant="caption" tone="muted">
-            Staff run tournaments and edit the club. Owners also set roles.
+            {t('Staff run tournaments and edit the club. Owners also set roles.')}
           </Text>
         </>
       )}
@@ -60,13 +65,13 @@ export function MemberSheet({ club, player, roster, onClose }: Props): ReactNode
           <ClaimOffer clubId={club.id} playerId={player.id} />
         ))}
       {isStaff && player.id !== club.myPlayerId && (
-        <Button label="Remove from club" variant="danger" onPress={() => setIsAsking(true)} />
+        <Button label={t('Remove from club')} variant="danger" onPress={() => setIsAsking(true)} />
       )}
       {stepDownTo && (
         <ConfirmDialog
-          title="Step down as owner?"
-          message="Only another owner can make you an owner again."
-          confirmLabel="Step down"
+          title={t('Step down as owner?')}
+          message={t('Only another owner can make you an owner again.')}
+          confirmLabel={t('Step down')}
           onConfirm={() => setRole.mutate({ ...ids, body: { role: stepDownTo } })}
           onClose={() => setStepDownTo(undefined)}
         />

@@ -1,5 +1,6 @@
 import type { Club, Player } from '@poker/contract';
 import { hasRole } from '@poker/rules';
+import { t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { Loaded, matches, useApiQuery } from '../../data';
 import { Avatar, Button, FieldRow, ListItem, SearchField, Text } from '../../ui';
@@ -8,7 +9,7 @@ import { LongList } from '../../ui/long-list';
 import { AddPlayerSheet } from './add-player-sheet';
 import { InviteSheet } from './invite-sheet';
 import { MemberSheet } from './member-sheet';
-import { ROLE_NAMES } from './roles';
+import { roleName } from './roles';
 import { WaitingClaims } from './waiting-claims';
 
 export function MembersTab({ club }: { club: Club }): ReactNode {
@@ -27,13 +28,13 @@ export function MembersTab({ club }: { club: Club }): ReactNode {
     <>
       {isStaff && (
         <FieldRow>
-          <Button label="Invite" icon={Link} variant="primary" onPress={() => setOpen('invite')} />
-          <Button label="Add player" icon={UserPlus} onPress={() => setOpen('add')} />
+          <Button label={t('Invite')} icon={Link} variant="primary" onPress={() => setOpen('invite')} />
+          <Button label={t('Add player')} icon={UserPlus} onPress={() => setOpen('add')} />
         </FieldRow>
       )}
       {isStaff && <WaitingClaims clubId={clubId} />}
-      <SearchField label="Find a player" value={search} onChange={setSearch} />
-      {found.length === 0 && <Text tone="muted">Nobody has that name.</Text>}
+      <SearchField label={t('Find a player')} value={search} onChange={setSearch} />
+      {found.length === 0 && <Text tone="muted">{t('Nobody has that name.')}</Text>}
     </>
   );
   return (
@@ -44,8 +45,8 @@ export function MembersTab({ club }: { club: Club }): ReactNode {
             {(player) => (
               <ListItem
                 leading={<Avatar name={player.name} />}
-                title={player.id === club.myPlayerId ? `${player.name} (you)` : player.name}
-                detail={player.isGuest ? 'Guest' : ROLE_NAMES[player.role]}
+                title={player.id === club.myPlayerId ? t('{name} (you)', { name: player.name }) : player.name}
+                detail={player.isGuest ? t('Guest') : roleName(player.role)}
                 onPress={canManage(player) || player.isGuest ? () => setOpen(player.id) : undefined}
               />
             )}

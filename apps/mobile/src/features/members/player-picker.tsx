@@ -1,4 +1,5 @@
 import type { Player } from '@poker/contract';
+import { t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { View } from 'react-native';
 import { matches } from '../../data';
@@ -17,18 +18,18 @@ export function PlayerPicker<Listed extends Pick<Player, 'id' | 'name' | 'isGues
   const found = players.filter(({ name }) => matches(name, search));
   return (
     <View>
-      <SearchField label="Find them" value={search} onChange={setSearch} />
+      <SearchField label={t('Find them')} value={search} onChange={setSearch} />
       {found.slice(0, SUGGESTED).map((player) => (
         <ListItem
           key={player.id}
           title={player.name}
-          detail={player.isGuest ? 'Guest' : undefined}
+          detail={player.isGuest ? t('Guest') : undefined}
           onPress={() => onPick(player)}
         />
       ))}
       {(found.length === 0 || found.length > SUGGESTED) && (
         <Text tone="muted" style={{ paddingVertical: 12 }}>
-          {found.length === 0 ? 'Nobody else was found.' : 'Type a name to find the others.'}
+          {found.length === 0 ? t('Nobody else was found.') : t('Type a name to find the others.')}
         </Text>
       )}
     </View>

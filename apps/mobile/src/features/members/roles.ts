@@ -1,3 +1,4 @@
 import type { Role } from '@poker/rules';
+import { t } from '@poker/words';
 
-export const ROLE_NAMES: Record<Role, string> = { player: 'Player', staff: 'Staff', owner: 'Owner' };
+export const roleName = (role: Role): string => ({ player: t('Player'), staff: t('Staff'), owner: t('Owner') })[role];

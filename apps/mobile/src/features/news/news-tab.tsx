@@ -1,5 +1,6 @@
 import type { Club, NewsPost } from '@poker/contract';
 import { hasRole, NOTICE_LIMITS } from '@poker/rules';
+import { t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { Loaded, newId, useApiMutation, usePagedQuery } from '../../data';
 import {
@@ -30,15 +31,19 @@ export function NewsTab({ club }: { club: Club }): ReactNode {
   const header = (
     <>
       {news.data?.length === 0 && (
-        <EmptyState icon={Newspaper} title="No news yet" message="What the club’s staff post will appear here." />
+        <EmptyState
+          icon={Newspaper}
+          title={t('No news yet')}
+          message={t('What the club’s staff post will appear here.')}
+        />
       )}
-      {isStaff && <Button label="Post news" icon={Plus} onPress={() => setWriting({ id: newId(), body: '' })} />}
+      {isStaff && <Button label={t('Post news')} icon={Plus} onPress={() => setWriting({ id: newId(), body: '' })} />}
     </>
   );
   const controls = (post: NewsPost): ReactNode => (
     <Row style={{ gap: 0, marginRight: -12 }}>
-      <IconButton label="Edit post" icon={Pencil} onPress={() => setWriting(post)} />
-      <IconButton label="Delete post" icon={Trash2} onPress={() => setDeletingId(post.id)} />
+      <IconButton label={t('Edit post')} icon={Pencil} onPress={() => setWriting(post)} />
+      <IconButton label={t('Delete post')} icon={Trash2} onPress={() => setDeletingId(post.id)} />
     </Row>
   );
   return (
@@ -62,7 +67,8 @@ export function NewsTab({ club }: { club: Club }): ReactNode {
       </Loaded>
       {writing && (
         <WritingSheet
-          label="News"
+          title={writing.body ? t('Edit news') : t('Write news')}
+          label={t('News')}
           initial={writing.body}
           isNew={writing.body === ''}
           limits={NOTICE_LIMITS.news}
@@ -72,9 +78,9 @@ export function NewsTab({ club }: { club: Club }): ReactNode {
       )}
       {deletingId && (
         <ConfirmDialog
-          title="Delete this post?"
-          message="It goes for every member."
-          confirmLabel="Delete"
+          title={t('Delete this post?')}
+          message={t('It goes for every member.')}
+          confirmLabel={t('Delete')}
           onConfirm={() => remove.mutate({ clubId, postId: deletingId })}
           onClose={() => setDeletingId(undefined)}
         />

@@ -1,5 +1,6 @@
 import type { Club } from '@poker/contract';
 import { hasRole, NOTICE_LIMITS } from '@poker/rules';
+import { t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { ScrollView } from 'react-native';
 import { Loaded, useApiMutation, useApiQuery } from '../../data';
@@ -22,15 +23,18 @@ export function RulesTab({ club: { id: clubId, role } }: { club: Club }): ReactN
             ) : (
               <EmptyState
                 icon={ScrollText}
-                title="No house rules yet"
-                message="The club’s staff can write them here."
+                title={t('No house rules yet')}
+                message={t('The club’s staff can write them here.')}
               />
             )}
-            {hasRole(role, 'staff') && <Button label="Edit rules" icon={Pencil} onPress={() => setIsWriting(true)} />}
+            {hasRole(role, 'staff') && (
+              <Button label={t('Edit rules')} icon={Pencil} onPress={() => setIsWriting(true)} />
+            )}
           </ScrollView>
           {isWriting && (
             <WritingSheet
-              label="House rules"
+              title={rules.body ? t('Edit house rules') : t('Write house rules')}
+              label={t('House rules')}
               initial={rules.body}
               limits={NOTICE_LIMITS.rules}
               save={(body) => save.mutateAsync({ clubId, body })}

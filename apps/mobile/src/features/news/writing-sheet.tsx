@@ -1,10 +1,12 @@
 import type { Edit } from '@poker/contract';
+import { t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { object } from 'yup';
 import { textWithin, useEditing, useIsOnline, useTypedForm } from '../../data';
 import { Button, FormField, Sheet } from '../../ui';
 
 interface Props {
+  title: string;
   label: string;
   initial: string;
   limits: { readonly min: number; readonly max: number };
@@ -14,21 +16,16 @@ interface Props {
   onClose: () => void;
 }
 
-export function WritingSheet({ label, initial, limits, isNew, save, onClose }: Props): ReactNode {
+export function WritingSheet({ title, label, initial, limits, isNew, save, onClose }: Props): ReactNode {
   const form = useTypedForm(object({ body: textWithin(limits) }), { body: initial });
   const { errors, isDirty, isSubmitting } = form.formState;
   const editing = useEditing(form, isNew ? null : { body: initial }, { body: { label, isRunningText: true } });
   const submit = form.handleSubmit((text) => save({ ...text, was: editing.was }).then(onClose, editing.showFailure));
   return (
-    <Sheet
-      title={`${initial ? 'Edit' : 'Write'} ${label.toLowerCase()}`}
-      error={errors.root?.message}
-      hasChanges={isDirty}
-      onClose={onClose}
-    >
+    <Sheet title={title} error={errors.root?.message} hasChanges={isDirty} onClose={onClose}>
       {editing.clashes}
       <FormField control={form.control} name="body" label={label} multiline numberOfLines={8} autoFocus />
-      <Button label="Publish" variant="primary" disabled={!useIsOnline()} isBusy={isSubmitting} onPress={submit} />
+      <Button label={t('Publish')} variant="primary" disabled={!useIsOnline()} isBusy={isSubmitting} onPress={submit} />
     </Sheet>
   );
 }

@@ -1,4 +1,5 @@
 import type { NotificationKind } from '@poker/contract';
+import { t } from '@poker/words';
 import { Redirect, router, useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useEffect, useRef } from 'react';
 import { Loaded, useApiQuery } from '../../data';
@@ -16,7 +17,9 @@ const ICONS: Record<NotificationKind, LucideIcon> = {
 
 export function InboxButton(): ReactNode {
   const unread = useApiQuery('GET /me/notifications').data?.items.filter(({ isRead }) => !isRead).length ?? 0;
-  return <CountedIconButton label="Notifications" icon={Bell} unread={unread} onPress={() => router.push('/inbox')} />;
+  return (
+    <CountedIconButton label={t('Notifications')} icon={Bell} unread={unread} onPress={() => router.push('/inbox')} />
+  );
 }
 
 export function InboxScreen(): ReactNode {
@@ -35,15 +38,15 @@ export function InboxScreen(): ReactNode {
 
   if (wanted) return <Redirect href={addressOf(wanted)} />;
   return (
-    <Screen title="Notifications">
+    <Screen title={t('Notifications')}>
       <PermissionPrompt />
       <Loaded query={inbox}>
         {({ items }) =>
           items.length === 0 ? (
             <EmptyState
               icon={Bell}
-              title="Nothing yet"
-              message="Your seats, waitlist moves and chat will appear here."
+              title={t('Nothing yet')}
+              message={t('Your seats, waitlist moves and chat will appear here.')}
             />
           ) : (
             <List>
@@ -54,7 +57,7 @@ export function InboxScreen(): ReactNode {
                   icon={ICONS[item.kind]}
                   title={item.title}
                   detail={`${item.body}\n${formatDayAndTime(item.createdAt)}`}
-                  trailing={item.isRead ? undefined : <Pill tone="accent" label="New" />}
+                  trailing={item.isRead ? undefined : <Pill tone="accent" label={t('New')} />}
                   onPress={() => openNotification(item)}
                 />
               ))}

@@ -1,4 +1,5 @@
 import type { NotificationKind } from '@poker/contract';
+import { t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { Loaded, refresh, useApiMutation, useApiQuery } from '../../data';
 import { askPushPermission, openPushSettings } from '../../device/push';
@@ -7,11 +8,11 @@ import { Bell, BellOff } from '../../ui/icons';
 import { syncPush, usePush } from './push-state';
 import { SwitchItem } from './switch-item';
 
-const KINDS: Record<NotificationKind, string> = {
-  registration: 'Registration updates',
-  seating: 'Seat assignments',
-  chat: 'Chat messages',
-  newTournaments: 'New tournaments',
+const KINDS: Record<NotificationKind, () => string> = {
+  registration: () => t('Registration updates'),
+  seating: () => t('Seat assignments'),
+  chat: () => t('Chat messages'),
+  newTournaments: () => t('New tournaments'),
 };
 
 export function PermissionPrompt(): ReactNode {
@@ -20,7 +21,7 @@ export function PermissionPrompt(): ReactNode {
   if (!isUnasked) return null;
   return (
     <Button
-      label="Notify me on this device"
+      label={t('Notify me on this device')}
       icon={Bell}
       variant="primary"
       onPress={() => askPushPermission(webPushKey).then(syncPush)}
@@ -39,13 +40,13 @@ export function NotificationSettings(): ReactNode {
       <PermissionPrompt />
       {permission === 'denied' && (
         <Notice icon={BellOff}>
-          Notifications are blocked on this device. Your choices are still saved, and apply inside the app.
+          {t('Notifications are blocked on this device. Your choices are still saved, and apply inside the app.')}
         </Notice>
       )}
-      {permission === 'denied' && openPushSettings && <Button label="Open settings" onPress={openPushSettings} />}
+      {permission === 'denied' && openPushSettings && <Button label={t('Open settings')} onPress={openPushSettings} />}
       {permission === 'unsupported' && (
         <Notice icon={BellOff}>
-          Here you are notified only while the app is open. On an iPhone, add it to your Home Screen for more.
+          {t('Here you are notified only while the app is open. On an iPhone, add it to your Home Screen for more.')}
         </Notice>
       )}
       <Loaded query={useApiQuery('GET /me/notification-prefs')}>
@@ -54,7 +55,7 @@ export function NotificationSettings(): ReactNode {
             {(Object.keys(KINDS) as NotificationKind[]).map((kind) => (
               <SwitchItem
                 key={kind}
-                title={KINDS[kind]}
+                title={KINDS[kind]()}
                 isOn={saving[kind] ?? prefs[kind]}
                 onChange={(isOn) => save.mutate({ body: { [kind]: isOn } })}
               />

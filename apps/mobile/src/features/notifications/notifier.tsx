@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import { usePathname } from 'expo-router';
 import { type ReactNode, useEffect } from 'react';
 import { AppState } from 'react-native';
@@ -38,7 +39,7 @@ function SessionNotifier(): null {
     }
     const isThere = path === addressOf(notification);
     if (isThere && notification.kind === 'chat') return;
-    const open = { label: 'Open', onPress: () => openNotification(notification) };
+    const open = { label: t('Open'), onPress: () => openNotification(notification) };
     showToast(`${notification.title}\n${notification.body}`, isThere ? undefined : open);
   });
   return null;

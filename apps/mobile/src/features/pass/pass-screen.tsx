@@ -1,4 +1,5 @@
 import type { Me } from '@poker/contract';
+import { t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { useWindowDimensions } from 'react-native';
 import { Loaded, useApiMutation, useApiQuery, useIsOnline } from '../../data';
@@ -9,10 +10,10 @@ import { useBrightScreen } from './use-bright-screen';
 export function PassScreen(): ReactNode {
   useBrightScreen();
   return (
-    <Screen title="Pass" isTab>
+    <Screen title={t('Pass')} isTab>
       <Loaded query={useApiQuery('GET /me')}>{(me) => <Pass me={me} />}</Loaded>
       <Text tone="muted" style={{ textAlign: 'center' }}>
-        Show this at the door to join a club or check in. It works without a connection.
+        {t('Show this at the door to join a club or check in. It works without a connection.')}
       </Text>
       <ResetPass />
     </Screen>
@@ -23,7 +24,7 @@ function Pass({ me }: { me: Me }): ReactNode {
   const size = Math.min(useWindowDimensions().width - 72, 340);
   return (
     <Felt style={{ alignItems: 'center', padding: 20 }}>
-      <QrCode value={me.passCode} size={size} label="Your pass as a QR code" />
+      <QrCode value={me.passCode} size={size} label={t('Your pass as a QR code')} />
       <Text variant="title" style={{ marginTop: 8, textAlign: 'center' }}>
         {me.displayName}
       </Text>
@@ -36,11 +37,11 @@ function Pass({ me }: { me: Me }): ReactNode {
 
 function ResetPass(): ReactNode {
   const [isAsking, setAsking] = useState(false);
-  const reset = useApiMutation('POST /me/pass', { onSuccess: () => showToast('Your new pass is ready.') });
+  const reset = useApiMutation('POST /me/pass', { onSuccess: () => showToast(t('Your new pass is ready.')) });
   return (
     <>
       <Button
-        label="Reset pass"
+        label={t('Reset pass')}
         variant="quiet"
         icon={RefreshCw}
         disabled={!useIsOnline()}
@@ -49,9 +50,9 @@ function ResetPass(): ReactNode {
       />
       {isAsking && (
         <ConfirmDialog
-          title="Reset your pass?"
-          message="Screenshots and printouts of this one will stop working. Your clubs and results stay."
-          confirmLabel="Reset"
+          title={t('Reset your pass?')}
+          message={t('Screenshots and printouts of this one will stop working. Your clubs and results stay.')}
+          confirmLabel={t('Reset')}
           onConfirm={() => reset.mutate({})}
           onClose={() => setAsking(false)}
         />

@@ -1,6 +1,5 @@
 import type { Result } from '@poker/contract';
-import { plural } from '@poker/rules';
-import { formatMoney, formatPlace } from '@poker/words';
+import { formatMoney, formatPlace, t, unbroken } from '@poker/words';
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { useApiQuery } from '../../data';
@@ -10,11 +9,11 @@ export function ResultRow({ result }: { result: Result }): ReactNode {
   const { currency, winnings, bounties, buyIn, spent } = result;
   const facts = [
     formatDay(result.startsAt),
-    plural(result.fieldSize, 'player'),
-    `${formatMoney(buyIn, currency)}\u00a0buy-in`,
-    spent !== buyIn && `${formatMoney(spent, currency)} spent`,
-    bounties > 0 && `${formatMoney(bounties, currency)} in bounties`,
-    result.tieSize > 1 && 'tied',
+    t('{count, plural, one {# player} other {# players}}', { count: result.fieldSize }),
+    unbroken(t('{amount} buy-in', { amount: formatMoney(buyIn, currency) })),
+    spent !== buyIn && t('{amount} spent', { amount: formatMoney(spent, currency) }),
+    bounties > 0 && t('{amount} in bounties', { amount: formatMoney(bounties, currency) }),
+    result.tieSize > 1 && t('tied'),
   ];
   return (
     <ListItem
@@ -39,7 +38,7 @@ export function LatestResult(): ReactNode {
   const latest = useApiQuery('GET /me/results').data?.items[0];
   if (!latest || Date.now() - Date.parse(latest.startsAt) > RECENT_MS) return null;
   return (
-    <Section title="Your latest result">
+    <Section title={t('Your latest result')}>
       <List>
         <ResultRow result={latest} />
       </List>

@@ -1,4 +1,5 @@
 import type { Result } from '@poker/contract';
+import { t } from '@poker/words';
 import { router } from 'expo-router';
 import { type ReactNode, useState } from 'react';
 import { Loaded, useApiQuery } from '../../data';
@@ -10,7 +11,7 @@ import { Stats } from './stats';
 
 export function ResultsScreen(): ReactNode {
   return (
-    <Screen title="Results" isTab holdsList>
+    <Screen title={t('Results')} isTab holdsList>
       <Loaded query={useApiQuery('GET /me/results')}>{({ items }) => <Results all={items} />}</Loaded>
     </Screen>
   );
@@ -30,21 +31,25 @@ function Results({ all }: { all: Result[] }): ReactNode {
   const header = (
     <>
       <Filter
-        label="Club"
+        label={t('Club')}
         options={new Map(all.map((result) => [result.clubId, result.clubName]))}
         value={clubId}
         onChange={chooseClub}
       />
       <Filter
-        label="Season"
+        label={t('Season')}
         options={new Map(inClub.map((result) => [result.leagueId, result.leagueName]))}
         value={leagueId}
         onChange={setLeagueId}
       />
       <Stats results={shown} />
       {all.length === 0 && (
-        <EmptyState icon={Trophy} title="No results yet" message="Each tournament that you finish will be listed here.">
-          <Button label="Find a tournament" variant="primary" onPress={() => router.navigate('/')} />
+        <EmptyState
+          icon={Trophy}
+          title={t('No results yet')}
+          message={t('Each tournament that you finish will be listed here.')}
+        >
+          <Button label={t('Find a tournament')} variant="primary" onPress={() => router.navigate('/')} />
         </EmptyState>
       )}
     </>
@@ -68,7 +73,7 @@ function Filter({ label, options, value, onChange }: FilterProps): ReactNode {
   if (options.size < 2 && value === null) return null;
   return (
     <Chips label={label}>
-      <Chip label="All" isChosen={value === null} onPress={() => onChange(null)} />
+      <Chip label={t('All')} isChosen={value === null} onPress={() => onChange(null)} />
       {[...options].map(
         ([id, name]) => name && <Chip key={id} label={name} isChosen={id === value} onPress={() => onChange(id)} />,
       )}

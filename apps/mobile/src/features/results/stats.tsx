@@ -1,6 +1,6 @@
 import type { Result } from '@poker/contract';
 import { fromWholeUnits, type MoneyRecord, moneyRecords, playerStats } from '@poker/rules';
-import { formatMoney } from '@poker/words';
+import { formatDecimal, formatMoney, formatPercent, t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { Card, Row, StatTiles, Text } from '../../ui';
 import { Chart, PlaceChart } from '../../ui/chart';
@@ -20,17 +20,17 @@ export function Stats({ results }: { results: Result[] }): ReactNode {
     <>
       <StatTiles
         stats={{
-          'Biggest prize': prizes.join(' · ') || '–',
-          'In the money': itmPercent === null ? '–' : `${Math.round(itmPercent)}%`,
-          'Avg finish': averageFinish?.toFixed(1) ?? '–',
+          [t('Biggest prize')]: prizes.join(' · ') || '–',
+          [t('In the money')]: itmPercent === null ? '–' : formatPercent(itmPercent, 0),
+          [t('Avg finish')]: averageFinish === null ? '–' : formatDecimal(averageFinish, 1),
         }}
       />
       {form.length > 1 && (
         <Card style={{ gap: 4 }}>
           <Text variant="label" tone="muted">
-            Form · last {form.length} finishes
+            {t('Form · last {count} finishes', { count: form.length })}
           </Text>
-          <PlaceChart label="Places, oldest first" places={form} />
+          <PlaceChart label={t('Places, oldest first')} places={form} />
         </Card>
       )}
       {records.map((record) => record.spent > 0 && <Net key={record.currency} record={record} />)}
@@ -48,19 +48,19 @@ function Net({ record: { currency, spent, netOverTime } }: { record: MoneyRecord
   return (
     <Card style={{ gap: 4 }}>
       <Text variant="label" tone="muted">
-        Net result
+        {t('Net result')}
       </Text>
       <Row style={{ flexWrap: 'wrap', rowGap: 0, alignItems: 'baseline' }}>
         <Text variant="figure" tone={net < 0 ? 'bad' : 'good'}>
           {`${net > 0 ? '+' : ''}${formatMoney(net, currency)}`}
         </Text>
         <Text variant="caption" tone="muted">
-          after {formatMoney(spent, currency)} spent
+          {t('after {amount} spent', { amount: formatMoney(spent, currency) })}
         </Text>
       </Row>
       {netOverTime.length > 1 && (
         <Chart
-          label="Net result over time"
+          label={t('Net result over time')}
           values={[0, ...netOverTime]}
           range={range}
           format={(amount) => formatMoney(amount, currency)}

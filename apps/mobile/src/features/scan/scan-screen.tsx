@@ -1,5 +1,6 @@
 import type { TournamentCard } from '@poker/contract';
 import { isClosedAt, PASS_CODE_LENGTH } from '@poker/rules';
+import { t } from '@poker/words';
 import { useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useRef, useState } from 'react';
 import { object, string } from 'yup';
@@ -12,7 +13,11 @@ import { Viewfinder } from './viewfinder';
 /** A pass counts as shown again once it has been out of view for this long. */
 const OUT_OF_VIEW_MS = 3_000;
 const SOON_MS = 24 * 3_600_000;
-const schema = object({ code: string().trim().required('Enter the code under their pass.') });
+const schema = object({
+  code: string()
+    .trim()
+    .required(() => t('Enter the code under their pass.')),
+});
 
 /** The one that was asked for, or else those that are on about now, or else the next. */
 function offered(cards: TournamentCard[], wantedId: string | undefined): TournamentCard[] {
@@ -59,7 +64,7 @@ export function ScanScreen(): ReactNode {
   const submit = form.handleSubmit(({ code }) => lookUp(code));
   const { holder, failure, confirmation } = shown;
   return (
-    <Screen title="Scan passes" parent={`/clubs/${clubId}`}>
+    <Screen title={t('Scan passes')} parent={`/clubs/${clubId}`}>
       <Viewfinder onCode={see} />
       {holder && (
         <Scanned
@@ -83,12 +88,12 @@ export function ScanScreen(): ReactNode {
       <FormField
         control={form.control}
         name="code"
-        label="Type a pass code"
+        label={t('Type a pass code')}
         autoCapitalize="characters"
         autoCorrect={false}
         onSubmitEditing={() => submit()}
       />
-      <Button label="Look up" isBusy={form.formState.isSubmitting} onPress={submit} />
+      <Button label={t('Look up')} isBusy={form.formState.isSubmitting} onPress={submit} />
     </Screen>
   );
 }

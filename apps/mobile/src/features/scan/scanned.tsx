@@ -1,5 +1,5 @@
 import type { ReplyOf, TournamentCard } from '@poker/contract';
-import { formatSeat } from '@poker/words';
+import { formatSeat, t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { api, refresh } from '../../data';
 import { Avatar, Button, Card, FormError, ListItem } from '../../ui';
@@ -32,7 +32,7 @@ export function Scanned({ clubId, holder: { name, passCode, playerId }, tourname
       <ListItem
         leading={<Avatar name={name} size={48} />}
         title={name}
-        detail={memberId ? 'Already a member' : 'Not a member yet'}
+        detail={memberId ? t('Already a member') : t('Not a member yet')}
       />
       {tournaments.map((tournament, index) => (
         <CheckInButton
@@ -47,9 +47,9 @@ export function Scanned({ clubId, holder: { name, passCode, playerId }, tourname
       ))}
       {!memberId && (
         <Button
-          label="Add to club"
+          label={t('Add to club')}
           variant={tournaments.length === 0 ? 'primary' : 'secondary'}
-          onPress={() => addToClub().then(() => onDone(`${name} is now a member`), fail)}
+          onPress={() => addToClub().then(() => onDone(t('{name} is now a member', { name })), fail)}
         />
       )}
       <FormError message={failure} />
@@ -81,14 +81,18 @@ function CheckInButton({ tournament, isFirst, memberId, addToClub, onRefused, on
       <ListItem
         icon={player.out ? UserX : CircleCheck}
         tone={player.out ? 'bad' : 'good'}
-        title={`${player.out ? 'Knocked out of' : 'Playing in'} ${tournament.name}`}
+        title={
+          player.out
+            ? t('Knocked out of {tournament}', { tournament: tournament.name })
+            : t('Playing in {tournament}', { tournament: tournament.name })
+        }
         detail={player.seat ? formatSeat(player.seat) : undefined}
       />
     );
   }
   return (
     <Button
-      label={`Check in to ${tournament.name}`}
+      label={t('Check in to {tournament}', { tournament: tournament.name })}
       variant={isFirst ? 'primary' : 'secondary'}
       disabled={!doc}
       onPress={() => checkIn().catch(onRefused)}

@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { QrCamera, useCameraAccess } from '../../device/camera';
@@ -11,27 +12,32 @@ export function Viewfinder({ onCode }: { onCode: (text: string) => void }): Reac
     return (
       <EmptyState
         icon={CameraOff}
-        title="No camera at this address"
-        message="A browser allows its camera only over HTTPS. Type the code under the player’s pass instead."
+        title={t('No camera at this address')}
+        message={t('A browser allows its camera only over HTTPS. Type the code under the player’s pass instead.')}
       />
     );
   }
   if (access === 'denied') {
-    const where = openCameraSettings ? 'in Settings' : 'in your browser’s settings for this site';
     return (
       <EmptyState
         icon={CameraOff}
-        title="Camera access is off"
-        message={`The camera is needed to read passes. Allow it ${where}, or type the code below.`}
+        title={t('Camera access is off')}
+        message={
+          openCameraSettings
+            ? t('The camera is needed to read passes. Allow it in Settings, or type the code below.')
+            : t(
+                'The camera is needed to read passes. Allow it in your browser’s settings for this site, or type the code below.',
+              )
+        }
       >
         {openCameraSettings && (
-          <Button label="Open settings" icon={Settings} variant="primary" onPress={openCameraSettings} />
+          <Button label={t('Open settings')} icon={Settings} variant="primary" onPress={openCameraSettings} />
         )}
       </EmptyState>
     );
   }
   return (
-    <View role="img" aria-label="Camera" style={styles.view}>
+    <View role="img" aria-label={t('Camera')} style={styles.view}>
       {access === 'granted' && <QrCamera onCode={onCode} />}
       <View style={styles.target} />
     </View>

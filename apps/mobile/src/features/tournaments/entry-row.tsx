@@ -1,6 +1,5 @@
 import type { Entry, Tournament } from '@poker/contract';
-import { plural } from '@poker/rules';
-import { formatMoney, formatPlace } from '@poker/words';
+import { formatMoney, formatPlace, t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { Avatar, ListItem, Pill, Text, Tile } from '../../ui';
 import { seatOf } from '../clock';
@@ -23,10 +22,10 @@ export function EntryRow({ entry, tournament }: { entry: Entry; tournament: Tour
   const isResult = entry.state === 'finished' && place !== null;
   const badge = entry.state === 'waitlisted' || entry.state === 'eliminated' ? entryBadge(entry, false) : null;
   const details = [
-    seatOf(entry) ?? (entry.state === 'checkedIn' && 'Checked in'),
-    entry.tieSize > 1 && 'Tied',
-    knockouts > 0 && plural(knockouts, 'knockout'),
-    bounties > 0 && `${formatMoney(bounties, currency)} in bounties`,
+    seatOf(entry) ?? (entry.state === 'checkedIn' && t('Checked in')),
+    entry.tieSize > 1 && t('Tied'),
+    knockouts > 0 && t('{count, plural, one {# knockout} other {# knockouts}}', { count: knockouts }),
+    bounties > 0 && t('{amount} in bounties', { amount: formatMoney(bounties, currency) }),
   ];
   const prize = winnings > 0 && (
     <Text variant="strong" tone="good">
@@ -35,7 +34,7 @@ export function EntryRow({ entry, tournament }: { entry: Entry; tournament: Tour
   );
   return (
     <ListItem
-      title={isMe ? `${entry.name} (you)` : entry.name}
+      title={isMe ? t('{name} (you)', { name: entry.name }) : entry.name}
       tone={isMe ? 'accent' : undefined}
       detail={details.filter(Boolean).join(' · ')}
       leading={

@@ -1,13 +1,13 @@
 import type { Tournament } from '@poker/contract';
 import { hasRole } from '@poker/rules';
-import { formatMoney } from '@poker/words';
+import { formatMoney, t } from '@poker/words';
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { Button, Card, clubTime, formatDayAndTime, List, ListItem, Pill, Row, StatTiles, Text } from '../../ui';
 import { ClipboardList, Copy, Layers, Maximize, MessageCircle, Pencil, QrCode, Timer, Trophy } from '../../ui/icons';
 import { LiveBanner, MySeat, myEntry } from '../clock';
-import { entryBadge, STATUS_BADGES } from './standing';
+import { entryBadge, statusBadge } from './standing';
 import { termsOf } from './terms';
 
 const open = (address: string) => (): void => router.push(address);
@@ -25,12 +25,12 @@ export function Overview({ tournament, isClosed }: { tournament: Tournament; isC
     <View style={{ gap: 12 }}>
       {isLive ? <LiveBanner tournament={tournament} /> : <MySeat tournament={tournament} />}
       {isStaff && isLive && (
-        <Button label="Run tournament" icon={ClipboardList} variant="primary" onPress={open(`${address}/run`)} />
+        <Button label={t('Run tournament')} icon={ClipboardList} variant="primary" onPress={open(`${address}/run`)} />
       )}
       <Card style={{ gap: 8 }}>
         <Row role="status" style={{ flexWrap: 'wrap', gap: 8 }}>
-          <Pill {...STATUS_BADGES[status]} />
-          {isClosed && !isOver && <Pill tone="muted" label="Entries closed" />}
+          <Pill {...statusBadge(status)} />
+          {isClosed && !isOver && <Pill tone="muted" label={t('Entries closed')} />}
           {badge && <Pill {...badge} />}
         </Row>
         <Text variant="figure">{formatDayAndTime(startsAt)}</Text>
@@ -38,13 +38,13 @@ export function Overview({ tournament, isClosed }: { tournament: Tournament; isC
       </Card>
       <StatTiles
         stats={{
-          'Buy-in': tournament.buyIn > 0 ? formatMoney(tournament.buyIn, currency) : 'Free',
-          Players: isClosed
+          [t('Buy-in')]: tournament.buyIn > 0 ? formatMoney(tournament.buyIn, currency) : t('Free'),
+          [t('Players')]: isClosed
             ? String(tournament.playerCount)
             : fieldSize > capacity
               ? String(fieldSize)
-              : `${fieldSize} of ${capacity}`,
-          'Prize pool': prizePool > 0 && status !== 'cancelled' ? formatMoney(prizePool, currency) : null,
+              : t('{count} of {total}', { count: fieldSize, total: capacity }),
+          [t('Prize pool')]: prizePool > 0 && status !== 'cancelled' ? formatMoney(prizePool, currency) : null,
         }}
       />
       {isStaff && tournament.isPastResult && (
@@ -52,7 +52,7 @@ export function Overview({ tournament, isClosed }: { tournament: Tournament; isC
           <ListItem
             role="link"
             icon={Pencil}
-            title="Correct this result"
+            title={t('Correct this result')}
             onPress={open(`/clubs/${tournament.clubId}/past-result?edit=${tournament.id}`)}
           />
         </List>
@@ -64,30 +64,32 @@ export function Overview({ tournament, isClosed }: { tournament: Tournament; isC
               role="link"
               icon={ClipboardList}
               tone="accent"
-              title={isOver ? 'Cash-up and corrections' : 'Run tournament'}
+              title={isOver ? t('Cash-up and corrections') : t('Run tournament')}
               onPress={open(`${address}/run`)}
             />
           )}
-          <ListItem role="link" icon={Pencil} title="Edit" onPress={open(`${address}/edit`)} />
+          <ListItem role="link" icon={Pencil} title={t('Edit')} onPress={open(`${address}/edit`)} />
           <ListItem
             role="link"
             icon={Copy}
-            title="Copy to a new date"
+            title={t('Copy to a new date')}
             onPress={open(`/clubs/${tournament.clubId}/new-tournament?copy=${tournament.id}`)}
           />
         </List>
       )}
       <List>
         {!isClosed && myEntry(tournament)?.state === 'registered' && (
-          <ListItem role="link" icon={QrCode} title="Show my pass" onPress={() => router.dismissTo('/pass')} />
+          <ListItem role="link" icon={QrCode} title={t('Show my pass')} onPress={() => router.dismissTo('/pass')} />
         )}
-        {!isOver && <ListItem role="link" icon={Timer} title="Live clock" onPress={open(`${address}/clock`)} />}
-        <ListItem role="link" icon={MessageCircle} title="Lobby chat" onPress={open(`${address}/chat`)} />
-        {!isOver && <ListItem role="link" icon={Maximize} title="Display" onPress={open(`${address}/display`)} />}
+        {!isOver && <ListItem role="link" icon={Timer} title={t('Live clock')} onPress={open(`${address}/clock`)} />}
+        <ListItem role="link" icon={MessageCircle} title={t('Lobby chat')} onPress={open(`${address}/chat`)} />
+        {!isOver && <ListItem role="link" icon={Maximize} title={t('Display')} onPress={open(`${address}/display`)} />}
         {tournament.blindStructure.some(({ isBreak }) => !isBreak) && (
-          <ListItem role="link" icon={Layers} title="Blind structure" onPress={open(`${address}/structure`)} />
+          <ListItem role="link" icon={Layers} title={t('Blind structure')} onPress={open(`${address}/structure`)} />
         )}
-        {leagueId && <ListItem role="link" icon={Trophy} title="League table" onPress={open(`/leagues/${leagueId}`)} />}
+        {leagueId && (
+          <ListItem role="link" icon={Trophy} title={t('League table')} onPress={open(`/leagues/${leagueId}`)} />
+        )}
       </List>
       {!isOver && (
         <Card style={{ gap: 8 }}>

@@ -1,4 +1,5 @@
 import type { TournamentCard } from '@poker/contract';
+import { t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { refresh, useApiMutation, useIsOnline } from '../../data';
 import { Button, ConfirmDialog, showToast } from '../../ui';
@@ -23,16 +24,16 @@ export function RegisterButton({ tournament, isEntered, isAnyoneBehind, isQuiet 
   const unregister = useApiMutation('DELETE /tournaments/:tournamentId/registration', { onSuccess: catchUp });
 
   function leave(): void {
-    const undo = { label: 'Undo', onPress: () => register.mutate(ids) };
+    const undo = { label: t('Undo'), onPress: () => register.mutate(ids) };
     if (isAnyoneBehind) setIsAsking(true);
-    else unregister.mutate(ids, { onSuccess: () => showToast('You’re off the list.', undo) });
+    else unregister.mutate(ids, { onSuccess: () => showToast(t('You’re off the list.'), undo) });
   }
 
-  const joinLabel = tournament.slotsTaken < tournament.capacity ? 'Register' : 'Join waitlist';
+  const joinLabel = tournament.slotsTaken < tournament.capacity ? t('Register') : t('Join waitlist');
   return (
     <>
       <Button
-        label={isEntered ? 'Unregister' : joinLabel}
+        label={isEntered ? t('Unregister') : joinLabel}
         variant={isEntered || isQuiet ? 'secondary' : 'primary'}
         disabled={!useIsOnline()}
         isBusy={register.isPending || unregister.isPending}
@@ -40,9 +41,9 @@ export function RegisterButton({ tournament, isEntered, isAnyoneBehind, isQuiet 
       />
       {isAsking && (
         <ConfirmDialog
-          title="Give up your place?"
-          message="It goes to the next player who is waiting. If you come back, you join the end of the waitlist."
-          confirmLabel="Give up my place"
+          title={t('Give up your place?')}
+          message={t('It goes to the next player who is waiting. If you come back, you join the end of the waitlist.')}
+          confirmLabel={t('Give up my place')}
           onConfirm={() => unregister.mutate(ids)}
           onClose={() => setIsAsking(false)}
         />

@@ -1,6 +1,6 @@
 import type { Tournament } from '@poker/contract';
 import { levelNumber, sum } from '@poker/rules';
-import { formatAnte, formatBlinds, unbroken } from '@poker/words';
+import { formatAnte, formatBlinds, t, unbroken } from '@poker/words';
 import { useLocalSearchParams } from 'expo-router';
 import type { ReactNode } from 'react';
 import { Loaded } from '../../data';
@@ -12,7 +12,7 @@ export function StructureScreen(): ReactNode {
   const { tournamentId } = useLocalSearchParams<{ tournamentId: string }>();
   const query = useTournamentView(tournamentId);
   return (
-    <Screen title="Blind structure" subtitle={query.data?.name} parent={`/tournaments/${tournamentId}`}>
+    <Screen title={t('Blind structure')} subtitle={query.data?.name} parent={`/tournaments/${tournamentId}`}>
       <Loaded query={query}>{(tournament) => <Levels tournament={tournament} />}</Loaded>
     </Screen>
   );
@@ -25,19 +25,19 @@ function Levels({ tournament }: { tournament: Tournament }): ReactNode {
     <List>
       <Row style={{ justifyContent: 'space-between', paddingVertical: 12 }}>
         <Text variant="label" tone="muted">
-          Level
+          {t('Level')}
         </Text>
         <Text variant="label" tone="muted">
-          Starts after
+          {t('Starts after')}
         </Text>
       </Row>
       {blindStructure.map((level, index) => {
         const number = levelNumber(blindStructure, index);
         const minutesIn = sum(blindStructure.slice(0, index).map(({ minutes }) => minutes));
         const details = [
-          `${level.minutes} min`,
+          t('{minutes} min', { minutes: level.minutes }),
           formatAnte(level, anteType),
-          number !== null && number === closingLevel && 'Last level to enter',
+          number !== null && number === closingLevel && t('Last level to enter'),
         ];
         const start = (
           <Text variant="caption" tone="muted">
@@ -48,10 +48,10 @@ function Levels({ tournament }: { tournament: Tournament }): ReactNode {
           <ListItem
             key={minutesIn}
             leading={<Tile figure={String(number ?? '–')} tone={index === current ? 'accent' : 'muted'} />}
-            title={level.isBreak ? 'Break' : formatBlinds(level)}
+            title={level.isBreak ? t('Break') : formatBlinds(level)}
             tone={level.isBreak ? 'info' : undefined}
             detail={details.flatMap((detail) => (detail ? unbroken(detail) : [])).join(' · ')}
-            trailing={index === current ? <Pill tone="accent" label="Now" /> : start}
+            trailing={index === current ? <Pill tone="accent" label={t('Now')} /> : start}
           />
         );
       })}

@@ -1,25 +1,28 @@
 import type { TournamentCard } from '@poker/contract';
-import { isClosedAt, plural } from '@poker/rules';
-import { formatMoney, unbroken } from '@poker/words';
+import { isClosedAt } from '@poker/rules';
+import { formatMoney, t, unbroken } from '@poker/words';
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { Card, clubTime, formatDay, formatTime, formatWeekday, localDay, Pill, Text, Tile, Touchable } from '../../ui';
 import { useNow } from '../clock';
 import { RegisterButton } from './register-button';
-import { entryBadge, STATUS_BADGES } from './standing';
+import { entryBadge, statusBadge } from './standing';
 
 export function TournamentRow({ card, isFirst }: { card: TournamentCard; isFirst?: boolean }): ReactNode {
   const { startsAt, status } = card;
   const isClosed = useNow((nowMs) => isClosedAt(card.entriesCloseAtMs, nowMs));
   const badge = status === 'cancelled' ? null : entryBadge(card.myEntry, isClosed);
   const isThisMonth = localDay(startsAt).slice(0, 7) === localDay(Date.now()).slice(0, 7);
-  const field = card.slotsTaken < card.capacity ? `${card.slotsTaken} of ${card.capacity}` : `Full (${card.capacity})`;
+  const field =
+    card.slotsTaken < card.capacity
+      ? t('{count} of {total}', { count: card.slotsTaken, total: card.capacity })
+      : t('Full ({capacity})', { capacity: card.capacity });
   const there = clubTime(startsAt, card.timeZone);
   const facts = [
     isThisMonth ? formatTime(startsAt) : `${formatDay(startsAt)}, ${formatTime(startsAt)}`,
-    card.buyIn > 0 ? formatMoney(card.buyIn, card.currency) : 'Free',
-    isClosed ? plural(card.fieldSize, 'player') : field,
+    card.buyIn > 0 ? formatMoney(card.buyIn, card.currency) : t('Free'),
+    isClosed ? t('{count, plural, one {# player} other {# players}}', { count: card.fieldSize }) : field,
   ];
   return (
     <Card style={{ flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', justifyContent: 'flex-end' }}>
@@ -42,7 +45,7 @@ export function TournamentRow({ card, isFirst }: { card: TournamentCard; isFirst
         </View>
       </Touchable>
       {badge || isClosed ? (
-        <Pill {...(badge ?? STATUS_BADGES[status])} />
+        <Pill {...(badge ?? statusBadge(status))} />
       ) : (
         <RegisterButton tournament={card} isEntered={false} isQuiet={!isFirst} />
       )}

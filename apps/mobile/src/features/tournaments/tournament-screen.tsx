@@ -1,5 +1,6 @@
 import type { Tournament } from '@poker/contract';
 import { isClosedAt } from '@poker/rules';
+import { t } from '@poker/words';
 import { useLocalSearchParams } from 'expo-router';
 import type { ReactNode } from 'react';
 import { Loaded } from '../../data';
@@ -21,7 +22,7 @@ export function TournamentScreen(): ReactNode {
   const canChange = !isClosed && ['unregistered', 'registered', 'waitlisted'].includes(state);
   return (
     <Screen
-      title={data?.name ?? 'Tournament'}
+      title={data?.name ?? t('Tournament')}
       subtitle={data?.clubName}
       holdsList
       actions={data && <ChatButton tournamentId={tournamentId} />}
@@ -52,8 +53,10 @@ function Details({ tournament, isClosed }: { tournament: Tournament; isClosed: b
   const header = (
     <>
       <Overview tournament={tournament} isClosed={isClosed} />
-      <Section title={tournament.status === 'finished' ? 'Result' : 'Players'}>
-        {entries.length === 0 && <Text tone="muted">{isClosed ? 'Nobody played.' : 'Nobody has registered yet.'}</Text>}
+      <Section title={tournament.status === 'finished' ? t('Result') : t('Players')}>
+        {entries.length === 0 && (
+          <Text tone="muted">{isClosed ? t('Nobody played.') : t('Nobody has registered yet.')}</Text>
+        )}
       </Section>
     </>
   );
