@@ -54,7 +54,8 @@ function seatFor(floor: Floor, { type, playerId, seat: shown }: PurchaseRequest,
   const kept = [shown, own].find(
     (seat) => seat && !occupantOf(floor, seat) && (type === 'checkIn' || isTableInPlay(floor, seat.tableNo)),
   );
-  return kept ?? (floor.areSeatsDrawn ? drawLateSeat(floor, random) : undefined);
+  // A device that showed a seat knows of a draw, which may have yet to arrive.
+  return kept ?? (floor.areSeatsDrawn || shown ? drawLateSeat(floor, random) : undefined);
 }
 
 export function applyPurchase(floor: Floor, { type, playerId, payment, seat }: Purchase): void {

@@ -29,7 +29,7 @@ export function fellowsOf(story: Story<PlayRequest>, { id, action }: Report<Play
 }
 
 /**
- * A mistaken report can have been matched with another device's true one, leaving its own device's true one to count
+ * A mistaken report can have been matched with another device's true one, leaving a second true one to count
  * as well. Once the mistake is taken back, this finds the reports that should have been matched.
  */
 export function rejoined(
@@ -46,7 +46,6 @@ export function rejoined(
         isSameFact(action, first.action) &&
         // Which report of a rebuy stands depends on this, which a script's has yet to be told.
         !(action.type === 'rebuy' && action.wasOut === undefined) &&
-        reports.some(({ source }) => source.deviceId === mistake.source.deviceId) &&
         reports.every((report) => report.id !== mistake.id && left.every((other) => haveCrossed(report, other))),
     );
   return heir ? [...left, ...heir.reports].map(({ id }) => id) : [];
