@@ -1,14 +1,15 @@
 import { isDeepStrictEqual } from 'node:util';
 import type { Edit, RefusalBody } from '@poker/contract';
+import { type Locale, t, type Words } from '@poker/words';
 import { Refused } from './refused';
 
 class EditClash extends Refused {
   constructor(private readonly theirs: Record<string, unknown>) {
-    super(409, 'edit-clash', 'Not saved yet, because someone else changed the same thing.');
+    super(409, 'edit-clash', () => t('Not saved yet, because someone else changed the same thing.'));
   }
 
-  override get body(): RefusalBody {
-    return { ...super.body, theirs: this.theirs };
+  override bodyIn(locale: Locale): RefusalBody {
+    return { ...super.bodyIn(locale), theirs: this.theirs };
   }
 }
 
@@ -29,4 +30,4 @@ export function changesOf<Fields extends object>(
   return Object.fromEntries(changes) as Partial<Fields>;
 }
 
-export const deletedMeanwhile = (message: string): Refused => new Refused(409, 'deleted', message);
+export const deletedMeanwhile = (words: Words): Refused => new Refused(409, 'deleted', words);

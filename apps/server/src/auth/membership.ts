@@ -1,5 +1,6 @@
 import { id as idSchema } from '@poker/contract';
 import { hasRole, type Role } from '@poker/rules';
+import { t } from '@poker/words';
 import { sql } from 'drizzle-orm';
 import { batched } from '../db/batched';
 import type { Db } from '../db/database';
@@ -70,8 +71,10 @@ export async function requireRole(db: Db, session: Session, scope: Scope, role: 
   if (!isLive) throw signedOut();
   if (!member) throw notFound(scope.noun);
   if (member.isClubDisabled)
-    throw new Refused(403, 'club-disabled', 'Whoever runs this server has disabled this club.');
+    throw new Refused(403, 'club-disabled', () => t('Whoever runs this server has disabled this club.'));
   if (!hasRole(member.role, role))
-    throw forbidden(`Only the club’s ${role === 'owner' ? 'owners' : 'staff'} can do that.`);
+    throw forbidden(() =>
+      role === 'owner' ? t('Only the club’s owners can do that.') : t('Only the club’s staff can do that.'),
+    );
   return member;
 }

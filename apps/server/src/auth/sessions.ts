@@ -1,4 +1,5 @@
 import { randomBytes } from 'node:crypto';
+import { t } from '@poker/words';
 import { sql } from 'drizzle-orm';
 import { createSigner, createVerifier } from 'fast-jwt';
 import { type Db, rowsOf } from '../db/database';
@@ -47,7 +48,8 @@ export class Sessions {
       select id, ${expiresAt.toISOString()}::timestamptz from users where id = ${userId} and not is_disabled for share
       returning id`,
     );
-    if (!begun) throw new Refused(403, 'account-disabled', 'Whoever runs this server has disabled this account.');
+    if (!begun)
+      throw new Refused(403, 'account-disabled', () => t('Whoever runs this server has disabled this account.'));
     return { token: this.tokenFor({ id: begun.id, userId }, expiresAt) };
   }
 

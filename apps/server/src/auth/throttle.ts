@@ -1,3 +1,4 @@
+import type { Words } from '@poker/words';
 import { eq, lt, sql } from 'drizzle-orm';
 import { type Db, only } from '../db/database';
 import { throttles } from '../db/schema/accounts';
@@ -10,7 +11,7 @@ export const inMinutes = (minutes: number): Date => new Date(Date.now() + minute
 export async function throttle(
   db: Db,
   key: string,
-  limit: { most: number; minutes: number; message: string },
+  limit: { most: number; minutes: number; message: Words },
 ): Promise<void> {
   await db.delete(throttles).where(lt(throttles.endsAt, new Date()));
   const { count } = only(

@@ -1,16 +1,25 @@
-import { formatChips } from '@poker/words';
+import { t } from '@poker/words';
 import { Refused } from '../refused';
 import type { Trigger } from './triggers';
 
 /** The most rows of each table that one account may bring about, over all the clubs that it created. */
 const QUOTAS = {
-  clubs: { most: 50, say: (most: string) => `One account can create ${most} clubs.` },
-  players: { most: 25_000, say: (most: string) => `One account’s clubs can hold ${most} players.` },
-  tournaments: { most: 10_000, say: (most: string) => `One account’s clubs can hold ${most} tournaments.` },
-  leagues: { most: 1_000, say: (most: string) => `One account’s clubs can hold ${most} leagues.` },
-  templates: { most: 1_000, say: (most: string) => `One account’s clubs can hold ${most} saved structures.` },
-  events: { most: 10_000, say: (most: string) => `One account’s clubs can hold ${most} events.` },
-  news_posts: { most: 10_000, say: (most: string) => `One account’s clubs can hold ${most} news posts.` },
+  clubs: { most: 50, say: (most: number) => t('One account can create {most, number} clubs.', { most }) },
+  players: { most: 25_000, say: (most: number) => t('One account’s clubs can hold {most, number} players.', { most }) },
+  tournaments: {
+    most: 10_000,
+    say: (most: number) => t('One account’s clubs can hold {most, number} tournaments.', { most }),
+  },
+  leagues: { most: 1_000, say: (most: number) => t('One account’s clubs can hold {most, number} leagues.', { most }) },
+  templates: {
+    most: 1_000,
+    say: (most: number) => t('One account’s clubs can hold {most, number} saved structures.', { most }),
+  },
+  events: { most: 10_000, say: (most: number) => t('One account’s clubs can hold {most, number} events.', { most }) },
+  news_posts: {
+    most: 10_000,
+    say: (most: number) => t('One account’s clubs can hold {most, number} news posts.', { most }),
+  },
 };
 
 const OVER_QUOTA = 'PQ001';
@@ -36,6 +45,8 @@ export function quotaTriggers(multiplier = 1): Trigger[] {
 export function quotaRefusalOf(error: Error): Refused | null {
   const { code, message, detail } = (error.cause ?? error) as { code?: string; message: string; detail?: string };
   if (code !== OVER_QUOTA) return null;
-  const limit = QUOTAS[message as keyof typeof QUOTAS].say(formatChips(Number(detail)));
-  return new Refused(413, 'over-quota', `${limit} Whoever runs this server can raise that limit.`);
+  const { say } = QUOTAS[message as keyof typeof QUOTAS];
+  return new Refused(413, 'over-quota', () =>
+    t('{limit} Whoever runs this server can raise that limit.', { limit: say(Number(detail)) }),
+  );
 }

@@ -4,6 +4,7 @@ import fastifySwagger from '@fastify/swagger';
 import { API_VERSION_HEADER, REQUEST_LIMITS } from '@poker/rules';
 import Fastify, { type FastifyInstance, LogController } from 'fastify';
 import { jsonSchemaTransform } from 'fastify-type-provider-zod';
+import { loadCatalogues } from '../catalogues';
 import type { Config } from '../config';
 import { LOG_SERIALIZERS } from '../log';
 import { replyToError, replyToUnreadable } from './errors';
@@ -15,6 +16,7 @@ import { validatorCompiler } from './validation';
 import { exchangeVersions } from './versions';
 
 export async function createApp(config: Config): Promise<FastifyInstance> {
+  loadCatalogues();
   const app = Fastify({
     logger: { level: config.logLevel, serializers: LOG_SERIALIZERS, stream: config.logStream },
     bodyLimit: REQUEST_LIMITS.bytes,

@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import { LRUCache } from 'lru-cache';
 import { Refused } from '../refused';
 
@@ -13,7 +14,9 @@ export class DailyAllowance {
   spend(userId: string, bytes: number): void {
     const total = (this.spent.get(userId) ?? 0) + bytes;
     if (total > BYTES_A_DAY * this.multiplier)
-      throw new Refused(429, 'daily-allowance', 'This account has sent all that it may in a day. Try again tomorrow.');
+      throw new Refused(429, 'daily-allowance', () =>
+        t('This account has sent all that it may in a day. Try again tomorrow.'),
+      );
     this.spent.set(userId, total);
   }
 }

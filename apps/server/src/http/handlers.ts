@@ -1,4 +1,5 @@
 import type { AccessOf, BodyOf, ParamsOf, QueryOf, ReplyOf, Route } from '@poker/contract';
+import type { Locale } from '@poker/words';
 import type { Member } from '../auth/membership';
 import type { Session } from '../auth/sessions';
 
@@ -15,6 +16,7 @@ export type Call<R extends Route> = ParamsOf<R> & {
   body: BodyOf<R>;
   query: QueryOf<R>;
   ip: string;
+  locale: Locale;
 } & Callers[AccessOf<R>];
 
 export type Handlers = { [R in Route]?: (call: Call<R>) => Promise<ReplyOf<R>> };

@@ -1,5 +1,5 @@
 import { REQUEST_LIMITS } from '@poker/rules';
-import { formatChips } from '@poker/words';
+import { t } from '@poker/words';
 import type { FastifyInstance } from 'fastify';
 import { type Refused, tooLarge } from '../refused';
 
@@ -34,12 +34,14 @@ function excessIn(json: string): Refused | null {
     if (character === '"') isInString = !isInString;
     else if (isInString) at += Number(character === '\\');
     else if (character === '[' || character === '{') {
-      if (outerLengths.push(length) > nesting) return tooLarge(`The request nests more than ${nesting} levels deep.`);
-      if (++opened > objects) return tooLarge(`The request has more than ${formatChips(objects)} objects and lists.`);
+      if (outerLengths.push(length) > nesting)
+        return tooLarge(() => t('The request nests more than {nesting} levels deep.', { nesting }));
+      if (++opened > objects)
+        return tooLarge(() => t('The request has more than {objects, number} objects and lists.', { objects }));
       length = 1;
     } else if (character === ']' || character === '}') length = outerLengths.pop() ?? 1;
     else if (character === ',' && ++length > listLength)
-      return tooLarge(`The request has a list of more than ${formatChips(listLength)} items.`);
+      return tooLarge(() => t('The request has a list of more than {listLength, number} items.', { listLength }));
   }
   return null;
 }

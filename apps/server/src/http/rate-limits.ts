@@ -1,5 +1,6 @@
 import fastifyRateLimit, { normalizeIP } from '@fastify/rate-limit';
 import { type Endpoint, endpoints, type Route } from '@poker/contract';
+import { t } from '@poker/words';
 import type { FastifyInstance, FastifyRequest } from 'fastify';
 import type { Config } from '../config';
 import { Refused } from '../refused';
@@ -71,7 +72,7 @@ export async function limitRates(app: FastifyInstance, config: Config): Promise<
     const count = await counters.get(kind)?.(request);
     if (!count || count.isAllowed || !count.isExceeded) return;
     reply.header('retry-after', count.ttlInSeconds);
-    throw new Refused(429, 'too-fast', 'That is too many requests. Wait a minute, and try again.');
+    throw new Refused(429, 'too-fast', () => t('That is too many requests. Wait a minute, and try again.'));
   });
 }
 

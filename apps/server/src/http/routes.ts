@@ -7,6 +7,7 @@ import { signedOut } from '../refused';
 import type { Services } from '../services';
 import { DailyAllowance } from './daily-allowance';
 import type { Handlers } from './handlers';
+import { localeOf } from './locale';
 
 interface Caller {
   session?: Session;
@@ -37,7 +38,7 @@ export function addRoutes(app: FastifyInstance, services: Services, handlers: Ha
         const { params, body, query, ip, jsonBytes } = request;
         const caller = callers.get(request);
         if (caller?.session && jsonBytes > 0) allowance.spend(caller.session.userId, jsonBytes);
-        const result = await handle({ ...params, body, query, ip, ...caller });
+        const result = await handle({ ...params, body, query, ip, locale: localeOf(request), ...caller });
         return endpoint.reply ? result : reply.code(204).send();
       },
     });

@@ -24,12 +24,12 @@ function refusalFor(issue: z.core.$ZodIssue | undefined): Refused {
     return new Refused(
       400,
       'unknown-field',
-      `This server does not know “${field}”. Leave it out, or update the server.`,
+      () => `This server does not know “${field}”. Leave it out, or update the server.`,
       field,
     );
   }
   const isSentence = message.endsWith('.');
-  return invalid(isSentence ? message : `${subjectOf(path)} ${message}.`, path.join('.') || undefined);
+  return invalid(() => (isSentence ? message : `${subjectOf(path)} ${message}.`), path.join('.') || undefined);
 }
 
 /** `['blindStructure', 2, 'minutes']` reads "Blind structure, row 3, minutes". */

@@ -15,7 +15,7 @@ export function exchangeVersions(app: FastifyInstance, { webDir }: Config): void
   };
   app.addHook('onRequest', (request, _reply, done) => {
     const mismatch = mismatchOf(Number(request.headers[API_VERSION_HEADER] ?? API_VERSION), API_VERSION);
-    done(mismatch ? new Refused(426, mismatch, describeMismatch(mismatch)) : undefined);
+    done(mismatch ? new Refused(426, mismatch, () => describeMismatch(mismatch)) : undefined);
   });
   app.addHook('onSend', (request, reply, payload, done) => {
     if (request.url.startsWith('/api/')) reply.headers(headers);

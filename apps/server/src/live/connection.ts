@@ -1,5 +1,6 @@
 import type { Duplex } from 'node:stream';
 import type { Group } from '@poker/contract';
+import { inLocale, type Locale, type Words } from '@poker/words';
 import type { WebSocket } from 'ws';
 import type { Session } from '../auth/sessions';
 import { frame } from './frame';
@@ -24,6 +25,7 @@ export class Connection {
     private readonly socket: Duplex,
     /** Null for a public display. */
     readonly session: Session | null,
+    readonly locale: Locale,
   ) {}
 
   get isOpen(): boolean {
@@ -51,8 +53,8 @@ export class Connection {
     this.write(frame(message));
   }
 
-  close(reason: string, allowReconnect: boolean): void {
-    if (this.hasShakenHands) this.send(closeMessage(reason, allowReconnect));
+  close(reason: Words, allowReconnect: boolean): void {
+    if (this.hasShakenHands) this.send(closeMessage(inLocale(this.locale, reason), allowReconnect));
     this.webSocket.close();
   }
 

@@ -1,4 +1,5 @@
 import type { Group, LiveEvent } from '@poker/contract';
+import { inLocale, t, type Words } from '@poker/words';
 import { isSignedIn } from '../auth/membership';
 import { invalid, notFound, Refused, signedOut } from '../refused';
 import type { Services } from '../services';
@@ -59,7 +60,7 @@ export class Hub {
     });
     // Updates and revocations may have been missed. Reconnecting checks access and refetches.
     database.onListeningResumed(() => {
-      for (const connection of this.connections) connection.close('Reconnect to catch up.', true);
+      for (const connection of this.connections) connection.close(() => t('Reconnect to catch up.'), true);
     });
   }
 
@@ -81,12 +82,12 @@ export class Hub {
     try {
       for (const json of decode(text)) {
         if (!connection.isOpen) return;
-        if (!connection.countMessage()) connection.close('Too many messages. Slow down.', true);
+        if (!connection.countMessage()) connection.close(() => t('Too many messages. Slow down.'), true);
         else if (connection.hasShakenHands) this.handle(connection, json);
         else this.shakeHands(connection, json);
       }
     } catch {
-      connection.close('The message could not be read.', false);
+      connection.close(() => t('The message could not be read.'), false);
     }
   }
 
@@ -101,7 +102,7 @@ export class Hub {
 
   private shakeHands(connection: Connection, json: unknown): void {
     if (!handshake.safeParse(json).success) {
-      connection.send(handshakeReply('Only the JSON protocol is supported.'));
+      connection.send(handshakeReply(inLocale(connection.locale, () => t('Only the JSON protocol is supported.'))));
       throw new SyntaxError('Unsupported handshake');
     }
     connection.send(handshakeReply());
@@ -117,13 +118,14 @@ export class Hub {
     if (message.type === CLOSE) connection.drop();
     if (!('target' in message)) return;
     this.inTurn(connection, async () => {
-      const error = await refusalOf(this.invoke(connection, message));
+      const refusal = await refusalOf(this.invoke(connection, message));
+      const error = refusal && inLocale(connection.locale, refusal);
       if (message.invocationId !== undefined) connection.send(completion(message.invocationId, error));
     });
   }
 
   private async invoke(connection: Connection, { type, target, arguments: [name] }: Invocation): Promise<void> {
-    if (type === STREAM_INVOCATION) throw invalid('No method of this hub returns a stream.');
+    if (type === STREAM_INVOCATION) throw invalid(() => t('No method of this hub returns a stream.'));
     if (typeof name !== 'string') throw notFound('group');
     const group = name as Group;
     if (target === 'Leave') {
@@ -131,7 +133,7 @@ export class Hub {
       if (!group.startsWith('user:')) this.services.groups.remove(group, connection);
     } else if (target === 'Join') {
       if (connection.groups.size >= HUB_LIMITS.groupsPerSocket && !connection.groups.has(group))
-        throw new Refused(429, 'too-many-groups', 'This connection is in too many groups. Leave one first.');
+        throw new Refused(429, 'too-many-groups', () => t('This connection is in too many groups. Leave one first.'));
       await this.guard(connection, group);
       if (connection.isOpen) this.services.groups.add(group, connection);
     } else throw notFound('method');
@@ -170,7 +172,7 @@ export class Hub {
   private inTurn(connection: Connection, work: () => Promise<void>): void {
     connection.turn = connection.turn.then(work).catch((error: unknown) => {
       this.services.log.error({ err: error }, 'A hub call failed');
-      connection.close('Something went wrong on the server.', true);
+      connection.close(() => t('Something went wrong on the server.'), true);
     });
   }
 
@@ -184,13 +186,13 @@ export class Hub {
   }
 }
 
-/** The message with which `work` was refused, if it was. Other faults pass through. */
-async function refusalOf(work: Promise<void>): Promise<string | undefined> {
+/** The words with which `work` was refused, if it was. Other faults pass through. */
+async function refusalOf(work: Promise<void>): Promise<Words | undefined> {
   try {
     await work;
     return undefined;
   } catch (error) {
-    if (error instanceof Refused) return error.message;
+    if (error instanceof Refused) return error.words;
     throw error;
   }
 }

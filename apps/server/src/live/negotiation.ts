@@ -1,5 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import type { Duplex } from 'node:stream';
+import { t } from '@poker/words';
 import type { Seals } from '../auth/seals';
 import { conflict, notFound } from '../refused';
 
@@ -23,7 +24,7 @@ export class Negotiation {
 
   attach(id: string, socket: Duplex): void {
     if (!this.seals.isIssued(PURPOSE, id)) throw notFound('connection');
-    if (this.attachedIds.has(id)) throw conflict('already-connected', 'That connection already has a socket.');
+    if (this.attachedIds.has(id)) throw conflict('already-connected', () => t('That connection already has a socket.'));
     this.attachedIds.add(id);
     socket.on('close', () => this.attachedIds.delete(id));
   }

@@ -1,10 +1,12 @@
 import type { IncomingMessage } from 'node:http';
 import type { Duplex } from 'node:stream';
 import proxyAddress from '@fastify/proxy-addr';
+import { t } from '@poker/words';
 import type { FastifyInstance } from 'fastify';
 import { WebSocketServer } from 'ws';
 import { bearerToken, type Session } from '../auth/sessions';
 import { turnAway } from '../http/errors';
+import { localeOf } from '../http/locale';
 import { notFound, Refused, signedOut } from '../refused';
 import type { Services } from '../services';
 import { Connection } from './connection';
@@ -40,7 +42,8 @@ export function serveHub(app: FastifyInstance, { sessions, seals, config, log }:
 
   function countSocket(socket: Duplex, holder: string, most: number): void {
     const count = socketCounts.get(holder) ?? 0;
-    if (count >= most) throw new Refused(429, 'too-many-sockets', 'Too many connections are open. Close a few.');
+    if (count >= most)
+      throw new Refused(429, 'too-many-sockets', () => t('Too many connections are open. Close a few.'));
     socketCounts.set(holder, count + 1);
     socket.on('close', () => {
       const left = (socketCounts.get(holder) ?? 1) - 1;
@@ -63,7 +66,7 @@ export function serveHub(app: FastifyInstance, { sessions, seals, config, log }:
     else countSocket(socket, proxyAddress(request, isTrustedProxy), HUB_LIMITS.publicSocketsPerAddress);
 
     webSockets.handleUpgrade(request, socket, head, (webSocket) => {
-      const connection = new Connection(webSocket, socket, session);
+      const connection = new Connection(webSocket, socket, session, localeOf(request));
       hub.opened(connection);
       webSocket.on('message', (data) => hub.received(connection, data.toString()));
       webSocket.on('close', () => hub.closed(connection));
@@ -74,9 +77,13 @@ export function serveHub(app: FastifyInstance, { sessions, seals, config, log }:
   app.server.on('upgrade', (request, socket, head) => {
     socket.on('error', ignoreSocketError);
     upgrade(request, socket, head).catch((error: unknown) => {
-      if (error instanceof Refused) return turnAway(socket, error);
+      if (error instanceof Refused) return turnAway(socket, error, localeOf(request));
       log.error({ err: error }, 'Could not open a hub connection');
-      turnAway(socket, new Refused(503, 'unavailable', 'The server cannot take connections just now.'));
+      turnAway(
+        socket,
+        new Refused(503, 'unavailable', () => t('The server cannot take connections just now.')),
+        localeOf(request),
+      );
     });
   });
 }

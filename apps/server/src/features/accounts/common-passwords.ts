@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import type { Config } from '../../config';
 import { isForThisComputer } from '../../http/network';
 import { invalid } from '../../refused';
@@ -7,5 +8,8 @@ export async function refuseCommonPassword(config: Config, password: string): Pr
   if (isForThisComputer(config)) return;
   const { dictionary } = await import('@zxcvbn-ts/language-common');
   if (dictionary['passwords-common'].includes(password.toLowerCase()))
-    throw invalid('That password is one of the most common, so it is easy to guess. Try a few words.', 'password');
+    throw invalid(
+      () => t('That password is one of the most common, so it is easy to guess. Try a few words.'),
+      'password',
+    );
 }

@@ -1,4 +1,5 @@
 import type { BodyOf } from '@poker/contract';
+import { t } from '@poker/words';
 import { and, eq, ne } from 'drizzle-orm';
 import { requireRecentSignIn } from '../../auth/recent-sign-in';
 import type { Session } from '../../auth/sessions';
@@ -10,7 +11,11 @@ import { deliverInvitations, type Letter, type Mailer } from '../mail';
 import { endLinks, holdLink, issueLink, lockUser, RESETS } from './links';
 import { confirmPassword, holdPassword } from './passwords';
 
-const CHANGES = { most: 10, minutes: 24 * 60, message: 'That is a lot of changes of address. Try again tomorrow.' };
+const CHANGES = {
+  most: 10,
+  minutes: 24 * 60,
+  message: () => t('That is a lot of changes of address. Try again tomorrow.'),
+};
 
 const ADDRESS_CHANGED: Letter = {
   subject: 'Your email address was changed',
@@ -21,7 +26,7 @@ const ADDRESS_CHANGED: Letter = {
 export async function mailVerification(db: Db, mailer: Mailer, userId: string): Promise<void> {
   const { email, path } = await db.transaction(async (tx) => {
     const { email } = await lockUser(tx, userId);
-    if (!email) throw conflict('no-email', 'This account has no email address.');
+    if (!email) throw conflict('no-email', () => t('This account has no email address.'));
     return { email, path: await issueLink(tx, 'verify', userId) };
   });
   await mailer.allow(email, 'verify');
@@ -45,7 +50,7 @@ export async function tryVerification(db: Db, mailer: Mailer, userId: string): P
 export function verifyEmail(db: Db, userId: string, code: string): Promise<void> {
   return db.transaction(async (tx) => {
     const { user } = await holdLink(tx, ['verify'], code);
-    if (user.id !== userId) throw forbidden('This link is for another account.');
+    if (user.id !== userId) throw forbidden(() => t('This link is for another account.'));
     // The link is left to expire: opening it again does no harm, and says that all is well.
     await tx.update(users).set({ isEmailVerified: true }).where(eq(users.id, userId));
     await deliverInvitations(tx, user.email ?? '');
@@ -67,7 +72,7 @@ export async function changeEmail(
   const before = await db.transaction(async (tx) => {
     const held = await holdPassword(tx, user);
     if (await tx.$count(users, and(eq(users.email, email), ne(users.id, userId))))
-      throw conflict('email-taken', 'That email belongs to another account.', 'email');
+      throw conflict('email-taken', () => t('That email belongs to another account.'), 'email');
     await tx.update(users).set({ email, isEmailVerified: false }).where(eq(users.id, userId));
     await endLinks(tx, [...RESETS, 'verify'], userId);
     return held;

@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import { and, eq, gt, inArray } from 'drizzle-orm';
 import { newLinkCode, sha256 } from '../../auth/codes';
 import { inMinutes } from '../../auth/throttle';
@@ -17,7 +18,7 @@ const LINKS: Record<Purpose, { path: string; minutes: number }> = {
 export const RESETS: Purpose[] = ['reset', 'operatorReset'];
 
 export const linkExpired = (): Refused =>
-  new Refused(410, 'link-expired', 'This link has expired or has been used. Ask for a new one.');
+  new Refused(410, 'link-expired', () => t('This link has expired or has been used. Ask for a new one.'));
 
 /** A link vouches for the address that it was sent to, so it is issued and used with the account held still. */
 export async function lockUser(tx: Db, userId: string): Promise<User> {

@@ -1,5 +1,6 @@
 import { hash, verify } from '@node-rs/argon2';
 import type { BodyOf } from '@poker/contract';
+import { t } from '@poker/words';
 import { eq } from 'drizzle-orm';
 import type { Session, Sessions } from '../../auth/sessions';
 import { liftThrottle, throttle } from '../../auth/throttle';
@@ -10,7 +11,7 @@ import { endLinks, RESETS, type User } from './links';
 import { endSessions } from './sign-out';
 
 // By account and not by address, since a whole venue shares one.
-const GUESSES = { most: 10, minutes: 15, message: 'Too many tries. Wait 15 minutes, or reset your password.' };
+const GUESSES = { most: 10, minutes: 15, message: () => t('Too many tries. Wait 15 minutes, or reset your password.') };
 
 /** Counted apart for devices that have been signed in to the account, so that a stranger cannot lock them out. */
 const guessesAt = (email: string | null, by: 'known' | 'stranger'): string => `guess ${by} ${email}`;
@@ -19,7 +20,7 @@ export async function forgetGuesses(tx: Db, { email }: User): Promise<void> {
   for (const by of ['known', 'stranger'] as const) await liftThrottle(tx, guessesAt(email, by));
 }
 
-const wrongPassword = (): Refused => new Refused(401, 'wrong-password', 'Wrong email or password.');
+const wrongPassword = (): Refused => new Refused(401, 'wrong-password', () => t('Wrong email or password.'));
 
 async function hasRightPassword(db: Db, guesses: string, user: User | undefined, tried: string[]): Promise<boolean> {
   await throttle(db, guesses, GUESSES);
@@ -55,7 +56,7 @@ export async function signIn(
 
 export async function confirmPassword(db: Db, user: User, ...tried: string[]): Promise<void> {
   if (!(await hasRightPassword(db, guessesAt(user.email, 'known'), user, tried)))
-    throw invalid('That is not your current password.', 'current');
+    throw invalid(() => t('That is not your current password.'), 'current');
 }
 
 export async function changePassword(
@@ -65,7 +66,7 @@ export async function changePassword(
 ): Promise<void> {
   const user = only(await db.select().from(users).where(eq(users.id, session.userId)));
   if (!user.passwordHash)
-    throw conflict('no-password', 'This account signs in through a provider, and has no password.');
+    throw conflict('no-password', () => t('This account signs in through a provider, and has no password.'));
   // After a lost reply, the new one is already the current one.
   await confirmPassword(db, user, current, password);
   const passwordHash = await hash(password);

@@ -1,5 +1,6 @@
 import { hash } from '@node-rs/argon2';
 import type { BodyOf } from '@poker/contract';
+import { t } from '@poker/words';
 import { eq, sql } from 'drizzle-orm';
 import { newPassCode } from '../../auth/codes';
 import type { Config } from '../../config';
@@ -21,10 +22,8 @@ export async function requireWelcome(
   await tx.execute(sql`select pg_advisory_xact_lock(hashtext('first account'))`);
   const [anyone] = await tx.select({ id: users.id }).from(users).limit(1);
   if (!anyone) return;
-  throw new Refused(
-    403,
-    'invitation-needed',
-    'This server is by invitation only. Open a current link from your club, or use the address that it invited.',
+  throw new Refused(403, 'invitation-needed', () =>
+    t('This server is by invitation only. Open a current link from your club, or use the address that it invited.'),
   );
 }
 
@@ -39,7 +38,7 @@ export async function signUp(db: Db, config: Config, body: BodyOf<'POST /auth/si
       .values({ email, displayName, passwordHash, passCode: newPassCode() })
       .onConflictDoNothing({ target: users.email })
       .returning({ id: users.id });
-    if (!user) throw conflict('email-taken', 'That email already has an account. Sign in instead.', 'email');
+    if (!user) throw conflict('email-taken', () => t('That email already has an account. Sign in instead.'), 'email');
     return user.id;
   });
 }

@@ -1,4 +1,5 @@
 import type { Calendar, CalendarEvent, Edit } from '@poker/contract';
+import { t } from '@poker/words';
 import { and, eq, gte, lt } from 'drizzle-orm';
 import type { Db } from '../../db/database';
 import { events } from '../../db/schema/calendar';
@@ -45,7 +46,7 @@ const inUtc = <Event extends { startsAt: Date | string; endsAt: Date | string }>
 
 function toRow({ title, kind, place, ...times }: EventFields): Omit<typeof events.$inferInsert, 'clubId'> {
   const [startsAt, endsAt] = [new Date(times.startsAt), new Date(times.endsAt)];
-  if (endsAt < startsAt) throw invalid('An event cannot end before it starts.', 'endsAt');
+  if (endsAt < startsAt) throw invalid(() => t('An event cannot end before it starts.'), 'endsAt');
   return { title, kind, place, startsAt, endsAt };
 }
 
@@ -60,7 +61,7 @@ export function saveEvent(db: Db, clubId: string, id: string, edit: Edit<EventFi
     const [row] = await tx.select().from(events).where(isEvent).for('no key update');
     if (!row)
       throw edit.was
-        ? deletedMeanwhile('Someone deleted this event while you were editing. Save again to bring it back.')
+        ? deletedMeanwhile(() => t('Someone deleted this event while you were editing. Save again to bring it back.'))
         : notFound('event');
     const stored = inUtc(row);
     const changes = changesOf<EventFields>(stored, inUtc(edit));

@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import { DataSet, englishDataset, englishRecommendedTransformers, RegExpMatcher } from 'obscenity';
 import { Refused } from '../../refused';
 
@@ -34,5 +35,6 @@ function objectionableWordIn(text: string): string | undefined {
 /** Turns down slurs and strong or sexual language in English. Nothing is starred out, so what is stored is what was typed. */
 export function refuseObjectionable(texts: string[]): void {
   const word = objectionableWordIn(texts.join('\n'));
-  if (word) throw new Refused(400, 'objectionable', `“${word}” is not allowed in chat. Say it another way.`);
+  if (word)
+    throw new Refused(400, 'objectionable', () => t('“{word}” is not allowed in chat. Say it another way.', { word }));
 }

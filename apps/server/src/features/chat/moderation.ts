@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import { and, eq } from 'drizzle-orm';
 import type { Db } from '../../db/database';
 import { users } from '../../db/schema/accounts';
@@ -28,7 +29,7 @@ async function memberOf(db: Db, clubId: string, playerId: string): Promise<{ use
 
 export async function setMuted(db: Db, clubId: string, playerId: string, isMuted: boolean): Promise<void> {
   const { role } = await memberOf(db, clubId, playerId);
-  if (isMuted && role !== 'player') throw conflict('is-staff', 'Staff cannot be muted.');
+  if (isMuted && role !== 'player') throw conflict('is-staff', () => t('Staff cannot be muted.'));
   await (isMuted
     ? db.insert(mutes).values({ playerId }).onConflictDoNothing()
     : db.delete(mutes).where(eq(mutes.playerId, playerId)));
@@ -36,7 +37,7 @@ export async function setMuted(db: Db, clubId: string, playerId: string, isMuted
 
 export async function block(db: Db, userId: string, clubId: string, playerId: string): Promise<void> {
   const { userId: blockedId } = await memberOf(db, clubId, playerId);
-  if (blockedId === userId) throw conflict('is-you', 'You cannot block yourself.');
+  if (blockedId === userId) throw conflict('is-you', () => t('You cannot block yourself.'));
   await db.insert(blocks).values({ userId, blockedId }).onConflictDoNothing();
 }
 

@@ -1,6 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import type { BodyOf, Message } from '@poker/contract';
 import { CHAT_LIMITS, hasRole } from '@poker/rules';
+import { t } from '@poker/words';
 import { sql } from 'drizzle-orm';
 import type { Member } from '../../auth/membership';
 import { batchedInTurn } from '../../db/batched';
@@ -52,12 +53,12 @@ async function store(tx: Db, { tournamentId, author, draft }: Sending): Promise<
   const { id = randomUUID(), ...content } = draft;
   const authorId = author.playerId;
   if ((draft.isPinned || draft.options) && !hasRole(author.role, 'staff'))
-    throw forbidden('Only the club’s staff can post news and polls.');
+    throw forbidden(() => t('Only the club’s staff can post news and polls.'));
   refuseObjectionable([draft.body, ...(draft.options ?? [])]);
   const { isMuted, recent } = only(await selectConduct(tx, { authorId }));
-  if (isMuted) throw new Refused(403, 'muted', 'The club’s staff have muted you.');
+  if (isMuted) throw new Refused(403, 'muted', () => t('The club’s staff have muted you.'));
   if (recent >= CHAT_LIMITS.messagesPerMinute)
-    throw new Refused(429, 'too-fast', 'That is a lot of messages. Wait a minute.');
+    throw new Refused(429, 'too-fast', () => t('That is a lot of messages. Wait a minute.'));
   if (draft.replyToId) await loadMessage(tx, tournamentId, draft.replyToId);
 
   const [added] = await tx

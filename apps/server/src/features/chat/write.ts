@@ -1,5 +1,6 @@
 import type { Message } from '@poker/contract';
 import { hasRole } from '@poker/rules';
+import { t } from '@poker/words';
 import { eq } from 'drizzle-orm';
 import type { Member } from '../../auth/membership';
 import { type Db, notify } from '../../db/database';
@@ -29,7 +30,7 @@ export function deleteMessage(db: Db, key: MessageKey, member: Member): Promise<
   return change(db, key, async (tx) => {
     const { authorId } = await loadMessage(tx, key.tournamentId, key.messageId);
     if (authorId !== member.playerId && !hasRole(member.role, 'staff'))
-      throw forbidden('You can delete only your own messages.');
+      throw forbidden(() => t('You can delete only your own messages.'));
     await tx
       .update(messages)
       .set({ body: null, options: null, replyToId: null, isPinned: false })
@@ -45,7 +46,7 @@ export function editMessage(
 ): Promise<Message> {
   return change(db, key, async (tx) => {
     const { deleted } = await loadMessage(tx, key.tournamentId, key.messageId);
-    if (deleted) throw conflict('deleted', 'That message has been deleted.');
+    if (deleted) throw conflict('deleted', () => t('That message has been deleted.'));
     if (Object.keys(changes).length > 0) await tx.update(messages).set(changes).where(eq(messages.id, key.messageId));
   });
 }
@@ -53,8 +54,8 @@ export function editMessage(
 export function vote(db: Db, key: MessageKey, playerId: string, optionIndex: number): Promise<Message> {
   return change(db, key, async (tx) => {
     const { poll } = await loadMessage(tx, key.tournamentId, key.messageId);
-    if (!poll?.options[optionIndex]) throw invalid('That is not one of the poll’s options.', 'optionIndex');
-    if (poll.isClosed) throw conflict('poll-closed', 'This poll is closed.');
+    if (!poll?.options[optionIndex]) throw invalid(() => t('That is not one of the poll’s options.'), 'optionIndex');
+    if (poll.isClosed) throw conflict('poll-closed', () => t('This poll is closed.'));
     await tx
       .insert(votes)
       .values({ messageId: key.messageId, playerId, optionIndex })

@@ -1,4 +1,5 @@
 import type { ClubCard } from '@poker/contract';
+import { t } from '@poker/words';
 import { and, eq, sql } from 'drizzle-orm';
 import { newLinkCode } from '../../auth/codes';
 import { type Db, only } from '../../db/database';
@@ -25,11 +26,14 @@ export function openInviteLink(db: Db, userId: string, code: string): Promise<Cl
   return db.transaction(async (tx) => {
     const [club] = await tx.select({ id: clubs.id }).from(clubs).where(eq(clubs.inviteCode, code));
     if (!club)
-      throw new Refused(404, 'link-revoked', 'This invitation link no longer works. Ask the club for a new one.');
+      throw new Refused(404, 'link-revoked', () =>
+        t('This invitation link no longer works. Ask the club for a new one.'),
+      );
     // Not from 'removed': the link that let somebody in must not undo their removal.
     await admit(tx, { clubId: club.id, userId, role: 'player', status: 'invited' }, ['left']);
     const [card] = await listClubs(tx, userId, club.id);
-    if (!card) throw forbidden('You were removed from this club. Its staff can add you again by scanning your pass.');
+    if (!card)
+      throw forbidden(() => t('You were removed from this club. Its staff can add you again by scanning your pass.'));
     return card;
   });
 }

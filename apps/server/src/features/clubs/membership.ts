@@ -1,4 +1,5 @@
 import type { Role } from '@poker/rules';
+import { t } from '@poker/words';
 import { and, eq } from 'drizzle-orm';
 import type { Member } from '../../auth/membership';
 import type { Db } from '../../db/database';
@@ -11,7 +12,7 @@ type Change = Partial<Pick<PlayerRow, 'role' | 'status' | 'since'>>;
 
 export function setRole(db: Db, clubId: string, playerId: string, role: Role): Promise<void> {
   return changeMember(db, clubId, playerId, (player) => {
-    if (!player.userId) throw conflict('is-guest', 'A guest has no account, and so no role.');
+    if (!player.userId) throw conflict('is-guest', () => t('A guest has no account, and so no role.'));
     return { role };
   });
 }
@@ -22,7 +23,8 @@ export function leaveClub(db: Db, member: Member): Promise<void> {
 
 export function removePlayer(db: Db, remover: Member, playerId: string): Promise<void> {
   return changeMember(db, remover.clubId, playerId, (player) => {
-    if (player.role !== 'player' && remover.role !== 'owner') throw forbidden('Only an owner can remove staff.');
+    if (player.role !== 'player' && remover.role !== 'owner')
+      throw forbidden(() => t('Only an owner can remove staff.'));
     return departure('removed');
   });
 }
@@ -43,7 +45,7 @@ function changeMember(db: Db, clubId: string, playerId: string, decide: (player:
     const change = decide(player);
     await tx.update(players).set(change).where(eq(players.id, playerId));
     if ((await tx.$count(players, and(isActive, eq(players.role, 'owner')))) === 0) {
-      throw conflict('last-owner', 'A club needs an owner. Make somebody else an owner first.');
+      throw conflict('last-owner', () => t('A club needs an owner. Make somebody else an owner first.'));
     }
     if (change.status) await withdrawFromAll(tx, [playerId]);
   });

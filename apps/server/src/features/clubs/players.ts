@@ -1,5 +1,6 @@
 import type { Player } from '@poker/contract';
 import type { Role } from '@poker/rules';
+import { t } from '@poker/words';
 import { and, eq, inArray, ne, sql } from 'drizzle-orm';
 import type { Member } from '../../auth/membership';
 import type { Db } from '../../db/database';
@@ -57,7 +58,7 @@ async function holderOf(db: Db, passCode: string): Promise<{ id: string; name: s
     .select({ id: users.id, name: users.displayName })
     .from(users)
     .where(eq(users.passCode, passCode));
-  if (!user) throw new Refused(404, 'unknown-pass', 'Unknown pass', 'passCode');
+  if (!user) throw new Refused(404, 'unknown-pass', () => t('Unknown pass'), 'passCode');
   return user;
 }
 
@@ -80,7 +81,7 @@ export function addMemberByPass(db: Db, clubId: string, passCode: string): Promi
       'left',
       'removed',
     ]);
-    if (!player) throw conflict('already-a-member', 'Already a member', 'passCode');
+    if (!player) throw conflict('already-a-member', () => t('Already a member'), 'passCode');
     return player;
   });
 }

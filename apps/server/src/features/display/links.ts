@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import { eq } from 'drizzle-orm';
 import { newPassCode } from '../../auth/codes';
 import type { Db } from '../../db/database';
@@ -24,6 +25,7 @@ export async function revoke(db: Db, tournamentId: string): Promise<void> {
 
 export async function tournamentShownAt(db: Db, code: string): Promise<string> {
   const [link] = await db.select().from(displayLinks).where(eq(displayLinks.code, code));
-  if (!link) throw new Refused(404, 'link-revoked', 'This display is switched off. Ask the host for its link.');
+  if (!link)
+    throw new Refused(404, 'link-revoked', () => t('This display is switched off. Ask the host for its link.'));
   return link.tournamentId;
 }

@@ -12,6 +12,7 @@ import {
   type Sent,
   type TournamentSettings,
 } from '@poker/rules';
+import { t } from '@poker/words';
 import { sql } from 'drizzle-orm';
 import { type Db, only } from '../../db/database';
 import { preparedSql } from '../../db/prepared';
@@ -98,7 +99,7 @@ export async function changeDocument<Result>(
   const { result, ledger } = await db.transaction(async (tx) => {
     const tournament = only(await lockTournament(tx, { tournamentId }));
     if (tournament.lastActionId === null)
-      throw conflict('past-result', 'A past result has no clock or log. Edit the result instead.');
+      throw conflict('past-result', () => t('A past result has no clock or log. Edit the result instead.'));
     const before = await loadLedger(tx, tournament);
     const draft = new DocumentDraft(tx, tournament, before);
     const result = await work(draft, tx);

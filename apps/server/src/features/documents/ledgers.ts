@@ -1,4 +1,5 @@
 import { extendLedger, foldLog, type Ledger, LIMITS, type Line, UnknownLine } from '@poker/rules';
+import { t } from '@poker/words';
 import { eq, sql } from 'drizzle-orm';
 import { LRUCache } from 'lru-cache';
 import { type Db, only } from '../../db/database';
@@ -53,7 +54,7 @@ export async function loadLedger(tx: Db, tournament: { id: string; lastActionId:
     return (await caughtUp(tx, tournament)) ?? foldLog(await loadWholeLog(tx, tournament.id));
   } catch (error) {
     if (!(error instanceof UnknownLine)) throw error;
-    throw conflict('update-server', 'A newer version has written to this tournament. Update the server.');
+    throw conflict('update-server', () => t('A newer version has written to this tournament. Update the server.'));
   }
 }
 
@@ -78,6 +79,7 @@ const selectBytes = preparedSql<'tournamentId', { bytes: number }>(
 /** Logs were once stored with no limit on their bytes. */
 async function loadWholeLog(tx: Db, tournamentId: string): Promise<Line[]> {
   const { bytes } = only(await selectBytes(tx, { tournamentId }));
-  if (bytes > 2 * LIMITS.logBytes.max) throw tooLarge('This tournament’s log is too large to open. Its results stand.');
+  if (bytes > 2 * LIMITS.logBytes.max)
+    throw tooLarge(() => t('This tournament’s log is too large to open. Its results stand.'));
   return loadLog(tx, tournamentId, {});
 }

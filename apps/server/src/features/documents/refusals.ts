@@ -1,5 +1,5 @@
 import { type Ledger, playersOf, type Refusal } from '@poker/rules';
-import { describeRefusal } from '@poker/words';
+import { describeRefusal, t } from '@poker/words';
 import { inArray } from 'drizzle-orm';
 import type { Db } from '../../db/database';
 import { players } from '../../db/schema/clubs';
@@ -20,9 +20,9 @@ export async function refusedByRules(tx: Db, refusals: Refusal[], { floor }: Led
           .from(players)
           .where(inArray(players.id, [...ids]));
   const names = new Map(named.map(({ id, name }) => [id, name]));
-  const vocabulary = { nameOf: (id: string): string => names.get(id) ?? 'A player', settings: floor.settings };
+  const vocabulary = { nameOf: (id: string): string => names.get(id) ?? t('A player'), settings: floor.settings };
   return refusals.map((refusal) => {
-    const message = describeRefusal(refusal, vocabulary);
-    return refusal.code === 'bad-settings' ? invalid(message, refusal.problem.field) : conflict(refusal.code, message);
+    const words = (): string => describeRefusal(refusal, vocabulary);
+    return refusal.code === 'bad-settings' ? invalid(words, refusal.problem.field) : conflict(refusal.code, words);
   });
 }

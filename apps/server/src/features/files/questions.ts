@@ -10,6 +10,6 @@ export class Unsettled extends Refused {
     /** The players whom an `unfinished` night has left. */
     readonly stillIn: string[] = [],
   ) {
-    super(422, code, message);
+    super(422, code, () => message);
   }
 }

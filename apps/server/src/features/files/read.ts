@@ -1,4 +1,5 @@
 import type { FileHistory, FileLayout, FileLevel, FileQuery } from '@poker/contract';
+import { currentLocale } from '@poker/words';
 import { Refused } from '../../refused';
 import { Unsettled } from './questions';
 import { readResults, resultLines } from './results';
@@ -58,7 +59,7 @@ function fileReader<Reading>(
       const isAnswerable = error instanceof Unsettled || (error instanceof Refused && layout.columns.length > 0);
       if (!query.preview || !isAnswerable) throw error;
       const stillIn = error instanceof Unsettled ? error.stillIn : [];
-      return { ...layout, ...reader.nothing, stillIn, problem: (error as Refused).body };
+      return { ...layout, ...reader.nothing, stillIn, problem: (error as Refused).bodyIn(currentLocale()) };
     }
   };
 }

@@ -1,4 +1,5 @@
 import type { FileQuery } from '@poker/contract';
+import { t } from '@poker/words';
 import { Piscina } from 'piscina';
 import { Refused, tooLarge } from '../../refused';
 import type { Answer, Job, Readers } from './thread';
@@ -29,14 +30,19 @@ export class FileReader {
     query: FileQuery,
   ): Promise<Awaited<ReturnType<Readers[Kind]>>> {
     if (this.pool.queueSize >= this.limits.waiting)
-      throw new Refused(429, 'too-fast', 'The server is reading other files. Try again in a minute.');
+      throw new Refused(429, 'too-fast', () => t('The server is reading other files. Try again in a minute.'));
     const answer = await this.pool
       .run({ kind, bytes, query }, { signal: AbortSignal.timeout(this.limits.ms) })
       .catch((error: NodeJS.ErrnoException) => {
         const isTooMuch = error.name === 'AbortError' || error.code === 'ERR_WORKER_OUT_OF_MEMORY';
-        throw isTooMuch ? tooLarge('The file is too much to read at once. Split it into smaller files.') : error;
+        throw isTooMuch
+          ? tooLarge(() => t('The file is too much to read at once. Split it into smaller files.'))
+          : error;
       });
-    if ('refused' in answer) throw new Refused(...answer.refused);
+    if ('refused' in answer) {
+      const { status, code, message, field } = answer.refused;
+      throw new Refused(status, code, () => message, field);
+    }
     return answer.reading as Awaited<ReturnType<Readers[Kind]>>;
   }
 

@@ -1,4 +1,5 @@
-import type { FileQuery } from '@poker/contract';
+import type { FileQuery, RefusalBody } from '@poker/contract';
+import { currentLocale } from '@poker/words';
 import { Refused } from '../../refused';
 import { readHistoryFile, readStructureFile } from './read';
 
@@ -12,7 +13,7 @@ export interface Job {
   query: FileQuery;
 }
 
-export type Answer = { reading: unknown } | { refused: ConstructorParameters<typeof Refused> };
+export type Answer = { reading: unknown } | { refused: RefusalBody & { status: number } };
 
 /** A refusal goes back as data, since an error loses its class between threads. */
 export default async function read({ kind, bytes, query }: Job): Promise<Answer> {
@@ -20,6 +21,6 @@ export default async function read({ kind, bytes, query }: Job): Promise<Answer>
     return { reading: await READERS[kind](bytes, query) };
   } catch (error) {
     if (!(error instanceof Refused)) throw error;
-    return { refused: [error.status, error.code, error.message, error.field] };
+    return { refused: { status: error.status, ...error.bodyIn(currentLocale()) } };
   }
 }

@@ -1,5 +1,6 @@
 import type { BodyOf, ReplyOf, SentAction } from '@poker/contract';
 import { type ActionId, playersIn, playsIn, type Sent } from '@poker/rules';
+import { type Locale, t } from '@poker/words';
 import { and, eq, inArray } from 'drizzle-orm';
 import { sha256 } from '../../auth/codes';
 import type { Member } from '../../auth/membership';
@@ -25,7 +26,13 @@ export function recordOne(
   });
 }
 
-export function syncQueue(db: Db, tournamentId: string, staff: Member, queue: BodyOf<Sync>): Promise<ReplyOf<Sync>> {
+export function syncQueue(
+  db: Db,
+  tournamentId: string,
+  staff: Member,
+  queue: BodyOf<Sync>,
+  locale: Locale,
+): Promise<ReplyOf<Sync>> {
   return changeDocument(db, tournamentId, async (draft, tx) => {
     // A queue is one device's, even if it does not say which. Sent again, it begins with the same action.
     const refusals = await recordQueue(tx, draft, staff, { deviceId: queue.actions[0]?.id, ...queue });
@@ -35,7 +42,7 @@ export function syncQueue(db: Db, tournamentId: string, staff: Member, queue: Bo
     return {
       verdicts: queue.actions.map(({ id }, index) => ({
         id,
-        refusal: refusals[index]?.body ?? null,
+        refusal: refusals[index]?.bodyIn(locale) ?? null,
         sameAs: sameAs.get(id)?.filter((other) => other !== id),
       })),
       log: draft.ledger.log.slice(queue.afterSeq),
@@ -78,7 +85,7 @@ async function recordQueue(
   await followNamesakes(tx, before, draft.ledger);
 
   return queue.actions.map(({ id }, index) =>
-    reusesId[index] ? conflict('id-in-use', 'Another action already has that id.') : (refused.get(id) ?? null),
+    reusesId[index] ? conflict('id-in-use', () => t('Another action already has that id.')) : (refused.get(id) ?? null),
   );
 }
 

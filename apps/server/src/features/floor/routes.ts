@@ -18,8 +18,8 @@ export const floorFeature: Feature = async (services) => {
         const log = (await readLedger(db, tournamentId))?.log ?? [];
         return { items: afterSeq === 0 ? frozen(log) : log.slice(afterSeq) };
       },
-      'POST /tournaments/:tournamentId/sync': ({ tournamentId, member, body }) =>
-        syncQueue(db, tournamentId, member, body),
+      'POST /tournaments/:tournamentId/sync': ({ tournamentId, member, body, locale }) =>
+        syncQueue(db, tournamentId, member, body, locale),
     },
   };
 };

@@ -1,6 +1,7 @@
 import { isDeepStrictEqual } from 'node:util';
 import type { BodyOf, ReplyOf } from '@poker/contract';
 import { type Finish, type PastResult, spreadTies } from '@poker/rules';
+import { t } from '@poker/words';
 import type { Db } from '../../db/database';
 import { changesOf, deletedMeanwhile } from '../../edits';
 import { conflict, invalid, notFound } from '../../refused';
@@ -25,7 +26,8 @@ export function savePastResult(
     await lockClub(tx, clubId);
     await requireOwnLeague(tx, clubId, wanted.leagueId);
     const [before] = await loadPastResults(tx, clubId, [id]);
-    if (was && !before) throw deletedMeanwhile('Someone else has deleted this night. Save it again to bring it back.');
+    if (was && !before)
+      throw deletedMeanwhile(() => t('Someone else has deleted this night. Save it again to bring it back.'));
     const people = new People(await loadRoster(tx, clubId));
 
     let night = wanted;
@@ -74,9 +76,9 @@ function finishesOf(night: Shown, people: People, before: PastResult | undefined
   const storedIds = new Set(before?.results.map(({ playerId }) => playerId));
   const given = spreadTies(night.results).map((result) => ({ ...result, playerId: people.idOf(result, storedIds) }));
   const question = people.question();
-  if (question) throw conflict('unsure-name', question, 'results');
+  if (question) throw conflict('unsure-name', () => question, 'results');
   const twice = namedTwice(given);
-  if (twice) throw invalid(`${twice} is in ${night.name} twice.`, 'results');
+  if (twice) throw invalid(() => `${twice} is in ${night.name} twice.`, 'results');
   return given.map((result) => finishOf(result, night.buyIn));
 }
 

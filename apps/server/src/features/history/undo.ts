@@ -33,7 +33,10 @@ export function undoImport(db: Db, clubId: string, importId: string): Promise<vo
         replaced.openingTotals.some((total) => total.importId === importId),
     );
     if (builtOn)
-      throw conflict('changed-since', `A later import, ${builtOn.label}, changed these results. Undo that one first.`);
+      throw conflict(
+        'changed-since',
+        () => `A later import, ${builtOn.label}, changed these results. Undo that one first.`,
+      );
 
     await deletePastResults(tx, clubId, { importId });
     await tx.delete(imports).where(eq(imports.id, importId));

@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import { createRemoteJWKSet, customFetch, jwtVerify } from 'jose';
 import { sha256 } from '../../auth/codes';
 import { throttle } from '../../auth/throttle';
@@ -5,7 +6,7 @@ import type { Services } from '../../services';
 import { type Identity, unproven } from './identity';
 
 export const APPLE_ISSUER = 'https://appleid.apple.com';
-const ONCE = { most: 1, minutes: 24 * 60, message: 'That sign-in has been used. Try again.' };
+const ONCE = { most: 1, minutes: 24 * 60, message: () => t('That sign-in has been used. Try again.') };
 
 type AppleProof = { appleToken: string; nonce: string; name?: string };
 

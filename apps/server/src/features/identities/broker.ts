@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import { and, eq, gt, lt } from 'drizzle-orm';
 import * as oidc from 'openid-client';
 import { z } from 'zod';
@@ -38,7 +39,7 @@ export class Broker {
     const { db, config, log } = this.services;
     const app = startQuery.safeParse(query).data;
     if (!app || ![PHONE_ADDRESS, `${config.publicUrl}/auth/done`].includes(app.redirect_uri))
-      throw invalid('Sign-in must begin in the app, at the server’s public address.');
+      throw invalid(() => t('Sign-in must begin in the app, at the server’s public address.'));
     const client = await this.clientOf(provider).catch((error: unknown) =>
       log.warn({ provider, err: error }, 'Could not reach a sign-in provider'),
     );

@@ -1,5 +1,6 @@
 import type { Provider } from '@poker/contract';
 import { LIMITS } from '@poker/rules';
+import { t } from '@poker/words';
 import { and, eq } from 'drizzle-orm';
 import { newPassCode } from '../../auth/codes';
 import type { Config } from '../../config';
@@ -17,7 +18,7 @@ export interface Identity {
 }
 
 export const unproven = (): Refused =>
-  new Refused(401, 'sign-in-failed', 'That sign-in could not be confirmed. Try again.');
+  new Refused(401, 'sign-in-failed', () => t('That sign-in could not be confirmed. Try again.'));
 
 async function holderOf(db: Db, { provider, subject }: Identity): Promise<string | undefined> {
   const [held] = await db
@@ -54,8 +55,7 @@ export async function link(db: Db, userId: string, identity: Identity): Promise<
     .onConflictDoNothing();
   const holder = await holderOf(db, identity);
   if (holder !== userId)
-    throw conflict(
-      'identity-taken',
+    throw conflict('identity-taken', () =>
       holder ? 'That sign-in belongs to another account.' : 'Unlink the one you have first.',
     );
 }
@@ -67,6 +67,6 @@ export function unlink(db: Db, userId: string, provider: string): Promise<void> 
       .delete(identities)
       .where(and(eq(identities.userId, userId), eq(identities.provider, provider as Provider)));
     if (!passwordHash && (await listLinked(tx, userId)).length === 0)
-      throw conflict('last-sign-in', 'That is your only way to sign in. Link another first.');
+      throw conflict('last-sign-in', () => t('That is your only way to sign in. Link another first.'));
   });
 }

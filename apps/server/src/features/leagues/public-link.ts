@@ -1,4 +1,5 @@
 import type { ReplyOf } from '@poker/contract';
+import { t } from '@poker/words';
 import { eq, sql } from 'drizzle-orm';
 import { newLinkCode } from '../../auth/codes';
 import { type Db, only } from '../../db/database';
@@ -26,7 +27,7 @@ export async function leagueShownAt(db: Db, code: string): Promise<{ id: string;
     .select({ id: leagues.id, name: leagues.name, clubRevision: revisionOf(sql`leagues.club_id`) })
     .from(leagues)
     .where(eq(leagues.publicCode, code));
-  if (!league) throw new Refused(404, 'link-revoked', 'This table is no longer public.');
+  if (!league) throw new Refused(404, 'link-revoked', () => t('This table is no longer public.'));
   return league;
 }
 

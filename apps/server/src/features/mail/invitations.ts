@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import { and, eq } from 'drizzle-orm';
 import type { Member } from '../../auth/membership';
 import { throttle } from '../../auth/throttle';
@@ -8,7 +9,11 @@ import { Refused } from '../../refused';
 import { admit } from '../clubs';
 import type { Mailer } from './mailer';
 
-const INVITATIONS = { most: 200, minutes: 24 * 60, message: 'That is the day’s invitations. Share the link instead.' };
+const INVITATIONS = {
+  most: 200,
+  minutes: 24 * 60,
+  message: () => t('That is the day’s invitations. Share the link instead.'),
+};
 
 export async function mailInvitation(
   db: Db,
@@ -19,7 +24,7 @@ export async function mailInvitation(
 ): Promise<void> {
   // With no mail, verifying is no way forward, and `allow` says what is.
   if (mailer.isOn && !(await db.$count(users, and(eq(users.id, inviterId), eq(users.isEmailVerified, true)))))
-    throw new Refused(403, 'unverified', 'To invite by email, first verify your own address in Settings.');
+    throw new Refused(403, 'unverified', () => t('To invite by email, first verify your own address in Settings.'));
   await mailer.allow(email, 'invite');
   await throttle(db, `invite ${inviterId}`, INVITATIONS);
   await db.transaction(async (tx) => {

@@ -1,11 +1,16 @@
 import { Socket } from 'node:net';
+import { t } from '@poker/words';
 import nodemailer from 'nodemailer';
 import { throttle } from '../../auth/throttle';
 import { StartupError } from '../../config';
 import { conflict } from '../../refused';
 import type { Services } from '../../services';
 
-const PER_ADDRESS = { most: 5, minutes: 60, message: 'That address has had several emails. Try again in an hour.' };
+const PER_ADDRESS = {
+  most: 5,
+  minutes: 60,
+  message: () => t('That address has had several emails. Try again in an hour.'),
+};
 
 export interface Letter {
   subject: string;
@@ -33,7 +38,8 @@ export function createMailer({ config: { env, publicUrl }, db, outside }: Servic
   return {
     isOn: Boolean(env.SMTP_URL),
     async allow(to, purpose) {
-      if (!env.SMTP_URL) throw conflict('no-mail', 'This server sends no email. Ask whoever runs it for a link.');
+      if (!env.SMTP_URL)
+        throw conflict('no-mail', () => t('This server sends no email. Ask whoever runs it for a link.'));
       await throttle(db, `mail ${purpose} ${to}`, PER_ADDRESS);
     },
     send(to, { subject, text, path }) {

@@ -42,7 +42,7 @@ export async function nightsToMerge(
     .where(eq(entries.playerId, guestId))
     .orderBy(tournaments.id);
   const shared = nights.find(({ bothPlayed }) => bothPlayed);
-  if (shared) throw conflict('both-played', `Both played in ${shared.name}, so this is not the same person.`);
+  if (shared) throw conflict('both-played', () => `Both played in ${shared.name}, so this is not the same person.`);
   return nights;
 }
 

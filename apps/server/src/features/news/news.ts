@@ -1,4 +1,5 @@
 import type { Edit, NewsPost } from '@poker/contract';
+import { t } from '@poker/words';
 import { and, desc, eq, lt } from 'drizzle-orm';
 import type { Member } from '../../auth/membership';
 import { type Db, only } from '../../db/database';
@@ -45,7 +46,7 @@ export function savePost(db: Db, { clubId, playerId }: Member, id: string, writi
     const [stored] = await tx.select().from(newsPosts).where(isPost).for('no key update');
     if (!stored)
       throw writing.was
-        ? deletedMeanwhile('Someone deleted this post while you were editing. Publish again to bring it back.')
+        ? deletedMeanwhile(() => t('Someone deleted this post while you were editing. Publish again to bring it back.'))
         : notFound('post');
     const { body } = changesOf(stored, writing);
     if (body !== undefined) await tx.update(newsPosts).set({ body }).where(isPost);

@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import type { Feature } from '../../feature';
 import { invalid } from '../../refused';
 import { loadPrefs, markRead, saveDevice, savePrefs } from './inbox';
@@ -27,7 +28,7 @@ export const notificationsFeature: Feature = async (services) => {
       'PATCH /me/notification-prefs': ({ session, body }) => savePrefs(db, session.userId, body),
       async 'PUT /me/device'({ session, body }) {
         if (body.service === 'web' && !web.mayCall(body.token))
-          throw invalid('This browser’s push service is not one we know.', 'token');
+          throw invalid(() => t('This browser’s push service is not one we know.'), 'token');
         await saveDevice(db, session.id, body);
       },
     },

@@ -17,7 +17,7 @@ type QuickGame = BodyOf<'POST /me/quick-games'>;
 export function startQuickGame(db: Db, session: Session, game: QuickGame): Promise<{ id: string }> {
   const { names, isHostPlaying, timeZone: _, ...fields } = game;
   const problem = lineUpProblem(names, isHostPlaying);
-  if (problem) throw invalid(describeProblem(problem), 'names');
+  if (problem) throw invalid(() => describeProblem(problem), 'names');
 
   return db.transaction(async (tx) => {
     const host = await homeClubOwner(tx, session, game);

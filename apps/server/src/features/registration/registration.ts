@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import { and, eq, inArray, ne, notInArray, sql } from 'drizzle-orm';
 import { batchedInTurn } from '../../db/batched';
 import { type Db, only, rowsOf } from '../../db/database';
@@ -8,11 +9,11 @@ import { conflict, type Refused } from '../../refused';
 
 // The waitlist rule itself is in the Postgres functions, which return these codes.
 const REFUSALS = {
-  finished: 'This tournament has finished.',
-  cancelled: 'This tournament is cancelled.',
-  'entries-closed': 'Entries are closed.',
-  'not-a-member': 'You are no longer a member of this club.',
-  'checked-in': 'A player who has checked in cannot be unregistered. Staff can undo the check-in.',
+  finished: () => t('This tournament has finished.'),
+  cancelled: () => t('This tournament is cancelled.'),
+  'entries-closed': () => t('Entries are closed.'),
+  'not-a-member': () => t('You are no longer a member of this club.'),
+  'checked-in': () => t('A player who has checked in cannot be unregistered. Staff can undo the check-in.'),
 };
 
 type Verdict = { code: keyof typeof REFUSALS | null };

@@ -1,6 +1,6 @@
 import type { Template } from '@poker/contract';
 import { PLANNING_LIMITS, structureProblem } from '@poker/rules';
-import { describeProblem } from '@poker/words';
+import { describeProblem, t } from '@poker/words';
 import { and, eq, ne } from 'drizzle-orm';
 import { type Db, only } from '../../db/database';
 import { templates } from '../../db/schema/templates';
@@ -12,10 +12,10 @@ export function listTemplates(db: Db, clubId: string): Promise<Template[]> {
 
 export async function saveTemplate(db: Db, clubId: string, template: Omit<Template, 'id'>): Promise<{ id: string }> {
   const problem = structureProblem(template.blindStructure);
-  if (problem) throw invalid(describeProblem(problem), 'blindStructure');
+  if (problem) throw invalid(() => describeProblem(problem), 'blindStructure');
   const { max } = PLANNING_LIMITS.templatesPerClub;
   if ((await db.$count(templates, and(eq(templates.clubId, clubId), ne(templates.name, template.name)))) >= max) {
-    throw conflict('too-many', `A club can save ${max} structures. Delete one first.`);
+    throw conflict('too-many', () => t('A club can save {max} structures. Delete one first.', { max }));
   }
   return only(
     await db

@@ -2,7 +2,7 @@ import { randomUUID } from 'node:crypto';
 import { TZDate } from '@date-fns/tz';
 import type { NewTournament, TournamentEdit } from '@poker/contract';
 import { DEFAULT_SETTINGS, settingNames, settingsProblems } from '@poker/rules';
-import { describeProblem } from '@poker/words';
+import { describeProblem, t } from '@poker/words';
 import { and, eq } from 'drizzle-orm';
 import type { Member } from '../../auth/membership';
 import { type Db, only } from '../../db/database';
@@ -25,7 +25,7 @@ export function createTournament(db: Db, staff: Member, fields: NewTournament): 
   const { clubId, playerId } = staff;
   const settings = { ...DEFAULT_SETTINGS, ...chosen, leagueId };
   const [problem] = settingsProblems(settings);
-  if (problem) throw invalid(describeProblem(problem), problem.field);
+  if (problem) throw invalid(() => describeProblem(problem), problem.field);
   return db.transaction(async (tx) => {
     // The lock makes a retry wait for the first attempt, and then find it.
     const { timeZone } = only(await tx.select().from(clubs).where(eq(clubs.id, clubId)).for('no key update'));
@@ -64,7 +64,7 @@ export async function refusalOfLeague(
   leagueId: string | null | undefined,
 ): Promise<Refused | null> {
   const isOwn = !leagueId || (await tx.$count(leagues, and(eq(leagues.id, leagueId), eq(leagues.clubId, clubId))));
-  return isOwn ? null : invalid('That league is not one of this club’s.', 'leagueId');
+  return isOwn ? null : invalid(() => t('That league is not one of this club’s.'), 'leagueId');
 }
 
 export async function requireOwnLeague(tx: Db, clubId: string, leagueId: string | null | undefined): Promise<void> {

@@ -1,4 +1,5 @@
 import type { ImportCounts, ImportPreview, ImportRequest } from '@poker/contract';
+import { t } from '@poker/words';
 import { conflict, invalid, type Refused } from '../../../refused';
 import type { LoadedSeason } from '../../leagues';
 import type { StoredNight } from '../stored';
@@ -60,23 +61,24 @@ function problemOf(
   request: ImportRequest,
   { people, nights, league }: Pick<Plan, 'people' | 'nights' | 'league'>,
 ): Refused | null {
-  if (request.totals.length > 0 && !league) return invalid('Choose the league that these totals are for.', 'leagueId');
+  if (request.totals.length > 0 && !league)
+    return invalid(() => t('Choose the league that these totals are for.'), 'leagueId');
 
   const unsureAt = nights.findIndex(({ decision }) => decision === null);
   const { night, like } = nights[unsureAt] ?? {};
   if (night && like) {
     const message = `${night.name} looks like ${like.name}, which the club has. Say whether it is the same night or another.`;
-    return conflict('unsure-night', message, `nights.${unsureAt}.decision`);
+    return conflict('unsure-night', () => message, `nights.${unsureAt}.decision`);
   }
   const question = people.question();
-  if (question) return conflict('unsure-name', question, 'names');
+  if (question) return conflict('unsure-name', () => question, 'names');
 
   const doubled = nights.find(({ twice }) => twice);
-  if (doubled) return invalid(`${doubled.twice} is in ${doubled.night.name} twice.`, 'results');
+  if (doubled) return invalid(() => `${doubled.twice} is in ${doubled.night.name} twice.`, 'results');
   if (league?.totals?.are !== 'unsure') return null;
   return conflict(
     'unsure-totals',
-    'These totals may count nights that the league has. Say whether they do.',
+    () => t('These totals may count nights that the league has. Say whether they do.'),
     'totalsAre',
   );
 }
@@ -86,7 +88,7 @@ export function previewOf({ people, nights, league, keepsPoints, counts, problem
   const differing = compared.filter(differs);
   return {
     counts,
-    problem: problem?.body ?? null,
+    problem: problem?.bodyIn('en') ?? null,
     nights: nights.map(({ status, decision, like, differences, twice }) => ({
       status,
       decision,

@@ -134,7 +134,7 @@ function sheetTotals(request: ImportRequest, openings: [string, number][], peopl
     const playerId = people.idOf(total, openerIds);
     const key = `${playerId} ${nameKey(total.name)}`;
     if ((rows.get(key)?.[1] ?? total.points) !== total.points)
-      throw invalid(`${total.name} has two different totals.`, 'totals');
+      throw invalid(() => `${total.name} has two different totals.`, 'totals');
     rows.set(key, [playerId, total.points]);
   }
   const [sheet, opened] = [added(rows.values()), added(openings)];
