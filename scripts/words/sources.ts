@@ -10,8 +10,9 @@ export const CATALOGUES = {
 };
 export type CatalogueName = keyof typeof CATALOGUES;
 
-/** Tests, and what only an operator or a developer reads. */
-const NOT_FOR_PLAYERS = /\.test\.tsx?$|\.d\.ts$|\/testing\/|^apps\/server\/src\/(cli|db|demo)\//;
+/** Tests, and what only an operator, a developer or the database reads. */
+const NOT_FOR_PLAYERS =
+  /\.test\.tsx?$|\.d\.ts$|\/testing\/|^apps\/server\/src\/((cli|demo|features\/operator|live\/staleness)\/|db\/(?!quotas))/;
 
 export function sourcesOf(catalogue: CatalogueName): ts.SourceFile[] {
   return CATALOGUES[catalogue]

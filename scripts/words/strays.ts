@@ -5,13 +5,13 @@ import { faultAt, nodesOf } from './sources';
 /** A capitalised word, two words together, or a word beside a value. */
 const PROSE =
   /(?:^|[\s“(])[A-Z][a-z]+(?:$|[\s.,:!?…’-])|\{\}’s|[A-Za-z]{2,}[,.]? [a-z]{2,}\b|\{\} [a-z]{2,}\b|\b[a-z]{2,} \{\}/;
-const PROTOCOL = /^(?:(?:GET|POST|PUT|PATCH|DELETE) \/|Bearer \{\}$|no key update$)/;
+const PROTOCOL = /^(?:(?:GET|POST|PUT|PATCH|DELETE) \/|Bearer \{\}$|no key update$|Poker Companion$)/;
 /** Any letter in one of these is read by somebody. */
 const TEXT_PROPS =
   /^(?:aria-label|accessibility(?:Hint|Label)|placeholder|title|subtitle|detail|message|summary|\w*[lL]abel)$/;
-/** Errors of the program, its log, and the API's own description. */
+/** Errors of the program, its log, the API's own description, and calls that take a key. */
 const FOR_DEVELOPERS =
-  /^(?:\w*Error|super|(?:.*\.)?(?:log|console)\.\w+|.*\.(?:describe|meta|inBackground)|require|sql\.raw)$/s;
+  /^(?:\w*Error|super|(?:.*\.)?(?:log|console)\.\w+|.*\.(?:describe|meta|inBackground|header|setHeader)|require|notFound|throttle|sql\.raw)$/s;
 const SHOWN_ERRORS = /^ApiError$/;
 /** A comment that begins so exempts what follows it, or at the top of a file the whole of it. It gives the reason. */
 const EXEMPTION = /not-words: \S/;
@@ -57,6 +57,7 @@ function exempts(above: ts.Node, text: ts.Node): boolean {
       !SHOWN_ERRORS.test(above.expression.getText())
     );
   }
+  if (ts.isPropertyAssignment(above) && above.name === text) return true;
   if (ts.isPropertyAssignment(above))
     return above.name.getText() === 'summary' && above.getSourceFile().fileName.startsWith('packages/contract/');
   return (

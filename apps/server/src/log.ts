@@ -1,3 +1,4 @@
+// not-words: for the operator
 import type { FastifyBaseLogger, FastifyRequest } from 'fastify';
 
 export type Log = FastifyBaseLogger;

@@ -26,6 +26,7 @@ export class Outside {
   async call<Result>(work: (signal: AbortSignal) => Promise<Result>): Promise<Result> {
     if (this.isStopped) throw stopping();
     const control = new AbortController();
+    // not-words: for the log
     const timer = setTimeout(() => control.abort(new Unanswered(`No answer in ${this.timeoutMs} ms`)), this.timeoutMs);
     try {
       const result = work(control.signal);

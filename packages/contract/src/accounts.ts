@@ -1,14 +1,14 @@
 import { LIMITS } from '@poker/rules';
 import { z } from 'zod';
 import type { Endpoints } from './endpoint';
-import { id, instant, itemsOf, line } from './fields';
+import { id, instant, itemsOf, line, locale } from './fields';
 
 export const email = z
   .string()
   .trim()
   .toLowerCase()
   .max(LIMITS.email.max)
-  .regex(z.regexes.html5Email, 'Enter an email address, such as name@example.com.');
+  .check(z.email({ pattern: z.regexes.html5Email }));
 const newPassword = z.string().min(LIMITS.password.min).max(LIMITS.password.max);
 const displayName = line(LIMITS.displayName);
 export const session = z.object({ token: z.string() });
@@ -24,6 +24,7 @@ const me = z.object({
   email: z.string().nullable(),
   displayName: z.string(),
   passCode: z.string(),
+  locale,
   isEmailVerified: z.boolean(),
   hasPassword: z.boolean(),
   needsName: z.boolean().describe('True until someone who came through a provider has chosen a name'),
@@ -86,7 +87,12 @@ export const accountEndpoints = {
     reply: session,
   },
   'GET /me': { summary: 'Your account', access: 'signedIn', reply: me },
-  'PATCH /me': { summary: 'Change your display name', access: 'signedIn', body: z.object({ displayName }), reply: me },
+  'PATCH /me': {
+    summary: 'Change your display name, or the language of your mail and push',
+    access: 'signedIn',
+    body: z.object({ displayName, locale }).partial(),
+    reply: me,
+  },
   'PUT /me/password': {
     summary: 'Change your password, ending your other sessions',
     access: 'signedIn',

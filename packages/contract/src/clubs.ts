@@ -1,17 +1,24 @@
 import { LIMITS, ROLES } from '@poker/rules';
+import { t } from '@poker/words';
 import { z } from 'zod';
 import type { Endpoints } from './endpoint';
-import { chosenId, created, currency, id, itemsOf, line, passCode, timeZone, was } from './fields';
+import { chosenId, created, currency, id, itemsOf, language, line, otherwise, passCode, timeZone, was } from './fields';
 
 export const role = z.enum(ROLES);
 
-const clubFields = z.object({ name: line(LIMITS.clubName), timeZone, currency });
+const clubFields = z.object({
+  name: line(LIMITS.clubName),
+  timeZone,
+  currency,
+  language: language.describe('Of its displays and public standings'),
+});
 
 const clubCard = z.object({
   id,
   name: z.string(),
   timeZone: z.string(),
   currency: z.string(),
+  language,
   memberCount: z.int(),
   role,
   status: z.enum(['invited', 'active']),
@@ -33,7 +40,7 @@ export const clubEndpoints = {
   'POST /clubs': {
     summary: 'Create a club and become its owner',
     access: 'signedIn',
-    body: clubFields.partial({ timeZone: true, currency: true }).extend({ id: chosenId }),
+    body: clubFields.partial({ timeZone: true, currency: true, language: true }).extend({ id: chosenId }),
     reply: created,
   },
   'GET /clubs/:clubId': { summary: 'A club', access: 'member', reply: club },
@@ -47,7 +54,10 @@ export const clubEndpoints = {
     body: newGuest
       .extend({ passCode })
       .partial()
-      .refine((body) => (body.passCode === undefined) !== (body.name === undefined), 'Give a pass code or a name.'),
+      .refine(
+        (body) => (body.passCode === undefined) !== (body.name === undefined),
+        otherwise(() => t('Give a pass code or a name.')),
+      ),
     reply: created,
   },
   'POST /clubs/:clubId/scans': {

@@ -1,5 +1,6 @@
 import { z } from 'zod';
 import type { Endpoints } from './endpoint';
+import { language } from './fields';
 import { floorSettings } from './settings';
 import { entry, floorSummary } from './tournaments';
 
@@ -7,6 +8,7 @@ import { entry, floorSummary } from './tournaments';
 const board = floorSummary.extend({
   ...floorSettings.pick({ currency: true, blindStructure: true, anteType: true }).shape,
   name: z.string(),
+  language,
   version: z.int(),
   moves: z.array(entry.pick({ name: true, tableNo: true, seatNo: true, movedAtMs: true })),
 });

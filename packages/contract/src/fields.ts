@@ -1,4 +1,5 @@
 import { isCurrency, LIMITS } from '@poker/rules';
+import { LANGUAGES, type Language, type Locale, t } from '@poker/words';
 import { z } from 'zod';
 
 interface Bounds {
@@ -12,16 +13,28 @@ const UNSTORABLE = /[\0\p{Surrogate}]/u;
 // The server reports one fault, so finding it ends the search of a long list.
 const STOP = { abort: true };
 
+/** Words a fault in the field that it is given the name of, once the reader is known. */
+export type FaultWords = (field: string) => string;
+
+/** For `refine`: what to say when it fails. */
+export const otherwise = (words: FaultWords): z.core.$ZodCustomParams => ({ ...STOP, params: { words } });
+
 export const paragraphs = ({ min, max }: Bounds): z.ZodString =>
   z
     .string()
     .trim()
     .min(min, STOP)
     .max(max, STOP)
-    .refine((value) => !UNSTORABLE.test(value), { ...STOP, error: 'has a character that cannot be saved' });
+    .refine(
+      (value) => !UNSTORABLE.test(value),
+      otherwise((field) => t('{field} has a character that cannot be saved.', { field })),
+    );
 
 export const line = (bounds: Bounds): z.ZodString =>
-  paragraphs(bounds).refine((value) => !/\p{Cc}/u.test(value), { ...STOP, error: 'must be one line of text' });
+  paragraphs(bounds).refine(
+    (value) => !/\p{Cc}/u.test(value),
+    otherwise((field) => t('{field} must be one line of text.', { field })),
+  );
 
 export const whole = ({ min, max }: Bounds): z.ZodInt => z.int(STOP).min(min, STOP).max(max, STOP);
 
@@ -32,13 +45,27 @@ export const id = z.guid(STOP).toLowerCase();
 export const money = whole(LIMITS.money).describe('Minor units of the currency');
 export const chips = whole(LIMITS.chips);
 
-export const instant = z.iso
-  .datetime({ offset: true })
-  .refine((value) => value >= '1970' && value < '2200', 'must be between 1970 and 2199');
+export const instant = z.iso.datetime({ offset: true }).refine(
+  (value) => value >= '1970' && value < '2200',
+  otherwise((field) => t('{field} must be between 1970 and 2199.', { field })),
+);
 
-export const currency = z.string().trim().toUpperCase().refine(isCurrency, 'must be a currency code, such as EUR');
+export const currency = z
+  .string()
+  .trim()
+  .toUpperCase()
+  .refine(
+    isCurrency,
+    otherwise((field) => t('{field} must be a currency code, such as EUR.', { field })),
+  );
 
-export const timeZone = z.string().max(64).refine(isTimeZone, 'must be a time zone, such as Europe/Paris');
+export const timeZone = z
+  .string()
+  .max(64)
+  .refine(
+    isTimeZone,
+    otherwise((field) => t('{field} must be a time zone, such as Europe/Paris.', { field })),
+  );
 
 function isTimeZone(name: string): boolean {
   try {
@@ -47,6 +74,15 @@ function isTimeZone(name: string): boolean {
     return false;
   }
 }
+
+export const language = z.enum(Object.keys(LANGUAGES) as Language[]);
+
+export const locale = z
+  .templateLiteral([language, z.string().regex(/(-[A-Z]{2})?/)])
+  .describe('A language, perhaps with the region whose numbers and dates it uses: de, or de-AT') as z.ZodType<
+  Locale,
+  Locale
+>;
 
 /** As typed from a pass, which shows it in groups of four. */
 export const passCode = line({ min: 1, max: 64 }).overwrite((code) => code.replace(/[\s-]/g, '').toUpperCase());

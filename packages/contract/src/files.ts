@@ -1,10 +1,14 @@
 import { FILE_LIMITS, LIMITS, RESULT_COLUMNS, STRUCTURE_COLUMNS } from '@poker/rules';
+import { t } from '@poker/words';
 import { z } from 'zod';
 import type { Endpoints } from './endpoint';
-import { currency, instant, line, refusal } from './fields';
+import { currency, instant, line, otherwise, refusal } from './fields';
 
 const bytes = z
-  .custom<Uint8Array>((body) => body instanceof Uint8Array, 'Send the file’s bytes as application/octet-stream.')
+  .custom<Uint8Array>(
+    (body) => body instanceof Uint8Array,
+    otherwise(() => t('Send the file’s bytes as application/octet-stream.')),
+  )
   .meta({ type: 'string', format: 'binary' });
 
 const meaning = z.enum([...RESULT_COLUMNS, ...STRUCTURE_COLUMNS, 'ignore']);

@@ -1,8 +1,9 @@
 import { type ActionRequest, type KnockoutRequest, LIMITS, type Line } from '@poker/rules';
+import { t } from '@poker/words';
 import { z } from 'zod';
 import { newGuest } from './clubs';
 import type { Endpoints } from './endpoint';
-import { chips, currency, id, instant, itemsOf, listOf, money, refusal, whole } from './fields';
+import { chips, currency, id, instant, itemsOf, listOf, money, otherwise, refusal, whole } from './fields';
 import { settingsChanges } from './settings';
 
 // Every object here is strict: an action with a field dropped would be another action.
@@ -32,7 +33,7 @@ function playRequests<Shape extends z.ZodRawShape>(shape: Shape) {
       type: z.literal('drawSeats'),
       seats: listOf(seat.extend({ playerId: id }), LIMITS.playersPerTournament).refine(
         (seats) => new Set(seats.map(({ tableNo, seatNo }) => `${tableNo} ${seatNo}`)).size === seats.length,
-        'must not hold one seat twice',
+        otherwise((field) => t('{field} must not hold one seat twice.', { field })),
       ),
       ...shape,
     }),
@@ -48,7 +49,7 @@ function playRequests<Shape extends z.ZodRawShape>(shape: Shape) {
       })
       .refine(
         (knockout) => hasOneEach(knockout as KnockoutRequest),
-        'Give one stack, and one table, for each player who is out.',
+        otherwise(() => t('Give one stack, and one table, for each player who is out.')),
       ),
     z.strictObject({
       type: z.literal('deal'),

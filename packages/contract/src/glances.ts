@@ -1,11 +1,15 @@
+import { t } from '@poker/words';
 import { z } from 'zod';
 import type { Endpoints } from './endpoint';
-import { id, whole } from './fields';
+import { id, otherwise, whole } from './fields';
 
 const CENTURY_MS = 100 * 365 * 86_400_000;
 
 const followed = z.string().max(10_000).describe('The clock, levels and seat, as the app packs them. Empty for none');
-const apnsToken = z.string().regex(/^[\da-f]{16,512}$/, 'must be an APNs token, in hexadecimal');
+const apnsToken = z.string().refine(
+  (token) => /^[\da-f]{16,512}$/.test(token),
+  otherwise((field) => t('{field} must be an APNs token, in hexadecimal.', { field })),
+);
 
 const follower = z.object({
   platform: z.enum(['ios', 'android']),

@@ -1,15 +1,19 @@
 import { LEAGUE_LIMITS } from '@poker/rules';
+import { t } from '@poker/words';
 import { z } from 'zod';
 import { role } from './clubs';
 import type { Endpoints } from './endpoint';
-import { chosenId, created, id, instant, itemsOf, line, listOf, was, whole } from './fields';
+import { chosenId, created, id, instant, itemsOf, language, line, listOf, otherwise, was, whole } from './fields';
 
 const points = z.number().min(LEAGUE_LIMITS.points.min).max(LEAGUE_LIMITS.points.max);
 
 /** A day, or an instant whose day is taken. */
 const day = z.preprocess(
   (value) => (typeof value === 'string' ? value.replace(/T.*/, '') : value),
-  z.iso.date().refine((date) => date >= '1970', 'must be 1970 or later'),
+  z.iso.date().refine(
+    (date) => date >= '1970',
+    otherwise((field) => t('{field} must be 1970 or later.', { field })),
+  ),
 );
 
 const scoring = z.object({
@@ -63,7 +67,7 @@ export const leagueEndpoints = {
   'GET /standings/:code': {
     summary: 'A table that staff have made public',
     access: 'public',
-    reply: itemsOf(standing.omit({ playerId: true })).extend({ name: z.string() }),
+    reply: itemsOf(standing.omit({ playerId: true })).extend({ name: z.string(), language }),
   },
   'GET /leagues/:leagueId/public-link': { summary: 'The table’s public link', access: 'staff', reply: publicLink },
   'POST /leagues/:leagueId/public-link': {

@@ -1,6 +1,7 @@
+import { t } from '@poker/words';
 import { z } from 'zod';
 import type { Endpoints } from './endpoint';
-import { id, instant, itemsOf, line } from './fields';
+import { id, instant, itemsOf, line, otherwise } from './fields';
 
 const preferences = z.object({
   registration: z.boolean(),
@@ -24,7 +25,10 @@ export type Notification = z.infer<typeof notification>;
 const device = z.discriminatedUnion('service', [
   z.object({
     service: z.literal('expo'),
-    token: z.string().regex(/^Expo(nent)?PushToken\[[\w-]{1,100}\]$/, 'must be an Expo push token'),
+    token: z.string().refine(
+      (token) => /^Expo(nent)?PushToken\[[\w-]{1,100}\]$/.test(token),
+      otherwise((field) => t('{field} must be an Expo push token.', { field })),
+    ),
   }),
   z.object({
     service: z.literal('web'),

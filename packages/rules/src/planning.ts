@@ -6,8 +6,8 @@ export const PLANNING_LIMITS = {
   quickGameGuests: { min: 1, max: 100 },
 } as const;
 
-const BETWEEN_NAMES = /[\n\r\t,;]| (?:and|&) /i;
-const LIST_MARK = /^(?:\d+[.)]|[-–•*]|and )\s*/i;
+const BETWEEN_NAMES = /[\n\r\t,;]| (?:and|und|&) /i;
+const LIST_MARK = /^(?:\d+[.)]|[-–•*]|(?:and|und) )\s*/i;
 /** Not the point of an initial or of “Jr.”. */
 const FULL_STOP = /([^\s.]{3})\.$/;
 

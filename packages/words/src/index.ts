@@ -1,5 +1,6 @@
 export * from './actions';
 export * from './announcements';
+export * from './formulas';
 export * from './languages';
 export * from './levels';
 export { currentLocale, inLocale, setLocale, type Words } from './locale';

@@ -29,6 +29,7 @@ export function quotaTriggers(multiplier = 1): Trigger[] {
   return Object.entries(QUOTAS).map(([table, quota]) => {
     const most = Math.ceil(quota.most * multiplier);
     const clubId = table === 'clubs' ? 'id' : 'club_id';
+    // not-words: SQL
     return {
       firing: `after insert on ${table} referencing new table as added for each statement`,
       body: `

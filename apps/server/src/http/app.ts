@@ -58,6 +58,7 @@ export async function createApp(config: Config): Promise<FastifyInstance> {
   await app.register(fastifySwagger, {
     openapi: {
       openapi: '3.1.0',
+      // not-words: the API’s description
       info: { title: 'Poker Tournament Companion', version: '1' },
       components: { securitySchemes: { bearer: { type: 'http', scheme: 'bearer' } } },
     },

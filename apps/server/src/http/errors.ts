@@ -44,6 +44,7 @@ export function replyToUnreadable({ code }: NodeJS.ErrnoException, socket: Duple
 
 export function turnAway(socket: Duplex, refusal: Refused, locale: Locale = 'en'): void {
   const { status } = refusal;
+  // not-words: HTTP
   const headers = `HTTP/1.1 ${status} ${STATUS_CODES[status]}\r\nConnection: close\r\nContent-Type: application/json`;
   socket.end(`${headers}\r\n\r\n${JSON.stringify(refusal.bodyIn(locale))}`, () => socket.destroy());
 }

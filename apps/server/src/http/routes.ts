@@ -72,9 +72,11 @@ function scopeNounOf(path: string): Scope['noun'] {
 
 function schemaOf(path: string, { summary, access, query, body, reply }: Endpoint): FastifySchema {
   const names = path.match(/(?<=:)\w+/g) ?? [];
+  // not-words: the end of a name
   const params = names.map((name) => [name, name.endsWith('Id') ? id : line({ min: 1, max: 100 })]);
   return {
     summary,
+    // not-words: the API’s description
     description: `Access: ${access}`,
     security: access === 'public' ? [] : [{ bearer: [] }],
     ...(names.length > 0 && { params: z.object(Object.fromEntries(params)) }),

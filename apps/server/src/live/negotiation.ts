@@ -1,3 +1,4 @@
+// not-words: SignalR's protocol
 import { randomUUID } from 'node:crypto';
 import type { Duplex } from 'node:stream';
 import { t } from '@poker/words';

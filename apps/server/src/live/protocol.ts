@@ -17,6 +17,7 @@ const encode = (message: object): string => JSON.stringify(message) + SEPARATOR;
 export const PING = encode({ type: KEEP_ALIVE });
 export const handshakeReply = (error?: string): string => encode({ error });
 export const eventMessage = (event: LiveEvent): string =>
+  // not-words: the name of the client’s method
   encode({ type: INVOCATION, target: 'Event', arguments: [event] });
 export const completion = (invocationId: string, error?: string): string =>
   encode({ type: COMPLETION, invocationId, error });

@@ -5,13 +5,30 @@ const FORMULA_VALUES = ['place', 'players', 'buyIn', 'spent', 'pool', 'knockouts
 export type FormulaValues = Record<(typeof FORMULA_VALUES)[number], number>;
 export type Formula = (values: FormulaValues) => number;
 
+export interface FormulaProblem {
+  code:
+    | 'syntax'
+    | 'unclosed'
+    | 'not-a-number'
+    | 'unknown-value'
+    | 'unknown-operator'
+    | 'unknown-function'
+    | 'missing-operator'
+    | 'argument-count'
+    | 'division-by-zero'
+    | 'no-answer';
+  /** Counts from 1. */
+  position: number;
+  /** The name, number or operator there. */
+  token: string;
+}
+
 export class FormulaFault extends Error {
-  /** `position` counts from 1. */
-  constructor(
-    what: string,
-    readonly position: number,
-  ) {
-    super(`${what} at character ${position}.`);
+  readonly problem: FormulaProblem;
+
+  constructor(code: FormulaProblem['code'], position: number, token = '') {
+    super(code);
+    this.problem = { code, position, token };
   }
 }
 
@@ -63,18 +80,18 @@ export function compileFormula(text: string): Formula {
     switch (node.type) {
       case 'Literal': {
         const [{ value, raw }, at] = [node, find(node.raw)];
-        if (typeof value !== 'number' || !Number.isFinite(value)) throw new FormulaFault(`${raw} is not a number`, at);
+        if (typeof value !== 'number' || !Number.isFinite(value)) throw new FormulaFault('not-a-number', at, raw);
         return () => value;
       }
       case 'Identifier': {
         const at = find(node.name);
         const name = FORMULA_VALUES.find((known) => known.toLowerCase() === node.name.toLowerCase());
-        if (!name) throw new FormulaFault(`Unknown value “${node.name}”`, at);
+        if (!name) throw new FormulaFault('unknown-value', at, node.name);
         return (values) => values[name];
       }
       case 'UnaryExpression': {
         const [at, argument] = [find(node.operator), compile(node.argument)];
-        if (node.operator === '~') throw new FormulaFault('Unknown operator “~”', at);
+        if (node.operator === '~') throw new FormulaFault('unknown-operator', at, '~');
         return node.operator === '!'
           ? (values) => Number(!argument(values))
           : (values) => (node.operator === '-' ? -1 : 1) * argument(values);
@@ -88,7 +105,7 @@ export function compileFormula(text: string): Formula {
         return compileCall(name, find(name), node.arguments.map(compile));
       }
       default:
-        throw new FormulaFault('Expected one formula, with an operator between its parts,', cursor + 1);
+        throw new FormulaFault('missing-operator', cursor + 1);
     }
   }
 
@@ -100,12 +117,12 @@ function parse(text: string): jsep.Expression {
     return jsep(text);
   } catch (error) {
     const { description, index } = error as { description: string; index: number };
-    throw new FormulaFault(description.trim(), index + 1);
+    throw new FormulaFault(/^(Expected \)|Unclosed \()/.test(description) ? 'unclosed' : 'syntax', index + 1);
   }
 }
 
-function finite(value: number, what: string, at: number): number {
-  if (!Number.isFinite(value)) throw new FormulaFault(what, at);
+function finite(value: number, code: FormulaProblem['code'], at: number, token: string): number {
+  if (!Number.isFinite(value)) throw new FormulaFault(code, at, token);
   return value;
 }
 
@@ -113,9 +130,9 @@ function compileOperator(left: Formula, operator: string, at: number, right: For
   if (operator === '&&') return (values) => Number(Boolean(left(values) && right(values)));
   if (operator === '||') return (values) => Number(Boolean(left(values) || right(values)));
   const apply = OPERATORS[operator];
-  if (!apply) throw new FormulaFault(`Unknown operator “${operator}”`, at);
-  const what = '/%'.includes(operator) ? 'Division by zero' : 'A result that is no number';
-  return (values) => finite(Number(apply(left(values), right(values))), what, at);
+  if (!apply) throw new FormulaFault('unknown-operator', at, operator);
+  const code = '/%'.includes(operator) ? 'division-by-zero' : 'no-answer';
+  return (values) => finite(Number(apply(left(values), right(values))), code, at, operator);
 }
 
 const choice =
@@ -126,9 +143,8 @@ const choice =
 function compileCall(name: string, at: number, parts: Formula[]): Formula {
   const isChoice = name.toLowerCase() === 'if';
   const [apply, fewest = 2, most = 3] = FUNCTIONS.get(name.toLowerCase()) ?? [];
-  if (!apply && !isChoice) throw new FormulaFault(`Unknown function “${name}”`, at);
-  if (parts.length < fewest || parts.length > most)
-    throw new FormulaFault(`The wrong number of values for “${name}”`, at);
+  if (!apply && !isChoice) throw new FormulaFault('unknown-function', at, name);
+  if (parts.length < fewest || parts.length > most) throw new FormulaFault('argument-count', at, name);
   if (!apply) return choice(parts);
-  return (values) => finite(apply(...parts.map((part) => part(values))), `“${name}” has no answer`, at);
+  return (values) => finite(apply(...parts.map((part) => part(values))), 'no-answer', at, name);
 }

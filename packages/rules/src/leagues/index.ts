@@ -1,3 +1,3 @@
-export type { FormulaValues } from './formula';
+export type { FormulaProblem, FormulaValues } from './formula';
 export * from './scoring';
 export * from './standings';

@@ -75,7 +75,7 @@ test('tied players split the points of the places they cover', () => {
   expect([score(null, { place: 9, tieSize: 2 }), score(null, { place: 5, tieSize: 2 })]).toEqual([1.5, 9]);
 });
 
-const { 'Dr Neau': neau, 'Leader board': board } = FORMULA_PRESETS;
+const { drNeau: neau, leaderBoard: board } = FORMULA_PRESETS;
 
 test.each([
   [neau, { players: 47, buyIn: 25, spent: 25, place: 1 }, '17.1391'],
@@ -100,12 +100,14 @@ test.each([
 });
 
 test.each([
-  ['players / 2 + 10 / (place - 1)', 'Division by zero at character 18.'],
-  ['players - rank', 'Unknown value “rank” at character 11.'],
-  ['constructor(1)', 'Unknown function “constructor” at character 1.'],
-  ['sqrt(place', 'Expected ) at character 11.'],
+  ['players / 2 + 10 / (place - 1)', { code: 'division-by-zero', position: 18 }],
+  ['players - rank', { code: 'unknown-value', token: 'rank', position: 11 }],
+  ['constructor(1)', { code: 'unknown-function', token: 'constructor', position: 1 }],
+  ['sqrt(place', { code: 'unclosed', position: 11 }],
+  ['(place', { code: 'unclosed', position: 7 }],
+  ['place *', { code: 'syntax', position: 8 }],
 ])('%s is refused with its position', (formula, problem) => {
-  expect(formulaProblem({ formula, pointsTable: [1] })).toBe(problem);
+  expect(formulaProblem({ formula, pointsTable: [1] })).toMatchObject(problem);
 });
 
 test('a formula with no answer for one night does not break the table', () => {

@@ -1,7 +1,7 @@
 import type { Result } from '../floor/summary';
 import { countFromOne } from '../lists';
 import { type Money, toWholeUnits } from '../money/currency';
-import { compileFormula, FormulaFault, type FormulaValues } from './formula';
+import { compileFormula, FormulaFault, type FormulaProblem, type FormulaValues } from './formula';
 
 export const LEAGUE_LIMITS = {
   name: { min: 2, max: 60 },
@@ -23,9 +23,8 @@ export interface Scoring {
 }
 
 export const FORMULA_PRESETS = {
-  'Dr Neau': 'if(buyIn > 0, sqrt(players * buyIn * buyIn / if(spent > 0, spent, buyIn)), sqrt(players)) / (place + 1)',
-  'Leader board':
-    'if(place <= max(1, floor(players * 0.15)), 10 * sqrt(players / place) * (1 + log10(buyIn + 0.25)), 0)',
+  drNeau: 'if(buyIn > 0, sqrt(players * buyIn * buyIn / if(spent > 0, spent, buyIn)), sqrt(players)) / (place + 1)',
+  leaderBoard: 'if(place <= max(1, floor(players * 0.15)), 10 * sqrt(players / place) * (1 + log10(buyIn + 0.25)), 0)',
 };
 
 export type ScoredResult = Omit<FormulaValues, 'table'> & { tieSize: number };
@@ -65,7 +64,10 @@ export function scorer({ pointsTable, formula }: Scoring): (result: ScoredResult
 }
 
 /** Why a formula cannot score ordinary nights, with the position of the fault, or null if it can. */
-export function formulaProblem({ formula, pointsTable }: Pick<Scoring, 'formula' | 'pointsTable'>): string | null {
+export function formulaProblem({
+  formula,
+  pointsTable,
+}: Pick<Scoring, 'formula' | 'pointsTable'>): FormulaProblem | null {
   if (formula === null) return null;
   try {
     const score = compileFormula(formula);
@@ -78,7 +80,7 @@ export function formulaProblem({ formula, pointsTable }: Pick<Scoring, 'formula'
     }
     return null;
   } catch (error) {
-    if (error instanceof FormulaFault) return error.message;
+    if (error instanceof FormulaFault) return error.problem;
     throw error;
   }
 }

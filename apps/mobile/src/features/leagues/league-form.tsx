@@ -1,5 +1,6 @@
 import type { Edit, LeagueFields } from '@poker/contract';
 import { FORMULA_PRESETS, formulaProblem, LEAGUE_LIMITS } from '@poker/rules';
+import { describeFormulaProblem, t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { array, number, object, string } from 'yup';
 import { FormScreen, optional, textWithin, useEditing, useTypedForm, wholeWithin } from '../../data';
@@ -24,7 +25,7 @@ const schema = object({
     .defined()
     .test((formula, { parent, createError }) => {
       const problem = formulaProblem({ formula, pointsTable: parent.pointsTable });
-      return problem ? createError({ message: () => problem }) : true;
+      return problem ? createError({ message: () => describeFormulaProblem(problem) }) : true;
     }),
   bestOf: optional(wholeWithin(LEAGUE_LIMITS.bestOf)),
 });
@@ -37,6 +38,12 @@ const FIELDS = {
   formula: { label: 'Formula', typed: (formula: string | null) => formula ?? '' },
   bestOf: { label: 'Best results that count', typed: (count: number | null) => String(count ?? '') },
 };
+
+const presets = (): { label: string; text: string }[] => [
+  { label: t('No formula'), text: '' },
+  { label: t('Dr Neau'), text: FORMULA_PRESETS.drNeau },
+  { label: t('Leader board'), text: FORMULA_PRESETS.leaderBoard },
+];
 
 interface Props {
   title: string;
@@ -96,7 +103,7 @@ export function LeagueForm({ title, submitLabel, initial, isSaved, save, childre
         />
         <FormulaExample formula={formula} pointsTable={readPoints(pointsTable) ?? []} />
         <Chips label="Or start from a well-known one">
-          {Object.entries({ 'No formula': '', ...FORMULA_PRESETS }).map(([label, text]) => (
+          {presets().map(({ label, text }) => (
             <Chip
               key={label}
               label={label}

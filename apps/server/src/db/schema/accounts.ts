@@ -1,3 +1,4 @@
+import type { Locale } from '@poker/words';
 import { boolean, index, integer, pgTable, text, uuid } from 'drizzle-orm/pg-core';
 import { createdAt, instant, primaryId } from '../columns';
 
@@ -13,6 +14,8 @@ export const users = pgTable('users', {
   createdAt: createdAt(),
   /** By whoever runs the server. */
   isDisabled: boolean().notNull().default(false),
+  /** Of their mail and push. */
+  locale: text().$type<Locale>().notNull().default('en'),
 });
 
 export const sessions = pgTable(

@@ -1,5 +1,6 @@
 import type { ImportCounts } from '@poker/contract';
 import { type PastResult, ROLES } from '@poker/rules';
+import type { Language } from '@poker/words';
 import { type SQL, sql } from 'drizzle-orm';
 import {
   type AnyPgColumn,
@@ -28,6 +29,8 @@ export const clubs = pgTable(
     createdBy: uuid().references(() => users.id, { onDelete: 'set null' }),
     /** By whoever runs the server. */
     isDisabled: boolean().notNull().default(false),
+    /** Of its displays and public standings. */
+    language: text().$type<Language>().notNull().default('en'),
   },
   (table) => [index().on(table.createdBy)],
 );

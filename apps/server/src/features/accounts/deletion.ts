@@ -1,12 +1,12 @@
 import type { Me } from '@poker/contract';
-import { and, eq, inArray, like } from 'drizzle-orm';
+import { eq, inArray } from 'drizzle-orm';
 import type { Db } from '../../db/database';
 import { users } from '../../db/schema/accounts';
 import { messages } from '../../db/schema/chat';
 import { clubs, emailInvitations, players } from '../../db/schema/clubs';
-import { homeClubs } from '../../db/schema/quick-game';
 import { recheckAccess } from '../../live/announce';
 import { forgetNames } from '../merging';
+import { unnameHomeClub } from '../quick-game';
 import { withdrawFromAll } from '../registration';
 import { loadMe } from './profile';
 import { handOver } from './succession';
@@ -20,29 +20,29 @@ export function deleteAccount(db: Db, userId: string): Promise<Me> {
       .from(players)
       .where(eq(players.userId, userId));
     const [playerIds, clubIds] = [mine.map(({ id }) => id), mine.map(({ clubId }) => clubId)];
-    await tx
-      .select({ id: clubs.id })
+    const theirClubs = await tx
+      .select({ id: clubs.id, language: clubs.language })
       .from(clubs)
       .where(inArray(clubs.id, clubIds))
       .orderBy(clubs.id)
       .for('no key update');
 
     await withdrawFromAll(tx, playerIds);
-    await forgetNames(tx, playerIds);
+    for (const { id, language } of theirClubs)
+      await forgetNames(
+        tx,
+        mine.filter(({ clubId }) => clubId === id).map((player) => player.id),
+        language,
+      );
     await tx
       .update(messages)
       .set({ body: null, options: null, replyToId: null, isPinned: false })
       .where(inArray(messages.authorId, playerIds));
     await tx
       .update(players)
-      .set({ userId: null, name: 'Deleted player', role: 'player', status: 'left' })
+      .set({ userId: null, role: 'player', status: 'left' })
       .where(inArray(players.id, playerIds));
-    const homeClub = tx.select({ id: homeClubs.clubId }).from(homeClubs).where(eq(homeClubs.userId, userId));
-    // The club made for their quick games carries their name.
-    await tx
-      .update(clubs)
-      .set({ name: 'Home game' })
-      .where(and(inArray(clubs.id, homeClub), like(clubs.name, '%’s home game')));
+    await unnameHomeClub(tx, userId);
     for (const clubId of clubIds) await handOver(tx, clubId, userId);
 
     if (me.email) await tx.delete(emailInvitations).where(eq(emailInvitations.email, me.email));

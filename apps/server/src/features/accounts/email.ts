@@ -18,21 +18,24 @@ const CHANGES = {
 };
 
 const ADDRESS_CHANGED: Letter = {
-  subject: 'Your email address was changed',
-  text: 'Your Poker Companion account no longer uses this address. If you did not change it, tell whoever runs the server.',
+  subject: () => t('Your email address was changed'),
+  text: () =>
+    t(
+      'Your Poker Companion account no longer uses this address. If you did not change it, tell whoever runs the server.',
+    ),
   path: '/contact',
 };
 
 export async function mailVerification(db: Db, mailer: Mailer, userId: string): Promise<void> {
-  const { email, path } = await db.transaction(async (tx) => {
-    const { email } = await lockUser(tx, userId);
+  const { email, locale, path } = await db.transaction(async (tx) => {
+    const { email, locale } = await lockUser(tx, userId);
     if (!email) throw conflict('no-email', () => t('This account has no email address.'));
-    return { email, path: await issueLink(tx, 'verify', userId) };
+    return { email, locale, path: await issueLink(tx, 'verify', userId) };
   });
   await mailer.allow(email, 'verify');
-  const text =
-    'Open this link to confirm that this address is yours. If you have no account with us, ignore this email.';
-  mailer.send(email, { subject: 'Verify your address', text, path });
+  const text = (): string =>
+    t('Open this link to confirm that this address is yours. If you have no account with us, ignore this email.');
+  mailer.send({ email, locale }, { subject: () => t('Verify your address'), text, path });
 }
 
 /** For a new address, which stands whether or not it can be written to now. Returns whether it was. */
@@ -77,6 +80,7 @@ export async function changeEmail(
     await endLinks(tx, [...RESETS, 'verify'], userId);
     return held;
   });
-  if (mailer.isOn && before.email && before.isEmailVerified) mailer.send(before.email, ADDRESS_CHANGED);
+  if (mailer.isOn && before.email && before.isEmailVerified)
+    mailer.send({ email: before.email, locale: before.locale }, ADDRESS_CHANGED);
   return { isVerificationSent: await tryVerification(db, mailer, userId) };
 }

@@ -14,6 +14,7 @@ import { endSessions } from './sign-out';
 const GUESSES = { most: 10, minutes: 15, message: () => t('Too many tries. Wait 15 minutes, or reset your password.') };
 
 /** Counted apart for devices that have been signed in to the account, so that a stranger cannot lock them out. */
+// not-words: a key
 const guessesAt = (email: string | null, by: 'known' | 'stranger'): string => `guess ${by} ${email}`;
 
 export async function forgetGuesses(tx: Db, { email }: User): Promise<void> {

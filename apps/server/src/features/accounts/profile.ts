@@ -1,4 +1,4 @@
-import type { Me } from '@poker/contract';
+import type { BodyOf, Me } from '@poker/contract';
 import { eq, sql } from 'drizzle-orm';
 import type { Db } from '../../db/database';
 import { prepared, type Slots } from '../../db/prepared';
@@ -8,10 +8,10 @@ import { signedOut } from '../../refused';
 import { rememberNames } from '../merging';
 
 const selectMe = prepared((db, { userId }: Slots<'userId'>) => {
-  const { id, email, displayName, passCode, isEmailVerified, needsName } = users;
+  const { id, email, displayName, passCode, locale, isEmailVerified, needsName } = users;
   const hasPassword = sql<boolean>`${users.passwordHash} is not null`;
   return db
-    .select({ id, email, displayName, passCode, isEmailVerified, hasPassword, needsName })
+    .select({ id, email, displayName, passCode, locale, isEmailVerified, hasPassword, needsName })
     .from(users)
     .where(eq(id, userId));
 });
@@ -23,11 +23,16 @@ export async function loadMe(db: Db, userId: string): Promise<Me> {
   return me;
 }
 
-export function rename(db: Db, userId: string, displayName: string): Promise<Me> {
+export function editProfile(db: Db, userId: string, { displayName, locale }: BodyOf<'PATCH /me'>): Promise<Me> {
   return db.transaction(async (tx) => {
-    await tx.update(users).set({ displayName, needsName: false }).where(eq(users.id, userId));
-    await rememberNames(tx, userId, displayName);
-    await tx.update(players).set({ name: displayName }).where(eq(players.userId, userId));
+    if (locale) await tx.update(users).set({ locale }).where(eq(users.id, userId));
+    if (displayName) await rename(tx, userId, displayName);
     return loadMe(tx, userId);
   });
+}
+
+async function rename(tx: Db, userId: string, displayName: string): Promise<void> {
+  await tx.update(users).set({ displayName, needsName: false }).where(eq(users.id, userId));
+  await rememberNames(tx, userId, displayName);
+  await tx.update(players).set({ name: displayName }).where(eq(players.userId, userId));
 }

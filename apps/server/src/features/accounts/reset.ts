@@ -1,5 +1,6 @@
 import { hash } from '@node-rs/argon2';
 import type { BodyOf } from '@poker/contract';
+import { t } from '@poker/words';
 import { and, eq, ne } from 'drizzle-orm';
 import type { Db } from '../../db/database';
 import { users } from '../../db/schema/accounts';
@@ -12,8 +13,11 @@ import { holdLink, issueLink, linkExpired, RESETS, type User } from './links';
 import { forgetGuesses, storePassword } from './passwords';
 
 const NO_RESET: Letter = {
-  subject: 'Your password cannot be reset by email',
-  text: 'Someone asked to reset the password of an account that has this address, but the address was never verified. If the account is yours, ask whoever runs the server for a reset link. If it is not, ignore this email.',
+  subject: () => t('Your password cannot be reset by email'),
+  text: () =>
+    t(
+      'Someone asked to reset the password of an account that has this address, but the address was never verified. If the account is yours, ask whoever runs the server for a reset link. If it is not, ignore this email.',
+    ),
   path: '/contact',
 };
 
@@ -27,17 +31,19 @@ async function mayResetByMail(tx: Db, { id, isEmailVerified, passwordHash }: Use
 /** The caller learns nothing of whether the address has an account. */
 export async function mailResetLink(db: Db, mailer: Mailer, email: string): Promise<void> {
   await mailer.allow(email, 'reset');
-  const letter = await db.transaction(async (tx) => {
+  const mail = await db.transaction(async (tx) => {
     const [user] = await tx.select().from(users).where(eq(users.email, email)).for('no key update');
     if (!user || user.isDisabled) return null;
-    if (!(await mayResetByMail(tx, user))) return NO_RESET;
-    return {
-      subject: 'Reset your password',
-      text: 'Open this link within an hour to choose a new password. If you did not ask for it, ignore this email.',
+    if (!(await mayResetByMail(tx, user))) return { locale: user.locale, letter: NO_RESET };
+    const letter: Letter = {
+      subject: () => t('Reset your password'),
+      text: () =>
+        t('Open this link within an hour to choose a new password. If you did not ask for it, ignore this email.'),
       path: await issueLink(tx, 'reset', user.id),
     };
+    return { locale: user.locale, letter };
   });
-  if (letter) mailer.send(email, letter);
+  if (mail) mailer.send({ email, locale: mail.locale }, mail.letter);
 }
 
 /** Whoever runs the server hands this over themselves, so it needs no verified address. Returns its path in the app. */

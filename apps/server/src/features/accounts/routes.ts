@@ -5,7 +5,7 @@ import { deleteAccount } from './deletion';
 import { changeEmail, mailVerification, tryVerification, verifyEmail } from './email';
 import { gatherData } from './my-data';
 import { changePassword, signIn } from './passwords';
-import { loadMe, rename } from './profile';
+import { editProfile, loadMe } from './profile';
 import { checkResetLink, mailResetLink, resetPassword } from './reset';
 import { endSession, listOtherSessions, signOutElsewhere } from './sign-out';
 import { signUp } from './sign-up';
@@ -16,9 +16,9 @@ export const accountsFeature: Feature = (services) => {
   const mailer = createMailer(services);
   return {
     handlers: {
-      async 'POST /auth/sign-up'({ body }) {
+      async 'POST /auth/sign-up'({ body, locale }) {
         await refuseCommonPassword(config, body.password);
-        const userId = await signUp(db, config, body);
+        const userId = await signUp(db, config, body, locale);
         return { ...(await sessions.begin(db, userId)), isVerificationSent: await tryVerification(db, mailer, userId) };
       },
       'POST /auth/sign-in': ({ body }) => signIn(db, sessions, body),
@@ -43,7 +43,7 @@ export const accountsFeature: Feature = (services) => {
       'POST /me/verified-email': ({ session, body }) => verifyEmail(db, session.userId, body.code),
 
       'GET /me': ({ session }) => loadMe(db, session.userId),
-      'PATCH /me': ({ session, body }) => rename(db, session.userId, body.displayName),
+      'PATCH /me': ({ session, body }) => editProfile(db, session.userId, body),
       'GET /me/data': ({ session }) => gatherData(db, session.userId),
       'GET /me/clubs-at-stake': async ({ session }) => ({ items: await listClubsAtStake(db, session.userId) }),
       'DELETE /me': ({ session }) => deleteAccount(db, session.userId),

@@ -1,6 +1,6 @@
 import { hash } from '@node-rs/argon2';
 import type { BodyOf } from '@poker/contract';
-import { t } from '@poker/words';
+import { type Locale, t } from '@poker/words';
 import { eq, sql } from 'drizzle-orm';
 import { newPassCode } from '../../auth/codes';
 import type { Config } from '../../config';
@@ -28,14 +28,19 @@ export async function requireWelcome(
 }
 
 /** Returns the new user's id. */
-export async function signUp(db: Db, config: Config, body: BodyOf<'POST /auth/sign-up'>): Promise<string> {
+export async function signUp(
+  db: Db,
+  config: Config,
+  body: BodyOf<'POST /auth/sign-up'>,
+  locale: Locale,
+): Promise<string> {
   const { email, displayName, password } = body;
   const passwordHash = await hash(password);
   return db.transaction(async (tx) => {
     await requireWelcome(tx, config, body);
     const [user] = await tx
       .insert(users)
-      .values({ email, displayName, passwordHash, passCode: newPassCode() })
+      .values({ email, displayName, passwordHash, locale, passCode: newPassCode() })
       .onConflictDoNothing({ target: users.email })
       .returning({ id: users.id });
     if (!user) throw conflict('email-taken', () => t('That email already has an account. Sign in instead.'), 'email');

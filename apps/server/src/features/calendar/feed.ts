@@ -49,6 +49,7 @@ export async function renderFeed(db: Db, code: string): Promise<string> {
   if (!club) throw notFound('calendar');
 
   const span = [new Date(Date.now() - YEAR_MS), new Date(Date.now() + 2 * YEAR_MS)] as const;
+  // not-words: names the program that made the feed
   const calendar = ical({ name: club.name, prodId: { company: 'Poker Companion', product: 'Club calendar' } });
   for (const { id, name, startsAt, status, revision } of await listNights(db, club.id, ...span)) {
     const state = status === 'cancelled' ? ICalEventStatus.CANCELLED : ICalEventStatus.CONFIRMED;

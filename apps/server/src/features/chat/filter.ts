@@ -2,8 +2,10 @@ import { t } from '@poker/words';
 import { DataSet, englishDataset, englishRecommendedTransformers, RegExpMatcher } from 'obscenity';
 import { Refused } from '../../refused';
 
+// not-words: a word list
 const MILD_SWEARING = 'arse ass bastard bitch bollocks boob piss prick shit tit turd';
 /** Also people's names, names for hands and games, or everyday words in another language. */
+// not-words: a word list
 const HARMLESS_TOO = 'abeed abo cock cum dick dyke hooker kike negro retard scat semen sex';
 const ALLOWED = new Set(`${MILD_SWEARING} ${HARMLESS_TOO}`.split(' '));
 /** Words that the library takes for others. */

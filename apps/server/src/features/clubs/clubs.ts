@@ -1,5 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import type { BodyOf, Club, ClubCard } from '@poker/contract';
+import type { Language } from '@poker/words';
 import { and, eq, inArray, sql } from 'drizzle-orm';
 import type { Member } from '../../auth/membership';
 import { type Db, only } from '../../db/database';
@@ -16,6 +17,7 @@ const selectClubs = prepared((db, { userId, clubId }: Slots<'userId' | 'clubId'>
       name: clubs.name,
       timeZone: clubs.timeZone,
       currency: clubs.currency,
+      language: clubs.language,
       role: players.role,
       status: sql<ClubCard['status']>`${players.status}`,
       memberCount: sql<number>`(
@@ -42,9 +44,14 @@ export async function loadClub(db: Db, userId: string, member: Member): Promise<
 }
 
 /** A repeat under the same id makes no second club. It keeps what was retyped in between. */
-export function createClub(db: Db, userId: string, club: BodyOf<'POST /clubs'>): Promise<{ id: string }> {
-  const { id = randomUUID(), name, timeZone = 'UTC', currency = 'USD' } = club;
-  const fields = { name, timeZone, currency };
+export function createClub(
+  db: Db,
+  userId: string,
+  club: BodyOf<'POST /clubs'>,
+  makersLanguage: Language,
+): Promise<{ id: string }> {
+  const { id = randomUUID(), name, timeZone = 'UTC', currency = 'USD', language = makersLanguage } = club;
+  const fields = { name, timeZone, currency, language };
   return db.transaction(async (tx) => {
     const [added] = await tx
       .insert(clubs)

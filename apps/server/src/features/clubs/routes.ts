@@ -1,4 +1,5 @@
 import { randomUUID } from 'node:crypto';
+import { languageOf } from '@poker/words';
 import type { Feature } from '../../feature';
 import { guardByRole } from '../../live/access';
 import { createClub, editClub, listClubs, loadClub } from './clubs';
@@ -10,7 +11,7 @@ export const clubsFeature: Feature = ({ db }) => ({
   groupGuards: { club: guardByRole(db, 'club', 'player') },
   handlers: {
     'GET /clubs': async ({ session }) => ({ items: await listClubs(db, session.userId) }),
-    'POST /clubs': ({ session, body }) => createClub(db, session.userId, body),
+    'POST /clubs': ({ session, body, locale }) => createClub(db, session.userId, body, languageOf(locale)),
     'GET /clubs/:clubId': ({ session, member }) => loadClub(db, session.userId, member),
     'PATCH /clubs/:clubId': ({ clubId, body }) => editClub(db, clubId, body),
     'DELETE /clubs/:clubId/membership': ({ member }) => leaveClub(db, member),

@@ -2,13 +2,18 @@ import type { Board } from '@poker/contract';
 import { MOVE_SHOWN_MS } from '@poker/rules';
 import { and, eq, gt, isNotNull } from 'drizzle-orm';
 import { type Db, only } from '../../db/database';
-import { players } from '../../db/schema/clubs';
+import { clubs, players } from '../../db/schema/clubs';
 import { entries, tournaments } from '../../db/schema/tournaments';
 
 export async function loadBoard(db: Db, tournamentId: string): Promise<Board> {
-  const { name, version, summary, settings } = only(
-    await db.select().from(tournaments).where(eq(tournaments.id, tournamentId)),
+  const { tournaments: tournament, clubs: club } = only(
+    await db
+      .select()
+      .from(tournaments)
+      .innerJoin(clubs, eq(clubs.id, tournaments.clubId))
+      .where(eq(tournaments.id, tournamentId)),
   );
+  const { name, version, summary, settings } = tournament;
   const { tableNo, seatNo, movedAtMs } = entries;
   const moves = await db
     .select({ name: players.name, tableNo, seatNo, movedAtMs })
@@ -16,5 +21,5 @@ export async function loadBoard(db: Db, tournamentId: string): Promise<Board> {
     .innerJoin(players, eq(players.id, entries.playerId))
     .where(and(eq(entries.tournamentId, tournamentId), isNotNull(tableNo), gt(movedAtMs, Date.now() - MOVE_SHOWN_MS)));
   const { currency, blindStructure, anteType } = settings;
-  return { ...summary, name, version, currency, blindStructure, anteType, moves };
+  return { ...summary, name, language: club.language, version, currency, blindStructure, anteType, moves };
 }

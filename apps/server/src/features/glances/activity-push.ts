@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import { ACTIVITY_NAME, type GlanceTimeline, lockScreenCard } from '@poker/words/glance';
 import { hasChangedSince, hasLevelBegunSince, type Situation } from './situation';
 
@@ -41,5 +42,5 @@ const opening = ({ name }: GlanceTimeline): object => ({
   'attributes-type': 'LiveActivityAttributes',
   attributes: {},
   'input-push-token': 1,
-  alert: { title: name, body: 'The clock is on your lock screen.' },
+  alert: { title: name, body: t('The clock is on your lock screen.') },
 });

@@ -1,3 +1,4 @@
+// not-words: protocol, and advice in the log
 import { type ClientHttp2Session, connect, type IncomingHttpHeaders } from 'node:http2';
 import { text } from 'node:stream/consumers';
 import { type CryptoKey, SignJWT } from 'jose';

@@ -1,4 +1,5 @@
 import type { GlancePush } from '@poker/rules/glance';
+import { t } from '@poker/words';
 import type { GlanceTimeline } from '@poker/words/glance';
 import type { ExpoMessage } from '../notifications';
 import { hasChangedSince, hasLevelBegunSince, type Situation } from './situation';
@@ -37,10 +38,10 @@ export function dataPushFor(situation: Situation): DataPush | null {
 }
 
 function wordsFor(timeline: GlanceTimeline | null): { title: string; body: string } {
-  if (!timeline) return { title: 'Tournament clock', body: 'Your tournament is over.' };
+  if (!timeline) return { title: t('Tournament clock'), body: t('Your tournament is over.') };
   const { held } = timeline.entries[0];
   const body = held
-    ? `The clock has stopped at ${held.timeLeft}.`
-    : 'The clock is running. Open the app for the latest.';
+    ? t('The clock has stopped at {timeLeft}.', { timeLeft: held.timeLeft })
+    : t('The clock is running. Open the app for the latest.');
   return { title: timeline.name, body };
 }

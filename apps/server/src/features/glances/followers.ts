@@ -1,8 +1,9 @@
 import type { FollowerReport } from '@poker/contract';
+import type { Locale } from '@poker/words';
 import { and, eq, getTableColumns, inArray, ne, type SQL, sql } from 'drizzle-orm';
 import { sha256 } from '../../auth/codes';
 import { type Db, only, rowsOf } from '../../db/database';
-import { sessions } from '../../db/schema/accounts';
+import { sessions, users } from '../../db/schema/accounts';
 import { followers } from '../../db/schema/glances';
 import { devices } from '../../db/schema/notifications';
 
@@ -10,7 +11,7 @@ const BATCH = 500;
 /** A process that dies while sending leaves its followers to be taken again after this. */
 const LEASE_MS = 60_000;
 
-export type Follower = typeof followers.$inferSelect & { userId: string; expoToken: string | null };
+export type Follower = typeof followers.$inferSelect & { userId: string; locale: Locale; expoToken: string | null };
 
 /** What a round of pushes changed. A spent token is forgotten, unless the phone has replaced it meanwhile. */
 export interface Visit
@@ -83,9 +84,10 @@ export async function claimDue(db: Db, nowMs: number): Promise<Follower[]> {
     .delete(followers)
     .where(and(isClaimed, sql`(select expires_at from ${sessions} where id = session_id) <= now()`));
   return db
-    .select({ ...getTableColumns(followers), userId: sessions.userId, expoToken: devices.token })
+    .select({ ...getTableColumns(followers), userId: sessions.userId, locale: users.locale, expoToken: devices.token })
     .from(followers)
     .innerJoin(sessions, eq(sessions.id, followers.sessionId))
+    .innerJoin(users, eq(users.id, sessions.userId))
     .leftJoin(devices, and(eq(devices.sessionId, followers.sessionId), eq(devices.service, 'expo')))
     .where(isClaimed);
 }

@@ -1,3 +1,4 @@
+import { inLocale } from '@poker/words';
 import type { Services } from '../../services';
 import { ExpoClient } from '../notifications';
 import { activityPushFor } from './activity-push';
@@ -105,10 +106,12 @@ export class Pusher {
     const nowMs = Date.now();
     const followed = await loadFollowed(db, [...new Set(due.map(({ userId }) => userId))], nowMs);
     const situationOf = situationsAt(nowMs);
-    const plans = due.map((follower) => {
-      const situation = situationOf(follower, followed.get(follower.userId) ?? null);
-      return { situation, data: dataPushFor(situation), activity: this.apns && activityPushFor(situation) };
-    });
+    const plans = due.map((follower) =>
+      inLocale(follower.locale, () => {
+        const situation = situationOf(follower, followed.get(follower.userId) ?? null);
+        return { situation, data: dataPushFor(situation), activity: this.apns && activityPushFor(situation) };
+      }),
+    );
     const messages = plans.map(({ data }) => (data && 'message' in data ? data.message : null));
     const activities = plans.map(({ activity }) => activity);
     const [dataOutcomes, activityOutcomes] = await Promise.all([

@@ -1,4 +1,5 @@
 import { type Followed, packFollowed } from '@poker/rules/glance';
+import { currentLocale } from '@poker/words';
 import { type GlanceTimeline, glanceTimeline } from '@poker/words/glance';
 import { sha256 } from '../../auth/codes';
 import type { Told } from '../../db/schema/glances';
@@ -16,12 +17,12 @@ export interface Situation {
   level: { startsAtMs: number; endsAtMs: number } | null;
 }
 
-/** For a round of pushes, in which a room of phones share one timeline but for the seat. */
+/** For a round of pushes, in which phones of one language share a timeline but for the seat. */
 export function situationsAt(nowMs: number): (follower: Follower, followed: Followed | null) => Situation {
   const timelines = new Map<string, GlanceTimeline | null>();
 
   function timelineOf(followed: Followed, aheadMs: number): GlanceTimeline | null {
-    const [key, deviceMs] = [`${followed.id} ${aheadMs}`, nowMs + aheadMs];
+    const [key, deviceMs] = [`${followed.id} ${aheadMs} ${currentLocale()}`, nowMs + aheadMs];
     const shared = timelines.get(key) ?? glanceTimeline(followed, { nowMs: deviceMs, heardAtMs: deviceMs, aheadMs });
     timelines.set(key, shared);
     return shared && { ...shared, seat: followed.seat };

@@ -1,3 +1,4 @@
+// not-words: protocol, and advice in the log
 import { eq, isNull } from 'drizzle-orm';
 import { decodeJwt, SignJWT } from 'jose';
 import { z } from 'zod';

@@ -56,6 +56,7 @@ export class Broker {
     });
     return oidc.buildAuthorizationUrl(client, {
       redirect_uri: `${config.publicUrl}/oauth/${provider}/callback`,
+      // not-words: OpenID’s scopes
       scope: 'openid profile',
       prompt: 'select_account',
       state: flow.state,

@@ -1,6 +1,6 @@
 import type { Provider } from '@poker/contract';
 import { LIMITS } from '@poker/rules';
-import { t } from '@poker/words';
+import { inLocale, type Locale, t } from '@poker/words';
 import { and, eq } from 'drizzle-orm';
 import { newPassCode } from '../../auth/codes';
 import type { Config } from '../../config';
@@ -29,15 +29,22 @@ async function holderOf(db: Db, { provider, subject }: Identity): Promise<string
 }
 
 /** Returns the user's id. An identity seen for the first time always gets a new account. */
-export function userFor(db: Db, config: Config, identity: Identity, invitation?: string): Promise<string> {
+export function userFor(
+  db: Db,
+  config: Config,
+  identity: Identity,
+  locale: Locale,
+  invitation?: string,
+): Promise<string> {
   const { provider, subject, name } = identity;
   return db.transaction(async (tx) => {
     const known = await holderOf(tx, identity);
     if (known) return known;
     await requireWelcome(tx, config, { invitation });
-    const displayName = [...name.trim()].slice(0, LIMITS.displayName.max).join('') || 'New player';
+    const displayName =
+      [...name.trim()].slice(0, LIMITS.displayName.max).join('') || inLocale(locale, () => t('New player'));
     const { id: userId } = only(
-      await tx.insert(users).values({ displayName, needsName: true, passCode: newPassCode() }).returning(),
+      await tx.insert(users).values({ displayName, locale, needsName: true, passCode: newPassCode() }).returning(),
     );
     await tx.insert(identities).values({ provider, subject, userId });
     return userId;
@@ -56,7 +63,7 @@ export async function link(db: Db, userId: string, identity: Identity): Promise<
   const holder = await holderOf(db, identity);
   if (holder !== userId)
     throw conflict('identity-taken', () =>
-      holder ? 'That sign-in belongs to another account.' : 'Unlink the one you have first.',
+      holder ? t('That sign-in belongs to another account.') : t('Unlink the one you have first.'),
     );
 }
 

@@ -43,8 +43,8 @@ export const identitiesFeature: Feature = async (services) => {
     },
     handlers: {
       'GET /auth/providers': async () => ({ available }),
-      'POST /auth/identity': async ({ body }) =>
-        sessions.begin(db, await accept(body, (identity) => userFor(db, config, identity, body.invitation))),
+      'POST /auth/identity': async ({ body, locale }) =>
+        sessions.begin(db, await accept(body, (identity) => userFor(db, config, identity, locale, body.invitation))),
       'GET /me/identities': async ({ session }) => ({ linked: await listLinked(db, session.userId) }),
       async 'POST /me/identities'({ session, body }) {
         await requireRecentSignIn(db, session);

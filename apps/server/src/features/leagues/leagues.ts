@@ -1,6 +1,6 @@
 import type { BodyOf, Edit, LeagueFields } from '@poker/contract';
 import { formulaProblem, type Scoring } from '@poker/rules';
-import { t } from '@poker/words';
+import { describeFormulaProblem, t } from '@poker/words';
 import { and, desc, eq } from 'drizzle-orm';
 import type { Db } from '../../db/database';
 import { prepared, type Slots } from '../../db/prepared';
@@ -15,7 +15,7 @@ export const listLeagues = prepared((db, { clubId }: Slots<'clubId'>) =>
 
 export function checkScoring(scoring: Scoring): void {
   const problem = formulaProblem(scoring);
-  if (problem) throw invalid(() => problem, 'formula');
+  if (problem) throw invalid(() => describeFormulaProblem(problem), 'formula');
 }
 
 function checked(fields: LeagueFields): LeagueFields {

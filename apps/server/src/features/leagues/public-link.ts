@@ -1,9 +1,9 @@
 import type { ReplyOf } from '@poker/contract';
-import { t } from '@poker/words';
+import { type Language, t } from '@poker/words';
 import { eq, sql } from 'drizzle-orm';
 import { newLinkCode } from '../../auth/codes';
 import { type Db, only } from '../../db/database';
-import { revisionOf } from '../../db/schema/clubs';
+import { clubs, revisionOf } from '../../db/schema/clubs';
 import { leagues } from '../../db/schema/leagues';
 import { Refused } from '../../refused';
 import { currentSeason } from './table';
@@ -22,10 +22,19 @@ export async function revokePublicLink(db: Db, leagueId: string): Promise<void> 
   await db.update(leagues).set({ publicCode: null }).where(eq(leagues.id, leagueId));
 }
 
-export async function leagueShownAt(db: Db, code: string): Promise<{ id: string; name: string; clubRevision: string }> {
+export async function leagueShownAt(
+  db: Db,
+  code: string,
+): Promise<{ id: string; name: string; language: Language; clubRevision: string }> {
   const [league] = await db
-    .select({ id: leagues.id, name: leagues.name, clubRevision: revisionOf(sql`leagues.club_id`) })
+    .select({
+      id: leagues.id,
+      name: leagues.name,
+      language: clubs.language,
+      clubRevision: revisionOf(sql`leagues.club_id`),
+    })
     .from(leagues)
+    .innerJoin(clubs, eq(clubs.id, leagues.clubId))
     .where(eq(leagues.publicCode, code));
   if (!league) throw new Refused(404, 'link-revoked', () => t('This table is no longer public.'));
   return league;
@@ -33,5 +42,9 @@ export async function leagueShownAt(db: Db, code: string): Promise<{ id: string;
 
 export async function loadPublicTable(db: Db, code: string): Promise<ReplyOf<'GET /standings/:code'>> {
   const league = await leagueShownAt(db, code);
-  return { name: league.name, items: (await currentSeason(db, league.id, league.clubRevision)).rows };
+  return {
+    name: league.name,
+    language: league.language,
+    items: (await currentSeason(db, league.id, league.clubRevision)).rows,
+  };
 }

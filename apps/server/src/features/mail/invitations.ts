@@ -31,10 +31,18 @@ export async function mailInvitation(
     await tx.insert(emailInvitations).values({ email, clubId }).onConflictDoNothing();
     await deliverInvitations(tx, email);
   });
-  const { name } = only(await db.select().from(clubs).where(eq(clubs.id, clubId)));
-  const text = `${name} has invited you. Sign in with this address, verify it in Settings if you have not, and accept under Clubs.`;
+  const { name, language } = only(await db.select().from(clubs).where(eq(clubs.id, clubId)));
+  const [known] = await db.select({ locale: users.locale }).from(users).where(eq(users.email, email));
+  const text = (): string =>
+    t(
+      '{name} has invited you. Sign in with this address, verify it in Settings if you have not, and accept under Clubs.',
+      { name },
+    );
   // The subject has none of the sender's words.
-  mailer.send(email, { subject: 'Join a club on Poker Companion', text, path: '/clubs' });
+  mailer.send(
+    { email, locale: known?.locale ?? language },
+    { subject: () => t('Join a club on Poker Companion'), text, path: '/clubs' },
+  );
 }
 
 /** Turns the invitations that wait for this address into pending ones, once an account has verified it. */

@@ -1,5 +1,5 @@
 import { Socket } from 'node:net';
-import { t } from '@poker/words';
+import { inLocale, type Locale, t, type Words } from '@poker/words';
 import nodemailer from 'nodemailer';
 import { throttle } from '../../auth/throttle';
 import { StartupError } from '../../config';
@@ -13,8 +13,8 @@ const PER_ADDRESS = {
 };
 
 export interface Letter {
-  subject: string;
-  text: string;
+  subject: Words;
+  text: Words;
   /** An address in the app, which ends the letter. */
   path: string;
 }
@@ -24,7 +24,7 @@ export interface Mailer {
   /** Throws unless this address may be written to now. Counted by purpose, or invitations could use up its resets. */
   allow(to: string, purpose: 'reset' | 'verify' | 'invite'): Promise<void>;
   /** Returns at once, since a mail server may be slow. A failure is logged. */
-  send(to: string, letter: Letter): void;
+  send(to: { email: string; locale: Locale }, letter: Letter): void;
 }
 
 export function createMailer({ config: { env, publicUrl }, db, outside }: Services): Mailer {
@@ -42,13 +42,15 @@ export function createMailer({ config: { env, publicUrl }, db, outside }: Servic
         throw conflict('no-mail', () => t('This server sends no email. Ask whoever runs it for a link.'));
       await throttle(db, `mail ${purpose} ${to}`, PER_ADDRESS);
     },
-    send(to, { subject, text, path }) {
+    send({ email: to, locale }, letter) {
+      const [subject, text] = inLocale(locale, () => [letter.subject(), letter.text()]);
+      // not-words: the product's name
       const from = env.MAIL_FROM ?? `Poker Companion <no-reply@${new URL(publicUrl ?? '').hostname}>`;
       // A socket of our own, since Nodemailer has no other way to be cut off.
       const sending = outside.call((signal) =>
         nodemailer
           .createTransport({ url: env.SMTP_URL, socket: new Socket({ signal }) })
-          .sendMail({ from, to, subject, text: `${text}\n\n${publicUrl}${path}\n` }),
+          .sendMail({ from, to, subject, text: `${text}\n\n${publicUrl}${letter.path}\n` }),
       );
       outside.inBackground(sending, 'Could not send an email');
     },

@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import { and, eq, isNotNull, isNull, or, sql } from 'drizzle-orm';
 import type { Member } from '../../auth/membership';
 import type { Db } from '../../db/database';
@@ -42,7 +43,10 @@ export async function nightsToMerge(
     .where(eq(entries.playerId, guestId))
     .orderBy(tournaments.id);
   const shared = nights.find(({ bothPlayed }) => bothPlayed);
-  if (shared) throw conflict('both-played', () => `Both played in ${shared.name}, so this is not the same person.`);
+  if (shared)
+    throw conflict('both-played', () =>
+      t('Both played in {name}, so this is not the same person.', { name: shared.name }),
+    );
   return nights;
 }
 

@@ -1,4 +1,5 @@
 import type { KnownPlayer } from '@poker/contract';
+import { inLocale, type Language, t } from '@poker/words';
 import { inArray, or, sql } from 'drizzle-orm';
 import { type Db, only, rowsOf } from '../../db/database';
 import { formerNames, players } from '../../db/schema/clubs';
@@ -39,13 +40,13 @@ export async function rememberNames(tx: Db, userId: string, newName: string): Pr
     on conflict (player_id, name) do update set import_id = null`);
 }
 
-/** For a deleted account: its former names go, and so do those of the guests that were merged into it. */
-export async function forgetNames(tx: Db, playerIds: string[]): Promise<void> {
-  const isMergedIn = inArray(players.mergedInto, playerIds);
-  const theirs = tx
-    .select({ id: players.id })
-    .from(players)
-    .where(or(inArray(players.id, playerIds), isMergedIn));
+/** For a deleted account: its names go, and so do those of the guests that were merged into it. */
+export async function forgetNames(tx: Db, playerIds: string[], language: Language): Promise<void> {
+  const isTheirs = or(inArray(players.id, playerIds), inArray(players.mergedInto, playerIds));
+  const theirs = tx.select({ id: players.id }).from(players).where(isTheirs);
   await tx.delete(formerNames).where(inArray(formerNames.playerId, theirs));
-  await tx.update(players).set({ name: 'Deleted player' }).where(isMergedIn);
+  await tx
+    .update(players)
+    .set({ name: inLocale(language, () => t('Deleted player')) })
+    .where(isTheirs);
 }

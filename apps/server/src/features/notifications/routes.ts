@@ -19,7 +19,9 @@ export const notificationsFeature: Feature = async (services) => {
   return {
     stop: () => dispatcher.stop(),
     handlers: {
-      'GET /me/notifications': async ({ session }) => ({ items: await listNotifications(db, session.userId) }),
+      'GET /me/notifications': async ({ session, locale }) => ({
+        items: await listNotifications(db, session.userId, locale),
+      }),
       'PUT /me/notifications/read': ({ session, body }) => markRead(db, session.userId, body.ids),
       'GET /me/notification-prefs': async ({ session }) => ({
         ...(await loadPrefs(db, session.userId)),

@@ -1,10 +1,10 @@
 import type { Notification, NotificationKind } from '@poker/contract';
-import { formatSeat } from '@poker/words';
+import { formatInstant, formatSeat, inLocale, type Locale, t } from '@poker/words';
 import { and, desc, eq, inArray, type SQL, sql } from 'drizzle-orm';
 import { alias } from 'drizzle-orm/pg-core';
-import { LRUCache } from 'lru-cache';
 import type { Db } from '../../db/database';
 import { prepared, type Slots } from '../../db/prepared';
+import { users } from '../../db/schema/accounts';
 import { messages } from '../../db/schema/chat';
 import { clubs, players } from '../../db/schema/clubs';
 import { notifications, type Occasion } from '../../db/schema/notifications';
@@ -35,6 +35,7 @@ function selectFacts(db: Db, where: SQL | undefined, limit: number) {
   return db
     .select({
       ...{ id, userId, tournamentId, occasion, createdAt, isRead },
+      locale: users.locale,
       clubId: clubs.id,
       title: sql<string>`coalesce(${tournaments.name}, ${clubs.name})`,
       startsAt: tournaments.startsAt,
@@ -43,6 +44,7 @@ function selectFacts(db: Db, where: SQL | undefined, limit: number) {
       quote: sql<string | null>`${author.name} || ': ' || left(${messages.body}, ${LONGEST_QUOTE})`,
     })
     .from(notifications)
+    .innerJoin(users, eq(users.id, userId))
     .leftJoin(tournaments, eq(tournaments.id, tournamentId))
     .innerJoin(clubs, eq(clubs.id, sql`coalesce(${tournaments.clubId}, ${notifications.clubId})`))
     .innerJoin(players, and(eq(players.clubId, clubs.id), eq(players.userId, userId), eq(players.status, 'active')))
@@ -56,65 +58,73 @@ function selectFacts(db: Db, where: SQL | undefined, limit: number) {
 type Facts = Awaited<ReturnType<typeof selectFacts>>[number];
 
 /** Worded from what is stored now, so a deleted message, or a club since left, shows nothing. */
-function worded(facts: Facts): Worded {
+function worded(facts: Facts, locale: Locale): Worded {
   const { id, userId, clubId, tournamentId, title, isRead, occasion } = facts;
   const createdAt = facts.createdAt.toISOString();
   const kind = KIND_OF[occasion.type];
-  return { id, userId, clubId, tournamentId, title, isRead, kind, createdAt, body: bodyOf(facts) };
+  return {
+    id,
+    userId,
+    clubId,
+    tournamentId,
+    title,
+    isRead,
+    kind,
+    createdAt,
+    body: inLocale(locale, () => bodyOf(facts)),
+  };
 }
 
+/** Each in its own reader's language. */
 export async function loadWorded(db: Db, ids: number[]): Promise<Worded[]> {
-  return (await selectFacts(db, inArray(notifications.id, ids), ids.length)).map(worded);
+  return (await selectFacts(db, inArray(notifications.id, ids), ids.length)).map((facts) =>
+    worded(facts, facts.locale),
+  );
 }
 
 const selectInbox = prepared((db, { userId }: Slots<'userId'>) =>
   selectFacts(db, eq(notifications.userId, userId), INBOX_LENGTH),
 );
 
-export async function listNotifications(db: Db, userId: string): Promise<Worded[]> {
-  return (await selectInbox(db, { userId })).map(worded);
+export async function listNotifications(db: Db, userId: string, locale: Locale): Promise<Worded[]> {
+  return (await selectInbox(db, { userId })).map((facts) => worded(facts, locale));
 }
 
-/** Making a format takes a hundred times as long as using one. */
-const startFormats = new LRUCache<string, Intl.DateTimeFormat>({
-  max: 100,
-  memoMethod: (timeZone) =>
-    new Intl.DateTimeFormat('en-GB', {
-      timeZone,
-      weekday: 'short',
-      day: 'numeric',
-      month: 'short',
-      hour: '2-digit',
-      minute: '2-digit',
-      timeZoneName: 'short',
-    }),
-});
+const START_FORMAT = {
+  weekday: 'short',
+  day: 'numeric',
+  month: 'short',
+  hour: 'numeric',
+  minute: '2-digit',
+  timeZoneName: 'short',
+} as const;
 
 function bodyOf({ occasion, startsAt, timeZone, clubName, quote }: Facts): string {
-  const start = (): string => (startsAt ? startFormats.memo(timeZone).format(startsAt) : '');
+  const start = (): string => (startsAt ? formatInstant(startsAt, { ...START_FORMAT, timeZone }) : '');
   switch (occasion.type) {
     case 'promoted':
-      return 'A seat opened up. You’re now registered.';
+      return t('A seat opened up. You’re now registered.');
     case 'removed':
-      return 'The host took you off the list.';
+      return t('The host took you off the list.');
     case 'cancelled':
-      return 'This tournament is cancelled.';
+      return t('This tournament is cancelled.');
     case 'moved':
-      return `It now starts ${start()}.`;
+      return t('It now starts {start}.', { start: start() });
     case 'announced':
-      return `New at ${clubName}: ${start()}.`;
+      return t('New at {clubName}: {start}.', { clubName, start: start() });
     case 'inherited':
-      return 'You now own this club, because its owner’s account was deleted.';
+      return t('You now own this club, because its owner’s account was deleted.');
     case 'claimAnswered':
       return occasion.isApproved
-        ? 'Staff agreed. The results that you claimed are now yours.'
-        : 'Staff turned down your claim to a guest’s results.';
+        ? t('Staff agreed. The results that you claimed are now yours.')
+        : t('Staff turned down your claim to a guest’s results.');
     case 'seated':
-      return `Your seat: ${formatSeat(occasion)}`;
+      return t('Your seat: {seat}', { seat: formatSeat(occasion) });
     case 'chat':
       return [
-        occasion.count > 1 && `${occasion.count} new messages.`,
-        quote ?? (occasion.count === 1 && 'message deleted'),
+        occasion.count > 1 &&
+          t('{count, plural, one {# new message} other {# new messages}}.', { count: occasion.count }),
+        quote ?? (occasion.count === 1 && t('message deleted')),
       ]
         .filter(Boolean)
         .join(' ');

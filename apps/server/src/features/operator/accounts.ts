@@ -1,5 +1,5 @@
 import type { ClubAtStake } from '@poker/contract';
-import { plural } from '@poker/rules';
+import { t } from '@poker/words';
 import { and, eq, inArray, or, sql } from 'drizzle-orm';
 import { StartupError } from '../../config';
 import type { Db } from '../../db/database';
@@ -63,8 +63,10 @@ export async function setAccountDisabled(db: Db, emailOrId: string, isDisabled: 
 
 function describeFate({ name, fate, heirName, tournamentCount, guestCount }: ClubAtStake): string {
   if (fate === 'passesOn') return `${name} passes to ${heirName}.`;
-  const contents = `${plural(tournamentCount, 'tournament')} and ${plural(guestCount, 'guest')}`;
-  return `${name} is ${fate}, with its ${contents}.`;
+  return t(
+    '{name} is {fate}, with its {tournamentCount, plural, one {# tournament} other {# tournaments}} and {guestCount, plural, one {# guest} other {# guests}}.',
+    { name, fate, tournamentCount, guestCount },
+  );
 }
 
 export async function eraseAccount(db: Db, emailOrId: string, isConfirmed: boolean): Promise<string> {

@@ -1,4 +1,4 @@
-import { plural } from '@poker/rules';
+import { t } from '@poker/words';
 import { and, eq, isNotNull, isNull, type SQL, sql } from 'drizzle-orm';
 import { StartupError } from '../../config';
 import type { Db } from '../../db/database';
@@ -64,8 +64,11 @@ export async function setClubDisabled(db: Db, id: string, isDisabled: boolean): 
 
 export async function eraseClub(db: Db, id: string, isConfirmed: boolean): Promise<string> {
   const club = await findClub(db, id);
-  const people = `${plural(club.members, 'member')} and ${plural(club.guests, 'guest')}`;
-  const what = `${club.name}, with its ${plural(club.held, 'tournament')} and the results of its ${people}`;
+  const { name, held, members, guests } = club;
+  const what = t(
+    '{name}, with its {held, plural, one {# tournament} other {# tournaments}} and the results of its {members, plural, one {# member} other {# members}} and {guests, plural, one {# guest} other {# guests}}',
+    { name, held, members, guests },
+  );
   if (!isConfirmed) throw new StartupError(`This deletes ${what}, for good.\nTo go ahead, add --yes.`);
   await deleteClub(db, club.id);
   return `Deleted ${what}.`;

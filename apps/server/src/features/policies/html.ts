@@ -1,3 +1,4 @@
+import { currentLocale, t } from '@poker/words';
 /** Its text is ours, and may hold HTML. */
 export interface Page {
   title: string;
@@ -5,6 +6,7 @@ export interface Page {
   sections: Record<string, string[]>;
 }
 
+// not-words: CSS
 const STYLE = `
   :root { color-scheme: light dark; --ground: #F3F5F0; --text: #10201A; --link: #7D5700 }
   @media (prefers-color-scheme: dark) { :root { --ground: #0B1512; --text: #F2F6F3; --link: #E9BC5B } }
@@ -23,13 +25,15 @@ export function toHtml({ title, introduction, sections }: Page): string {
   const content = Object.entries(sections).map(
     ([heading, points]) => `<h2>${heading}</h2><ul>${points.map((point) => `<li>${point}</li>`).join('')}</ul>`,
   );
+  const query = `?language=${currentLocale()}`;
+  // not-words: the page's markup
   return `<!doctype html>
-<html lang="en">
+<html lang="${currentLocale()}">
 <meta name="viewport" content="width=device-width, initial-scale=1">
 <link rel="icon" href="/icon.svg">
 <title>${title} · Poker Companion</title>
 <style>${STYLE}</style>
-<nav><a href="/privacy">Privacy</a><a href="/terms">Terms</a><a href="/contact">Contact</a></nav>
+<nav><a href="/privacy${query}">${t('Privacy')}</a><a href="/terms${query}">${t('Terms')}</a><a href="/contact${query}">${t('Contact')}</a></nav>
 <main><h1>${title}</h1><p>${introduction}</p>
 ${content.join('\n')}</main>
 </html>`;

@@ -1,10 +1,14 @@
-import { and, eq, ne } from 'drizzle-orm';
+import { inLocale, LANGUAGES, type Language, t } from '@poker/words';
+import { and, eq, inArray, like, ne } from 'drizzle-orm';
 import { type Member, requireRole, type Session } from '../../auth/membership';
 import { type Db, only } from '../../db/database';
 import { users } from '../../db/schema/accounts';
-import { players } from '../../db/schema/clubs';
+import { clubs, players } from '../../db/schema/clubs';
 import { homeClubs } from '../../db/schema/quick-game';
 import { createClub } from '../clubs';
+
+const homeClubName = (name: string, language: Language): string =>
+  inLocale(language, () => t('{name}’s home game', { name }));
 
 /** The club that holds the user's quick games, for as long as they run it. */
 export async function homeClubOf(db: Db, userId: string): Promise<string | undefined> {
@@ -21,6 +25,7 @@ export async function homeClubOwner(
   tx: Db,
   session: Session,
   { timeZone, currency }: { timeZone?: string; currency: string },
+  language: Language,
 ): Promise<Member> {
   const { userId } = session;
   // The lock stops two first games from making two clubs.
@@ -28,10 +33,22 @@ export async function homeClubOwner(
   const id = await homeClubOf(tx, userId);
   if (id) return requireRole(tx, session, { noun: 'club', id }, 'staff');
 
-  const { id: clubId } = await createClub(tx, userId, { name: `${displayName}’s home game`, timeZone, currency });
+  const name = homeClubName(displayName, language);
+  const { id: clubId } = await createClub(tx, userId, { name, timeZone, currency }, language);
   await tx
     .insert(homeClubs)
     .values({ userId, clubId })
     .onConflictDoUpdate({ target: homeClubs.userId, set: { clubId } });
   return requireRole(tx, session, { noun: 'club', id: clubId }, 'owner');
+}
+
+/** For a deleted account, whose name the club carries unless it has been given another. */
+export async function unnameHomeClub(tx: Db, userId: string): Promise<void> {
+  const theirs = tx.select({ id: homeClubs.clubId }).from(homeClubs).where(eq(homeClubs.userId, userId));
+  for (const language of Object.keys(LANGUAGES) as Language[]) {
+    await tx
+      .update(clubs)
+      .set({ name: inLocale(language, () => t('Home game')) })
+      .where(and(inArray(clubs.id, theirs), like(clubs.name, homeClubName('%', language))));
+  }
 }

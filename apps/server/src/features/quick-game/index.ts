@@ -1,1 +1,2 @@
+export { unnameHomeClub } from './home-club';
 export { quickGameFeature } from './routes';

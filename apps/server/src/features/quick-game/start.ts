@@ -1,7 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import type { BodyOf } from '@poker/contract';
 import { type ActionRequest, LIMITS, lineUpProblem } from '@poker/rules';
-import { describeProblem } from '@poker/words';
+import { describeProblem, type Language } from '@poker/words';
 import { and, eq, isNull } from 'drizzle-orm';
 import type { Session } from '../../auth/membership';
 import type { Db } from '../../db/database';
@@ -14,13 +14,13 @@ import { homeClubOwner } from './home-club';
 
 type QuickGame = BodyOf<'POST /me/quick-games'>;
 
-export function startQuickGame(db: Db, session: Session, game: QuickGame): Promise<{ id: string }> {
+export function startQuickGame(db: Db, session: Session, game: QuickGame, language: Language): Promise<{ id: string }> {
   const { names, isHostPlaying, timeZone: _, ...fields } = game;
   const problem = lineUpProblem(names, isHostPlaying);
   if (problem) throw invalid(() => describeProblem(problem), 'names');
 
   return db.transaction(async (tx) => {
-    const host = await homeClubOwner(tx, session, game);
+    const host = await homeClubOwner(tx, session, game, language);
     const lineUp = [...(isHostPlaying ? [host.playerId] : []), ...(await guestsNamed(tx, host.clubId, names))];
     const startsAt = new Date().toISOString();
     const { id } = await createTournament(tx, host, { ...fields, startsAt, capacity: LIMITS.capacity.max });

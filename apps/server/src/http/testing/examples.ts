@@ -42,7 +42,7 @@ function inputsFor({ ids, codes, people: { member, neighbour, newcomer, host } }
     'POST /me/identities': bodies(proof),
     'DELETE /me/identities/:provider': [{ params: { provider: 'google' } }],
     'POST /me/verified-email': bodies({ code: 'unissued' }),
-    'PATCH /me': bodies({ displayName: 'Renamed' }),
+    'PATCH /me': bodies({ displayName: 'Renamed', locale: 'en-GB' }),
     'PUT /me/password': bodies({ current: PASSWORD, password: PASSWORD }),
     'PUT /me/notifications/read': bodies({ ids: [ids.notificationId] }),
     'PATCH /me/notification-prefs': bodies({ chat: false }),
@@ -63,7 +63,7 @@ function inputsFor({ ids, codes, people: { member, neighbour, newcomer, host } }
     'GET /standings/:code': [{ params: { code: codes.standingsCode } }],
 
     'POST /clubs': bodies({ name: 'Another club' }),
-    'PATCH /clubs/:clubId': bodies({ timeZone: 'Europe/Paris' }),
+    'PATCH /clubs/:clubId': bodies({ timeZone: 'Europe/Paris', language: 'de' }),
     'POST /clubs/:clubId/players': bodies({ id: guestId, name: 'Jo' }, { passCode: newcomer.passCode }),
     'POST /clubs/:clubId/scans': bodies({ passCode: neighbour.passCode }),
     'POST /clubs/:clubId/invitations': bodies({ email }),

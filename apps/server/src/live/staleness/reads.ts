@@ -48,7 +48,7 @@ export const READS: Record<ReadRoute, Topic[]> = {
   'GET /leagues/:leagueId/players/:playerId': STANDINGS,
   'GET /leagues/:leagueId/public-link': ['links', 'leagues'],
   'GET /leagues/:leagueId/standings-export': NOT_HELD,
-  'GET /standings/:code': [...STANDINGS, 'linkRevoked'],
+  'GET /standings/:code': [...STANDINGS, 'language', 'linkRevoked'],
 
   'GET /tournaments/:tournamentId': ['tournament', 'club', 'names'],
   'GET /tournaments/:tournamentId/actions': ['tournament'],
@@ -56,7 +56,7 @@ export const READS: Record<ReadRoute, Topic[]> = {
   'GET /tournaments/:tournamentId/lobby': ['tournament', 'lobby', 'names', 'blocks'],
   'GET /tournaments/:tournamentId/display-link': ['tournament', 'links'],
   'GET /tournaments/:tournamentId/cash-up-export': NOT_HELD,
-  'GET /displays/:code': ['names', 'linkRevoked'],
+  'GET /displays/:code': ['names', 'language', 'linkRevoked'],
 
   'GET /auth/providers': NOT_HELD,
   'GET /address': NOT_HELD,

@@ -50,9 +50,10 @@ export const SOURCES: Record<string, Source[]> = {
     {
       topic: 'club',
       tell: [to.members(id), to.nonMembers(id)],
-      values: 'r.name, r.time_zone, r.currency',
+      values: 'r.name, r.time_zone, r.currency, r.language',
       isUpdateOnly: true,
     },
+    { topic: 'language', tell: [to.displays(id), to.publicStandings(id)], values: 'r.language', isUpdateOnly: true },
     { topic: 'links', tell: [to.staff(id)], values: 'r.invite_code', isUpdateOnly: true },
     { topic: 'membership', tell: [to.eachMember(id)], values: 'r.is_disabled', isUpdateOnly: true },
   ],

@@ -34,6 +34,7 @@ export type Topic =
   // Told to those who follow one tournament, or hold one public link.
   /** A change to it that raises no version, and so sends no update. */
   | 'tournament'
+  | 'language'
   | 'linkRevoked';
 
 /** After these, those who are told may hear more or less than before. */

@@ -1,3 +1,4 @@
+// not-words: protocol, and advice in the log
 import { z } from 'zod';
 import type { Services } from '../../../services';
 import { type Outcome, outcomeOfError, outcomeOfStatus } from './sender';
