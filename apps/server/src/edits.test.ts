@@ -11,6 +11,10 @@ const CALENDAR = { query: { from: '2020-01-01T00:00:00Z', to: '2040-01-01T00:00:
 
 /** For each form that staff share: how it is read, and changes that two people might make to it. */
 const FORMS = {
+  'PATCH /clubs/:clubId/players/:playerId': {
+    read: async (ask) => (await ask('GET /clubs/:clubId/players')).items.find(({ id }) => id === guestId),
+    edits: [{ name: 'Hers' }, { name: 'His' }],
+  },
   'PATCH /clubs/:clubId': {
     read: (ask) => ask('GET /clubs/:clubId'),
     edits: [{ name: 'Hers' }, { name: 'His' }, { currency: 'JPY' }],
@@ -44,10 +48,12 @@ const WITH_OWN_RULE = ['PATCH /tournaments/:tournamentId', 'PUT /clubs/:clubId/p
 
 let server;
 let ask;
+let guestId;
 beforeAll(async () => {
   server = await startTestServer();
   const { ids, people } = await furnishClub(server, 'Aardvark');
-  ask = (route, input) => people.host.api(route, { ...ids, ...input });
+  guestId = ids.guestId;
+  ask = (route, input) => people.host.api(route, { ...ids, playerId: guestId, ...input });
 });
 afterAll(() => server.stop());
 

@@ -110,7 +110,11 @@ export const tournamentCard = tournament
     slotsTaken: true,
     entriesCloseAtMs: true,
   })
-  .extend({ myRole: role, myEntry: entry.pick({ state: true, waitlistPos: true, place: true }).nullable() });
+  .extend({
+    isLeftRunning: z.boolean().describe('Started, and staff have recorded nothing for a day'),
+    myRole: role,
+    myEntry: entry.pick({ state: true, waitlistPos: true, place: true }).nullable(),
+  });
 export type TournamentCard = z.infer<typeof tournamentCard>;
 
 export const tournamentEndpoints = {
@@ -138,6 +142,10 @@ export const tournamentEndpoints = {
   },
   'GET /tournaments/:tournamentId': { summary: 'A tournament as it stands', access: 'member', reply: tournament },
   'PATCH /tournaments/:tournamentId': { summary: 'Edit a tournament', access: 'staff', body: tournamentEdit },
+  'DELETE /tournaments/:tournamentId': {
+    summary: 'Erase a tournament that is not under way. Only an owner may, once anyone has played',
+    access: 'staff',
+  },
 
   'PUT /tournaments/:tournamentId/registration': {
     summary: 'Register, or join the waitlist if it is full',

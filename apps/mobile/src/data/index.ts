@@ -8,7 +8,7 @@ export { chooseLanguage, useLanguage, usePageLanguage } from './language';
 export { useLiveEvents, useLiveGroup } from './live';
 export { Loaded, LoadedScreen } from './loaded';
 export { showFailure, showOnForm, useApiMutation } from './mutations';
-export { matches } from './names';
+export { matches, toldApart } from './names';
 export { newId, useIdFor } from './new-id';
 export { probeServer, useConnection, useIsOnline } from './online';
 export { queryKeyOf, useApiQuery, usePagedQuery } from './queries';
@@ -17,6 +17,7 @@ export { beginSession, canChooseServer, endSession, linkTo, setServerUrl, useSes
 export { useLinkTo } from './shared-address';
 export { SharedLink } from './shared-link';
 export { onSignOut, signOut, signOutWarnings } from './sign-out';
+export { StaffOnly } from './staff-only';
 export { useDataReady, whenRestored } from './start';
 export { useTournament } from './tournament';
 export { amountOf, decimal, optional, textWithin, useTypedForm, wholeWithin } from './typed-fields';

@@ -1,7 +1,15 @@
 import { yupResolver } from '@hookform/resolvers/yup';
 import { LIMITS } from '@poker/rules';
 import { formatChips } from '@poker/words';
-import { type DefaultValues, type FieldValues, type Resolver, type UseFormReturn, useForm } from 'react-hook-form';
+import { useEffect } from 'react';
+import {
+  type DefaultValues,
+  type FieldValues,
+  type Path,
+  type Resolver,
+  type UseFormReturn,
+  useForm,
+} from 'react-hook-form';
 import { type AnyObjectSchema, type InferType, type NumberSchema, number, type StringSchema, string } from 'yup';
 import { readMoney, readWhole } from './typed-numbers';
 
@@ -16,7 +24,19 @@ export function useTypedForm<Values extends FieldValues, Schema extends AnyObjec
   initial: Values,
 ): UseFormReturn<Values, unknown, InferType<Schema>> {
   const resolver = yupResolver(schema) as Resolver<Values, unknown, InferType<Schema>>;
-  return useForm({ resolver, defaultValues: initial as DefaultValues<Values> });
+  const form = useForm({ resolver, defaultValues: initial as DefaultValues<Values> });
+  // A change to one field can put another right, or hide it, so every error that is showing is judged again.
+  useEffect(
+    () =>
+      form.watch((values, { name }) => {
+        if (!name) return;
+        if (form.getFieldState('root' as Path<Values>).invalid) form.clearErrors('root');
+        const wrong = (Object.keys(values) as Path<Values>[]).filter((field) => form.getFieldState(field).invalid);
+        if (wrong.length > 0) void form.trigger(wrong);
+      }).unsubscribe,
+    [form],
+  );
+  return form;
 }
 
 // Form rules that read what a person typed, within the same limits as the server's schemas.

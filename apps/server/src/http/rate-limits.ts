@@ -31,6 +31,7 @@ const KIND_OF: Partial<Record<Route | `GET /oauth/${string}`, Kind>> = {
   'POST /auth/forgot-password': 'signingIn',
   'POST /auth/reset-password': 'signingIn',
   'POST /auth/reset-password/check': 'signingIn',
+  'POST /auth/invitation/check': 'signingIn',
   'POST /auth/end-session': 'signingIn',
   'GET /oauth/:provider/start': 'signingIn',
   'GET /oauth/:provider/callback': 'signingIn',

@@ -1,11 +1,12 @@
+import { t } from '@poker/words';
 import { Redirect, useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useState } from 'react';
 import { useWindowDimensions, View } from 'react-native';
 import { canChooseServer, useSession } from '../../data';
-import { Button, Card, FIXED, Screen, Text } from '../../ui';
-import { Spade } from '../../ui/icons';
+import { Button, Card, FIXED, Notice, Screen, Text } from '../../ui';
+import { Spade, Unlink } from '../../ui/icons';
 import { AccountForm } from './account-form';
-import { invitationIn } from './invitation';
+import { invitationIn, useInvitingClub } from './invitation';
 import { ServerForm } from './server-form';
 
 /** Only an address inside the app, so that a crafted link cannot send a new session elsewhere. */
@@ -17,7 +18,9 @@ export function SignInScreen(): ReactNode {
   const [isChangingServer, setChangingServer] = useState(false);
   const { height } = useWindowDimensions();
   const invitation = invitationIn(next);
-  const isInvited = invitation !== undefined;
+  const club = useInvitingClub(token ? undefined : invitation);
+  const isRevoked = club.error?.code === 'link-revoked';
+  const isInvited = invitation !== undefined && !isRevoked;
   if (token) return <Redirect href={ownAddress(next)} />;
 
   return (
@@ -32,13 +35,12 @@ export function SignInScreen(): ReactNode {
           paddingTop: Math.max(16, (height - 720) / 2),
         }}
       >
-        <Brand
-          line={
-            isInvited
-              ? 'You’re invited to a club. It takes an account to join.'
-              : 'Your club’s clock, seats and standings'
-          }
-        />
+        <Brand line={isInvited ? invitationLine(club.data?.clubName) : t('Your club’s clock, seats and standings')} />
+        {isRevoked && (
+          <Notice icon={Unlink} tone="bad">
+            {club.error?.message}
+          </Notice>
+        )}
         {ended === 'expired' && (
           <Card role="alert">
             <Text tone="info">Your session has expired. Sign in again.</Text>
@@ -62,6 +64,11 @@ export function SignInScreen(): ReactNode {
     </Screen>
   );
 }
+
+const invitationLine = (club: string | undefined): string =>
+  club
+    ? t('You’re invited to {club}. It takes an account to join.', { club })
+    : t('You’re invited to a club. It takes an account to join.');
 
 function Brand({ line }: { line: string }): ReactNode {
   return (

@@ -37,16 +37,22 @@ function Chat({ tournament, lobby }: { tournament: Tournament; lobby: Lobby }): 
   const isStaff = hasRole(me.role, 'staff');
   const history = usePagedQuery(MESSAGES, { tournamentId });
   const list = useRef<FlashListRef<Message>>(null);
-  const [chosen, setChosen] = useState<Message>();
-  const [replyTo, setReplyTo] = useState<Message>();
+  const [chosenId, setChosenId] = useState<string>();
+  const [replyToId, setReplyToId] = useState<string>();
   const [isPosting, setIsPosting] = useState(false);
-  const messages = (history.data ?? []).filter(({ authorId }) => !lobby.blockedPlayerIds.includes(authorId)).reverse();
+  const isShown = ({ authorId }: Message): boolean => !lobby.blockedPlayerIds.includes(authorId);
+  const messages = (history.data ?? []).filter(isShown).reverse();
+  const pinned = lobby.pinned.filter(isShown);
+  // Looked up afresh, so that one which is deleted or blocked meanwhile goes from the menu and the composer too.
+  const standing = (wanted: string | undefined): Message | undefined =>
+    [...messages, ...pinned, ...lobby.reported].find(({ id, deleted }) => id === wanted && !deleted);
+  const [chosen, replyTo] = [standing(chosenId), standing(replyToId)];
   useMarkRead(tournamentId, history.data?.[0]?.seq, lobby.unread > 0);
   useEffect(() => () => forgetOlderPages(tournamentId), [tournamentId]);
 
   function reply(): void {
-    setReplyTo(chosen);
-    setChosen(undefined);
+    setReplyToId(chosenId);
+    setChosenId(undefined);
   }
 
   return (
@@ -70,12 +76,12 @@ function Chat({ tournament, lobby }: { tournament: Tournament; lobby: Lobby }): 
           tournamentId={tournamentId}
           isMuted={lobby.mutedPlayerIds.includes(me.playerId)}
           replyTo={replyTo}
-          onReplyEnded={() => setReplyTo(undefined)}
+          onReplyEnded={() => setReplyToId(undefined)}
           onSent={() => list.current?.scrollToEnd()}
         />
       }
     >
-      <Notices lobby={lobby} onChoose={setChosen} />
+      <Notices lobby={{ ...lobby, pinned }} onChoose={({ id }) => setChosenId(id)} />
       <Loaded query={history}>
         {() =>
           messages.length === 0 ? (
@@ -99,7 +105,7 @@ function Chat({ tournament, lobby }: { tournament: Tournament; lobby: Lobby }): 
                   message={item}
                   lobby={lobby}
                   isMine={item.authorId === me.playerId}
-                  onPress={() => setChosen(item)}
+                  onPress={() => setChosenId(item.id)}
                 />
               )}
             />
@@ -112,7 +118,7 @@ function Chat({ tournament, lobby }: { tournament: Tournament; lobby: Lobby }): 
           lobby={lobby}
           message={chosen}
           onReply={reply}
-          onClose={() => setChosen(undefined)}
+          onClose={() => setChosenId(undefined)}
         />
       )}
       {isPosting && <HostPostSheet tournamentId={tournamentId} onClose={() => setIsPosting(false)} />}

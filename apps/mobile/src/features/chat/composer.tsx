@@ -25,7 +25,10 @@ export function Composer({ tournamentId, isMuted, replyTo, onReplyEnded, onSent 
   const text = draft?.body ?? '';
   const excess = text.trim().length - CHAT_LIMITS.body.max;
 
-  const canSend = isOnline && !isMuted && text.trim() !== '';
+  const canSend = isOnline && !isMuted && text.trim() !== '' && excess <= 0;
+  const tooLong =
+    excess > 0 &&
+    t('A message holds {max, number} characters. Remove {excess, number}.', { max: CHAT_LIMITS.body.max, excess });
 
   /** Shift and Enter make a new line, as does a phone's return key. */
   function sendOnEnter(event: TextInputKeyPressEvent): void {
@@ -49,11 +52,7 @@ export function Composer({ tournamentId, isMuted, replyTo, onReplyEnded, onSent 
   }
 
   async function sendDraft(): Promise<void> {
-    if (excess > 0)
-      setFailure(
-        t('A message holds {max, number} characters. Remove {excess, number}.', { max: CHAT_LIMITS.body.max, excess }),
-      );
-    else if (draft) await send({ ...draft, replyToId: replyTo?.id }, onReplyEnded);
+    if (draft) await send({ ...draft, replyToId: replyTo?.id }, onReplyEnded);
   }
 
   return (
@@ -73,7 +72,7 @@ export function Composer({ tournamentId, isMuted, replyTo, onReplyEnded, onSent 
           <IconButton label={t('Stop replying')} icon={X} onPress={onReplyEnded} />
         </Row>
       )}
-      <FormError message={isMuted ? t('The club’s staff have muted you.') : failure} />
+      <FormError message={isMuted ? t('The club’s staff have muted you.') : tooLong || failure} />
       <Row style={{ alignItems: 'flex-end', gap: 8 }}>
         <Input
           isInvalid={excess > 0}
@@ -83,7 +82,10 @@ export function Composer({ tournamentId, isMuted, replyTo, onReplyEnded, onSent 
           multiline
           numberOfLines={Math.min(4, text.split('\n').length + Math.floor(text.length / 28))}
           value={text}
-          onChangeText={drafts.type}
+          onChangeText={(typed) => {
+            drafts.type(typed);
+            setFailure(undefined);
+          }}
           style={{ flex: 1, maxHeight: 120, paddingVertical: 13 }}
         />
         <Button label={t('Send')} variant="primary" disabled={!canSend} isBusy={isSending} onPress={sendDraft} />

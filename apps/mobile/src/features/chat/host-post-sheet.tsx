@@ -1,24 +1,29 @@
 import { CHAT_LIMITS } from '@poker/rules';
 import { t, tAs } from '@poker/words';
-import { type ReactNode, useState } from 'react';
+import type { ReactNode } from 'react';
 import { useFieldArray } from 'react-hook-form';
-import { array, object } from 'yup';
+import { array, object, string } from 'yup';
 import { api, showOnForm, textWithin, useIdFor, useTypedForm } from '../../data';
 import { Button, FormField, Segments, Sheet } from '../../ui';
 import { Plus } from '../../ui/icons';
 import { receive } from './use-lobby';
 
 const schema = object({
+  kind: string().required(),
   body: textWithin(CHAT_LIMITS.body),
   choices: array(object({ text: textWithin({ ...CHAT_LIMITS.pollOption, min: 0 }) })).required(),
-});
+}).transform((typed: { kind: string }) => (typed.kind === 'poll' ? typed : { ...typed, choices: [] }));
 
 export function HostPostSheet({ tournamentId, onClose }: { tournamentId: string; onClose: () => void }): ReactNode {
-  const [kind, setKind] = useState<'news' | 'poll'>('news');
-  const form = useTypedForm(schema, { body: '', choices: [{ text: '' }, { text: '' }] });
+  const form = useTypedForm(schema, {
+    kind: 'news' as 'news' | 'poll',
+    body: '',
+    choices: [{ text: '' }, { text: '' }],
+  });
   const { control, formState } = form;
   const { fields, append } = useFieldArray({ control, name: 'choices' });
   const idFor = useIdFor();
+  const kind = form.watch('kind');
   const isPoll = kind === 'poll';
 
   const post = form.handleSubmit(async ({ body, choices }) => {
@@ -46,7 +51,11 @@ export function HostPostSheet({ tournamentId, onClose }: { tournamentId: string;
       error={formState.errors.root?.message}
       onClose={onClose}
     >
-      <Segments labels={{ news: t('Host news'), poll: t('Poll') }} value={kind} onChange={setKind} />
+      <Segments
+        labels={{ news: t('Host news'), poll: t('Poll') }}
+        value={kind}
+        onChange={(chosen) => form.setValue('kind', chosen)}
+      />
       <FormField
         control={control}
         name="body"

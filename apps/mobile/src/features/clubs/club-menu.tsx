@@ -6,13 +6,14 @@ import { type ReactNode, useState } from 'react';
 import { View } from 'react-native';
 import { useApiMutation } from '../../data';
 import { ConfirmDialog, IconButton, ListItem, Sheet } from '../../ui';
-import { Ellipsis, LogOut, Pencil, ScanLine } from '../../ui/icons';
+import { Ellipsis, LogOut, Pencil, ScanLine, Trash2 } from '../../ui/icons';
 import { HistoryLinks } from '../history';
 import { ClubForm } from './club-form';
+import { DeleteClubSheet } from './delete-club-sheet';
 
 export function ClubMenu({ club }: { club: Club }): ReactNode {
   const { id: clubId, name, currency, timeZone } = club;
-  const [open, setOpen] = useState<'menu' | 'edit' | 'leave' | null>(null);
+  const [open, setOpen] = useState<'menu' | 'edit' | 'leave' | 'delete' | null>(null);
   const close = (): void => setOpen(null);
   const edit = useApiMutation('PATCH /clubs/:clubId', { onError: () => undefined });
   const leave = useApiMutation('DELETE /clubs/:clubId/membership', { onSuccess: () => router.dismissTo('/clubs') });
@@ -32,6 +33,9 @@ export function ClubMenu({ club }: { club: Club }): ReactNode {
             {club.memberCount > 1 && (
               <ListItem icon={LogOut} tone="bad" title={t('Leave club')} onPress={() => setOpen('leave')} />
             )}
+            {club.role === 'owner' && (
+              <ListItem icon={Trash2} tone="bad" title={t('Delete club')} onPress={() => setOpen('delete')} />
+            )}
           </View>
         </Sheet>
       )}
@@ -44,6 +48,7 @@ export function ClubMenu({ club }: { club: Club }): ReactNode {
           onClose={close}
         />
       )}
+      {open === 'delete' && <DeleteClubSheet club={club} onClose={close} />}
       {open === 'leave' && (
         <ConfirmDialog
           title={t('Leave {club}?', { club: name })}

@@ -6,9 +6,9 @@ import { Loaded, newId, useApiMutation, useApiQuery } from '../../data';
 import { deviceCurrency, deviceTimeZone } from '../../device/locale';
 import { Avatar, Button, EmptyState, formatDayAndTime, List, ListItem, Screen } from '../../ui';
 import { Plus, Users } from '../../ui/icons';
+import { MyInvitations } from '../invitations';
 import { roleName } from '../members';
 import { ClubForm } from './club-form';
-import { InvitationCard } from './invitation-card';
 
 export function ClubsScreen(): ReactNode {
   const clubs = useApiQuery('GET /clubs');
@@ -56,7 +56,7 @@ function Clubs({ cards }: { cards: ClubCard[] }): ReactNode {
   }
   return (
     <>
-      {cards.map((club) => club.status === 'invited' && <InvitationCard key={club.id} club={club} />)}
+      <MyInvitations />
       <List>
         {cards.map(
           ({ id, name, status, role, memberCount }) =>

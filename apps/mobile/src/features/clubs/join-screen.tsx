@@ -4,7 +4,7 @@ import { Redirect, useLocalSearchParams } from 'expo-router';
 import type { ReactNode } from 'react';
 import { api, Loaded } from '../../data';
 import { Screen } from '../../ui';
-import { InvitationCard } from './invitation-card';
+import { InvitationCard } from '../invitations';
 
 export function JoinScreen(): ReactNode {
   const { code } = useLocalSearchParams<{ code: string }>();

@@ -2,7 +2,7 @@ import type { Outbox } from '@poker/client';
 import type { Tournament } from '@poker/contract';
 import { hasRole } from '@poker/rules';
 import { useEffect, useMemo, useState } from 'react';
-import { refresh, useApiQuery, useIsOnline, useLiveGroup, useTournament } from '../../data';
+import { refresh, toldApart, useApiQuery, useIsOnline, useLiveGroup, useTournament } from '../../data';
 import { useFromOutbox, useOutbox, useOutboxSending } from './current-outbox';
 import { type OpenDocument, openDocument } from './open-document';
 
@@ -48,7 +48,7 @@ function useSyncedDocument(
     const leagueId = (
       outbox.unsentSettings(tournamentId).leagueId === undefined ? served : document.ledger.floor.settings
     ).leagueId;
-    return openDocument(outbox, document, { ...served, leagueId }, roster?.items ?? []);
+    return openDocument(outbox, document, { ...served, leagueId }, roster?.items.map(toldApart) ?? []);
   }, [outbox, tournamentId, served, document, roster]);
   return { data, error: served && !isStaff ? NOT_STAFF : error };
 }

@@ -6,9 +6,10 @@ import { Loaded, useApiQuery } from '../../data';
 import { Avatar, Button, EmptyState, List, ListItem, Screen, Section, Touchable } from '../../ui';
 import { CalendarDays, Zap } from '../../ui/icons';
 import { LiveNow } from '../clock';
+import { MyInvitations } from '../invitations';
 import { InboxButton } from '../notifications';
 import { LatestResult } from '../results';
-import { TournamentRow } from '../tournaments';
+import { LeftRunning, TournamentRow } from '../tournaments';
 
 const isLive = ({ status }: TournamentCard): boolean => status === 'running' || status === 'paused';
 const isEntered = ({ myEntry }: TournamentCard): boolean => myEntry !== null && myEntry.state !== 'unregistered';
@@ -29,6 +30,7 @@ export function HomeScreen(): ReactNode {
   );
   return (
     <Screen title={t('Home')} isTab actions={actions}>
+      <MyInvitations />
       <Loaded query={clubs.isLoading ? { ...tournaments, data: undefined } : tournaments}>
         {({ items }) => <Tournaments cards={items} isNewcomer={clubs.data?.items.length === 0} />}
       </Loaded>
@@ -37,14 +39,19 @@ export function HomeScreen(): ReactNode {
 }
 
 function Tournaments({ cards, isNewcomer }: { cards: TournamentCard[]; isNewcomer: boolean }): ReactNode {
-  const live = cards.filter((card) => isLive(card) && (isEntered(card) || card.myRole !== 'player'));
-  const rest = cards.filter((card) => !live.includes(card));
+  const unfinished = cards.filter(({ isLeftRunning, myRole }) => isLeftRunning && myRole !== 'player');
+  const current = cards.filter(({ isLeftRunning }) => !isLeftRunning);
+  const live = current.filter((card) => isLive(card) && (isEntered(card) || card.myRole !== 'player'));
+  const rest = current.filter((card) => !live.includes(card));
   const mine = rest.filter(isEntered);
   const others = rest.filter((card) => !isEntered(card));
   return (
     <>
       {live.map(({ id }) => (
         <LiveNow key={id} tournamentId={id} />
+      ))}
+      {unfinished.map((card) => (
+        <LeftRunning key={card.id} tournament={card} />
       ))}
       {live.length === 0 && <LatestResult />}
       {live.length + mine.length === 0 && <NothingEntered isNewcomer={isNewcomer} />}

@@ -2,7 +2,7 @@ import type { Edit, LeagueFields, LeagueRow, LeagueTable } from '@poker/contract
 import { router, useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useEffect, useState } from 'react';
 import { View } from 'react-native';
-import { api, LoadedScreen, newId, useApiMutation, useApiQuery } from '../../data';
+import { api, LoadedScreen, newId, StaffOnly, useApiMutation, useApiQuery } from '../../data';
 import { Button, ConfirmDialog, goBack, localDay, Sheet, Text } from '../../ui';
 import { LeagueForm } from './league-form';
 import { StandingRow } from './standing-row';
@@ -32,7 +32,11 @@ export function EditLeagueScreen(): ReactNode {
   const { leagueId } = useLocalSearchParams<{ leagueId: string }>();
   return (
     <LoadedScreen title="Edit league" query={useApiQuery('GET /leagues/:leagueId/standings', { leagueId })}>
-      {(table) => <EditLeague table={table} />}
+      {(table) => (
+        <StaffOnly clubId={table.league.clubId}>
+          <EditLeague table={table} />
+        </StaffOnly>
+      )}
     </LoadedScreen>
   );
 }

@@ -3,7 +3,7 @@ import { t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { object } from 'yup';
 import { showOnForm, textWithin, useApiMutation, useIdFor, useTypedForm } from '../../data';
-import { Button, FormField, Segments, Sheet, Text } from '../../ui';
+import { Button, FormField, Segments, Sheet, showToast, Text } from '../../ui';
 
 const guestSchema = object({ name: textWithin(LIMITS.guestName) });
 const memberSchema = object({ passCode: textWithin({ min: 1, max: 64 }) });
@@ -14,7 +14,10 @@ export function AddPlayerSheet({ clubId, onClose }: { clubId: string; onClose: (
   const member = useTypedForm(memberSchema, { passCode: '' });
   const idFor = useIdFor();
   const add = useApiMutation('POST /clubs/:clubId/players', {
-    onSuccess: onClose,
+    onSuccess: ({ isAsked }) => {
+      onClose();
+      if (isAsked) showToast(t('They once left this club, so they have been asked. They join when they accept.'));
+    },
     onError: (error) => (kind === 'guest' ? showOnForm(guest, error) : showOnForm(member, error)),
   });
   const submit =

@@ -4,8 +4,10 @@ import { t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { useApiMutation } from '../../data';
 import { Button, Chip, Chips, ConfirmDialog, Sheet, Text } from '../../ui';
+import { Pencil } from '../../ui/icons';
 import { ClaimOffer } from './claims';
 import { MergeForm } from './merge-form';
+import { RenameSheet } from './rename-sheet';
 import { roleName } from './roles';
 
 interface Props {
@@ -19,6 +21,7 @@ export function MemberSheet({ club, player, roster, onClose }: Props): ReactNode
   const ids = { clubId: club.id, playerId: player.id };
   const isStaff = hasRole(club.role, 'staff');
   const [isAsking, setIsAsking] = useState(false);
+  const [isRenaming, setIsRenaming] = useState(false);
   const [stepDownTo, setStepDownTo] = useState<Role>();
   const setRole = useApiMutation('PUT /clubs/:clubId/players/:playerId/role', { onError: () => undefined });
   const remove = useApiMutation('DELETE /clubs/:clubId/players/:playerId');
@@ -29,6 +32,7 @@ export function MemberSheet({ club, player, roster, onClose }: Props): ReactNode
     else setRole.mutate({ ...ids, body: { role } });
   }
 
+  if (isRenaming) return <RenameSheet clubId={club.id} guest={player} onClose={onClose} />;
   if (isAsking) {
     return (
       <ConfirmDialog
@@ -57,6 +61,9 @@ export function MemberSheet({ club, player, roster, onClose }: Props): ReactNode
             {t('Staff run tournaments and edit the club. Owners also set roles.')}
           </Text>
         </>
+      )}
+      {player.isGuest && isStaff && (
+        <Button label={t('Rename guest')} icon={Pencil} onPress={() => setIsRenaming(true)} />
       )}
       {player.isGuest &&
         (isStaff ? (

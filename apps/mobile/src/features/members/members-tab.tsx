@@ -1,16 +1,24 @@
-import type { Club, Player } from '@poker/contract';
+import type { Club, Player, RosterPlayer } from '@poker/contract';
 import { hasRole } from '@poker/rules';
 import { t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
-import { Loaded, matches, useApiQuery } from '../../data';
-import { Avatar, Button, FieldRow, ListItem, SearchField, Text } from '../../ui';
+import { Loaded, matches, toldApart, useApiQuery } from '../../data';
+import { Avatar, Button, FieldRow, formatDayAndTime, ListItem, SearchField, Text } from '../../ui';
 import { Link, UserPlus } from '../../ui/icons';
 import { LongList } from '../../ui/long-list';
 import { AddPlayerSheet } from './add-player-sheet';
+import { FormerPlayers } from './former-players';
 import { InviteSheet } from './invite-sheet';
 import { MemberSheet } from './member-sheet';
+import { PendingInvitations } from './pending-invitations';
 import { roleName } from './roles';
 import { WaitingClaims } from './waiting-claims';
+
+function detailOf({ isGuest, role, namesake }: RosterPlayer): string {
+  if (isGuest) return t('Guest');
+  const joined = namesake && t('joined {when}', { when: formatDayAndTime(namesake.joinedAt) });
+  return [roleName(role), joined].filter(Boolean).join(' · ');
+}
 
 export function MembersTab({ club }: { club: Club }): ReactNode {
   const clubId = club.id;
@@ -21,8 +29,9 @@ export function MembersTab({ club }: { club: Club }): ReactNode {
   const close = (): void => setOpen(null);
   const isStaff = hasRole(club.role, 'staff');
   const canManage = (player: Player): boolean => club.role === 'owner' || (isStaff && player.role === 'player');
-  const found = players.data?.items.filter(({ name }) => matches(name, search)) ?? [];
-  const chosen = players.data?.items.find(({ id }) => id === open);
+  const roster = players.data?.items.map(toldApart) ?? [];
+  const found = roster.filter(({ name }) => matches(name, search));
+  const chosen = roster.find(({ id }) => id === open);
 
   const header = (
     <>
@@ -34,6 +43,8 @@ export function MembersTab({ club }: { club: Club }): ReactNode {
       )}
       {isStaff && <WaitingClaims clubId={clubId} />}
       <SearchField label={t('Find a player')} value={search} onChange={setSearch} />
+      {isStaff && !search && <PendingInvitations clubId={clubId} />}
+      {isStaff && <FormerPlayers clubId={clubId} search={search} />}
       {found.length === 0 && <Text tone="muted">{t('Nobody has that name.')}</Text>}
     </>
   );
@@ -46,7 +57,7 @@ export function MembersTab({ club }: { club: Club }): ReactNode {
               <ListItem
                 leading={<Avatar name={player.name} />}
                 title={player.id === club.myPlayerId ? t('{name} (you)', { name: player.name }) : player.name}
-                detail={player.isGuest ? t('Guest') : roleName(player.role)}
+                detail={detailOf(player)}
                 onPress={canManage(player) || player.isGuest ? () => setOpen(player.id) : undefined}
               />
             )}
@@ -55,7 +66,7 @@ export function MembersTab({ club }: { club: Club }): ReactNode {
       </Loaded>
       {open === 'invite' && <InviteSheet clubId={clubId} onClose={close} />}
       {open === 'add' && <AddPlayerSheet clubId={clubId} onClose={close} />}
-      {chosen && <MemberSheet club={club} player={chosen} roster={players.data?.items ?? []} onClose={close} />}
+      {chosen && <MemberSheet club={club} player={chosen} roster={roster} onClose={close} />}
     </>
   );
 }

@@ -5,12 +5,16 @@ import { useWindowDimensions } from 'react-native';
 import { Loaded, useApiMutation, useApiQuery, useIsOnline } from '../../data';
 import { Button, ConfirmDialog, Felt, QrCode, Screen, showToast, Text } from '../../ui';
 import { RefreshCw } from '../../ui/icons';
+import { MyInvitations } from '../invitations';
 import { useBrightScreen } from './use-bright-screen';
+
+const LONG_NAME = 18;
 
 export function PassScreen(): ReactNode {
   useBrightScreen();
   return (
     <Screen title={t('Pass')} isTab>
+      <MyInvitations />
       <Loaded query={useApiQuery('GET /me')}>{(me) => <Pass me={me} />}</Loaded>
       <Text tone="muted" style={{ textAlign: 'center' }}>
         {t('Show this at the door to join a club or check in. It works without a connection.')}
@@ -25,7 +29,10 @@ function Pass({ me }: { me: Me }): ReactNode {
   return (
     <Felt style={{ alignItems: 'center', padding: 20 }}>
       <QrCode value={me.passCode} size={size} label={t('Your pass as a QR code')} />
-      <Text variant="title" style={{ marginTop: 8, textAlign: 'center' }}>
+      <Text
+        variant={me.displayName.length > LONG_NAME ? 'figure' : 'title'}
+        style={{ alignSelf: 'stretch', marginTop: 8, textAlign: 'center' }}
+      >
         {me.displayName}
       </Text>
       <Text selectable variant="strong" tone="accent" style={{ letterSpacing: 1.5 }}>

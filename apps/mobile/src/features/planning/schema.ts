@@ -30,6 +30,24 @@ const levelsSchema = array(
 export const readLevels = (typed: unknown): BlindLevel[] | null =>
   levelsSchema.isValidSync(typed) ? levelsSchema.cast(typed) : null;
 
+const BLANK_OFFER = { price: '', chips: '', limit: '' };
+
+/** What is wrong in a field that has since been hidden must not hold the form up. */
+function withoutHidden(typed: {
+  comeback: string;
+  hasAddOn: boolean;
+  anteType: string;
+  blindStructure: { ante: string }[];
+}): object {
+  const levels = typed.blindStructure.map((level) => (chips.isValidSync(level.ante) ? level : { ...level, ante: '' }));
+  return {
+    ...typed,
+    ...(typed.comeback === 'none' && { rebuy: BLANK_OFFER }),
+    ...(!typed.hasAddOn && { addOn: BLANK_OFFER }),
+    ...(typed.anteType === 'none' && { blindStructure: levels }),
+  };
+}
+
 export function schemaFor(currency: string) {
   const amount = amountOf(currency);
   const offer = object({
@@ -58,7 +76,7 @@ export function schemaFor(currency: string) {
     addOn: offer,
     closingLevel: optional(wholeWithin(LIMITS.levels)),
     seatsPerTable: wholeWithin(LIMITS.seatsPerTable),
-  });
+  }).transform(withoutHidden);
 }
 
 export type Checked = InferType<ReturnType<typeof schemaFor>>;

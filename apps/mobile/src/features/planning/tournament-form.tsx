@@ -27,32 +27,28 @@ export function TournamentForm({ club, isNew, initial, entryCount, save, childre
   const { currency } = club;
   const form = useTypedForm(schemaFor(currency), initial);
   const { control, formState } = form;
+  const hasErrors = formState.isSubmitted && Object.keys(formState.errors).length > 0;
   const weeks = readWhole(form.watch('weeks').trim()) ?? 1;
   const players = entryCount || Math.min(readWhole(form.watch('capacity')) ?? 0, LIMITS.capacity.max);
-  const [failure, setFailure] = useState<string>();
   const [leave, setLeave] = useState<(() => void) | null>(null);
   useEffect(() => leave?.(), [leave]);
 
   function refuse(field: string | undefined, message: string): void {
     if (field && field in initial) form.setError(field as keyof Values, { message });
-    setFailure(message);
+    form.setError('root', { message });
   }
 
-  const submit = form.handleSubmit(
-    async (checked) => {
-      setFailure(undefined);
-      const request = requestOf(checked, currency);
-      const [problem] = settingsProblems(request);
-      if (problem) return refuse(problem.field, describeProblem(problem));
-      try {
-        const next = await save(request);
-        setLeave(() => next);
-      } catch (error) {
-        refuse(error instanceof ApiError ? error.field : undefined, (error as Error).message);
-      }
-    },
-    () => setFailure(t('Check the fields marked in red.')),
-  );
+  const submit = form.handleSubmit(async (checked) => {
+    const request = requestOf(checked, currency);
+    const [problem] = settingsProblems(request);
+    if (problem) return refuse(problem.field, describeProblem(problem));
+    try {
+      const next = await save(request);
+      setLeave(() => next);
+    } catch (error) {
+      refuse(error instanceof ApiError ? error.field : undefined, (error as Error).message);
+    }
+  });
 
   return (
     <FormScreen
@@ -66,7 +62,7 @@ export function TournamentForm({ club, isNew, initial, entryCount, save, childre
             ? t('Schedule {count, plural, one {# tournament} other {# tournaments}}', { count: weeks })
             : t('Create tournament')
       }
-      error={failure}
+      error={formState.errors.root?.message ?? (hasErrors ? t('Check the fields marked in red.') : undefined)}
       hasChanges={formState.isDirty && !leave}
       isBusy={formState.isSubmitting}
       worksOffline={!isNew}

@@ -1,12 +1,16 @@
 import type { Result } from '@poker/contract';
 import { formatMoney, formatPlace, t, unbroken } from '@poker/words';
 import { router } from 'expo-router';
-import type { ReactNode } from 'react';
+import { type ReactNode, useState } from 'react';
 import { useApiQuery } from '../../data';
-import { formatDay, List, ListItem, Section, Text, Tile } from '../../ui';
+import { formatDay, formatDayAndTime, List, ListItem, Section, Sheet, StatTiles, Text, Tile } from '../../ui';
 
 export function ResultRow({ result }: { result: Result }): ReactNode {
   const { currency, winnings, bounties, buyIn, spent } = result;
+  const isMember = useApiQuery('GET /clubs', {}, { refetchOnMount: false }).data?.items.some(
+    ({ id, status }) => id === result.clubId && status === 'active',
+  );
+  const [isOpen, setIsOpen] = useState(false);
   const facts = [
     formatDay(result.startsAt),
     t('{count, plural, one {# player} other {# players}}', { count: result.fieldSize }),
@@ -16,18 +20,42 @@ export function ResultRow({ result }: { result: Result }): ReactNode {
     result.tieSize > 1 && t('tied'),
   ];
   return (
-    <ListItem
-      role="link"
-      leading={<Tile figure={formatPlace(result.place)} tone={winnings > 0 ? 'accent' : 'text'} />}
-      title={result.name}
-      detail={facts.filter(Boolean).join(' · ')}
-      trailing={
-        <Text variant="strong" tone={winnings > 0 ? 'good' : 'muted'}>
-          {formatMoney(winnings, currency)}
-        </Text>
-      }
-      onPress={() => router.push(`/tournaments/${result.tournamentId}`)}
-    />
+    <>
+      <ListItem
+        role="link"
+        leading={<Tile figure={formatPlace(result.place)} tone={winnings > 0 ? 'accent' : 'text'} />}
+        title={result.name}
+        detail={facts.filter(Boolean).join(' · ')}
+        trailing={
+          <Text variant="strong" tone={winnings > 0 ? 'good' : 'muted'}>
+            {formatMoney(winnings, currency)}
+          </Text>
+        }
+        onPress={() => (isMember === false ? setIsOpen(true) : router.push(`/tournaments/${result.tournamentId}`))}
+      />
+      {isOpen && <OwnResultSheet result={result} onClose={() => setIsOpen(false)} />}
+    </>
+  );
+}
+
+/** What stays theirs of a tournament in a club that they are no longer in. */
+function OwnResultSheet({ result, onClose }: { result: Result; onClose: () => void }): ReactNode {
+  const { name, clubName, leagueName, startsAt, place, fieldSize, currency, spent, winnings, bounties } = result;
+  return (
+    <Sheet title={name} onClose={onClose}>
+      <Text tone="muted">{[clubName, leagueName, formatDayAndTime(startsAt)].filter(Boolean).join(' · ')}</Text>
+      <Text variant="title">{t('{place} of {fieldSize}', { place: formatPlace(place), fieldSize })}</Text>
+      <StatTiles
+        stats={{
+          [t('Spent')]: formatMoney(spent, currency),
+          [t('Prize')]: formatMoney(winnings, currency),
+          [t('Bounties')]: bounties > 0 ? formatMoney(bounties, currency) : null,
+        }}
+      />
+      <Text variant="caption" tone="muted">
+        {t('Only the club’s members see the rest of this tournament.')}
+      </Text>
+    </Sheet>
   );
 }
 

@@ -1,3 +1,4 @@
+import { ApiError } from '@poker/client';
 import { t } from '@poker/words';
 import { useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useState } from 'react';
@@ -5,21 +6,26 @@ import { ScrollView, View } from 'react-native';
 import { LoadedScreen } from '../../data';
 import { Row, Screen, Segments, useIsWide } from '../../ui';
 import { Payouts } from '../clock';
-import { DocumentProvider, useDocument, useOpenDocument } from '../document';
+import { DocumentProvider, useDocument, useOpenDocument, useQueue } from '../document';
 import { CashTab } from './cash/cash-tab';
 import { ClockCard } from './clock-card';
 import { LogTab } from './log/log-tab';
 import { PlayersTab } from './players/players-tab';
 import { Prompts } from './prompts';
 import { RunMenu } from './run-menu';
+import { StrandedScreen } from './stranded-screen';
 import { TablesTab } from './tables/tables-tab';
 
 const TABS = { players: PlayersTab, tables: TablesTab, cash: CashTab, log: LogTab };
 
 export function RunScreen(): ReactNode {
   const { tournamentId } = useLocalSearchParams<{ tournamentId: string }>();
+  const query = useOpenDocument(tournamentId);
+  const refused = useQueue()?.filter((queued) => queued.refusal && queued.tournamentId === tournamentId) ?? [];
+  const isGone = query.error instanceof ApiError && query.error.status === 404;
+  if (isGone && refused.length > 0) return <StrandedScreen refused={refused} />;
   return (
-    <LoadedScreen title={t('Run tournament')} query={useOpenDocument(tournamentId)}>
+    <LoadedScreen title={t('Run tournament')} query={query}>
       {(doc) => (
         <DocumentProvider doc={doc}>
           <Run />

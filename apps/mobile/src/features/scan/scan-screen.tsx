@@ -24,7 +24,8 @@ function offered(cards: TournamentCard[], wantedId: string | undefined): Tournam
   const open = cards.filter(({ entriesCloseAtMs }) => !isClosedAt(entriesCloseAtMs, serverNow()));
   if (wantedId) return open.filter(({ id }) => id === wantedId);
   const tonight = open.filter(
-    ({ status, startsAt }) => status !== 'scheduled' || Math.abs(Date.parse(startsAt) - serverNow()) < SOON_MS,
+    ({ status, startsAt, isLeftRunning }) =>
+      (status !== 'scheduled' && !isLeftRunning) || Math.abs(Date.parse(startsAt) - serverNow()) < SOON_MS,
   );
   return tonight.length > 0
     ? tonight.slice(0, 3)

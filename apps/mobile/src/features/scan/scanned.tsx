@@ -1,9 +1,9 @@
 import type { ReplyOf, TournamentCard } from '@poker/contract';
 import { formatSeat, t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
-import { api, refresh } from '../../data';
-import { Avatar, Button, Card, FormError, ListItem } from '../../ui';
-import { CircleCheck, UserX } from '../../ui/icons';
+import { api, refresh, useApiQuery } from '../../data';
+import { Avatar, Button, Card, FormError, ListItem, Notice } from '../../ui';
+import { CircleCheck, Hourglass, UserX } from '../../ui/icons';
 import { useOpenDocument } from '../document';
 
 export type Holder = ReplyOf<'POST /clubs/:clubId/scans'> & { passCode: string };
@@ -17,14 +17,18 @@ interface Props {
 
 export function Scanned({ clubId, holder: { name, passCode, playerId }, tournaments, onDone }: Props): ReactNode {
   const [failure, setFailure] = useState<string>();
-  const [memberId, setMemberId] = useState(playerId);
+  const [added, setAdded] = useState<{ id: string; isAsked: boolean }>();
+  const roster = useApiQuery('GET /clubs/:clubId/players', { clubId }, { enabled: added?.isAsked === true }).data;
+  const isWaiting = added?.isAsked && !roster?.items.some(({ id }) => id === added.id);
+  const memberId = isWaiting ? null : (added?.id ?? playerId);
   const fail = ({ message }: Error): void => setFailure(message);
 
-  async function addToClub(): Promise<string> {
-    const { id } = await api('POST /clubs/:clubId/players', { clubId, body: { passCode } });
-    setMemberId(id);
+  /** Null for someone who has to accept first. */
+  async function addToClub(): Promise<string | null> {
+    const player = await api('POST /clubs/:clubId/players', { clubId, body: { passCode } });
+    setAdded(player);
     await refresh('GET /clubs/:clubId/players');
-    return id;
+    return player.isAsked ? null : player.id;
   }
 
   return (
@@ -34,22 +38,26 @@ export function Scanned({ clubId, holder: { name, passCode, playerId }, tourname
         title={name}
         detail={memberId ? t('Already a member') : t('Not a member yet')}
       />
-      {tournaments.map((tournament, index) => (
-        <CheckInButton
-          key={tournament.id}
-          tournament={tournament}
-          isFirst={index === 0}
-          memberId={memberId}
-          addToClub={addToClub}
-          onRefused={fail}
-          onDone={() => onDone()}
-        />
-      ))}
-      {!memberId && (
+      {isWaiting && (
+        <Notice icon={Hourglass}>{t('They once left this club. Ask them to tap Accept, above their pass.')}</Notice>
+      )}
+      {!isWaiting &&
+        tournaments.map((tournament, index) => (
+          <CheckInButton
+            key={tournament.id}
+            tournament={tournament}
+            isFirst={index === 0}
+            memberId={memberId}
+            addToClub={addToClub}
+            onRefused={fail}
+            onDone={() => onDone()}
+          />
+        ))}
+      {!memberId && !isWaiting && (
         <Button
           label={t('Add to club')}
           variant={tournaments.length === 0 ? 'primary' : 'secondary'}
-          onPress={() => addToClub().then(() => onDone(t('{name} is now a member', { name })), fail)}
+          onPress={() => addToClub().then((id) => id && onDone(t('{name} is now a member', { name })), fail)}
         />
       )}
       <FormError message={failure} />
@@ -61,7 +69,7 @@ interface CheckInProps {
   tournament: TournamentCard;
   isFirst: boolean;
   memberId: string | null;
-  addToClub: () => Promise<string>;
+  addToClub: () => Promise<string | null>;
   onRefused: (error: Error) => void;
   onDone: () => void;
 }
@@ -70,7 +78,9 @@ function CheckInButton({ tournament, isFirst, memberId, addToClub, onRefused, on
   const doc = useOpenDocument(tournament.id).data;
 
   async function checkIn(): Promise<void> {
-    const refusal = await doc?.attempt([{ type: 'checkIn', playerId: memberId ?? (await addToClub()) }]);
+    const playerId = memberId ?? (await addToClub());
+    if (!playerId) return;
+    const refusal = await doc?.attempt([{ type: 'checkIn', playerId }]);
     if (refusal) throw new Error(refusal);
     onDone();
   }

@@ -1,14 +1,26 @@
 import { Redirect, useUnstableGlobalHref } from 'expo-router';
 import { Fragment, type ReactNode, useState } from 'react';
-import { useLanguage, useSession } from '../../data';
+import { StaffOnly, useLanguage, useSession } from '../../data';
 
 const PUBLIC_ROUTE = /^(?:sign-in|auth|tv|standings|\+not-found)(?:\/|$)/;
+const STAFF_ROUTE = /^clubs\/\[clubId]\/(?!index$)/;
 
-/** Wraps every screen, so that a new route needs a session unless it is listed here. */
-export function Guard({ routeName, children }: { routeName: string; children: ReactNode }): ReactNode {
+interface Props {
+  routeName: string;
+  params?: { clubId?: string };
+  children: ReactNode;
+}
+
+/** Wraps every screen, so that a new route needs a session unless it is listed here, and one inside a club needs staff. */
+export function Guard({ routeName, params, children }: Props): ReactNode {
   const isSignedIn = useSession((session) => session.token !== null);
   const language = useLanguage(({ choice }) => choice);
-  return isSignedIn || PUBLIC_ROUTE.test(routeName) ? <Fragment key={language}>{children}</Fragment> : <ToSignIn />;
+  const screen = STAFF_ROUTE.test(routeName) ? (
+    <StaffOnly clubId={params?.clubId ?? ''}>{children}</StaffOnly>
+  ) : (
+    children
+  );
+  return isSignedIn || PUBLIC_ROUTE.test(routeName) ? <Fragment key={language}>{screen}</Fragment> : <ToSignIn />;
 }
 
 function ToSignIn(): ReactNode {

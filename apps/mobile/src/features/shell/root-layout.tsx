@@ -38,7 +38,11 @@ export function RootLayout(): ReactNode {
             <OpenInApp />
             <Stack
               screenOptions={{ headerShown: false }}
-              screenLayout={({ route, children }) => <Guard routeName={route.name}>{children}</Guard>}
+              screenLayout={({ route, children }) => (
+                <Guard routeName={route.name} params={route.params}>
+                  {children}
+                </Guard>
+              )}
             />
             <ClubGroups />
             <Notifier />

@@ -1,1 +1,2 @@
+export { LeftRunning } from './left-running';
 export { TournamentRow } from './tournament-row';

@@ -4,9 +4,12 @@ import { formatMoney, t } from '@poker/words';
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
+import { useApiQuery } from '../../data';
 import { Button, Card, clubTime, formatDayAndTime, List, ListItem, Pill, Row, StatTiles, Text } from '../../ui';
 import { ClipboardList, Copy, Layers, Maximize, MessageCircle, Pencil, QrCode, Timer, Trophy } from '../../ui/icons';
 import { LiveBanner, MySeat, myEntry } from '../clock';
+import { DeleteItem } from './delete-item';
+import { LeftRunning } from './left-running';
 import { entryBadge, statusBadge } from './standing';
 import { termsOf } from './terms';
 
@@ -15,21 +18,27 @@ const open = (address: string) => (): void => router.push(address);
 /** All of the detail screen above its list of players. */
 export function Overview({ tournament, isClosed }: { tournament: Tournament; isClosed: boolean }): ReactNode {
   const { status, startsAt, currency, fieldSize, capacity, prizePool, leagueId } = tournament;
-  const isLive = status === 'running' || status === 'paused';
+  const isUnderWay = status === 'running' || status === 'paused';
+  const cards =
+    useApiQuery('GET /me/tournaments', {}, { enabled: isUnderWay, refetchOnMount: false }).data?.items ?? [];
+  const isLeftRunning = isUnderWay && cards.some((card) => card.id === tournament.id && card.isLeftRunning);
+  const isLive = isUnderWay && !isLeftRunning;
   const isOver = status === 'finished' || status === 'cancelled';
   const badge = isOver ? null : entryBadge(myEntry(tournament), isClosed);
   const there = clubTime(startsAt, tournament.timeZone);
   const isStaff = hasRole(tournament.me.role, 'staff');
+  const mayDelete = !isUnderWay && (tournament.playerCount === 0 || tournament.me.role === 'owner');
   const address = `/tournaments/${tournament.id}`;
   return (
     <View style={{ gap: 12 }}>
       {isLive ? <LiveBanner tournament={tournament} /> : <MySeat tournament={tournament} />}
+      {isStaff && isLeftRunning && <LeftRunning tournament={tournament} />}
       {isStaff && isLive && (
         <Button label={t('Run tournament')} icon={ClipboardList} variant="primary" onPress={open(`${address}/run`)} />
       )}
       <Card style={{ gap: 8 }}>
         <Row role="status" style={{ flexWrap: 'wrap', gap: 8 }}>
-          <Pill {...statusBadge(status)} />
+          <Pill {...statusBadge(status, isLeftRunning)} />
           {isClosed && !isOver && <Pill tone="muted" label={t('Entries closed')} />}
           {badge && <Pill {...badge} />}
         </Row>
@@ -75,6 +84,7 @@ export function Overview({ tournament, isClosed }: { tournament: Tournament; isC
             title={t('Copy to a new date')}
             onPress={open(`/clubs/${tournament.clubId}/new-tournament?copy=${tournament.id}`)}
           />
+          {mayDelete && <DeleteItem tournament={tournament} />}
         </List>
       )}
       <List>

@@ -16,10 +16,13 @@ const STATUS_TONES: Record<TournamentStatus, Tone> = {
   cancelled: 'bad',
 };
 
-export const statusBadge = (status: TournamentStatus): Badge => ({
-  label: statusLabel(status),
-  tone: STATUS_TONES[status],
-});
+export const statusBadge = (status: TournamentStatus, isLeftRunning: boolean): Badge =>
+  isLeftRunning
+    ? { label: t('Unfinished'), tone: 'muted' }
+    : {
+        label: statusLabel(status),
+        tone: STATUS_TONES[status],
+      };
 
 /** Where a player stands, or null if they are not in the tournament. Entries can close with no word from the server. */
 export function entryBadge(entry: TournamentCard['myEntry'] | undefined, areEntriesClosed: boolean): Badge | null {

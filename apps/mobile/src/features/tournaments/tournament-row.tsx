@@ -10,9 +10,9 @@ import { RegisterButton } from './register-button';
 import { entryBadge, statusBadge } from './standing';
 
 export function TournamentRow({ card, isFirst }: { card: TournamentCard; isFirst?: boolean }): ReactNode {
-  const { startsAt, status } = card;
+  const { startsAt, status, isLeftRunning } = card;
   const isClosed = useNow((nowMs) => isClosedAt(card.entriesCloseAtMs, nowMs));
-  const badge = status === 'cancelled' ? null : entryBadge(card.myEntry, isClosed);
+  const badge = status === 'cancelled' || isLeftRunning ? null : entryBadge(card.myEntry, isClosed);
   const isThisMonth = localDay(startsAt).slice(0, 7) === localDay(Date.now()).slice(0, 7);
   const field =
     card.slotsTaken < card.capacity
@@ -44,8 +44,8 @@ export function TournamentRow({ card, isFirst }: { card: TournamentCard; isFirst
           )}
         </View>
       </Touchable>
-      {badge || isClosed ? (
-        <Pill {...(badge ?? statusBadge(status))} />
+      {badge || isClosed || isLeftRunning ? (
+        <Pill {...(badge ?? statusBadge(status, isLeftRunning))} />
       ) : (
         <RegisterButton tournament={card} isEntered={false} isQuiet={!isFirst} />
       )}

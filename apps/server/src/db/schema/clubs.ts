@@ -13,7 +13,7 @@ import {
   uniqueIndex,
   uuid,
 } from 'drizzle-orm/pg-core';
-import { createdAt, primaryId } from '../columns';
+import { createdAt, instant, primaryId } from '../columns';
 import { users } from './accounts';
 
 export const clubs = pgTable(
@@ -86,6 +86,10 @@ export const players = pgTable(
     status: text({ enum: ['invited', 'active', 'left', 'removed'] }).notNull(),
     /** When the status last changed, which for a member is when they joined. */
     since: createdAt(),
+    /** How their last membership ended, whatever has happened since. Null if none has. */
+    lastDeparture: text({ enum: ['left', 'removed'] }),
+    /** Their invitation came from the club's link, and ends with it. */
+    isInvitedByLink: boolean().notNull().default(false),
     /** A guest whom an import or a past result made, and who goes when nothing is left of theirs. */
     isFromResults: boolean().notNull().default(false),
     /** Who this guest turned out to be. That player is never a merged one, so one step is enough. */
@@ -98,11 +102,15 @@ export const players = pgTable(
   ],
 );
 
-/** Waiting for an account with this address, verified. */
+/** Kept until it is answered or revoked. */
 export const emailInvitations = pgTable(
   'email_invitations',
   {
+    id: uuid().notNull().defaultRandom(),
     email: text().notNull(),
+    sentAt: instant().notNull().defaultNow(),
+    /** Null while it waits for an account with this address, verified. */
+    playerId: uuid().references(() => players.id, { onDelete: 'cascade' }),
     clubId: uuid()
       .notNull()
       .references(() => clubs.id, { onDelete: 'cascade' }),

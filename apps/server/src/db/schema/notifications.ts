@@ -5,10 +5,11 @@ import { sessions, users } from './accounts';
 import { clubs } from './clubs';
 import { tournaments } from './tournaments';
 
-/** What happened, with no names or text: it is worded when it is read or sent. */
+/** What happened, with no person's name or text: it is worded when it is read or sent. */
 export type Occasion =
   | { type: 'promoted' | 'removed' | 'cancelled' | 'moved' | 'announced' | 'inherited' }
   | { type: 'claimAnswered'; isApproved: boolean }
+  | { type: 'deleted'; tournamentName: string }
   | { type: 'seated'; tableNo: number; seatNo: number }
   | { type: 'chat'; messageId: string; count: number };
 

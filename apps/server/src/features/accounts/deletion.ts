@@ -45,6 +45,7 @@ export function deleteAccount(db: Db, userId: string): Promise<Me> {
     await unnameHomeClub(tx, userId);
     for (const clubId of clubIds) await handOver(tx, clubId, userId);
 
+    await tx.delete(emailInvitations).where(inArray(emailInvitations.playerId, playerIds));
     if (me.email) await tx.delete(emailInvitations).where(eq(emailInvitations.email, me.email));
     await tx.delete(users).where(eq(users.id, userId));
     await recheckAccess(tx, `user:${userId}`);

@@ -7,7 +7,8 @@ import { throttle } from '../../auth/throttle';
 import { type Db, only } from '../../db/database';
 import { users } from '../../db/schema/accounts';
 import { conflict, forbidden, Refused } from '../../refused';
-import { deliverInvitations, type Letter, type Mailer } from '../mail';
+import { deliverInvitations } from '../clubs';
+import type { Letter, Mailer } from '../mail';
 import { endLinks, holdLink, issueLink, lockUser, RESETS } from './links';
 import { confirmPassword, holdPassword } from './passwords';
 

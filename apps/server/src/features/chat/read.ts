@@ -91,7 +91,7 @@ const selectLobby = preparedSql<'tournamentId' | 'userId' | 'clubId' | 'playerId
   const listOf = (messages: SQL): SQL => sql`(select coalesce(json_agg(listed), '[]') from (${messages}) listed)`;
   const isReported = sql`${isStaff} and body is not null and id = any(array(select message_id from reports))`;
   return sql`
-    select ${listOf(latest(tournamentId, sql`is_pinned`, MOST_PINNED))} as pinned,
+    select ${listOf(latest(tournamentId, sql`is_pinned and author_id <> all(${blockedPlayerIds(slots)})`, MOST_PINNED))} as pinned,
       ${listOf(latest(tournamentId, isReported, PAGE))} as reported,
       (select count(*)::int from (
         select from messages

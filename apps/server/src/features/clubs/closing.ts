@@ -1,10 +1,11 @@
-import { eq, inArray } from 'drizzle-orm';
+import { eq, inArray, sql } from 'drizzle-orm';
 import type { Db } from '../../db/database';
 import { calendarFeeds } from '../../db/schema/calendar';
 import { clubs, emailInvitations, players } from '../../db/schema/clubs';
 import { displayLinks } from '../../db/schema/display';
 import { leagues } from '../../db/schema/leagues';
 import { tournaments } from '../../db/schema/tournaments';
+import { endInvitations, replaceInviteLink } from './invitations';
 
 /** All that it holds goes by cascade, members' results too, and triggers tell whoever has it open. */
 export async function deleteClub(db: Db, clubId: string): Promise<void> {
@@ -13,7 +14,8 @@ export async function deleteClub(db: Db, clubId: string): Promise<void> {
 
 /** Ends every way of seeing or joining the club without being a member. */
 export async function revokeLinks(tx: Db, clubId: string): Promise<void> {
-  await tx.update(clubs).set({ inviteCode: null }).where(eq(clubs.id, clubId));
+  await replaceInviteLink(tx, clubId, null);
+  await endInvitations(tx, clubId, sql`true`, 'left');
   await tx.delete(emailInvitations).where(eq(emailInvitations.clubId, clubId));
   await tx.update(leagues).set({ publicCode: null }).where(eq(leagues.clubId, clubId));
   const itsTournaments = tx.select({ id: tournaments.id }).from(tournaments).where(eq(tournaments.clubId, clubId));

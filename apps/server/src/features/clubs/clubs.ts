@@ -59,7 +59,7 @@ export function createClub(
       .onConflictDoNothing()
       .returning({ id: clubs.id });
     if (added) {
-      await admit(tx, { clubId: id, userId, role: 'owner', status: 'active' }, []);
+      await admit(tx, { clubId: id, userId, role: 'owner', status: 'active' });
       return added;
     }
     const [earlier] = await listClubs(tx, userId, id);

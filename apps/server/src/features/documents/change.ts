@@ -17,7 +17,7 @@ import { sql } from 'drizzle-orm';
 import { type Db, only } from '../../db/database';
 import { preparedSql } from '../../db/prepared';
 import { actions } from '../../db/schema/floor';
-import { conflict } from '../../refused';
+import { conflict, notFound } from '../../refused';
 import { insertDerived, saveDerived } from './derived';
 import { loadLedger, rememberLedger } from './ledgers';
 import { type LockedTournament, lockTournament } from './lock';
@@ -97,7 +97,8 @@ export async function changeDocument<Result>(
   work: (draft: DocumentDraft, tx: Db) => Promise<Result>,
 ): Promise<Result> {
   const { result, ledger } = await db.transaction(async (tx) => {
-    const tournament = only(await lockTournament(tx, { tournamentId }));
+    const [tournament] = await lockTournament(tx, { tournamentId });
+    if (!tournament) throw notFound('tournament');
     if (tournament.lastActionId === null)
       throw conflict('past-result', () => t('A past result has no clock or log. Edit the result instead.'));
     const before = await loadLedger(tx, tournament);

@@ -1,3 +1,2 @@
-export { deliverInvitations } from './invitations';
 export { createMailer, type Letter, type Mailer } from './mailer';
 export { mailFeature } from './routes';

@@ -4,9 +4,9 @@ import type { Member } from '../../auth/membership';
 import { throttle } from '../../auth/throttle';
 import { type Db, only } from '../../db/database';
 import { users } from '../../db/schema/accounts';
-import { clubs, emailInvitations } from '../../db/schema/clubs';
+import { clubs } from '../../db/schema/clubs';
 import { Refused } from '../../refused';
-import { admit } from '../clubs';
+import { inviteByEmail } from '../clubs';
 import type { Mailer } from './mailer';
 
 const INVITATIONS = {
@@ -27,10 +27,7 @@ export async function mailInvitation(
     throw new Refused(403, 'unverified', () => t('To invite by email, first verify your own address in Settings.'));
   await mailer.allow(email, 'invite');
   await throttle(db, `invite ${inviterId}`, INVITATIONS);
-  await db.transaction(async (tx) => {
-    await tx.insert(emailInvitations).values({ email, clubId }).onConflictDoNothing();
-    await deliverInvitations(tx, email);
-  });
+  await inviteByEmail(db, clubId, email);
   const { name, language } = only(await db.select().from(clubs).where(eq(clubs.id, clubId)));
   const [known] = await db.select({ locale: users.locale }).from(users).where(eq(users.email, email));
   const text = (): string =>
@@ -43,16 +40,4 @@ export async function mailInvitation(
     { email, locale: known?.locale ?? language },
     { subject: () => t('Join a club on Poker Companion'), text, path: '/clubs' },
   );
-}
-
-/** Turns the invitations that wait for this address into pending ones, once an account has verified it. */
-export async function deliverInvitations(tx: Db, email: string): Promise<void> {
-  const [user] = await tx
-    .select({ id: users.id })
-    .from(users)
-    .where(and(eq(users.email, email), eq(users.isEmailVerified, true)));
-  if (!user) return;
-  for (const { clubId } of await tx.delete(emailInvitations).where(eq(emailInvitations.email, email)).returning()) {
-    await admit(tx, { clubId, userId: user.id, role: 'player', status: 'invited' }, ['left', 'removed']);
-  }
 }

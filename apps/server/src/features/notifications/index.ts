@@ -2,4 +2,12 @@ export { markLobbyRead } from './inbox';
 export { ExpoClient, type ExpoMessage } from './push/expo-client';
 export type { Outcome } from './push/sender';
 export { notificationsFeature } from './routes';
-export { notifyClub, notifyEntrants, notifyHeir, notifyLobby, notifyOfClaim, notifyPlayers } from './store';
+export {
+  notifyClub,
+  notifyEntrants,
+  notifyHeir,
+  notifyLobby,
+  notifyOfClaim,
+  notifyOfDeletion,
+  notifyPlayers,
+} from './store';

@@ -28,6 +28,16 @@ export async function notifyEntrants(tx: Db, tournamentId: string, occasion: Occ
       and p.user_id is not null and p.status = 'active'`);
 }
 
+/** It is about the club, since those about the tournament go with it. */
+export async function notifyOfDeletion(tx: Db, tournamentId: string, deleterId: string): Promise<void> {
+  await tx.execute(sql`
+    insert into ${notifications} (user_id, club_id, occasion)
+    select p.user_id, t.club_id, jsonb_build_object('type', 'deleted', 'tournamentName', t.name)
+    from tournaments t join entries e on e.tournament_id = t.id join players p on p.id = e.player_id
+    where t.id = ${tournamentId} and (e.registration <> 'unregistered' or e.floor_state is not null)
+      and p.id <> ${deleterId} and p.user_id is not null and p.status = 'active'`);
+}
+
 export async function notifyHeir(tx: Db, clubId: string, userId: string): Promise<void> {
   await tx.insert(notifications).values({ userId, clubId, occasion: { type: 'inherited' } });
 }

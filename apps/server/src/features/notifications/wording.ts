@@ -18,6 +18,7 @@ export const KIND_OF: Record<Occasion['type'], NotificationKind> = {
   promoted: 'registration',
   removed: 'registration',
   cancelled: 'registration',
+  deleted: 'registration',
   moved: 'registration',
   inherited: 'registration',
   claimAnswered: 'registration',
@@ -50,14 +51,14 @@ function selectFacts(db: Db, where: SQL | undefined, limit: number) {
     .innerJoin(players, and(eq(players.clubId, clubs.id), eq(players.userId, userId), eq(players.status, 'active')))
     .leftJoin(messages, eq(messages.id, sql`(${occasion} ->> 'messageId')::uuid`))
     .leftJoin(author, eq(author.id, messages.authorId))
-    .where(where)
+    .where(and(where, sql`not exists (select from blocks where user_id = ${userId} and blocked_id = ${author.userId})`))
     .orderBy(desc(createdAt), desc(id))
     .limit(limit);
 }
 
 type Facts = Awaited<ReturnType<typeof selectFacts>>[number];
 
-/** Worded from what is stored now, so a deleted message, or a club since left, shows nothing. */
+/** Worded from what is stored now, so a deleted message, a club since left, or a person since blocked, shows nothing. */
 function worded(facts: Facts, locale: Locale): Worded {
   const { id, userId, clubId, tournamentId, title, isRead, occasion } = facts;
   const createdAt = facts.createdAt.toISOString();
@@ -108,6 +109,8 @@ function bodyOf({ occasion, startsAt, timeZone, clubName, quote }: Facts): strin
       return t('The host took you off the list.');
     case 'cancelled':
       return t('This tournament is cancelled.');
+    case 'deleted':
+      return t('{tournament} has been taken off the schedule.', { tournament: occasion.tournamentName });
     case 'moved':
       return t('It now starts {start}.', { start: start() });
     case 'announced':

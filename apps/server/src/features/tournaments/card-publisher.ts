@@ -3,6 +3,7 @@ import { sql } from 'drizzle-orm';
 import { prepared, type Slots } from '../../db/prepared';
 import { tournaments } from '../../db/schema/tournaments';
 import type { Services } from '../../services';
+import { IS_LEFT_RUNNING } from './cards';
 import { HEADCOUNT } from './entries';
 
 /** Lists can wait this long, which keeps them off the way of the tournament's own updates. */
@@ -20,7 +21,7 @@ const selectChanges = prepared((db, { fromVersions }: Slots<'fromVersions'>) => 
       where e.tournament_id = tournaments.id and p.user_id is not null and p.status = 'active'
         and e.version > (select (${fromVersions}::text::jsonb ->> tournaments.id::text)::int)) entry)`;
   return db
-    .select({ id, clubId, status, slotsTaken, entriesCloseAt, ...HEADCOUNT, entries })
+    .select({ id, clubId, status, slotsTaken, entriesCloseAt, ...HEADCOUNT, isLeftRunning: IS_LEFT_RUNNING, entries })
     .from(tournaments)
     .where(sql`${id} = any(array(select json_object_keys(${fromVersions}::text::json)::uuid))`);
 });

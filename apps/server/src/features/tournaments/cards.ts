@@ -15,6 +15,11 @@ const MOST_TO_PLAY = 500;
 // Spelled out, with no parameters, so that the planner can use the partial index.
 const IS_TO_PLAY = sql`(${tournaments.status} not in ('finished', 'cancelled'))`;
 
+/** A merge of players adds a line to a log without anyone having run its tournament. */
+export const IS_LEFT_RUNNING = sql<boolean>`(tournaments.status in ('running', 'paused') and not exists (
+  select from actions where tournament_id = tournaments.id and action ->> 'type' <> 'merge'
+    and at_ms > date_part('epoch', now() - interval '1 day') * 1000))`;
+
 const { id, clubId, leagueId, name, startsAt, status, capacity, slotsTaken, entriesCloseAt } = tournaments;
 const { registration, floorState, waitlistPos, place } = entries;
 
@@ -35,6 +40,7 @@ function selectCards(db: Db, viewers: SQL | undefined, where: SQL | undefined, d
       currency: sql<string>`${tournaments.settings} ->> 'currency'`,
       clubName: clubs.name,
       timeZone: clubs.timeZone,
+      isLeftRunning: IS_LEFT_RUNNING,
       myRole: players.role,
       entry: { registration, floorState, waitlistPos, place },
     })

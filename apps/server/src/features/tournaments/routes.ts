@@ -1,5 +1,6 @@
 import type { Feature } from '../../feature';
 import { guardByRole } from '../../live/access';
+import { deleteDocument } from '../documents';
 import { register, unregister } from '../registration';
 import { publishCards } from './card-publisher';
 import { listMyTournaments, listPastTournaments, listSchedule } from './cards';
@@ -22,6 +23,7 @@ export const tournamentsFeature: Feature = async (services) => {
       'GET /tournaments/:tournamentId': ({ tournamentId, member }) => loadTournament(db, tournamentId, member),
       'PATCH /tournaments/:tournamentId': ({ tournamentId, member, body }) =>
         editTournament(db, tournamentId, member, body),
+      'DELETE /tournaments/:tournamentId': ({ tournamentId, member }) => deleteDocument(db, tournamentId, member),
 
       async 'PUT /tournaments/:tournamentId/registration'({ tournamentId, member }) {
         await register(db, { tournamentId, playerId: member.playerId });

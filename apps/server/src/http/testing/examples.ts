@@ -36,6 +36,7 @@ function inputsFor({ ids, codes, people: { member, neighbour, newcomer, host } }
     'POST /auth/forgot-password': bodies({ email: neighbour.email }),
     'POST /auth/reset-password': bodies({ code: 'unissued', password: PASSWORD }),
     'POST /auth/reset-password/check': bodies({ code: 'unissued' }),
+    'POST /auth/invitation/check': bodies({ code: codes.inviteCode }),
     'POST /auth/end-session': bodies({ sessionId: randomUUID() }),
     'PUT /me/email': bodies({ email: `new-${email}`, current: PASSWORD }),
     'POST /auth/identity': bodies(proof),
@@ -67,6 +68,8 @@ function inputsFor({ ids, codes, people: { member, neighbour, newcomer, host } }
     'POST /clubs/:clubId/players': bodies({ id: guestId, name: 'Jo' }, { passCode: newcomer.passCode }),
     'POST /clubs/:clubId/scans': bodies({ passCode: neighbour.passCode }),
     'POST /clubs/:clubId/invitations': bodies({ email }),
+    'PATCH /clubs/:clubId/players/:playerId': [{ params: { playerId: otherGuestId }, body: { name: 'Al' } }],
+    'PUT /clubs/:clubId/players/:playerId/return': [{ params: { playerId: ids.formerGuestId } }],
     'PUT /clubs/:clubId/players/:playerId/role': bodies({ role: 'player' }),
     'POST /clubs/:clubId/players/:playerId/merge': [{ params: { playerId: claimedId }, body: { intoId: playerId } }],
     'PUT /clubs/:clubId/claim': bodies({ guestId }),
@@ -96,6 +99,7 @@ function inputsFor({ ids, codes, people: { member, neighbour, newcomer, host } }
       tournamentFields({ leagueId }),
       tournamentFields({ id: ids.tournamentId }),
     ),
+    'DELETE /tournaments/:tournamentId': [{ params: { tournamentId: ids.mistakeId } }],
     'PATCH /tournaments/:tournamentId': bodies({ capacity: 40, leagueId }),
     'POST /tournaments/:tournamentId/actions': bodies(...actions()),
     'POST /tournaments/:tournamentId/sync': bodies({
@@ -132,10 +136,12 @@ export function examplesOf(route, club) {
 }
 
 const LAST = [
+  'DELETE /clubs/:clubId/invite-link',
   'POST /clubs/:clubId/invite-link',
   'DELETE /leagues/:leagueId',
   'DELETE /clubs/:clubId/players/:playerId',
   'DELETE /clubs/:clubId/membership',
+  'DELETE /clubs/:clubId',
   'DELETE /me',
   'POST /auth/sign-out',
 ];

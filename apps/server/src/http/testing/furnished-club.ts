@@ -1,6 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import { inArray } from 'drizzle-orm';
 import { users } from '../../db/schema/accounts';
+import { inviteByEmail } from '../../features/clubs';
 import { createClub, createTournament, signUp, tournamentFields } from '../../testing';
 
 export const LEAGUE = { name: 'Winter', seasonStart: '2027-01-01', seasonEnd: '2027-06-01', pointsTable: [10, 6] };
@@ -42,7 +43,11 @@ export async function furnishClub(server, mark) {
     await ask('PUT /clubs/:clubId/players/:playerId/role', { role: 'staff' }, host, { playerId });
   const inviteCode = await codeOf('POST /clubs/:clubId/invite-link');
   await ask('POST /me/invitations', { code: inviteCode }, invited);
-  for (const name of ['guestId', 'otherGuestId', 'claimedId']) ids[name] = await club.addGuest(`${mark} ${name}`);
+  for (const name of ['guestId', 'otherGuestId', 'claimedId', 'formerGuestId'])
+    ids[name] = await club.addGuest(`${mark} ${name}`);
+  await ask('DELETE /clubs/:clubId/players/:playerId', undefined, host, { playerId: ids.formerGuestId });
+  await inviteByEmail(server.services.db, clubId, `${mark}@example.org`.toLowerCase());
+  ids.invitationId = await firstIdOf('GET /clubs/:clubId/invitations');
   ids.leagueId = await idOf('POST /clubs/:clubId/leagues', { ...LEAGUE, name: mark });
   const { leagueId } = ids;
 
@@ -59,6 +64,10 @@ export async function furnishClub(server, mark) {
     messageId: ids.pollId,
   });
   await ask('PUT /tournaments/:tournamentId/messages/:messageId/report', undefined, neighbour);
+
+  const mistake = await createTournament(club, { name: `${mark} mistake` });
+  ids.mistakeId = mistake.tournamentId;
+  await mistake.register(member);
 
   ids.pastId = randomUUID();
   const past = { ...pastNight(mark, member.playerId), leagueId };

@@ -75,6 +75,7 @@ export const SOURCES: Record<string, Source[]> = {
       isUpdateOnly: true,
     },
   ],
+  email_invitations: [{ topic: 'invitations', tell: [to.staff(clubId)] }],
   former_names: [{ topic: 'formerNames', tell: [to.staff(clubOf('players', playerId))] }],
   claims: [{ topic: 'claims', tell: [to.players(playerId), to.staff(clubOf('players', playerId))] }],
   events: [{ topic: 'events', tell: [to.members(clubId)] }],
@@ -99,6 +100,8 @@ export const SOURCES: Record<string, Source[]> = {
       where: `r.status = 'finished'`,
       isUpdateOnly: true,
     },
+    // Once it is deleted, its results no longer lead to their club.
+    { topic: 'results', tell: membersAndPublic(clubId), values: 'r.id', where: `r.status = 'finished'` },
     // Deleting a league takes its tournaments out of it, and a past result has no log to raise its version.
     {
       topic: 'tournament',
@@ -140,7 +143,6 @@ export const SOURCES: Record<string, Source[]> = {
   club_revisions: UNSEEN,
   deliveries: UNSEEN,
   devices: UNSEEN,
-  email_invitations: UNSEEN,
   followers: UNSEEN,
   home_clubs: UNSEEN,
   one_time_links: UNSEEN,

@@ -31,6 +31,7 @@ export type Topic =
   | 'houseRules'
   | 'templates'
   | 'links'
+  | 'invitations'
   // Told to those who follow one tournament, or hold one public link.
   /** A change to it that raises no version, and so sends no update. */
   | 'tournament'

@@ -2,13 +2,22 @@ import type { ClubCard } from '@poker/contract';
 import { t } from '@poker/words';
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
-import { useApiMutation, useIsOnline } from '../../data';
+import { showFailure, useApiMutation, useApiQuery, useIsOnline } from '../../data';
 import { Button, Felt, FieldRow, Text } from '../../ui';
+
+export function MyInvitations(): ReactNode {
+  const clubs = useApiQuery('GET /clubs').data?.items ?? [];
+  return clubs.map((club) => club.status === 'invited' && <InvitationCard key={club.id} club={club} />);
+}
 
 export function InvitationCard({ club, isOwnScreen }: { club: ClubCard; isOwnScreen?: boolean }): ReactNode {
   const clubId = club.id;
   const accept = useApiMutation('PUT /me/invitations/:clubId', {
     onSuccess: () => isOwnScreen && router.replace(`/clubs/${clubId}`),
+    onError: (error) => {
+      showFailure(error);
+      if (isOwnScreen && error.isRefusal) router.replace('/clubs');
+    },
   });
   const decline = useApiMutation('DELETE /me/invitations/:clubId', {
     onSuccess: () => isOwnScreen && router.replace('/clubs'),

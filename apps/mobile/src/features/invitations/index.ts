@@ -1,0 +1,1 @@
+export { InvitationCard, MyInvitations } from './invitation-card';
