@@ -71,10 +71,10 @@ test('the calendar feed reads back in another library, and ends when revoked or 
     endsAt: startsAt,
     place: 'Back room, END:VEVENT',
   };
-  const save = () => host.api('PUT /clubs/:clubId/events/:eventId', { clubId, eventId, body: event });
+  const save = (body) => host.api('PUT /clubs/:clubId/events/:eventId', { clubId, eventId, body });
   const eventId = randomUUID();
-  await save();
-  await save();
+  await save({ ...event, place: 'Upstairs' });
+  await save(event);
   await (await createTournament(club)).act({ type: 'cancel' });
 
   const subscribe = async () =>
