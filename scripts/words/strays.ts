@@ -5,7 +5,8 @@ import { faultAt, nodesOf } from './sources';
 /** A capitalised word, two words together, or a word beside a value. */
 const PROSE =
   /(?:^|[\s“(])[A-Z][a-z]+(?:$|[\s.,:!?…’-])|\{\}’s|[A-Za-z]{2,}[,.]? [a-z]{2,}\b|\{\} [a-z]{2,}\b|\b[a-z]{2,} \{\}/;
-const PROTOCOL = /^(?:(?:GET|POST|PUT|PATCH|DELETE) \/|Bearer \{\}$|no key update$|Poker Companion$)/;
+const PROTOCOL = /^(?:(?:GET|POST|PUT|PATCH|DELETE) \/|Bearer \{\}$|no key update$)/;
+const PRODUCT_NAME = 'Poker Companion';
 /** Any letter in one of these is read by somebody. */
 const TEXT_PROPS =
   /^(?:aria-label|accessibility(?:Hint|Label)|placeholder|title|subtitle|detail|message|summary|\w*[lL]abel)$/;
@@ -33,6 +34,7 @@ function textOf(node: ts.Node): string | null {
 }
 
 function isForPeople(node: ts.Node, text: string): boolean {
+  if (text.trim() === PRODUCT_NAME) return false;
   const holder = ts.isJsxExpression(node.parent) ? node.parent.parent : node.parent;
   const isShown = ts.isJsxAttribute(holder)
     ? TEXT_PROPS.test(holder.name.getText())

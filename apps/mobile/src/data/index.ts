@@ -4,7 +4,7 @@ export { ClubGroups } from './club-groups';
 export { useEditing } from './editing';
 export { FormScreen } from './form-screen';
 export { knownAccountIds } from './known-accounts';
-export { chooseLanguage, useLanguage, usePageLanguage } from './language';
+export { chooseLanguage, localeOf, useLanguage, usePageLanguage } from './language';
 export { useLiveEvents, useLiveGroup } from './live';
 export { Loaded, LoadedScreen } from './loaded';
 export { showFailure, showOnForm, useApiMutation } from './mutations';
@@ -20,5 +20,14 @@ export { onSignOut, signOut, signOutWarnings } from './sign-out';
 export { StaffOnly } from './staff-only';
 export { useDataReady, whenRestored } from './start';
 export { useTournament } from './tournament';
-export { amountOf, decimal, optional, textWithin, useTypedForm, wholeWithin } from './typed-fields';
+export {
+  amountOf,
+  atLeastCharacters,
+  atMostCharacters,
+  decimal,
+  optional,
+  textWithin,
+  useTypedForm,
+  wholeWithin,
+} from './typed-fields';
 export { moneyAsTyped, readChips, readMoney, readWhole } from './typed-numbers';

@@ -15,7 +15,7 @@ let pageLanguage: Language | null = null;
 let lastRequest = 0;
 
 /** With the device's region, if the device knows that language. */
-function localeOf(language: Language | null): Locale {
+export function localeOf(language: Language | null): Locale {
   const tags = deviceLanguageTags().filter((tag) => !language || tag.split('-')[0] === language);
   return localeAmong(tags) ?? language ?? 'en';
 }

@@ -1,4 +1,5 @@
 import { ApiError } from '@poker/client';
+import { t } from '@poker/words';
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { ActivityIndicator } from 'react-native';
@@ -15,17 +16,17 @@ export function Loaded<Data>({ query, children }: LoadedProps<Data>): ReactNode 
   const { accent } = useColors();
   if (query.data !== undefined) return children(query.data);
   if (!query.error)
-    return <ActivityIndicator aria-label="Loading" color={accent} size="large" style={{ margin: 48 }} />;
+    return <ActivityIndicator aria-label={t('Loading')} color={accent} size="large" style={{ margin: 48 }} />;
   if (query.error instanceof ApiError && [400, 403, 404, 410].includes(query.error.status ?? 0)) {
     return (
-      <EmptyState icon={Compass} title="This can’t be opened" message={query.error.message}>
-        <Button label="Go to Home" onPress={() => router.dismissTo('/')} />
+      <EmptyState icon={Compass} title={t('This can’t be opened')} message={query.error.message}>
+        <Button label={t('Go to Home')} onPress={() => router.dismissTo('/')} />
       </EmptyState>
     );
   }
   return (
-    <EmptyState icon={CircleAlert} title="This didn’t load" message={query.error.message}>
-      <Button label="Try again" onPress={query.refetch} />
+    <EmptyState icon={CircleAlert} title={t('This didn’t load')} message={query.error.message}>
+      <Button label={t('Try again')} onPress={query.refetch} />
     </EmptyState>
   );
 }

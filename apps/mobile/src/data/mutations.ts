@@ -1,5 +1,6 @@
 import { ApiError, type InputArgs } from '@poker/client';
 import type { InputOf, ReplyOf, WriteRoute } from '@poker/contract';
+import { t } from '@poker/words';
 import { type MutateOptions, type UseMutationResult, useMutation } from '@tanstack/react-query';
 import { useState } from 'react';
 import type { FieldValues, Path, UseFormReturn } from 'react-hook-form';
@@ -10,7 +11,7 @@ import { showOwnWrite } from './freshness';
 /** Offers `retry` unless the server said no. */
 export function showFailure(error: Error, retry?: () => void): void {
   const isWorthRetrying = retry && !(error instanceof ApiError && error.isRefusal);
-  showToast(error.message, isWorthRetrying ? { label: 'Retry', onPress: retry } : undefined);
+  showToast(error.message, isWorthRetrying ? { label: t('Retry'), onPress: retry } : undefined);
 }
 
 /** Where a route takes an id of the caller's choosing, the app must give one, or a retry would create a second. */

@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import { setStringAsync } from 'expo-clipboard';
 import { type ReactNode, useState } from 'react';
 import { Button, Notice, QrCode, Text } from '../ui';
@@ -24,25 +25,25 @@ export function SharedLink({ path, explanation, isBusy, onCreate, onRevoke }: Pr
       <Text tone="muted">{explanation}</Text>
       {url ? (
         <>
-          <QrCode value={url} size={200} label="QR code of the link" />
+          <QrCode value={url} size={200} label={t('QR code of the link')} />
           <Text selectable variant="caption" style={{ textAlign: 'center' }}>
             {url}
           </Text>
           {isOnlyThisDevice(url) && (
             <Notice icon={Info}>
-              This address works only on this computer. For phones, start the server with --lan.
+              {t('This address works only on this computer. For phones, start the server with --lan.')}
             </Notice>
           )}
           <Button
-            label={copied === url ? 'Copied' : 'Copy link'}
+            label={copied === url ? t('Copied') : t('Copy link')}
             icon={copied === url ? Check : Copy}
             variant="primary"
             onPress={async () => (await setStringAsync(url)) && setCopied(url)}
           />
-          <Button label="Revoke link" variant="danger" isBusy={isBusy} onPress={onRevoke} />
+          <Button label={t('Revoke link')} variant="danger" isBusy={isBusy} onPress={onRevoke} />
         </>
       ) : (
-        <Button label="Create link" variant="primary" isBusy={isBusy} onPress={onCreate} />
+        <Button label={t('Create link')} variant="primary" isBusy={isBusy} onPress={onCreate} />
       )}
     </>
   );

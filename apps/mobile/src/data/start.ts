@@ -1,7 +1,7 @@
 import { useEffect, useState } from 'react';
-import { clearCache, keepCacheStored, restoreCache } from './cache';
+import { clearCache, keepCacheStored, refresh, restoreCache } from './cache';
 import { connect } from './connect';
-import { restoreLanguage } from './language';
+import { restoreLanguage, useLanguage } from './language';
 import { restoreServerTime } from './server-time';
 import { followOtherTabs, restoreSession, useSession } from './session';
 import { keepReportingSignOuts } from './sign-out';
@@ -25,6 +25,10 @@ function followSession(): () => void {
   };
 }
 
+/** The inbox is the one held reply that the server words. */
+const followLanguage = (): (() => void) =>
+  useLanguage.subscribe(({ locale }, before) => void (locale !== before.locale && refresh('GET /me/notifications')));
+
 let restoring: Promise<unknown> | undefined;
 
 /** For work with no screen, such as a push that starts the app: resolves once the language, session and server time are known. */
@@ -42,6 +46,7 @@ export function useDataReady(): boolean {
   }, []);
   useEffect(() => (isReady ? followSession() : undefined), [isReady]);
   useEffect(() => (isReady ? followOtherTabs() : undefined), [isReady]);
+  useEffect(() => (isReady ? followLanguage() : undefined), [isReady]);
   useEffect(keepReportingSignOuts, []);
   return isReady;
 }

@@ -1,6 +1,6 @@
 import { yupResolver } from '@hookform/resolvers/yup';
 import { LIMITS } from '@poker/rules';
-import { formatChips } from '@poker/words';
+import { t, type Words } from '@poker/words';
 import { useEffect } from 'react';
 import {
   type DefaultValues,
@@ -11,7 +11,7 @@ import {
   useForm,
 } from 'react-hook-form';
 import { type AnyObjectSchema, type InferType, type NumberSchema, number, type StringSchema, string } from 'yup';
-import { readMoney, readWhole } from './typed-numbers';
+import { readDecimal, readMoney, readWhole } from './typed-numbers';
 
 interface Bounds {
   readonly min: number;
@@ -39,33 +39,48 @@ export function useTypedForm<Values extends FieldValues, Schema extends AnyObjec
   return form;
 }
 
-// Form rules that read what a person typed, within the same limits as the server's schemas.
+// Form rules that read what a person typed, within the same limits as the server's schemas. Their messages are
+// functions, since a schema may be made before the language is known.
+
+export const atLeastCharacters =
+  (min: number): Words =>
+  () =>
+    t('Use at least {min, number} characters.', { min });
+export const atMostCharacters =
+  (max: number): Words =>
+  () =>
+    t('Use at most {max, number} characters.', { max });
 
 export const textWithin = ({ min, max }: Bounds): StringSchema<string> =>
   string()
     .trim()
     .defined()
-    .min(min, min > 1 ? `Use at least ${min} characters.` : 'Fill this in.')
-    .max(max, `Use at most ${formatChips(max)} characters.`);
+    .min(min, min > 1 ? atLeastCharacters(min) : () => t('Fill this in.'))
+    .max(max, atMostCharacters(max));
 
-function typed(read: (text: string) => number | null, whenBlank: number | null, message: string): NumberSchema<number> {
+function typed(read: (text: string) => number | null, whenBlank: number | null, message: Words): NumberSchema<number> {
   const transform = (_: unknown, text: unknown): number | null =>
     String(text).trim() === '' ? whenBlank : (read(String(text).trim()) ?? Number.NaN);
   return number().transform(transform).typeError(message).required(message);
 }
 
 export function wholeWithin({ min, max }: Bounds, whenBlank: number | null = null): NumberSchema<number> {
-  const message =
-    max >= LIMITS.chips.max ? 'Enter a whole number.' : `Enter a number from ${min} to ${formatChips(max)}.`;
+  const message = (): string =>
+    max >= LIMITS.chips.max
+      ? t('Enter a whole number.')
+      : t('Enter a number from {min, number} to {max, number}.', { min, max });
   return typed(readWhole, whenBlank, message).min(min, message).max(max, message);
 }
 
 /** In minor units. Blank is nothing. */
 export const amountOf = (currency: string): NumberSchema<number> =>
-  typed((text) => readMoney(text, currency), 0, `Enter an amount in ${currency}.`);
+  typed(
+    (text) => readMoney(text, currency),
+    0,
+    () => t('Enter an amount in {currency}.', { currency }),
+  );
 
-export const decimal = (message: string): NumberSchema<number> =>
-  typed((text) => Number(text.replace(',', '.').replace('%', '')), null, message);
+export const decimal = (message: Words): NumberSchema<number> => typed(readDecimal, null, message);
 
 /** Blank is null. */
 export const optional = (schema: NumberSchema<number>): NumberSchema<number | null> =>

@@ -1,6 +1,7 @@
 import { currencyDigits, LIMITS, type Money, toWholeUnits } from '@poker/rules';
+import { numberAsTyped } from '@poker/words';
 
-const WHOLE = /^(?:\d+|[1-9]\d{0,2}([.,'\s])\d{3}(?:\1\d{3})*)$/;
+const WHOLE = /^(?:\d+|[1-9]\d{0,2}([.,'’\s])\d{3}(?:\1\d{3})*)$/;
 
 export function readWhole(text: string): number | null {
   return WHOLE.test(text) ? Number(text.replace(/\D/g, '')) : null;
@@ -23,4 +24,14 @@ export function readMoney(text: string, currency: string): Money | null {
   return amount <= LIMITS.money.max ? amount : null;
 }
 
-export const moneyAsTyped = (amount: Money, currency: string): string => String(toWholeUnits(amount, currency));
+/** Points or a percentage. Either mark starts the decimals, unless it groups thousands as the reader's language does. */
+export function readDecimal(text: string): number | null {
+  const [, sign = '', figures = ''] = text.trim().match(/^([-−+]?)\s*(.*?)\s*%?$/s) ?? [];
+  const [whole = '', fraction = '', ...more] = figures.split(numberAsTyped(0.5).charAt(1));
+  const grouped = more.length === 0 ? readWhole(whole) : null;
+  const value = Number(grouped === null ? figures.replace(',', '.') : `${grouped}.${fraction}`);
+  if (figures === '' || !Number.isFinite(value)) return null;
+  return /[-−]/.test(sign) ? -value : value;
+}
+
+export const moneyAsTyped = (amount: Money, currency: string): string => numberAsTyped(toWholeUnits(amount, currency));

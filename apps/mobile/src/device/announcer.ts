@@ -1,3 +1,4 @@
+import { currentLocale } from '@poker/words';
 import { type AudioPlayer, createAudioPlayer, setAudioModeAsync } from 'expo-audio';
 import { speak } from 'expo-speech';
 
@@ -10,5 +11,5 @@ export function announce(words: string): void {
   chime ??= createAudioPlayer(require('../../assets/chime.wav'));
   void chime.seekTo(0);
   chime.play();
-  setTimeout(() => speak(words, { language: 'en' }), CHIME_MS);
+  setTimeout(() => speak(words, { language: currentLocale() }), CHIME_MS);
 }

@@ -1,3 +1,4 @@
+import { currentLocale } from '@poker/words';
 import { Asset } from 'expo-asset';
 
 const CHIME_MS = 900;
@@ -11,5 +12,8 @@ export function announce(words: string): void {
   chime.play().catch(() => undefined);
   // Some televisions have no voice.
   if (!('speechSynthesis' in window)) return;
-  setTimeout(() => speechSynthesis.speak(Object.assign(new SpeechSynthesisUtterance(words), { lang: 'en' })), CHIME_MS);
+  setTimeout(
+    () => speechSynthesis.speak(Object.assign(new SpeechSynthesisUtterance(words), { lang: currentLocale() })),
+    CHIME_MS,
+  );
 }

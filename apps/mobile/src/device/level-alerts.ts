@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import type { LevelAlert } from '@poker/words/glance';
 import * as Notifications from 'expo-notifications';
 import { Linking, Platform } from 'react-native';
@@ -16,7 +17,7 @@ export async function scheduleLevelAlerts(alerts: LevelAlert[]): Promise<void> {
     const isOutdated = identifier.startsWith(CHANNEL) && !wanted.has(identifier);
     if (isOutdated) await Notifications.cancelScheduledNotificationAsync(identifier);
   }
-  if (alerts.length > 0) await ensureChannel(CHANNEL, 'Level alerts');
+  if (alerts.length > 0) await ensureChannel(CHANNEL, t('Level alerts'));
   for (const alert of alerts) {
     const { tournamentId, atMs, title, body } = alert;
     if (atMs < Date.now() + SOONEST_MS) continue;

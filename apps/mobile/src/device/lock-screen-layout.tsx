@@ -50,7 +50,7 @@ export function LockScreenLayout(card: LockScreenCard, { isStale }: LiveActivity
   };
 
   const title = isStale ? card.staleTitle : joined(card.title, card.held?.reason);
-  const headline = isStale ? 'Tap for the blinds' : (card.blinds ?? card.next ?? card.title);
+  const headline = isStale ? card.labels.tap : (card.blinds ?? card.next ?? card.title);
   const detail = isStale || !card.blinds ? '' : joined(card.ante, card.next);
   const level = (
     <VStack alignment="leading" spacing={4}>
@@ -67,12 +67,12 @@ export function LockScreenLayout(card: LockScreenCard, { isStale }: LiveActivity
   );
   const plan = (
     <VStack alignment="leading" spacing={8}>
-      {line(`${title}. Planned next:`, 15, brass)}
+      {line(card.labels.plan, 15, brass)}
       <HStack spacing={8}>
         {card.planned.map(({ endsAtMs, blinds }) => (
           <VStack key={endsAtMs} alignment="leading" modifiers={[frame({ maxWidth: 400, alignment: 'leading' })]}>
             {line(blinds, 17, white)}
-            {timeAfter('to', endsAtMs, 13)}
+            {timeAfter(card.labels.until, endsAtMs, 13)}
           </VStack>
         ))}
       </HStack>
@@ -84,7 +84,7 @@ export function LockScreenLayout(card: LockScreenCard, { isStale }: LiveActivity
       <HStack>
         {line(joined(card.seat, card.name), 14, white)}
         <Spacer />
-        {timeAfter('As of', card.heardAtMs, 12)}
+        {timeAfter(card.labels.asOf, card.heardAtMs, 12)}
       </HStack>
     </VStack>
   );
@@ -101,7 +101,7 @@ export function LockScreenLayout(card: LockScreenCard, { isStale }: LiveActivity
           {countdown(16)}
         </HStack>
         {line(headline, 20, white)}
-        {timeAfter('As of', card.heardAtMs, 11)}
+        {timeAfter(card.labels.asOf, card.heardAtMs, 11)}
       </VStack>
     ),
     compactLeading: linked(isStale ? spade : line(card.shortTitle, 14, brass)),

@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import { type Countdown, countdowns, type FormatTime, type GlanceTimeline, MOST_COUNTDOWNS } from '@poker/words/glance';
 import notifee, { AndroidImportance, AndroidVisibility, type Notification, TriggerType } from 'react-native-notify-kit';
 
@@ -21,7 +22,7 @@ export async function showOnLockScreen(timeline: GlanceTimeline | null, formatTi
   if (!current) return;
   // Any less important, and Android leaves it off the lock screen.
   const importance = AndroidImportance.DEFAULT;
-  await notifee.createChannel({ id: CHANNEL, name: 'Tournament clock', importance, vibration: false, badge: false });
+  await notifee.createChannel({ id: CHANNEL, name: t('Tournament clock'), importance, vibration: false, badge: false });
   await notifee.displayNotification(notificationOf(current, 0, Date.now()));
   for (const [at, countdown] of later.entries()) {
     const trigger = { type: TriggerType.TIMESTAMP, timestamp: countdown.startsAtMs } as const;

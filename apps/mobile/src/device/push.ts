@@ -1,4 +1,5 @@
 import type { Device, Notification } from '@poker/contract';
+import { t } from '@poker/words';
 import Constants from 'expo-constants';
 import * as Notifications from 'expo-notifications';
 import { Linking, Platform } from 'react-native';
@@ -17,7 +18,7 @@ Notifications.setNotificationHandler({
 
 export async function readPushPermission(): Promise<PushPermission> {
   // Here, because Android 12 and earlier allow notifications without ever being asked.
-  await ensureChannel('default', 'Tournaments');
+  await ensureChannel('default', t('Tournaments'));
   const { status, canAskAgain } = await Notifications.getPermissionsAsync();
   // Android 13 and later say "denied" before the first question.
   return status === 'denied' && canAskAgain ? 'undetermined' : status;

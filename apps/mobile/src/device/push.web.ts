@@ -1,6 +1,7 @@
 import type { Device, Notification as Notice } from '@poker/contract';
 import type { PushPermission } from './push';
 
+// not-words: a browser’s API
 const isSupported = isSecureContext && 'Notification' in window && 'serviceWorker' in navigator;
 
 let readyWorker: ServiceWorkerRegistration | undefined;

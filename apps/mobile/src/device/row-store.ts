@@ -1,3 +1,4 @@
+// not-words: SQL
 import type { Row, RowStore } from '@poker/client';
 import { openDatabaseAsync, type SQLiteDatabase } from 'expo-sqlite';
 

@@ -14,6 +14,7 @@ import { Text } from './text';
 import { FIXED, TOUCH_SIZE, useColors } from './theme';
 
 /** The keys that press each role, where react-native-web does not see to it. */
+// not-words: names of keys
 const MISSING_KEYS: Partial<Record<string, string>> = { link: 'Enter', radio: ' ', checkbox: ' ', tab: ' ' };
 
 interface TouchableProps extends Omit<PressableProps, 'style' | 'onPress'> {

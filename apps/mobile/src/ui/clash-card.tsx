@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { Button } from './button';
@@ -22,14 +23,14 @@ export function ClashCard({ label, mine, theirs, onKeepMine, onUseTheirs, onKeep
     <Card role="group" aria-label={label} style={{ borderWidth: 1, borderColor: useColors().accent }}>
       <View role="alert">
         <Text variant="strong">{label}</Text>
-        <Text tone="muted">Someone else changed this while you were editing. Choose what to keep.</Text>
+        <Text tone="muted">{t('Someone else changed this while you were editing. Choose what to keep.')}</Text>
       </View>
-      <Version title="Theirs" text={theirs} />
-      <Version title="Yours" text={mine} />
+      <Version title={t('Theirs')} text={theirs} />
+      <Version title={t('Yours')} text={mine} />
       <View style={{ gap: 8 }}>
-        {onKeepBoth && <Button label="Keep both" onPress={onKeepBoth} />}
-        <Button label="Keep mine" onPress={onKeepMine} />
-        <Button label="Use theirs" onPress={onUseTheirs} />
+        {onKeepBoth && <Button label={t('Keep both')} onPress={onKeepBoth} />}
+        <Button label={t('Keep mine')} onPress={onKeepMine} />
+        <Button label={t('Use theirs')} onPress={onUseTheirs} />
       </View>
     </Card>
   );
@@ -42,7 +43,7 @@ function Version({ title, text }: { title: string; text: string }): ReactNode {
         {title}
       </Text>
       <Text selectable tone={text ? undefined : 'muted'}>
-        {text || 'Left empty'}
+        {text || t('Left empty')}
       </Text>
     </View>
   );

@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { Overlay } from '../device/overlay';
@@ -29,7 +30,7 @@ export function ConfirmDialog({ title, message, confirmLabel, onConfirm, onClose
           </Text>
           <Text tone="muted">{message}</Text>
           <Button label={confirmLabel} variant="danger" onPress={confirm} />
-          <Button label="Cancel" variant="quiet" onPress={onClose} />
+          <Button label={t('Cancel')} variant="quiet" onPress={onClose} />
         </Card>
       </View>
       <OpeningTapShield />

@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import type { ComponentProps, ReactNode } from 'react';
 import { View } from 'react-native';
 import { IconButton } from './button';
@@ -24,7 +25,7 @@ export function CountedIconButton({
   const count = unread > 99 ? '99+' : String(unread);
   return (
     <View>
-      <IconButton {...button} label={unread > 0 ? `${label}, ${count} unread` : label} />
+      <IconButton {...button} label={unread > 0 ? t('{label}, {count} unread', { label, count }) : label} />
       {unread > 0 && (
         <View aria-hidden style={BADGE}>
           <Text

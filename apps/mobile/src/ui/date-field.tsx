@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { type FieldValues, useController } from 'react-hook-form';
 import { DateInput } from './date-input';
@@ -12,8 +13,8 @@ export function DateTimeField<Values extends FieldValues>({ control, name, label
   return (
     <FieldFrame label={label} error={fieldState.error?.message}>
       <FieldRow>
-        <DateInput {...input} mode="date" label={`${label} on`} />
-        <DateInput {...input} mode="time" label={`${label} at`} />
+        <DateInput {...input} mode="date" label={t('{label} on', { label })} />
+        <DateInput {...input} mode="time" label={t('{label} at', { label })} />
       </FieldRow>
     </FieldFrame>
   );

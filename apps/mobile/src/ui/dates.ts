@@ -1,6 +1,4 @@
-import { formatInstant } from '@poker/words';
-
-export { formatInstant };
+import { formatInstant, t } from '@poker/words';
 
 type Instant = string | number | Date;
 
@@ -30,7 +28,7 @@ export const formatDayAndTime = (instant: Instant): string =>
 export function clubTime(instant: Instant, timeZone: string): string | null {
   try {
     const there = formatInstant(instant, { ...TIME, timeZone });
-    return there === formatTime(instant) ? null : `${there} in ${placeOf(timeZone)}`;
+    return there === formatTime(instant) ? null : t('{time} in {place}', { time: there, place: placeOf(timeZone) });
   } catch {
     // Hermes throws for zone names that the phone spells differently.
     return null;
@@ -42,7 +40,9 @@ export const placeOf = (timeZone: string): string => timeZone.replace(/.*\//, ''
 /** "4 h 20 min". */
 export function formatMinutes(minutes: number): string {
   const [hours, rest] = [Math.floor(minutes / 60), Math.round(minutes % 60)];
-  return [hours > 0 && `${hours} h`, (rest > 0 || hours === 0) && `${rest} min`].filter(Boolean).join(' ');
+  return [hours > 0 && t('{hours} h', { hours }), (rest > 0 || hours === 0) && t('{minutes} min', { minutes: rest })]
+    .filter(Boolean)
+    .join(' ');
 }
 
 /** The viewer's calendar day, as 2027-01-08. */

@@ -1,3 +1,4 @@
+// not-words: CSS
 import ranges from '@fontsource-variable/inter/unicode.json';
 import { Asset } from 'expo-asset';
 import { useEffect, useState } from 'react';

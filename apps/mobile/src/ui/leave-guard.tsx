@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import { router, useFocusEffect, useNavigation } from 'expo-router';
 import { usePreventRemove } from 'expo-router/react-navigation';
 import { type ReactNode, useCallback, useState } from 'react';
@@ -16,9 +17,9 @@ export function LeaveGuard({ hasChanges }: { hasChanges: boolean }): ReactNode {
 export function DiscardDialog(props: { onConfirm: () => void; onClose: () => void }): ReactNode {
   return (
     <ConfirmDialog
-      title="Discard your changes?"
-      message="They have not been saved."
-      confirmLabel="Discard"
+      title={t('Discard your changes?')}
+      message={t('They have not been saved.')}
+      confirmLabel={t('Discard')}
       {...props}
     />
   );

@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import { router, useFocusEffect } from 'expo-router';
 import { type ReactNode, useCallback, useState } from 'react';
 import { KeyboardAvoidingView, Platform, ScrollView, useWindowDimensions, View } from 'react-native';
@@ -47,7 +48,7 @@ export function Screen({
   useToastClearance(isTab ? TAB_BAR_HEIGHT : footer ? footerHeight - 12 : 0);
   useFocusEffect(
     useCallback(() => {
-      if (Platform.OS === 'web') document.title = title ? `${title} · Poker Companion` : 'Poker Companion';
+      if (Platform.OS === 'web') document.title = [title, 'Poker Companion'].filter(Boolean).join(' · ');
     }, [title]),
   );
 
@@ -58,7 +59,7 @@ export function Screen({
           <Row style={[column, { minHeight: 64, paddingVertical: 6, gap: 0 }]}>
             {!isTab && (
               <View style={{ marginLeft: -12 }}>
-                <IconButton label="Back" icon={ChevronLeft} onPress={() => goBack(parent)} />
+                <IconButton label={t('Back')} icon={ChevronLeft} onPress={() => goBack(parent)} />
               </View>
             )}
             <View style={{ flex: 1 }}>

@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { IconButton } from './button';
@@ -33,7 +34,7 @@ export function SearchField({ label, value, maxLength, onChange, onSubmit }: Pro
       </View>
       {value !== '' && (
         <View style={{ position: 'absolute', right: 0 }}>
-          <IconButton label="Clear" icon={X} onPress={() => onChange('')} />
+          <IconButton label={t('Clear')} icon={X} onPress={() => onChange('')} />
         </View>
       )}
     </View>

@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { KeyboardAvoidingView, Platform, ScrollView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
@@ -47,7 +48,7 @@ export function Sheet({ title, error, hasChanges, onSubmit, onClose, children }:
             <Text role="heading" variant="heading" style={{ flex: 1 }}>
               {title}
             </Text>
-            <IconButton label="Close" icon={X} onPress={close} />
+            <IconButton label={t('Close')} icon={X} onPress={close} />
           </Row>
           <ScrollView key={title} keyboardShouldPersistTaps="handled" contentContainerStyle={styles.content}>
             <SubmitOnEnter value={onSubmit}>{children}</SubmitOnEnter>

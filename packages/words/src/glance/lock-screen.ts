@@ -1,4 +1,4 @@
-import { t } from '../messages';
+import { t, tAs } from '../messages';
 import type { GlanceEntry, GlanceTimeline } from './timeline';
 
 /** The app and the server's pushes must call the Live Activity by the same name. */
@@ -15,6 +15,8 @@ export interface LockScreenCard
   staleTitle: string;
   /** The levels that follow, for when no push comes to move the card on. */
   planned: { endsAtMs: number; blinds: string }[];
+  /** The layout has no catalogue. `until` and `asOf` stand before a time. */
+  labels: Record<'tap' | 'plan' | 'until' | 'asOf', string>;
 }
 
 export function lockScreenCard(timeline: GlanceTimeline): LockScreenCard {
@@ -27,5 +29,11 @@ export function lockScreenCard(timeline: GlanceTimeline): LockScreenCard {
   const whenStale = entry.held
     ? { staleAtMs, staleTitle: t('Clock may be stale') }
     : { staleAtMs: entry.endsAtMs, staleTitle: t('{level} has ended', { level: entry.title }) };
-  return { tournamentId, name, seat, heardAtMs, ...entry, ...whenStale, planned };
+  const labels = {
+    tap: t('Tap for the blinds'),
+    plan: t('{title}. Planned next:', { title: whenStale.staleTitle }),
+    until: tAs('before a time', 'to'),
+    asOf: tAs('before a time', 'As of'),
+  };
+  return { tournamentId, name, seat, heardAtMs, ...entry, ...whenStale, planned, labels };
 }

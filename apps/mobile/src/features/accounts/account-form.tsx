@@ -2,6 +2,7 @@ import { yupResolver } from '@hookform/resolvers/yup';
 import { ApiError } from '@poker/client';
 import type { BodyOf } from '@poker/contract';
 import { LIMITS } from '@poker/rules';
+import { t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { useForm } from 'react-hook-form';
 import { api, beginSession, knownAccountIds, useSession } from '../../data';
@@ -27,7 +28,7 @@ async function signUp(body: BodyOf<'POST /auth/sign-up'>): Promise<{ token: stri
     return { ...session, isVerificationSent: false };
   });
   // With the address, so that a slip in it is seen.
-  if (reply.isVerificationSent) showToast(`We sent a link to ${email}. Open it to verify your address.`);
+  if (reply.isVerificationSent) showToast(t('We sent a link to {email}. Open it to verify your address.', { email }));
   return reply;
 }
 
@@ -54,7 +55,7 @@ export function AccountForm({ isLikelyNew, invitation }: { isLikelyNew: boolean;
     try {
       await beginSession((await request).token);
     } catch (error) {
-      if (!(error instanceof ApiError && error.isRefusal)) return setFailure('Sign-in unavailable, try again');
+      if (!(error instanceof ApiError && error.isRefusal)) return setFailure(t('Sign-in unavailable, try again'));
       if (error.field !== 'email' && error.field !== 'password') return setFailure(error.message);
       credentials.setError(error.field, { message: error.message });
       if (isNew) setStep('signUp');
@@ -68,21 +69,26 @@ export function AccountForm({ isLikelyNew, invitation }: { isLikelyNew: boolean;
     return (
       <>
         <Text role="heading" aria-level={2} variant="heading">
-          What do they call you at the table?
+          {t('What do they call you at the table?')}
         </Text>
         <FormField
           key="displayName"
           control={profile.control}
           name="displayName"
-          label="Display name"
+          label={t('Display name')}
           autoFocus
           autoCapitalize="words"
           autoComplete="name"
           onSubmitEditing={() => submitName()}
         />
         <FormError message={failure} />
-        <Button label="Create account" variant="primary" isBusy={profile.formState.isSubmitting} onPress={submitName} />
-        <Button label="Back" variant="quiet" onPress={() => goTo('signUp')} />
+        <Button
+          label={t('Create account')}
+          variant="primary"
+          isBusy={profile.formState.isSubmitting}
+          onPress={submitName}
+        />
+        <Button label={t('Back')} variant="quiet" onPress={() => goTo('signUp')} />
         <PolicyLine />
       </>
     );
@@ -90,12 +96,12 @@ export function AccountForm({ isLikelyNew, invitation }: { isLikelyNew: boolean;
   return (
     <>
       <Text role="heading" aria-level={2} variant="heading">
-        {isNew ? 'Create your account' : 'Sign in to your account'}
+        {isNew ? t('Create your account') : t('Sign in to your account')}
       </Text>
       <FormField
         control={credentials.control}
         name="email"
-        label="Email"
+        label={t('Email')}
         inputMode="email"
         autoComplete="email"
         autoCapitalize="none"
@@ -105,8 +111,8 @@ export function AccountForm({ isLikelyNew, invitation }: { isLikelyNew: boolean;
       <FormField
         control={credentials.control}
         name="password"
-        label="Password"
-        placeholder={isNew ? `${LIMITS.password.min} characters or more` : undefined}
+        label={t('Password')}
+        placeholder={isNew ? t('{min} characters or more', { min: LIMITS.password.min }) : undefined}
         secureTextEntry
         autoCapitalize="none"
         autoComplete={isNew ? 'new-password' : 'current-password'}
@@ -114,17 +120,17 @@ export function AccountForm({ isLikelyNew, invitation }: { isLikelyNew: boolean;
       />
       <FormError message={failure} />
       <Button
-        label={isNew ? 'Continue' : 'Sign in'}
+        label={isNew ? t('Continue') : t('Sign in')}
         variant="primary"
         isBusy={credentials.formState.isSubmitting}
         onPress={submitCredentials}
       />
       <Button
-        label={isNew ? 'I have an account' : 'Create an account'}
+        label={isNew ? t('I have an account') : t('Create an account')}
         onPress={() => goTo(isNew ? 'signIn' : 'signUp')}
       />
       <ProviderButtons invitation={invitation} />
-      {!isNew && <Button label="Forgot your password?" variant="quiet" onPress={() => setHasForgotten(true)} />}
+      {!isNew && <Button label={t('Forgot your password?')} variant="quiet" onPress={() => setHasForgotten(true)} />}
       <PolicyLine />
       {hasForgotten && (
         <ResetLinkSheet initial={credentials.getValues('email')} onClose={() => setHasForgotten(false)} />

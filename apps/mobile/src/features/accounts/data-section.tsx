@@ -1,5 +1,5 @@
 import type { ClubAtStake } from '@poker/contract';
-import { plural } from '@poker/rules';
+import { t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { api, endSession, Loaded, showFailure, useApiMutation, useApiQuery } from '../../data';
 import { saveFile } from '../../device/save-file';
@@ -17,8 +17,8 @@ export function DataSection(): ReactNode {
   return (
     <>
       <List>
-        <ListItem icon={Download} title="Download my data" onPress={downloadMyData} />
-        <ListItem icon={Trash2} tone="bad" title="Delete account" onPress={() => setIsAsking(true)} />
+        <ListItem icon={Download} title={t('Download my data')} onPress={downloadMyData} />
+        <ListItem icon={Trash2} tone="bad" title={t('Delete account')} onPress={() => setIsAsking(true)} />
       </List>
       {isAsking && <DeleteAccountSheet onClose={() => setIsAsking(false)} />}
     </>
@@ -30,9 +30,11 @@ function DeleteAccountSheet({ onClose }: { onClose: () => void }): ReactNode {
   const atStake = useApiQuery('GET /me/clubs-at-stake', {}, { gcTime: 0, meta: { persist: false } });
   const remove = useApiMutation('DELETE /me', { onSuccess: () => endSession('signedOut') });
   return (
-    <Sheet title="Delete your account?" onClose={onClose}>
+    <Sheet title={t('Delete your account?')} onClose={onClose}>
       <Text tone="muted">
-        Your name, email, pass and messages go for good. In clubs that carry on, your results stay as “Deleted player”.
+        {t(
+          'Your name, email, pass and messages go for good. In clubs that carry on, your results stay as “Deleted player”.',
+        )}
       </Text>
       <Loaded query={atStake}>
         {({ items }) => (
@@ -40,9 +42,9 @@ function DeleteAccountSheet({ onClose }: { onClose: () => void }): ReactNode {
             {items.map((club) => (
               <ClubFate key={club.id} club={club} />
             ))}
-            <Button label="Download my data" icon={Download} onPress={downloadMyData} />
+            <Button label={t('Download my data')} icon={Download} onPress={downloadMyData} />
             <Button
-              label="Delete for good"
+              label={t('Delete for good')}
               variant="danger"
               isBusy={remove.isPending}
               onPress={() => remove.mutate({})}
@@ -50,7 +52,7 @@ function DeleteAccountSheet({ onClose }: { onClose: () => void }): ReactNode {
           </>
         )}
       </Loaded>
-      <Button label="Cancel" variant="quiet" onPress={onClose} />
+      <Button label={t('Cancel')} variant="quiet" onPress={onClose} />
     </Sheet>
   );
 }
@@ -64,22 +66,26 @@ function ClubFate({
   if (fate === 'passesOn') {
     return (
       <Card style={{ gap: 4, borderWidth: 1, borderColor: line }}>
-        <Text variant="strong">{`${name} passes to ${heirName}`}</Text>
-        <Text tone="muted">To choose someone else, make them an owner first.</Text>
+        <Text variant="strong">{t('{name} passes to {heirName}', { name, heirName: heirName ?? '' })}</Text>
+        <Text tone="muted">{t('To choose someone else, make them an owner first.')}</Text>
       </Card>
     );
   }
-  const [tournaments, guests] = [plural(tournamentCount, 'tournament'), plural(guestCount, 'guest')];
   return (
     <Card style={{ gap: 8, borderWidth: 1, borderColor: bad }}>
       <Text variant="strong" tone="bad">
-        {fate === 'erased' ? `${name} will be erased` : `${name} will close for good`}
+        {fate === 'erased' ? t('{name} will be erased', { name }) : t('{name} will close for good', { name })}
       </Text>
-      <Text tone="muted">{`It has no other member to take it over. Its ${tournaments} and the history of its ${guests} go with it.`}</Text>
+      <Text tone="muted">
+        {t(
+          'It has no other member to take it over. Its {tournamentCount, plural, one {# tournament} other {# tournaments}} and the history of its {guestCount, plural, one {# guest} other {# guests}} go with it.',
+          { tournamentCount, guestCount },
+        )}
+      </Text>
       {tournamentCount > 0 && (
         <Button
-          label="Export its results"
-          name={`Export its results: ${name}`}
+          label={t('Export its results')}
+          name={t('Export its results: {name}', { name })}
           icon={FileDown}
           onPress={() => saveCsv(api('GET /clubs/:clubId/results-export', { clubId }))}
         />

@@ -1,4 +1,5 @@
 import type { Me } from '@poker/contract';
+import { t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { showOnForm, useApiMutation, useTypedForm } from '../../data';
 import { Button, FormError, FormField, showToast } from '../../ui';
@@ -9,7 +10,7 @@ export function EmailForm({ me: { hasPassword } }: { me: Me }): ReactNode {
   const change = useApiMutation('PUT /me/email', {
     onSuccess: ({ isVerificationSent }, { body: { email } }) => {
       form.reset();
-      showToast(isVerificationSent ? `Email saved. We sent a link to ${email}.` : 'Email saved.');
+      showToast(isVerificationSent ? t('Email saved. We sent a link to {email}.', { email }) : t('Email saved.'));
     },
     onError: (error) => showOnForm(form, error),
   });
@@ -22,7 +23,7 @@ export function EmailForm({ me: { hasPassword } }: { me: Me }): ReactNode {
       <FormField
         {...typed}
         name="email"
-        label="New email"
+        label={t('New email')}
         inputMode="email"
         autoComplete="email"
         onSubmitEditing={() => (hasPassword ? form.setFocus('current') : save())}
@@ -31,14 +32,14 @@ export function EmailForm({ me: { hasPassword } }: { me: Me }): ReactNode {
         <FormField
           {...typed}
           name="current"
-          label="Your password"
+          label={t('Your password')}
           secureTextEntry
           autoComplete="current-password"
           onSubmitEditing={() => save()}
         />
       )}
       <FormError message={form.formState.errors.root?.message} />
-      <Button label="Save email" variant="primary" isBusy={change.isPending} onPress={save} />
+      <Button label={t('Save email')} variant="primary" isBusy={change.isPending} onPress={save} />
     </>
   );
 }

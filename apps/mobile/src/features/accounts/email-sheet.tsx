@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { api, showOnForm, useTypedForm } from '../../data';
 import { Button, FormField, Notice, Sheet } from '../../ui';
@@ -22,7 +23,7 @@ export function EmailSheet({ title, initial = '', confirmation, send, onClose }:
       <FormField
         control={form.control}
         name="email"
-        label="Email address"
+        label={t('Email address')}
         inputMode="email"
         autoCapitalize="none"
         autoCorrect={false}
@@ -34,7 +35,7 @@ export function EmailSheet({ title, initial = '', confirmation, send, onClose }:
           {confirmation}
         </Notice>
       )}
-      <Button label="Send email" variant="primary" isBusy={isSubmitting} onPress={submit} />
+      <Button label={t('Send email')} variant="primary" isBusy={isSubmitting} onPress={submit} />
     </Sheet>
   );
 }
@@ -43,8 +44,8 @@ export function ResetLinkSheet(props: Pick<Props, 'initial' | 'onClose'>): React
   return (
     <EmailSheet
       {...props}
-      title="Get a reset link"
-      confirmation="If that address has an account, a link is on its way."
+      title={t('Get a reset link')}
+      confirmation={t('If that address has an account, a link is on its way.')}
       send={(body) => api('POST /auth/forgot-password', { body })}
     />
   );

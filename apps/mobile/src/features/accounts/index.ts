@@ -1,4 +1,5 @@
 export { EmailSheet } from './email-sheet';
+export { LanguageReporter } from './language';
 export { ResetPasswordScreen, VerifyEmailScreen } from './link-screens';
 export { NameStep } from './name-form';
 export { ProviderDoneScreen } from './provider-done-screen';

@@ -9,7 +9,7 @@ export const invitationIn = (next: unknown): string | undefined =>
 export function useInvitingClub(code: string | undefined): UseQueryResult<{ clubName: string }, ApiError> {
   const serverUrl = useSession((session) => session.serverUrl);
   return useQuery({
-    queryKey: ['inviting club', serverUrl, code],
+    queryKey: ['invitingClub', serverUrl, code],
     queryFn: () => api('POST /auth/invitation/check', { body: { code: code ?? '' } }),
     enabled: Boolean(code && serverUrl),
     gcTime: 0,

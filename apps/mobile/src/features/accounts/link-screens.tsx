@@ -1,4 +1,5 @@
 import { ApiError } from '@poker/client';
+import { t } from '@poker/words';
 import { useQuery } from '@tanstack/react-query';
 import { router, useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useState } from 'react';
@@ -11,7 +12,7 @@ import { PasswordForm } from './password-form';
 export function ResetPasswordScreen(): ReactNode {
   const { code = '' } = useLocalSearchParams<{ code?: string }>();
   const check = useQuery({
-    queryKey: ['reset link', code],
+    queryKey: ['resetLink', code],
     queryFn: () => api('POST /auth/reset-password/check', { body: { code } }).then(() => true),
     staleTime: 'static',
     gcTime: 0,
@@ -25,18 +26,24 @@ export function ResetPasswordScreen(): ReactNode {
   }
 
   return (
-    <Screen title="Choose a new password">
+    <Screen title={t('Choose a new password')}>
       {check.error instanceof ApiError && check.error.code === 'link-expired' ? (
-        <EmptyState icon={Unlink} title="This link no longer works" message="It has been used, or is over an hour old.">
-          <Button label="Get a new link" variant="primary" onPress={() => setIsAsking(true)} />
-          <Button label="Go to the app" onPress={() => router.replace('/')} />
+        <EmptyState
+          icon={Unlink}
+          title={t('This link no longer works')}
+          message={t('It has been used, or is over an hour old.')}
+        >
+          <Button label={t('Get a new link')} variant="primary" onPress={() => setIsAsking(true)} />
+          <Button label={t('Go to the app')} onPress={() => router.replace('/')} />
         </EmptyState>
       ) : (
         <Loaded query={check}>
           {() => (
             <>
               <Text tone="muted">
-                Saving it signs you in here, and out everywhere else. Your pass and calendar links are replaced too.
+                {t(
+                  'Saving it signs you in here, and out everywhere else. Your pass and calendar links are replaced too.',
+                )}
               </Text>
               <PasswordForm save={reset} />
             </>
@@ -57,15 +64,15 @@ export function VerifyEmailScreen(): ReactNode {
     meta: { persist: false },
   });
   return (
-    <Screen title="Your email address">
+    <Screen title={t('Your email address')}>
       <Loaded query={verified}>
         {() => (
           <EmptyState
             icon={MailCheck}
-            title="Verified"
-            message="You can now send and receive invitations by email, and reset your password by it."
+            title={t('Verified')}
+            message={t('You can now send and receive invitations by email, and reset your password by it.')}
           >
-            <Button label="See your clubs" variant="primary" onPress={() => router.replace('/clubs')} />
+            <Button label={t('See your clubs')} variant="primary" onPress={() => router.replace('/clubs')} />
           </EmptyState>
         )}
       </Loaded>

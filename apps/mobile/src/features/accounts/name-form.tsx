@@ -1,4 +1,5 @@
 import type { Me } from '@poker/contract';
+import { t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { showOnForm, useApiMutation, useApiQuery, useTypedForm, useUserId } from '../../data';
 import { Button, FormError, FormField, Sheet, showToast } from '../../ui';
@@ -7,7 +8,7 @@ import { nameSchema } from './schemas';
 export function NameForm({ me }: { me: Me }): ReactNode {
   const form = useTypedForm(nameSchema, { displayName: me.displayName });
   const rename = useApiMutation('PATCH /me', {
-    onSuccess: () => showToast('Name saved.'),
+    onSuccess: () => showToast(t('Name saved.')),
     onError: (error) => showOnForm(form, error),
   });
   const save = form.handleSubmit((body) => rename.mutate({ body }));
@@ -16,13 +17,13 @@ export function NameForm({ me }: { me: Me }): ReactNode {
       <FormField
         control={form.control}
         name="displayName"
-        label="Display name"
+        label={t('Display name')}
         autoCapitalize="words"
         onSubmitEditing={() => save()}
       />
       <FormError message={form.formState.errors.root?.message} />
       {(me.needsName || form.watch('displayName') !== me.displayName) && (
-        <Button label="Save name" variant="primary" isBusy={rename.isPending} onPress={save} />
+        <Button label={t('Save name')} variant="primary" isBusy={rename.isPending} onPress={save} />
       )}
     </>
   );
@@ -35,7 +36,7 @@ export function NameStep(): ReactNode {
   if (!me?.needsName || keep.isError) return null;
   return (
     <Sheet
-      title="What do they call you at the table?"
+      title={t('What do they call you at the table?')}
       onClose={() => keep.mutate({ body: { displayName: me.displayName } })}
     >
       <NameForm me={me} />

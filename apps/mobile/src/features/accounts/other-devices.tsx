@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { useApiMutation, useApiQuery } from '../../data';
 import { Button, formatDay, List, ListItem, showToast } from '../../ui';
@@ -7,7 +8,7 @@ import { Smartphone } from '../../ui/icons';
 export function OtherDevices(): ReactNode {
   const others = useApiQuery('GET /me/other-sessions').data?.items ?? [];
   const signOut = useApiMutation('DELETE /me/other-sessions', {
-    onSuccess: () => showToast('Your other devices are signed out.'),
+    onSuccess: () => showToast(t('Your other devices are signed out.')),
   });
   const [latest] = others;
   if (!latest) return null;
@@ -16,11 +17,11 @@ export function OtherDevices(): ReactNode {
       <List>
         <ListItem
           icon={Smartphone}
-          title={others.length === 1 ? '1 other device' : `${others.length} other devices`}
-          detail={`Last sign-in ${formatDay(latest.signedInAt)}`}
+          title={t('{count, plural, one {# other device} other {# other devices}}', { count: others.length })}
+          detail={t('Last sign-in {day}', { day: formatDay(latest.signedInAt) })}
         />
       </List>
-      <Button label="End other sessions" isBusy={signOut.isPending} onPress={() => signOut.mutate({})} />
+      <Button label={t('End other sessions')} isBusy={signOut.isPending} onPress={() => signOut.mutate({})} />
     </>
   );
 }

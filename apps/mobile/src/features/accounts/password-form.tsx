@@ -1,4 +1,5 @@
 import { LIMITS } from '@poker/rules';
+import { t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { showOnForm, useTypedForm } from '../../data';
 import { Button, FormError, FormField } from '../../ui';
@@ -20,17 +21,19 @@ export function PasswordForm({ asksCurrent, save }: Props): ReactNode {
   );
   return (
     <>
-      {asksCurrent && <FormField {...hidden} name="current" label="Current password" autoComplete="current-password" />}
+      {asksCurrent && (
+        <FormField {...hidden} name="current" label={t('Current password')} autoComplete="current-password" />
+      )}
       <FormField
         {...hidden}
         name="password"
-        label="New password"
-        placeholder={`${LIMITS.password.min} characters or more`}
+        label={t('New password')}
+        placeholder={t('{min} characters or more', { min: LIMITS.password.min })}
         autoComplete="new-password"
         onSubmitEditing={() => submit()}
       />
       <FormError message={form.formState.errors.root?.message} />
-      <Button label="Save password" variant="primary" isBusy={form.formState.isSubmitting} onPress={submit} />
+      <Button label={t('Save password')} variant="primary" isBusy={form.formState.isSubmitting} onPress={submit} />
     </>
   );
 }

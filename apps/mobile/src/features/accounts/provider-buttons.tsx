@@ -1,5 +1,5 @@
 import type { Provider } from '@poker/contract';
-import { formatList } from '@poker/words';
+import { formatList, t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { api, refresh, showFailure, useApiMutation, useApiQuery } from '../../data';
 import { AppleSignInButton } from '../../device/apple-button';
@@ -28,7 +28,7 @@ export function ProviderButtons({ invitation }: { invitation?: string }): ReactN
           <Button
             key={provider}
             label={PROVIDER_NAMES[provider]}
-            name={`Continue with ${PROVIDER_NAMES[provider]}`}
+            name={t('Continue with {name}', { name: PROVIDER_NAMES[provider] })}
             disabled={!isAvailable}
             onPress={press(provider)}
           />
@@ -36,8 +36,8 @@ export function ProviderButtons({ invitation }: { invitation?: string }): ReactN
       </FieldRow>
       <Text variant="caption" tone="muted" style={{ textAlign: 'center', marginTop: -8 }}>
         {missing.length > 0
-          ? `${formatList(missing)} sign-in is off on this server.`
-          : 'Or continue with an account that you have.'}
+          ? t('{names} sign-in is off on this server.', { names: formatList(missing) })
+          : t('Or continue with an account that you have.')}
       </Text>
       <FormError message={failure} />
     </>
@@ -59,14 +59,16 @@ export function LinkedSignIns(): ReactNode {
       {useProviders().map(({ provider, isAvailable }) => {
         const [name, isLinked] = [PROVIDER_NAMES[provider], linked.includes(provider)];
         const press = (): unknown => (isLinked ? unlink.mutate({ provider }) : link(provider).catch(showFailure));
-        const state = isLinked ? 'Linked' : isAvailable ? 'Not linked' : 'Unavailable on this server';
+        const state = isLinked ? t('Linked') : isAvailable ? t('Not linked') : t('Unavailable on this server');
         return (
           <ListItem
             key={provider}
             title={name}
             detail={state}
             trailing={
-              (isLinked || isAvailable) && <Button label={`${isLinked ? 'Unlink' : 'Link'} ${name}`} onPress={press} />
+              (isLinked || isAvailable) && (
+                <Button label={isLinked ? t('Unlink {name}', { name }) : t('Link {name}', { name })} onPress={press} />
+              )
             }
           />
         );

@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import { router } from 'expo-router';
 import { type ReactNode, useEffect } from 'react';
 import { ActivityIndicator } from 'react-native';
@@ -26,7 +27,7 @@ export function ProviderDoneScreen(): ReactNode {
   }, []);
   return (
     <Screen>
-      <ActivityIndicator aria-label="Signing in" color={useColors().accent} size="large" style={{ margin: 48 }} />
+      <ActivityIndicator aria-label={t('Signing in')} color={useColors().accent} size="large" style={{ margin: 48 }} />
     </Screen>
   );
 }

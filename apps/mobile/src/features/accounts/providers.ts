@@ -1,10 +1,12 @@
 import type { IdentityProof, Provider } from '@poker/contract';
+import { t } from '@poker/words';
 import { Platform } from 'react-native';
 import { api, beginSession, useApiQuery } from '../../data';
 import { proveWithApple } from '../../device/apple-sign-in';
 import type { ProviderAnswer } from './provider-request';
 import { visitProvider } from './provider-visit';
 
+// not-words: brands
 export const PROVIDER_NAMES: Record<Provider, string> = { google: 'Google', microsoft: 'Microsoft', apple: 'Apple' };
 
 const OFFERED: Provider[] = Platform.OS === 'ios' ? ['apple', 'google', 'microsoft'] : ['google', 'microsoft'];
@@ -25,7 +27,7 @@ export async function prove(provider: Provider): Promise<IdentityProof | null> {
 export function proofIn({ provider, code, error, verifier }: ProviderAnswer): IdentityProof | null {
   if (code) return { code, verifier };
   if (error === 'access_denied') return null;
-  throw new Error(`${PROVIDER_NAMES[provider]} sign-in did not work. Try again.`);
+  throw new Error(t('{name} sign-in did not work. Try again.', { name: PROVIDER_NAMES[provider] }));
 }
 
 export async function signInWith(proof: IdentityProof, invitation: string | undefined): Promise<void> {

@@ -1,4 +1,5 @@
 import { createApi } from '@poker/client';
+import { t } from '@poker/words';
 import { Platform } from 'react-native';
 import { isOnLocalNetwork } from './server-address';
 
@@ -20,7 +21,10 @@ export async function reachServer(serverUrl: string): Promise<void> {
   }
 }
 
-const noAnswer = (serverUrl: string): string => `No Poker Companion server answered at ${serverUrl}.`;
+const noAnswer = (serverUrl: string): string => t('No Poker Companion server answered at {serverUrl}.', { serverUrl });
 
 const noLocalAnswer = (serverUrl: string): string =>
-  `${noAnswer(serverUrl)} Join the same Wi-Fi, and allow this app in Settings > Privacy & Security > Local Network.`;
+  t(
+    'No Poker Companion server answered at {serverUrl}. Join the same Wi-Fi, and allow this app in Settings > Privacy & Security > Local Network.',
+    { serverUrl },
+  );

@@ -1,17 +1,18 @@
 import { LIMITS } from '@poker/rules';
+import { t } from '@poker/words';
 import { type ObjectSchema, object, string } from 'yup';
-import { textWithin } from '../../data';
+import { atLeastCharacters, atMostCharacters, textWithin } from '../../data';
 
 const email = string()
   .trim()
-  .required('Enter your email address.')
-  .email('Enter an email address, such as name@example.com.');
+  .required(() => t('Enter your email address.'))
+  .email(() => t('Enter an email address, such as name@example.com.'));
 
 const password = string()
-  .required('Enter your password.')
-  .max(LIMITS.password.max, `Use at most ${LIMITS.password.max} characters.`);
+  .required(() => t('Enter your password.'))
+  .max(LIMITS.password.max, atMostCharacters(LIMITS.password.max));
 
-const newPassword = password.min(LIMITS.password.min, `Use at least ${LIMITS.password.min} characters.`);
+const newPassword = password.min(LIMITS.password.min, atLeastCharacters(LIMITS.password.min));
 
 export const signInSchema = object({ email, password });
 export const signUpSchema = object({ email, password: newPassword });

@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { useForm } from 'react-hook-form';
 import { setServerUrl, useSession } from '../../data';
@@ -11,7 +12,7 @@ export function ServerForm({ onDone }: { onDone: () => void }): ReactNode {
 
   const submit = form.handleSubmit(async ({ address }) => {
     const serverUrl = serverUrlOf(address);
-    if (!serverUrl) return form.setError('address', { message: 'Enter an address, such as poker.example.com.' });
+    if (!serverUrl) return form.setError('address', { message: t('Enter an address, such as poker.example.com.') });
     try {
       await reachServer(serverUrl);
     } catch (error) {
@@ -23,19 +24,19 @@ export function ServerForm({ onDone }: { onDone: () => void }): ReactNode {
 
   return (
     <>
-      <Text tone="muted">Enter your club’s address, or paste its invitation link.</Text>
+      <Text tone="muted">{t('Enter your club’s address, or paste its invitation link.')}</Text>
       <FormField
         control={form.control}
         name="address"
-        label="Server address"
-        placeholder="poker.example.com"
+        label={t('Server address')}
+        placeholder={t('poker.example.com')}
         inputMode="url"
         autoCapitalize="none"
         autoCorrect={false}
         onSubmitEditing={() => submit()}
       />
-      <Button label="Connect" variant="primary" isBusy={form.formState.isSubmitting} onPress={submit} />
-      {current !== '' && <Button label="Cancel" variant="quiet" onPress={onDone} />}
+      <Button label={t('Connect')} variant="primary" isBusy={form.formState.isSubmitting} onPress={submit} />
+      {current !== '' && <Button label={t('Cancel')} variant="quiet" onPress={onDone} />}
     </>
   );
 }

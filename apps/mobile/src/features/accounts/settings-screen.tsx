@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { Loaded, signOut, signOutWarnings, useApiQuery } from '../../data';
 import { Button, ConfirmDialog, Screen, Section } from '../../ui';
@@ -6,6 +7,7 @@ import { BlockedPeople } from '../chat';
 import { LevelAlertsSetting } from '../glances';
 import { NotificationSettings } from '../notifications';
 import { DataSection } from './data-section';
+import { LanguagePicker } from './language';
 import { NameForm } from './name-form';
 import { PolicyList } from './policies';
 import { SignInSection } from './sign-in-section';
@@ -13,21 +15,22 @@ import { SignInSection } from './sign-in-section';
 export function SettingsScreen(): ReactNode {
   const me = useApiQuery('GET /me');
   return (
-    <Screen title="Settings">
+    <Screen title={t('Settings')}>
       <Loaded query={me}>{(loaded) => <NameForm me={loaded} />}</Loaded>
-      <Section title="Notifications">
+      <LanguagePicker />
+      <Section title={t('Notifications')}>
         <NotificationSettings />
         <LevelAlertsSetting />
       </Section>
       <BlockedPeople />
-      <Section title="Signing in">
+      <Section title={t('Signing in')}>
         {me.data && <SignInSection me={me.data} />}
         <SignOutButton />
       </Section>
-      <Section title="Your data">
+      <Section title={t('Your data')}>
         <DataSection />
       </Section>
-      <Section title="About">
+      <Section title={t('About')}>
         <PolicyList />
       </Section>
     </Screen>
@@ -43,12 +46,12 @@ function SignOutButton(): ReactNode {
   }
   return (
     <>
-      <Button label="Sign out" icon={LogOut} onPress={ask} />
+      <Button label={t('Sign out')} icon={LogOut} onPress={ask} />
       {warning !== '' && (
         <ConfirmDialog
-          title="Sign out?"
+          title={t('Sign out?')}
           message={warning}
-          confirmLabel="Sign out anyway"
+          confirmLabel={t('Sign out anyway')}
           onConfirm={signOut}
           onClose={() => setWarning('')}
         />

@@ -7,6 +7,7 @@ import { Button, Card, FIXED, Notice, Screen, Text } from '../../ui';
 import { Spade, Unlink } from '../../ui/icons';
 import { AccountForm } from './account-form';
 import { invitationIn, useInvitingClub } from './invitation';
+import { LanguagePicker } from './language';
 import { ServerForm } from './server-form';
 
 /** Only an address inside the app, so that a crafted link cannot send a new session elsewhere. */
@@ -43,7 +44,7 @@ export function SignInScreen(): ReactNode {
         )}
         {ended === 'expired' && (
           <Card role="alert">
-            <Text tone="info">Your session has expired. Sign in again.</Text>
+            <Text tone="info">{t('Your session has expired. Sign in again.')}</Text>
           </Card>
         )}
         {isChangingServer || !serverUrl ? (
@@ -53,13 +54,14 @@ export function SignInScreen(): ReactNode {
             <AccountForm isLikelyNew={isInvited && ended === null} invitation={invitation} />
             {canChooseServer && (
               <Button
-                label={`Server: ${new URL(serverUrl).host}`}
+                label={t('Server: {host}', { host: new URL(serverUrl).host })}
                 variant="quiet"
                 onPress={() => setChangingServer(true)}
               />
             )}
           </>
         )}
+        <LanguagePicker />
       </View>
     </Screen>
   );

@@ -1,4 +1,5 @@
 import type { Me } from '@poker/contract';
+import { t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { api, useApiMutation } from '../../data';
 import { Button, Disclosure, List, ListItem, showToast } from '../../ui';
@@ -10,7 +11,9 @@ import { LinkedSignIns } from './provider-buttons';
 
 export function SignInSection({ me }: { me: Me }): ReactNode {
   const { email, isEmailVerified, hasPassword } = me;
-  const verify = useApiMutation('POST /me/verification', { onSuccess: () => showToast(`We sent a link to ${email}.`) });
+  const verify = useApiMutation('POST /me/verification', {
+    onSuccess: () => showToast(t('We sent a link to {email}.', { email: email ?? '' })),
+  });
   return (
     <>
       {email && (
@@ -18,23 +21,25 @@ export function SignInSection({ me }: { me: Me }): ReactNode {
           <ListItem
             icon={Mail}
             title={email}
-            detail={isEmailVerified ? 'Verified' : 'Not verified. If you run a club, a password reset needs it.'}
+            detail={isEmailVerified ? t('Verified') : t('Not verified. If you run a club, a password reset needs it.')}
             trailing={
-              !isEmailVerified && <Button label="Verify" isBusy={verify.isPending} onPress={() => verify.mutate({})} />
+              !isEmailVerified && (
+                <Button label={t('Verify')} isBusy={verify.isPending} onPress={() => verify.mutate({})} />
+              )
             }
           />
         </List>
       )}
-      <Disclosure key={email} title={email ? 'Change email' : 'Add an email'}>
+      <Disclosure key={email} title={email ? t('Change email') : t('Add an email')}>
         <EmailForm me={me} />
       </Disclosure>
       {hasPassword && (
-        <Disclosure title="Change password">
+        <Disclosure title={t('Change password')}>
           <PasswordForm
             asksCurrent
             save={(body) =>
               api('PUT /me/password', { body }).then(() =>
-                showToast('Password changed. Your other devices are signed out.'),
+                showToast(t('Password changed. Your other devices are signed out.')),
               )
             }
           />

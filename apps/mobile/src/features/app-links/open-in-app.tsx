@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import { useGlobalSearchParams, usePathname } from 'expo-router';
 import type { ReactNode } from 'react';
 import { linkTo } from '../../data';
@@ -11,7 +12,7 @@ export function OpenInApp(): ReactNode {
   const address = `pokercompanion://auth/open?link=${encodeURIComponent(linkTo(invitation))}`;
   return (
     <Button
-      label="Have the app? Open it there"
+      label={t('Have the app? Open it there')}
       icon={Smartphone}
       variant="quiet"
       onPress={() => location.assign(address)}

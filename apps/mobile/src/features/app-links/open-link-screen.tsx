@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import { useMutation } from '@tanstack/react-query';
 import { Redirect, useLocalSearchParams } from 'expo-router';
 import type { ReactNode } from 'react';
@@ -14,11 +15,15 @@ export function OpenLinkScreen(): ReactNode {
   if (link?.serverUrl === serverUrl)
     return <Redirect href={token ? link.path : { pathname: '/sign-in', params: { next: link.path } }} />;
   return (
-    <Screen title="Invitation">
+    <Screen title={t('Invitation')}>
       {link ? (
         <ChangeServer link={link} />
       ) : (
-        <EmptyState icon={Unlink} title="This link cannot be opened" message="Ask your club for a new invitation." />
+        <EmptyState
+          icon={Unlink}
+          title={t('This link cannot be opened')}
+          message={t('Ask your club for a new invitation.')}
+        />
       )}
     </Screen>
   );
@@ -37,17 +42,22 @@ function ChangeServer({ link: { serverUrl, host } }: { link: InvitationLink }): 
     <>
       <EmptyState
         icon={Server}
-        title={`Connect to ${host}?`}
-        message="This invitation comes from that server, which has its own accounts. Go on only if it is your club’s."
+        title={t('Connect to {host}?', { host })}
+        message={t(
+          'This invitation comes from that server, which has its own accounts. Go on only if it is your club’s.',
+        )}
       />
       {session.token && (
         <Notice icon={TriangleAlert}>
-          {[`You will be signed out of ${new URL(session.serverUrl).host}.`, ...signOutWarnings()].join(' ')}
+          {[
+            t('You will be signed out of {host}.', { host: new URL(session.serverUrl).host }),
+            ...signOutWarnings(),
+          ].join(' ')}
         </Notice>
       )}
       <FormError message={change.error?.message} />
-      <Button label="Connect" variant="primary" isBusy={change.isPending} onPress={() => change.mutate()} />
-      <Button label="Cancel" variant="quiet" onPress={() => goBack()} />
+      <Button label={t('Connect')} variant="primary" isBusy={change.isPending} onPress={() => change.mutate()} />
+      <Button label={t('Cancel')} variant="quiet" onPress={() => goBack()} />
     </>
   );
 }

@@ -1,20 +1,10 @@
 import type { CalendarEvent, Club } from '@poker/contract';
 import { hasRole } from '@poker/rules';
+import { formatInstant, t } from '@poker/words';
 import { router } from 'expo-router';
 import { type ReactNode, useState } from 'react';
 import { Loaded, newId, useApiQuery } from '../../data';
-import {
-  Button,
-  Card,
-  formatDayAndTime,
-  formatInstant,
-  IconButton,
-  ListItem,
-  localDay,
-  Row,
-  Text,
-  useColors,
-} from '../../ui';
+import { Button, Card, formatDayAndTime, IconButton, ListItem, localDay, Row, Text, useColors } from '../../ui';
 import { CalendarSync, ChevronLeft, ChevronRight, Plus } from '../../ui/icons';
 import { LongList } from '../../ui/long-list';
 import { EventForm } from './event-form';
@@ -57,11 +47,11 @@ export function CalendarTab({ club }: { club: Club }): ReactNode {
   const header = (
     <Card style={{ padding: 4, paddingBottom: 8, gap: 4 }}>
       <Row>
-        <IconButton label="Previous month" icon={ChevronLeft} onPress={() => turn(-1)} />
+        <IconButton label={t('Previous month')} icon={ChevronLeft} onPress={() => turn(-1)} />
         <Text role="heading" aria-level={2} variant="heading" style={{ flex: 1, textAlign: 'center' }}>
           {formatInstant(month, { month: 'long', year: 'numeric' })}
         </Text>
-        <IconButton label="Next month" icon={ChevronRight} onPress={() => turn(1)} />
+        <IconButton label={t('Next month')} icon={ChevronRight} onPress={() => turn(1)} />
       </Row>
       <MonthGrid month={month} happenings={happenings} chosenDay={day} onChoose={setDay} />
     </Card>
@@ -69,11 +59,15 @@ export function CalendarTab({ club }: { club: Club }): ReactNode {
   const footer = (
     <>
       <Loaded query={calendar}>
-        {() => listed.length === 0 && <Text tone="muted">Nothing is on {day ? 'that day' : 'this month'}.</Text>}
+        {() =>
+          listed.length === 0 && (
+            <Text tone="muted">{day ? t('Nothing is on that day.') : t('Nothing is on this month.')}</Text>
+          )
+        }
       </Loaded>
       {hasRole(club.role, 'staff') && (
         <Button
-          label="New event"
+          label={t('New event')}
           icon={Plus}
           onPress={() =>
             setOpen({ sheet: 'form', event: blankEvent(day ?? localDay(Math.max(Date.now(), month.getTime()))) })
@@ -81,7 +75,7 @@ export function CalendarTab({ club }: { club: Club }): ReactNode {
         />
       )}
       <Button
-        label="Add to my calendar"
+        label={t('Add to my calendar')}
         icon={CalendarSync}
         variant="quiet"
         onPress={() => setOpen({ sheet: 'feed' })}
@@ -97,7 +91,7 @@ export function CalendarTab({ club }: { club: Club }): ReactNode {
             <ListItem
               leading={<Icon size={20} color={colors[tone]} />}
               title={happening.title}
-              detail={`${formatDayAndTime(happening.startsAt)} · ${name}`}
+              detail={`${formatDayAndTime(happening.startsAt)} · ${name()}`}
               onPress={() => show(happening)}
             />
           );

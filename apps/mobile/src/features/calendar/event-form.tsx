@@ -1,5 +1,6 @@
 import type { CalendarEvent } from '@poker/contract';
 import { EVENT_KINDS, NOTICE_LIMITS } from '@poker/rules';
+import { t, tAs } from '@poker/words';
 import { type ReactNode, useEffect, useRef } from 'react';
 import { object, string } from 'yup';
 import { textWithin, useApiMutation, useEditing, useIsOnline, useTypedForm } from '../../data';
@@ -14,13 +15,13 @@ const schema = object({
   place: textWithin(NOTICE_LIMITS.place),
 });
 
-const FIELDS = {
-  title: { label: 'Title' },
-  kind: { label: 'Kind', word: (kind: CalendarEvent['kind']) => KINDS[kind].name },
-  startsAt: { label: 'Starts', word: formatDayAndTime },
-  endsAt: { label: 'Ends', word: formatDayAndTime },
-  place: { label: 'Place' },
-};
+const fields = () => ({
+  title: { label: t('Title') },
+  kind: { label: t('Kind'), word: (kind: CalendarEvent['kind']) => KINDS[kind].name() },
+  startsAt: { label: t('Starts'), word: formatDayAndTime },
+  endsAt: { label: t('Ends'), word: formatDayAndTime },
+  place: { label: tAs('of an event', 'Place') },
+});
 
 export function EventForm({
   clubId,
@@ -33,7 +34,7 @@ export function EventForm({
 }): ReactNode {
   const form = useTypedForm(schema, event);
   const { control, formState, getValues, setValue } = form;
-  const editing = useEditing(form, event.title ? event : null, FIELDS);
+  const editing = useEditing(form, event.title ? event : null, fields());
   const save = useApiMutation('PUT /clubs/:clubId/events/:eventId', {
     onSuccess: onClose,
     onError: editing.showFailure,
@@ -54,23 +55,29 @@ export function EventForm({
   return (
     <Sheet
       onSubmit={submit}
-      title={event.title ? 'Edit event' : 'New event'}
+      title={event.title ? t('Edit event') : t('New event')}
       error={formState.errors.root?.message}
       hasChanges={formState.isDirty}
       onClose={onClose}
     >
       {editing.clashes}
-      <FormField control={control} name="title" label="Title" />
+      <FormField control={control} name="title" label={t('Title')} />
       <ChoiceField
         control={control}
         name="kind"
-        label="Kind"
-        options={EVENT_KINDS.map((kind) => [kind, KINDS[kind].name])}
+        label={t('Kind')}
+        options={EVENT_KINDS.map((kind) => [kind, KINDS[kind].name()])}
       />
-      <DateTimeField control={control} name="startsAt" label="Starts" />
-      <DateTimeField control={control} name="endsAt" label="Ends" />
-      <FormField control={control} name="place" label="Place" />
-      <Button label="Save event" variant="primary" disabled={!useIsOnline()} isBusy={save.isPending} onPress={submit} />
+      <DateTimeField control={control} name="startsAt" label={t('Starts')} />
+      <DateTimeField control={control} name="endsAt" label={t('Ends')} />
+      <FormField control={control} name="place" label={tAs('of an event', 'Place')} />
+      <Button
+        label={t('Save event')}
+        variant="primary"
+        disabled={!useIsOnline()}
+        isBusy={save.isPending}
+        onPress={submit}
+      />
     </Sheet>
   );
 }

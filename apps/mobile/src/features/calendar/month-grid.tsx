@@ -1,6 +1,7 @@
+import { formatInstant } from '@poker/words';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
-import { formatInstant, localDay, Row, Text, Touchable, useColors } from '../../ui';
+import { localDay, Row, Text, Touchable, useColors } from '../../ui';
 import { type Happening, isOn, KINDS, weeksOf } from './month';
 
 interface Props {

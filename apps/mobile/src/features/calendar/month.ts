@@ -1,14 +1,16 @@
 import type { Calendar, CalendarEvent } from '@poker/contract';
 import type { EventKind } from '@poker/rules';
+import { t, tAs, type Words } from '@poker/words';
+import { firstWeekday } from '../../device/locale';
 import { localDay, type Tone } from '../../ui';
 import { CalendarDays, type LucideIcon, Spade, Star, Trophy, Users } from '../../ui/icons';
 
-export const KINDS: Record<EventKind | 'tournament', { name: string; icon: LucideIcon; tone: Tone }> = {
-  tournament: { name: 'Tournament', icon: Spade, tone: 'accent' },
-  meetup: { name: 'Meetup', icon: Users, tone: 'good' },
-  special: { name: 'Special night', icon: Star, tone: 'info' },
-  final: { name: 'Season final', icon: Trophy, tone: 'bad' },
-  other: { name: 'Other', icon: CalendarDays, tone: 'muted' },
+export const KINDS: Record<EventKind | 'tournament', { name: Words; icon: LucideIcon; tone: Tone }> = {
+  tournament: { name: () => t('Tournament'), icon: Spade, tone: 'accent' },
+  meetup: { name: () => t('Meetup'), icon: Users, tone: 'good' },
+  special: { name: () => t('Special night'), icon: Star, tone: 'info' },
+  final: { name: () => t('Season final'), icon: Trophy, tone: 'bad' },
+  other: { name: () => tAs('a kind of event', 'Other'), icon: CalendarDays, tone: 'muted' },
 };
 
 export interface Happening {
@@ -20,9 +22,9 @@ export interface Happening {
   event: CalendarEvent | null;
 }
 
-/** Whole weeks, Monday first, that cover a month. Each date is a local midnight. */
+/** Whole weeks that cover a month. Each date is a local midnight. */
 export function weeksOf(month: Date): Date[][] {
-  const lead = (month.getDay() + 6) % 7;
+  const lead = (month.getDay() + 7 - firstWeekday()) % 7;
   const days = new Date(month.getFullYear(), month.getMonth() + 1, 0).getDate();
   return Array.from({ length: Math.ceil((lead + days) / 7) }, (_, week) =>
     Array.from({ length: 7 }, (__, day) => new Date(month.getFullYear(), month.getMonth(), week * 7 + day + 1 - lead)),

@@ -1,5 +1,6 @@
 import type { CalendarEvent, Club } from '@poker/contract';
 import { hasRole } from '@poker/rules';
+import { t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { Linking, View } from 'react-native';
 import { Loaded, linkTo, SharedLink, showFailure, useApiMutation, useApiQuery } from '../../data';
@@ -36,18 +37,18 @@ export function EventSheet({
   return (
     <Sheet title={title} onClose={onClose}>
       <View>
-        <ListItem icon={KINDS[kind].icon} tone={KINDS[kind].tone} title={KINDS[kind].name} />
+        <ListItem icon={KINDS[kind].icon} tone={KINDS[kind].tone} title={KINDS[kind].name()} />
         <ListItem
           icon={Clock}
           title={`${formatDayAndTime(startsAt)} – ${end}`}
           detail={clubTime(startsAt, club.timeZone) ?? undefined}
         />
-        <ListItem icon={MapPin} title={place || 'Place to be announced'} />
+        <ListItem icon={MapPin} title={place || t('Place to be announced')} />
       </View>
       {hasRole(club.role, 'staff') && (
         <FieldRow>
-          <Button label="Delete" variant="danger" onPress={onDelete} />
-          <Button label="Edit" onPress={onEdit} />
+          <Button label={t('Delete')} variant="danger" onPress={onDelete} />
+          <Button label={t('Edit')} onPress={onEdit} />
         </FieldRow>
       )}
     </Sheet>
@@ -58,8 +59,8 @@ export function useDeleteEvent(clubId: string): (event: CalendarEvent) => void {
   const restore = useApiMutation('PUT /clubs/:clubId/events/:eventId');
   const remove = useApiMutation('DELETE /clubs/:clubId/events/:eventId');
   return ({ id: eventId, ...body }) => {
-    const undo = { label: 'Undo', onPress: () => restore.mutate({ clubId, eventId, body }) };
-    remove.mutate({ clubId, eventId }, { onSuccess: () => showToast(`${body.title} deleted`, undo) });
+    const undo = { label: t('Undo'), onPress: () => restore.mutate({ clubId, eventId, body }) };
+    remove.mutate({ clubId, eventId }, { onSuccess: () => showToast(t('{name} deleted', { name: body.title }), undo) });
   };
 }
 
@@ -69,12 +70,14 @@ export function FeedSheet({ clubId, onClose }: { clubId: string; onClose: () => 
   const revoke = useApiMutation('DELETE /clubs/:clubId/calendar-feed');
   const path = feed.data?.code && `/calendar/${feed.data.code}.ics`;
   return (
-    <Sheet title="Add to my calendar" onClose={onClose}>
+    <Sheet title={t('Add to my calendar')} onClose={onClose}>
       <Loaded query={feed}>
         {() => (
           <SharedLink
             path={path}
-            explanation="Add this address to your calendar app, and it follows the club’s schedule. Anyone who has it can read that schedule."
+            explanation={t(
+              'Add this address to your calendar app, and it follows the club’s schedule. Anyone who has it can read that schedule.',
+            )}
             isBusy={create.isPending || revoke.isPending}
             onCreate={() => create.mutate({ clubId })}
             onRevoke={() => revoke.mutate({ clubId })}
@@ -83,10 +86,10 @@ export function FeedSheet({ clubId, onClose }: { clubId: string; onClose: () => 
       </Loaded>
       {path && (
         <Button
-          label="Open in my calendar"
+          label={t('Open in my calendar')}
           onPress={() =>
             Linking.openURL(linkTo(path).replace(/^https?/, 'webcal')).catch(() =>
-              showFailure(new Error('No calendar app took it. Copy the link instead.')),
+              showFailure(new Error(t('No calendar app took it. Copy the link instead.'))),
             )
           }
         />

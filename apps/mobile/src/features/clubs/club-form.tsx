@@ -1,6 +1,6 @@
 import type { Edit } from '@poker/contract';
 import { CURRENCIES, LIMITS } from '@poker/rules';
-import { t } from '@poker/words';
+import { LANGUAGES, type Language, t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { object, string } from 'yup';
 import { textWithin, useEditing, useIsOnline, useTypedForm } from '../../data';
@@ -11,6 +11,7 @@ const schema = object({
   name: textWithin(LIMITS.clubName),
   currency: string().required(),
   timeZone: string().required(),
+  language: string<Language>().required(),
 });
 const COMMON_CURRENCIES = ['EUR', 'USD', 'GBP', 'CAD', 'AUD'];
 
@@ -18,6 +19,7 @@ interface Fields {
   name: string;
   currency: string;
   timeZone: string;
+  language: Language;
 }
 
 interface Props {
@@ -41,6 +43,10 @@ export function ClubForm({ title, submitLabel, initial, save, onClose }: Props):
     name: { label: t('Club name') },
     currency: { label: t('Currency') },
     timeZone: { label: t('Time zone'), word: placeOf },
+    language: {
+      label: t('Language of displays and public standings'),
+      word: (language: Language) => LANGUAGES[language],
+    },
   });
   const submit = form.handleSubmit((fields) =>
     save({ ...fields, was: editing.was }).then(onClose, editing.showFailure),
@@ -81,6 +87,14 @@ export function ClubForm({ title, submitLabel, initial, save, onClose }: Props):
             {t('The time zone is this device’s.')}
           </Text>
         )}
+      </Disclosure>
+      <Disclosure title={t('Language')} summary={LANGUAGES[form.watch('language')]}>
+        <ChoiceField
+          control={form.control}
+          name="language"
+          label={t('Language of displays and public standings')}
+          options={Object.entries(LANGUAGES)}
+        />
       </Disclosure>
       <Button
         label={submitLabel}

@@ -12,7 +12,7 @@ import { ClubForm } from './club-form';
 import { DeleteClubSheet } from './delete-club-sheet';
 
 export function ClubMenu({ club }: { club: Club }): ReactNode {
-  const { id: clubId, name, currency, timeZone } = club;
+  const { id: clubId, name, currency, timeZone, language } = club;
   const [open, setOpen] = useState<'menu' | 'edit' | 'leave' | 'delete' | null>(null);
   const close = (): void => setOpen(null);
   const edit = useApiMutation('PATCH /clubs/:clubId', { onError: () => undefined });
@@ -43,7 +43,7 @@ export function ClubMenu({ club }: { club: Club }): ReactNode {
         <ClubForm
           title={t('Edit club')}
           submitLabel={t('Save')}
-          initial={{ name, currency, timeZone }}
+          initial={{ name, currency, timeZone, language }}
           save={(body) => edit.mutateAsync({ clubId, body })}
           onClose={close}
         />

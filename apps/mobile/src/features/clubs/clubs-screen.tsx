@@ -1,5 +1,5 @@
 import type { ClubCard } from '@poker/contract';
-import { t } from '@poker/words';
+import { currentLocale, languageOf, t } from '@poker/words';
 import { router } from 'expo-router';
 import { type ReactNode, useState } from 'react';
 import { Loaded, newId, useApiMutation, useApiQuery } from '../../data';
@@ -30,7 +30,12 @@ export function ClubsScreen(): ReactNode {
         <ClubForm
           title={t('New club')}
           submitLabel={t('Create')}
-          initial={{ name: '', currency: deviceCurrency(), timeZone: deviceTimeZone() }}
+          initial={{
+            name: '',
+            currency: deviceCurrency(),
+            timeZone: deviceTimeZone(),
+            language: languageOf(currentLocale()),
+          }}
           save={({ was: _, ...fields }) => create.mutateAsync({ body: { ...fields, id: newClubId } })}
           onClose={() => setNewClubId(undefined)}
         />

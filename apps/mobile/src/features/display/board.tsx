@@ -9,7 +9,7 @@ import { AlwaysDark, FIXED, formatTime, Row } from '../../ui';
 import { averageStack, Countdown, LevelProgress, TimeToBreak, useLevel, useNow } from '../clock';
 import { useBoardUnit, Words } from './words';
 
-export type BoardData = Omit<PublicBoard, 'moves'>;
+export type BoardData = Omit<PublicBoard, 'moves' | 'language'>;
 
 const PRIZES_SHOWN = 9;
 

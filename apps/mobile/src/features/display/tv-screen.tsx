@@ -2,7 +2,15 @@ import type { Board as PublicBoard } from '@poker/contract';
 import { t } from '@poker/words';
 import { useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useEffect } from 'react';
-import { LoadedScreen, queryClient, queryKeyOf, useApiQuery, useLinkTo, useLiveGroup } from '../../data';
+import {
+  LoadedScreen,
+  queryClient,
+  queryKeyOf,
+  useApiQuery,
+  useLinkTo,
+  useLiveGroup,
+  usePageLanguage,
+} from '../../data';
 import { holdScreen } from '../../device/room-screen';
 import { QrCode } from '../../ui';
 import { Board } from './board';
@@ -23,8 +31,10 @@ export function TvScreen(): ReactNode {
       held && held.version > event.board.version ? held : event.board,
     );
   });
+  const board = useApiQuery(ROUTE, { code });
+  usePageLanguage(board.data?.language);
   return (
-    <LoadedScreen title={t('Display')} query={useApiQuery(ROUTE, { code })}>
+    <LoadedScreen title={t('Display')} query={board}>
       {(night) => <Board night={night} footer={<Footer night={night} url={linkTo(`/tv/${code}`)} />} />}
     </LoadedScreen>
   );

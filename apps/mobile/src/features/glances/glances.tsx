@@ -2,7 +2,7 @@ import type { Tournament, TournamentCard } from '@poker/contract';
 import { hasRole } from '@poker/rules';
 import { byClaimAt, type Involvement, isUnderWay, strongestClaim } from '@poker/rules/glance';
 import type { ReactNode } from 'react';
-import { serverNow, useApiQuery, useSession } from '../../data';
+import { serverNow, useApiQuery, useLanguage, useSession } from '../../data';
 import { myEntry } from '../clock';
 import { useQueue, useTournamentView } from '../document';
 import { usePublishing } from './publish';
@@ -11,7 +11,9 @@ const MOST_FOLLOWED = 4;
 
 /** Keeps the watch, the lock screen and level alerts on the user's live tournament, whichever screen is open. */
 export function Glances(): ReactNode {
-  return useSession((session) => session.token) ? <MyTournaments /> : <Publish loaded={[]} />;
+  // Another language publishes afresh.
+  const language = useLanguage(({ choice }) => choice);
+  return useSession((session) => session.token) ? <MyTournaments key={language} /> : <Publish loaded={[]} />;
 }
 
 function MyTournaments(): ReactNode {

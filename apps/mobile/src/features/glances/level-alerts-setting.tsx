@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import type { ReactNode } from 'react';
 import { create } from 'zustand';
@@ -23,19 +24,19 @@ export function LevelAlertsSetting(): ReactNode {
   return (
     <List>
       <SwitchItem
-        title="Level alerts"
+        title={t('Level alerts')}
         detail={
           isSilenced
-            ? 'Nothing rings until notifications are allowed on this phone.'
-            : 'This phone rings as the blinds go up. If it misses a pause, opening the app puts it right.'
+            ? t('Nothing rings until notifications are allowed on this phone.')
+            : t('This phone rings as the blinds go up. If it misses a pause, opening the app puts it right.')
         }
         isOn={isOn}
         onChange={choose}
       />
       {isOn && openExactAlarmSettings && (
         <ListItem
-          title="Allow exact alarms"
-          detail="Otherwise Android may ring a few minutes late."
+          title={t('Allow exact alarms')}
+          detail={t('Otherwise Android may ring a few minutes late.')}
           onPress={openExactAlarmSettings}
         />
       )}

@@ -1,4 +1,5 @@
 import type { Edit, LeagueFields, LeagueRow, LeagueTable } from '@poker/contract';
+import { t } from '@poker/words';
 import { router, useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useEffect, useState } from 'react';
 import { View } from 'react-native';
@@ -19,8 +20,8 @@ export function NewLeagueScreen(): ReactNode {
 
   return (
     <LeagueForm
-      title="New league"
-      submitLabel="Create league"
+      title={t('New league')}
+      submitLabel={t('Create league')}
       initial={usualLeague(localDay(Date.now()))}
       isSaved={create.isSuccess}
       save={({ was: _, ...fields }) => create.mutateAsync({ clubId, body: { ...fields, id } })}
@@ -31,7 +32,7 @@ export function NewLeagueScreen(): ReactNode {
 export function EditLeagueScreen(): ReactNode {
   const { leagueId } = useLocalSearchParams<{ leagueId: string }>();
   return (
-    <LoadedScreen title="Edit league" query={useApiQuery('GET /leagues/:leagueId/standings', { leagueId })}>
+    <LoadedScreen title={t('Edit league')} query={useApiQuery('GET /leagues/:leagueId/standings', { leagueId })}>
       {(table) => (
         <StaffOnly clubId={table.league.clubId}>
           <EditLeague table={table} />
@@ -66,27 +67,27 @@ function EditLeague({ table: { league, items } }: { table: LeagueTable }): React
 
   return (
     <LeagueForm
-      title="Edit league"
-      submitLabel="Save changes"
+      title={t('Edit league')}
+      submitLabel={t('Save changes')}
       initial={league}
       isSaved={edit.isSuccess || remove.isSuccess}
       save={async (body) => (await isTableAgreed(body)) && edit.mutateAsync({ leagueId, body })}
     >
-      <Button label="Delete league" variant="danger" onPress={() => setIsDeleting(true)} />
+      <Button label={t('Delete league')} variant="danger" onPress={() => setIsDeleting(true)} />
       {isDeleting && (
         <ConfirmDialog
-          title={`Delete ${league.name}?`}
-          message="Its table and adjustments go. Its tournaments and results stay."
-          confirmLabel="Delete"
+          title={t('Delete {name}?', { name: league.name })}
+          message={t('Its table and adjustments go. Its tournaments and results stay.')}
+          confirmLabel={t('Delete')}
           onConfirm={() => remove.mutate({ leagueId })}
           onClose={() => setIsDeleting(false)}
         />
       )}
       {preview && (
-        <Sheet title="The table under these rules" onClose={() => preview.answer(false)}>
-          <Button label="Use these rules" variant="primary" onPress={() => preview.answer(true)} />
+        <Sheet title={t('The table under these rules')} onClose={() => preview.answer(false)}>
+          <Button label={t('Use these rules')} variant="primary" onPress={() => preview.answer(true)} />
           <Text variant="caption" tone="muted">
-            Arrows show the change from today’s table.
+            {t('Arrows show the change from today’s table.')}
           </Text>
           <View>
             {preview.rows.slice(0, ROWS_PREVIEWED).map((row) => (

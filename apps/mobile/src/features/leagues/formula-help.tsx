@@ -1,6 +1,6 @@
 import { type FormulaValues, formulaProblem, LEAGUE_LIMITS, scorer } from '@poker/rules';
-import { formatDecimal, formatPlace } from '@poker/words';
-import type { ReactNode } from 'react';
+import { formatDecimal, formatPlace, t, tParts } from '@poker/words';
+import type { ReactElement, ReactNode } from 'react';
 import { View } from 'react-native';
 import { Text } from '../../ui';
 
@@ -11,9 +11,12 @@ export function FormulaExample({ formula, pointsTable }: { formula: string; poin
   const scoring = { formula: formula.trim() || null, pointsTable, bestOf: null };
   const score = formula.length > LEAGUE_LIMITS.formula.max || formulaProblem(scoring) ? () => null : scorer(scoring);
   return (
-    <View role="group" aria-label="Example" style={{ gap: 6 }}>
+    <View role="group" aria-label={t('Example')} style={{ gap: 6 }}>
       <Text variant="caption" tone="muted">
-        Points with {EXAMPLE_NIGHT.players} players and a buy-in of {EXAMPLE_NIGHT.buyIn}
+        {t('Points with {players} players and a buy-in of {buyIn}', {
+          players: EXAMPLE_NIGHT.players,
+          buyIn: EXAMPLE_NIGHT.buyIn,
+        })}
       </Text>
       <View style={{ flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'space-between', columnGap: 8 }}>
         {EXAMPLE_PLACES.map((place) => {
@@ -32,26 +35,33 @@ export function FormulaExample({ formula, pointsTable }: { formula: string; poin
   );
 }
 
-const MEANINGS: Record<keyof FormulaValues, string> = {
-  place: 'where the player finished',
-  players: 'how many played',
-  buyIn: 'the price of one entry',
-  spent: 'what they paid, with rebuys',
-  pool: 'the prize pool',
-  knockouts: 'how many they knocked out',
-  table: 'their points from the list above',
-};
+const name = (words: ReactNode): ReactElement => (
+  <Text key="name" variant="caption">
+    {words}
+  </Text>
+);
+
+/** A formula's names are the same in every language. */
+const meanings = (): Record<keyof FormulaValues, ReactNode> => ({
+  place: tParts('<name>place</name> is where the player finished', { name }),
+  players: tParts('<name>players</name> is how many played', { name }),
+  buyIn: tParts('<name>buyIn</name> is the price of one entry', { name }),
+  spent: tParts('<name>spent</name> is what they paid, with rebuys', { name }),
+  pool: tParts('<name>pool</name> is the prize pool', { name }),
+  knockouts: tParts('<name>knockouts</name> is how many they knocked out', { name }),
+  table: tParts('<name>table</name> is their points from the list above', { name }),
+});
 
 export function FormulaGlossary(): ReactNode {
   return (
     <View style={{ gap: 4 }}>
-      {Object.entries(MEANINGS).map(([name, meaning]) => (
-        <Text key={name} variant="caption" tone="muted">
-          <Text variant="caption">{name}</Text> is {meaning}
+      {Object.entries(meanings()).map(([key, meaning]) => (
+        <Text key={key} variant="caption" tone="muted">
+          {meaning}
         </Text>
       ))}
       <Text variant="caption" tone="muted">
-        Combine them with + - * / ^, comparisons, if, min, max, round, floor, ceil, abs, sqrt, ln and log10.
+        {t('Combine them with + - * / ^, comparisons, if, min, max, round, floor, ceil, abs, sqrt, ln and log10.')}
       </Text>
     </View>
   );

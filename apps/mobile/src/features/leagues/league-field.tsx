@@ -1,9 +1,11 @@
 import { LEAGUE_LIMITS } from '@poker/rules';
+import { t, tAs } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { type FieldValues, useController } from 'react-hook-form';
 import { object } from 'yup';
 import { newId, refresh, showOnForm, textWithin, useApiMutation, useApiQuery, useTypedForm } from '../../data';
 import { Button, Chip, Chips, type FieldProps, FormField, localDay, Sheet, Text } from '../../ui';
+import { pointsAsTyped } from './read-points';
 import { usualLeague } from './usual-league';
 
 interface Props {
@@ -23,8 +25,8 @@ export function LeagueField<Values extends FieldValues>({
   const [isCreating, setCreating] = useState(false);
   return (
     <>
-      <Chips label="League">
-        {[{ id: null, name: 'None' }, ...leagues].map((league) => (
+      <Chips label={t('League')}>
+        {[{ id: null, name: tAs('a league', 'None') }, ...leagues].map((league) => (
           <Chip
             key={league.id}
             label={league.name}
@@ -32,7 +34,7 @@ export function LeagueField<Values extends FieldValues>({
             onPress={() => field.onChange(league.id)}
           />
         ))}
-        <Button label="New league" variant="quiet" onPress={() => setCreating(true)} />
+        <Button label={t('New league')} variant="quiet" onPress={() => setCreating(true)} />
       </Chips>
       {isCreating && (
         <NewLeagueSheet clubId={clubId} from={from} onCreated={field.onChange} onClose={() => setCreating(false)} />
@@ -62,12 +64,14 @@ function NewLeagueSheet({
   });
   const submit = form.handleSubmit(({ name }) => create.mutate({ clubId, body: { ...league, id: leagueId, name } }));
   return (
-    <Sheet title="New league" error={form.formState.errors.root?.message} onSubmit={submit} onClose={onClose}>
-      <FormField control={form.control} name="name" label="League name" autoFocus autoCapitalize="words" />
+    <Sheet title={t('New league')} error={form.formState.errors.root?.message} onSubmit={submit} onClose={onClose}>
+      <FormField control={form.control} name="name" label={t('League name')} autoFocus autoCapitalize="words" />
       <Text variant="caption" tone="muted">
-        Places score {league.pointsTable.join(', ')}. Its points and dates can be changed at any time.
+        {t('Places score {points}. Its points and dates can be changed at any time.', {
+          points: pointsAsTyped(league.pointsTable),
+        })}
       </Text>
-      <Button label="Create league" variant="primary" isBusy={create.isPending} onPress={submit} />
+      <Button label={t('Create league')} variant="primary" isBusy={create.isPending} onPress={submit} />
     </Sheet>
   );
 }

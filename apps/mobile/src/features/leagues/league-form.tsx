@@ -3,12 +3,15 @@ import { FORMULA_PRESETS, formulaProblem, LEAGUE_LIMITS } from '@poker/rules';
 import { describeFormulaProblem, t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { array, number, object, string } from 'yup';
-import { FormScreen, optional, textWithin, useEditing, useTypedForm, wholeWithin } from '../../data';
+import { atMostCharacters, FormScreen, optional, textWithin, useEditing, useTypedForm, wholeWithin } from '../../data';
 import { Chip, Chips, DayField, Disclosure, FieldRow, FormField } from '../../ui';
 import { FormulaExample, FormulaGlossary } from './formula-help';
-import { readPoints } from './read-points';
+import { pointsAsTyped, readPoints } from './read-points';
 
-const NOT_POINTS = 'List the points from first place down, with commas only between places: 1000, 750, 62.5.';
+const notPoints = (): string =>
+  t('List the points from first place down, with commas only between places: 1000, 750, 62.5.');
+
+const EXAMPLE_FORMULA = '(players - place + 1) * 10';
 
 const schema = object({
   name: textWithin(LEAGUE_LIMITS.name),
@@ -17,10 +20,10 @@ const schema = object({
   pointsTable: array(number().required())
     .transform((_, typed) => readPoints(String(typed)) ?? [])
     .required()
-    .min(1, NOT_POINTS),
+    .min(1, notPoints),
   formula: string()
     .transform((typed: string) => typed.replace(/\s+/g, ' ').trim() || null)
-    .max(LEAGUE_LIMITS.formula.max, `Use at most ${LEAGUE_LIMITS.formula.max} characters.`)
+    .max(LEAGUE_LIMITS.formula.max, atMostCharacters(LEAGUE_LIMITS.formula.max))
     .nullable()
     .defined()
     .test((formula, { parent, createError }) => {
@@ -30,14 +33,14 @@ const schema = object({
   bestOf: optional(wholeWithin(LEAGUE_LIMITS.bestOf)),
 });
 
-const FIELDS = {
-  name: { label: 'League name' },
-  seasonStart: { label: 'Season starts' },
-  seasonEnd: { label: 'Season ends' },
-  pointsTable: { label: 'Points', typed: (points: number[]) => points.join(', ') },
-  formula: { label: 'Formula', typed: (formula: string | null) => formula ?? '' },
-  bestOf: { label: 'Best results that count', typed: (count: number | null) => String(count ?? '') },
-};
+const describeFields = () => ({
+  name: { label: t('League name') },
+  seasonStart: { label: t('Season starts') },
+  seasonEnd: { label: t('Season ends') },
+  pointsTable: { label: t('Points'), typed: pointsAsTyped },
+  formula: { label: t('Formula'), typed: (formula: string | null) => formula ?? '' },
+  bestOf: { label: t('Best results that count'), typed: (count: number | null) => String(count ?? '') },
+});
 
 const presets = (): { label: string; text: string }[] => [
   { label: t('No formula'), text: '' },
@@ -56,15 +59,16 @@ interface Props {
 
 export function LeagueForm({ title, submitLabel, initial, isSaved, save, children }: Props): ReactNode {
   const { name, seasonStart, seasonEnd } = initial;
+  const described = describeFields();
   const typed = {
-    pointsTable: FIELDS.pointsTable.typed(initial.pointsTable),
-    formula: FIELDS.formula.typed(initial.formula),
-    bestOf: FIELDS.bestOf.typed(initial.bestOf),
+    pointsTable: described.pointsTable.typed(initial.pointsTable),
+    formula: described.formula.typed(initial.formula),
+    bestOf: described.bestOf.typed(initial.bestOf),
   };
   const form = useTypedForm(schema, { name, seasonStart, seasonEnd, ...typed });
   const { control, formState } = form;
   const [formula, pointsTable] = form.watch(['formula', 'pointsTable']);
-  const editing = useEditing(form, initial, FIELDS);
+  const editing = useEditing(form, initial, described);
   const submit = form.handleSubmit((fields) => save({ ...fields, was: editing.was }).catch(editing.showFailure));
 
   return (
@@ -78,31 +82,35 @@ export function LeagueForm({ title, submitLabel, initial, isSaved, save, childre
       onSubmit={submit}
     >
       {editing.clashes}
-      <FormField control={control} name="name" label="League name" autoCapitalize="words" />
+      <FormField control={control} name="name" label={t('League name')} autoCapitalize="words" />
       <FieldRow>
-        <DayField control={control} name="seasonStart" label="Season starts" />
-        <DayField control={control} name="seasonEnd" label="Season ends" />
+        <DayField control={control} name="seasonStart" label={t('Season starts')} />
+        <DayField control={control} name="seasonEnd" label={t('Season ends')} />
       </FieldRow>
-      <FormField control={control} name="pointsTable" label="Points, from first place down" />
+      <FormField control={control} name="pointsTable" label={t('Points, from first place down')} />
       <FormField
         control={control}
         name="bestOf"
-        label="How many of a player’s best results count"
-        placeholder="All of them"
+        label={t('How many of a player’s best results count')}
+        placeholder={t('All of them')}
         inputMode="numeric"
       />
-      <Disclosure title="Score by a formula" summary={formula || 'Off'} hasError={Boolean(formState.errors.formula)}>
+      <Disclosure
+        title={t('Score by a formula')}
+        summary={formula || t('Off')}
+        hasError={Boolean(formState.errors.formula)}
+      >
         <FormField
           control={control}
           name="formula"
-          label="Formula"
-          placeholder="(players - place + 1) * 10"
+          label={t('Formula')}
+          placeholder={EXAMPLE_FORMULA}
           multiline
           autoCapitalize="none"
           autoCorrect={false}
         />
         <FormulaExample formula={formula} pointsTable={readPoints(pointsTable) ?? []} />
-        <Chips label="Or start from a well-known one">
+        <Chips label={t('Or start from a well-known one')}>
           {presets().map(({ label, text }) => (
             <Chip
               key={label}

@@ -1,4 +1,5 @@
 import type { LeagueTable } from '@poker/contract';
+import { t } from '@poker/words';
 import { router } from 'expo-router';
 import { type ReactNode, useState } from 'react';
 import { View } from 'react-native';
@@ -31,22 +32,26 @@ export function LeagueMenu({
   const exportTable = (): unknown => saveCsv(api('GET /leagues/:leagueId/standings-export', { leagueId: league.id }));
   return (
     <>
-      <IconButton label="League options" icon={Ellipsis} onPress={() => setOpen('menu')} />
+      <IconButton label={t('League options')} icon={Ellipsis} onPress={() => setOpen('menu')} />
       {open === 'menu' && (
         <Sheet title={league.name} onClose={close}>
           <View>
             {rounds.length > 0 && (
-              <ListItem icon={CalendarDays} title="Rounds and results" onPress={() => setOpen('rounds')} />
+              <ListItem icon={CalendarDays} title={t('Rounds and results')} onPress={() => setOpen('rounds')} />
             )}
             {isStaff && (
               <>
-                <ListItem icon={Pencil} title="Edit league" onPress={goTo(`/leagues/${league.id}/edit`)} />
-                <ListItem icon={CalendarPlus} title="Schedule its nights" onPress={goTo(scheduleAddress(league))} />
-                <ListItem icon={FileUp} title="Import past nights" onPress={goTo(importAddress(league))} />
-                <ListItem icon={Link} title="Share the table" onPress={() => setOpen('link')} />
+                <ListItem icon={Pencil} title={t('Edit league')} onPress={goTo(`/leagues/${league.id}/edit`)} />
+                <ListItem
+                  icon={CalendarPlus}
+                  title={t('Schedule its nights')}
+                  onPress={goTo(scheduleAddress(league))}
+                />
+                <ListItem icon={FileUp} title={t('Import past nights')} onPress={goTo(importAddress(league))} />
+                <ListItem icon={Link} title={t('Share the table')} onPress={() => setOpen('link')} />
               </>
             )}
-            <ListItem icon={FileDown} title="Export the table" onPress={choose(exportTable)} />
+            <ListItem icon={FileDown} title={t('Export the table')} onPress={choose(exportTable)} />
           </View>
         </Sheet>
       )}

@@ -1,6 +1,6 @@
 import type { LeagueRow, LeagueTable } from '@poker/contract';
 import { hasRole } from '@poker/rules';
-import { formatDecimal, formatPlace } from '@poker/words';
+import { formatDecimal, formatPlace, t, tAs } from '@poker/words';
 import { router, useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useState } from 'react';
 import { View } from 'react-native';
@@ -13,12 +13,12 @@ import { ClaimOffer } from '../members';
 import { importAddress, LeagueMenu, scheduleAddress } from './league-menu';
 import { Podium } from './podium';
 import { PointsSheet } from './points-sheet';
-import { StandingRow, trendBadge } from './standing-row';
+import { formatPoints, StandingRow, trendBadge } from './standing-row';
 
 export function LeagueScreen(): ReactNode {
   const { leagueId } = useLocalSearchParams<{ leagueId: string }>();
   return (
-    <LoadedScreen title="League" query={useApiQuery('GET /leagues/:leagueId/standings', { leagueId })}>
+    <LoadedScreen title={t('League')} query={useApiQuery('GET /leagues/:leagueId/standings', { leagueId })}>
       {(table) => <League table={table} />}
     </LoadedScreen>
   );
@@ -33,8 +33,8 @@ function League({ table }: { table: LeagueTable }): ReactNode {
   const join = useApiMutation('PUT /leagues/:leagueId/membership');
   const leave = useApiMutation('DELETE /leagues/:leagueId/membership', {
     onSuccess: () =>
-      showToast('You’re off the table. Your points are kept.', {
-        label: 'Undo',
+      showToast(t('You’re off the table. Your points are kept.'), {
+        label: t('Undo'),
         onPress: () => join.mutate({ leagueId }),
       }),
   });
@@ -46,7 +46,7 @@ function League({ table }: { table: LeagueTable }): ReactNode {
   const actions = (
     <>
       <Button
-        label={mine ? 'Leave' : 'Join'}
+        label={mine ? tAs('a league', 'Leave') : tAs('a league', 'Join')}
         variant={mine ? 'secondary' : 'primary'}
         disabled={!useIsOnline()}
         isBusy={membership.isPending}
@@ -62,17 +62,17 @@ function League({ table }: { table: LeagueTable }): ReactNode {
       ) : (
         <EmptyState
           icon={Trophy}
-          title="No points yet"
-          message="Everyone who plays one of the league’s tournaments is on the table."
+          title={t('No points yet')}
+          message={t('Everyone who plays one of the league’s tournaments is on the table.')}
         >
           {isStaff && (
             <>
               <Button
-                label="Schedule its nights"
+                label={t('Schedule its nights')}
                 variant="primary"
                 onPress={() => router.push(scheduleAddress(league))}
               />
-              <Button label="Import past nights" onPress={() => router.push(importAddress(league))} />
+              <Button label={t('Import past nights')} onPress={() => router.push(importAddress(league))} />
             </>
           )}
         </EmptyState>
@@ -81,8 +81,8 @@ function League({ table }: { table: LeagueTable }): ReactNode {
     </>
   );
   const subtitle = [
-    played > 0 ? `Round ${played} of ${rounds.length}` : 'Not started',
-    league.bestOf && `Best ${league.bestOf} count`,
+    played > 0 ? t('Round {played} of {count}', { played, count: rounds.length }) : t('Not started'),
+    league.bestOf && t('Best {count} count', { count: league.bestOf }),
   ];
   return (
     <Screen
@@ -106,21 +106,24 @@ function League({ table }: { table: LeagueTable }): ReactNode {
 
 function MySeason({ mine, table: { items, me } }: { mine: LeagueRow; table: LeagueTable }): ReactNode {
   const above = items.filter(({ points }) => points > mine.points).at(-1);
-  const gap = above && ` · ${formatDecimal(above.points - mine.points)} behind ${formatPlace(above.rank)}`;
+  const gap =
+    above &&
+    ` · ${t('{points} behind {place}', { points: formatDecimal(above.points - mine.points), place: formatPlace(above.rank) })}`;
   return (
-    <Card role="group" aria-label="My season" style={{ gap: 4 }}>
+    <Card role="group" aria-label={t('My season')} style={{ gap: 4 }}>
       <Row>
         <View style={{ flex: 1, gap: 2 }}>
           <Text variant="label" tone="muted">
-            My season
+            {t('My season')}
           </Text>
           <Text variant="caption" tone="muted">
-            <Text variant="figure">{formatPlace(mine.rank)}</Text> {formatDecimal(mine.points)} pts{gap}
+            <Text variant="figure">{formatPlace(mine.rank)}</Text> {formatPoints(mine.points)}
+            {gap}
           </Text>
         </View>
         {mine.trend !== 0 && <Pill {...trendBadge(mine.trend)} />}
       </Row>
-      {me.ranksByRound.length > 1 && <PlaceChart label="Position after each round" places={me.ranksByRound} />}
+      {me.ranksByRound.length > 1 && <PlaceChart label={t('Position after each round')} places={me.ranksByRound} />}
     </Card>
   );
 }

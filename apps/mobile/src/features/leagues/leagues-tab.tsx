@@ -1,5 +1,6 @@
 import type { Club } from '@poker/contract';
 import { hasRole } from '@poker/rules';
+import { t } from '@poker/words';
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { Loaded, useApiQuery } from '../../data';
@@ -9,7 +10,7 @@ import { LongList } from '../../ui/long-list';
 
 export function LeaguesTab({ club }: { club: Club }): ReactNode {
   const create = hasRole(club.role, 'staff') && (
-    <Button label="New league" icon={Plus} onPress={() => router.push(`/clubs/${club.id}/new-league`)} />
+    <Button label={t('New league')} icon={Plus} onPress={() => router.push(`/clubs/${club.id}/new-league`)} />
   );
   return (
     <Loaded query={useApiQuery('GET /clubs/:clubId/leagues', { clubId: club.id })}>
@@ -21,8 +22,8 @@ export function LeaguesTab({ club }: { club: Club }): ReactNode {
             items.length === 0 && (
               <EmptyState
                 icon={Trophy}
-                title="No leagues yet"
-                message="A league adds up points over a season of tournaments."
+                title={t('No leagues yet')}
+                message={t('A league adds up points over a season of tournaments.')}
               />
             )
           }

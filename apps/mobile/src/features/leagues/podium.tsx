@@ -1,8 +1,9 @@
 import type { LeagueRow } from '@poker/contract';
-import { formatDecimal, formatPlace } from '@poker/words';
+import { formatPlace, t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { Avatar, FIXED, Row, Text, useColors } from '../../ui';
+import { formatPoints } from './standing-row';
 
 type Ranked = Pick<LeagueRow, 'name' | 'rank' | 'points'>;
 
@@ -10,7 +11,7 @@ const STEP_HEIGHTS = [92, 66, 48];
 
 export function Podium({ rows: [first, second, third] }: { rows: Ranked[] }): ReactNode {
   return (
-    <Row role="group" aria-label="Podium" style={{ alignItems: 'flex-end', gap: 8 }}>
+    <Row role="group" aria-label={t('Podium')} style={{ alignItems: 'flex-end', gap: 8 }}>
       <Step row={second} />
       <Step row={first} />
       <Step row={third} />
@@ -21,7 +22,7 @@ export function Podium({ rows: [first, second, third] }: { rows: Ranked[] }): Re
 function Step({ row }: { row: Ranked | undefined }): ReactNode {
   const { raised, text } = useColors();
   if (!row) return <View style={{ flex: 1 }} />;
-  const [isTop, points] = [row.rank === 1, `${formatDecimal(row.points)} pts`];
+  const [isTop, points] = [row.rank === 1, formatPoints(row.points)];
   const block = { height: STEP_HEIGHTS[row.rank - 1], backgroundColor: isTop ? FIXED.brass : raised };
   return (
     <View

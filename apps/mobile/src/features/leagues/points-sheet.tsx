@@ -1,6 +1,6 @@
 import type { LeagueRow } from '@poker/contract';
-import { LEAGUE_LIMITS, plural } from '@poker/rules';
-import { formatDecimal, formatPlace } from '@poker/words';
+import { LEAGUE_LIMITS } from '@poker/rules';
+import { formatDecimal, formatPlace, t } from '@poker/words';
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
@@ -22,6 +22,7 @@ import {
   Tile,
 } from '../../ui';
 import { Trash2 } from '../../ui/icons';
+import { formatPoints } from './standing-row';
 
 interface Props {
   leagueId: string;
@@ -44,25 +45,25 @@ export function PointsSheet({
   const restore = useApiMutation('POST /leagues/:leagueId/adjustments');
 
   function withdrawWithUndo(adjustment: { id: string; points: number; reason: string }): void {
-    const undo = { label: 'Undo', onPress: () => restore.mutate({ leagueId, body: { ...adjustment, playerId } }) };
+    const undo = { label: t('Undo'), onPress: () => restore.mutate({ leagueId, body: { ...adjustment, playerId } }) };
     withdraw.mutate(
       { leagueId, adjustmentId: adjustment.id },
-      { onSuccess: () => showToast(`The adjustment “${adjustment.reason}” is withdrawn.`, undo) },
+      { onSuccess: () => showToast(t('The adjustment “{reason}” is withdrawn.', { reason: adjustment.reason }), undo) },
     );
   }
 
   return (
-    <Sheet title={`${name} · ${formatDecimal(points)} pts`} onClose={onClose}>
+    <Sheet title={`${name} · ${formatPoints(points)}`} onClose={onClose}>
       {children}
       <Loaded query={origin}>
         {({ results, adjustments }) => (
           <View>
-            {results.length + adjustments.length === 0 && <Text tone="muted">No rounds played yet.</Text>}
+            {results.length + adjustments.length === 0 && <Text tone="muted">{t('No rounds played yet.')}</Text>}
             {results.map((result) => {
               const notes = [
-                result.multiplier !== 1 && `× ${result.multiplier}`,
-                !result.counts && 'not among the best',
-                result.hasFault && 'the formula has no answer',
+                result.multiplier !== 1 && `× ${formatDecimal(result.multiplier)}`,
+                !result.counts && t('not among the best'),
+                result.hasFault && t('the formula has no answer'),
               ];
               return (
                 <ListItem
@@ -74,7 +75,11 @@ export function PointsSheet({
                     onClose();
                     router.push(`/tournaments/${result.tournamentId}`);
                   }}
-                  detail={[formatDay(result.startsAt), plural(result.players, 'player'), ...notes]
+                  detail={[
+                    formatDay(result.startsAt),
+                    t('{count, plural, one {# player} other {# players}}', { count: result.players }),
+                    ...notes,
+                  ]
                     .filter(Boolean)
                     .join(' · ')}
                   trailing={
@@ -89,12 +94,12 @@ export function PointsSheet({
               <ListItem
                 key={id}
                 title={reason}
-                detail="Adjustment"
+                detail={t('Adjustment')}
                 trailing={
                   <Row style={{ gap: 0 }}>
                     {isStaff && (
                       <IconButton
-                        label={`Withdraw ${reason}`}
+                        label={t('Withdraw {reason}', { reason })}
                         icon={Trash2}
                         onPress={() => withdrawWithUndo({ id, reason, points: change })}
                       />
@@ -113,7 +118,7 @@ export function PointsSheet({
 }
 
 const schema = object({
-  points: decimal('Enter points, such as 5 or -2.5.'),
+  points: decimal(() => t('Enter points, such as 5 or -2.5.')),
   reason: textWithin(LEAGUE_LIMITS.reason),
 });
 
@@ -127,13 +132,13 @@ function AdjustForm({ leagueId, playerId }: { leagueId: string; playerId: string
     adjust.mutate({ leagueId, body: { ...body, id: form.getValues('id'), playerId } }),
   );
   return (
-    <Disclosure title="Adjust points">
+    <Disclosure title={t('Adjust points')}>
       <SubmitOnEnter value={submit}>
-        <FormField control={form.control} name="points" label="Points to add, or negative to take" />
-        <FormField control={form.control} name="reason" label="Reason" />
+        <FormField control={form.control} name="points" label={t('Points to add, or negative to take')} />
+        <FormField control={form.control} name="reason" label={t('Reason')} />
       </SubmitOnEnter>
       <FormError message={form.formState.errors.root?.message} />
-      <Button label="Adjust" variant="primary" isBusy={adjust.isPending} onPress={submit} />
+      <Button label={t('Adjust')} variant="primary" isBusy={adjust.isPending} onPress={submit} />
     </Disclosure>
   );
 }

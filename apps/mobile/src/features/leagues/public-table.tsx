@@ -1,6 +1,7 @@
+import { t } from '@poker/words';
 import { useLocalSearchParams } from 'expo-router';
 import type { ReactNode } from 'react';
-import { Loaded, SharedLink, useApiMutation, useApiQuery, useLiveGroup } from '../../data';
+import { Loaded, SharedLink, useApiMutation, useApiQuery, useLiveGroup, usePageLanguage } from '../../data';
 import { Screen, Sheet, Text } from '../../ui';
 import { LongList } from '../../ui/long-list';
 import { Podium } from './podium';
@@ -10,8 +11,9 @@ export function PublicTableScreen(): ReactNode {
   const { code } = useLocalSearchParams<{ code: string }>();
   useLiveGroup(`standings:${code}`);
   const table = useApiQuery('GET /standings/:code', { code });
+  usePageLanguage(table.data?.language);
   return (
-    <Screen title={table.data?.name ?? 'Standings'} isTab holdsList>
+    <Screen title={table.data?.name ?? t('Standings')} isTab holdsList>
       <Loaded query={table}>
         {({ items }) => (
           <LongList
@@ -21,7 +23,7 @@ export function PublicTableScreen(): ReactNode {
               items.length > 0 ? (
                 <Podium rows={items.filter(({ points }) => points > 0)} />
               ) : (
-                <Text tone="muted">No rounds played yet.</Text>
+                <Text tone="muted">{t('No rounds played yet.')}</Text>
               )
             }
           >
@@ -38,12 +40,12 @@ export function PublicLinkSheet({ leagueId, onClose }: { leagueId: string; onClo
   const create = useApiMutation('POST /leagues/:leagueId/public-link');
   const revoke = useApiMutation('DELETE /leagues/:leagueId/public-link');
   return (
-    <Sheet title="Share the table" onClose={onClose}>
+    <Sheet title={t('Share the table')} onClose={onClose}>
       <Loaded query={link}>
         {({ code }) => (
           <SharedLink
             path={code && `/standings/${code}`}
-            explanation="Anyone with the link sees the names and points, with no sign-in."
+            explanation={t('Anyone with the link sees the names and points, with no sign-in.')}
             isBusy={create.isPending || revoke.isPending}
             onCreate={() => create.mutate({ leagueId })}
             onRevoke={() => revoke.mutate({ leagueId })}

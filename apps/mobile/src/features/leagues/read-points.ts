@@ -1,3 +1,4 @@
+import { numberAsTyped } from '@poker/words';
 /**
  * "10, 6, 3" and "10,6,3" are three figures, and "7,5 5" or "7,5; 5" two.
  * Null if they are not figures, or could be read two ways, as "1,000, 500" and "1.000; 500" could.
@@ -13,4 +14,10 @@ export function readPoints(typed: string): number[] | null {
     .filter(Boolean)
     .map(Number);
   return hasTwoKindsOfComma || mayHaveThousands || !points.every(Number.isFinite) ? null : points;
+}
+
+/** Where decimals take a comma, a semicolon ends each figure. */
+export function pointsAsTyped(points: number[]): string {
+  const figures = points.map((figure) => numberAsTyped(figure));
+  return figures.some((figure) => figure.includes(',')) ? `${figures.join('; ')};` : figures.join(', ');
 }

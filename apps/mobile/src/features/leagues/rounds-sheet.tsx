@@ -1,4 +1,5 @@
 import type { Round } from '@poker/contract';
+import { formatDecimal, t } from '@poker/words';
 import { router } from 'expo-router';
 import { type ReactNode, useState } from 'react';
 import { View } from 'react-native';
@@ -20,10 +21,10 @@ export function RoundsSheet({ leagueId, rounds, isStaff, onClose }: Props): Reac
     onSuccess: () => setOpenId(undefined),
   });
   return (
-    <Sheet title="Rounds" onClose={onClose}>
+    <Sheet title={t('Rounds')} onClose={onClose}>
       {isStaff && (
         <Text variant="caption" tone="muted">
-          Open a night to correct it. Tap ×1 to make its points count more.
+          {t('Open a night to correct it. Tap ×1 to make its points count more.')}
         </Text>
       )}
       <View>
@@ -37,8 +38,8 @@ export function RoundsSheet({ leagueId, rounds, isStaff, onClose }: Props): Reac
                   title={name}
                   detail={[
                     formatDay(startsAt),
-                    !isFinished && 'to play',
-                    !isStaff && multiplier !== 1 && `points ×${multiplier}`,
+                    !isFinished && t('to play'),
+                    !isStaff && multiplier !== 1 && t('points ×{multiplier, number}', { multiplier }),
                   ]
                     .filter(Boolean)
                     .join(' · ')}
@@ -50,18 +51,18 @@ export function RoundsSheet({ leagueId, rounds, isStaff, onClose }: Props): Reac
               </View>
               {isStaff && (
                 <Button
-                  label={`×${multiplier}`}
-                  name={`Round ${index + 1} counts ×${multiplier}`}
+                  label={`×${formatDecimal(multiplier)}`}
+                  name={t('Round {round} counts ×{multiplier, number}', { round: index + 1, multiplier })}
                   onPress={() => setOpenId(openId === tournamentId ? undefined : tournamentId)}
                 />
               )}
             </Row>
             {openId === tournamentId && (
-              <Chips label="Multiply its points by">
+              <Chips label={t('Multiply its points by')}>
                 {MULTIPLIERS.map((option) => (
                   <Chip
                     key={option}
-                    label={String(option)}
+                    label={formatDecimal(option)}
                     isChosen={option === multiplier}
                     onPress={() => weigh.mutate({ leagueId, tournamentId, body: { multiplier: option } })}
                   />

@@ -1,10 +1,12 @@
 import type { LeagueRow } from '@poker/contract';
-import { formatDecimal } from '@poker/words';
+import { formatDecimal, t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { Avatar, ListItem, Row, Text, type Tone } from '../../ui';
 
+export const formatPoints = (points: number): string => t('{points} pts', { points: formatDecimal(points) });
+
 export function trendBadge(trend: LeagueRow['trend']): { label: string; tone: Tone } {
-  if (trend === 'new') return { label: 'New', tone: 'info' };
+  if (trend === 'new') return { label: t('New'), tone: 'info' };
   if (trend === 0) return { label: '–', tone: 'muted' };
   return trend > 0 ? { label: `▲ ${trend}`, tone: 'good' } : { label: `▼ ${-trend}`, tone: 'bad' };
 }
@@ -22,7 +24,7 @@ export function StandingRow({
   const trend = trendBadge(row.trend);
   return (
     <ListItem
-      title={isMe ? `${row.name} (you)` : row.name}
+      title={isMe ? t('{name} (you)', { name: row.name }) : row.name}
       tone={tone}
       onPress={onPress}
       leading={

@@ -68,7 +68,7 @@ export function schemaFor(currency: string) {
     startingChips: chips,
     anteType: string().oneOf(ANTE_TYPES).required(),
     blindStructure: levelsSchema,
-    payoutPercents: array(object({ percent: decimal(t('Enter a percentage.')) })).required(),
+    payoutPercents: array(object({ percent: decimal(() => t('Enter a percentage.')) })).required(),
     payoutUnit: number().nullable().defined(),
     comeback: string().required(),
     rebuy: offer,

@@ -1,4 +1,4 @@
-import { describeMismatch } from '@poker/words';
+import { describeMismatch, t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { useConnection } from '../../data';
@@ -23,7 +23,7 @@ export function OfflineBar(): ReactNode {
     >
       <Icon size={16} color={colors.bad} />
       <Text variant="strong" style={{ flexShrink: 1 }}>
-        {mismatch ? `${describeMismatch(mismatch)} Unsent actions are kept.` : 'Offline'}
+        {mismatch ? `${describeMismatch(mismatch)} ${t('Unsent actions are kept.')}` : t('Offline')}
       </Text>
     </Row>
   );

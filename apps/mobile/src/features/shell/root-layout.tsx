@@ -6,7 +6,7 @@ import { View } from 'react-native';
 import { ClubGroups, queryClient, useDataReady, useLanguage } from '../../data';
 import { keepAppOnDevice } from '../../device/offline-app';
 import { TapShield, ToastHost, useColors, useFontsReady } from '../../ui';
-import { NameStep } from '../accounts';
+import { LanguageReporter, NameStep } from '../accounts';
 import { OpenInApp } from '../app-links';
 import { useOutboxSending } from '../document';
 import { Glances } from '../glances';
@@ -48,6 +48,7 @@ export function RootLayout(): ReactNode {
             <Notifier />
             <Glances />
             <NameStep />
+            <LanguageReporter />
             <OutboxSender />
             <LaterScreensFetcher />
             <ToastHost />

@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import { Tabs } from 'expo-router';
 import type { ReactNode } from 'react';
 import { useWindowDimensions } from 'react-native';
@@ -6,10 +7,10 @@ import { FONT, TAB_BAR_HEIGHT, useColors } from '../../ui';
 import { House, QrCode, Trophy, Users } from '../../ui/icons';
 
 const TABS = [
-  { name: 'index', title: 'Home', Icon: House },
-  { name: 'clubs', title: 'Clubs', Icon: Users },
-  { name: 'pass', title: 'Pass', Icon: QrCode },
-  { name: 'results', title: 'Results', Icon: Trophy },
+  { name: 'index', title: () => t('Home'), Icon: House },
+  { name: 'clubs', title: () => t('Clubs'), Icon: Users },
+  { name: 'pass', title: () => t('Pass'), Icon: QrCode },
+  { name: 'results', title: () => t('Results'), Icon: Trophy },
 ];
 
 export function TabLayout(): ReactNode {
@@ -35,7 +36,7 @@ export function TabLayout(): ReactNode {
         <Tabs.Screen
           key={name}
           name={name}
-          options={{ title, tabBarIcon: ({ color }) => <Icon size={22} color={color} /> }}
+          options={{ title: title(), tabBarIcon: ({ color }) => <Icon size={22} color={color} /> }}
         />
       ))}
     </Tabs>

@@ -8,7 +8,10 @@ async function sendWith(env) {
   const [config, log] = [{ env, publicUrl: 'https://poker.example' }, { warn: vi.fn() }];
   const outside = new Outside(config, log);
   const inBackground = vi.spyOn(outside, 'inBackground');
-  createMailer({ config, outside }).send('ana@example.com', { subject: 'Hello', text: 'Hello', path: '/' });
+  createMailer({ config, outside }).send(
+    { email: 'ana@example.com', locale: 'en' },
+    { subject: () => 'Hello', text: () => 'Hello', path: '/' },
+  );
   await Promise.allSettled([inBackground.mock.calls[0][0]]);
   await outside.stop();
   return log.warn.mock.calls.map(([{ err }]) => err.message);
