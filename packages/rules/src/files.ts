@@ -58,6 +58,3 @@ export const IMPORT_LIMITS = {
   totals: { min: 0, max: 5_000 },
   bytes: 32 * 1024 * 1024,
 } as const;
-
-/** The name of a night whose file gives none. */
-export const UNNAMED_NIGHT = 'Club night';

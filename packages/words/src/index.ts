@@ -5,6 +5,7 @@ export * from './languages';
 export * from './levels';
 export { currentLocale, inLocale, setLocale, type Words } from './locale';
 export * from './messages';
+export * from './nights';
 export * from './numbers';
 export * from './prizes';
 export * from './refusals';

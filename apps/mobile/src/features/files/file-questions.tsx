@@ -1,5 +1,5 @@
 import type { FileLayout, FileQuery } from '@poker/contract';
-import { formatPlace } from '@poker/words';
+import { formatPlace, t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { Chip, Chips } from '../../ui';
 
@@ -14,39 +14,39 @@ interface Props {
 const YEARS_OFFERED = 10;
 const thisYear = new Date().getFullYear();
 
-const QUESTIONS: { code: string; label: string; field: keyof Answers; options: [string, string | number][] }[] = [
+const questions = (): { code: string; label: string; field: keyof Answers; options: [string, string | number][] }[] => [
   {
     code: 'ambiguous-date',
-    label: 'Dates in this file',
+    label: t('Dates in this file'),
     field: 'dateOrder',
     options: [
-      ['Day first', 'dayFirst'],
-      ['Month first', 'monthFirst'],
+      [t('Day first'), 'dayFirst'],
+      [t('Month first'), 'monthFirst'],
     ],
   },
   {
     code: 'ambiguous-number',
-    label: 'Numbers in this file',
+    label: t('Numbers in this file'),
     field: 'decimalMark',
     options: [
-      ['Decimal point', 'point'],
-      ['Decimal comma', 'comma'],
+      [t('Decimal point'), 'point'],
+      [t('Decimal comma'), 'comma'],
     ],
   },
   {
     code: 'missing-year',
-    label: 'Year of the earliest night',
+    label: t('Year of the earliest night'),
     field: 'year',
     options: Array.from({ length: YEARS_OFFERED }, (_, back) => [String(thisYear - back), thisYear - back]),
   },
 ];
 
 export const isQuestion = (problem: FileLayout['problem']): boolean =>
-  problem?.code === 'unfinished' || QUESTIONS.some(({ code }) => code === problem?.code);
+  problem?.code === 'unfinished' || questions().some(({ code }) => code === problem?.code);
 
 /** What the file does not settle. A question stays once answered, so that the answer can be changed. */
 export function FileQuestions({ layout, answers, onAnswer }: Props): ReactNode {
-  const asked = QUESTIONS.filter(({ code, field }) => code === layout.problem?.code || answers[field] !== undefined);
+  const asked = questions().filter(({ code, field }) => code === layout.problem?.code || answers[field] !== undefined);
   return (
     <>
       {asked.map(({ label, field, options }) => (
@@ -86,8 +86,8 @@ function StillIn({ layout, answers, onAnswer }: Props): ReactNode {
   }
 
   return (
-    <Chips label="They chopped, or tap them in order from the winner">
-      <Chip label="They chopped" isChosen={answers.stillIn === 'chop'} onPress={chop} />
+    <Chips label={t('They chopped, or tap them in order from the winner')}>
+      <Chip label={t('They chopped')} isChosen={answers.stillIn === 'chop'} onPress={chop} />
       {players.map(({ name, at }) => (
         <Chip
           key={at}

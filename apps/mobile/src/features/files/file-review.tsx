@@ -1,5 +1,6 @@
 import type { FileLayout } from '@poker/contract';
 import { isGridColumn, type ResultColumn, type StructureColumn } from '@poker/rules';
+import { t, tAs } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { View } from 'react-native';
 import { Chip, Chips, Disclosure, ListItem, Notice, Text } from '../../ui';
@@ -8,41 +9,41 @@ import { type Answers, FileQuestions, isQuestion } from './file-questions';
 
 type Meaning = ResultColumn | StructureColumn | 'ignore';
 
-const MEANINGS: Record<Meaning, string> = {
-  name: 'Player',
-  firstName: 'First name',
-  lastName: 'Last name',
-  place: 'Place',
-  winnings: 'Prize',
-  bounties: 'Bounties won',
-  buyIn: 'Buy-in',
-  spent: 'Total spent',
-  rebuys: 'Rebuys',
-  knockouts: 'Knockouts',
-  date: 'Date',
-  tournament: 'Tournament',
-  currency: 'Currency',
-  points: 'Points',
+const meaningLabels = (): Record<Meaning, string> => ({
+  name: tAs('heading', 'Player'),
+  firstName: t('First name'),
+  lastName: t('Last name'),
+  place: tAs('heading', 'Place'),
+  winnings: tAs('heading', 'Prize'),
+  bounties: t('Bounties won'),
+  buyIn: tAs('heading', 'Buy-in'),
+  spent: t('Total spent'),
+  rebuys: t('Rebuys'),
+  knockouts: tAs('heading', 'Knockouts'),
+  date: tAs('heading', 'Date'),
+  tournament: tAs('heading', 'Tournament'),
+  currency: tAs('heading', 'Currency'),
+  points: tAs('heading', 'Points'),
   weekPlace: 'A week’s place',
   weekPoints: 'A week’s points',
-  rank: 'Rank in the season',
+  rank: t('Rank in the season'),
   weekName: 'A week’s players',
-  placeName: 'Who took that place',
-  playerPlace: 'That player’s place',
-  playerPoints: 'That player’s points',
-  prizeBeside: 'Prize for the column before',
-  event: 'What happened',
-  amount: 'Amount',
-  knockedOutBy: 'Knocked out by',
-  level: 'Level',
-  minutes: 'Minutes',
-  smallBlind: 'Small blind',
-  bigBlind: 'Big blind',
-  blinds: 'Both blinds',
-  ante: 'Ante',
-  isBreak: 'Is a break',
-  ignore: 'Not used',
-};
+  placeName: t('Who took that place'),
+  playerPlace: t('That player’s place'),
+  playerPoints: t('That player’s points'),
+  prizeBeside: t('Prize for the column before'),
+  event: t('What happened'),
+  amount: t('Amount'),
+  knockedOutBy: t('Knocked out by'),
+  level: t('Level'),
+  minutes: tAs('heading', 'Minutes'),
+  smallBlind: tAs('heading', 'Small blind'),
+  bigBlind: tAs('heading', 'Big blind'),
+  blinds: t('Both blinds'),
+  ante: tAs('heading', 'Ante'),
+  isBreak: t('Is a break'),
+  ignore: t('Not used'),
+});
 
 interface Props {
   layout: FileLayout;
@@ -69,11 +70,11 @@ export function FileReview({ layout, answers, meanings, readsAllSheets = false, 
       )}
       <FileQuestions layout={layout} answers={answers} onAnswer={onAnswer} />
       {sheets.length > 1 && (
-        <Chips label="Sheet">
+        <Chips label={t('Sheet')}>
           {(readsAllSheets ? [undefined, ...sheets] : sheets).map((name) => (
             <Chip
               key={name ?? ''}
-              label={name ?? 'All sheets'}
+              label={name ?? t('All sheets')}
               isChosen={name === sheet}
               onPress={() => onAnswer({ sheet: name, columns: undefined })}
             />
@@ -98,8 +99,8 @@ export function FileReview({ layout, answers, meanings, readsAllSheets = false, 
 }
 
 function describe({ sheet, row, message }: FileLayout['doubts'][number]): string {
-  if (sheet) return row ? `${sheet}, row ${row}: ${message}` : `${sheet}: ${message}`;
-  return row ? `Row ${row}: ${message}` : message;
+  if (sheet) return row ? t('{sheet}, row {row}: {message}', { sheet, row, message }) : `${sheet}: ${message}`;
+  return row ? t('Row {row}: {message}', { row, message }) : message;
 }
 
 interface ColumnsProps extends Pick<FileLayout, 'columns'> {
@@ -110,8 +111,13 @@ interface ColumnsProps extends Pick<FileLayout, 'columns'> {
 
 function Columns({ columns, meanings, hasError, onChange }: ColumnsProps): ReactNode {
   const [openAt, setOpenAt] = useState<number>();
-  const numbered = columns.map((column, at) => ({ ...column, at, title: column.header || `Column ${at + 1}` }));
-  const used = new Set(columns.flatMap(({ meaning }) => (meaning === 'ignore' ? [] : MEANINGS[meaning])));
+  const labels = meaningLabels();
+  const numbered = columns.map((column, at) => ({
+    ...column,
+    at,
+    title: column.header || t('Column {number}', { number: at + 1 }),
+  }));
+  const used = new Set(columns.flatMap(({ meaning }) => (meaning === 'ignore' ? [] : labels[meaning])));
 
   /** A grid's columns are all of one kind, so they change together. Each may have a prize beside it. */
   function choose(chosen: Meaning): void {
@@ -125,21 +131,21 @@ function Columns({ columns, meanings, hasError, onChange }: ColumnsProps): React
   }
 
   return (
-    <Disclosure title="Columns" summary={[...used].join(' · ')} hasError={hasError}>
+    <Disclosure title={t('Columns')} summary={[...used].join(' · ')} hasError={hasError}>
       {numbered.map(({ at, title, example, meaning }) => (
         <View key={at}>
           <ListItem
             title={title}
             detail={example}
-            trailing={<Text tone={meaning === 'ignore' ? 'muted' : 'accent'}>{MEANINGS[meaning]}</Text>}
+            trailing={<Text tone={meaning === 'ignore' ? 'muted' : 'accent'}>{labels[meaning]}</Text>}
             onPress={() => setOpenAt(at === openAt ? undefined : at)}
           />
           {at === openAt && (
-            <Chips label={`${title} holds`}>
+            <Chips label={t('{column} holds', { column: title })}>
               {[...meanings, 'ignore' as const].map((option) => (
                 <Chip
                   key={option}
-                  label={MEANINGS[option]}
+                  label={labels[option]}
                   isChosen={option === meaning}
                   onPress={() => choose(option)}
                 />

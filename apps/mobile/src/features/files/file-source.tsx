@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { object, string } from 'yup';
 import { showFailure, useTypedForm } from '../../data';
@@ -6,7 +7,7 @@ import { Button, FormField, Text } from '../../ui';
 import { FileUp } from '../../ui/icons';
 
 const schema = object({
-  text: string().required('Copy cells from your spreadsheet, or lines from a chat, and paste them here.'),
+  text: string().required(() => t('Copy cells from your spreadsheet, or lines from a chat, and paste them here.')),
 });
 
 export function FileSource({
@@ -20,18 +21,18 @@ export function FileSource({
   return (
     <>
       <Text tone="muted">
-        CSV, TSV, xlsx or Tournament Director. You see how it was read before anything is stored.
+        {t('CSV, TSV, xlsx or Tournament Director. You see how it was read before anything is stored.')}
       </Text>
       <Button
-        label={takesSeveral ? 'Choose files' : 'Choose a file'}
+        label={takesSeveral ? t('Choose files') : t('Choose a file')}
         icon={FileUp}
         variant="primary"
         onPress={() => pickFiles(takesSeveral).then((files) => files.length > 0 && onChosen(files), showFailure)}
       />
-      <FormField control={control} name="text" label="Or paste" multiline autoCorrect={false} />
+      <FormField control={control} name="text" label={t('Or paste')} multiline autoCorrect={false} />
       <Button
-        label="Read what I pasted"
-        onPress={handleSubmit(({ text }) => onChosen([{ name: 'Pasted', bytes: new TextEncoder().encode(text) }]))}
+        label={t('Read what I pasted')}
+        onPress={handleSubmit(({ text }) => onChosen([{ name: t('Pasted'), bytes: new TextEncoder().encode(text) }]))}
       />
     </>
   );

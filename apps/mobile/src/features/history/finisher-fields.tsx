@@ -1,6 +1,6 @@
 import type { KnownPlayer, PastNight } from '@poker/contract';
-import { nameMatcher, plural, sum } from '@poker/rules';
-import { formatList, formatMoney, formatPlace } from '@poker/words';
+import { nameMatcher, sum } from '@poker/rules';
+import { formatList, formatMoney, formatPlace, t, tAs } from '@poker/words';
 import { type ReactNode, useMemo, useState } from 'react';
 import { useFieldArray, useFormContext, useWatch } from 'react-hook-form';
 import { View } from 'react-native';
@@ -21,11 +21,12 @@ export const blankRow = (place: number): TypedRow => ({ place: String(place), na
 
 const LABEL_HEIGHT = 24;
 
-const COLUMNS = [
-  { field: 'place', label: 'Place', flex: 2.3, input: { inputMode: 'numeric' } },
-  { field: 'name', label: 'Player', flex: 5, input: { autoCapitalize: 'words', autoCorrect: false } },
-  { field: 'winnings', label: 'Prize', flex: 3.2, input: { inputMode: 'decimal' } },
-] as const;
+const columns = () =>
+  [
+    { field: 'place', label: tAs('heading', 'Place'), flex: 2.3, input: { inputMode: 'numeric' } },
+    { field: 'name', label: tAs('heading', 'Player'), flex: 5, input: { autoCapitalize: 'words', autoCorrect: false } },
+    { field: 'winnings', label: tAs('heading', 'Prize'), flex: 3.2, input: { inputMode: 'decimal' } },
+  ] as const;
 
 export function FinisherFields({ night, roster }: { night: PastNight; roster: KnownPlayer[] }): ReactNode {
   const { control } = useFormContext<{ rows: TypedRow[] }>();
@@ -53,14 +54,14 @@ export function FinisherFields({ night, roster }: { night: PastNight; roster: Kn
   }
 
   return (
-    <Section title="Finishing order">
-      <Button label="Pick from the club" icon={Users} onPress={() => setIsPicking(true)} />
+    <Section title={t('Finishing order')}>
+      <Button label={t('Pick from the club')} icon={Users} onPress={() => setIsPicking(true)} />
       <Text variant="caption" tone="muted">
-        List everyone who played. Tied players get the same place.
+        {t('List everyone who played. Tied players get the same place.')}
       </Text>
       {fields.map(({ id }, index) => (
         <Row key={id} style={{ gap: 8, alignItems: 'flex-start' }}>
-          {COLUMNS.map(({ field, label, flex, input }) => (
+          {columns().map(({ field, label, flex, input }) => (
             <View key={field} style={{ flex }}>
               <FormField
                 control={control}
@@ -72,37 +73,47 @@ export function FinisherFields({ night, roster }: { night: PastNight; roster: Kn
             </View>
           ))}
           <View style={{ marginHorizontal: -8, marginTop: index === 0 ? LABEL_HEIGHT : 2 }}>
-            <IconButton label={`Remove row ${index + 1}`} icon={X} onPress={() => replace(withoutRow(rows, index))} />
+            <IconButton
+              label={t('Remove row {number}', { number: index + 1 })}
+              icon={X}
+              onPress={() => replace(withoutRow(rows, index))}
+            />
           </View>
         </Row>
       ))}
       <Button
-        label="Add a row"
+        label={t('Add a row')}
         icon={Plus}
         onPress={() => append(blankRow(fields.length + 1), { focusName: `rows.${fields.length}.name` })}
       />
       <Text variant="caption" tone="muted">
-        {plural(named.length, 'player')} · {formatMoney(prizes, night.currency)} in prizes
+        {[
+          t('{count, plural, one {# player} other {# players}}', { count: named.length }),
+          t('{amount} in prizes', { amount: formatMoney(prizes, night.currency) }),
+        ].join(' · ')}
       </Text>
       {newGuests.length > 0 && (
         <Text variant="caption" tone="accent">
-          {`Not in the club, so saving adds ${plural(newGuests.length, 'guest')}: ${formatList(newGuests)}.`}
+          {t('Not in the club, so saving adds {count, plural, one {# guest} other {# guests}}: {names}.', {
+            count: newGuests.length,
+            names: formatList(newGuests),
+          })}
         </Text>
       )}
       {offers.map(({ at, name, near }) => (
         <Button
           key={at}
-          label={`${name.trim()} is ${near.name}`}
+          label={t('{typed} is {name}', { typed: name.trim(), name: near.name })}
           variant="quiet"
           onPress={() => update(at, { ...(rows[at] as TypedRow), name: near.name, playerId: near.id })}
         />
       ))}
       {isPicking && (
         <Sheet
-          title={`Who finished ${formatPlace(Number(next.place) || named.length + 1)}?`}
+          title={t('Who finished {place}?', { place: formatPlace(Number(next.place) || named.length + 1) })}
           onClose={() => setIsPicking(false)}
         >
-          <Button label="That’s everyone" variant="primary" onPress={() => setIsPicking(false)} />
+          <Button label={t('That’s everyone')} variant="primary" onPress={() => setIsPicking(false)} />
           <PlayerPicker players={roster.filter((player) => player.isActive && isUnlisted(player))} onPick={pick} />
         </Sheet>
       )}

@@ -1,6 +1,6 @@
 import type { KnownPlayer, League, PastNight } from '@poker/contract';
-import { type NameMatcher, nameKey, plural, spentAt } from '@poker/rules';
-import { formatPlace } from '@poker/words';
+import { type NameMatcher, nameKey, spentAt } from '@poker/rules';
+import { formatPlace, t } from '@poker/words';
 import { dateOfDay, formatDay, localDay } from '../../ui';
 
 type Result = PastNight['results'][number];
@@ -77,14 +77,24 @@ export function doubtsAbout(
 ): string[] {
   const day = localDay(startsAt);
   const last = Math.max(0, ...results.map(({ place }) => place));
-  const doubts = day > localDay(nowMs) ? [`${formatDay(startsAt)} is in the future.`] : [];
+  const doubts = day > localDay(nowMs) ? [t('{day} is in the future.', { day: formatDay(startsAt) })] : [];
   if (league && (day < league.seasonStart || day > league.seasonEnd)) {
-    const [from, to] = [league.seasonStart, league.seasonEnd].map((bound) => formatDay(dateOfDay(bound)));
-    doubts.push(`${formatDay(startsAt)} is outside ${league.name}, which runs from ${from} to ${to}.`);
+    const [from = '', to = ''] = [league.seasonStart, league.seasonEnd].map((bound) => formatDay(dateOfDay(bound)));
+    doubts.push(
+      t('{day} is outside {league}, which runs from {from} to {to}.', {
+        day: formatDay(startsAt),
+        league: league.name,
+        from,
+        to,
+      }),
+    );
   }
   if (last > results.length)
     doubts.push(
-      `Someone is ${formatPlace(last)} among ${plural(results.length, 'name')}, so it counts as a night of ${last} players.`,
+      t(
+        'Someone is {place} among {count, plural, one {# name} other {# names}}, so it counts as a night of {last} players.',
+        { place: formatPlace(last), count: results.length, last },
+      ),
     );
   return doubts;
 }

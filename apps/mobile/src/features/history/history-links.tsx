@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { api } from '../../data';
@@ -12,15 +13,19 @@ export function HistoryLinks({ clubId, onChosen }: { clubId: string; onChosen: (
   };
   return (
     <>
-      <ListItem icon={FileUp} title="Import results" onPress={choose(() => router.push(`/clubs/${clubId}/import`))} />
+      <ListItem
+        icon={FileUp}
+        title={t('Import results')}
+        onPress={choose(() => router.push(`/clubs/${clubId}/import`))}
+      />
       <ListItem
         icon={ListPlus}
-        title="Enter a past result"
+        title={t('Enter a past result')}
         onPress={choose(() => router.push(`/clubs/${clubId}/past-result`))}
       />
       <ListItem
         icon={FileDown}
-        title="Export results"
+        title={t('Export results')}
         onPress={choose(() => saveCsv(api('GET /clubs/:clubId/results-export', { clubId })))}
       />
     </>

@@ -1,4 +1,5 @@
 import type { Club, KnownPlayer } from '@poker/contract';
+import { t } from '@poker/words';
 import { useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useEffect, useMemo, useState } from 'react';
 import { object, string } from 'yup';
@@ -63,14 +64,14 @@ export function ImportPreview({ club, roster, files, onDone, children }: Props):
       if (error.isRefusal) fetchAgain();
     },
     onSuccess(counts) {
-      showToast(summarise(counts) || 'The club already has all of this.');
+      showToast(summarise(counts) || t('The club already has all of this.'));
       onDone(leagueId);
     },
   });
   const submit = form.handleSubmit(() => {
     const problem = request
       ? (failure ?? shown?.preview.problem?.message)
-      : 'Nothing has been read yet. See the note above.';
+      : t('Nothing has been read yet. See the note above.');
     if (problem || !request) setError('root', { message: problem });
     else store.mutate({ clubId, body: request });
   });
@@ -79,10 +80,10 @@ export function ImportPreview({ club, roster, files, onDone, children }: Props):
   const undated = read.filter(isUndated).length;
   return (
     <FormScreen
-      title="Import results"
+      title={t('Import results')}
       subtitle={club.name}
       parent={`/clubs/${clubId}`}
-      submitLabel="Import"
+      submitLabel={t('Import')}
       error={form.formState.errors.root?.message}
       isBusy={store.isPending || isWorking}
       onSubmit={submit}
@@ -93,7 +94,9 @@ export function ImportPreview({ club, roster, files, onDone, children }: Props):
           control={control}
           name="lastDay"
           label={
-            undated > 1 ? 'Date of the latest night (the others go back weekly)' : 'Date played (the file gives none)'
+            undated > 1
+              ? t('Date of the latest night (the others go back weekly)')
+              : t('Date played (the file gives none)')
           }
         />
       )}
@@ -101,7 +104,7 @@ export function ImportPreview({ club, roster, files, onDone, children }: Props):
         <FormField
           control={control}
           name="buyIn"
-          label={`Buy-in, where the file gives none (${currency})`}
+          label={t('Buy-in, where the file gives none ({currency})', { currency })}
           inputMode="decimal"
         />
       )}
@@ -118,12 +121,12 @@ export function ImportPreview({ club, roster, files, onDone, children }: Props):
           <Notice icon={CircleAlert} tone="bad">
             {failure}
           </Notice>
-          <Button label="Try again" onPress={fetchAgain} />
+          <Button label={t('Try again')} onPress={fetchAgain} />
         </>
       )}
       {isWorking && !shown && (
         <Text role="status" tone="muted">
-          Comparing with what the club has…
+          {t('Comparing with what the club has…')}
         </Text>
       )}
       {shown && (

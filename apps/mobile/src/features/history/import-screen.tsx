@@ -1,5 +1,6 @@
 import type { Club, KnownPlayer } from '@poker/contract';
 import { RESULT_COLUMNS } from '@poker/rules';
+import { t } from '@poker/words';
 import { router, useLocalSearchParams } from 'expo-router';
 import { Fragment, type ReactNode, useMemo, useState } from 'react';
 import { LoadedScreen, useApiMutation, useApiQuery } from '../../data';
@@ -25,9 +26,9 @@ export function ImportScreen(): ReactNode {
   const { clubId } = useLocalSearchParams<{ clubId: string }>();
   const roster = useApiQuery('GET /clubs/:clubId/names', { clubId });
   return (
-    <LoadedScreen title="Import results" query={useApiQuery('GET /clubs/:clubId', { clubId })}>
+    <LoadedScreen title={t('Import results')} query={useApiQuery('GET /clubs/:clubId', { clubId })}>
       {(club) => (
-        <LoadedScreen title="Import results" query={roster}>
+        <LoadedScreen title={t('Import results')} query={roster}>
           {({ items }) => <Importer club={club} roster={items} />}
         </LoadedScreen>
       )}
@@ -51,7 +52,7 @@ function Importer({ club, roster }: { club: Club; roster: KnownPlayer[] }): Reac
           <Text variant="strong" numberOfLines={2} style={{ flex: 1 }}>
             {labelOf(files)}
           </Text>
-          <Button label="Start over" onPress={() => readAll([])} />
+          <Button label={t('Start over')} onPress={() => readAll([])} />
         </Row>
         {files.map((one) => {
           const { problem, columns, stillIn } = one.reading;
@@ -59,7 +60,7 @@ function Importer({ club, roster }: { club: Club; roster: KnownPlayer[] }): Reac
             <Fragment key={one.key}>
               {files.length > 1 && (problem || columns.length + stillIn.length > 0) && (
                 <Text variant="caption" tone="muted">
-                  {problem ? `${one.file.name} · left out for now` : one.file.name}
+                  {problem ? t('{file} · left out for now', { file: one.file.name }) : one.file.name}
                 </Text>
               )}
               <FileReview
@@ -76,17 +77,20 @@ function Importer({ club, roster }: { club: Club; roster: KnownPlayer[] }): Reac
     );
   }
   return (
-    <Screen title="Import results" subtitle={club.name} parent={`/clubs/${club.id}`}>
+    <Screen title={t('Import results')} subtitle={club.name} parent={`/clubs/${club.id}`}>
       {progress ? (
         <Card role="status">
-          <Text variant="strong">{`Reading ${progress.done + 1} of ${progress.total}`}</Text>
+          <Text variant="strong">
+            {t('Reading {number} of {total}', { number: progress.done + 1, total: progress.total })}
+          </Text>
           <ProgressBar fraction={progress.done / progress.total} />
         </Card>
       ) : (
         <>
           <Text>
-            Bring in your results as you keep them. Import the same sheet again whenever it changes: nothing is added
-            twice.
+            {t(
+              'Bring in your results as you keep them. Import the same sheet again whenever it changes: nothing is added twice.',
+            )}
           </Text>
           <FileSource takesSeveral onChosen={readAll} />
           <EarlierImports clubId={club.id} />
@@ -102,22 +106,24 @@ function EarlierImports({ clubId }: { clubId: string }): ReactNode {
   const [importId, setImportId] = useState<string>();
   if (items.length === 0) return null;
   return (
-    <Section title="Earlier imports">
+    <Section title={t('Earlier imports')}>
       <List>
         {items.map(({ id, label, createdAt, counts }) => (
           <ListItem
             key={id}
             title={label}
             detail={[formatDayAndTime(createdAt), counts && summarise(counts)].filter(Boolean).join('\n')}
-            trailing={<Button label="Undo" onPress={() => setImportId(id)} />}
+            trailing={<Button label={t('Undo')} onPress={() => setImportId(id)} />}
           />
         ))}
       </List>
       {importId && (
         <ConfirmDialog
-          title="Undo this import?"
-          message="What it added goes, and what it changed is put back. Corrections made to those nights since then are lost."
-          confirmLabel="Undo import"
+          title={t('Undo this import?')}
+          message={t(
+            'What it added goes, and what it changed is put back. Corrections made to those nights since then are lost.',
+          )}
+          confirmLabel={t('Undo import')}
           onConfirm={() => undo.mutate({ clubId, importId })}
           onClose={() => setImportId(undefined)}
         />

@@ -1,5 +1,5 @@
 import type { ImportPreview, ImportRequest, KnownPlayer } from '@poker/contract';
-import { plural } from '@poker/rules';
+import { t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { View } from 'react-native';
 import { matches } from '../../data';
@@ -46,9 +46,9 @@ export function NameMatches({ names, roster, answers, onAnswer }: Props): ReactN
     <>
       {asked.length > 0 && (
         <Card style={{ borderWidth: 1, borderColor: unsettled > 0 ? colors.accent : colors.line }}>
-          <Text variant="strong">Are these players that the club already has?</Text>
+          <Text variant="strong">{t('Are these players that the club already has?')}</Text>
           {asked.map(({ name, doubt, candidateIds }) => (
-            <Chips key={name} label={`Who is ${name}?`}>
+            <Chips key={name} label={t('Who is {name}?', { name })}>
               {candidateIds.map((id) => (
                 <Chip
                   key={id}
@@ -58,7 +58,7 @@ export function NameMatches({ names, roster, answers, onAnswer }: Props): ReactN
                 />
               ))}
               <Chip
-                label="Someone new"
+                label={t('Someone new')}
                 isChosen={answerOf.has(name) ? answerOf.get(name) === null : doubt === 'near'}
                 onPress={() => answer(name, null)}
               />
@@ -67,14 +67,17 @@ export function NameMatches({ names, roster, answers, onAnswer }: Props): ReactN
         </Card>
       )}
       <Disclosure
-        title="Names"
-        summary={`${known} in the club · ${plural(names.length - known - unsettled, 'new guest')}`}
+        title={t('Names')}
+        summary={t('{known} in the club · {guests, plural, one {# new guest} other {# new guests}}', {
+          known,
+          guests: names.length - known - unsettled,
+        })}
       >
         <View>
-          {names.length > LISTED && <SearchField label="Find a name" value={search} onChange={setSearch} />}
+          {names.length > LISTED && <SearchField label={t('Find a name')} value={search} onChange={setSearch} />}
           {found.slice(0, LISTED).map((one) => {
             const player = byId.get(one.playerId ?? '');
-            const who = player?.name ?? (mustBeAnswered(one) ? 'Not settled' : 'New guest');
+            const who = player?.name ?? (mustBeAnswered(one) ? t('Not settled') : t('New guest'));
             return (
               <ListItem
                 key={one.name}
@@ -84,12 +87,12 @@ export function NameMatches({ names, roster, answers, onAnswer }: Props): ReactN
               />
             );
           })}
-          {found.length > LISTED && <Text tone="muted">Type a name to find the others.</Text>}
+          {found.length > LISTED && <Text tone="muted">{t('Type a name to find the others.')}</Text>}
         </View>
       </Disclosure>
       {open !== undefined && (
-        <Sheet title={`Who is ${open}?`} onClose={() => setOpen(undefined)}>
-          <Button label="A new guest" onPress={() => answer(open, null)} />
+        <Sheet title={t('Who is {name}?', { name: open })} onClose={() => setOpen(undefined)}>
+          <Button label={t('A new guest')} onPress={() => answer(open, null)} />
           <PlayerPicker players={roster} onPick={({ id }) => answer(open, id)} />
         </Sheet>
       )}
@@ -100,6 +103,8 @@ export function NameMatches({ names, roster, answers, onAnswer }: Props): ReactN
 const mustBeAnswered = ({ doubt }: Name): boolean => doubt === 'namesakes' || doubt === 'respelt';
 
 function labelOf(player: KnownPlayer | undefined): string {
-  if (!player?.isActive) return `${player?.name ?? 'A player'} (left)`;
-  return player.isGuest ? `${player.name} (guest)` : `${player.name} (member)`;
+  if (!player) return t('A player who left');
+  const { name, isActive, isGuest } = player;
+  if (!isActive) return t('{name} (left)', { name });
+  return isGuest ? t('{name} (guest)', { name }) : t('{name} (member)', { name });
 }

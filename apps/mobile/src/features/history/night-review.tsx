@@ -1,6 +1,6 @@
 import type { Difference, ImportPreview } from '@poker/contract';
-import { plural, sum } from '@poker/rules';
-import { formatDecimal, formatList, formatMoney, formatPlace } from '@poker/words';
+import { sum } from '@poker/rules';
+import { formatDecimal, formatList, formatMoney, formatPlace, t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { View } from 'react-native';
 import { Button, Chip, Chips, formatDay, List, ListItem, Pill, Section, StatTiles, Text, type Tone } from '../../ui';
@@ -19,32 +19,37 @@ const LISTED_AT_ONCE = 30;
 const MOST_DIFFERENCES = 8;
 
 /** In the order in which they need attention. */
-const STATUSES: Record<Verdict['status'], { label: string; tone: Tone }> = {
-  unsure: { label: 'Same night?', tone: 'accent' },
-  changed: { label: 'Changed', tone: 'info' },
-  new: { label: 'New', tone: 'good' },
-  repeated: { label: 'Listed twice', tone: 'muted' },
-  known: { label: 'Known', tone: 'muted' },
-};
+const statuses = (): Record<Verdict['status'], { label: string; tone: Tone }> => ({
+  unsure: { label: t('Same night?'), tone: 'accent' },
+  changed: { label: t('Changed'), tone: 'info' },
+  new: { label: t('New'), tone: 'good' },
+  repeated: { label: t('Listed twice'), tone: 'muted' },
+  known: { label: t('Known'), tone: 'muted' },
+});
 
 /** Each night of an import, marked as new, known or changed. */
 export function NightReview({ request, preview, decisions, onDecide }: Props): ReactNode {
   const [listed, setListed] = useState(LISTED_AT_ONCE);
-  const urgency = ({ twice, status }: Verdict): number => (twice ? -1 : Object.keys(STATUSES).indexOf(status));
+  const order = Object.keys(statuses());
+  const urgency = ({ twice, status }: Verdict): number => (twice ? -1 : order.indexOf(status));
   const nights = preview.nights
     .map((verdict, at) => ({ verdict, night: request.nights[at] as ImportNight, at }))
     .sort((a, b) => urgency(a.verdict) - urgency(b.verdict));
-  const count = (...statuses: Verdict['status'][]): string =>
-    String(preview.nights.filter(({ status }) => statuses.includes(status)).length);
+  const count = (...counted: Verdict['status'][]): string =>
+    String(preview.nights.filter(({ status }) => counted.includes(status)).length);
   if (nights.length === 0) return null;
 
   return (
-    <Section title="Results">
+    <Section title={t('Results')}>
       <StatTiles
         stats={
           preview.nights.every(({ status }) => status === 'new')
-            ? { Nights: count('new'), Players: String(preview.names.length) }
-            : { New: count('new'), Changed: count('changed', 'unsure'), Known: count('known', 'repeated') }
+            ? { [t('Nights')]: count('new'), [t('Players')]: String(preview.names.length) }
+            : {
+                [t('New')]: count('new'),
+                [t('Changed')]: count('changed', 'unsure'),
+                [t('Known')]: count('known', 'repeated'),
+              }
         }
       />
       <List>
@@ -60,7 +65,7 @@ export function NightReview({ request, preview, decisions, onDecide }: Props): R
       </List>
       {nights.length > listed && (
         <Button
-          label={`Show more (${nights.length - listed} left)`}
+          label={t('Show more ({count} left)', { count: nights.length - listed })}
           onPress={() => setListed(listed + LISTED_AT_ONCE)}
         />
       )}
@@ -84,7 +89,7 @@ function NightRow({ night, verdict, decision, onDecide }: RowProps): ReactNode {
   const all = [...new Set(differences.map((difference) => describeDifference(difference, night.currency)))];
   const lines =
     all.length > MOST_DIFFERENCES
-      ? [...all.slice(0, MOST_DIFFERENCES), `And ${all.length - MOST_DIFFERENCES} more.`]
+      ? [...all.slice(0, MOST_DIFFERENCES), t('And {count} more.', { count: all.length - MOST_DIFFERENCES })]
       : all;
 
   return (
@@ -92,13 +97,15 @@ function NightRow({ night, verdict, decision, onDecide }: RowProps): ReactNode {
       <ListItem
         title={`${night.name} · ${formatDay(startsAt)}`}
         detail={describe(night)}
-        trailing={<Pill {...(isLeftOut ? { label: 'Left out', tone: 'muted' } : STATUSES[status])} />}
+        trailing={<Pill {...(isLeftOut ? { label: t('Left out'), tone: 'muted' } : statuses()[status])} />}
         onPress={needsALook ? undefined : () => setOpen(!isOpen)}
       />
       {(needsALook || isOpen || isLeftOut) && (
         <View style={{ gap: 10, paddingBottom: 14 }}>
           {twice && (
-            <Text tone="bad">{`${twice} is in this night twice. Put the file right, or leave the night out.`}</Text>
+            <Text tone="bad">
+              {t('{name} is in this night twice. Put the file right, or leave the night out.', { name: twice })}
+            </Text>
           )}
           {lines.length > 0 && <Text variant="caption">{lines.join('\n')}</Text>}
           <Chips label={explain(verdict)}>
@@ -113,24 +120,24 @@ function NightRow({ night, verdict, decision, onDecide }: RowProps): ReactNode {
 }
 
 function explain({ status, like }: Verdict): string {
-  if (status === 'repeated') return 'An earlier night of this import says the same.';
-  if (!like) return 'The club has nothing like it.';
+  if (status === 'repeated') return t('An earlier night of this import says the same.');
+  if (!like) return t('The club has nothing like it.');
   const [name, day] = [like.name, formatDay(like.startsAt)];
-  if (like.hasLog) return `${name} was run in the app on ${day}. Only its log can correct it.`;
+  if (like.hasLog) return t('{name} was run in the app on {day}. Only its log can correct it.', { name, day });
   return like.isHandMade
-    ? `${name} on ${day} was entered or corrected by hand.`
-    : `The club has a night on ${day}, called ${name}.`;
+    ? t('{name} on {day} was entered or corrected by hand.', { name, day })
+    : t('The club has a night on {day}, called {name}.', { day, name });
 }
 
 function optionsFor({ status, like }: Verdict): [Decision, string][] {
-  const another: [Decision, string] = ['add', 'Another night'];
+  const another: [Decision, string] = ['add', t('Another night')];
   if (status === 'new')
     return [
-      ['add', 'Add it'],
-      ['keep', 'Leave it out'],
+      ['add', t('Add it')],
+      ['keep', t('Leave it out')],
     ];
-  if (status === 'known' || !like || like.hasLog) return [['keep', 'Same night'], another];
-  return [['update', 'Update it'], ['keep', 'Keep the club’s'], another];
+  if (status === 'known' || !like || like.hasLog) return [['keep', t('Same night')], another];
+  return [['update', t('Update it')], ['keep', t('Keep the club’s')], another];
 }
 
 function describeDifference({ name, field, before, after }: Difference, currency: string): string {
@@ -138,22 +145,24 @@ function describeDifference({ name, field, before, after }: Difference, currency
   const money = (amount: number): string => formatMoney(amount, currency);
   switch (field) {
     case 'place':
-      if (before === null) return `${name} is added, ${formatPlace(after ?? 0)}`;
-      return after === null ? `${name} is taken out, from ${formatPlace(before)}` : `${name}: ${change(formatPlace)}`;
+      if (before === null) return t('{name} is added, {place}', { name, place: formatPlace(after ?? 0) });
+      return after === null
+        ? t('{name} is taken out, from {place}', { name, place: formatPlace(before) })
+        : `${name}: ${change(formatPlace)}`;
     case 'buyIn':
-      return `Buy-in: ${change(money)}`;
+      return t('Buy-in: {change}', { change: change(money) });
     case 'winnings':
-      return `${name}’s prize: ${change(money)}`;
+      return t('{name}’s prize: {change}', { name, change: change(money) });
     case 'bounties':
-      return `${name}’s bounties: ${change(money)}`;
+      return t('{name}’s bounties: {change}', { name, change: change(money) });
     case 'spent':
-      return `${name} spent: ${change(money)}`;
+      return t('{name} spent: {change}', { name, change: change(money) });
     case 'knockouts':
-      return `${name}’s knockouts: ${change(String)}`;
+      return t('{name}’s knockouts: {change}', { name, change: change(String) });
     case 'points':
-      if (before === null) return 'It takes the sheet’s points.';
-      if (after === null) return 'It goes back to the league’s rule.';
-      return `${name}’s points: ${change(formatDecimal)}`;
+      if (before === null) return t('It takes the sheet’s points.');
+      if (after === null) return t('It goes back to the league’s rule.');
+      return t('{name}’s points: {change}', { name, change: change(formatDecimal) });
   }
 }
 
@@ -165,11 +174,13 @@ function describe({ results, buyIn, currency }: ImportNight): string {
   const winners = results.filter(({ place }) => place === 1).map(({ name }) => name);
   const amount = formatMoney(Math.abs(gap), currency);
   const facts = [
-    plural(results.length, 'player'),
-    winners.length > 0 && `won by ${formatList(winners)}`,
-    `${formatMoney(prizes, currency)} in prizes`,
-    taken > 0 && `${formatMoney(taken, currency)} taken`,
-    taken > 0 && gap !== 0 && (gap > 0 ? `${amount} more paid than taken` : `${amount} less paid than taken`),
+    t('{count, plural, one {# player} other {# players}}', { count: results.length }),
+    winners.length > 0 && t('won by {names}', { names: formatList(winners) }),
+    t('{amount} in prizes', { amount: formatMoney(prizes, currency) }),
+    taken > 0 && t('{amount} taken', { amount: formatMoney(taken, currency) }),
+    taken > 0 &&
+      gap !== 0 &&
+      (gap > 0 ? t('{amount} more paid than taken', { amount }) : t('{amount} less paid than taken', { amount })),
   ];
   return facts.filter(Boolean).join(' · ');
 }

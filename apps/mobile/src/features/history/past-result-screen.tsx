@@ -1,5 +1,6 @@
 import type { ReplyOf } from '@poker/contract';
-import { LIMITS, nameMatcher, UNNAMED_NIGHT } from '@poker/rules';
+import { LIMITS, nameMatcher } from '@poker/rules';
+import { t, tAs, unnamedNight } from '@poker/words';
 import { router, useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useEffect, useState } from 'react';
 import { FormProvider } from 'react-hook-form';
@@ -51,7 +52,7 @@ export function PastResultScreen(): ReactNode {
     { enabled: Boolean(edit), gcTime: 0, meta: { persist: false } },
   );
   const blank = club.data && {
-    name: UNNAMED_NIGHT,
+    name: unnamedNight(),
     startsAt: new Date().toISOString(),
     buyIn: 0,
     currency: club.data.currency,
@@ -60,7 +61,7 @@ export function PastResultScreen(): ReactNode {
     results: [],
   };
   return (
-    <LoadedScreen<Night> title="Past result" query={edit ? stored : { ...club, data: blank }}>
+    <LoadedScreen<Night> title={t('Past result')} query={edit ? stored : { ...club, data: blank }}>
       {(night) => <PastResultForm ids={{ clubId, tournamentId }} opened={night} />}
     </LoadedScreen>
   );
@@ -117,10 +118,12 @@ function PastResultForm({ ids, opened }: { ids: { clubId: string; tournamentId: 
     const body = { ...night, ...fields, results: toResults(named, night, fields.buyIn) };
     // What was saved before has been questioned already.
     const doubts = doubtsOf(body).filter((doubt) => !doubtsOf(night).includes(doubt) || results.length === 0);
-    if (named.length === 0) form.setError('root', { message: 'Name at least one player.' });
+    if (named.length === 0) form.setError('root', { message: t('Name at least one player.') });
     else if (unclear)
       form.setError('root', {
-        message: `More than one player is called ${unclear.name}. Clear the name, and pick from the club.`,
+        message: t('More than one player is called {name}. Clear the name, and pick from the club.', {
+          name: unclear.name,
+        }),
       });
     else if (doubts.length > 0) setQuestioned({ body, doubts });
     else send(body);
@@ -128,9 +131,9 @@ function PastResultForm({ ids, opened }: { ids: { clubId: string; tournamentId: 
 
   return (
     <FormScreen
-      title="Past result"
+      title={t('Past result')}
       parent={`/clubs/${ids.clubId}`}
-      submitLabel="Save result"
+      submitLabel={t('Save result')}
       error={formState.errors.root?.message}
       hasChanges={formState.isDirty && !next}
       isBusy={save.isPending || !roster}
@@ -138,35 +141,43 @@ function PastResultForm({ ids, opened }: { ids: { clubId: string; tournamentId: 
     >
       {save.error?.code === 'edit-clash' && (
         <ClashCard
-          label="This result"
-          mine="As you have it below"
-          theirs="As it was corrected meanwhile"
+          label={t('This result')}
+          mine={t('As you have it below')}
+          theirs={t('As it was corrected meanwhile')}
           onKeepMine={() => send(save.variables?.body as Night, null)}
           onUseTheirs={() => setIsYielding(true)}
         />
       )}
-      <FormField control={control} name="name" label="Name" autoCapitalize="words" />
-      <DateTimeField control={control} name="startsAt" label="Played" />
-      <FormField control={control} name="buyIn" label={`Buy-in (${currency})`} inputMode="decimal" selectTextOnFocus />
+      <FormField control={control} name="name" label={t('Name')} autoCapitalize="words" />
+      <DateTimeField control={control} name="startsAt" label={tAs('when', 'Played')} />
+      <FormField
+        control={control}
+        name="buyIn"
+        label={t('Buy-in ({currency})', { currency })}
+        inputMode="decimal"
+        selectTextOnFocus
+      />
       <LeagueField control={control} name="leagueId" clubId={ids.clubId} from={form.watch('startsAt')} />
       <FormProvider {...form}>
         <FinisherFields night={night} roster={roster ?? []} />
       </FormProvider>
-      {results.length > 0 && <Button label="Delete this night" variant="danger" onPress={() => setIsDeleting(true)} />}
+      {results.length > 0 && (
+        <Button label={t('Delete this night')} variant="danger" onPress={() => setIsDeleting(true)} />
+      )}
       {questioned && (
         <ConfirmDialog
-          title="Is this right?"
+          title={t('Is this right?')}
           message={questioned.doubts.join('\n\n')}
-          confirmLabel="Save anyway"
+          confirmLabel={t('Save anyway')}
           onConfirm={() => send(questioned.body)}
           onClose={() => setQuestioned(undefined)}
         />
       )}
       {isDeleting && (
         <ConfirmDialog
-          title="Delete this night?"
-          message="Its results and points go for good."
-          confirmLabel="Delete"
+          title={t('Delete this night?')}
+          message={t('Its results and points go for good.')}
+          confirmLabel={t('Delete')}
           onConfirm={() => remove.mutate(ids)}
           onClose={() => setIsDeleting(false)}
         />

@@ -1,6 +1,6 @@
 import type { ImportPreview } from '@poker/contract';
-import { plural, sum } from '@poker/rules';
-import { formatDecimal, formatPlace } from '@poker/words';
+import { sum } from '@poker/rules';
+import { formatDecimal, formatPlace, t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { Button, Card, Chip, Chips, formatDay, List, ListItem, Section, Text } from '../../ui';
 import type { Choices } from './request';
@@ -22,57 +22,81 @@ export function PointsReview({ request, preview, choices, onChoose }: Props): Re
   const asksOfTotals =
     preview.totalsAre !== null && (totals.length > 0 || preview.totalsAre !== 'opening' || choices.totalsAre);
   if (!hasPoints && !asksOfTotals) return null;
-  if (!request.leagueId) return <Text tone="muted">The file has points. Choose the league that they are for.</Text>;
+  if (!request.leagueId)
+    return <Text tone="muted">{t('The file has points. Choose the league that they are for.')}</Text>;
 
   const totalsAre = choices.totalsAre ?? preview.totalsAre;
   const keepsPoints = choices.keepsPoints ?? areKept;
   const lines = examples.map(({ name, night, sheet, league }) => {
     const startsAt = night === null ? undefined : request.nights[night]?.startsAt;
-    const [theirs, ours] = [sheet, league].map(formatDecimal);
+    const [theirs, ours] = [formatDecimal(sheet), formatDecimal(league)];
     return startsAt
-      ? `${name} on ${formatDay(startsAt)}: ${theirs} in the sheet, ${ours} by the rule`
-      : `${name} in all: ${theirs} in the sheet, ${ours} in the league`;
+      ? t('{name} on {day}: {theirs} in the sheet, {ours} by the rule', {
+          name,
+          day: formatDay(startsAt),
+          theirs,
+          ours,
+        })
+      : t('{name} in all: {theirs} in the sheet, {ours} in the league', { name, theirs, ours });
   });
 
   return (
-    <Section title="Points">
+    <Section title={t('Points')}>
       <Card>
         {asksOfTotals && (
           <Chips
             label={
               totals.length > 0
-                ? `The file has ${plural(totals.length, 'total')}, of ${formatDecimal(sum(totals.map(({ points }) => points)))} points in all. What are they?`
-                : 'The league has opening totals. What are they?'
+                ? t(
+                    'The file has {count, plural, one {# total} other {# totals}}, of {points} points in all. What are they?',
+                    { count: totals.length, points: formatDecimal(sum(totals.map(({ points }) => points))) },
+                  )
+                : t('The league has opening totals. What are they?')
             }
           >
             <Chip
-              label="From before the league’s nights"
+              label={t('From before the league’s nights')}
               isChosen={totalsAre === 'opening'}
               onPress={() => onChoose({ totalsAre: 'opening' })}
             />
             <Chip
-              label="The league’s table so far"
+              label={t('The league’s table so far')}
               isChosen={totalsAre === 'table'}
               onPress={() => onChoose({ totalsAre: 'table' })}
             />
           </Chips>
         )}
-        {compared > 0 && differing === 0 && <Text tone="good">The sheet’s points agree with the league’s.</Text>}
+        {compared > 0 && differing === 0 && <Text tone="good">{t('The sheet’s points agree with the league’s.')}</Text>}
         {differing > 0 && (
           <>
-            <Text>{`The sheet and the league differ in ${differing} of ${plural(compared, 'score')}.`}</Text>
+            <Text>
+              {t(
+                'The sheet and the league differ in {differing} of {compared, plural, one {# score} other {# scores}}.',
+                { differing, compared },
+              )}
+            </Text>
             <Text variant="caption" tone="muted">
               {lines.join('\n')}
             </Text>
           </>
         )}
         {(differing > 0 || areKept) && (
-          <Chips label="Score by">
-            <Chip label="The league’s rule" isChosen={!keepsPoints} onPress={() => onChoose({ keepsPoints: false })} />
-            <Chip label="The sheet’s points" isChosen={keepsPoints} onPress={() => onChoose({ keepsPoints: true })} />
+          <Chips label={t('Score by')}>
+            <Chip
+              label={t('The league’s rule')}
+              isChosen={!keepsPoints}
+              onPress={() => onChoose({ keepsPoints: false })}
+            />
+            <Chip
+              label={t('The sheet’s points')}
+              isChosen={keepsPoints}
+              onPress={() => onChoose({ keepsPoints: true })}
+            />
           </Chips>
         )}
-        {!asksOfTotals && compared === 0 && <Text tone="muted">No night of this import scores in that league.</Text>}
+        {!asksOfTotals && compared === 0 && (
+          <Text tone="muted">{t('No night of this import scores in that league.')}</Text>
+        )}
       </Card>
     </Section>
   );
@@ -86,7 +110,7 @@ export function TableReview({ table }: Pick<ImportPreview, 'table'>): ReactNode 
   if (table.length === 0) return null;
 
   return (
-    <Section title={table.some(hasMoved) ? 'The table, before and after' : 'The table stays as it is'}>
+    <Section title={table.some(hasMoved) ? t('The table, before and after') : t('The table stays as it is')}>
       <List>
         {table.slice(0, listed).map(({ playerId, name, before, after }) => {
           const [was, is] = [before, after].map((row) => formatDecimal(row?.points ?? 0));
@@ -94,7 +118,11 @@ export function TableReview({ table }: Pick<ImportPreview, 'table'>): ReactNode 
             <ListItem
               key={playerId}
               title={after ? `${after.rank}  ${name}` : name}
-              detail={before && before.rank !== after?.rank ? `Was ${formatPlace(before.rank)}` : undefined}
+              detail={
+                before && before.rank !== after?.rank
+                  ? t('Was {place}', { place: formatPlace(before.rank) })
+                  : undefined
+              }
               trailing={
                 <Text variant="strong" tone={was === is ? 'muted' : 'accent'}>
                   {was === is ? is : `${was} → ${is}`}
@@ -105,7 +133,10 @@ export function TableReview({ table }: Pick<ImportPreview, 'table'>): ReactNode 
         })}
       </List>
       {table.length > listed && (
-        <Button label={`Show more (${table.length - listed} left)`} onPress={() => setListed(4 * listed)} />
+        <Button
+          label={t('Show more ({count} left)', { count: table.length - listed })}
+          onPress={() => setListed(4 * listed)}
+        />
       )}
     </Section>
   );

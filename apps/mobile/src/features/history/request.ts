@@ -1,5 +1,6 @@
 import type { FileTournament, ImportRequest } from '@poker/contract';
-import { LIMITS, UNNAMED_NIGHT } from '@poker/rules';
+import { LIMITS } from '@poker/rules';
+import { unnamedNight } from '@poker/words';
 import { dateOfDay } from '../../ui';
 import { labelOf, type ReadFile } from './use-readings';
 
@@ -43,7 +44,7 @@ export function requestFor(files: ReadFile[], gaps: Gaps, { decisions, ...choice
     const name = night.name?.slice(0, LIMITS.tournamentName.max) ?? '';
     return {
       source,
-      name: name.length >= LIMITS.tournamentName.min ? name : UNNAMED_NIGHT,
+      name: name.length >= LIMITS.tournamentName.min ? name : unnamedNight(),
       startsAt: night.startsAt ?? start.toISOString(),
       isDateGuessed: isUndated(night),
       decision: decisions[keyOf({ source }, at)],

@@ -1,6 +1,7 @@
 import { ApiError } from '@poker/client';
 import type { ReplyOf } from '@poker/contract';
-import { IMPORT_LIMITS, plural } from '@poker/rules';
+import { IMPORT_LIMITS } from '@poker/rules';
+import { t } from '@poker/words';
 import { useState } from 'react';
 import { api } from '../../data';
 import type { PickedFile } from '../../device/pick-files';
@@ -22,7 +23,9 @@ interface Readings {
 }
 
 export const labelOf = (files: ReadFile[]): string =>
-  files.length > 1 ? plural(files.length, 'file') : (files[0]?.file.name ?? '').slice(0, IMPORT_LIMITS.label.max);
+  files.length > 1
+    ? t('{count, plural, one {# file} other {# files}}', { count: files.length })
+    : (files[0]?.file.name ?? '').slice(0, IMPORT_LIMITS.label.max);
 
 const NOTHING = {
   tournaments: [],

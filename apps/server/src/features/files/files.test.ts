@@ -334,7 +334,7 @@ test('a file that takes too long is given up on, one too many is turned away, an
   const limits = { waiting: 1, ms: 1, memoryMb: 256 };
   const reader = new FileReader(limits);
   onTestFinished(() => reader.stop());
-  const read = async (text) => reader.read('results', Buffer.from(text), { name: '' });
+  const read = async (text) => reader.read('results', Buffer.from(text), { name: '' }, 'en');
   const sheet = 'Name,Place\nJo,1\nAl,2';
   const outcomes = await Promise.allSettled([read(sheet), read(sheet), read(sheet)]);
   expect(outcomes.map(({ reason }) => reason.status)).toEqual([413, 413, 429]);

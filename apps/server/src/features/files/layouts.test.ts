@@ -54,6 +54,19 @@ describe('one season reads the same', async () => {
       'Results 14 May 2026 🎉\n1. Jo - $1,200\n2) May $40\n3rd: Vik\n\n21 May 2026\n🥇 Vik (80)\n🥈 Jo',
     ],
     [
+      'in German',
+      'Datum;Platz;Spieler;Gewinn\n14. Mai 2026;1.;Jo;1.012,50 €\n;2.;May;40,- €\n;3.;Vik;\nDo., 21.05.;1.;Vik;\n;2.;Jo;',
+    ],
+    ['in German, with dates by place', 'Termin;Sieger;2. Platz;Platz 3\n14.05.26;Jo;May;Vik\n21.05.26;Vik;Jo;'],
+    [
+      'in German blocks',
+      '1. Spieltag – 14.05.2026\nPl.;Name\n1;Jo\n2;May\n3;Vik\n\n2. Spieltag – 21.05.2026\nPl.;Name\n1;Vik\n2;Jo',
+    ],
+    [
+      'as a German chat',
+      '14. Mai 2026\n1. Platz: Jo 120,- €\n2. May gewinnt 40 Euro\nPlatz 3: Vik\n\n21. Mai\n1. Vik (10 Pkt.)\n2. Jo',
+    ],
+    [
       'as a timer’s log',
       `Date,Event,Players\n2026-05-14,Buy-in,"Jo, May, Vik"\n,Knockout,Vik\n,Knockout,May\n2026-05-21,Buy-in,"Vik, Jo"\n,Knockout,Jo`,
     ],
@@ -123,6 +136,16 @@ test('a chat’s lines give prizes and points, and its talk is pointed out', asy
   expect(doubts).toMatchObject([{ row: 3 }]);
 });
 
+test('German amounts and points are read, beside players who are named like months', async () => {
+  const { tournaments } = await read('3. Spieltag\n1. Jan - 1.012,50 € (10,5 Punkte)\n2. Mai 40,- €\n3. April');
+  expect(tournaments).toMatchObject([
+    {
+      name: '3. Spieltag',
+      results: [{ name: 'Jan', winnings: 101250, points: 10.5 }, { name: 'Mai', winnings: 4000 }, { name: 'April' }],
+    },
+  ]);
+});
+
 test('two tournaments on one day are told apart by their places, and a tie is not', async () => {
   const sheet = (rows) => `Date,Place,Player\n${rows.map((row) => `2026-05-14,${row}`).join('\n')}`;
   expect((await read(sheet(['1,Jo', '2,Vik', '1,Vik', '2,May']))).tournaments).toHaveLength(2);
@@ -146,6 +169,10 @@ describe('a date', () => {
     [
       ['15/1', '18/12', '20/11', '6/11'],
       ['2026-01-15', '2025-12-18', '2025-11-20', '2025-11-06'],
+    ],
+    [
+      ['3. Okt.', '12. Dezember', '6. März'],
+      ['2025-10-03', '2025-12-12', '2026-03-06'],
     ],
     [
       ['15 Jan', '3 Sep'],

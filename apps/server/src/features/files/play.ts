@@ -1,6 +1,6 @@
 import type { FileQuery, FileResult } from '@poker/contract';
 import { LIMITS, splitEvenly, spreadTies, sum } from '@poker/rules';
-import { formatList } from '@poker/words';
+import { formatList, t } from '@poker/words';
 import { Unsettled } from './questions';
 import { tooBig, unreadable } from './unreadable';
 
@@ -21,14 +21,17 @@ export function resultsOfPlay(
   unpaid: (place: number) => number = () => 0,
 ): { buyIn: number | null; results: FileResult[] } {
   if (field.length > LIMITS.playersPerTournament.max) throw tooBig(LIMITS.playersPerTournament.max, 'players');
-  if (field.length === 0) throw unreadable('Nobody bought in to this tournament.', 'unfinished');
+  if (field.length === 0) throw unreadable(t('Nobody bought in to this tournament.'), 'unfinished');
   const stillIn = field.filter(({ exit }) => exit === null);
   const given = answer === 'chop' || stillIn.length < 2 ? stillIn.map(() => 1) : answer;
   if (given?.length !== stillIn.length || given.some((place) => place > stillIn.length)) {
     const names = stillIn.map(({ name }) => name);
     throw new Unsettled(
       'unfinished',
-      `This tournament is unfinished: ${names.length} players are still in (${formatList(names.slice(0, 10))}). Say that they chopped, or give their order.`,
+      t(
+        'This tournament is unfinished: {count} players are still in ({names}). Say that they chopped, or give their order.',
+        { count: names.length, names: formatList(names.slice(0, 10)) },
+      ),
       names,
     );
   }

@@ -1,5 +1,5 @@
 import type { FileHistory, FileLayout, FileLevel, FileQuery } from '@poker/contract';
-import { currentLocale } from '@poker/words';
+import { currentLocale, t } from '@poker/words';
 import { Refused } from '../../refused';
 import { Unsettled } from './questions';
 import { readResults, resultLines } from './results';
@@ -48,7 +48,7 @@ function fileReader<Reading>(
       layout.sheets = sheets.map(({ name }) => name);
       const chosen = sheets.filter(({ name }) => name === (query.sheet ?? name));
       if (chosen.length === 0)
-        throw unreadable(sheets.length === 0 ? 'The file is empty.' : 'The workbook has no such sheet.');
+        throw unreadable(sheets.length === 0 ? t('The file is empty.') : t('The workbook has no such sheet.'));
       return reader.ofSheets(chosen, query, (more) => Object.assign(layout, more));
     }
 

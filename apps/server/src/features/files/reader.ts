@@ -1,5 +1,5 @@
 import type { FileQuery } from '@poker/contract';
-import { t } from '@poker/words';
+import { type Locale, t } from '@poker/words';
 import { Piscina } from 'piscina';
 import { Refused, tooLarge } from '../../refused';
 import type { Answer, Job, Readers } from './thread';
@@ -28,11 +28,12 @@ export class FileReader {
     kind: Kind,
     bytes: Uint8Array,
     query: FileQuery,
+    locale: Locale,
   ): Promise<Awaited<ReturnType<Readers[Kind]>>> {
     if (this.pool.queueSize >= this.limits.waiting)
       throw new Refused(429, 'too-fast', () => t('The server is reading other files. Try again in a minute.'));
     const answer = await this.pool
-      .run({ kind, bytes, query }, { signal: AbortSignal.timeout(this.limits.ms) })
+      .run({ kind, bytes, query, locale }, { signal: AbortSignal.timeout(this.limits.ms) })
       .catch((error: NodeJS.ErrnoException) => {
         const isTooMuch = error.name === 'AbortError' || error.code === 'ERR_WORKER_OUT_OF_MEMORY';
         throw isTooMuch

@@ -11,8 +11,8 @@ export const filesFeature: Feature = () => {
     },
     stop: () => reader.stop(),
     handlers: {
-      'POST /files/structure': ({ body, query }) => reader.read('structure', body, query),
-      'POST /files/results': ({ body, query }) => reader.read('results', body, query),
+      'POST /files/structure': ({ body, query, locale }) => reader.read('structure', body, query, locale),
+      'POST /files/results': ({ body, query, locale }) => reader.read('results', body, query, locale),
     },
   };
 };

@@ -1,4 +1,5 @@
 import { TextDecoder } from '@exodus/bytes/encoding-lite.js';
+import { t } from '@poker/words';
 import { ensureString } from 'ensure-string';
 import { unreadable } from './unreadable';
 
@@ -7,7 +8,7 @@ Object.assign(globalThis, { TextDecoder });
 
 export function decodeText(bytes: Uint8Array): string {
   const text = ensureString(bytes);
-  if (text.includes('\0')) throw unreadable('This kind of file cannot be read. Save it as CSV or xlsx.');
+  if (text.includes('\0')) throw unreadable(t('This kind of file cannot be read. Save it as CSV or xlsx.'));
   return text;
 }
 

@@ -1,7 +1,10 @@
 import type { FileQuery, RefusalBody } from '@poker/contract';
-import { currentLocale } from '@poker/words';
+import { type Locale, setLocale } from '@poker/words';
+import { loadCatalogues } from '../../catalogues';
 import { Refused } from '../../refused';
 import { readHistoryFile, readStructureFile } from './read';
+
+loadCatalogues();
 
 const READERS = { structure: readStructureFile, results: readHistoryFile };
 
@@ -11,16 +14,18 @@ export interface Job {
   kind: keyof Readers;
   bytes: Uint8Array;
   query: FileQuery;
+  locale: Locale;
 }
 
 export type Answer = { reading: unknown } | { refused: RefusalBody & { status: number } };
 
 /** A refusal goes back as data, since an error loses its class between threads. */
-export default async function read({ kind, bytes, query }: Job): Promise<Answer> {
+export default async function read({ kind, bytes, query, locale }: Job): Promise<Answer> {
+  setLocale(locale);
   try {
     return { reading: await READERS[kind](bytes, query) };
   } catch (error) {
     if (!(error instanceof Refused)) throw error;
-    return { refused: { status: error.status, ...error.bodyIn(currentLocale()) } };
+    return { refused: { status: error.status, ...error.bodyIn(locale) } };
   }
 }

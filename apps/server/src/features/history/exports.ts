@@ -1,29 +1,17 @@
 import { TZDate } from '@date-fns/tz';
 import { cashUp, currencyDigits, floorEntries, LIMITS, nameKey, toWholeUnits } from '@poker/rules';
+import { type Locale, t } from '@poker/words';
 import { eq } from 'drizzle-orm';
-import Papa from 'papaparse';
 import type { Member } from '../../auth/membership';
 import { type Db, only } from '../../db/database';
 import { clubs, players } from '../../db/schema/clubs';
 import { notFound } from '../../refused';
 import { readLedger } from '../documents';
 import { loadTable } from '../leagues';
+import { type CsvFile, csvFile, decimalWriter, type Heading } from './csv';
 import { loadRoster } from './guests';
 import { People } from './reconcile';
 import { loadFinished } from './stored';
-
-interface CsvFile {
-  fileName: string;
-  csv: string;
-}
-
-/** The byte-order mark tells Excel that it is UTF-8, and text that looks like a formula is guarded. */
-function csvFile(title: string, fields: string[], data: (string | number)[][]): CsvFile {
-  return {
-    fileName: `${title.replace(/[^\p{L}\d]+/gu, '-')}.csv`,
-    csv: `\ufeff${Papa.unparse({ fields, data }, { escapeFormulae: /^(?!-\d+(\.\d+)?$)[=+\-@\t\r]/ })}\r\n`,
-  };
-}
 
 /** Numbers those who share a name, as "Jo" and "Jo (2)", so that reading the file back keeps them apart. */
 function distinctNamer(longest: number): (id: string, name: string, scope?: string) => string {
@@ -42,14 +30,15 @@ function distinctNamer(longest: number): (id: string, name: string, scope?: stri
 }
 
 const inCurrency =
-  (currency: string) =>
+  (currency: string, decimal: (number: string) => string) =>
   (amount: number): string =>
-    toWholeUnits(amount, currency).toFixed(currencyDigits(currency));
+    decimal(toWholeUnits(amount, currency).toFixed(currencyDigits(currency)));
 
-export async function exportResults(db: Db, clubId: string): Promise<CsvFile> {
+export async function exportResults(db: Db, clubId: string, locale: Locale): Promise<CsvFile> {
   const club = only(await db.select().from(clubs).where(eq(clubs.id, clubId)));
   const [nights, people] = [await loadFinished(db, clubId), new People(await loadRoster(db, clubId))];
   const [nightName, playerName] = [distinctNamer(LIMITS.tournamentName.max), distinctNamer(LIMITS.guestName.max)];
+  const decimal = decimalWriter(locale);
   const keepsPoints = nights.some(({ results }) => results.some(({ points }) => points !== null));
 
   const data = nights.flatMap(({ id, name, startsAt, buyIn, currency, results }) => {
@@ -59,43 +48,50 @@ export async function exportResults(db: Db, clubId: string): Promise<CsvFile> {
       nightName(id, name, date),
       place,
       playerName(playerId, people.nameOf(playerId)),
-      ...[winnings, bounties, buyIn, spent].map(inCurrency(currency)),
+      ...[winnings, bounties, buyIn, spent].map(inCurrency(currency, decimal)),
       currency,
       knockouts,
-      ...(keepsPoints ? [points ?? ''] : []),
+      ...(keepsPoints ? [decimal(points ?? '')] : []),
     ]);
   });
-  const fields = [
-    'Date',
-    'Tournament',
-    'Place',
-    'Player',
-    'Prize',
-    'Bounties',
-    'Buy-in',
-    'Spent',
-    'Currency',
-    'Knockouts',
+  const headings: Heading[] = [
+    'date',
+    'tournament',
+    'place',
+    'player',
+    'prize',
+    'bounties',
+    'buyIn',
+    'spent',
+    'currency',
+    'knockouts',
   ];
-  return csvFile(`${club.name} results`, keepsPoints ? [...fields, 'Points'] : fields, data);
+  return csvFile(
+    locale,
+    () => t('{club} results', { club: club.name }),
+    keepsPoints ? [...headings, 'points'] : headings,
+    data,
+  );
 }
 
-export async function exportStandings(db: Db, leagueId: string, member: Member): Promise<CsvFile> {
+export async function exportStandings(db: Db, leagueId: string, member: Member, locale: Locale): Promise<CsvFile> {
   const { league, items } = await loadTable(db, leagueId, member);
   const playerName = distinctNamer(LIMITS.guestName.max);
+  const decimal = decimalWriter(locale);
   return csvFile(
-    league.name,
-    ['Rank', 'Player', 'Points', 'Played'],
+    locale,
+    () => league.name,
+    ['rank', 'player', 'points', 'played'],
     items.map(({ playerId, rank, name, points, played }) => [
       rank,
       playerName(playerId, name),
-      Number(points.toFixed(2)),
+      decimal(Number(points.toFixed(2))),
       played,
     ]),
   );
 }
 
-export async function exportCashUp(db: Db, clubId: string, tournamentId: string): Promise<CsvFile> {
+export async function exportCashUp(db: Db, clubId: string, tournamentId: string, locale: Locale): Promise<CsvFile> {
   const floor = (await readLedger(db, tournamentId))?.floor;
   if (!floor) throw notFound('cash-up');
   const { name, currency } = floor.settings;
@@ -103,6 +99,7 @@ export async function exportCashUp(db: Db, clubId: string, tournamentId: string)
     (await db.select().from(players).where(eq(players.clubId, clubId))).map((player) => [player.id, player.name]),
   );
   const playerName = distinctNamer(LIMITS.guestName.max);
+  const decimal = decimalWriter(locale);
   const accounts = new Map(cashUp(floor).accounts.map((account) => [account.playerId, account]));
   const data = floorEntries(floor)
     .sort((a, b) => (a.place ?? 0) - (b.place ?? 0))
@@ -111,13 +108,14 @@ export async function exportCashUp(db: Db, clubId: string, tournamentId: string)
       return [
         place ?? '',
         playerName(playerId, names.get(playerId) ?? ''),
-        ...[spent, winnings, bounties, paidOut, owed].map(inCurrency(currency)),
+        ...[spent, winnings, bounties, paidOut, owed].map(inCurrency(currency, decimal)),
         currency,
       ];
     });
   return csvFile(
-    `${name} cash-up`,
-    ['Place', 'Player', 'Spent', 'Prize', 'Bounties', 'Handed over', 'Still owed', 'Currency'],
+    locale,
+    () => t('{name} cash-up', { name }),
+    ['place', 'player', 'spent', 'prize', 'bounties', 'paidOut', 'owed', 'currency'],
     data,
   );
 }

@@ -1,6 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import type { ImportCounts, ImportPreview, ImportRequest, ReplyOf } from '@poker/contract';
 import type { PastResult } from '@poker/rules';
+import { inLocale, type Locale, t } from '@poker/words';
 import { desc, eq, inArray } from 'drizzle-orm';
 import type { Db } from '../../db/database';
 import { insertAll } from '../../db/insert-all';
@@ -15,13 +16,18 @@ import { addGuestsOfResults, dropStrayGuests, loadRoster } from './guests';
 import { type Holdings, type Plan, previewOf, reconcile } from './reconcile';
 import { loadFinished, loadPastResults } from './stored';
 
-export const OPENING_TOTAL = 'Opening total';
+export const openingReason = (locale: Locale): string => inLocale(locale, () => t('Opening total'));
 
-export async function previewImport(db: Db, clubId: string, request: ImportRequest): Promise<ImportPreview> {
-  return previewOf(reconcile(request, await loadHoldings(db, clubId, request)));
+export async function previewImport(
+  db: Db,
+  clubId: string,
+  request: ImportRequest,
+  locale: Locale,
+): Promise<ImportPreview> {
+  return previewOf(reconcile(request, await loadHoldings(db, clubId, request)), locale);
 }
 
-export function importHistory(db: Db, clubId: string, request: ImportRequest): Promise<ImportCounts> {
+export function importHistory(db: Db, clubId: string, request: ImportRequest, locale: Locale): Promise<ImportCounts> {
   const { id: importId = randomUUID(), label, leagueId } = request;
   return db.transaction(async (tx) => {
     await lockClub(tx, clubId);
@@ -45,7 +51,7 @@ export function importHistory(db: Db, clubId: string, request: ImportRequest): P
     const replaced = await replacedBy(tx, clubId, plan, holdings, oldOpenings);
     const pastResults = pastResultsOf(plan, replaced.pastResults, importId);
     const totals = [...openings].flatMap(([playerId, points]) =>
-      points === null || !leagueId ? [] : [{ leagueId, playerId, points, importId, reason: OPENING_TOTAL }],
+      points === null || !leagueId ? [] : [{ leagueId, playerId, points, importId, reason: openingReason(locale) }],
     );
 
     await tx.insert(imports).values({ id: importId, clubId, label, counts, replaced });

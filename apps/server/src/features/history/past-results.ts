@@ -4,12 +4,12 @@ import { type Finish, type PastResult, spreadTies } from '@poker/rules';
 import { t } from '@poker/words';
 import type { Db } from '../../db/database';
 import { changesOf, deletedMeanwhile } from '../../edits';
-import { conflict, invalid, notFound } from '../../refused';
+import { conflict, notFound } from '../../refused';
 import { deletePastResults, storePastResults } from '../documents';
 import { lockClub } from '../merging';
 import { requireOwnLeague } from '../tournaments';
 import { addGuestsOfResults, dropStrayGuests, loadRoster } from './guests';
-import { finishOf, namedTwice, People } from './reconcile';
+import { finishOf, listedTwice, namedTwice, People } from './reconcile';
 import { loadPastResults } from './stored';
 
 type Route = '/clubs/:clubId/past-results/:tournamentId';
@@ -76,9 +76,9 @@ function finishesOf(night: Shown, people: People, before: PastResult | undefined
   const storedIds = new Set(before?.results.map(({ playerId }) => playerId));
   const given = spreadTies(night.results).map((result) => ({ ...result, playerId: people.idOf(result, storedIds) }));
   const question = people.question();
-  if (question) throw conflict('unsure-name', () => question, 'results');
+  if (question) throw conflict('unsure-name', question, 'results');
   const twice = namedTwice(given);
-  if (twice) throw invalid(() => `${twice} is in ${night.name} twice.`, 'results');
+  if (twice) throw listedTwice(twice, night.name);
   return given.map((result) => finishOf(result, night.buyIn));
 }
 

@@ -6,19 +6,21 @@ import { undoImport } from './undo';
 
 export const historyFeature: Feature = ({ db }) => ({
   handlers: {
-    'POST /clubs/:clubId/import-preview': ({ clubId, body }) => previewImport(db, clubId, body),
-    'POST /clubs/:clubId/imports': ({ clubId, body }) => importHistory(db, clubId, body),
+    'POST /clubs/:clubId/import-preview': ({ clubId, body, locale }) => previewImport(db, clubId, body, locale),
+    'POST /clubs/:clubId/imports': ({ clubId, body, locale }) => importHistory(db, clubId, body, locale),
     'GET /clubs/:clubId/imports': ({ clubId }) => listImports(db, clubId),
-    'DELETE /clubs/:clubId/imports/:importId': ({ clubId, importId }) => undoImport(db, clubId, importId),
+    'DELETE /clubs/:clubId/imports/:importId': ({ clubId, importId, locale }) =>
+      undoImport(db, clubId, importId, locale),
     'PUT /clubs/:clubId/past-results/:tournamentId': ({ clubId, tournamentId, body }) =>
       savePastResult(db, clubId, tournamentId, body),
     'GET /clubs/:clubId/past-results/:tournamentId': ({ clubId, tournamentId }) =>
       loadPastResult(db, clubId, tournamentId),
     'DELETE /clubs/:clubId/past-results/:tournamentId': ({ clubId, tournamentId }) =>
       deletePastResult(db, clubId, tournamentId),
-    'GET /tournaments/:tournamentId/cash-up-export': ({ tournamentId, member }) =>
-      exportCashUp(db, member.clubId, tournamentId),
-    'GET /clubs/:clubId/results-export': ({ clubId }) => exportResults(db, clubId),
-    'GET /leagues/:leagueId/standings-export': ({ leagueId, member }) => exportStandings(db, leagueId, member),
+    'GET /tournaments/:tournamentId/cash-up-export': ({ tournamentId, member, locale }) =>
+      exportCashUp(db, member.clubId, tournamentId, locale),
+    'GET /clubs/:clubId/results-export': ({ clubId, locale }) => exportResults(db, clubId, locale),
+    'GET /leagues/:leagueId/standings-export': ({ leagueId, member, locale }) =>
+      exportStandings(db, leagueId, member, locale),
   },
 });

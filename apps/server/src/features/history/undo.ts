@@ -1,3 +1,4 @@
+import { type Locale, t } from '@poker/words';
 import { and, eq, gt, inArray } from 'drizzle-orm';
 import type { Db } from '../../db/database';
 import { insertAll } from '../../db/insert-all';
@@ -7,11 +8,11 @@ import { conflict } from '../../refused';
 import { deletePastResults, moveToLeague, storePastResults } from '../documents';
 import { loadCurrentIds, lockClub } from '../merging';
 import { addGuestsOfResults, dropStrayGuests } from './guests';
-import { OPENING_TOTAL } from './imports';
+import { openingReason } from './imports';
 import { loadPastResults } from './stored';
 
 /** Takes away what an import added, and puts back what it changed. */
-export function undoImport(db: Db, clubId: string, importId: string): Promise<void> {
+export function undoImport(db: Db, clubId: string, importId: string, locale: Locale): Promise<void> {
   return db.transaction(async (tx) => {
     await lockClub(tx, clubId);
     const isOfClub = eq(imports.clubId, clubId);
@@ -33,14 +34,13 @@ export function undoImport(db: Db, clubId: string, importId: string): Promise<vo
         replaced.openingTotals.some((total) => total.importId === importId),
     );
     if (builtOn)
-      throw conflict(
-        'changed-since',
-        () => `A later import, ${builtOn.label}, changed these results. Undo that one first.`,
+      throw conflict('changed-since', () =>
+        t('A later import, {label}, changed these results. Undo that one first.', { label: builtOn.label }),
       );
 
     await deletePastResults(tx, clubId, { importId });
     await tx.delete(imports).where(eq(imports.id, importId));
-    await restore(tx, clubId, undone.replaced);
+    await restore(tx, clubId, undone.replaced, locale);
     await dropStrayGuests(tx, clubId);
   });
 }
@@ -50,6 +50,7 @@ async function restore(
   tx: Db,
   clubId: string,
   { pastResults, guests, leaguelessIds, openingTotals }: Replaced,
+  locale: Locale,
 ): Promise<void> {
   const currentIds = await loadCurrentIds(tx, clubId);
   const asToday = <Row extends { playerId: string }>(row: Row): Row => ({
@@ -82,7 +83,7 @@ async function restore(
     const rows = openingTotals.map((total) => ({
       ...asToday(total),
       createdAt: new Date(total.createdAt),
-      reason: OPENING_TOTAL,
+      reason: openingReason(locale),
     }));
     await insertAll(tx, adjustments, rows);
   }

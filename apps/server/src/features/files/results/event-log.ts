@@ -1,9 +1,10 @@
 import type { FileTournament } from '@poker/contract';
 import { plainName } from '@poker/rules';
+import { t } from '@poker/words';
 import { type Played, resultsOfPlay } from '../play';
 import type { Cell } from '../sheets/sheet';
 import { quoted } from '../unreadable';
-import { EVENT_WORDS, keyOf } from '../words';
+import { EVENT_WORDS, keyOf, WORDS } from '../words';
 import type { Mention, ResultTable } from './mentions';
 
 type Happening = keyof typeof EVENT_WORDS;
@@ -11,10 +12,8 @@ type Happening = keyof typeof EVENT_WORDS;
 export const eventOf = (cell: Cell = ''): Happening | undefined =>
   (Object.keys(EVENT_WORDS) as Happening[]).find((event) => EVENT_WORDS[event].includes(keyOf(cell)));
 
-const namesIn = (cell: Cell = ''): string[] =>
-  String(cell)
-    .split(/ ?[,;] ?/)
-    .filter(Boolean);
+const BETWEEN_NAMES = new RegExp(`,? (?:${WORDS.and.join('|')}) | ?[,;] ?`);
+const namesIn = (cell: Cell = ''): string[] => String(cell).split(BETWEEN_NAMES).filter(Boolean);
 
 /** Plays a timer's log through. One row may name several players, and its amount is what each of them paid. */
 export function playLog(table: ResultTable, mentions: Mention[]): Pick<FileTournament, 'buyIn' | 'results'> {
@@ -26,7 +25,7 @@ export function playLog(table: ResultTable, mentions: Mention[]): Pick<FileTourn
     const paid = String(cells.amount ?? '').replace(/ each$/i, '');
     if (!event) {
       if (names !== '' && paid !== '')
-        table.doubt(row, `${quoted(cells.event ?? '')} is not understood, and was left out.`);
+        table.doubt(row, t('{cell} is not understood, and was left out.', { cell: quoted(cells.event ?? '') }));
       continue;
     }
     const amount = table.money(row, paid, null);
@@ -35,7 +34,7 @@ export function playLog(table: ResultTable, mentions: Mention[]): Pick<FileTourn
       if (!player && event === 'buyIn') {
         const figures = { winnings: 0, bounties: 0, rebuys: 0, knockouts: 0 };
         field.set(plainName(name), { name, ...figures, exit: null, spent: amount, firstPayment: amount });
-      } else if (!player) table.doubt(row, `${name} never bought in, and was left out.`);
+      } else if (!player) table.doubt(row, t('{name} never bought in, and was left out.', { name }));
       else if (event === 'prize') player.winnings += amount ?? 0;
       else if (event === 'knockout') {
         player.exit = turn;

@@ -1,5 +1,6 @@
 import type { FileHistory, FileLayout, FileQuery, FileTotal, FileTournament } from '@poker/contract';
 import type { ResultColumn } from '@poker/rules';
+import { t } from '@poker/words';
 import { Refused } from '../../../refused';
 import { Unsettled } from '../questions';
 import { readDates, yearIn } from '../sheets/dates';
@@ -52,14 +53,14 @@ export function readResults(
   const doubts = attempts.flatMap(({ table, outcome }) => {
     const own =
       outcome instanceof Refused
-        ? [{ row: null, message: `This part was left out. ${outcome.message}` }]
+        ? [{ row: null, message: t('This part was left out. {reason}', { reason: outcome.message }) }]
         : table.doubts;
     return own.map((doubt) => (sheets.length > 1 ? { ...doubt, sheet: table.block.sheet } : doubt));
   });
   const tournaments = readings.flatMap((reading) => reading.tournaments);
   const [totals = [], ...otherTables] = readings.map((reading) => reading.totals).filter(({ length }) => length > 0);
   if (otherTables.length > 0)
-    doubts.push({ row: null, message: 'The file has several tables of points, and only the first was read.' });
+    doubts.push({ row: null, message: t('The file has several tables of points, and only the first was read.') });
   describe({ doubts: [...new Map(doubts.map((doubt) => [JSON.stringify(doubt), doubt])).values()] });
   return tournaments.length > 0
     ? { tournaments, totals: [], standings: totals }
@@ -104,11 +105,11 @@ function attempt(part: Part, dates: Map<Cell, string>): Reading | Refused {
 }
 
 function readPart({ table, mentions }: Part, dates: Map<Cell, string>): Reading {
-  if (!holds(table, NAMES)) throw unreadable('No column of names was found. Head it “Player”.');
+  if (!holds(table, NAMES)) throw unreadable(t('No column of names was found. Head it “Player”.'));
   if (!holds(table, [...PLACES, 'points', 'weekPoints']))
-    throw unreadable('No column of places or points was found. Head it “Place” or “Points”.');
+    throw unreadable(t('No column of places or points was found. Head it “Place” or “Points”.'));
   if (!table.query.columns && table.block.headers.length === 0)
-    table.doubt(null, 'No header was found, so the columns were told from their contents.');
+    table.doubt(null, t('No header was found, so the columns were told from their contents.'));
   if (
     mentions &&
     !holds(
@@ -116,7 +117,7 @@ function readPart({ table, mentions }: Part, dates: Map<Cell, string>): Reading 
       PLACES.filter((meaning) => meaning !== 'playerPoints'),
     )
   )
-    table.doubt(null, 'There are no places, so each night is ranked by its points.');
+    table.doubt(null, t('There are no places, so each night is ranked by its points.'));
   table.doubtUnusedColumns();
 
   const hasTotals = !mentions || (table.has('weekPlace') && table.has('points'));
@@ -125,6 +126,6 @@ function readPart({ table, mentions }: Part, dates: Map<Cell, string>): Reading 
     totals: hasTotals ? totalsOf(table) : [],
   };
   if (reading.tournaments.length + reading.totals.length === 0)
-    throw unreadable('The file has no rows with both a name and a result.');
+    throw unreadable(t('The file has no rows with both a name and a result.'));
   return reading;
 }

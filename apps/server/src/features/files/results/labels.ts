@@ -1,3 +1,4 @@
+import { numberedWeek } from '@poker/words';
 import { dateIn, isDate } from '../sheets/dates';
 import { isNumeric, isOrdinal } from '../sheets/numbers';
 import type { Cell } from '../sheets/sheet';
@@ -9,7 +10,12 @@ export interface NightLabel {
   title: string;
 }
 
-const NUMBERED_NIGHT = new RegExp(String.raw`(?<!\p{L})(${WORDS.night.join('|')})\.? ?#?\d{1,3}(?!\d)`, 'iu');
+const NIGHT = `(?:${WORDS.night.join('|')})`;
+/** "Week 3" or "3. Spieltag". */
+const NUMBERED_NIGHT = new RegExp(
+  String.raw`(?<![\d.])\d{1,3}\. ?${NIGHT}(?!\p{L})|(?<!\p{L})${NIGHT}\.? ?#?\d{1,3}(?!\d)`,
+  'iu',
+);
 const NIGHT_KEY = new RegExp(String.raw`^(${[...WORDS.night, ...WORDS.nightInitial].join('|')})?#?\d{1,3}$`);
 const anyOf = (words: string[]): RegExp => new RegExp(String.raw`(?<!\p{L})(${words.join('|')})(?!\p{L})`, 'iu');
 const [STAMP, TABLE] = [anyOf(WORDS.stamp), anyOf(WORDS.table)];
@@ -18,9 +24,11 @@ const [STAMP, TABLE] = [anyOf(WORDS.stamp), anyOf(WORDS.table)];
 export function labelIn(text: string): NightLabel {
   const [numbered = ''] = text.match(NUMBERED_NIGHT) ?? [];
   const date = STAMP.test(text) ? null : (dateIn(text.replace(numbered, '')) ?? dateIn(text));
-  const title = text.replace(date ?? '', '').replace(/\(\s*\)|^[\s,:–—-]+|[\s,:–—-]+$/g, '');
+  const title = text.replace(date ?? '', '').replace(/\(\s*\)|^[\s.,:–—-]+|[\s.,:–—-]+$/g, '');
   return { date, title: title.trim() };
 }
+
+export const numbersNight = (text: string): boolean => text.search(NUMBERED_NIGHT) === 0;
 
 export const namesNight = (text: string): boolean => NUMBERED_NIGHT.test(text) || labelIn(text).date !== null;
 
@@ -30,7 +38,7 @@ export const headsNight = (header: string): boolean =>
   NIGHT_KEY.test(keyOf(header)) || namesNight(header) || isDate(header);
 
 export function labelOfHeading(header: string): NightLabel {
-  if (/^\d{1,3}$/.test(header)) return { date: null, title: `Week ${header}` };
+  if (/^\d{1,3}$/.test(header)) return { date: null, title: numberedWeek(header) };
   return isDate(header) && !namesNight(header) ? { date: header, title: '' } : labelIn(header);
 }
 

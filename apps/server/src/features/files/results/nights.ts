@@ -1,13 +1,13 @@
 import type { FileResult, FileTournament } from '@poker/contract';
 import { isCurrency, type ResultColumn } from '@poker/rules';
-import { formatPlace } from '@poker/words';
+import { formatInstant, formatPlace, t } from '@poker/words';
 import { isBlank, isNumeric, parsePlace } from '../sheets/numbers';
 import type { Cell } from '../sheets/sheet';
 import { quoted, unreadable } from '../unreadable';
 import { playLog } from './event-log';
 import { isAbsence } from './labels';
 import type { Mention, ResultTable } from './mentions';
-import { checkNamesOnce, readPoints } from './totals';
+import { namedAgain, readPoints } from './totals';
 
 /** Gathers mentions into a night for each date and title. */
 export function nightsOf(table: ResultTable, mentions: Mention[], dates: Map<Cell, string>): FileTournament[] {
@@ -17,7 +17,9 @@ export function nightsOf(table: ResultTable, mentions: Mention[], dates: Map<Cel
     const date = cell === null ? null : dates.get(cell);
     if (date === undefined) {
       if (mention.name === '' || isAbsentee(mention)) continue;
-      throw unreadable(`Row ${mention.row.number} has ${quoted(cell ?? '')} where a date should be.`);
+      throw unreadable(
+        t('Row {row} has {cell} where a date should be.', { row: mention.row.number, cell: quoted(cell ?? '') }),
+      );
     }
     const key = `${date} ${title.toLowerCase()}`;
     const group = groups.get(key) ?? { name: title || null, date, mentions: [] };
@@ -56,12 +58,19 @@ function placed(table: ResultTable, mentions: Mention[]): Placed[] {
     const { row, name, cells } = mention;
     const place = byPoints ? byPoints[at] : parsePlace(cells.place ?? '');
     if (place && name !== '') return [{ ...mention, place }];
-
-    const [who, prize, written] = [name || 'It', quoted(cells.winnings ?? ''), cells.place ?? ''];
-    const lacks = place ? 'no name' : isBlank(written) ? 'no place' : `no place (${quoted(written)})`;
-    table.doubt(row, `${who} has ${hasMoney(mention) ? `${prize} but ${lacks}` : lacks}, and was left out.`);
+    table.doubt(row, whyLeftOut(mention));
     return [];
   });
+}
+
+function whyLeftOut(mention: Mention): string {
+  const { name, row, cells } = mention;
+  if (name === '') return t('{line} has no name, and was left out.', { line: quoted(row.cells.join(' ').trim()) });
+  const [prize, cell] = [quoted(cells.winnings ?? ''), quoted(cells.place ?? '')];
+  if (isBlank(cells.place ?? '')) return t('{name} has {prize} but no place, and was left out.', { name, prize });
+  return hasMoney(mention)
+    ? t('{name} has {prize} but no place ({cell}), and was left out.', { name, prize, cell })
+    : t('{name} has no place ({cell}), and was left out.', { name, cell });
 }
 
 /** Equal points share a place. But all who miss the points get the same, so a night listed in order ranks those by row. */
@@ -100,12 +109,13 @@ function resultOf(table: ResultTable, { row, name, place, cells }: Placed, curre
   table.checkAligned(row);
   const prize = cells.winnings ?? '';
   const isPrizeInKind = !isBlank(prize) && !/\d/.test(String(prize));
-  if (isPrizeInKind) table.doubt(row, `${name}’s prize ${quoted(prize)} is not an amount, and counts as 0.`);
+  if (isPrizeInKind)
+    table.doubt(row, t('{name}’s prize {prize} is not an amount, and counts as 0.', { name, prize: quoted(prize) }));
   const amount = (meaning: ResultColumn): number | null => table.money(row, cells[meaning] ?? '', currency);
   const count = (meaning: ResultColumn): number => {
     const cell = cells[meaning] ?? '';
     if (isBlank(cell) || isNumeric(cell)) return table.whole(row, cell) ?? 0;
-    table.doubt(row, `${quoted(cell)} is not a number, and counts as 0.`);
+    table.doubt(row, t('{cell} is not a number, and counts as 0.', { cell: quoted(cell) }));
     return 0;
   };
   return {
@@ -121,16 +131,18 @@ function resultOf(table: ResultTable, { row, name, place, cells }: Placed, curre
 }
 
 function checkPlaces(table: ResultTable, { name, date, results }: FileTournament): void {
-  const where = [name, date].filter(Boolean).join(', ') || 'the results';
-  checkNamesOnce(table, results, where);
+  const doubt = (message: string): void => {
+    const night = [name, date && formatInstant(date, { dateStyle: 'medium', timeZone: 'UTC' })].filter(Boolean);
+    table.doubt(null, night.length > 0 ? `${night.join(', ')}: ${message}` : message);
+  };
+  for (const twice of namedAgain(results)) doubt(t('{name} appears twice.', { name: twice }));
   const places = results.map(({ place }) => place).sort((a, b) => a - b);
   const oddAt = places.findIndex((place, index) => place !== index + 1 && place !== places[index - 1]);
   if (oddAt < 0) return;
   const isGap = (places[oddAt] ?? 0) > oddAt + 1;
-  table.doubt(
-    null,
+  doubt(
     isGap
-      ? `Nobody is ${formatPlace(oddAt + 1)} in ${where}.`
-      : `Places after a tie will move down in ${where}, as 1, 1, 2 becomes 1, 1, 3.`,
+      ? t('Nobody is {place}.', { place: formatPlace(oddAt + 1) })
+      : t('Places after a tie will move down, as 1, 1, 2 becomes 1, 1, 3.'),
   );
 }

@@ -1,5 +1,6 @@
 import type { FileTotal } from '@poker/contract';
 import { sum } from '@poker/rules';
+import { t } from '@poker/words';
 import { isBlank, isNumeric } from '../sheets/numbers';
 import type { Cell, Row } from '../sheets/sheet';
 import { quoted } from '../unreadable';
@@ -23,21 +24,20 @@ export function totalsOf(table: ResultTable): FileTotal[] {
       const line = quoted(row.cells.join(' ').trim());
       table.doubt(
         row,
-        name === '' ? `${line} has no name, and was left out.` : `${line} has no points, and was left out.`,
+        name === ''
+          ? t('{line} has no name, and was left out.', { line })
+          : t('{line} has no points, and was left out.', { line }),
       );
       return [];
     }
     table.checkAligned(row);
     return [{ name, points: Number(sum(points).toFixed(POINTS_DECIMALS)) }];
   });
-  checkNamesOnce(table, totals, 'the totals');
+  for (const name of namedAgain(totals)) table.doubt(null, t('{name} appears twice in the totals.', { name }));
   return totals;
 }
 
-export function checkNamesOnce(table: ResultTable, named: { name: string }[], where: string): void {
+export function namedAgain(named: { name: string }[]): string[] {
   const seen = new Set<string>();
-  for (const { name } of named) {
-    if (seen.has(name.toLowerCase())) table.doubt(null, `${name} appears twice in ${where}.`);
-    seen.add(name.toLowerCase());
-  }
+  return named.map(({ name }) => name).filter((name) => seen.size === seen.add(name.toLowerCase()).size);
 }

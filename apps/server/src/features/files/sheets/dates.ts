@@ -1,4 +1,5 @@
 import type { FileQuery } from '@poker/contract';
+import { t } from '@poker/words';
 import { Unsettled } from '../questions';
 import { quoted } from '../unreadable';
 import { MONTH_WORDS } from '../words';
@@ -64,7 +65,8 @@ function readingsOf(cell: Cell): Readings {
     const month = MONTH_WORDS.findIndex((names) => names.includes(monthName)) + 1;
     return either(first.length === 4 ? dayOf(first, month, second) : dayOf(second, month, first));
   }
-  if (numbers.length !== 3 && !/^(\p{L}+,? )?\d\d?(\/\d\d?|-\d\d|\.\d\d?\.|\.\d\d)$/u.test(text)) return either(null);
+  if (numbers.length !== 3 && !/^(\p{L}+\.?,? )?\d\d?(\/\d\d?|-\d\d|\.\d\d?\.|\.\d\d)$/u.test(text))
+    return either(null);
   if (first.length === 4) return either(dayOf(first, second, third));
   // Nobody writes the month first with dots.
   if (/\d\. ?\d/.test(text)) return either(dayOf(third, second, first));
@@ -103,7 +105,9 @@ export function readDates(
     if (isInDoubt && !order) {
       throw new Unsettled(
         'ambiguous-date',
-        `The date ${quoted(cell)} can be read in two ways. Say whether the day or the month comes first.`,
+        t('The date {cell} can be read in two ways. Say whether the day or the month comes first.', {
+          cell: quoted(cell),
+        }),
       );
     }
     const day = isInDoubt && order ? readings[order] : (dayFirst ?? monthFirst);
@@ -142,7 +146,7 @@ function yearsOf(days: (Day & { cell: Cell })[], earliestYear: number | undefine
     if (base) return base + (offsets[at] ?? 0);
     throw new Unsettled(
       'missing-year',
-      `The date ${quoted(cell)} has no year. Say which year the earliest night was in.`,
+      t('The date {cell} has no year. Say which year the earliest night was in.', { cell: quoted(cell) }),
     );
   });
 }

@@ -4,7 +4,8 @@ import { type Sheet, toSheet } from './sheet';
 
 /** How lines of prose, such as "1. Jo - $120", become the cells of a sheet. */
 export interface LineFormat {
-  headers: string[];
+  /** In the reader's language, whose headings the readers know. */
+  headers(): string[];
   /** Null for a line that is not of this format. */
   cellsOf(line: string): string[] | null;
 }
@@ -27,7 +28,7 @@ export function readLines(text: string, { headers, cellsOf }: LineFormat): Sheet
     '',
     lines.map((line) => split(line) ?? [bare(line)]),
   );
-  return { name: '', rows: [{ number: 0, cells: headers }, ...rows] };
+  return { name: '', rows: [{ number: 0, cells: headers() }, ...rows] };
 }
 
 const bare = (line: string): string =>

@@ -1,12 +1,15 @@
-import { keyOf, PLACE_WORDS } from '../words';
+import { keyOf, PLACE_WORDS, WORDS } from '../words';
 import type { Cell } from './sheet';
 
 export type DecimalMark = 'point' | 'comma';
 
-// An optional currency on either side, and a K or M: "$1,000", "1.5K", "40,00 €", "CHF 1'200", "200:-".
-const SYMBOL = String.raw`(?:[A-Z]{0,3}\p{Sc}|[A-Z]{3}|kr\.?|zł|Kč|Ft|pts?|points?|chips)`;
+const UNITS_OF_POINTS = WORDS.points
+  .map((word) => `[${word[0]}${word[0]?.toUpperCase()}]${word.slice(1)}\\.?`)
+  .join('|');
+// An optional currency on either side, and a K or M: "$1,000", "1.5K", "40,00 €", "CHF 1'200", "200:-", "40,- €".
+const SYMBOL = String.raw`(?:[A-Z]{0,3}\p{Sc}|[A-Z]{3}|kr\.?|zł|Kč|Ft|[Ee]uros?|[Cc]hips|${UNITS_OF_POINTS})`;
 const NUMBER = new RegExp(
-  String.raw`^([-−+]?) ?${SYMBOL}? ?([-−]?)(\d[\d.,'’ ]*?|[.,]\d+) ?([kKmM]?) ?(?:${SYMBOL}|[:,.]-)?$`,
+  String.raw`^([-−+]?) ?${SYMBOL}? ?([-−]?)(\d[\d.,'’ ]*?|[.,]\d+) ?([kKmM]?) ?(?:[:,.][-–] ?)?${SYMBOL}?$`,
   'u',
 );
 
@@ -42,13 +45,14 @@ export function parseNumber(cell: Cell, markFor: (separator: DecimalMark) => Dec
 }
 
 const PLACE =
-  /^(?:t(?:ied?)?[- ]?|[=#] ?)?(\d{1,4})(?:[.,]0+)?(?:st|nd|rd|th|er?|[.ºª°])?(?: ?[-–] ?\d+(?:st|nd|rd|th)?)?(?: place)?(?: ?(?:t|=|\(?tied?\)?))?$/i;
+  /^(?:t(?:ied?)?[- ]?|[=#] ?)?(\d{1,4})(?:[.,]0+)?(?:st|nd|rd|th|er?|[.ºª°])?(?: ?[-–] ?\d+(?:st|nd|rd|th|\.)?)?(?: ?(?:t|=|\(?tied?\)?))?$/i;
+const PLACE_WORD = new RegExp(String.raw`^(?:${WORDS.place.join('|')}) | ?(?:${WORDS.place.join('|')})\b`, 'i');
 
-/** "3", "3rd", "3rd Place", "T-3", "=3" and "3-4" are all third. */
+/** "3", "3rd", "3rd Place", "Platz 3", "T-3", "=3" and "3-4" are all third. */
 export function parsePlace(cell: Cell): number | null {
-  const text = String(cell);
+  const text = String(cell).replace(PLACE_WORD, '');
   if (/\d/.test(text)) return Number(text.match(PLACE)?.[1]) || null;
-  const key = keyOf(text.replace(/ place$/i, ''));
+  const key = keyOf(text);
   return PLACE_WORDS.findIndex((words) => words.includes(key)) + 1 || null;
 }
 

@@ -1,4 +1,5 @@
 import { FILE_LIMITS } from '@poker/rules';
+import { t } from '@poker/words';
 import Papa from 'papaparse';
 import { tidy } from '../text';
 import { tooBig, unreadable } from '../unreadable';
@@ -30,7 +31,8 @@ export function readDelimited(text: string): Sheet {
   const unpadded = content.replace(new RegExp(`([${delimiter}]) "(?!")`, 'g'), '$1"');
   const { data, errors } = Papa.parse<string[]>(unpadded, { delimiter, preview: FILE_LIMITS.rows + 1 });
   const unclosed = errors.find(({ code }) => code === 'MissingQuotes');
-  if (unclosed) throw unreadable(`Row ${(unclosed.row ?? 0) + 1} opens a quotation mark that is never closed.`);
+  if (unclosed)
+    throw unreadable(t('Row {row} opens a quotation mark that is never closed.', { row: (unclosed.row ?? 0) + 1 }));
   return toSheet('', data);
 }
 

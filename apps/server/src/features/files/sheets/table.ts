@@ -1,5 +1,6 @@
 import type { FileLayout, FileQuery } from '@poker/contract';
 import { currencyDigits, LIMITS } from '@poker/rules';
+import { t } from '@poker/words';
 import { Unsettled } from '../questions';
 import { quoted, unreadable } from '../unreadable';
 import { type Headings, keyOf } from '../words';
@@ -79,7 +80,7 @@ export class Table<Meaning extends string, Line extends Row = Row> {
     const unused = this.columns.flatMap(({ header, example, meaning }) =>
       meaning === 'ignore' && example !== '' ? quoted(header || example) : [],
     );
-    if (unused.length > 0) this.doubt(null, `Not used: ${unused.join(', ')}.`);
+    if (unused.length > 0) this.doubt(null, t('Not used: {columns}.', { columns: unused.join(', ') }));
   }
 
   /** An unquoted "1,000" in a comma-separated file pushes the rest of its row one column along. */
@@ -94,7 +95,9 @@ export class Table<Meaning extends string, Line extends Row = Row> {
       row.cells.some(isSplit)
     ) {
       throw unreadable(
-        `Row ${row.number} has more cells than the header. Put quotes around numbers that contain a comma.`,
+        t('Row {row} has more cells than the header. Put quotes around numbers that contain a comma.', {
+          row: row.number,
+        }),
       );
     }
   }
@@ -107,11 +110,14 @@ export class Table<Meaning extends string, Line extends Row = Row> {
       if (this.decimalMark) return this.decimalMark;
       throw new Unsettled(
         'ambiguous-number',
-        `Row ${row.number}: ${quoted(cell)} could be thousands or decimals. Say which the decimal mark is.`,
+        t('Row {row}: {cell} could be thousands or decimals. Say which the decimal mark is.', {
+          row: row.number,
+          cell: quoted(cell),
+        }),
       );
     });
     if (value === null || !(Math.abs(value) <= LIMITS.money.max))
-      throw unreadable(`Row ${row.number} has ${quoted(cell)} where a number should be.`);
+      throw unreadable(t('Row {row} has {cell} where a number should be.', { row: row.number, cell: quoted(cell) }));
     return value;
   }
 
@@ -120,10 +126,14 @@ export class Table<Meaning extends string, Line extends Row = Row> {
     const value = this.number(row, cell, decimals);
     if (value === null) return null;
     const scaled = Math.round(value * 10 ** decimals);
-    if (value < 0) throw unreadable(`Row ${row.number} has ${quoted(cell)}, which cannot be negative.`);
+    if (value < 0)
+      throw unreadable(t('Row {row} has {cell}, which cannot be negative.', { row: row.number, cell: quoted(cell) }));
     if (Math.abs(scaled - value * 10 ** decimals) > 1e-4) {
-      if (decimals === 0) throw unreadable(`Row ${row.number} has ${quoted(cell)} where a whole number should be.`);
-      this.doubt(row, `${quoted(cell)} was rounded to ${decimals} decimals.`);
+      if (decimals === 0)
+        throw unreadable(
+          t('Row {row} has {cell} where a whole number should be.', { row: row.number, cell: quoted(cell) }),
+        );
+      this.doubt(row, t('{cell} was rounded to {decimals} decimals.', { cell: quoted(cell), decimals }));
     }
     return scaled;
   }
@@ -134,7 +144,7 @@ export class Table<Meaning extends string, Line extends Row = Row> {
 
   doubt(row: Row | null, message: string): void {
     if (this.doubts.length < MOST_DOUBTS) this.doubts.push({ row: row?.number ?? null, message });
-    else this.doubts[MOST_DOUBTS] = { row: null, message: 'There are more doubtful rows than can be listed.' };
+    else this.doubts[MOST_DOUBTS] = { row: null, message: t('There are more doubtful rows than can be listed.') };
   }
 }
 

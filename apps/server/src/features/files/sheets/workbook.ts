@@ -1,4 +1,5 @@
 import { FILE_LIMITS } from '@poker/rules';
+import { t } from '@poker/words';
 import { strFromU8, unzipSync, zipSync } from 'fflate';
 import readExcelFile from 'read-excel-file/node';
 import { Refused } from '../../../refused';
@@ -22,7 +23,7 @@ export async function readWorkbook(bytes: Uint8Array): Promise<Sheet[]> {
   } catch (error) {
     throw error instanceof Refused
       ? error
-      : unreadable('This is not a workbook that can be read. Save it as xlsx or CSV.');
+      : unreadable(t('This is not a workbook that can be read. Save it as xlsx or CSV.'));
   }
 }
 
@@ -34,8 +35,7 @@ function measuredParts(bytes: Uint8Array): Record<string, Uint8Array> {
     filter({ name, size, originalSize }) {
       if (!/\.(xml|rels)$/.test(name)) return false;
       unpackedBytes += Math.max(size, originalSize);
-      if (unpackedBytes > FILE_LIMITS.unpackedBytes)
-        throw tooBig(FILE_LIMITS.unpackedBytes / 1024 ** 2, 'MB of content');
+      if (unpackedBytes > FILE_LIMITS.unpackedBytes) throw tooBig(FILE_LIMITS.unpackedBytes / 1024 ** 2, 'megabytes');
       if (++partCount > MOST_PARTS) throw tooBig(MOST_PARTS, 'parts');
       return true;
     },

@@ -1,5 +1,6 @@
 import type { FileLayout, FileLevel, FileQuery } from '@poker/contract';
 import type { StructureColumn } from '@poker/rules';
+import { t } from '@poker/words';
 import type { Sheet } from '../sheets/sheet';
 import { findHeader, repeats, Table } from '../sheets/table';
 import { quoted } from '../unreadable';
@@ -18,7 +19,7 @@ export function readStructure(
   const [table = tables[0] as Table<StructureColumn>, ...passedOver] = tables.filter(hasBlinds);
   describe({ sheet: table.block.sheet, columns: table.columns, doubts: table.doubts });
   for (const { block } of passedOver)
-    table.doubt(null, `The sheet ${quoted(block.sheet)} has blinds too, and was not read.`);
+    table.doubt(null, t('The sheet {sheet} has blinds too, and was not read.', { sheet: quoted(block.sheet) }));
   const levels = levelsOf(table);
   table.doubtUnusedColumns();
   return { levels };

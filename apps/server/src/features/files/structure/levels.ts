@@ -1,5 +1,6 @@
 import type { FileLevel } from '@poker/contract';
 import { LIMITS, type StructureColumn } from '@poker/rules';
+import { t } from '@poker/words';
 import { isBlank, isNumeric, parseMinutes } from '../sheets/numbers';
 import type { Cell, Row } from '../sheets/sheet';
 import type { Table } from '../sheets/table';
@@ -15,9 +16,9 @@ export function isBreakLabel(text: string): boolean {
 export const hasBlinds = (table: Table<StructureColumn>): boolean => table.has('bigBlind') || table.has('blinds');
 
 export function levelsOf(table: Table<StructureColumn>): FileLevel[] {
-  if (!hasBlinds(table)) throw unreadable('No column of blinds was found. Head them “Small blind” and “Big blind”.');
+  if (!hasBlinds(table)) throw unreadable(t('No column of blinds was found. Head them “Small blind” and “Big blind”.'));
   const levels = table.rows.flatMap((row) => readLevel(table, row) ?? []);
-  if (levels.every(({ isBreak }) => isBreak)) throw unreadable('The file has no levels with blinds.');
+  if (levels.every(({ isBreak }) => isBreak)) throw unreadable(t('The file has no levels with blinds.'));
   if (levels.length > LIMITS.levels.max) throw tooBig(LIMITS.levels.max, 'levels');
   return levels;
 }
@@ -37,15 +38,16 @@ function readLevel(table: Table<StructureColumn>, row: Row): FileLevel | null {
     return { smallBlind: 0, bigBlind: 0, ante: 0, minutes: breakMinutes(table, row, label), isBreak: true };
   }
   if (!hasChips || (row.cells.filter((cell) => cell !== '').length === 1 && !isNumeric(small) && !isNumeric(big))) {
-    table.doubt(row, `${quoted(row.cells.join(' ').trim())} has no blinds and was left out.`);
+    table.doubt(row, t('{line} has no blinds and was left out.', { line: quoted(row.cells.join(' ').trim()) }));
     return null;
   }
 
   table.checkAligned(row);
   const bigBlind = table.whole(row, big);
-  if (!bigBlind) throw unreadable(`Row ${row.number} has no big blind.`);
+  if (!bigBlind) throw unreadable(t('Row {row} has no big blind.', { row: row.number }));
   const smallBlind = table.whole(row, small) ?? Math.floor(bigBlind / 2);
-  if (smallBlind > bigBlind) throw unreadable(`Row ${row.number} has a small blind above its big blind.`);
+  if (smallBlind > bigBlind)
+    throw unreadable(t('Row {row} has a small blind above its big blind.', { row: row.number }));
   const anteChips = /^bba?$/i.test(String(ante)) ? bigBlind : (table.whole(row, ante) ?? 0);
   return {
     smallBlind,
@@ -67,7 +69,14 @@ function minutesOf(table: Table<StructureColumn>, row: Row, cell: Cell): number 
   const minutes = parseMinutes(cell) ?? Number.NaN;
   const { min, max } = LIMITS.levelMinutes;
   if (!(minutes >= min && minutes <= max))
-    throw unreadable(`Row ${row.number} lasts ${quoted(cell)}, and a level lasts ${min} to ${max} minutes.`);
-  if (!Number.isInteger(minutes)) table.doubt(row, `${quoted(cell)} was rounded to whole minutes.`);
+    throw unreadable(
+      t('Row {row} lasts {cell}, and a level lasts {min} to {max} minutes.', {
+        row: row.number,
+        cell: quoted(cell),
+        min,
+        max,
+      }),
+    );
+  if (!Number.isInteger(minutes)) table.doubt(row, t('{cell} was rounded to whole minutes.', { cell: quoted(cell) }));
   return Math.round(minutes);
 }

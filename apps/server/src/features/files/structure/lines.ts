@@ -1,3 +1,4 @@
+import { tAs } from '@poker/words';
 import type { LineFormat } from '../sheets/lines';
 import { isBreakLabel } from './levels';
 
@@ -8,11 +9,16 @@ const ANTE = new RegExp(
   String.raw`ante:? (${CHIPS})|(${CHIPS}) (?:bb )?ante|\b(bb) ?a(?:nte)?\b|^ ?[(+] ?(${CHIPS})\)?(?! ?m)`,
   'i',
 );
-const MINUTES = /(\d+) ?(?:min(?:ute)?s?\b|m\b|['’′])/i;
+const MINUTES = /(\d+) ?(?:min[a-z]*\b|m\b|['’′])/i;
 
 /** "Level 3: 100/200 (200 ante)", "100-200, 15 min", "Break 10 min". */
 export const levelLines: LineFormat = {
-  headers: ['Small blind', 'Big blind', 'Ante', 'Minutes'],
+  headers: () => [
+    tAs('heading', 'Small blind'),
+    tAs('heading', 'Big blind'),
+    tAs('heading', 'Ante'),
+    tAs('heading', 'Minutes'),
+  ],
   cellsOf(line) {
     // A comma with no space after it is a CSV's, unless it marks thousands.
     if (/,(?! |\d{3}\b|\dk|$)/i.test(line)) return null;

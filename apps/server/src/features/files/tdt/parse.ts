@@ -1,4 +1,5 @@
 import { FILE_LIMITS } from '@poker/rules';
+import { t } from '@poker/words';
 import { type Expression, parseExpressionAt, type SpreadElement } from 'acorn';
 import { Refused } from '../../../refused';
 import { tooBig, unreadable } from '../unreadable';
@@ -6,7 +7,7 @@ import { tooBig, unreadable } from '../unreadable';
 export const isSave = (text: string): boolean => /^\s*\{\s*"?[VT]"?\s*:/.test(text.slice(0, 200));
 
 export const damagedSave = (): Refused =>
-  unreadable('This Tournament Director save is damaged, or from a version that cannot be read.');
+  unreadable(t('This Tournament Director save is damaged, or from a version that cannot be read.'));
 
 /** A save is written as a JavaScript expression. It is parsed into plain data, and never run. */
 export function parseSave(text: string): unknown {
@@ -18,7 +19,7 @@ export function parseSave(text: string): unknown {
 }
 
 function dataOf(node: Expression | SpreadElement | null | undefined, depth: number): unknown {
-  if (depth > FILE_LIMITS.nesting) throw tooBig(FILE_LIMITS.nesting, 'levels of nesting');
+  if (depth > FILE_LIMITS.nesting) throw tooBig(FILE_LIMITS.nesting, 'nesting');
   switch (node?.type) {
     case 'Literal':
       return node.value;

@@ -1,13 +1,13 @@
 import type { ImportCounts, ImportPreview, ImportRequest } from '@poker/contract';
-import { t } from '@poker/words';
+import { type Locale, t } from '@poker/words';
 import { conflict, invalid, type Refused } from '../../../refused';
 import type { LoadedSeason } from '../../leagues';
 import type { StoredNight } from '../stored';
 import { differs, type LeaguePlan, learnFromOpenings, planLeague } from './league';
 import { type NightPlan, planNights } from './nights';
-import { People, type Roster } from './people';
+import { listedTwice, People, type Roster } from './people';
 
-export { namedTwice, People } from './people';
+export { listedTwice, namedTwice, People } from './people';
 export { finishOf } from './revise';
 
 /** What the club has. */
@@ -67,14 +67,18 @@ function problemOf(
   const unsureAt = nights.findIndex(({ decision }) => decision === null);
   const { night, like } = nights[unsureAt] ?? {};
   if (night && like) {
-    const message = `${night.name} looks like ${like.name}, which the club has. Say whether it is the same night or another.`;
-    return conflict('unsure-night', () => message, `nights.${unsureAt}.decision`);
+    const words = (): string =>
+      t('{name} looks like {other}, which the club has. Say whether it is the same night or another.', {
+        name: night.name,
+        other: like.name,
+      });
+    return conflict('unsure-night', words, `nights.${unsureAt}.decision`);
   }
   const question = people.question();
-  if (question) return conflict('unsure-name', () => question, 'names');
+  if (question) return conflict('unsure-name', question, 'names');
 
   const doubled = nights.find(({ twice }) => twice);
-  if (doubled) return invalid(() => `${doubled.twice} is in ${doubled.night.name} twice.`, 'results');
+  if (doubled?.twice) return listedTwice(doubled.twice, doubled.night.name);
   if (league?.totals?.are !== 'unsure') return null;
   return conflict(
     'unsure-totals',
@@ -83,12 +87,15 @@ function problemOf(
   );
 }
 
-export function previewOf({ people, nights, league, keepsPoints, counts, problem }: Plan): ImportPreview {
+export function previewOf(
+  { people, nights, league, keepsPoints, counts, problem }: Plan,
+  locale: Locale,
+): ImportPreview {
   const compared = league?.comparePoints() ?? [];
   const differing = compared.filter(differs);
   return {
     counts,
-    problem: problem?.bodyIn('en') ?? null,
+    problem: problem?.bodyIn(locale) ?? null,
     nights: nights.map(({ status, decision, like, differences, twice }) => ({
       status,
       decision,

@@ -1,5 +1,6 @@
 import type { ImportPreview, ImportRequest } from '@poker/contract';
 import { nameKey, type Score, spreadTies, standings, sum } from '@poker/rules';
+import { t } from '@poker/words';
 import { invalid } from '../../../refused';
 import { type LoadedSeason, roundScorer } from '../../leagues';
 import type { NightPlan } from './nights';
@@ -134,7 +135,7 @@ function sheetTotals(request: ImportRequest, openings: [string, number][], peopl
     const playerId = people.idOf(total, openerIds);
     const key = `${playerId} ${nameKey(total.name)}`;
     if ((rows.get(key)?.[1] ?? total.points) !== total.points)
-      throw invalid(() => `${total.name} has two different totals.`, 'totals');
+      throw invalid(() => t('{name} has two different totals.', { name: total.name }), 'totals');
     rows.set(key, [playerId, total.points]);
   }
   const [sheet, opened] = [added(rows.values()), added(openings)];

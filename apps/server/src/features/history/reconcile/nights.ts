@@ -1,10 +1,10 @@
 import { randomUUID } from 'node:crypto';
 import type { Difference, ImportPreview, ImportRequest } from '@poker/contract';
-import { UNNAMED_NIGHT } from '@poker/rules';
 import type { StoredNight } from '../stored';
 import { namedTwice, type People } from './people';
 import { asFileNight, type FileNight, findRepeats, type Likeness, recognise } from './recognise';
 import { differencesBetween, type Figures, finishOf, type GivenFinish, revise } from './revise';
+import { titleOf } from './titles';
 
 type Shown = ImportPreview['nights'][number];
 
@@ -90,7 +90,7 @@ function planNight(
   const startsAt = likeness.isSameDay || night.isDateGuessed ? like.startsAt : night.startsAt;
   const isChanged = differences.length > 0 || (!likeness.isSure && startsAt !== like.startsAt);
   // With no name or date, only its order says that it is the same, and a small field repeats those.
-  const isAnonymous = night.isDateGuessed && night.name === UNNAMED_NIGHT && !likeness.isSameDay;
+  const isAnonymous = night.isDateGuessed && titleOf(night) === null && !likeness.isSameDay;
   const status = !likeness.isSure || (isChanged && isAnonymous) ? 'unsure' : isChanged ? 'changed' : 'known';
 
   const wanted = night.decision ?? (status === 'unsure' ? null : like.isHandMade ? 'keep' : 'update');

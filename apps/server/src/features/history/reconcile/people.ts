@@ -1,7 +1,8 @@
 import { randomUUID } from 'node:crypto';
 import type { ImportPreview, ImportRequest, KnownPlayer } from '@poker/contract';
 import { type NameMatcher, nameKey, nameMatcher } from '@poker/rules';
-import { notFound } from '../../../refused';
+import { t, type Words } from '@poker/words';
+import { invalid, notFound, type Refused } from '../../../refused';
 
 export interface Named {
   name: string;
@@ -115,13 +116,17 @@ export class People {
   }
 
   /** The first name that staff must settle, as a sentence. */
-  question(): string | null {
+  question(): Words | null {
     const person = [...this.byKey.values()].find(({ isInDoubt }) => isInDoubt);
     if (!person) return null;
     const [replacedId] = person.replacedIds;
     return replacedId
-      ? `${person.name} stands where the club has ${this.nameOf(replacedId)}. Say whether they are the same person.`
-      : `More than one player is called ${person.name}. Say which is meant.`;
+      ? () =>
+          t('{name} stands where the club has {other}. Say whether they are the same person.', {
+            name: person.name,
+            other: this.nameOf(replacedId),
+          })
+      : () => t('More than one player is called {name}. Say which is meant.', { name: person.name });
   }
 
   describe(): ImportPreview['names'] {
@@ -181,6 +186,9 @@ export class People {
     return id;
   }
 }
+
+export const listedTwice = (name: string, night: string): Refused =>
+  invalid(() => t('{name} is in {night} twice.', { name, night }), 'results');
 
 /** The name under which a player is listed a second time. */
 export function namedTwice(rows: { name: string; playerId: string }[]): string | null {

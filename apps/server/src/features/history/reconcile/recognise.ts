@@ -1,8 +1,9 @@
 import type { ImportRequest } from '@poker/contract';
-import { plainName, spreadTies, UNNAMED_NIGHT } from '@poker/rules';
+import { plainName, spreadTies } from '@poker/rules';
 import { sha256 } from '../../../auth/codes';
 import type { StoredNight } from '../stored';
 import type { People } from './people';
+import { titleOf } from './titles';
 
 export type FileNight = ImportRequest['nights'][number] & { fingerprint: string };
 
@@ -41,18 +42,18 @@ export function recognise(
 ): (Likeness | undefined)[] {
   const shelves = new Shelves<StoredNight>();
   for (const stored of club) {
-    shelves.put(stored, [`file ${stored.fingerprint}`, `day ${dayOf(stored)}`]);
+    shelves.put(stored, [`file:${stored.fingerprint}`, `day:${dayOf(stored)}`]);
     // Away from its day, a night is looked for only in the season that the file is for.
     if (stored.leagueId === null || stored.leagueId === (leagueId ?? stored.leagueId))
-      shelves.put(stored, [`name ${plainName(stored.name)}`, topOf(stored.results, ({ playerId }) => playerId)]);
+      shelves.put(stored, [nameOf(stored), topOf(stored.results, ({ playerId }) => playerId)]);
   }
 
   const pairs = nights.flatMap((night, at) => {
-    const namesakes = night.name === UNNAMED_NIGHT ? [] : shelves.get([`name ${plainName(night.name)}`]);
+    const namesakes = shelves.get([nameOf(night)]);
     const onlyNamesake = namesakes.length === 1 ? namesakes : [];
-    const days = [0, -1, 1].map((step) => `day ${dayOf(night) + step}`);
+    const days = [0, -1, 1].map((step) => `day:${dayOf(night) + step}`);
     const top = topOf(night.results, (result) => people.idsOf(result)[0]);
-    const candidates = new Set([...shelves.get([`file ${night.fingerprint}`, ...days, top]), ...onlyNamesake]);
+    const candidates = new Set([...shelves.get([`file:${night.fingerprint}`, ...days, top]), ...onlyNamesake]);
     return [...candidates].flatMap((stored) => {
       const likeness = compare(night, stored, people, stored === onlyNamesake[0]);
       return likeness ? [{ at, ...likeness }] : [];
@@ -73,7 +74,7 @@ export function recognise(
 export function findRepeats(nights: FileNight[]): boolean[] {
   const shelves = new Shelves<FileNight>();
   return nights.map((night) => {
-    const keys = [`file ${night.fingerprint}`, topOf(night.results, ({ name }) => plainName(name))];
+    const keys = [`file:${night.fingerprint}`, topOf(night.results, ({ name }) => plainName(name))];
     const repeats = (earlier: FileNight): boolean =>
       earlier.fingerprint === night.fingerprint ||
       (!areNamedApart(night, earlier) && (isSameDay(night, earlier) || night.isDateGuessed !== earlier.isDateGuessed));
@@ -94,7 +95,7 @@ function compare(night: FileNight, stored: StoredNight, people: People, isOnlyNa
   const size = Math.min(night.results.length, stored.results.length);
   const isSameFile = night.fingerprint === stored.fingerprint;
   const sameDay = isSameDay(night, stored);
-  const isSameName = night.name === stored.name;
+  const isSameName = titleOf(night) === titleOf(stored);
   const sharesPlayers = shared > 0 && shared >= size / 2;
   const mostlyAgrees = agreeing > size / 2 && agreeing > 1;
   const fullyAgrees = agreeing >= size;
@@ -129,8 +130,15 @@ const dayOf = ({ startsAt }: Dated): number => Math.floor(Date.parse(startsAt) /
 const isSameDay = (one: Dated, other: Dated): boolean =>
   dayOf(one) === dayOf(other) || Math.abs(Date.parse(one.startsAt) - Date.parse(other.startsAt)) < SAME_NIGHT_MS;
 
-const areNamedApart = (one: Dated, other: Dated): boolean =>
-  plainName(one.name) !== plainName(other.name) && one.name !== UNNAMED_NIGHT && other.name !== UNNAMED_NIGHT;
+function areNamedApart(...nights: [Dated, Dated]): boolean {
+  const [one, other] = nights.map(titleOf);
+  return one !== null && other !== null && one !== other;
+}
+
+function nameOf(night: Dated): string | null {
+  const title = titleOf(night);
+  return title && `name:${title}`;
+}
 
 /** One of day, month and year is wrong, or the day and month changed places. An evening may be the next day in UTC. */
 function areDatesASlipApart(...nights: [Dated, Dated]): boolean {
@@ -149,7 +157,7 @@ function topOf<Result extends { place: number }>(
   who: (result: Result) => string | undefined,
 ): string | null {
   const top = results.filter(({ place }) => place <= TELLING_PLACES);
-  return top.length < TELLING_PLACES ? null : `top ${top.map((result) => `${result.place} ${who(result)}`).sort()}`;
+  return top.length < TELLING_PLACES ? null : `top:${top.map((result) => `${result.place} ${who(result)}`).sort()}`;
 }
 
 class Shelves<Night> {

@@ -1,0 +1,49 @@
+import { inLocale, type Locale, languageOf, numberAsTyped, tAs, type Words } from '@poker/words';
+import Papa from 'papaparse';
+
+export interface CsvFile {
+  fileName: string;
+  csv: string;
+}
+
+/** The readers must know each translation, as `files/words.ts` lists them. */
+const HEADINGS = {
+  date: () => tAs('heading', 'Date'),
+  tournament: () => tAs('heading', 'Tournament'),
+  place: () => tAs('heading', 'Place'),
+  rank: () => tAs('heading', 'Rank'),
+  player: () => tAs('heading', 'Player'),
+  prize: () => tAs('heading', 'Prize'),
+  bounties: () => tAs('heading', 'Bounties'),
+  buyIn: () => tAs('heading', 'Buy-in'),
+  spent: () => tAs('heading', 'Spent'),
+  currency: () => tAs('heading', 'Currency'),
+  knockouts: () => tAs('heading', 'Knockouts'),
+  points: () => tAs('heading', 'Points'),
+  played: () => tAs('heading', 'Played'),
+  paidOut: () => tAs('heading', 'Handed over'),
+  owed: () => tAs('heading', 'Still owed'),
+} satisfies Record<string, Words>;
+export type Heading = keyof typeof HEADINGS;
+
+const decimalMarkOf = (locale: Locale): string => inLocale(locale, () => numberAsTyped(0.5)).charAt(1);
+
+/** Writes a number that has a decimal point as the reader's spreadsheet expects it. */
+export function decimalWriter(locale: Locale): (number: string | number) => string {
+  const mark = decimalMarkOf(locale);
+  return (number) => String(number).replace('.', mark);
+}
+
+/**
+ * The byte-order mark tells Excel that it is UTF-8, and text that looks like a formula is guarded. In a language with a
+ * decimal comma, Excel expects semicolons between cells.
+ */
+export function csvFile(locale: Locale, title: Words, headings: Heading[], data: (string | number)[][]): CsvFile {
+  const fields = headings.map((heading) => inLocale(locale, HEADINGS[heading]));
+  const delimiter = decimalMarkOf(languageOf(locale)) === ',' ? ';' : ',';
+  const escapeFormulae = /^(?!-\d+([.,]\d+)?$)[=+\-@\t\r]/;
+  return {
+    fileName: `${inLocale(locale, title).replace(/[^\p{L}\d]+/gu, '-')}.csv`,
+    csv: `\ufeff${Papa.unparse({ fields, data }, { delimiter, escapeFormulae })}\r\n`,
+  };
+}
