@@ -1,6 +1,6 @@
 import { addCatalogue, type Catalogue, type Language } from '@poker/words';
-import appDe from '@poker/words/catalogues/app/de.json';
-import serverDe from '@poker/words/catalogues/server/de.json';
+import appDe from '@poker/words/catalogues/app/de.json' with { type: 'json' };
+import serverDe from '@poker/words/catalogues/server/de.json' with { type: 'json' };
 
 /** The server says much of what the app says. */
 const CATALOGUES: Record<Language, Catalogue[]> = {
