@@ -8,7 +8,7 @@ export { chooseLanguage, localeOf, useLanguage, usePageLanguage } from './langua
 export { useLiveEvents, useLiveGroup } from './live';
 export { Loaded, LoadedScreen } from './loaded';
 export { showFailure, showOnForm, useApiMutation } from './mutations';
-export { matches, toldApart } from './names';
+export { matches, toldApart, useNamesApart } from './names';
 export { newId, useIdFor } from './new-id';
 export { probeServer, useConnection, useIsOnline } from './online';
 export { queryKeyOf, useApiQuery, usePagedQuery } from './queries';

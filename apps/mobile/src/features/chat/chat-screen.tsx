@@ -4,7 +4,7 @@ import { t } from '@poker/words';
 import { FlashList, type FlashListRef } from '@shopify/flash-list';
 import { useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useEffect, useRef, useState } from 'react';
-import { api, Loaded, LoadedScreen, useApiQuery, usePagedQuery, useTournament } from '../../data';
+import { api, Loaded, LoadedScreen, useApiQuery, useNamesApart, usePagedQuery, useTournament } from '../../data';
 import { EmptyState, IconButton, Screen } from '../../ui';
 import { Megaphone, MessageCircle } from '../../ui/icons';
 import { Bubble } from './bubble';
@@ -32,6 +32,8 @@ export function ChatScreen(): ReactNode {
   );
 }
 
+const authorOf = ({ authorId, authorName }: Message) => ({ playerId: authorId, name: authorName });
+
 function Chat({ tournament, lobby }: { tournament: Tournament; lobby: Lobby }): ReactNode {
   const { id: tournamentId, me } = tournament;
   const isStaff = hasRole(me.role, 'staff');
@@ -41,7 +43,9 @@ function Chat({ tournament, lobby }: { tournament: Tournament; lobby: Lobby }): 
   const [replyToId, setReplyToId] = useState<string>();
   const [isPosting, setIsPosting] = useState(false);
   const isShown = ({ authorId }: Message): boolean => !lobby.blockedPlayerIds.includes(authorId);
-  const messages = (history.data ?? []).filter(isShown).reverse();
+  const loaded = (history.data ?? []).filter(isShown);
+  const nameOf = useNamesApart(tournament.clubId, loaded.map(authorOf));
+  const messages = loaded.map((message) => ({ ...message, authorName: nameOf(authorOf(message)) })).reverse();
   const pinned = lobby.pinned.filter(isShown);
   // Looked up afresh, so that one which is deleted or blocked meanwhile goes from the menu and the composer too.
   const standing = (wanted: string | undefined): Message | undefined =>

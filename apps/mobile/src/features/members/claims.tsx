@@ -1,4 +1,5 @@
 import type { ReplyOf } from '@poker/contract';
+import { t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { useApiMutation, useApiQuery } from '../../data';
 import { Button, Card, FieldRow, FormError, Text } from '../../ui';
@@ -16,10 +17,10 @@ export function ClaimOffer({ clubId, playerId }: { clubId: string; playerId: str
     return (
       <>
         <Text role="status" tone="accent">
-          Asked. These results become yours once staff agree.
+          {t('Asked. These results become yours once staff agree.')}
         </Text>
         <Button
-          label="Withdraw"
+          label={t('Withdraw')}
           isBusy={withdraw.isPending}
           onPress={() => withdraw.mutate({ clubId, guestId: playerId })}
         />
@@ -30,11 +31,11 @@ export function ClaimOffer({ clubId, playerId }: { clubId: string; playerId: str
     <>
       <Text tone="muted">
         {status === 'turnedDown'
-          ? 'Staff turned this down. You can ask again.'
-          : `Did you play here as ${guest.name} before you had the app?`}
+          ? t('Staff turned this down. You can ask again.')
+          : t('Did you play here as {name} before you had the app?', { name: guest.name })}
       </Text>
       <Button
-        label="That was me"
+        label={t('That was me')}
         isBusy={claim.isPending}
         onPress={() => claim.mutate({ clubId, body: { guestId: playerId } })}
       />
@@ -50,28 +51,28 @@ export function MyClaims({ clubId }: { clubId: string }): ReactNode {
 
 const useMyClaims = (clubId: string): Claim[] => useApiQuery('GET /clubs/:clubId/claim', { clubId }).data?.items ?? [];
 
-const WORDS: Record<Claim['status'], { say: (name: string) => string; close: string }> = {
-  suggested: { say: (name) => `The club has a guest called ${name}. Was that you?`, close: 'Not me' },
-  waiting: { say: (name) => `You asked for ${name}’s results. Staff have yet to answer.`, close: 'Withdraw' },
-  approved: { say: (name) => `Staff agreed. ${name}’s results are now yours.`, close: 'OK' },
-  turnedDown: { say: (name) => `Staff turned down your claim to ${name}’s results.`, close: 'OK' },
+const WORDS: Record<Claim['status'], (name: string) => { news: string; close: string }> = {
+  suggested: (name) => ({ news: t('The club has a guest called {name}. Was that you?', { name }), close: t('Not me') }),
+  waiting: (name) => ({
+    news: t('You asked for {name}’s results. Staff have yet to answer.', { name }),
+    close: t('Withdraw'),
+  }),
+  approved: (name) => ({ news: t('Staff agreed. {name}’s results are now yours.', { name }), close: t('OK') }),
+  turnedDown: (name) => ({ news: t('Staff turned down your claim to {name}’s results.', { name }), close: t('OK') }),
 };
 
 function MyClaim({ clubId, guestId, name, status }: Claim & { clubId: string }): ReactNode {
   const claim = useApiMutation('PUT /clubs/:clubId/claim');
   const close = useApiMutation('DELETE /clubs/:clubId/claim/:guestId');
+  const words = WORDS[status](name);
   return (
     <Card>
-      <Text role="status">{WORDS[status].say(name)}</Text>
+      <Text role="status">{words.news}</Text>
       <FieldRow>
-        <Button
-          label={WORDS[status].close}
-          isBusy={close.isPending}
-          onPress={() => close.mutate({ clubId, guestId })}
-        />
+        <Button label={words.close} isBusy={close.isPending} onPress={() => close.mutate({ clubId, guestId })} />
         {status === 'suggested' && (
           <Button
-            label="That was me"
+            label={t('That was me')}
             variant="primary"
             isBusy={claim.isPending}
             onPress={() => claim.mutate({ clubId, body: { guestId } })}

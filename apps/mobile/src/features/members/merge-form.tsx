@@ -1,4 +1,5 @@
 import type { Player } from '@poker/contract';
+import { t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { useApiMutation } from '../../data';
 import { ConfirmDialog, Disclosure, FormError } from '../../ui';
@@ -8,14 +9,14 @@ export function MergeForm({ clubId, guest, roster }: { clubId: string; guest: Pl
   const [into, setInto] = useState<Player>();
   const merge = useApiMutation('POST /clubs/:clubId/players/:playerId/merge', { onError: () => undefined });
   return (
-    <Disclosure title="Merge into another player" summary="If they are in the club twice">
+    <Disclosure title={t('Merge into another player')} summary={t('If they are in the club twice')}>
       <FormError message={merge.error?.message} />
       <PlayerPicker players={roster.filter(({ id }) => id !== guest.id)} onPick={setInto} />
       {into && (
         <ConfirmDialog
-          title={`Is ${guest.name} the same person as ${into.name}?`}
-          message={`All their results and points go to ${into.name}. This cannot be undone.`}
-          confirmLabel="Merge"
+          title={t('Is {guest} the same person as {name}?', { guest: guest.name, name: into.name })}
+          message={t('All their results and points go to {name}. This cannot be undone.', { name: into.name })}
+          confirmLabel={t('Merge')}
           onConfirm={() => merge.mutate({ clubId, playerId: guest.id, body: { intoId: into.id } })}
           onClose={() => setInto(undefined)}
         />

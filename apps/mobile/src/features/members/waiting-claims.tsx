@@ -1,5 +1,6 @@
+import { t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
-import { useApiMutation, useApiQuery } from '../../data';
+import { toldApart, useApiMutation, useApiQuery } from '../../data';
 import { Button, Card, ConfirmDialog, FieldRow, Text } from '../../ui';
 
 interface Pair {
@@ -21,7 +22,7 @@ export function WaitingClaims({ clubId }: { clubId: string }): ReactNode {
 }
 
 function PairCard({ clubId, playerId, guestId, isClaimed }: Pair): ReactNode {
-  const roster = useApiQuery('GET /clubs/:clubId/players', { clubId }).data?.items;
+  const roster = useApiQuery('GET /clubs/:clubId/players', { clubId }).data?.items.map(toldApart);
   const merging = useApiMutation('POST /clubs/:clubId/players/:playerId/merge');
   const turnDown = useApiMutation('DELETE /clubs/:clubId/claims/:playerId');
   const [isAsking, setIsAsking] = useState(false);
@@ -33,17 +34,23 @@ function PairCard({ clubId, playerId, guestId, isClaimed }: Pair): ReactNode {
     <Card>
       <Text>
         {isClaimed
-          ? `${member} says that they played as the guest ${guest}. Approving gives them those results for good.`
-          : `${member} has joined, and the club has a guest called ${guest}. Are they the same person?`}
+          ? t('{member} says that they played as the guest {guest}. Approving gives them those results for good.', {
+              member,
+              guest,
+            })
+          : t('{member} has joined, and the club has a guest called {guest}. Are they the same person?', {
+              member,
+              guest,
+            })}
       </Text>
       <FieldRow>
         <Button
-          label={isClaimed ? 'Turn down' : 'Two people'}
+          label={isClaimed ? t('Turn down') : t('Two people')}
           isBusy={turnDown.isPending}
           onPress={() => turnDown.mutate({ clubId, playerId, query: { guestId } })}
         />
         <Button
-          label={isClaimed ? 'Approve' : 'Same person'}
+          label={isClaimed ? t('Approve') : t('Same person')}
           variant="primary"
           isBusy={merging.isPending}
           onPress={isClaimed ? merge : () => setIsAsking(true)}
@@ -51,9 +58,9 @@ function PairCard({ clubId, playerId, guestId, isClaimed }: Pair): ReactNode {
       </FieldRow>
       {isAsking && (
         <ConfirmDialog
-          title={`Merge the guest ${guest} into ${member}?`}
-          message={`All their results and points go to ${member}. This cannot be undone.`}
-          confirmLabel="Merge"
+          title={t('Merge the guest {guest} into {member}?', { member, guest })}
+          message={t('All their results and points go to {name}. This cannot be undone.', { name: member })}
+          confirmLabel={t('Merge')}
           onConfirm={merge}
           onClose={() => setIsAsking(false)}
         />

@@ -3,7 +3,7 @@ import { isClosedAt } from '@poker/rules';
 import { t } from '@poker/words';
 import { useLocalSearchParams } from 'expo-router';
 import type { ReactNode } from 'react';
-import { Loaded } from '../../data';
+import { Loaded, useNamesApart } from '../../data';
 import { Screen, Section, Text } from '../../ui';
 import { LongList } from '../../ui/long-list';
 import { ChatButton } from '../chat';
@@ -50,6 +50,7 @@ function isAnyoneBehind(tournament: Tournament): boolean {
 
 function Details({ tournament, isClosed }: { tournament: Tournament; isClosed: boolean }): ReactNode {
   const entries = listedEntries(tournament, isClosed);
+  const nameOf = useNamesApart(tournament.clubId, entries);
   const header = (
     <>
       <Overview tournament={tournament} isClosed={isClosed} />
@@ -62,7 +63,7 @@ function Details({ tournament, isClosed }: { tournament: Tournament; isClosed: b
   );
   return (
     <LongList items={entries} keyOf={({ playerId }) => playerId} header={header}>
-      {(entry) => <EntryRow entry={entry} tournament={tournament} />}
+      {(entry) => <EntryRow entry={{ ...entry, name: nameOf(entry) }} tournament={tournament} />}
     </LongList>
   );
 }
