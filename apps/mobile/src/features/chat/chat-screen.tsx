@@ -32,7 +32,10 @@ export function ChatScreen(): ReactNode {
   );
 }
 
-const authorOf = ({ authorId, authorName }: Message) => ({ playerId: authorId, name: authorName });
+const authorOf = ({ authorId, authorName }: Message): { playerId: string; name: string } => ({
+  playerId: authorId,
+  name: authorName,
+});
 
 function Chat({ tournament, lobby }: { tournament: Tournament; lobby: Lobby }): ReactNode {
   const { id: tournamentId, me } = tournament;

@@ -4,7 +4,7 @@ import { formatDecimal, formatPlace, t, tAs } from '@poker/words';
 import { router, useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useState } from 'react';
 import { View } from 'react-native';
-import { LoadedScreen, useApiMutation, useApiQuery, useIsOnline } from '../../data';
+import { LoadedScreen, useApiMutation, useApiQuery, useIsOnline, useNamesApart } from '../../data';
 import { Button, Card, EmptyState, Pill, Row, Screen, showToast, Text } from '../../ui';
 import { PlaceChart } from '../../ui/chart';
 import { Trophy } from '../../ui/icons';
@@ -25,7 +25,9 @@ export function LeagueScreen(): ReactNode {
 }
 
 function League({ table }: { table: LeagueTable }): ReactNode {
-  const { league, rounds, items, me } = table;
+  const { league, rounds, me } = table;
+  const nameOf = useNamesApart(league.clubId, table.items);
+  const items = table.items.map((row) => ({ ...row, name: nameOf(row) }));
   const leagueId = league.id;
   const [openId, setOpenId] = useState<string>();
   const mine = items.find(({ playerId }) => playerId === me.playerId);
