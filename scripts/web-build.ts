@@ -1,5 +1,15 @@
 import { createHash } from 'node:crypto';
-import { existsSync, mkdirSync, readdirSync, readFileSync, renameSync, rmSync, statSync, writeFileSync } from 'node:fs';
+import {
+  copyFileSync,
+  existsSync,
+  mkdirSync,
+  readdirSync,
+  readFileSync,
+  renameSync,
+  rmSync,
+  statSync,
+  writeFileSync,
+} from 'node:fs';
 import { writeFile } from 'node:fs/promises';
 import { join, relative } from 'node:path';
 import { promisify } from 'node:util';
@@ -32,26 +42,33 @@ export async function buildWebIfStale(): Promise<void> {
   const fingerprint = fingerprintNow();
   if (!isWebStale(fingerprint)) return;
 
+  await buildWeb(WEB_DIR, '', fingerprint);
+  writeFileSync(STAMP, fingerprint);
+}
+
+/** `basePath` is the folder of its host from which it will be served, as "/poker", or empty for the root. */
+export async function buildWeb(webDir: string, basePath: string, fingerprint = fingerprintNow()): Promise<void> {
   console.log('Building the web app. The first time takes a minute or two…');
   // Built aside and moved into place, so that a failed build leaves the last one whole.
-  const draft = `${WEB_DIR}-draft`;
+  const draft = `${webDir}-draft`;
   // Metro caches in the temporary folder, where another checkout's routes could be picked up.
   const TMPDIR = join(ROOT, 'node_modules/.cache/metro');
   mkdirSync(TMPDIR, { recursive: true });
   await run(`npx expo export --platform web --output-dir "${draft}"`, {
     cwd: join(ROOT, 'apps/mobile'),
-    env: { ...EXPO_ENV, TMPDIR },
+    env: { ...EXPO_ENV, TMPDIR, BASE_PATH: basePath },
   });
-  nameBuild(draft, fingerprint.slice(0, 16));
+  finishPage(draft, basePath, fingerprint.slice(0, 16));
   await writeServiceWorker(draft);
+  // Hosts of plain files answer an address that they lack with this page, so a reload on any screen opens the app.
+  copyFileSync(join(draft, 'index.html'), join(draft, '404.html'));
   await Promise.all(
     filesUnder(draft)
       .filter((file) => /\.(js|css|html|json|wasm)$/.test(file))
       .map(compress),
   );
-  rmSync(WEB_DIR, { recursive: true, force: true });
-  renameSync(draft, WEB_DIR);
-  writeFileSync(STAMP, fingerprint);
+  rmSync(webDir, { recursive: true, force: true });
+  renameSync(draft, webDir);
 }
 
 function filesUnder(path: string): string[] {
@@ -77,12 +94,14 @@ async function compress(file: string): Promise<void> {
   await writeFile(`${file}.gz`, await promisify(gzip)(content, { level: 9 }));
 }
 
-/** The page and the server each read this name, and the page reloads when they differ. */
-function nameBuild(webDir: string, name: string): void {
+/** The page and the server each read the build's name, and the page reloads when they differ. */
+function finishPage(webDir: string, basePath: string, name: string): void {
   const page = join(webDir, 'index.html');
   writeFileSync(
     page,
-    readFileSync(page, 'utf8').replace('</head>', (end) => `<meta name="build" content="${name}">${end}`),
+    readFileSync(page, 'utf8')
+      .replaceAll('%BASE_PATH%', basePath)
+      .replace('</head>', (end) => `<meta name="build" content="${name}">${end}`),
   );
   writeFileSync(join(webDir, 'build.txt'), name);
 }

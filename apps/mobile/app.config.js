@@ -28,6 +28,8 @@ module.exports = ({ config }) => {
   };
   return {
     ...config,
+    // Where a site with no server is published, if not at the root of its host.
+    experiments: { ...config.experiments, baseUrl: process.env.BASE_PATH },
     ios: { ...ios, ...(host && { associatedDomains: [`applinks:${host}`] }) },
     android: { ...android, ...(host && { intentFilters: [invitations] }) },
     plugins: [...plugins, ['expo-widgets', lockScreen], '@bacons/apple-targets', withoutBackgroundFetch],

@@ -93,7 +93,7 @@ const test = base.extend({
 test('every route and sheet passes axe and fits the screen', async ({ phone, demo: { staff, addressOf } }) => {
   test.slow();
   expect(ROUTES).toEqual(expect.arrayContaining(Object.keys(WALKS)));
-  const [signedIn, signedOut] = [await phone(staff), await phone(null)];
+  const [signedIn, signedOut] = [await phone(staff), await phone(null, '/sign-in')];
   for (const route of ROUTES) {
     const page = route === '/sign-in' ? signedOut : signedIn;
     await page.goto(addressOf(route));

@@ -82,7 +82,7 @@ test('a provider that fails says so, and backing out says nothing', async ({ pho
 test('signing up accepts terms and a privacy policy that can be read first, and later in Settings', async ({
   phone,
 }) => {
-  const page = await phone(null, '/', { serviceWorkers: 'allow' });
+  const page = await phone(null, '/sign-in', { serviceWorkers: 'allow' });
   await page.evaluate(() => navigator.serviceWorker.ready.then(() => true));
   async function read(name, heading) {
     const [opened] = await Promise.all([page.context().waitForEvent('page'), link(page, name).click()]);
@@ -102,7 +102,7 @@ test('signing up accepts terms and a privacy policy that can be read first, and 
 
 test('a forgotten password is reset by email, and then changed', async ({ phone, server, outside: { mail } }) => {
   const { email } = await signUp(server);
-  const page = await phone(null);
+  const page = await phone(null, '/sign-in');
   await button(page, 'Forgot your password?').click();
   await field(page, 'Email address').fill(email);
   await button(page, 'Send email').click();
@@ -177,7 +177,7 @@ test('the inbox counts what is unread and opens it; settings switch, download an
 });
 
 test('a slip in the address shows at sign-up, and is put right in Settings', async ({ phone, outside: { mail } }) => {
-  const page = await phone(null);
+  const page = await phone(null, '/sign-in');
   await button(page, 'Create an account').click();
   await createAccount(page, 'Maya');
   await expect(text(page, /We sent a link to .+@example.com/)).toBeVisible();
@@ -197,7 +197,7 @@ test('a slip in the address shows at sign-up, and is put right in Settings', asy
 });
 
 test('a sign-up whose reply was lost signs in when it is tried again', async ({ phone }) => {
-  const page = await phone(null);
+  const page = await phone(null, '/sign-in');
   await page.route('**/auth/sign-up', (route) => route.fetch().then(() => route.abort()), { times: 1 });
   await button(page, 'Create an account').click();
   await createAccount(page, 'Maya');

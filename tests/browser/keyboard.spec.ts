@@ -27,7 +27,7 @@ async function tabTo(page, control) {
 test('a host works by keyboard alone', async ({ phone, server }) => {
   const club = await createClub(server);
   await createTournament(club);
-  const page = await phone(null, '/', LAPTOP);
+  const page = await phone(null, '/sign-in', LAPTOP);
   const { keyboard } = page;
   const press = async (control, key = 'Enter') => {
     await tabTo(page, control);

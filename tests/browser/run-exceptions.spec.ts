@@ -15,7 +15,7 @@ test('a night of exceptions: a no-show, a discount, a lock, a custom deal and a 
   await button(page, 'Take off the list').click();
   await expect(row(page, 'Eve')).toContainText('Waitlist #1');
   await row(page, 'Ann').click();
-  await button(page, 'Another amount').click();
+  await button(page, 'Another amount, or owed').click();
   await field(page, 'Amount paid (EUR)').fill('7,50');
   await button(sheet(page), 'Check in').click();
   await button(page, 'Check in all').click();

@@ -56,7 +56,7 @@ test('a second tab signs out with the first, offline too, and in again', async (
 
 test('a stranger’s guesses lock out a new device, but not the host’s own', async ({ phone, server }) => {
   const host = await signUp(server);
-  const [own, borrowed] = [await phone(host, '/settings'), await phone(null)];
+  const [own, borrowed] = [await phone(host, '/settings'), await phone(null, '/sign-in')];
   await button(own, 'Sign out').click();
   const guess = () => apiFor(server)('POST /auth/sign-in', { body: { email: host.email, password: 'a guess' } });
   await Promise.allSettled(Array.from({ length: 11 }, guess));

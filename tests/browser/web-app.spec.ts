@@ -139,7 +139,7 @@ test('a full localStorage does not stop an action from being stored', async ({ p
 });
 
 test('the colours follow the device when it switches between light and dark', async ({ phone }) => {
-  const page = await phone(null, '/', { colorScheme: 'dark' });
+  const page = await phone(null, '/sign-in', { colorScheme: 'dark' });
   const heading = page.getByRole('heading').first();
   await expect(heading).toHaveCSS('color', 'rgb(242, 246, 243)');
   await page.emulateMedia({ colorScheme: 'light' });

@@ -104,9 +104,9 @@ test('every stored log is upgraded to give what it gave, and one that would not 
       sql`update results set winnings = winnings + ${by} where tournament_id = ${ids[0]} and place = 1`,
     );
   await nudge(1);
-  await expect(upgrade(database, storage.dataDir)).rejects.toThrow(`(${ids[0]}) does not give its stored results`);
+  await expect(upgrade(database, storage)).rejects.toThrow(`(${ids[0]}) does not give its stored results`);
   await nudge(-1);
-  await upgrade(database, storage.dataDir);
+  await upgrade(database, storage);
   for (const [index, { name, entries }] of corpus.entries()) {
     const { floor } = foldLog(await loadLog(database.db, ids[index], {}));
     expect([floor.settings, floorEntries(floor)], name).toMatchObject([LISTING, entries]);

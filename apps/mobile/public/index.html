@@ -5,9 +5,9 @@
     <meta name="viewport" content="width=device-width, initial-scale=1, viewport-fit=cover" />
     <meta name="color-scheme" content="dark light" />
     <meta name="theme-color" content="#0b1512" />
-    <link rel="manifest" href="/manifest.json" />
-    <link rel="icon" href="/icon.svg" />
-    <link rel="apple-touch-icon" href="/icon-192.png" />
+    <link rel="manifest" href="%BASE_PATH%/manifest.json" />
+    <link rel="icon" href="%BASE_PATH%/icon.svg" />
+    <link rel="apple-touch-icon" href="%BASE_PATH%/icon-192.png" />
     <title>Poker Companion</title>
     <style>
       html,

@@ -1,5 +1,6 @@
 export * from './api';
 export * from './api-error';
+export * from './device-home';
 export * from './home';
 export * from './live';
 export * from './outbox';

@@ -1,3 +1,5 @@
+import { t } from '@poker/words';
+
 export type Row = readonly [key: string, text: string];
 
 /** The device's store for logs and queues: IndexedDB in a browser, and SQLite on a phone. */
@@ -12,6 +14,11 @@ export interface RowChange {
   put?: readonly Row[];
   remove?: readonly string[];
 }
+
+export const writeOrExplain = (store: RowStore, change: RowChange): Promise<void> =>
+  store.write(change).catch((cause: unknown) => {
+    throw new Error(t('This device could not store that. Free some space and try again.'), { cause });
+  });
 
 /** Raise it when the shape of anything stored changes, and migrate the old shape. */
 const FORMAT = 2;

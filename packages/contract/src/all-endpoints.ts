@@ -3,6 +3,7 @@ import { calendarEndpoints } from './calendar';
 import { chatEndpoints } from './chat';
 import { clubEndpoints } from './clubs';
 import { displayEndpoints } from './display';
+import { documentEndpoints } from './documents';
 import { fileEndpoints } from './files';
 import { floorEndpoints } from './floor';
 import { glanceEndpoints } from './glances';
@@ -26,6 +27,7 @@ export const endpoints = {
   ...chatEndpoints,
   ...clubEndpoints,
   ...displayEndpoints,
+  ...documentEndpoints,
   ...fileEndpoints,
   ...floorEndpoints,
   ...glanceEndpoints,

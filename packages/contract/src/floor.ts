@@ -7,27 +7,15 @@ import { chips, currency, id, instant, itemsOf, listOf, money, otherwise, refusa
 import { settingsChanges } from './settings';
 
 // Every object here is strict: an action with a field dropped would be another action.
-const seat = z.strictObject({ tableNo: whole(LIMITS.tableNo), seatNo: whole(LIMITS.seatNo) });
+export const seat = z.strictObject({ tableNo: whole(LIMITS.tableNo), seatNo: whole(LIMITS.seatNo) });
 const onOneHand = { min: 1, max: LIMITS.capacity.max };
 
-/** Whatever can happen in the room, each with the fields of `shape` too. */
-function playRequests<Shape extends z.ZodRawShape>(shape: Shape) {
+/** The actions that the log holds just as they were sent, each with the fields of `shape` too. */
+export function unjudgedPlays<Shape extends z.ZodRawShape>(shape: Shape) {
   return [
     z.strictObject({ type: z.enum(['start', 'pause', 'resume']), ...shape }),
     z.strictObject({ type: z.literal('goToLevel'), index: whole({ min: 0, max: LIMITS.levels.max }), ...shape }),
     z.strictObject({ type: z.literal('adjustClock'), seconds: whole({ min: -7200, max: 7200 }), ...shape }),
-    z.strictObject({
-      type: z.enum(['checkIn', 'rebuy', 'addOn']),
-      playerId: id,
-      amount: money.optional().describe('The total paid'),
-      seat: seat.optional(),
-      chips: chips.optional().describe('The total that the player receives'),
-      fee: money.optional(),
-      bounty: money.optional(),
-      currency: currency.optional().describe('Refused if it is not the tournament’s'),
-      wasOut: z.boolean().optional().describe('Of a rebuy: whether it follows a knockout'),
-      ...shape,
-    }),
     z.strictObject({ ...seat.shape, type: z.literal('seat'), playerId: id, ...shape }),
     z.strictObject({
       type: z.literal('drawSeats'),
@@ -38,28 +26,52 @@ function playRequests<Shape extends z.ZodRawShape>(shape: Shape) {
       ...shape,
     }),
     z.strictObject({ type: z.literal('lockSeat'), playerId: id, isLocked: z.boolean(), ...shape }),
-    z
-      .strictObject({
-        type: z.literal('eliminate'),
-        playerIds: listOf(id, onOneHand),
-        by: listOf(id, { min: 0, max: LIMITS.seatNo.max }).optional(),
-        stacks: listOf(chips, onOneHand).optional(),
-        tableNos: listOf(seat.shape.tableNo, onOneHand).optional(),
-        ...shape,
-      })
-      .refine(
-        (knockout) => hasOneEach(knockout as KnockoutRequest),
-        otherwise(() => t('Give one stack, and one table, for each player who is out.')),
-      ),
     z.strictObject({
       type: z.literal('deal'),
       shares: listOf(z.strictObject({ playerId: id, amount: money }), LIMITS.playersPerTournament),
       playFor: money.default(0),
       ...shape,
     }),
-    z.strictObject({ type: z.literal('markPaid'), playerId: id, total: money, ...shape }),
+    z.strictObject({
+      type: z.literal('markPaid'),
+      playerId: id,
+      total: whole({ min: -LIMITS.money.max, max: LIMITS.money.max }),
+      ...shape,
+    }),
     z.strictObject({ type: z.literal('release'), playerId: id, ...shape }),
     z.strictObject({ type: z.enum(['closeEntries', 'cancel']), ...shape }),
+  ] as const;
+}
+
+export const knockout = z.strictObject({
+  type: z.literal('eliminate'),
+  playerIds: listOf(id, onOneHand),
+  by: listOf(id, { min: 0, max: LIMITS.seatNo.max }).optional(),
+  stacks: listOf(chips, onOneHand).optional(),
+  tableNos: listOf(seat.shape.tableNo, onOneHand).optional(),
+});
+
+/** Whatever can happen in the room. */
+function playRequests<Shape extends z.ZodRawShape>(shape: Shape) {
+  return [
+    ...unjudgedPlays(shape),
+    z.strictObject({
+      type: z.enum(['checkIn', 'rebuy', 'addOn']),
+      playerId: id,
+      amount: money.optional().describe('The total paid'),
+      seat: seat.optional(),
+      chips: chips.optional().describe('The total that the player receives'),
+      fee: money.optional(),
+      bounty: money.optional(),
+      currency: currency.optional().describe('Refused if it is not the tournament’s'),
+      wasOut: z.boolean().optional().describe('Of a rebuy: whether it follows a knockout'),
+      isOwed: z.boolean().optional().describe('No cash changed hands, and the player settles later'),
+      ...shape,
+    }),
+    z.strictObject({ ...knockout.shape, ...shape }).refine(
+      (knockout) => hasOneEach(knockout as KnockoutRequest),
+      otherwise(() => t('Give one stack, and one table, for each player who is out.')),
+    ),
     z.strictObject({
       type: z.literal('configure'),
       settings: settingsChanges,

@@ -30,6 +30,7 @@ export const floorSettings = z.object({
   addOn: offer.nullable(),
   closingLevel: whole(LIMITS.levels).nullable(),
   seatsPerTable: whole(LIMITS.seatsPerTable),
+  isSettledAtEnd: z.boolean().optional().describe('Purchases are owed, unless they say otherwise'),
 }) satisfies z.ZodType<FloorSettings>;
 
 export const tournamentSettings = floorSettings.extend({

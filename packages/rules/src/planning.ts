@@ -21,9 +21,9 @@ export function splitNames(text: string): string[] {
 
 export type LineUpProblem = { code: 'too-few-players' } | { code: 'name-twice'; name: string };
 
-/** Why these names cannot make a game, or null if they can. */
-export function lineUpProblem(names: readonly string[], isHostPlaying: boolean): LineUpProblem | null {
-  if (names.length + Number(isHostPlaying) < 2) return { code: 'too-few-players' };
+/** Why these names, and so many others, cannot make a game, or null if they can. */
+export function lineUpProblem(names: readonly string[], otherPlayers: number): LineUpProblem | null {
+  if (names.length + otherPlayers < 2) return { code: 'too-few-players' };
   const folded = names.map((name) => name.toLowerCase());
   const name = names.find((one, index) => folded.indexOf(one.toLowerCase()) !== index);
   return name ? { code: 'name-twice', name } : null;

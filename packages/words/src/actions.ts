@@ -38,7 +38,9 @@ export function describeAction(action: LineAction | ActionRequest, vocabulary: V
     case 'checkIn':
     case 'rebuy':
     case 'addOn':
-      return describePurchase(action, vocabulary);
+      return action.isOwed
+        ? t('{purchase}, owed', { purchase: describePurchase(action, vocabulary) })
+        : describePurchase(action, vocabulary);
     case 'eliminate':
       return describeKnockout(action, vocabulary);
     case 'release':
@@ -51,8 +53,12 @@ export function describeAction(action: LineAction | ActionRequest, vocabulary: V
       return action.isLocked ? t('{name}’s seat locked', { name }) : t('{name}’s seat unlocked', { name });
     case 'deal':
       return describeDeal(action, vocabulary);
-    case 'markPaid':
-      return t('{name} has been paid {amount}', { name, amount: formatMoney(action.total, settings.currency) });
+    case 'markPaid': {
+      const amount = formatMoney(Math.abs(action.total), settings.currency);
+      return action.total < 0
+        ? t('{name} has paid {amount} that was owed', { name, amount })
+        : t('{name} has been paid {amount}', { name, amount });
+    }
     case 'goToLevel':
       return describeLevelChange(action.index, vocabulary);
     case 'adjustClock': {

@@ -27,6 +27,10 @@ export function formatMoney(amount: Money, currency: string): string {
   }).format(units);
 }
 
+/** With its sign: what somebody is up or down. */
+export const formatNet = (amount: Money, currency: string): string =>
+  (amount > 0 ? '+' : amount < 0 ? '−' : '') + formatMoney(Math.abs(amount), currency);
+
 /** As it stands in a field that is there to be edited: with the reader's decimal mark, and no grouping. */
 export const numberAsTyped = (value: number): string =>
   numberFormat({ useGrouping: false, maximumFractionDigits: 6 }).format(value);

@@ -34,12 +34,15 @@ const SETTING_LABELS: Record<SettingName, Words> = {
   addOn: () => t('Add-on'),
   closingLevel: () => t('Last level for entries'),
   seatsPerTable: () => t('Seats at a table'),
+  isSettledAtEnd: () => t('Buy-ins and rebuys are'),
 };
 
 export const settingLabel = (name: SettingName): string => SETTING_LABELS[name]();
 
 export const anteTypeLabel = (anteType: AnteType): string =>
   ({ none: t('None'), bigBlind: t('Big blind'), everyone: tAs('who antes', 'Everyone') })[anteType];
+
+export const settlingLabel = (isAtEnd: boolean): string => (isAtEnd ? t('Settled at the end') : t('Paid in cash'));
 
 /** One setting's value, in a few words. */
 export function describeSetting(name: SettingName, settings: TournamentSettings): string {
@@ -61,6 +64,8 @@ export function describeSetting(name: SettingName, settings: TournamentSettings)
       return settings.payoutPercents?.map((percent) => formatDecimal(percent)).join(' / ') ?? t('By field size');
     case 'anteType':
       return anteTypeLabel(settings.anteType);
+    case 'isSettledAtEnd':
+      return settlingLabel(settings.isSettledAtEnd ?? false);
     case 'startsAt':
       return formatInstant(settings.startsAt, { dateStyle: 'medium', timeStyle: 'short' });
     case 'leagueId':

@@ -12,7 +12,7 @@ export { matches, toldApart, useNamesApart } from './names';
 export { newId, useIdFor } from './new-id';
 export { probeServer, useConnection, useIsOnline } from './online';
 export { queryKeyOf, useApiQuery, usePagedQuery } from './queries';
-export { serverNow } from './server-time';
+export { serverNow, useServerAheadMs } from './server-time';
 export { beginSession, canChooseServer, endSession, linkTo, setServerUrl, useSession, useUserId } from './session';
 export { useLinkTo } from './shared-address';
 export { SharedLink } from './shared-link';

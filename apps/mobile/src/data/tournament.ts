@@ -8,9 +8,9 @@ import { queryKeyOf, useApiQuery } from './queries';
 const ROUTE = 'GET /tournaments/:tournamentId';
 
 /** A tournament as the server has it, kept up to date by the hub. */
-export function useTournament(tournamentId: string): UseQueryResult<Tournament, ApiError> {
-  const query = useApiQuery(ROUTE, { tournamentId });
-  useLiveGroup(`tournament:${tournamentId}`, (event) => {
+export function useTournament(tournamentId: string, enabled = true): UseQueryResult<Tournament, ApiError> {
+  const query = useApiQuery(ROUTE, { tournamentId }, { enabled });
+  useLiveGroup(enabled ? `tournament:${tournamentId}` : null, (event) => {
     if (event.type !== 'tournament') return;
     const key = queryKeyOf(ROUTE, { tournamentId });
     const held = queryClient.getQueryData<Tournament>(key);

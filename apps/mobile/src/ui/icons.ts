@@ -1,5 +1,6 @@
 // One by one, because Metro would bundle all of Lucide for an import from its index.
 export type { LucideIcon } from 'lucide-react-native';
+export { default as AppWindow } from 'lucide-react-native/icons/app-window';
 export { default as Armchair } from 'lucide-react-native/icons/armchair';
 export { default as ArrowRightLeft } from 'lucide-react-native/icons/arrow-right-left';
 export { default as Ban } from 'lucide-react-native/icons/ban';
@@ -63,6 +64,7 @@ export { default as ScrollText } from 'lucide-react-native/icons/scroll-text';
 export { default as Search } from 'lucide-react-native/icons/search';
 export { default as Server } from 'lucide-react-native/icons/server';
 export { default as Settings } from 'lucide-react-native/icons/settings';
+export { default as Share2 } from 'lucide-react-native/icons/share-2';
 export { default as Shuffle } from 'lucide-react-native/icons/shuffle';
 export { default as SkipBack } from 'lucide-react-native/icons/skip-back';
 export { default as SkipForward } from 'lucide-react-native/icons/skip-forward';

@@ -14,6 +14,7 @@ import { identitiesFeature } from './identities';
 import { leaguesFeature } from './leagues';
 import { mailFeature } from './mail';
 import { mergingFeature } from './merging';
+import { movingInFeature } from './moving-in';
 import { newsFeature } from './news';
 import { notificationsFeature } from './notifications';
 import { passFeature } from './pass';
@@ -40,6 +41,7 @@ export const FEATURES: Feature[] = [
   leaguesFeature,
   mailFeature,
   mergingFeature,
+  movingInFeature,
   newsFeature,
   notificationsFeature,
   passFeature,

@@ -1,4 +1,5 @@
 import { randomUUID } from 'node:crypto';
+import { DEFAULT_SETTINGS, openLedger, recordAll } from '@poker/rules';
 
 export const tournamentFields = (overrides = {}) => ({
   name: 'Friday Deepstack',
@@ -59,4 +60,25 @@ export async function createTournament({ clubId, host }, overrides = {}) {
       return act({ type: 'eliminate', playerIds: [runnerUp] });
     },
   };
+}
+
+/** Two players checked in on a device: one who is `playerId` in the club, and a new guest. */
+export function deviceDocument(playerId) {
+  const players = [
+    { id: randomUUID(), name: 'Known', playerId },
+    { id: randomUUID(), name: 'Brought along', playerId: randomUUID() },
+  ];
+  const settings = { ...DEFAULT_SETTINGS, ...tournamentFields(), leagueId: null };
+  const nowMs = Date.now();
+  const { ledger } = recordAll(
+    openLedger(settings, { id: randomUUID(), actorId: null }),
+    players.map(({ id }) => ({
+      id: randomUUID(),
+      atMs: nowMs,
+      actorId: null,
+      request: { type: 'checkIn', playerId: id },
+    })),
+    { nowMs, random: Math.random, newId: randomUUID },
+  );
+  return { id: randomUUID(), players, log: ledger.log };
 }

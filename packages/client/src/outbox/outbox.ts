@@ -9,10 +9,10 @@ import {
   type Sent,
   type TournamentSettings,
 } from '@poker/rules';
-import { t } from '@poker/words';
 import type { Api } from '../api';
 import type { DocumentHome, Guest, Recording, TournamentDocument } from '../home';
-import { type RowStore, Shelf } from '../rows';
+import { type RowStore, Shelf, writeOrExplain } from '../rows';
+import { Turns } from '../turns';
 import { Logs } from './logs';
 import { foldLocally, inOrderOfQueueing, type LocalFold, type QueuedAction } from './queue';
 import { sendBatch } from './send';
@@ -45,9 +45,9 @@ export class Outbox implements DocumentHome {
   private readonly shelves: Shelves;
   private readonly logs: Logs;
   private readonly shown = new Map<string, { fold: LocalFold; document: TournamentDocument }>();
-  private readonly listeners = new Set<() => void>();
+  private readonly turns = new Turns();
+  readonly subscribe = this.turns.subscribe;
   private deviceId = '';
-  private lastChange: Promise<unknown> = Promise.resolve();
   private sending: Promise<void> | null = null;
   private retryTimer: ReturnType<typeof setTimeout> | undefined;
   private failures = 0;
@@ -60,7 +60,7 @@ export class Outbox implements DocumentHome {
 
   /** Reads the store and starts sending. Call it at the start, and when another tab has written. */
   async load(): Promise<void> {
-    await this.change(async () => {
+    await this.turns.take(async () => {
       this.deviceId ||= await this.readDeviceId();
       // The queue first: another tab saves a log before it takes that log's actions off the queue.
       const queue = await this.shelves.queue.read();
@@ -75,13 +75,8 @@ export class Outbox implements DocumentHome {
   async close(): Promise<void> {
     this.isClosed = true;
     clearTimeout(this.retryTimer);
-    await this.change(() => this.logs.prune(this.tournamentsInQueue(), 0));
+    await this.turns.take(() => this.logs.prune(this.tournamentsInQueue(), 0));
   }
-
-  readonly subscribe = (listener: () => void): (() => void) => {
-    this.listeners.add(listener);
-    return () => void this.listeners.delete(listener);
-  };
 
   /** Undefined until `open` has found its log. */
   documentOf(tournamentId: string): TournamentDocument | undefined {
@@ -101,7 +96,7 @@ export class Outbox implements DocumentHome {
 
   /** Brings a tournament's log from the store, or from the server if the store has none. */
   async open(tournamentId: string): Promise<void> {
-    if (!this.logs.ledgerOf(tournamentId)) await this.change(() => this.logs.load([tournamentId]));
+    if (!this.logs.ledgerOf(tournamentId)) await this.turns.take(() => this.logs.load([tournamentId]));
     if (!this.logs.ledgerOf(tournamentId)) await this.catchUp(tournamentId);
   }
 
@@ -109,18 +104,18 @@ export class Outbox implements DocumentHome {
   async catchUp(tournamentId: string, lastLineId: string | null = null): Promise<void> {
     if (this.logs.endsWith(tournamentId, lastLineId)) return;
     await this.logs.refresh(tournamentId);
-    this.announce();
+    this.turns.announce();
   }
 
   /** Takes in lines that the hub delivered. */
   async receive(tournamentId: string, lines: Line[]): Promise<void> {
     await this.logs.absorb(tournamentId, lines);
-    this.announce();
+    this.turns.announce();
   }
 
   async record(tournamentId: string, actorId: string, requests: ActionRequest[], guest?: Guest): Promise<Recording> {
     await this.open(tournamentId);
-    const recording = await this.change(() => this.enqueue(tournamentId, actorId, requests, guest));
+    const recording = await this.turns.take(() => this.enqueue(tournamentId, actorId, requests, guest));
     void this.send();
     return recording;
   }
@@ -137,12 +132,12 @@ export class Outbox implements DocumentHome {
   }
 
   note(tournamentId: string, reportIds: string[]): Promise<void> {
-    return this.change(() => this.logs.note(tournamentId, reportIds));
+    return this.turns.take(() => this.logs.note(tournamentId, reportIds));
   }
 
   /** Forgets a refused action. */
   dismiss(id: string): Promise<void> {
-    return this.change(() =>
+    return this.turns.take(() =>
       this.settle(
         this.queue.filter((queued) => queued.id === id && queued.refusal),
         [],
@@ -152,7 +147,7 @@ export class Outbox implements DocumentHome {
 
   /** Sends a tournament's refused actions again, together and at their times, since they may stand only together. */
   async resend(tournamentId: string): Promise<void> {
-    await this.change(() =>
+    await this.turns.take(() =>
       this.settle(
         [],
         this.refused(tournamentId).map(({ refusal, ...queued }) => queued),
@@ -200,9 +195,7 @@ export class Outbox implements DocumentHome {
       const namesGuest = guest && playersIn(request).includes(guest.id);
       return { ...sender, id, atMs, queuedAtMs: firstMs + index, tournamentId, request, ...(namesGuest && { guest }) };
     });
-    await store.write({ put: queued.map((one) => this.shelves.queue.rowOf(one.id, one)) }).catch((cause: unknown) => {
-      throw new Error(t('This device could not store that. Free some space and try again.'), { cause });
-    });
+    await writeOrExplain(store, { put: queued.map((one) => this.shelves.queue.rowOf(one.id, one)) });
     this.queue = [...this.queue, ...queued];
     return { ok: true, ledger, lines: lines.slice(0, requests.length) };
   }
@@ -238,7 +231,7 @@ export class Outbox implements DocumentHome {
       const hasMore = accepted.length + refused.length === batch.length && batch.length < unsent.length;
       doubtful = hasMore && refused.length < BATCH_SIZE ? refused : [];
       const final = doubtful.length > 0 ? [] : refused;
-      await this.change(() => this.settle(accepted, final));
+      await this.turns.take(() => this.settle(accepted, final));
       for (const queued of final) this.options.onRefused?.(queued);
     }
   }
@@ -274,16 +267,5 @@ export class Outbox implements DocumentHome {
     this.queue = this.queue.flatMap((queued) =>
       goneIds.has(queued.id) ? [] : (changed.find(({ id }) => id === queued.id) ?? queued),
     );
-  }
-
-  /** One change at a time, so that a second tap is judged with the first already in the queue. */
-  private change<Result>(work: () => Promise<Result>): Promise<Result> {
-    const result = this.lastChange.then(work).finally(() => this.announce());
-    this.lastChange = result.catch(() => undefined);
-    return result;
-  }
-
-  private announce(): void {
-    for (const listener of this.listeners) listener();
   }
 }

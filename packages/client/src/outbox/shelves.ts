@@ -28,5 +28,5 @@ export const shelvesOf = (store: RowStore, owner: string): Shelves => ({
   lines: new Shelf(store, `line ${owner} `),
 });
 
-export const lineRows = ({ lines }: Shelves, tournamentId: string, log: readonly Line[]): Row[] =>
+export const lineRows = ({ lines }: Pick<Shelves, 'lines'>, tournamentId: string, log: readonly Line[]): Row[] =>
   log.map((line) => lines.rowOf(`${tournamentId} ${String(line.seq).padStart(6, '0')}`, line));

@@ -30,6 +30,8 @@ export interface Purchase {
   seat?: Seat;
   /** The device had shown another, which turned out not to be free. */
   isReseated?: boolean;
+  /** No cash changed hands, and the player settles later. */
+  isOwed?: boolean;
 }
 
 export interface KnockoutRequest {
@@ -84,7 +86,7 @@ export type PlayAction =
   | SeatDraw
   | { type: 'lockSeat'; playerId: PlayerId; isLocked: boolean }
   | Deal
-  /** `total` is all that the player has been handed so far. */
+  /** `total` is all that the player has been handed so far, less any debt that they have paid. */
   | { type: 'markPaid'; playerId: PlayerId; total: Money }
   /** Gives up the slot held for a knocked-out player who could still rebuy. */
   | { type: 'release'; playerId: PlayerId }
@@ -97,6 +99,7 @@ export interface PurchaseRequest extends Partial<Omit<Payment, 'pool'>> {
   currency?: string;
   wasOut?: boolean;
   seat?: Seat;
+  isOwed?: boolean;
 }
 
 export interface ConfigureRequest extends Omit<Configure, 'levelShift'> {

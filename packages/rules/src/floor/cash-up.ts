@@ -1,5 +1,6 @@
 import { sum } from '../lists';
 import type { Money } from '../money/currency';
+import { fewestTransfers, type Transfer, withHolder } from '../money/transfers';
 import type { PlayerId } from './actions';
 import { prizesLeft } from './deal';
 import type { Floor } from './floor';
@@ -11,13 +12,14 @@ export interface Account {
   spent: Money;
   /** Prize and bounties, or the refund if the tournament is cancelled. */
   due: Money;
+  onCredit: Money;
   paidOut: Money;
-  /** Below zero when a correction has taken back something already paid. */
+  /** Below zero when they owe more than they are due, or a correction has taken back something already paid. */
   owed: Money;
 }
 
 export interface CashUp {
-  moneyIn: Record<'taken' | 'overlay', Money>;
+  moneyIn: Record<'taken' | 'onCredit' | 'overlay', Money>;
   moneyOut: Record<'prizes' | 'prizesLeft' | 'bounties' | 'bountiesLeft' | 'unclaimed' | 'fees' | 'refunds', Money>;
   accounts: Account[];
 }
@@ -33,15 +35,17 @@ export function cashUp(floor: Floor): CashUp {
     const won = (placings.get(player.id)?.prize ?? 0) + bountiesOf(floor, player);
     const due = isCancelled ? player.spent : won;
     const paidOut = floor.paidOut.get(player.id) ?? 0;
-    return { playerId: player.id, spent: player.spent, due, paidOut, owed: due - paidOut };
+    const { id: playerId, spent, onCredit } = player;
+    return { playerId, spent, due, onCredit, paidOut, owed: due - onCredit - paidOut };
   });
-  const taken = floor.taken.amount;
+  const onCredit = sum(accounts.map((account) => account.onCredit));
+  const taken = floor.taken.amount - onCredit;
   if (isCancelled || players.length === 0) {
     const refunds = sum(accounts.map(({ due }) => due));
-    return { moneyIn: { taken, overlay: 0 }, moneyOut: { ...NOTHING_OUT, refunds }, accounts };
+    return { moneyIn: { taken, onCredit, overlay: 0 }, moneyOut: { ...NOTHING_OUT, refunds }, accounts };
   }
   return {
-    moneyIn: { taken, overlay: prizePool(floor) - floor.taken.pool },
+    moneyIn: { taken, onCredit, overlay: prizePool(floor) - floor.taken.pool },
     moneyOut: {
       prizes: sum([...placings.values()].map(({ prize }) => prize)),
       prizesLeft: floor.ending ? 0 : sum(prizesLeft(floor)),
@@ -53,4 +57,15 @@ export function cashUp(floor: Floor): CashUp {
     },
     accounts,
   };
+}
+
+export const isBalanced = ({ moneyIn, moneyOut }: CashUp): boolean =>
+  sum(Object.values(moneyIn)) === sum(Object.values(moneyOut));
+
+export const isOnCredit = (floor: Floor): boolean => [...floor.players.values()].some(({ onCredit }) => onCredit > 0);
+
+/** What leaves nobody owing. Null is the cash box, which has what was paid in cash, and keeps the fees. */
+export function settlingTransfers(floor: Floor): Transfer<PlayerId | null>[] {
+  const balances = cashUp(floor).accounts.map(({ playerId, owed }) => ({ party: playerId, amount: owed }));
+  return fewestTransfers(withHolder<PlayerId | null>(balances, null));
 }

@@ -26,6 +26,8 @@ export interface FloorPlayer {
   readonly rebuys: number;
   readonly addOns: number;
   readonly spent: Money;
+  /** The part of `spent` for which no cash changed hands. */
+  readonly onCredit: Money;
   readonly knockouts: number;
   readonly bountyOnHead: Money;
   readonly bountiesWon: Money;

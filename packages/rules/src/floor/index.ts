@@ -1,11 +1,12 @@
 export * from './actions';
-export { type Account, type CashUp, cashUp } from './cash-up';
+export { type Account, type CashUp, cashUp, isBalanced, isOnCredit, settlingTransfers } from './cash-up';
 export { prizesLeft } from './deal';
 export {
   areEntriesOpen,
   type Floor,
   holdsSlot,
   playersStillIn,
+  statusOf,
   TOURNAMENT_STATUSES,
   type TournamentStatus,
 } from './floor';

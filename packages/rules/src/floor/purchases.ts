@@ -5,7 +5,7 @@ import { drawLateSeat, isTableInPlay, occupantOf, takeSeat } from './seats';
 import type { FloorSettings } from './settings';
 
 export function completePurchase(floor: Floor, request: PurchaseRequest, random: Random): Purchase {
-  const { type, playerId, currency = floor.settings.currency } = request;
+  const { type, playerId, currency = floor.settings.currency, isOwed = floor.settings.isSettledAtEnd } = request;
   const wasOut = followsKnockout(floor, request);
   const payment = paymentOf(listPrice(floor.settings, type, wasOut), request);
   const seat = seatFor(floor, request, random);
@@ -18,6 +18,7 @@ export function completePurchase(floor: Floor, request: PurchaseRequest, random:
     ...(type === 'rebuy' && { wasOut }),
     ...(seat && { seat }),
     ...(isReseated && { isReseated }),
+    ...(isOwed && { isOwed }),
   };
 }
 
@@ -58,7 +59,7 @@ function seatFor(floor: Floor, { type, playerId, seat: shown }: PurchaseRequest,
   return kept ?? (floor.areSeatsDrawn || shown ? drawLateSeat(floor, random) : undefined);
 }
 
-export function applyPurchase(floor: Floor, { type, playerId, payment, seat }: Purchase): void {
+export function applyPurchase(floor: Floor, { type, playerId, payment, seat, isOwed }: Purchase): void {
   const player = floor.players.get(playerId) ?? newPlayer(playerId);
   if (!floor.players.has(playerId) || player.out) floor.playersLeft += 1;
   if (type === 'checkIn' || (type === 'rebuy' && floor.settings.rebuy?.isReEntry)) floor.entryCount += 1;
@@ -68,13 +69,14 @@ export function applyPurchase(floor: Floor, { type, playerId, payment, seat }: P
     rebuys: player.rebuys + Number(type === 'rebuy'),
     addOns: player.addOns + Number(type === 'addOn'),
     spent: player.spent + payment.amount,
+    onCredit: player.onCredit + (isOwed ? payment.amount : 0),
     bountyOnHead: player.bountyOnHead + payment.bounty,
   });
   if (seat) takeSeat(floor, playerId, seat);
 }
 
 function newPlayer(id: PlayerId): FloorPlayer {
-  const counts = { rebuys: 0, addOns: 0, spent: 0, knockouts: 0, bountyOnHead: 0, bountiesWon: 0 };
+  const counts = { rebuys: 0, addOns: 0, spent: 0, onCredit: 0, knockouts: 0, bountyOnHead: 0, bountiesWon: 0 };
   return { id, seat: null, isSeatLocked: false, out: null, dealShare: null, ...counts };
 }
 

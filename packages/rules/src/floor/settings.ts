@@ -35,6 +35,8 @@ export interface FloorSettings {
   /** Entries, rebuys and add-ons stay open through this level number and any break after it. */
   closingLevel: number | null;
   seatsPerTable: number;
+  /** Purchases are owed, unless staff say that one was paid. */
+  isSettledAtEnd?: boolean;
 }
 
 /** How a tournament appears on a schedule. */

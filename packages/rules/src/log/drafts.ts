@@ -224,9 +224,14 @@ export class Drafts {
   }
 }
 
-/** Correcting who paid, or how much, is no reason to draw the seat again, or to forget the knockout before it. */
+/** Correcting who paid, or how much, is no reason to draw the seat again, or to forget a debt or a knockout. */
 function keepingTerms(request: PlayRequest, original: Told): PlayRequest {
   if (!isPurchase(request) || !isPurchase(original)) return request;
   const isSame = isSameFact(request, original);
-  return { seat: original.seat, ...(isSame && { wasOut: original.wasOut }), ...request };
+  return {
+    seat: original.seat,
+    isOwed: original.isOwed ?? false,
+    ...(isSame && { wasOut: original.wasOut }),
+    ...request,
+  };
 }

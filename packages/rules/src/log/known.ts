@@ -57,6 +57,7 @@ const SETTINGS = {
   addOn: true,
   closingLevel: true,
   seatsPerTable: true,
+  isSettledAtEnd: true,
 } satisfies Record<SettingName, true>;
 
 export function requireKnown(line: Line): void {

@@ -140,3 +140,10 @@ export function playsIn(request: ActionRequest): PlayRequest[] {
 
 export const playersIn = (request: ActionRequest): PlayerId[] =>
   request.type === 'merge' ? [request.playerId, request.intoId] : playsIn(request).flatMap(playersOf);
+
+/** The same lines, as a clock that is so far ahead would have stamped them. The opening stays at time zero. */
+export function shiftLog(log: readonly Line[], aheadMs: number): readonly Line[] {
+  if (aheadMs === 0) return log;
+  const isTime = (key: string): boolean => key === 'atMs' || key === 'clockCorrectedAtMs';
+  return JSON.parse(JSON.stringify(log), (key, value) => (isTime(key) && value > 0 ? value + aheadMs : value));
+}

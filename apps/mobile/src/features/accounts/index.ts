@@ -1,4 +1,5 @@
 export { EmailSheet } from './email-sheet';
+export { FrontDoor } from './front-door';
 export { LanguageReporter } from './language';
 export { ResetPasswordScreen, VerifyEmailScreen } from './link-screens';
 export { NameStep } from './name-form';

@@ -21,7 +21,7 @@ import {
 } from '../../ui';
 import { Armchair, ClipboardList, Layers, Maximize, Trophy, Users } from '../../ui/icons';
 import { ChatButton } from '../chat';
-import { StaffControls, useTournamentView } from '../document';
+import { StaffControls, useIsOnDevice, useTournamentView } from '../document';
 import { TimeToBreak } from './countdown';
 import { averageStack, myEntry, seatOf, shortChips, winnersLine } from './figures';
 import { Payouts } from './payouts';
@@ -32,12 +32,13 @@ export function LiveClockScreen(): ReactNode {
   const { tournamentId } = useLocalSearchParams<{ tournamentId: string }>();
   const query = useTournamentView(tournamentId);
   const address = `/tournaments/${tournamentId}`;
+  const isOnDevice = useIsOnDevice(tournamentId);
   const actions = query.data && (
     <>
       {hasRole(query.data.me.role, 'staff') && (
         <IconButton label={t('Run tournament')} icon={ClipboardList} onPress={() => router.push(`${address}/run`)} />
       )}
-      <ChatButton tournamentId={tournamentId} />
+      {!isOnDevice && <ChatButton tournamentId={tournamentId} />}
       <IconButton label={t('Display')} icon={Maximize} onPress={() => router.push(`${address}/display`)} />
     </>
   );

@@ -7,6 +7,7 @@ export function confirmationOf(lines: Line[], floor: Floor, vocabulary: Vocabula
   if (!action || ['start', 'pause', 'resume'].includes(action.type)) return null;
   if (action.type === 'checkIn' && lines.length > 1)
     return t('{count, plural, one {# player checked in} other {# players checked in}}', { count: lines.length });
+  if (action.type === 'markPaid' && lines.length > 1) return t('Everything is settled');
   if (action.type === 'eliminate') {
     const out = floorEntries(floor).filter(({ playerId }) => action.playerIds.includes(playerId));
     const places = [...new Set(out.map(({ place }) => formatPlace(place ?? 0)))];

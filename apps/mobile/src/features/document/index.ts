@@ -1,4 +1,5 @@
 export { useFromOutbox, useOutbox, useOutboxSending, useQueue } from './current-outbox';
+export { deviceHome, useCovers, useDeviceHomeReady, useIsOnDevice, useLiveOnDevice } from './device-documents';
 export { DocumentProvider, useDocument } from './document-context';
 export { KnockoutForm, useKnockOut } from './knockout';
 export { NumberRow } from './number-row';

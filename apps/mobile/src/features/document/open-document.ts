@@ -22,6 +22,12 @@ import { confirmationOf } from './confirmation';
 
 export type Person = Omit<Player, 'role'>;
 
+export interface Loading<Data> {
+  data: Data | undefined;
+  error: Error | null;
+  refetch: () => unknown;
+}
+
 /** All that staff see of a tournament, and their one way to change it, wherever it is kept. */
 export interface OpenDocument extends Vocabulary {
   /** With this device's unsent actions folded in. */
@@ -58,7 +64,7 @@ export function openDocument(
       .getQueryData<{ items: Player[] }>(queryKeyOf('GET /clubs/:clubId/players', { clubId }))
       ?.items.find((player) => player.id === id);
   const personOf = (id: string): Person =>
-    named.get(id) ?? named.get(aliases.get(id) ?? '') ?? newcomer(id) ?? { id, name: 'A player', isGuest: false };
+    named.get(id) ?? named.get(aliases.get(id) ?? '') ?? newcomer(id) ?? { id, name: t('A player'), isGuest: false };
 
   async function attempt(requests: ActionRequest[], guest?: Guest): Promise<string | null> {
     const nameOf = (id: string): string => (id === guest?.id ? guest : personOf(id)).name;

@@ -1,34 +1,39 @@
 import type { Outbox } from '@poker/client';
 import type { Tournament } from '@poker/contract';
 import { hasRole } from '@poker/rules';
+import { t } from '@poker/words';
 import { useEffect, useMemo, useState } from 'react';
 import { refresh, toldApart, useApiQuery, useIsOnline, useLiveGroup, useTournament } from '../../data';
 import { useFromOutbox, useOutbox, useOutboxSending } from './current-outbox';
-import { type OpenDocument, openDocument } from './open-document';
+import { useDeviceDocument } from './device-documents';
+import { type Loading, type OpenDocument, openDocument } from './open-document';
 
-interface Loading<Data> {
-  data: Data | undefined;
-  error: Error | null;
-  refetch: () => unknown;
-}
-
-const NOT_STAFF = new Error('Only the club’s staff can run or edit a tournament.');
 /** The hub sends a tournament's lines just after its figures, which makes a fetch needless. */
 const HUB_LAG_MS = 300;
 const RETRY_MS = 3_000;
 
 /** The tournament with this device's unsent actions folded in, or the plain one for those who are not staff. */
 export function useTournamentView(tournamentId: string): Loading<Tournament> {
-  const served = useTournament(tournamentId);
-  const { data } = useSyncedDocument(tournamentId, served.data);
-  return { data: data?.tournament ?? served.data, error: served.error, refetch: served.refetch };
+  const { served, own, synced } = useBothHomes(tournamentId);
+  if (own) return { ...own, data: own.data?.tournament };
+  return { data: synced.data?.tournament ?? served.data, error: served.error, refetch: served.refetch };
 }
 
 /** For staff. A scanner checks a player in with `data.attempt([{ type: 'checkIn', playerId }])`. */
 export function useOpenDocument(tournamentId: string): Loading<OpenDocument> {
-  const served = useTournament(tournamentId);
-  const { data, error } = useSyncedDocument(tournamentId, served.data);
-  return { data, error: served.error ?? error, refetch: () => refresh() };
+  const { served, own, synced } = useBothHomes(tournamentId);
+  return own ?? { data: synced.data, error: served.error ?? synced.error, refetch: () => refresh() };
+}
+
+/** `own` is null unless the device keeps it by itself, and then no server is asked. */
+function useBothHomes(tournamentId: string): {
+  served: Loading<Tournament>;
+  own: Loading<OpenDocument> | null;
+  synced: Omit<Loading<OpenDocument>, 'refetch'>;
+} {
+  const own = useDeviceDocument(tournamentId);
+  const served = useTournament(tournamentId, !own);
+  return { served, own, synced: useSyncedDocument(tournamentId, own ? undefined : served.data) };
 }
 
 function useSyncedDocument(
@@ -50,7 +55,10 @@ function useSyncedDocument(
     ).leagueId;
     return openDocument(outbox, document, { ...served, leagueId }, roster?.items.map(toldApart) ?? []);
   }, [outbox, tournamentId, served, document, roster]);
-  return { data, error: served && !isStaff ? NOT_STAFF : error };
+  return {
+    data,
+    error: served && !isStaff ? new Error(t('Only the club’s staff can run or edit a tournament.')) : error,
+  };
 }
 
 /** Keeps the outbox's copy of a log as fresh as the tournament that names its last line. Returns why it has none. */

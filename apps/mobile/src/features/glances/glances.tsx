@@ -4,7 +4,7 @@ import { byClaimAt, type Involvement, isUnderWay, strongestClaim } from '@poker/
 import type { ReactNode } from 'react';
 import { serverNow, useApiQuery, useLanguage, useSession } from '../../data';
 import { myEntry } from '../clock';
-import { useQueue, useTournamentView } from '../document';
+import { useIsOnDevice, useLiveOnDevice, useQueue, useTournamentView } from '../document';
 import { usePublishing } from './publish';
 
 const MOST_FOLLOWED = 4;
@@ -13,7 +13,10 @@ const MOST_FOLLOWED = 4;
 export function Glances(): ReactNode {
   // Another language publishes afresh.
   const language = useLanguage(({ choice }) => choice);
-  return useSession((session) => session.token) ? <MyTournaments key={language} /> : <Publish loaded={[]} />;
+  const own = useLiveOnDevice();
+  const isSignedIn = useSession((session) => session.token !== null);
+  if (own) return <Follow key={language} ids={[own.id]} loaded={[]} />;
+  return isSignedIn ? <MyTournaments key={language} /> : <Publish loaded={[]} />;
 }
 
 function MyTournaments(): ReactNode {
@@ -44,7 +47,12 @@ function FollowOne({ id, rest, loaded }: { id: string; rest: string[]; loaded: T
 function Publish({ loaded }: { loaded: Tournament[] }): null {
   const tournament = strongestClaim(loaded.map(involvementOf), serverNow())?.tournament ?? null;
   const among = loaded.map(({ id }) => id);
-  usePublishing({ tournament, among, hasUnsent: among.some(useHasUnsent()) });
+  usePublishing({
+    tournament,
+    among,
+    hasUnsent: among.some(useHasUnsent()),
+    isOnDevice: useIsOnDevice(tournament?.id ?? ''),
+  });
   return null;
 }
 

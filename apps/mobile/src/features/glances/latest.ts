@@ -10,14 +10,15 @@ export interface Heard {
   tournamentId: string | null;
   /** When the server last confirmed it, by the server's clock. */
   atMs: number;
-  /** "unsent" is the app's view with staff actions that the server has yet to get. */
-  source: 'app' | 'unsent' | 'push';
+  /** "unsent" is the app's view with staff actions that the server has yet to get, and "device" is of a game that no server has. */
+  source: 'app' | 'unsent' | 'device' | 'push';
 }
 
 /** The app's view can be an old cache, and a push can come late, so neither simply replaces the other. */
 function better(held: Heard | null, offered: Heard): Heard {
   if (held?.userId !== offered.userId) return offered;
-  if (offered.source === 'push') return held.source !== 'unsent' && offered.atMs > held.atMs ? offered : held;
+  if (offered.source === 'push')
+    return ['app', 'push'].includes(held.source) && offered.atMs > held.atMs ? offered : held;
   if (held.source === 'push' && offered.source === 'app' && offered.atMs < held.atMs) return held;
   return held.tournamentId === offered.tournamentId ? { ...offered, atMs: Math.max(held.atMs, offered.atMs) } : offered;
 }

@@ -18,10 +18,12 @@ export interface AppView {
   /** The ids of those that it was chosen from. */
   among: string[];
   hasUnsent: boolean;
+  /** No server has it, so what the device knows is never old. */
+  isOnDevice: boolean;
 }
 
 /** Publishes at each render, as each level ends, and on coming to the front. */
-export function usePublishing({ tournament, among, hasUnsent }: AppView): void {
+export function usePublishing({ tournament, among, hasUnsent, isOnDevice }: AppView): void {
   const userId = useUserId();
   const isAllowed = usePush((push) => push.permission === 'granted');
   const wantsAlerts = useLevelAlerts((setting) => setting.isOn);
@@ -37,8 +39,9 @@ export function usePublishing({ tournament, among, hasUnsent }: AppView): void {
         userId,
         followed: packFollowed(tournament && { ...tournament, seat: seatOf(myEntry(tournament)) }),
         tournamentId: tournament?.id ?? null,
-        atMs: Math.min(...reads.map((key) => confirmedAtMs(key, isCaughtUp))) - deviceAheadMs(),
-        source: hasUnsent ? 'unsent' : 'app',
+        atMs:
+          (isOnDevice ? Date.now() : Math.min(...reads.map((key) => confirmedAtMs(key, isCaughtUp)))) - deviceAheadMs(),
+        source: isOnDevice ? 'device' : hasUnsent ? 'unsent' : 'app',
       });
       void showLatest({ isAllowed, wantsAlerts });
       const level = timelineOf(await readLatest())?.entries[0];

@@ -60,7 +60,8 @@ export async function tellServer({ wantsAlerts }: Choices): Promise<void> {
   const heard = await readLatest();
   const { token, userId } = useSession.getState();
   if (!token || heard?.userId !== userId) return;
-  const { tournamentId, followed } = timelineOf(heard) ? heard : { tournamentId: null, followed: '' };
+  const { tournamentId, followed } =
+    timelineOf(heard) && heard.source !== 'device' ? heard : { tournamentId: null, followed: '' };
   const platform = Platform.OS === 'ios' ? 'ios' : 'android';
   const body = { platform, aheadMs: deviceAheadMs(), wantsAlerts, tournamentId, followed, ...tokens } as const;
   await server.show({ token, body });

@@ -6,6 +6,7 @@ import { Loaded, useApiQuery } from '../../data';
 import { Avatar, Button, EmptyState, List, ListItem, Screen, Section, Touchable } from '../../ui';
 import { CalendarDays, Zap } from '../../ui/icons';
 import { LiveNow } from '../clock';
+import { DeviceGamesLink, LiveOnDevice } from '../device-games';
 import { MyInvitations } from '../invitations';
 import { InboxButton } from '../notifications';
 import { LatestResult } from '../results';
@@ -31,9 +32,11 @@ export function HomeScreen(): ReactNode {
   return (
     <Screen title={t('Home')} isTab actions={actions}>
       <MyInvitations />
+      <LiveOnDevice />
       <Loaded query={clubs.isLoading ? { ...tournaments, data: undefined } : tournaments}>
         {({ items }) => <Tournaments cards={items} isNewcomer={clubs.data?.items.length === 0} />}
       </Loaded>
+      {!tournaments.data && <QuickGames />}
     </Screen>
   );
 }
@@ -56,8 +59,18 @@ function Tournaments({ cards, isNewcomer }: { cards: TournamentCard[]; isNewcome
       {live.length === 0 && <LatestResult />}
       {live.length + mine.length === 0 && <NothingEntered isNewcomer={isNewcomer} />}
       <CardSection title={t('Your tournaments')} cards={mine} />
-      <Button label={t('Quick game')} icon={Zap} onPress={() => router.push('/quick-game')} />
+      <QuickGames />
       <CardSection title={t('From your clubs')} cards={others} />
+    </>
+  );
+}
+
+/** These need no server. */
+function QuickGames(): ReactNode {
+  return (
+    <>
+      <Button label={t('Quick game')} icon={Zap} onPress={() => router.push('/quick-game')} />
+      <DeviceGamesLink />
     </>
   );
 }

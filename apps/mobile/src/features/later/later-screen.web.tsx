@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import { useSegments } from 'expo-router';
 import { type ComponentType, type ReactNode, useEffect } from 'react';
 import { create } from 'zustand';
@@ -17,7 +18,7 @@ async function fetchScreensNow(): Promise<void> {
   await fetchScreens().catch(async (cause: Error) => {
     // If the server has been upgraded since this page was opened, its answer reloads the page.
     await probeServer();
-    useScreens.setState({ error: new Error('This screen needs a connection the first time.', { cause }) });
+    useScreens.setState({ error: new Error(t('This screen needs a connection the first time.'), { cause }) });
   });
 }
 
@@ -42,7 +43,9 @@ function FetchingScreen(): ReactNode {
 
 /** Fetches them before they are wanted, since by then the Wi-Fi may be gone. A failure waits for the next connection. */
 export function LaterScreensFetcher(): null {
-  const isWanted = [useUserId() !== null, useIsOnline(), useScreens(({ data }) => !data)].every(Boolean);
+  const isAtWelcome = useSegments()[0] === 'welcome';
+  const isWorthTrying = [useUserId() !== null, useIsOnline()].every(Boolean) || isAtWelcome;
+  const isWanted = useScreens(({ data }) => !data) && isWorthTrying;
   useEffect(() => {
     if (!isWanted) return;
     const timer = setTimeout(() => fetchScreens().catch(() => undefined), FETCH_AFTER_MS);

@@ -14,7 +14,7 @@ import { useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useState } from 'react';
 import { LoadedScreen, newId } from '../../data';
 import { Button, ConfirmDialog, goBack, showToast } from '../../ui';
-import { type OpenDocument, useOpenDocument } from '../document';
+import { type OpenDocument, useIsOnDevice, useOpenDocument } from '../document';
 import { useEditQuestions } from './edit-questions';
 import type { Request } from './schema';
 import { TournamentForm } from './tournament-form';
@@ -30,6 +30,7 @@ export function EditTournamentScreen(): ReactNode {
 }
 
 const shownSettings = ({ settings, tournament }: OpenDocument): TournamentSettings => ({
+  isSettledAtEnd: false,
   ...settings,
   leagueId: tournament.leagueId,
 });
@@ -37,6 +38,7 @@ const shownSettings = ({ settings, tournament }: OpenDocument): TournamentSettin
 function EditTournament({ doc }: { doc: OpenDocument }): ReactNode {
   const { tournament, ledger, settings: current } = doc;
   const [opened] = useState(() => shownSettings(doc));
+  const isOnDevice = useIsOnDevice(tournament.id);
   const questions = useEditQuestions();
   const leave = (): void => goBack(`/tournaments/${tournament.id}`);
 
@@ -69,7 +71,7 @@ function EditTournament({ doc }: { doc: OpenDocument }): ReactNode {
   return (
     <TournamentForm
       isNew={false}
-      club={{ id: tournament.clubId, name: tournament.clubName, currency: opened.currency }}
+      club={{ id: isOnDevice ? null : tournament.clubId, name: tournament.clubName, currency: opened.currency }}
       initial={valuesOf(opened)}
       entryCount={tournament.status === 'scheduled' ? undefined : tournament.entryCount}
       save={save}

@@ -1,8 +1,11 @@
-import { t, tAs } from '@poker/words';
+import { settingLabel, settlingLabel, t, tAs } from '@poker/words';
 import type { ReactNode } from 'react';
 import { useFormState, useWatch } from 'react-hook-form';
 import { ChoiceField, Disclosure, FieldRow, FormError, FormField } from '../../ui';
 import type { PlanForm } from './values';
+
+export const settlingOptions = (): [boolean, string][] =>
+  [false, true].map((isAtEnd) => [isAtEnd, settlingLabel(isAtEnd)]);
 
 export function ExtrasSection({ form, currency }: { form: PlanForm; currency: string }): ReactNode {
   const { control } = form;
@@ -65,6 +68,12 @@ export function ExtrasSection({ form, currency }: { form: PlanForm; currency: st
         label={t('Club’s fee, out of the buy-in ({currency})', { currency })}
         placeholder={t('None')}
         inputMode="decimal"
+      />
+      <ChoiceField
+        control={control}
+        name="isSettledAtEnd"
+        label={settingLabel('isSettledAtEnd')}
+        options={settlingOptions()}
       />
     </Disclosure>
   );

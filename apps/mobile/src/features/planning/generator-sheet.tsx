@@ -8,10 +8,8 @@ import { Button, ChoiceField, FieldRow, FormField, Sheet } from '../../ui';
 export const lengthOptions = (): [number, string][] =>
   [1, 2, 3, 4, 6, 8].map((hours) => [hours, t('{hours} h', { hours })]);
 
-const schema = object({
-  players: wholeWithin(LIMITS.capacity),
+export const chipFields = {
   startingChips: wholeWithin({ ...LIMITS.chips, min: 1 }),
-  hours: number().required(),
   chipValues: array(number().required())
     .transform((_, typed) =>
       String(typed)
@@ -30,7 +28,9 @@ const schema = object({
       () => t('The stack must be worth at least 20 of the smallest chip.'),
       (values, { parent }) => Math.min(...values) * 20 <= parent.startingChips,
     ),
-});
+};
+
+const schema = object({ ...chipFields, players: wholeWithin(LIMITS.capacity), hours: number().required() });
 
 interface Props {
   players: string;

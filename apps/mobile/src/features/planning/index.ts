@@ -1,3 +1,4 @@
 export { EditTournamentScreen } from './edit-screen';
-export { lengthOptions } from './generator-sheet';
+export { settlingOptions } from './extras-section';
+export { chipFields, lengthOptions } from './generator-sheet';
 export { NewTournamentScreen } from './new-screen';

@@ -76,6 +76,7 @@ export function schemaFor(currency: string) {
     addOn: offer,
     closingLevel: optional(wholeWithin(LIMITS.levels)),
     seatsPerTable: wholeWithin(LIMITS.seatsPerTable),
+    isSettledAtEnd: boolean().required(),
   }).transform(withoutHidden);
 }
 

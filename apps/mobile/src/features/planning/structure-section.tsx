@@ -19,7 +19,7 @@ const outline = (levels: BlindLevel[] | null): string | undefined =>
 
 interface Props {
   form: PlanForm;
-  clubId: string;
+  clubId: string | null;
   players: number;
 }
 
@@ -30,7 +30,9 @@ export function StructureSection({ form, clubId, players }: Props): ReactNode {
     name: ['blindStructure', 'startingChips', 'anteType'],
   });
   const { errors } = useFormState({ control, name: ['blindStructure', 'startingChips'] });
-  const templates = useApiQuery('GET /clubs/:clubId/templates', { clubId }).data?.items ?? [];
+  const templates =
+    useApiQuery('GET /clubs/:clubId/templates', { clubId: clubId ?? '' }, { enabled: clubId !== null }).data?.items ??
+    [];
   const [sheet, setSheet] = useState<'generator' | 'file' | 'templates' | null>(null);
   const levels = readLevels(typedLevels);
   const startingChips = readWhole(stack) ?? 0;
@@ -88,13 +90,15 @@ export function StructureSection({ form, clubId, players }: Props): ReactNode {
           options={(['bigBlind', 'everyone', 'none'] as const).map((type) => [type, anteTypeLabel(type)])}
         />
         <LevelEditor form={form} />
-        <Button
-          label={t('Save for the club')}
-          icon={Save}
-          variant="quiet"
-          disabled={!levels}
-          onPress={() => setSheet('templates')}
-        />
+        {clubId && (
+          <Button
+            label={t('Save for the club')}
+            icon={Save}
+            variant="quiet"
+            disabled={!levels}
+            onPress={() => setSheet('templates')}
+          />
+        )}
       </Disclosure>
       {sheet === 'generator' && (
         <GeneratorSheet
@@ -111,7 +115,7 @@ export function StructureSection({ form, clubId, players }: Props): ReactNode {
           onClose={() => setSheet(null)}
         />
       )}
-      {sheet === 'templates' && levels && (
+      {sheet === 'templates' && levels && clubId && (
         <TemplatesSheet
           clubId={clubId}
           structure={{ blindStructure: levels, anteType, startingChips }}

@@ -13,7 +13,8 @@ import { StructureSection } from './structure-section';
 import type { Values } from './values';
 
 interface Props {
-  club: { id: string; name: string; currency: string };
+  /** With no id, it is a game on this device. */
+  club: { id: string | null; name: string; currency: string };
   isNew: boolean;
   initial: Values;
   /** Given once play has begun. Until then, suggestions are for a full field. */
@@ -54,7 +55,7 @@ export function TournamentForm({ club, isNew, initial, entryCount, save, childre
     <FormScreen
       title={isNew ? t('New tournament') : t('Edit tournament')}
       subtitle={club.name}
-      parent={`/clubs/${club.id}`}
+      parent={club.id ? `/clubs/${club.id}` : '/games'}
       submitLabel={
         !isNew
           ? t('Save changes')
@@ -87,7 +88,7 @@ export function TournamentForm({ club, isNew, initial, entryCount, save, childre
         />
         <FormField control={control} name="capacity" label={t('Capacity')} inputMode="numeric" selectTextOnFocus />
       </FieldRow>
-      <LeagueField control={control} name="leagueId" clubId={club.id} from={form.watch('startsAt')} />
+      {club.id && <LeagueField control={control} name="leagueId" clubId={club.id} from={form.watch('startsAt')} />}
       <StructureSection form={form} clubId={club.id} players={players} />
       <PayoutsSection form={form} currency={currency} players={players} />
       <ExtrasSection form={form} currency={currency} />

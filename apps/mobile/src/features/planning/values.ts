@@ -32,6 +32,7 @@ export interface Values extends Record<TypedNumber, string> {
   rebuy: OfferValues;
   hasAddOn: boolean;
   addOn: OfferValues;
+  isSettledAtEnd: boolean;
 }
 
 export type PlanForm = UseFormReturn<Values, unknown, Checked>;
@@ -78,6 +79,7 @@ export function valuesOf(plan: TournamentSettings): Values {
     addOn: offer(addOn),
     closingLevel: blankIfNone(plan.closingLevel),
     seatsPerTable: String(plan.seatsPerTable),
+    isSettledAtEnd: plan.isSettledAtEnd ?? false,
   };
 }
 

@@ -6,6 +6,7 @@ import { View } from 'react-native';
 import { Button, Card, formatTime, Row, Text, TOUCH_SIZE, Touchable } from '../../ui';
 import { useClock, useLevel, useNow, winnersLine } from '../clock';
 import { ClockControls, useDocument } from '../document';
+import { useOpenSettleUp } from './cash/settle-up';
 
 export function ClockCard({ onPayOut }: { onPayOut?: () => void }): ReactNode {
   const { tournament, floor } = useDocument();
@@ -81,6 +82,7 @@ function Nudge({ label, name, seconds }: { label: string; name: string; seconds:
 function Ending({ onPayOut }: { onPayOut?: () => void }): ReactNode {
   const { tournament, floor, money } = useDocument();
   const isFinished = tournament.status === 'finished';
+  const openSettleUp = useOpenSettleUp();
   return (
     <Card style={{ gap: 4 }}>
       <Row>
@@ -91,7 +93,11 @@ function Ending({ onPayOut }: { onPayOut?: () => void }): ReactNode {
           <Text variant="figure">{isFinished ? winnersLine(tournament) : t('No results or points')}</Text>
         </View>
         {onPayOut && cashUp(floor).accounts.some(({ owed }) => owed !== 0) && (
-          <Button label={t('Pay out')} variant="primary" onPress={onPayOut} />
+          <Button
+            label={openSettleUp ? t('Settle up') : t('Pay out')}
+            variant="primary"
+            onPress={openSettleUp ?? onPayOut}
+          />
         )}
       </Row>
       <Text variant="caption" tone="muted">

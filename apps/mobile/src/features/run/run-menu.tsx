@@ -2,11 +2,13 @@ import { t } from '@poker/words';
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
+import { openBeside } from '../../device/second-window';
 import { IconButton, ListItem } from '../../ui';
-import { Ellipsis, Info, Lock, Maximize, Pencil, ScanLine, Trophy, Tv } from '../../ui/icons';
+import { AppWindow, Ellipsis, Info, Lock, Maximize, Pencil, ScanLine, Trophy, Tv } from '../../ui/icons';
 import { ChatButton } from '../chat';
 import { Payouts } from '../clock';
-import { useDocument } from '../document';
+import { DeviceGameOptions } from '../device-games/later';
+import { useDocument, useIsOnDevice } from '../document';
 import { DisplayLink } from './display-link';
 import { useAreEntriesOpen } from './use-entries-open';
 
@@ -14,11 +16,12 @@ import { useAreEntriesOpen } from './use-entries-open';
 export function RunMenu(): ReactNode {
   const { tournament, open } = useDocument();
   const { id, clubId, name } = tournament;
+  const isInClub = !useIsOnDevice(id);
   const scan = (): void => router.push(`/clubs/${clubId}/scan?tournamentId=${id}`);
   return (
     <>
-      {useAreEntriesOpen() && <IconButton label={t('Scan passes')} icon={ScanLine} onPress={scan} />}
-      <ChatButton tournamentId={id} />
+      {useAreEntriesOpen() && isInClub && <IconButton label={t('Scan passes')} icon={ScanLine} onPress={scan} />}
+      {isInClub && <ChatButton tournamentId={id} />}
       <IconButton label={t('Tournament options')} icon={Ellipsis} onPress={() => open(name, <Options />)} />
     </>
   );
@@ -27,6 +30,7 @@ export function RunMenu(): ReactNode {
 function Options(): ReactNode {
   const { tournament, money, act, open } = useDocument();
   const { id, prizePool, playerCount, status } = tournament;
+  const isInClub = !useIsOnDevice(id);
   const goTo = (screen: string) => (): void => router.push(`/tournaments/${id}${screen}`);
   return (
     <View>
@@ -37,11 +41,21 @@ function Options(): ReactNode {
         detail={t('A big clock on this screen')}
         onPress={goTo('/display')}
       />
-      <ListItem
-        icon={Tv}
-        title={t('Show on a TV')}
-        onPress={() => open(t('Show on a TV'), <DisplayLink tournamentId={id} />)}
-      />
+      {openBeside && (
+        <ListItem
+          icon={AppWindow}
+          title={t('Display in a second window')}
+          detail={t('To drag onto a TV or a projector')}
+          onPress={() => openBeside?.('display')}
+        />
+      )}
+      {isInClub && (
+        <ListItem
+          icon={Tv}
+          title={t('Show on a TV')}
+          onPress={() => open(t('Show on a TV'), <DisplayLink tournamentId={id} />)}
+        />
+      )}
       {prizePool > 0 && status !== 'cancelled' && (
         <ListItem
           icon={Trophy}
@@ -57,7 +71,7 @@ function Options(): ReactNode {
         detail={t('Blinds, payouts and rebuys')}
         onPress={goTo('/edit')}
       />
-      <ListItem role="link" icon={Info} title={t('Tournament details')} onPress={goTo('')} />
+      {isInClub && <ListItem role="link" icon={Info} title={t('Tournament details')} onPress={goTo('')} />}
       {useAreEntriesOpen() && playerCount > 1 && (
         <ListItem
           icon={Lock}
@@ -67,6 +81,7 @@ function Options(): ReactNode {
           onPress={() => act({ type: 'closeEntries' })}
         />
       )}
+      {!isInClub && <DeviceGameOptions />}
     </View>
   );
 }

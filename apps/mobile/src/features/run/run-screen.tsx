@@ -6,7 +6,7 @@ import { ScrollView, View } from 'react-native';
 import { LoadedScreen } from '../../data';
 import { Row, Screen, Segments, useIsWide } from '../../ui';
 import { Payouts } from '../clock';
-import { DocumentProvider, useDocument, useOpenDocument, useQueue } from '../document';
+import { DocumentProvider, useDocument, useIsOnDevice, useOpenDocument, useQueue } from '../document';
 import { CashTab } from './cash/cash-tab';
 import { ClockCard } from './clock-card';
 import { LogTab } from './log/log-tab';
@@ -40,6 +40,7 @@ function Run(): ReactNode {
   const [tab, setTab] = useState<keyof typeof TABS>('players');
   const Tab = TABS[tab];
   const isWide = useIsWide();
+  const isOnDevice = useIsOnDevice(tournament.id);
   const [hasSwitched, setSwitched] = useState(false);
   const room = (
     <>
@@ -67,7 +68,7 @@ function Run(): ReactNode {
     <Screen
       title={t('Run tournament')}
       subtitle={tournament.name}
-      parent={`/tournaments/${tournament.id}`}
+      parent={isOnDevice ? '/games' : `/tournaments/${tournament.id}`}
       actions={<RunMenu />}
       holdsList
       isWide={isWide}

@@ -1,13 +1,14 @@
 import { Redirect, useUnstableGlobalHref } from 'expo-router';
 import { Fragment, type ReactNode, useState } from 'react';
 import { StaffOnly, useLanguage, useSession } from '../../data';
+import { useIsOnDevice } from '../document';
 
-const PUBLIC_ROUTE = /^(?:sign-in|auth|tv|standings|\+not-found)(?:\/|$)/;
+const PUBLIC_ROUTE = /^(?:welcome|sign-in|auth|tv|standings|quick-game|games\/index|\+not-found)(?:\/|$)/;
 const STAFF_ROUTE = /^clubs\/\[clubId]\/(?!index$)/;
 
 interface Props {
   routeName: string;
-  params?: { clubId?: string };
+  params?: { clubId?: string; tournamentId?: string };
   children: ReactNode;
 }
 
@@ -15,17 +16,27 @@ interface Props {
 export function Guard({ routeName, params, children }: Props): ReactNode {
   const isSignedIn = useSession((session) => session.token !== null);
   const language = useLanguage(({ choice }) => choice);
+  const isOwnGame = useIsOnDevice(params?.tournamentId ?? '') && routeName.startsWith('tournaments/');
   const screen = STAFF_ROUTE.test(routeName) ? (
     <StaffOnly clubId={params?.clubId ?? ''}>{children}</StaffOnly>
   ) : (
     children
   );
-  return isSignedIn || PUBLIC_ROUTE.test(routeName) ? <Fragment key={language}>{screen}</Fragment> : <ToSignIn />;
+  return isSignedIn || isOwnGame || PUBLIC_ROUTE.test(routeName) ? (
+    <Fragment key={language}>{screen}</Fragment>
+  ) : (
+    <ToSignIn />
+  );
 }
 
 function ToSignIn(): ReactNode {
   const [wanted] = useState(useUnstableGlobalHref());
+  const ended = useSession((session) => session.ended);
+  if (wanted === '/' && ended === null) return <Redirect href="/welcome" />;
   // After a chosen sign-out the next person starts at Home, not where the last one left off.
-  const hasLeft = useSession((session) => session.ended === 'signedOut');
-  return <Redirect href={{ pathname: '/sign-in', params: hasLeft || wanted === '/' ? {} : { next: wanted } }} />;
+  return (
+    <Redirect
+      href={{ pathname: '/sign-in', params: ended === 'signedOut' || wanted === '/' ? {} : { next: wanted } }}
+    />
+  );
 }

@@ -1,10 +1,18 @@
 import { describeMismatch, t } from '@poker/words';
+import { useGlobalSearchParams, useSegments } from 'expo-router';
 import type { ReactNode } from 'react';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { useConnection } from '../../data';
 import { useKeyboardHeight } from '../../device/keyboard';
 import { Row, Text, useColors } from '../../ui';
 import { CircleAlert, WifiOff } from '../../ui/icons';
+import { useIsOnDevice } from '../document';
+
+function useNeedsServer(): boolean {
+  const [first = ''] = useSegments() as string[];
+  const isOwnGame = useIsOnDevice(useGlobalSearchParams<{ tournamentId?: string }>().tournamentId ?? '');
+  return !isOwnGame && !['welcome', 'quick-game', 'games'].includes(first);
+}
 
 export function OfflineBar(): ReactNode {
   const colors = useColors();
@@ -12,7 +20,8 @@ export function OfflineBar(): ReactNode {
   // A screen makes room for the keyboard as if it began at the top, so nothing may push it down then.
   const isTyping = useKeyboardHeight() > 0;
   const { isOnline, mismatch } = useConnection();
-  if (isOnline || isTyping) return null;
+  const needsServer = useNeedsServer();
+  if (isOnline || isTyping || !needsServer) return null;
   const Icon = mismatch ? CircleAlert : WifiOff;
   // The screen below keeps clear of the notch too, and the bar lies over that gap.
   const overNotch = { paddingTop: top + 6, marginBottom: -top, zIndex: 1 };

@@ -8,7 +8,7 @@ import { keepAppOnDevice } from '../../device/offline-app';
 import { TapShield, ToastHost, useColors, useFontsReady } from '../../ui';
 import { LanguageReporter, NameStep } from '../accounts';
 import { OpenInApp } from '../app-links';
-import { useOutboxSending } from '../document';
+import { useDeviceHomeReady, useOutboxSending } from '../document';
 import { Glances } from '../glances';
 import { LaterScreensFetcher } from '../later';
 import { Notifier } from '../notifications';
@@ -20,7 +20,7 @@ keepAppOnDevice();
 
 export function RootLayout(): ReactNode {
   const { background, surface, text, line, accent } = useColors();
-  const isReady = [useDataReady(), useFontsReady()].every(Boolean);
+  const isReady = [useDataReady(), useFontsReady(), useDeviceHomeReady()].every(Boolean);
   // What stands beside the screens has words too.
   useLanguage(({ locale }) => locale);
   useEffect(() => {

@@ -1,14 +1,14 @@
 import type { Tournament } from '@poker/contract';
 import { isClosedAt } from '@poker/rules';
 import { t } from '@poker/words';
-import { useLocalSearchParams } from 'expo-router';
+import { Redirect, useLocalSearchParams } from 'expo-router';
 import type { ReactNode } from 'react';
 import { Loaded, useNamesApart } from '../../data';
 import { Screen, Section, Text } from '../../ui';
 import { LongList } from '../../ui/long-list';
 import { ChatButton } from '../chat';
 import { myEntry, useNow } from '../clock';
-import { useTournamentView } from '../document';
+import { useIsOnDevice, useTournamentView } from '../document';
 import { EntryRow, listedEntries } from './entry-row';
 import { Overview } from './overview';
 import { RegisterButton } from './register-button';
@@ -17,9 +17,11 @@ export function TournamentScreen(): ReactNode {
   const { tournamentId } = useLocalSearchParams<{ tournamentId: string }>();
   const query = useTournamentView(tournamentId);
   const { data } = query;
+  const isOnDevice = useIsOnDevice(tournamentId);
   const isClosed = useNow((nowMs) => isClosedAt(data?.entriesCloseAtMs ?? null, nowMs));
   const state = (data && myEntry(data)?.state) ?? 'unregistered';
   const canChange = !isClosed && ['unregistered', 'registered', 'waitlisted'].includes(state);
+  if (isOnDevice) return <Redirect href={`/tournaments/${tournamentId}/run`} />;
   return (
     <Screen
       title={data?.name ?? t('Tournament')}

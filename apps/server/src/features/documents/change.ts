@@ -3,6 +3,7 @@ import {
   type ActionId,
   type ActionRequest,
   correctionOf,
+  extendLedger,
   type Ledger,
   type Line,
   openLedger,
@@ -64,6 +65,11 @@ export class DocumentDraft {
     return refusals;
   }
 
+  /** Takes in lines that were judged where the document was kept before. */
+  adopt(lines: readonly Line[]): void {
+    this.ledger = extendLedger(this.ledger, lines);
+  }
+
   /** Records these as happening now, or throws. */
   async insist(requests: ActionRequest[], actorId: string | null): Promise<void> {
     const { nowMs: atMs } = this;
@@ -120,8 +126,9 @@ export async function openDocument(
   ids: { id: string; clubId: string },
   settings: TournamentSettings,
   actorId: string,
+  lineId: ActionId = randomUUID(),
 ): Promise<void> {
-  const ledger = openLedger(settings, { id: randomUUID(), actorId });
+  const ledger = openLedger(settings, { id: lineId, actorId });
   await insertDerived(tx, ids, ledger);
   await storeLines(tx, ids.id, 1, ledger.log);
 }

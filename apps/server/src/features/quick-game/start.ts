@@ -16,7 +16,7 @@ type QuickGame = BodyOf<'POST /me/quick-games'>;
 
 export function startQuickGame(db: Db, session: Session, game: QuickGame, language: Language): Promise<{ id: string }> {
   const { names, isHostPlaying, timeZone: _, ...fields } = game;
-  const problem = lineUpProblem(names, isHostPlaying);
+  const problem = lineUpProblem(names, Number(isHostPlaying));
   if (problem) throw invalid(() => describeProblem(problem), 'names');
 
   return db.transaction(async (tx) => {

@@ -1,6 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import { endpoints } from '@poker/contract';
-import { PASSWORD, quickGameFields, tournamentFields } from '../../testing';
+import { deviceDocument, PASSWORD, quickGameFields, tournamentFields } from '../../testing';
 import { EVENT, LEAGUE, pastNight } from './furnished-club';
 
 const bodies = (...list) => list.map((body) => ({ body }));
@@ -95,6 +95,7 @@ function inputsFor({ ids, codes, people: { member, neighbour, newcomer, host } }
       { id: ids.adjustmentId, playerId, points: 5, reason: 'Again' },
     ),
 
+    'POST /clubs/:clubId/documents': bodies(deviceDocument(guestId)),
     'POST /clubs/:clubId/tournaments': bodies(
       tournamentFields({ leagueId }),
       tournamentFields({ id: ids.tournamentId }),

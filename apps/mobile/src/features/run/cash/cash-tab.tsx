@@ -1,18 +1,20 @@
-import { type Account, type CashUp, cashUp, type Money, sum } from '@poker/rules';
+import { type Account, type CashUp, cashUp, isBalanced, type Money, sum } from '@poker/rules';
 import { compareNames, t, type Words } from '@poker/words';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { api } from '../../../data';
 import { Button, Card, ListItem, Pill, Row, Text } from '../../../ui';
-import { Handshake } from '../../../ui/icons';
-import { useDocument } from '../../document';
+import { ArrowRightLeft, Handshake } from '../../../ui/icons';
+import { useDocument, useIsOnDevice } from '../../document';
 import { saveCsv } from '../../files';
 import { RowButton } from '../row-button';
 import { TabList, type TabProps } from '../tab-list';
 import { useOpenDeal } from './deal-sheet';
+import { useOpenSettleUp } from './settle-up';
 
 const LABELS: Record<keyof (CashUp['moneyIn'] & CashUp['moneyOut']), Words> = {
   taken: () => t('Paid by players'),
+  onCredit: () => t('Not paid in cash'),
   overlay: () => t('Added to meet the guarantee'),
   prizes: () => t('Prizes won'),
   prizesLeft: () => t('Prizes still to win'),
@@ -26,9 +28,11 @@ const LABELS: Record<keyof (CashUp['moneyIn'] & CashUp['moneyOut']), Words> = {
 export function CashTab({ top }: TabProps): ReactNode {
   const { floor, nameOf, tournament } = useDocument();
   const openDeal = useOpenDeal();
+  const isOnDevice = useIsOnDevice(tournament.id);
+  const openSettleUp = useOpenSettleUp();
   const { moneyIn, moneyOut, accounts } = cashUp(floor);
   const inOrder = [...accounts].sort((a, b) => b.due - a.due || compareNames(nameOf(a.playerId), nameOf(b.playerId)));
-  const isBalanced = sum(Object.values(moneyIn)) === sum(Object.values(moneyOut));
+  const addsUp = isBalanced({ moneyIn, moneyOut, accounts });
   return (
     <TabList
       header={
@@ -38,17 +42,16 @@ export function CashTab({ top }: TabProps): ReactNode {
             <Side title={t('Money in')} amounts={moneyIn} />
             <Side title={t('Money out')} amounts={moneyOut} />
             <Row>
-              <Pill
-                tone={isBalanced ? 'good' : 'bad'}
-                label={isBalanced ? t('In equals out') : t('In and out differ')}
-              />
+              <Pill tone={addsUp ? 'good' : 'bad'} label={addsUp ? t('In equals out') : t('In and out differ')} />
             </Row>
           </Card>
+          {openSettleUp && <Button label={t('Who owes whom')} icon={ArrowRightLeft} onPress={openSettleUp} />}
           {openDeal && <Button label={t('Make a deal')} icon={Handshake} onPress={openDeal} />}
         </>
       }
       footer={
-        floor.ending && (
+        floor.ending &&
+        !isOnDevice && (
           <Button
             label={t('Export as CSV')}
             variant="quiet"
@@ -91,23 +94,28 @@ function Side({ title, amounts }: { title: string; amounts: Record<string, Money
   );
 }
 
-function AccountRow({ account: { playerId, spent, due, paidOut, owed } }: { account: Account }): ReactNode {
+function AccountRow({ account: { playerId, spent, onCredit, paidOut, owed } }: { account: Account }): ReactNode {
   const { nameOf, money, act } = useDocument();
   const name = nameOf(playerId);
   const amount = money(Math.abs(owed));
-  const debt =
-    owed > 0 ? t('{name} is owed {amount}', { name, amount }) : t('{name} was overpaid {amount}', { name, amount });
-  const received = paidOut > 0 ? [t('Received {amount}', { amount: money(paidOut) })] : [];
-  const settle = () => act({ type: 'markPaid', playerId, total: due });
+  const [debt, label] =
+    owed > 0
+      ? [t('{name} is owed {amount}', { name, amount }), t('Mark paid')]
+      : onCredit > 0
+        ? [t('{name} owes {amount}', { name, amount }), t('Mark paid')]
+        : [t('{name} was overpaid {amount}', { name, amount }), t('Mark returned')];
+  const paidIn = spent - onCredit + Math.max(0, -paidOut);
+  const details = [
+    onCredit > 0 && t('Played for {amount}', { amount: money(spent) }),
+    (paidIn > 0 || onCredit === 0) && t('Paid in {amount}', { amount: money(paidIn) }),
+    paidOut > 0 && t('Received {amount}', { amount: money(paidOut) }),
+  ];
+  const settle = () => act({ type: 'markPaid', playerId, total: paidOut + owed });
   return (
     <ListItem
       title={owed === 0 ? name : debt}
-      detail={[t('Paid in {amount}', { amount: money(spent) }), ...received].join(' · ')}
-      trailing={
-        owed !== 0 && (
-          <RowButton label={owed > 0 ? t('Mark paid') : t('Mark returned')} subject={name} onPress={settle} />
-        )
-      }
+      detail={details.filter(Boolean).join(' · ')}
+      trailing={owed !== 0 && <RowButton label={label} subject={name} onPress={settle} />}
     />
   );
 }

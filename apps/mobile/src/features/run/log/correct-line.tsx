@@ -101,10 +101,10 @@ function Fix({ play, propose }: Props): ReactNode {
     return <KnockoutForm floor={floor} initial={action} submitLabel={previewLabel()} onSubmit={onSubmit} />;
   if (action.type === 'seat') return <SeatForm floor={floor} playerId={action.playerId} onSubmit={onSubmit} />;
   if (!isPurchase(action)) return null;
-  const { type, playerId, payment } = action;
+  const { type, playerId, payment, isOwed = false } = action;
   return (
     <PaymentForm
-      initial={{ type, playerId, amount: payment.amount, chips: payment.chips }}
+      initial={{ type, playerId, amount: payment.amount, chips: payment.chips, isOwed }}
       submitLabel={previewLabel()}
       onSubmit={onSubmit}
     />

@@ -2,7 +2,7 @@ import type { Floor, PurchaseRequest, PurchaseType } from '@poker/rules';
 import { t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { moneyAsTyped, readMoney } from '../../../data';
-import { Button, SubmitOnEnter } from '../../../ui';
+import { Button, Chip, Chips, SubmitOnEnter } from '../../../ui';
 import { NumberRow, useDocument } from '../../document';
 
 export function purchaseLabel(type: PurchaseType, { settings }: Floor): string {
@@ -18,10 +18,11 @@ interface Props {
 }
 
 export function PaymentForm({ initial, submitLabel, onSubmit }: Props): ReactNode {
-  const { currency } = useDocument().settings;
+  const { currency, isSettledAtEnd = false } = useDocument().settings;
+  const [isOwed, setOwed] = useState(initial.isOwed ?? isSettledAtEnd);
   const [typed, setTyped] = useState(moneyAsTyped(initial.amount, currency));
   const amount = readMoney(typed, currency);
-  const submit = (): unknown => amount !== null && onSubmit({ ...initial, amount });
+  const submit = (): unknown => amount !== null && onSubmit({ ...initial, amount, isOwed });
   return (
     <SubmitOnEnter value={submit}>
       <NumberRow
@@ -31,6 +32,10 @@ export function PaymentForm({ initial, submitLabel, onSubmit }: Props): ReactNod
         error={amount === null && t('Type an amount, or 0 if it was free.')}
         onChange={setTyped}
       />
+      <Chips label={t('The money')}>
+        <Chip label={t('Paid in cash')} isChosen={!isOwed} onPress={() => setOwed(false)} />
+        <Chip label={t('Owed')} isChosen={isOwed} onPress={() => setOwed(true)} />
+      </Chips>
       <Button label={submitLabel} variant="primary" disabled={amount === null} onPress={submit} />
     </SubmitOnEnter>
   );

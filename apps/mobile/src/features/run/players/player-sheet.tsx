@@ -4,8 +4,9 @@ import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { serverNow, useApiMutation, useIsOnline } from '../../../data';
 import { Button, ListItem, Row, Text } from '../../../ui';
-import { Armchair, ArrowRightLeft, Lock, LockOpen, UserMinus, UserX } from '../../../ui/icons';
-import { useDocument, useKnockOut } from '../../document';
+import { Armchair, ArrowRightLeft, Lock, LockOpen, Pencil, UserMinus, UserX } from '../../../ui/icons';
+import { RenameForm } from '../../device-games/later';
+import { useDocument, useIsOnDevice, useKnockOut } from '../../document';
 import { SwapForm } from '../log/swap-form';
 import { SeatPlayer } from '../tables/seat-form';
 import { PaymentForm, purchaseLabel } from './payment-form';
@@ -18,6 +19,7 @@ export function useOpenPlayer(): (playerId: string) => void {
 function PlayerSheet({ playerId }: { playerId: string }): ReactNode {
   const { floor, tournament, nameOf, money, act, open } = useDocument();
   const knockOut = useKnockOut();
+  const isOnDevice = useIsOnDevice(tournament.id);
   const player = floor.players.get(playerId);
   const entry = tournament.entries.find((one) => one.playerId === playerId);
   const state = entry?.state;
@@ -27,7 +29,16 @@ function PlayerSheet({ playerId }: { playerId: string }): ReactNode {
 
   return (
     <>
-      {player && <Text tone="muted">{t('Has paid {amount}.', { amount: money(player.spent) })}</Text>}
+      {player && (
+        <Text tone="muted">
+          {player.onCredit > 0
+            ? t('Has played for {amount}, of which {owed} was not paid in cash.', {
+                amount: money(player.spent),
+                owed: money(player.onCredit),
+              })
+            : t('Has paid {amount}.', { amount: money(player.spent) })}
+        </Text>
+      )}
       {offers.map((request) => (
         <Offer key={request.type} request={request} />
       ))}
@@ -65,6 +76,13 @@ function PlayerSheet({ playerId }: { playerId: string }): ReactNode {
           onPress={() => open(t('{name}’s place', { name: nameOf(playerId) }), <SwapForm playerId={playerId} />)}
         />
       )}
+      {isOnDevice && player && (
+        <ListItem
+          icon={Pencil}
+          title={t('Change the name')}
+          onPress={() => open(t('Change the name'), <RenameForm playerId={playerId} />)}
+        />
+      )}
       {(state === 'registered' || state === 'waitlisted') && <TakeOffTheList playerId={playerId} />}
     </>
   );
@@ -81,7 +99,7 @@ function Offer({ request }: { request: PurchaseRequest }): ReactNode {
       <View style={{ flexGrow: 1 }}>
         <Button label={`${label} · ${money(amount)}`} variant="primary" onPress={() => act(request)} />
       </View>
-      <Button label={t('Another amount')} onPress={another} />
+      <Button label={t('Another amount, or owed')} onPress={another} />
     </Row>
   );
 }

@@ -1,0 +1,1 @@
+export { DeviceGamesLink, LiveOnDevice } from './entrances';

@@ -1,0 +1,1 @@
+export { movingInFeature } from './routes';
