@@ -13,4 +13,3 @@ export * from './registration';
 export * from './roles';
 export * from './stats';
 export * from './version';
-export * from './wording';
