@@ -126,6 +126,7 @@ test('staff tell namesakes apart, rename and restore a guest, and check in only 
   await expect(button(staff, /^Leaver.*Removed member/)).toBeVisible();
   await tap(staff, /^John/, 'Restore guest');
   await expect(text(run, 'John')).toBeVisible();
+  await expect(text(await phone(members[0], `/tournaments/${night.tournamentId}`), 'Alex (1) (you)')).toBeVisible();
 });
 
 test('a tournament and then its club are deleted under those who have them open', async ({ phone, server }) => {
@@ -193,7 +194,7 @@ test('a night left running is not live, and staff are asked to end it', async ({
   await expect(text(player, 'Unfinished')).toBeVisible();
   await expect(button(staff, 'Finish it')).toBeVisible();
   await inspect(staff, 'left running');
-  await tap(staff, 'Call it off', 'Cancel tournament');
+  await tap(staff, 'Cancel it', 'Call it off');
   await expect(button(staff, 'Finish it')).toBeHidden();
   await expect(text(player, 'Cancelled')).toBeVisible();
 });
@@ -240,7 +241,7 @@ test('an error goes when it is fixed or hidden, and a deleted message leaves the
   await fill(page, { Name: 'Friday', 'Rebuy limit': '0' });
   await tap(page, 'Create tournament');
   await expect(text(page, 'Check the fields marked in red.')).toBeVisible();
-  await page.getByRole('radiogroup', { name: 'Coming back in' }).getByRole('radio', { name: 'None' }).click();
+  await radio(page, 'None').last().click();
   await expect(page.getByRole('alert')).toHaveCount(0);
   await field(page, /^Bounty/).fill('500');
   await tap(page, 'Create tournament');

@@ -8,8 +8,8 @@ const numberFormat = keeping((locale, options?: Intl.NumberFormatOptions) => new
 export const formatChips = (chips: number): string => numberFormat().format(chips);
 
 /** Points, averages and whatever else may have a fraction. */
-export const formatDecimal = (value: number, maximumFractionDigits = 2): string =>
-  numberFormat({ maximumFractionDigits }).format(value);
+export const formatDecimal = (value: number, maximumFractionDigits = 2, minimumFractionDigits = 0): string =>
+  numberFormat({ maximumFractionDigits, minimumFractionDigits }).format(value);
 
 /** Of a number from 0 to 100. */
 export const formatPercent = (percent: number, maximumFractionDigits = 2): string =>

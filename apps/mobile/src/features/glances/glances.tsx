@@ -27,7 +27,7 @@ function MyTournaments(): ReactNode {
   const followed = cards
     .map((card) => ({ id: card.id, ...involvementOfCard(card) }))
     // Also those with no claim yet: only a tournament's own events tell of a rebuy, or a check-in at the door.
-    .filter(({ id, status }) => isUnderWay(status) || hasUnsent(id))
+    .filter(({ id, status, isLeftRunning }) => (isUnderWay(status) && !isLeftRunning) || hasUnsent(id))
     .sort(byClaimAt(serverNow()))
     .slice(0, MOST_FOLLOWED);
   return <Follow ids={followed.map(({ id }) => id)} loaded={[]} />;

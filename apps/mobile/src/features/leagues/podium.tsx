@@ -32,7 +32,7 @@ function Step({ row }: { row: Ranked | undefined }): ReactNode {
       style={{ flex: 1, alignItems: 'center', gap: 2 }}
     >
       <Avatar name={row.name} size={isTop ? 60 : 48} />
-      <Text variant="strong" style={{ alignSelf: 'stretch', marginTop: 4, textAlign: 'center' }}>
+      <Text variant="strong" numberOfLines={2} style={{ alignSelf: 'stretch', marginTop: 4, textAlign: 'center' }}>
         {row.name}
       </Text>
       <Text variant="caption" tone="muted">

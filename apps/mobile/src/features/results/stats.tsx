@@ -22,7 +22,7 @@ export function Stats({ results }: { results: Result[] }): ReactNode {
         stats={{
           [t('Biggest prize')]: prizes.join(' · ') || '–',
           [t('In the money')]: itmPercent === null ? '–' : formatPercent(itmPercent, 0),
-          [t('Avg finish')]: averageFinish === null ? '–' : formatDecimal(averageFinish, 1),
+          [t('Avg finish')]: averageFinish === null ? '–' : formatDecimal(averageFinish, 1, 1),
         }}
       />
       {form.length > 1 && (

@@ -19,19 +19,19 @@ export function LeftRunning({
   }
   return (
     <Card>
-      <Text variant="heading">{t('{name} of {day} is unfinished', { name, day: formatDay(startsAt) })}</Text>
+      <Text variant="heading">{t('{name} ({day}) is unfinished', { name, day: formatDay(startsAt) })}</Text>
       <Text tone="muted">
         {t('Nothing has been recorded for over a day. It gives no results or points until it is finished.')}
       </Text>
       <FieldRow>
-        <Button label={t('Call it off')} disabled={!doc} onPress={() => setIsAsking(true)} />
+        <Button label={t('Cancel it')} disabled={!doc} onPress={() => setIsAsking(true)} />
         <Button label={t('Finish it')} variant="primary" onPress={() => router.push(`/tournaments/${id}/run`)} />
       </FieldRow>
       {isAsking && (
         <ConfirmDialog
           title={t('Call this tournament off?')}
           message={t('Its players are told, and it gives no results or points.')}
-          confirmLabel={t('Cancel tournament')}
+          confirmLabel={t('Call it off')}
           onConfirm={cancel}
           onClose={() => setIsAsking(false)}
         />

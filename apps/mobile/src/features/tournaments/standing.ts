@@ -20,7 +20,7 @@ export const statusBadge = (status: TournamentStatus, isLeftRunning: boolean): B
   isLeftRunning
     ? { label: t('Unfinished'), tone: 'muted' }
     : {
-        label: statusLabel(status),
+        label: status === 'scheduled' ? t('Scheduled') : statusLabel(status),
         tone: STATUS_TONES[status],
       };
 

@@ -2,6 +2,7 @@ import { sql } from 'drizzle-orm';
 import { afterAll, beforeAll, expect, test } from 'vitest';
 import { LEAGUE } from '../../http/testing/furnished-club';
 import { createClub, createTournament, startTestServer } from '../../testing';
+import { loadFollowed } from '../glances/followed';
 
 let server;
 beforeAll(async () => {
@@ -48,15 +49,16 @@ test('a tournament counts as left running after a day with nothing recorded, and
   const club = await createClub(server, ['Ana', 'Bo']);
   const night = await createTournament(club, { startsAt: '2020-01-01T19:00:00Z' });
   const isLeftRunning = async () => (await club.host.api('GET /me/tournaments')).items[0].isLeftRunning;
+  const isFollowed = async () => (await loadFollowed(server.services.db, [club.host.id], Date.now())).size > 0;
   const age = (hours) =>
     server.services.db.execute(
       sql`update actions set at_ms = at_ms - ${hours * 3_600_000} where tournament_id = ${night.tournamentId}`,
     );
   await begin(night, club.members);
   await age(23);
-  expect(await isLeftRunning()).toBe(false);
+  expect([await isLeftRunning(), await isFollowed()]).toEqual([false, true]);
   await age(2);
-  expect(await isLeftRunning()).toBe(true);
+  expect([await isLeftRunning(), await isFollowed()]).toEqual([true, false]);
   await night.act({ type: 'pause' });
   expect(await isLeftRunning()).toBe(false);
 });

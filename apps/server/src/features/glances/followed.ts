@@ -1,10 +1,11 @@
 import { entryStatus, hasRole, isClosedAt } from '@poker/rules';
 import { type Followed, strongestClaim } from '@poker/rules/glance';
 import { formatSeat } from '@poker/words';
-import { and, eq, inArray, sql } from 'drizzle-orm';
+import { and, eq, inArray, not, sql } from 'drizzle-orm';
 import type { Db } from '../../db/database';
 import { players } from '../../db/schema/clubs';
 import { entries, tournaments } from '../../db/schema/tournaments';
+import { IS_LEFT_RUNNING } from '../tournaments';
 
 // The first half lets the planner use the partial index.
 const IS_UNDER_WAY = sql`${tournaments.status} not in ('finished', 'cancelled') and ${tournaments.status} <> 'scheduled'`;
@@ -16,7 +17,7 @@ export async function loadFollowed(db: Db, userIds: string[], nowMs: number): Pr
   const involved = await db
     .select({ userId: players.userId, role: players.role, id, entry: { registration, floorState, tableNo, seatNo } })
     .from(players)
-    .innerJoin(tournaments, and(eq(tournaments.clubId, players.clubId), IS_UNDER_WAY))
+    .innerJoin(tournaments, and(eq(tournaments.clubId, players.clubId), IS_UNDER_WAY, not(IS_LEFT_RUNNING)))
     .leftJoin(entries, and(eq(entries.tournamentId, id), eq(entries.playerId, players.id)))
     .where(and(inArray(players.userId, userIds), eq(players.status, 'active')));
   const underWay = await db
