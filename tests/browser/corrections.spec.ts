@@ -24,6 +24,7 @@ test('staff say what really happened, after the finish, and see what changes fir
   await expect(sheet(page)).toContainText(/Dee.*Place: 4th → 3rd.*Prize: €0 → €12.*Cy.*Place: 3rd → 4th/s);
   await inspect(page, 'Two places swapped');
   await tap(page, 'Confirm');
+  await expect(text(page, 'Cy and Dee changed places')).toBeVisible();
   await expect.poll(() => tournament.entryOf(dee)).toMatchObject({ place: 3, winnings: 1200 });
 
   await openTab(page, 'Log');
@@ -92,6 +93,8 @@ test('a mistyped buy-in is put right with no connection, for those already in to
   await expect(sheet(page)).toContainText('5 payments were recorded at the old price');
   await inspect(page, 'Asked about those already in');
   await tap(page, 'Correct them too');
+  await openTab(page, 'Log');
+  await expect(row(page, 'Buy-in')).toHaveCount(1);
   await openTab(page, 'Cash');
   await expect(page.getByRole('group', { name: 'Money in' })).toContainText('€100');
 
@@ -128,4 +131,80 @@ test('a pause that arrives late moves every clock, which says so', async ({ serv
   });
   await expect(text(page, 'Clock corrected')).toBeVisible();
   await expect(page.getByRole('timer')).toContainText(/09:|10:00/);
+});
+
+test('a swap that crossed another is asked about, and made again on the places as they now are', async ({
+  server,
+  phone,
+}) => {
+  const { club, tournament, members } = await fivePlaying(server);
+  await tournament.sync(
+    members
+      .slice(1)
+      .reverse()
+      .map((member) => out(member)),
+  );
+  const [offline, online] = [
+    await phone(club.host, runScreen(tournament)),
+    await phone(club.host, runScreen(tournament)),
+  ];
+  const order = async () => (await tournament.view()).entries.sort((a, b) => a.place - b.place).map(({ name }) => name);
+  await expect(row(offline, 'Cy')).toBeVisible();
+  await offline.context().setOffline(true);
+  for (const [page, other] of [
+    [offline, 'Bob'],
+    [online, 'Dee'],
+  ]) {
+    await row(page, 'Cy').click();
+    await tap(page, /^Change places/, other, 'Confirm');
+  }
+  await expect.poll(order).toEqual(['Ann', 'Bob', 'Dee', 'Cy', 'Eve']);
+  await offline.context().setOffline(false);
+
+  const question = offline.getByRole('status', { name: 'Not recorded: Cy and Bob changed places' });
+  await expect(question).toContainText('Somebody else corrected that first.');
+  await inspect(offline, 'Two corrections crossed');
+  await tap(offline, 'Sort it out', 'Confirm');
+  await expect.poll(order).toEqual(['Ann', 'Cy', 'Dee', 'Bob', 'Eve']);
+  await expect(question).toBeHidden();
+});
+
+test('a late knockout is put before the rebuy that another device sold', async ({ server, phone }) => {
+  const { club, tournament, members } = await fivePlaying(server, { rebuy: { price: 1000, chips: 1 }, bounty: 200 });
+  const page = await phone(club.host, runScreen(tournament));
+  await expect(button(page, 'Out: Bob')).toBeVisible();
+  await page.context().setOffline(true);
+  await knockOut(page, 'Bob', 'Cy');
+  await expect(button(page, 'Rebuy: Bob')).toBeVisible();
+  await tournament.act({ type: 'rebuy', playerId: members[1].playerId });
+  await page.context().setOffline(false);
+  await tap(page, 'Sort it out');
+  await inspect(page, 'A rebuy that followed a late knockout');
+  await tap(page, 'It followed the knockout', 'Confirm');
+  await expect.poll(tournament.view).toMatchObject({ playersLeft: 5, prizePool: 4800 });
+});
+
+test('an add-on missed before a deal is added after the finish, with the deal said again', async ({
+  server,
+  phone,
+}) => {
+  const { club, tournament, members } = await fivePlaying(server, {
+    addOn: { price: 1000, chips: 1, limit: 1 },
+    payoutPercents: [70, 30],
+  });
+  const [ann, bob, cy, dee, eve] = members;
+  const shares = [ann, bob].map(({ playerId }) => ({ playerId, amount: 2500 }));
+  await tournament.sync([out(eve), out(dee), out(cy), { type: 'deal', shares }, out(bob)]);
+  const page = await phone(club.host, runScreen(tournament));
+  await openTab(page, 'Log');
+  await tap(page, 'Add missed');
+  await button(sheet(page), 'Cy').click();
+  await sheet(page).getByText('Added on').click();
+  await tap(page, 'See what changes');
+  await field(sheet(page), 'Ann gets').fill('35');
+  await expect(sheet(page)).toContainText('That is €5 too much.');
+  await inspect(page, 'A deal said again');
+  await field(sheet(page), 'Bob gets').fill('25');
+  await tap(page, 'Change the deal too', 'Confirm');
+  await expect.poll(() => tournament.entryOf(ann)).toMatchObject({ place: 1, winnings: 3500 });
 });

@@ -14,7 +14,12 @@ const onOneHand = { min: 1, max: LIMITS.capacity.max };
 export function unjudgedPlays<Shape extends z.ZodRawShape>(shape: Shape) {
   return [
     z.strictObject({ type: z.enum(['start', 'pause', 'resume']), ...shape }),
-    z.strictObject({ type: z.literal('goToLevel'), index: whole({ min: 0, max: LIMITS.levels.max }), ...shape }),
+    z.strictObject({
+      type: z.literal('goToLevel'),
+      index: whole({ min: 0, max: LIMITS.levels.max }),
+      blinds: z.string().max(2000).optional().describe('That level’s, as `200/400`, in case it has moved'),
+      ...shape,
+    }),
     z.strictObject({ type: z.literal('adjustClock'), seconds: whole({ min: -7200, max: 7200 }), ...shape }),
     z.strictObject({ ...seat.shape, type: z.literal('seat'), playerId: id, ...shape }),
     z.strictObject({
@@ -76,6 +81,7 @@ function playRequests<Shape extends z.ZodRawShape>(shape: Shape) {
       type: z.literal('configure'),
       settings: settingsChanges,
       was: settingsChanges.optional().describe('Refused if somebody else has since changed one of these'),
+      isBackdated: z.boolean().optional().describe('Its prices also go for what is later added at an earlier time'),
       ...shape,
     }),
   ] as const;
@@ -86,7 +92,12 @@ const hasOneEach = ({ playerIds, stacks, tableNos }: KnockoutRequest): boolean =
 
 const playRequest = z.discriminatedUnion('type', playRequests({}));
 const undo = z.strictObject({ type: z.literal('undo'), actionId: id });
-const amend = z.strictObject({ type: z.literal('amend'), actionId: id, action: playRequest });
+const amend = z.strictObject({
+  type: z.literal('amend'),
+  actionId: id,
+  action: playRequest,
+  swaps: z.tuple([id, id]).optional().describe('The two whose places this helps to exchange, for the log’s wording'),
+});
 const when = { at: instant.optional(), before: id.optional().describe('Just before this action, in place of `at`') };
 
 const change = z.discriminatedUnion('type', [

@@ -4,9 +4,11 @@ import {
   type Change,
   type ChangeRequest,
   type Deal,
+  findLevel,
   isCorrection,
   isPurchase,
   type KnockoutRequest,
+  type LevelName,
   type LineAction,
   levelNumber,
   type PlayerId,
@@ -60,7 +62,7 @@ export function describeAction(action: LineAction | ActionRequest, vocabulary: V
         : t('{name} has been paid {amount}', { name, amount });
     }
     case 'goToLevel':
-      return describeLevelChange(action.index, vocabulary);
+      return describeLevelChange(action, vocabulary);
     case 'adjustClock': {
       const time = formatCountdown(Math.abs(action.seconds) * 1000);
       return action.seconds < 0 ? t('{time} taken off the clock', { time }) : t('{time} added to the clock', { time });
@@ -75,7 +77,9 @@ export function describeAction(action: LineAction | ActionRequest, vocabulary: V
     case 'amend':
       return describeChange(action, vocabulary);
     case 'correct':
-      return describeChanges(action.changes, vocabulary);
+      return action.isRetiming
+        ? t('Times corrected, since the server’s clock jumped')
+        : describeChanges(action.changes, vocabulary);
     default:
       return PLAIN_ACTIONS[action.type]();
   }
@@ -128,7 +132,8 @@ function describeKnockout({ playerIds, by = [] }: KnockoutRequest, { nameOf }: V
     : t('{names} knocked out', { names });
 }
 
-function describeLevelChange(index: number, { settings: { blindStructure } }: Vocabulary): string {
+function describeLevelChange(target: LevelName, { settings: { blindStructure } }: Vocabulary): string {
+  const index = findLevel(blindStructure, target);
   if (index >= blindStructure.length) return t('Clock moved to a level that was later removed');
   const level = levelNumber(blindStructure, index);
   return level === null ? t('Clock moved to break') : t('Clock moved to level {level}', { level });
@@ -145,7 +150,12 @@ function describeDeal({ shares, playFor }: Deal, { nameOf, settings: { currency 
 
 const CHANGES_SPELLED_OUT = 2;
 
-function describeChanges(changes: (Change | ChangeRequest)[], vocabulary: Vocabulary): string {
+const isOfSwap = (change: Change | ChangeRequest): boolean => change.type === 'amend' && change.swaps !== undefined;
+
+function describeChanges(all: (Change | ChangeRequest)[], vocabulary: Vocabulary): string {
+  // A swap is one thing to staff, however many lines it amends and moves.
+  const swap = all.find(isOfSwap);
+  const changes = swap ? [swap, ...all.filter((change) => !isOfSwap(change) && change.type !== 'move')] : all;
   const spelled = changes.slice(0, changes.length > CHANGES_SPELLED_OUT ? 1 : CHANGES_SPELLED_OUT);
   const first = spelled.map((change) => describeChange(change, vocabulary)).join(' · ');
   const count = changes.length - spelled.length;
@@ -155,6 +165,9 @@ function describeChanges(changes: (Change | ChangeRequest)[], vocabulary: Vocabu
 }
 
 function describeChange(change: Change | ChangeRequest, vocabulary: Vocabulary): string {
+  if (change.type === 'amend' && change.swaps) {
+    return t('{names} changed places', { names: formatList(change.swaps.map(vocabulary.nameOf)) });
+  }
   const now = 'action' in change ? describeAction(change.action, vocabulary) : '';
   if (change.type === 'add') return change.action.type === 'configure' ? now : t('Added “{line}”', { line: now });
   const original = vocabulary.originalOf?.(change.actionId);

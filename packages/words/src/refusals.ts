@@ -42,6 +42,7 @@ const PLAYER_REFUSALS = {
   'already-out': (name) => t('{name} is already out.', { name }),
   'winner-out': (name) => t('{name} was already out, and cannot have won that hand.', { name }),
   'still-in': (name) => t('{name} is still in.', { name }),
+  'was-out': (name) => t('{name} was out by then, and that rebuy was for a player still in.', { name }),
   'rebuy-limit': (name) => t('{name} has no rebuys or re-entries left.', { name }),
   'add-on-limit': (name) => t('{name} has no add-ons left.', { name }),
   'named-twice': (name) => t('{name} is named twice.', { name }),
@@ -70,6 +71,7 @@ const PLAIN_REFUSALS = {
   'deal-made': () => t('The payouts cannot change after a deal. Undo the deal first.'),
   'no-such-action': () => t('That line is not in this tournament’s log.'),
   'already-undone': () => t('That line has already been undone.'),
+  'corrected-meanwhile': () => t('Somebody else corrected that first.'),
   'cannot-undo': () => t('The opening settings and merges cannot be undone.'),
   'cannot-amend': () => t('That line cannot be corrected. Undo it instead.'),
 } satisfies Record<string, Words>;

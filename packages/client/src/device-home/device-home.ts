@@ -1,6 +1,5 @@
 import {
   type ActionRequest,
-  correctionOf,
   foldLog,
   type Ledger,
   type Line,
@@ -161,7 +160,7 @@ export class DeviceHome implements DocumentHome {
       );
     const nowMs = Math.round(now());
     const retiming = retimingOf(before, nowMs);
-    const timely = retiming.length > 0 ? record(before, [correctionOf(retiming)], nowMs).ledger : before;
+    const timely = retiming ? record(before, [retiming], nowMs).ledger : before;
     const { ledger, lines, refusals } = record(timely, requests, Math.max(nowMs, timely.latestAtMs + 1));
     const [refusal] = refusals.values();
     return refusal ? { ok: false, refusal } : { ok: true, ledger, lines: lines.slice(0, requests.length) };

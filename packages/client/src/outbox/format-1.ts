@@ -27,13 +27,17 @@ export async function upgradeStorage(
 ): Promise<void> {
   const keys = (await old.getAllKeys()).filter((key) => OLD_KEY.test(key));
   if (keys.length === 0) return;
-  const put = (await old.multiGet(keys)).flatMap(([key, text]): Row[] => {
+  const stored = (await old.multiGet(keys)).flatMap(([key, text]) => {
     const [, kind, owner = ''] = OLD_KEY.exec(key) ?? [];
+    // Without text, another tab has just moved it.
+    return text === null ? [] : [{ kind, owner, value: JSON.parse(text).value as OldQueued & OldLog }];
+  });
+  const put = stored.flatMap(({ kind, owner, value }): Row[] => {
     const shelves = shelvesOf(store, owner);
-    // Another tab has just moved it.
-    if (text === null) return [];
-    const { value }: { value: OldQueued & OldLog } = JSON.parse(text);
-    if (kind === 'outbox') return [shelves.queue.rowOf(value.id, upgradedAction(value))];
+    if (kind === 'outbox') {
+      const seen = stored.find((other) => other.owner === owner && other.value.id === value.tournamentId);
+      return [shelves.queue.rowOf(value.id, upgradedAction(value, seen?.value.log))];
+    }
     const { id: tournamentId, log, guests, savedAtMs } = value;
     const beside = besideOf(tournamentId);
     if (!beside) return [];
@@ -47,11 +51,11 @@ export async function upgradeStorage(
   await old.multiRemove(keys);
 }
 
-/** It did not say what it had seen, which the server took to be everything. */
-function upgradedAction({ refusal, ...queued }: OldQueued): QueuedAction {
+/** It did not say what it had seen, but its copy of the log shows that. */
+function upgradedAction({ refusal, ...queued }: OldQueued, seen?: Line[]): QueuedAction {
   return {
     ...queued,
-    afterSeq: LIMITS.actionsPerTournament.max,
+    afterSeq: seen?.length ?? LIMITS.actionsPerTournament.max,
     ...(refusal && { refusal: { code: 'refused', message: refusal } }),
   };
 }

@@ -65,7 +65,8 @@ export class Outbox implements DocumentHome {
       // The queue first: another tab saves a log before it takes that log's actions off the queue.
       const queue = await this.shelves.queue.read();
       await this.logs.load(queue.map(({ tournamentId }) => tournamentId));
-      this.queue = queue.sort(inOrderOfQueueing);
+      // What was queued in format 1 names no device.
+      this.queue = queue.map((queued) => ({ ...queued, deviceId: this.deviceId })).sort(inOrderOfQueueing);
       await this.logs.prune(this.tournamentsInQueue());
     });
     void this.send();

@@ -56,33 +56,45 @@ export function msUntilBreak(reading: ClockReading, structure: Structure): numbe
   return index < 0 ? null : msUntilLevel(reading, structure, index);
 }
 
-/** Carries the clock over to an edited structure, with the same time left. */
+/**
+ * Carries the clock over to an edited structure, with the same time left and, unless they are what was edited, the same
+ * blinds. A `levelShift` says instead how far the level in play moves.
+ */
 export function reanchor(
   anchor: ClockAnchor,
   before: Structure,
   after: Structure,
-  levelShift: number,
   atMs: number,
+  levelShift = levelShiftOf(anchor, before, after, atMs),
 ): ClockAnchor {
   const reading = readClock(anchor, before, atMs);
   const index = Math.max(0, Math.min(reading.index + levelShift, after.length - 1));
   return anchor.state === 'ready' ? readyClock(after, index) : anchorAt(anchor.state, index, reading.remainingMs, atMs);
 }
 
-/** How far an edit moves the level in play, so that the blinds stay. It is 0 if they are what was edited. */
 export function levelShiftOf(anchor: ClockAnchor, before: Structure, after: Structure, atMs: number): number {
   const { index } = readClock(anchor, before, atMs);
   if (anchor.state === 'ready' && index === 0) return 0;
-  const wanted = identity(before, index);
-  const nearestFirst = [...after.keys()].sort((a, b) => Math.abs(a - index) - Math.abs(b - index));
-  return (nearestFirst.find((at) => identity(after, at) === wanted) ?? index) - index;
+  return findLevel(after, { index, blinds: blindsAt(before, index) }) - index;
+}
+
+/** A level, in a way that outlasts edits of the structure around it. */
+export interface LevelName {
+  index: number;
+  blinds?: string;
+}
+
+/** The index of the nearest level with those blinds or, if there is none, the one that it had. */
+export function findLevel(structure: Structure, { index, blinds }: LevelName): number {
+  const nearestFirst = [...structure.keys()].sort((a, b) => Math.abs(a - index) - Math.abs(b - index));
+  return nearestFirst.find((at) => blindsAt(structure, at) === blinds) ?? index;
 }
 
 /** A level is known by its blinds, and a break by the blinds that it follows. */
-function identity(structure: Structure, index: number): string {
+export function blindsAt(structure: Structure, index: number): string {
   const level = structure[index];
   if (!level) return 'start';
-  return level.isBreak ? `${identity(structure, index - 1)}+break` : `${level.smallBlind}/${level.bigBlind}`;
+  return level.isBreak ? `${blindsAt(structure, index - 1)}+break` : `${level.smallBlind}/${level.bigBlind}`;
 }
 
 /** The clock in the terms of the public API. */

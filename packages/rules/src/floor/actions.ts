@@ -1,3 +1,4 @@
+import type { LevelName } from '../clock/clock';
 import type { Money } from '../money/currency';
 import type { TournamentSettings } from './settings';
 
@@ -26,6 +27,8 @@ export interface Purchase {
   currency: string;
   /** Of a rebuy: it followed a knockout, and cannot stand without one. */
   wasOut?: boolean;
+  /** Of a rebuy: it counts as another entry. */
+  isReEntry?: boolean;
   /** The seat that was drawn along with it. */
   seat?: Seat;
   /** The device had shown another, which turned out not to be free. */
@@ -65,14 +68,16 @@ export interface Deal {
 
 export type ClockAction =
   | { type: 'start' | 'pause' | 'resume' }
-  | { type: 'goToLevel'; index: number }
+  | ({ type: 'goToLevel' } & LevelName)
   | { type: 'adjustClock'; seconds: number };
 
 /** The settings that changed. A log opens with one that holds them all. */
 export interface Configure {
   type: 'configure';
   settings: Partial<TournamentSettings>;
-  /** How far a new structure moved the level that was being played. */
+  /** Its prices were meant from the start, so they go for whatever is later found to have been bought before it. */
+  isBackdated?: boolean;
+  /** How far a new structure moved the level in play, in a line from format 1, which did not go by the blinds. */
   levelShift?: number;
 }
 

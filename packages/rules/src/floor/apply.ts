@@ -67,8 +67,8 @@ function end(floor: Floor, status: 'finished' | 'cancelled', atMs: number): void
   floor.ending = { status, atMs };
 }
 
-function configure(floor: Floor, { settings: changes, levelShift = 0 }: Configure, atMs: number): void {
+function configure(floor: Floor, { settings: changes, levelShift }: Configure, atMs: number): void {
   const settings = { ...floor.settings, ...changes };
-  floor.clock = reanchor(floor.clock, floor.settings.blindStructure, settings.blindStructure, levelShift, atMs);
+  floor.clock = reanchor(floor.clock, floor.settings.blindStructure, settings.blindStructure, atMs, levelShift);
   floor.settings = settings;
 }

@@ -1,4 +1,4 @@
-import { anchorAt, readClock } from '../clock/clock';
+import { anchorAt, findLevel, readClock } from '../clock/clock';
 import { durationMs, levelAt } from '../clock/structure';
 import type { ClockAction } from './actions';
 import type { Floor } from './floor';
@@ -17,10 +17,12 @@ export function applyClockAction(floor: Floor, action: ClockAction, atMs: number
     case 'resume':
       state = action.type === 'pause' ? 'paused' : 'running';
       break;
-    case 'goToLevel':
-      if (action.index !== index) remainingMs = durationMs(levelAt(blindStructure, action.index));
-      index = action.index;
+    case 'goToLevel': {
+      const target = findLevel(blindStructure, action);
+      if (target !== index) remainingMs = durationMs(levelAt(blindStructure, target));
+      index = target;
       break;
+    }
     case 'adjustClock':
       remainingMs = Math.max(0, remainingMs + action.seconds * 1000);
       break;

@@ -1,3 +1,4 @@
+import { findLevel } from '../clock/clock';
 import { LIMITS } from '../limits';
 import { sum } from '../lists';
 import {
@@ -15,7 +16,7 @@ import { areEntriesOpen, type Floor, hasRebuysLeft, playersStillIn } from './flo
 import { payoutsOf } from './prizes';
 import type { Refusal } from './refusal';
 import { occupantOf } from './seats';
-import { settingsProblems } from './settings';
+import { type FloorSettings, settingsProblems } from './settings';
 
 /** Why an action does not fit the floor that it follows, or null if it does. */
 export function faultOf(floor: Floor, action: PlayAction): Refusal | null {
@@ -43,8 +44,10 @@ export function faultOf(floor: Floor, action: PlayAction): Refusal | null {
     case 'pause':
     case 'resume':
       return floor.clock.state === 'ready' ? { code: 'not-started' } : null;
-    case 'goToLevel':
-      return floor.settings.blindStructure[action.index] ? null : { code: 'no-such-level' };
+    case 'goToLevel': {
+      const { blindStructure } = floor.settings;
+      return blindStructure[findLevel(blindStructure, action)] ? null : { code: 'no-such-level' };
+    }
     default:
       return null;
   }
@@ -64,9 +67,15 @@ export function obstacleTo(floor: Floor, action: PlayRequest, atMs: number): Ref
 export const purchaseRefusal = (floor: Floor, request: PurchaseRequest, atMs: number): Refusal | null =>
   obstacleTo(floor, request, atMs) ?? purchaseFault(floor, request);
 
-/** A rule of the house, which a night that really happened may have bent. Any other fault tells an impossible story. */
-export const isHouseRule = ({ code }: Refusal): boolean =>
-  code === 'entries-closed' || code === 'rebuy-limit' || code === 'add-on-limit';
+/**
+ * A rule of the house, which a night that really happened may have bent, as by selling an add-on before the settings
+ * offered one. Any other fault tells an impossible story.
+ */
+export function isHouseRule({ code }: Refusal, { rebuy, addOn }: FloorSettings): boolean {
+  if (code === 'no-rebuys') return rebuy !== null;
+  if (code === 'no-add-ons') return addOn !== null;
+  return code === 'entries-closed' || code === 'rebuy-limit' || code === 'add-on-limit';
+}
 
 function appliesAfterEnding({ type }: PlayAction, status: 'finished' | 'cancelled'): boolean {
   if (type === 'configure' || type === 'markPaid') return true;
@@ -86,8 +95,10 @@ const notPlaying = (floor: Floor, playerId: PlayerId): Refusal | null =>
 function purchaseFault(floor: Floor, request: PurchaseRequest): Refusal | null {
   const fault = impossiblePurchase(floor, request);
   if (fault) return fault;
-  if (floor.entriesClosedAtMs !== null) return { code: 'entries-closed' };
   const { type, playerId } = request;
+  if (type === 'rebuy' && !floor.settings.rebuy) return { code: 'no-rebuys' };
+  if (type === 'addOn' && !floor.settings.addOn) return { code: 'no-add-ons' };
+  if (floor.entriesClosedAtMs !== null) return { code: 'entries-closed' };
   const player = floor.players.get(playerId);
   if (type === 'rebuy' && player && !hasRebuysLeft(floor, player)) return { code: 'rebuy-limit', playerId };
   const addOnsAllowed = floor.settings.addOn?.limit ?? Number.POSITIVE_INFINITY;
@@ -95,16 +106,14 @@ function purchaseFault(floor: Floor, request: PurchaseRequest): Refusal | null {
 }
 
 function impossiblePurchase(floor: Floor, { type, playerId, wasOut }: PurchaseRequest): Refusal | null {
-  const { rebuy, addOn } = floor.settings;
-  if (type === 'rebuy' && !rebuy) return { code: 'no-rebuys' };
-  if (type === 'addOn' && !addOn) return { code: 'no-add-ons' };
   // A deal divides the pool as it stood, so nothing can join the pool after one.
   if (floor.playFor !== null) return { code: 'dealt' };
   if (type === 'addOn') return notPlaying(floor, playerId);
-  if (type === 'rebuy') {
-    return absence(floor, playerId) ?? (wasOut || rebuy?.isReEntry ? presence(floor, playerId) : null);
-  }
   const player = floor.players.get(playerId);
+  if (type === 'rebuy') {
+    if (player?.out) return wasOut === false ? { code: 'was-out', playerId } : null;
+    return absence(floor, playerId) ?? (wasOut || floor.settings.rebuy?.isReEntry ? presence(floor, playerId) : null);
+  }
   if (player) return { code: player.out ? 'already-out' : 'already-checked-in', playerId };
   return floor.players.size < LIMITS.playersPerTournament.max ? null : { code: 'field-full' };
 }

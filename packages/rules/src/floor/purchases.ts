@@ -1,5 +1,5 @@
 import type { Random } from '../lists';
-import type { Payment, PlayerId, Purchase, PurchaseRequest, Seat } from './actions';
+import type { Configure, Payment, PlayerId, Purchase, PurchaseRequest, Seat } from './actions';
 import { type Floor, type FloorPlayer, updatePlayer } from './floor';
 import { drawLateSeat, isTableInPlay, occupantOf, takeSeat } from './seats';
 import type { FloorSettings } from './settings';
@@ -16,6 +16,7 @@ export function completePurchase(floor: Floor, request: PurchaseRequest, random:
     payment,
     currency,
     ...(type === 'rebuy' && { wasOut }),
+    ...(type === 'rebuy' && floor.settings.rebuy?.isReEntry && { isReEntry: true }),
     ...(seat && { seat }),
     ...(isReseated && { isReseated }),
     ...(isOwed && { isOwed }),
@@ -35,6 +36,19 @@ export function listPrice(settings: FloorSettings, type: Purchase['type'], wasOu
     bounty: wasOut ? bounty : 0,
     chips: rebuy?.chips ?? 0,
   };
+}
+
+/** The settings that price a purchase: its moment's, with offers that were entered later and prices that were backdated. */
+export function termsOf<Settings extends FloorSettings>(atTheTime: Settings, later: readonly Configure[]): Settings {
+  let terms = atTheTime;
+  for (const { settings, isBackdated } of later) {
+    const edited = { ...terms, ...settings };
+    const [first, second] = isBackdated ? [edited, terms] : [terms, edited];
+    const { buyIn, fee, bounty, startingChips } = first;
+    const offers = { rebuy: first.rebuy ?? second.rebuy, addOn: first.addOn ?? second.addOn };
+    terms = { ...terms, buyIn, fee, bounty, startingChips, ...offers };
+  }
+  return terms;
 }
 
 const followsKnockout = (floor: Floor, { playerId, wasOut }: PurchaseRequest): boolean =>
@@ -59,10 +73,10 @@ function seatFor(floor: Floor, { type, playerId, seat: shown }: PurchaseRequest,
   return kept ?? (floor.areSeatsDrawn || shown ? drawLateSeat(floor, random) : undefined);
 }
 
-export function applyPurchase(floor: Floor, { type, playerId, payment, seat, isOwed }: Purchase): void {
+export function applyPurchase(floor: Floor, { type, playerId, payment, seat, isReEntry, isOwed }: Purchase): void {
   const player = floor.players.get(playerId) ?? newPlayer(playerId);
   if (!floor.players.has(playerId) || player.out) floor.playersLeft += 1;
-  if (type === 'checkIn' || (type === 'rebuy' && floor.settings.rebuy?.isReEntry)) floor.entryCount += 1;
+  if (type === 'checkIn' || isReEntry) floor.entryCount += 1;
   floor.taken = addPayments(floor.taken, payment);
   updatePlayer(floor, player, {
     out: null,

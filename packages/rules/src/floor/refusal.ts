@@ -10,6 +10,7 @@ export type Refusal =
         | 'already-out'
         | 'winner-out'
         | 'still-in'
+        | 'was-out'
         | 'rebuy-limit'
         | 'add-on-limit'
         | 'named-twice';
@@ -34,6 +35,7 @@ export type Refusal =
         | 'id-in-use'
         | 'no-such-action'
         | 'already-undone'
+        | 'corrected-meanwhile'
         | 'cannot-undo'
         | 'cannot-amend';
     }
@@ -44,4 +46,4 @@ export type Refusal =
   /** Somebody else has since given these settings other values. */
   | { code: 'changed-meanwhile'; theirs: Partial<TournamentSettings> }
   /** The change would make `blockedBy`, which was accepted, impossible. */
-  | { code: 'depended-on'; blockedBy: { id: string; action: PlayAction } };
+  | { code: 'depended-on'; blockedBy: { id: string; action: PlayAction }; fault: Refusal };

@@ -1,5 +1,7 @@
+import { describeAction } from '@poker/words';
 import { expect, test } from 'vitest';
 import {
+  backdating,
   cashUp,
   drawBrokenTable,
   extendLedger,
@@ -7,10 +9,11 @@ import {
   readClock,
   replacePlayer,
   repricing,
+  restoringOf,
   retimingOf,
   swapPlaces,
 } from '../index';
-import { field, MINUTE, TestTournament } from '../testing/tournament';
+import { field, level, MINUTE, TestTournament } from '../testing/tournament';
 
 test('the wrong player, noticed one knockout later, is put right in place', () => {
   const tournament = new TestTournament({}, ['Dan', 'Dana', 'Eve', ...field(20)]);
@@ -216,12 +219,110 @@ test('what a clock that ran fast stamped is brought back, with the time between 
   tournament.do({ type: 'start' }, nowMs + 120 * MINUTE);
   tournament.do({ type: 'pause' }, nowMs + 125 * MINUTE);
   tournament.nowMs = nowMs + 6 * MINUTE;
-  tournament.correct(retimingOf(tournament.ledger, tournament.nowMs));
+  tournament.do(retimingOf(tournament.ledger, tournament.nowMs));
   tournament.do({ type: 'resume' });
   const { clock, settings } = tournament.ledger.floor;
   expect(readClock(clock, settings.blindStructure, tournament.nowMs)).toMatchObject({
     index: 0,
     remainingMs: 15 * MINUTE,
   });
-  expect(retimingOf(tournament.ledger, tournament.nowMs)).toEqual([]);
+  expect(retimingOf(tournament.ledger, tournament.nowMs)).toBeNull();
+});
+
+const FIVE = ['A', 'B', 'C', 'D', 'E'];
+const statesOf = (tournament, ids) => ids.map((id) => tournament.entry(id).floorState);
+
+test('a retiming keeps the order of plays that share a time', () => {
+  const tournament = new TestTournament({}, FIVE);
+  const before = tournament.do(outBy('E'), tournament.nowMs + 120 * MINUTE);
+  tournament.correct([{ type: 'add', id: 'missed', action: outBy('D'), before }]);
+  tournament.do(retimingOf(tournament.ledger, tournament.nowMs));
+  expect(placesOf(tournament, ['D', 'E'])).toEqual([5, 4]);
+});
+
+test('a retiming is taken back only by a jump over the times that it moved', () => {
+  const tournament = new TestTournament({}, FIVE);
+  tournament.do({ type: 'start' }, tournament.nowMs + 120 * MINUTE);
+  tournament.do(retimingOf(tournament.ledger, tournament.nowMs));
+  const after = (waited, jump) =>
+    restoringOf(tournament.ledger, tournament.nowMs + (waited + jump) * MINUTE, jump * MINUTE);
+  expect([after(1, 30), after(100, 30), after(130, 120)]).toEqual([null, null, null]);
+  expect(after(1, 120).changes).toMatchObject([{ type: 'undo' }]);
+});
+
+test('a second reopening is paused too, though the clock was resumed after the first', () => {
+  const tournament = new TestTournament({}, ['A', 'B']);
+  tournament.do({ type: 'start' });
+  tournament.nowMs += 5 * MINUTE - 1;
+  const actionId = tournament.out('B');
+  const reopening = tournament.do({ type: 'undo', actionId });
+  tournament.do({ type: 'resume' });
+  tournament.do({ type: 'undo', actionId: reopening });
+  tournament.nowMs += 30 * MINUTE;
+  tournament.do({ type: 'undo', actionId });
+  expect(tournament.summary.clock).toEqual({ state: 'paused', index: 0, remainingMs: 15 * MINUTE });
+});
+
+test('a line fixed after prices were corrected is split by the corrected prices', () => {
+  const tournament = new TestTournament({}, FIVE);
+  tournament.correct(backdating(tournament.ledger, { type: 'configure', settings: { bounty: 200 } }, 'edit'));
+  const { id: actionId } = tournament.ledger.log[1];
+  tournament.do({ type: 'amend', actionId, action: { type: 'checkIn', playerId: 'A', amount: 900 } });
+  expect(tournament.summary.prizePool).toBe(3900);
+});
+
+test('a re-entry put on the wrong one of two who are out moves with all that followed, and both knockouts stay', () => {
+  const tournament = new TestTournament({ rebuy: { ...REBUY, isReEntry: true } }, FIVE);
+  tournament.out('B');
+  tournament.out('E');
+  const reEntry = tournament.do({ type: 'rebuy', playerId: 'B' });
+  tournament.do({ type: 'closeEntries' });
+  tournament.do(outBy('D', 'B'));
+  tournament.correct(replacePlayer(tournament.ledger, reEntry, 'B', 'E'));
+  expect(statesOf(tournament, ['B', 'E'])).toEqual(['eliminated', 'checkedIn']);
+  expect(['B', 'E'].map((id) => tournament.entry(id))).toMatchObject([
+    { place: 5, spent: 1000, knockouts: 0 },
+    { spent: 2000, knockouts: 1 },
+  ]);
+});
+
+test('a swap takes along a knockout that two devices recorded, before the rebuy that followed it', () => {
+  const tournament = new TestTournament({ rebuy: REBUY }, FIVE);
+  tournament.out('E');
+  const afterSeq = tournament.ledger.log.length;
+  tournament.out('D');
+  tournament.sync([{ request: outBy('D'), afterSeq, deviceId: 'phone' }]);
+  tournament.do({ type: 'rebuy', playerId: 'D' });
+  tournament.out('D');
+  tournament.correct(swapPlaces(tournament.ledger, 'E', 'D'));
+  expect(['D', 'E'].map((id) => tournament.entry(id))).toMatchObject([
+    { place: 5, spent: 2000 },
+    { place: 4, spent: 1000 },
+  ]);
+  const vocabulary = { nameOf: (id) => id, settings: tournament.ledger.floor.settings };
+  expect(describeAction(tournament.ledger.log.at(-1).action, vocabulary)).toBe('E and D changed places');
+});
+
+test('the id of a play that a correction added is taken, in the same queue too', () => {
+  const tournament = new TestTournament({}, FIVE);
+  const reuse = { id: 'same', request: outBy('C') };
+  const adding = { request: { type: 'correct', changes: [{ type: 'add', id: 'same', action: outBy('B') }] } };
+  expect([tournament.sync([adding, reuse]).codes, tournament.sync([reuse]).codes]).toEqual([
+    ['id-in-use'],
+    ['id-in-use'],
+  ]);
+});
+
+test.each([
+  ['a change of level', { type: 'goToLevel', index: 3 }, 400],
+  ['another edit', { type: 'configure', settings: { blindStructure: [50, 200, 400].map((bb) => level(bb)) } }, 200],
+])('undoing an edit of the structure leaves the blinds, after %s', (_, later, bigBlind) => {
+  const tournament = new TestTournament({ blindStructure: [200, 400, 800].map((bb) => level(bb)) });
+  tournament.do({ type: 'start' });
+  const blindStructure = [50, 100, 200, 400, 800].map((bb) => level(bb));
+  const actionId = tournament.do({ type: 'configure', settings: { blindStructure } });
+  tournament.do(later);
+  tournament.do({ type: 'undo', actionId });
+  const { clock, settings } = tournament.ledger.floor;
+  expect(readClock(clock, settings.blindStructure, tournament.nowMs).level.bigBlind).toBe(bigBlind);
 });

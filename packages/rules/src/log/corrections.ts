@@ -1,4 +1,5 @@
 import {
+  type ConfigureRequest,
   isPurchase,
   type PlayAction,
   type PlayerId,
@@ -11,8 +12,8 @@ import {
 } from '../floor/actions';
 import { listPrice } from '../floor/purchases';
 import type { FloorSettings } from '../floor/settings';
-import { type Ledger, playsOf } from './fold';
-import { type ActionId, type ChangeRequest, type CorrectionRequest, inOrderOfPlay } from './lines';
+import { floorBefore, type Ledger, playsOf } from './fold';
+import { type ActionId, type AmendRequest, type ChangeRequest, type CorrectionRequest, inOrderOfPlay } from './lines';
 import type { Play } from './story';
 
 /*
@@ -32,12 +33,12 @@ export function requestOf(action: PlayAction): PlayRequest {
     return knockout;
   }
   if (!isPurchase(action)) return action;
-  const { payment, isReseated, ...purchase } = action;
+  const { payment, isReseated, isReEntry, ...purchase } = action;
   const { pool, ...price } = payment;
   return { ...purchase, ...price };
 }
 
-const amended = ({ id, action }: Play, others: ReadonlyMap<PlayerId, PlayerId>): ChangeRequest => ({
+const amended = ({ id, action }: Play, others: ReadonlyMap<PlayerId, PlayerId>): AmendRequest => ({
   type: 'amend',
   actionId: id,
   action: withPlayers(requestOf(action), others),
@@ -48,6 +49,11 @@ const exchanging = (a: PlayerId, b: PlayerId): Map<PlayerId, PlayerId> =>
 
 const isKnockoutOf = ({ action }: Play, playerId: PlayerId): boolean =>
   action.type === 'eliminate' && action.playerIds.includes(playerId);
+
+const playsNaming = ({ log }: Ledger, playerIds: PlayerId[], from: Play): Play[] =>
+  playsOf(log).filter(
+    (play) => inOrderOfPlay(play, from) >= 0 && playersOf(play.action).some((id) => playerIds.includes(id)),
+  );
 
 /** The knockout that gives a player their place, or nothing while they are in. */
 export function finalKnockoutOf({ log, floor }: Ledger, playerId: PlayerId): Play | undefined {
@@ -61,9 +67,7 @@ export function finalKnockoutOf({ log, floor }: Ledger, playerId: PlayerId): Pla
 export function swapPlaces(ledger: Ledger, a: PlayerId, b: PlayerId): ChangeRequest[] {
   const [first] = [a, b].flatMap((id) => finalKnockoutOf(ledger, id) ?? []).sort(inOrderOfPlay);
   if (!first) return [];
-  const since = playsOf(ledger.log).filter(
-    (play) => inOrderOfPlay(play, first) >= 0 && playersOf(play.action).some((id) => id === a || id === b),
-  );
+  const since = playsNaming(ledger, [a, b], first);
   const [loser, survivor] = isKnockoutOf(first, a) ? [a, b] : [b, a];
   const isOnHand = ({ action }: Play): boolean => action.type === 'eliminate' || action.type === 'deal';
   // What the survivor bought since is still theirs, and so was bought before they went out.
@@ -74,12 +78,13 @@ export function swapPlaces(ledger: Ledger, a: PlayerId, b: PlayerId): ChangeRequ
   const staysWithSurvivor = (play: Play): boolean => isPurchase(play.action) || cycles.includes(play);
   return since.flatMap((play): ChangeRequest[] => {
     if (staysWithSurvivor(play)) return [{ type: 'move', actionId: play.id, before: first.id }];
-    return isOnHand(play) ? [amended(play, exchanging(loser, survivor))] : [];
+    return isOnHand(play) ? [{ ...amended(play, exchanging(loser, survivor)), swaps: [a, b] }] : [];
   });
 }
 
 /**
- * "It was this player, not that one". A knockout and the rebuy that followed it move together.
+ * "It was this player, not that one". A knockout and the rebuy that followed it move together, unless the right player was
+ * out as well: then it was they who came back, and did what followed.
  * Naming somebody else for a knockout that nobody came back from exchanges the two players' places.
  */
 export function replacePlayer(ledger: Ledger, playId: ActionId, wrong: PlayerId, right: PlayerId): ChangeRequest[] {
@@ -93,6 +98,14 @@ export function replacePlayer(ledger: Ledger, playId: ActionId, wrong: PlayerId,
   const start = play.action.type === 'eliminate' ? index : index - 1;
   const pair = index < 0 ? [] : comings.slice(start, start + 2);
   if (pair.length === 1 && ledger.floor.players.has(right)) return swapPlaces(ledger, wrong, right);
+  const [, comeback] = pair;
+  if (comeback && floorBefore(ledger.log, comeback).players.get(right)?.out) {
+    const since = playsNaming(ledger, [wrong, right], play);
+    const ownReturn = since.find(
+      (one) => one.action.type === 'rebuy' && one.action.playerId === right && inOrderOfPlay(one, comeback) > 0,
+    );
+    return since.slice(0, ownReturn && since.indexOf(ownReturn)).map((one) => amended(one, exchanging(wrong, right)));
+  }
   // Somebody who was checked in under another's name did all that is said of that name.
   const isStranger = play.action.type === 'checkIn' && !ledger.floor.players.has(right);
   const named = isStranger ? playsOf(ledger.log).filter(({ action }) => playersOf(action).includes(wrong)) : [play];
@@ -125,6 +138,12 @@ export function repricing({ log, floor }: Ledger, settings: FloorSettings): Chan
   });
 }
 
+/** "Correct them too": an edit whose prices were meant from the start. */
+export function backdating(ledger: Ledger, edit: ConfigureRequest, id: ActionId): ChangeRequest[] {
+  const settings = { ...ledger.floor.settings, ...edit.settings };
+  return [{ type: 'add', id, action: { ...edit, isBackdated: true } }, ...repricing(ledger, settings)];
+}
+
 function repriced(purchase: Purchase, before: FloorSettings, after: FloorSettings): PurchaseRequest | null {
   const { type, playerId, payment, wasOut } = purchase;
   if (type !== 'checkIn' && !(before[type] && after[type])) return null;
@@ -134,25 +153,4 @@ function repriced(purchase: Purchase, before: FloorSettings, after: FloorSetting
   const isSplitAnew = amount > 0 && (was.fee !== now.fee || was.bounty !== now.bounty);
   if (amount === payment.amount && chips === payment.chips && !isSplitAnew) return null;
   return { type, playerId, amount, chips, fee: now.fee, bounty: now.bounty };
-}
-
-/** More than servers' clocks differ by. */
-export const CLOCK_SLACK_MS = 5_000;
-
-/**
- * Plays that lie in the future were stamped by a clock that has since been put back. This brings them
- * back by as much as it takes, keeping their order and, as far as it can, the time between them.
- */
-export function retimingOf(ledger: Ledger, nowMs: number): ChangeRequest[] {
-  const aheadMs = ledger.latestAtMs - nowMs;
-  if (aheadMs <= CLOCK_SLACK_MS) return [];
-  const plays = playsOf(ledger.log);
-  const earliestMs = plays.filter(({ atMs }) => atMs <= nowMs).at(-1)?.atMs ?? 0;
-  return plays
-    .filter(({ atMs }) => atMs > nowMs)
-    .map(({ id, atMs }) => ({
-      type: 'move',
-      actionId: id,
-      at: new Date(Math.max(earliestMs, atMs - aheadMs)).toISOString(),
-    }));
 }

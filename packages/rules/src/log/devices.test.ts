@@ -1,6 +1,18 @@
 import { expect, test } from 'vitest';
-import { cashUp, foldLog, LIMITS, readClock } from '../index';
-import { field, MINUTE, TestTournament } from '../testing/tournament';
+import {
+  backdating,
+  cashUp,
+  drawAll,
+  foldLog,
+  LIMITS,
+  readClock,
+  rebuyAfterKnockout,
+  replacePlayer,
+  retimingOf,
+  retold,
+  swapPlaces,
+} from '../index';
+import { field, level, MINUTE, TestTournament } from '../testing/tournament';
 
 const REBUY = { price: 1000, chips: 10_000, limit: null, isReEntry: false };
 const out = (playerId, ...by) => ({ type: 'eliminate', playerIds: [playerId], by });
@@ -202,4 +214,125 @@ test.each(['first', 'last'])('a mistake that hid a double, and reached the serve
   phone.tap({ type: 'amend', actionId: mistake, action: rebuy('B', false) });
   phone.sync();
   expect(['A', 'B'].map((id) => tournament.entry(id).rebuys)).toEqual([1, 1]);
+});
+
+const FIVE = ['A', 'B', 'C', 'D', 'E'];
+const correct = (changes) => ({ type: 'correct', changes });
+const orderOf = (tournament) =>
+  [...FIVE].sort((a, b) => tournament.entry(a).place - tournament.entry(b).place).join('');
+
+function finishedRoom() {
+  const tournament = new TestTournament({}, FIVE);
+  for (const id of 'EDCB') tournament.out(id);
+  return tournament;
+}
+
+test.each([
+  ['C', 'B', ['corrected-meanwhile'], 'ABDCE'],
+  ['D', 'E', ['corrected-meanwhile'], 'ABDCE'],
+  ['D', 'C', [], 'ABDCE'],
+  ['A', 'B', [], 'BADCE'],
+])('a swap of %s and %s, made without seeing one of C and D, gives %j', (a, b, codes, order) => {
+  const tournament = finishedRoom();
+  const phone = offlinePhone(tournament);
+  phone.tap(correct(swapPlaces(tournament.ledger, a, b)));
+  tournament.correct(swapPlaces(tournament.ledger, 'C', 'D'));
+  expect([phone.sync().codes, tournament.summary.status, orderOf(tournament)]).toEqual([codes, 'finished', order]);
+});
+
+test('a correction is asked about when one that it built on has been undone, but not when only times were put right', () => {
+  const tournament = finishedRoom();
+  const actionId = tournament.correct(swapPlaces(tournament.ledger, 'C', 'D'));
+  const [phone, other] = [offlinePhone(tournament), offlinePhone(tournament, 'other')];
+  phone.tap(correct(swapPlaces(tournament.ledger, 'D', 'B')));
+  other.tap(correct(swapPlaces(tournament.ledger, 'A', 'B')));
+  tournament.do({ type: 'undo', actionId });
+  tournament.do(retimingOf(tournament.ledger, tournament.nowMs - MINUTE));
+  expect([phone.sync().codes, other.sync().codes]).toEqual([['corrected-meanwhile'], []]);
+});
+
+test('a repricing does not give an add-on back to the player that it was moved from, and can be made again', () => {
+  const addOn = { price: 1000, chips: 1, limit: 1 };
+  const tournament = new TestTournament({ addOn }, FIVE);
+  const sold = tournament.do({ type: 'addOn', playerId: 'B' });
+  const phone = offlinePhone(tournament);
+  const edit = { type: 'configure', settings: { addOn: { ...addOn, price: 500 } } };
+  const request = correct(backdating(tournament.ledger, edit, 'edit'));
+  phone.tap(request);
+  tournament.correct(replacePlayer(tournament.ledger, sold, 'B', 'E'));
+  expect(phone.sync().codes).toEqual(['corrected-meanwhile']);
+  tournament.correct(retold(tournament.ledger, { request }, () => 'again'));
+  expect(['B', 'E'].map((id) => tournament.entry(id).spent)).toEqual([1000, 1500]);
+});
+
+test('one correction made on two devices is no question', () => {
+  const tournament = new TestTournament({ rebuy: REBUY, bounty: 200 }, FIVE);
+  const knockout = tournament.do(out('B', 'A'));
+  tournament.do(rebuy('B'));
+  const phone = offlinePhone(tournament);
+  const request = correct(replacePlayer(tournament.ledger, knockout, 'B', 'E'));
+  phone.tap(request);
+  tournament.do(request);
+  expect([phone.sync().codes, tournament.entry('E').spent]).toEqual([[], 2000]);
+});
+
+test.each(['knockout', 'rebuy'])(
+  'a rebuy in play after an unseen knockout is asked about, when the %s is late',
+  (late) => {
+    const { tournament, phone } = room({}, FIVE);
+    tournament.do(drawAll(tournament.ledger.floor, () => 0.3));
+    const { seat } = tournament.ledger.floor.players.get('B');
+    const taps = [out('B', 'C'), rebuy('B', false)];
+    const request = taps[late === 'knockout' ? 0 : 1];
+    let atMs;
+    for (const tap of taps) {
+      if (tap === request) atMs = phone.tap(tap) && tournament.nowMs;
+      else tournament.do(tap);
+    }
+    const [refusal] = phone.sync().refusals.values();
+    expect((refusal.fault ?? refusal).code).toBe('was-out');
+
+    const changes = retold(tournament.ledger, { atMs, request }, () => 'again');
+    tournament.correct(changes.concat(rebuyAfterKnockout(refusal) ?? []));
+    expect(tournament.summary.prizePool).toBe(4800);
+    expect(tournament.ledger.floor.players.get('B')).toMatchObject({ out: null, bountyOnHead: 200, seat });
+  },
+);
+
+test.each(['edit', 'tap'])(
+  'Next level keeps its blinds beneath an unseen new first level, when the %s is late',
+  (late) => {
+    const { tournament, phone } = room();
+    tournament.do({ type: 'start' });
+    tournament.nowMs += 25 * MINUTE;
+    const blindStructure = [50, 100, 200, 400, 800].map((bigBlind) => level(bigBlind));
+    (late === 'edit' ? phone.tap : tournament.do.bind(tournament))({ type: 'configure', settings: { blindStructure } });
+    if (late === 'edit') tournament.do({ type: 'goToLevel', index: 2 });
+    else phone.tap({ type: 'goToLevel', index: 2, blinds: '200/400' });
+    expect(phone.sync().codes).toEqual([]);
+    expect(readClock(tournament.ledger.floor.clock, blindStructure, tournament.nowMs).level.bigBlind).toBe(400);
+  },
+);
+
+test('a queued rebuy for a seat at a table that was broken meanwhile gets one in play, and says so', () => {
+  const { tournament, phone } = room({}, []);
+  for (const [playerId, tableNo, seatNo] of [
+    ['A', 1, 1],
+    ['B', 2, 1],
+    ['C', 2, 2],
+  ])
+    tournament.do({ type: 'checkIn', playerId, seat: { tableNo, seatNo } });
+  tournament.out('C');
+  tournament.do({ type: 'drawSeats', seats: [{ playerId: 'B', tableNo: 1, seatNo: 2 }] });
+  phone.tap({ ...rebuy('C'), seat: { tableNo: 2, seatNo: 2 } });
+  expect(phone.sync().lines).toMatchObject([{ action: { seat: { tableNo: 1 }, isReseated: true } }]);
+});
+
+test('queued corrections that name a merged guest count for the player whom they were merged into', () => {
+  const tournament = finishedRoom();
+  const phone = offlinePhone(tournament);
+  phone.tap(correct(swapPlaces(tournament.ledger, 'C', 'D')), { type: 'markPaid', playerId: 'C', total: 100 });
+  tournament.do({ type: 'merge', playerId: 'C', intoId: 'Member' });
+  expect(phone.sync().codes).toEqual([]);
+  expect([tournament.entry('Member').place, [...tournament.ledger.floor.paidOut]]).toEqual([4, [['Member', 100]]]);
 });

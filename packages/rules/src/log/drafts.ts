@@ -1,4 +1,4 @@
-import { isClockAction, isPurchase, type PlayAction, type PlayRequest } from '../floor/actions';
+import { isClockAction, isPurchase, type PlayAction, type PlayRequest, withPlayers } from '../floor/actions';
 import type { Refusal } from '../floor/refusal';
 import { clashingSettings, settingNames, type TournamentSettings } from '../floor/settings';
 import { LIMITS } from '../limits';
@@ -21,8 +21,10 @@ import {
   type Moment,
   playsIn,
   type Sent,
+  targetsOf,
   type When,
 } from './lines';
+import { correctedUnseen, saysTheSame } from './overlaps';
 import { isSameFact, type Report, Story } from './story';
 
 /** What is accepted is complete, and what is new is still a request. */
@@ -51,11 +53,14 @@ export class Drafts {
   private told: Story<Told> | null = null;
   private settings: TournamentSettings;
   private bytes: number;
+  /** Of the plays that corrections added, which are no line's. */
+  private readonly addedIds: Set<ActionId>;
   private readonly clockTouches = new Map<Sent['deviceId'], number>();
 
   constructor(private readonly ledger: Ledger) {
     this.settings = ledger.floor.settings;
     this.bytes = ledger.bytes;
+    this.addedIds = new Set(ledger.log.filter(({ action }) => action.type === 'correct').flatMap(idsAddedBy));
   }
 
   /** Made on first use, since an ordinary tap needs none. */
@@ -79,6 +84,7 @@ export class Drafts {
     const seq = this.ledger.log.length + this.lines.length + 1;
     const bytes = this.bytes + bytesOf([sent]);
     if (seq > LIMITS.actionsPerTournament.max || bytes > LIMITS.logBytes.max) refuse({ code: 'log-full' });
+    if (this.addedIds.has(id)) refuse({ code: 'id-in-use' });
 
     const line: Draft = {
       id,
@@ -100,6 +106,7 @@ export class Drafts {
       line.decided = { ...line.decided, afterSeq: sent.afterSeq };
     this.lines.push(line);
     this.bytes = bytes;
+    for (const addedId of idsAddedBy(line)) this.addedIds.add(addedId);
     if (this.retellsStory(line)) this.told = null;
     else this.told?.tell(line);
   }
@@ -162,18 +169,32 @@ export class Drafts {
   }
 
   private correction(sent: Sent, request: CorrectionRequest, draft: Draft): Correction<Told> {
-    if (request.type !== 'correct') return this.change(sent, request, draft, []) as Correction<Told>;
+    const requests = request.type === 'correct' ? request.changes : [request];
+    const unseen = correctedUnseen(this.ledger.log, sent);
     const changes: Change<Told>[] = [];
-    for (const change of request.changes) changes.push(this.change(sent, change, draft, changes));
-    return { type: 'correct', changes };
+    for (const one of requests) {
+      const change = this.change(sent, one, draft, changes);
+      if (change.type !== 'add' && targetsOf(change).some((id) => unseen.has(id)) && !this.changesNothing(change))
+        refuse({ code: 'corrected-meanwhile' });
+      changes.push(change);
+    }
+    return request.type === 'correct' ? { ...request, changes } : (changes[0] as Correction<Told>);
+  }
+
+  private changesNothing(change: Exclude<Change<Told>, { type: 'add' }>): boolean {
+    const report = this.story.reports.get(change.actionId);
+    if (!report || change.type === 'undo') return false;
+    if (change.type === 'separate') return fellowsOf(this.story, report).length === 0;
+    if (change.type === 'move') return change.moment.atMs === report.atMs;
+    return saysTheSame(withPlayers(change.action, this.story.aliases), report.action);
   }
 
   private change(sent: Sent, request: ChangeRequest, draft: Draft, earlier: Change<Told>[]): Change<Told> {
     if (request.type === 'add') {
       const { type, id } = request;
       const isTaken = earlier.some((change) => change.type === 'add' && change.id === id) || id === sent.id;
-      if (isTaken || this.story.reports.has(id) || this.lineWith(id)) refuse({ code: 'id-in-use' });
-      const moment = this.momentOf(request, draft);
+      if (isTaken || this.addedIds.has(id) || this.lineWith(id)) refuse({ code: 'id-in-use' });
+      const moment = this.momentOf(request, draft, earlier.length);
       const double = this.doubleOf(sent, request.action);
       return { type, id, moment, action: this.pend(request.action, moment, draft, double.sameAs), ...double };
     }
@@ -201,12 +222,19 @@ export class Drafts {
 
     if (!report || isFixed) refuse({ code: 'cannot-amend' });
     if (request.type === 'separate') return { type: 'separate', actionId };
-    if (request.type === 'move') return { type: 'move', ...target, moment: this.momentOf(request, draft) };
+    if (request.type === 'move')
+      return { type: 'move', ...target, moment: this.momentOf(request, draft, earlier.length) };
     if (report.action.type === 'configure') refuse({ code: 'cannot-amend' });
     const isSame = isSameFact(report.action, request.action);
     const double = isSame ? {} : this.doubleOf(sent, request.action);
     const action = this.pend(keepingTerms(request.action, report.action), report, draft, double.sameAs);
-    return { type: 'amend', ...(isSame ? target : withdrawal), action, ...double };
+    return {
+      type: 'amend',
+      ...(isSame ? target : withdrawal),
+      action,
+      ...double,
+      ...(request.swaps && { swaps: request.swaps }),
+    };
   }
 
   private lineWith(id: ActionId): Draft | undefined {
@@ -214,15 +242,21 @@ export class Drafts {
     return this.lines.find(hasId) ?? this.ledger.log.find(hasId);
   }
 
-  private momentOf({ at, before }: When, { atMs, seq }: Moment): Moment {
-    if (!before) return { atMs: at ? Math.max(0, Math.min(atMs, Date.parse(at))) : atMs, seq };
+  /** Changes that name one time keep the order that their correction lists them in. */
+  private momentOf({ at, before }: When, { atMs, seq }: Moment, position: number): Moment {
+    const fraction = (position + 1) / (position + 2);
+    if (!before) return { atMs: at ? Math.max(0, Math.min(atMs, Date.parse(at))) : atMs, seq: seq + fraction };
     const plays = this.story.plays();
     const next = plays.find(({ reports }) => reports.some(({ id }) => id === before));
     const previous = next && plays.filter((play) => inOrderOfPlay(play, next) < 0).at(-1);
     if (!next || !previous) refuse({ code: 'no-such-action' });
-    return { atMs: next.atMs, seq: previous.atMs === next.atMs ? (previous.seq + next.seq) / 2 : next.seq - 0.5 };
+    const fromSeq = previous.atMs === next.atMs ? previous.seq : next.seq - 1;
+    return { atMs: next.atMs, seq: fromSeq + (next.seq - fromSeq) * fraction };
   }
 }
+
+const idsAddedBy = ({ action }: Draft): ActionId[] =>
+  action.type === 'correct' ? action.changes.flatMap((change) => (change.type === 'add' ? change.id : [])) : [];
 
 /** Correcting who paid, or how much, is no reason to draw the seat again, or to forget a debt or a knockout. */
 function keepingTerms(request: PlayRequest, original: Told): PlayRequest {

@@ -1,4 +1,4 @@
-import { levelShiftOf } from '../clock/clock';
+import { blindsAt, levelShiftOf } from '../clock/clock';
 import { isPurchase, type PlayAction } from '../floor/actions';
 import type { Floor } from '../floor/floor';
 import { ranksOnHand } from '../floor/knockouts';
@@ -62,12 +62,15 @@ export function upgradeFromFormat1(old: readonly Line[], { payouts, ...listing }
 function additionsTo(action: PlayAction, floor: Floor, atMs: number): object {
   if (isPurchase(action)) {
     const wasOut = Boolean(floor.players.get(action.playerId)?.out);
-    return { currency: floor.settings.currency, ...(action.type === 'rebuy' && { wasOut }) };
+    const { currency, rebuy } = floor.settings;
+    return { currency, ...(action.type === 'rebuy' && { wasOut, ...(rebuy?.isReEntry && { isReEntry: true }) }) };
   }
   if (action.type === 'eliminate') return action.stacks ? { ranks: ranksOnHand(action) } : {};
+  if (action.type === 'goToLevel') return { blinds: blindsAt(floor.settings.blindStructure, action.index) };
   if (action.type !== 'configure') return {};
   // It held every setting, and took a structure of the same length to have the same levels.
   const [before, after = before] = [floor.settings.blindStructure, action.settings.blindStructure];
   const levelShift = before.length === after.length ? 0 : levelShiftOf(floor.clock, before, after, atMs);
-  return { settings: changedSettings(floor.settings, action.settings), ...(levelShift !== 0 && { levelShift }) };
+  const settings = changedSettings(floor.settings, action.settings);
+  return { settings, ...(settings.blindStructure && { levelShift }) };
 }

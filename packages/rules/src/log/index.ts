@@ -6,4 +6,6 @@ export { UnknownLine } from './known';
 export * from './lines';
 export * from './missed';
 export * from './record';
+export * from './remedies';
+export * from './retiming';
 export { type Play, type Report, Story } from './story';

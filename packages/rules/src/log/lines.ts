@@ -25,7 +25,20 @@ interface Target {
 }
 
 export type Undo = { type: 'undo' } & Target;
-export type Amend<Action = PlayAction> = { type: 'amend'; action: Action; sameAs?: ActionId[] } & Target;
+export type Amend<Action = PlayAction> = { type: 'amend'; action: Action; sameAs?: ActionId[] } & Target & Reason;
+
+interface Reason {
+  /** It is part of saying that these two finished the other way round. */
+  swaps?: [PlayerId, PlayerId];
+}
+
+/** Changes that stand or fall as one. */
+interface Correct<OneChange> {
+  type: 'correct';
+  changes: OneChange[];
+  /** It only makes up for a jump of the server's clock. Only the server makes one. */
+  isRetiming?: boolean;
+}
 
 export type Change<Action = PlayAction> =
   | Undo
@@ -44,11 +57,7 @@ export interface Merge {
   isNamesake?: boolean;
 }
 
-export type Correction<Action = PlayAction> =
-  | Undo
-  | Amend<Action>
-  /** Changes that stand or fall as one. */
-  | { type: 'correct'; changes: Change<Action>[] };
+export type Correction<Action = PlayAction> = Undo | Amend<Action> | Correct<Change<Action>>;
 
 export type LineAction<Action = PlayAction> = Action | Correction<Action> | Merge;
 
@@ -81,7 +90,7 @@ export interface When {
 }
 
 type UndoRequest = { type: 'undo'; actionId: ActionId };
-type AmendRequest = { type: 'amend'; actionId: ActionId; action: PlayRequest };
+export type AmendRequest = { type: 'amend'; actionId: ActionId; action: PlayRequest } & Reason;
 
 export type ChangeRequest =
   | UndoRequest
@@ -90,7 +99,7 @@ export type ChangeRequest =
   | ({ type: 'add'; id: ActionId; action: PlayRequest } & When)
   | { type: 'separate'; actionId: ActionId };
 
-export type CorrectionRequest = UndoRequest | AmendRequest | { type: 'correct'; changes: ChangeRequest[] };
+export type CorrectionRequest = UndoRequest | AmendRequest | Correct<ChangeRequest>;
 export type ActionRequest = PlayRequest | CorrectionRequest | Merge;
 
 export interface Stamp {
@@ -124,6 +133,11 @@ export const isPlay = <Kind extends { type: string }>(
 
 export const changesOf = <Action>(correction: Correction<Action>): Change<Action>[] =>
   correction.type === 'correct' ? correction.changes : [correction];
+
+export const isRetiming = ({ action }: Pick<Line<PlayRequest>, 'action'>): boolean =>
+  action.type === 'correct' && Boolean(action.isRetiming);
+
+export const targetsOf = ({ actionId, alsoIds = [] }: Target): ActionId[] => [actionId, ...alsoIds];
 
 /** Every line and every added play, as it was first recorded. */
 export function originalsOf(log: readonly Line[]): Map<ActionId, LineAction> {

@@ -2,10 +2,13 @@ import { type KnockoutRequest, type PlayerId, type PlayRequest, subjectsOf } fro
 import type { Floor } from '../floor/floor';
 import { finalKnockoutOf } from './corrections';
 import { type Ledger, playsOf } from './fold';
-import type { ActionId, ChangeRequest, When } from './lines';
+import { type ActionId, type ChangeRequest, inOrderOfPlay, type When } from './lines';
 
-/** `played` is a check-in with its knockout, and `comeback` a knockout with its rebuy. */
-export type MissedKind = 'checkIn' | 'played' | 'knockout' | 'comeback' | 'rebuy' | 'addOn';
+/**
+ * `played` is a check-in with its knockout, and `comeback` a knockout with its rebuy. `return` is the rebuy that
+ * followed a recorded knockout, `playedOn` that with the next knockout, and `rebuy` one in play.
+ */
+export type MissedKind = 'checkIn' | 'played' | 'return' | 'playedOn' | 'knockout' | 'comeback' | 'rebuy' | 'addOn';
 
 export interface Missed {
   kind: MissedKind;
@@ -21,11 +24,19 @@ export function missedKindsOf(
   playerId: PlayerId,
 ): MissedKind[] {
   if (!players.has(playerId)) return ending ? ['played'] : ['checkIn', 'played'];
-  const kinds = ['knockout', rebuy && 'comeback', rebuy && !rebuy.isReEntry && 'rebuy', addOn && 'addOn'] as const;
+  const mayHaveReturned = rebuy && players.get(playerId)?.out;
+  const kinds = [
+    mayHaveReturned && !ending && 'return',
+    mayHaveReturned && 'playedOn',
+    'knockout',
+    rebuy && 'comeback',
+    rebuy && !rebuy.isReEntry && 'rebuy',
+    addOn && 'addOn',
+  ] as const;
   return kinds.flatMap((kind) => kind || []);
 }
 
-export const hasKnockout = (kind: MissedKind): boolean => ['played', 'knockout', 'comeback'].includes(kind);
+export const hasKnockout = (kind: MissedKind): boolean => ['played', 'playedOn', 'knockout', 'comeback'].includes(kind);
 
 export function missedChanges(
   ledger: Ledger,
@@ -34,6 +45,7 @@ export function missedChanges(
 ): ChangeRequest[] {
   const add = (action: PlayRequest, moment: When): ChangeRequest => ({ type: 'add', id: newId(), action, ...moment });
   const knockout: PlayRequest = { type: 'eliminate', playerIds: [playerId], by };
+  const comeback: PlayRequest = { type: 'rebuy', playerId, wasOut: true };
   const recorded = finalKnockoutOf(ledger, playerId);
   const plays = playsOf(ledger.log);
   const closing = plays.find(
@@ -49,8 +61,14 @@ export function missedChanges(
       );
       return [add({ type: 'checkIn', playerId }, first ? { before: first.id } : when), add(knockout, when)];
     }
+    case 'return':
+    case 'playedOn': {
+      const next = recorded && plays.find((play) => inOrderOfPlay(play, recorded) > 0);
+      const justAfter = next ? { before: next.id } : { at: recorded && new Date(recorded.atMs).toISOString() };
+      return [add(comeback, justAfter), ...(kind === 'playedOn' ? [add(knockout, when)] : [])];
+    }
     case 'comeback':
-      return [add(knockout, when), add({ type: 'rebuy', playerId, wasOut: true }, when)];
+      return [add(knockout, when), add(comeback, when)];
     case 'knockout': {
       // Somebody who is out already was recorded late, and perhaps with others on a hand that they had no part in.
       if (recorded?.action.type !== 'eliminate') return [add(knockout, when)];

@@ -5,8 +5,9 @@ import { payoutsFor } from '../floor/prizes';
 import type { Refusal } from '../floor/refusal';
 import type { Random } from '../lists';
 import { patienceAt } from './blame';
-import { bytesOf, type Ledger, withDecisions } from './fold';
-import { type ActionId, type Decisions, isPlay, type Line, type Sent } from './lines';
+import { correctionOf } from './corrections';
+import { bytesOf, type Ledger, playsOf, withDecisions } from './fold';
+import { type ActionId, type Decisions, isPlay, isRetiming, type Line, type Sent } from './lines';
 import { Trial } from './trial';
 
 /** What the rules are given in place of a clock and dice. */
@@ -18,7 +19,7 @@ export interface Circumstances {
 
 export interface Recorded {
   ledger: Ledger;
-  /** Those that were added: the accepted actions, and any pause that they called for. */
+  /** Those that were added: the accepted actions, and the pause that a reopening calls for. */
   lines: Line[];
   refusals: ReadonlyMap<ActionId, Refusal>;
 }
@@ -30,8 +31,7 @@ export interface Recorded {
 export function recordAll(before: Ledger, queue: readonly Sent[], circumstances: Circumstances): Recorded {
   const refusals = new Map<ActionId, Refusal>();
   let ledger = admit(before, queue, circumstances.random, refusals);
-  const pause = pauseOnReopening(before, ledger, circumstances);
-  if (pause) ledger = admit(ledger, [pause], circumstances.random, new Map());
+  ledger = admit(ledger, pauseOnReopening(before, ledger, circumstances), circumstances.random, new Map());
   ledger = withClosingDecisions(before, ledger, circumstances.nowMs);
   return { ledger, lines: ledger.log.slice(before.log.length), refusals };
 }
@@ -46,16 +46,24 @@ function admit(before: Ledger, queue: readonly Sent[], random: Random, refusals:
   }
 }
 
-/** A tournament that is reopened has its clock paused where it stopped. */
-function pauseOnReopening(before: Ledger, after: Ledger, { newId }: Circumstances): Sent | null {
+/** A tournament that staff reopen has its clock paused where it stopped, whatever was done to it after that. */
+function pauseOnReopening(before: Ledger, after: Ledger, { nowMs, newId }: Circumstances): Sent[] {
   const { ending, clock } = before.floor;
   if (!ending || clock.state === 'ready' || (after.floor.ending?.atMs ?? Number.POSITIVE_INFINITY) <= ending.atMs) {
-    return null;
+    return [];
   }
   const lines = after.log.slice(before.log.length);
-  // A device that reopened it offline sends its own.
-  if (lines.some(({ action, atMs }) => action.type === 'pause' && atMs === ending.atMs)) return null;
-  return { id: newId(), atMs: ending.atMs, actorId: lines.at(-1)?.actorId ?? null, request: { type: 'pause' } };
+  // A device that reopened it offline sends its own, and a finish that came of a wrong clock never happened.
+  if (lines.some((line) => (line.action.type === 'pause' && line.atMs === ending.atMs) || isRetiming(line))) return [];
+  const actorId = lines.at(-1)?.actorId ?? null;
+  const revived = playsOf(after.log)
+    .filter(({ id, action }) => isClockAction(action) && before.faults.get(id)?.code === ending.status)
+    .filter(({ action }) => action.type !== 'pause')
+    .map(({ id }) => ({ type: 'undo', actionId: id }) as const);
+  return [
+    { id: newId(), atMs: ending.atMs, actorId, request: { type: 'pause' } },
+    ...(revived.length > 0 ? [{ id: newId(), atMs: nowMs, actorId, request: correctionOf(revived) }] : []),
+  ];
 }
 
 /** Writes into the last line what follows from them all. */

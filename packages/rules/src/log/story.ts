@@ -9,6 +9,7 @@ import {
   isPlay,
   type Line,
   type Moment,
+  targetsOf,
 } from './lines';
 
 /** One device's account of something that happened, as corrected since. */
@@ -154,11 +155,6 @@ const sourceOf = ({ seq, deviceId, decided }: Line<PlayRequest>): Report['source
   deviceId,
   afterSeq: decided?.afterSeq,
 });
-
-const targetsOf = ({ actionId, alsoIds = [] }: { actionId: ActionId; alsoIds?: ActionId[] }): ActionId[] => [
-  actionId,
-  ...alsoIds,
-];
 
 /** Whether `fuller` tells all that `other` does, as a hand with two out tells of one of them. */
 export const covers = (fuller: PlayRequest, other: PlayRequest): boolean =>

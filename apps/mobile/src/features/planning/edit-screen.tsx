@@ -1,5 +1,6 @@
 import {
   type ActionRequest,
+  backdating,
   changedSettings,
   clashingSettings,
   correctionOf,
@@ -60,9 +61,7 @@ function EditTournament({ doc }: { doc: OpenDocument }): ReactNode {
     const repriced = repricing(ledger, { ...current, ...settings });
     const includesPaid = repriced.length > 0 && (await questions.includesPaid(repriced.length));
     if (includesPaid === null) return null;
-    const request: ActionRequest = includesPaid
-      ? correctionOf([{ type: 'add', id: newId(), action: configure }, ...repriced])
-      : configure;
+    const request: ActionRequest = includesPaid ? correctionOf(backdating(ledger, configure, newId())) : configure;
     const problem = await doc.attempt([request]);
     if (problem) throw new Error(problem);
     return leave;

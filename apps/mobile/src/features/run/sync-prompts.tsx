@@ -1,11 +1,12 @@
 import type { QueuedAction } from '@poker/client';
-import { correctionOf, isPurchase, type Play, subjectsOf, twoThings } from '@poker/rules';
+import { correctionOf, isPurchase, type Play, type Refusal, retold, subjectsOf, twoThings } from '@poker/rules';
 import { describeAction, describeWithSeat, formatList, formatSeat, t } from '@poker/words';
 import type { ReactNode } from 'react';
-import { showFailure } from '../../data';
+import { newId, showFailure } from '../../data';
 import { Armchair, CircleAlert, CloudOff, Copy } from '../../ui/icons';
 import { useNow } from '../clock';
 import { useDocument, useFromOutbox, useOutbox, useQueue } from '../document';
+import { Preview } from './log/preview';
 import { Prompt } from './prompt';
 import { RowButton } from './row-button';
 
@@ -23,10 +24,24 @@ export function SyncPrompts(): ReactNode {
   );
 }
 
-function Refused({ queued: { id, tournamentId, request, refusal } }: { queued: QueuedAction }): ReactNode {
+/** Sending these again would change nothing: staff have to say how they fit with what another device recorded. */
+const CLASHES: string[] = ['corrected-meanwhile', 'depended-on', 'was-out'] satisfies Refusal['code'][];
+
+function Refused({ queued }: { queued: QueuedAction }): ReactNode {
+  const { id, tournamentId, request, refusal } = queued;
   const doc = useDocument();
   const outbox = useOutbox();
   const dismiss = (): unknown => outbox?.dismiss(id).catch(showFailure);
+  const sortOut = (): void =>
+    doc.open(
+      describeAction(request, doc),
+      <Preview
+        changes={retold(doc.ledger, queued, newId)}
+        guest={queued.guest}
+        onRecorded={dismiss}
+        onBack={doc.close}
+      />,
+    );
   return (
     <Prompt
       icon={CircleAlert}
@@ -39,6 +54,8 @@ function Refused({ queued: { id, tournamentId, request, refusal } }: { queued: Q
           label={t('Use mine')}
           onPress={async () => (await doc.act({ type: 'configure', settings: request.settings })) && dismiss()}
         />
+      ) : CLASHES.includes(refusal?.code ?? '') ? (
+        <RowButton label={t('Sort it out')} onPress={sortOut} />
       ) : (
         <RowButton label={t('Try again')} onPress={() => outbox?.resend(tournamentId).catch(showFailure)} />
       )}
@@ -143,10 +160,10 @@ function Reseated(): ReactNode {
         <Prompt
           key={id}
           icon={Armchair}
-          title={`${nameOf(action.playerId)}’s seat was taken`}
-          detail={`They are now at ${formatSeat(seat)}.`}
+          title={t('{name}’s seat was taken', { name: nameOf(action.playerId) })}
+          detail={t('They are now at {seat}.', { seat: formatSeat(seat) })}
         >
-          <RowButton label="OK" onPress={() => outbox?.note(tournament.id, [id]).catch(showFailure)} />
+          <RowButton label={t('OK')} onPress={() => outbox?.note(tournament.id, [id]).catch(showFailure)} />
         </Prompt>
       )
     );

@@ -2,7 +2,6 @@ import { randomInt, randomUUID } from 'node:crypto';
 import {
   type ActionId,
   type ActionRequest,
-  correctionOf,
   extendLedger,
   type Ledger,
   type Line,
@@ -41,8 +40,7 @@ export class DocumentDraft {
     this.ledger = before;
     const nowMs = Date.now();
     const retiming = retimingOf(before, nowMs);
-    if (retiming.length > 0)
-      this.record([{ id: randomUUID(), atMs: nowMs, actorId: null, request: correctionOf(retiming) }], nowMs);
+    if (retiming) this.record([{ id: randomUUID(), atMs: nowMs, actorId: null, request: retiming }], nowMs);
   }
 
   /** Never before a play already recorded, so that servers whose clocks differ a little cannot reorder them. */

@@ -20,29 +20,59 @@ afterAll(() => server.stop());
 const minutesLeft = ({ levelEndsAt, serverNow }) =>
   Math.round((Date.parse(levelEndsAt) - Date.parse(serverNow)) / 60_000);
 
-async function withClockFast(work) {
+async function withClockOut(hours, work) {
   const { now } = Date;
-  const fast = vi.spyOn(Date, 'now').mockImplementation(() => now() + 2 * 3_600_000);
+  const wrong = vi.spyOn(Date, 'now').mockImplementation(() => now() + hours * 3_600_000);
   await work();
-  fast.mockRestore();
+  wrong.mockRestore();
 }
 
 test('a start stamped while the server’s clock was two hours fast shows a whole level once it is put right', async () => {
   const tournament = await createTournament(club);
-  await withClockFast(() => tournament.act({ type: 'start' }));
+  await withClockOut(2, () => tournament.act({ type: 'start' }));
   expect(minutesLeft(await tournament.view())).toBe(20);
 });
 
 test('any other action stamped then leaves a later pause on the level that the room is playing', async () => {
   const tournament = await createTournament(club);
   await tournament.act({ type: 'start' });
-  await withClockFast(() => tournament.act({ type: 'checkIn', playerId: ann }));
+  await withClockOut(2, () => tournament.act({ type: 'checkIn', playerId: ann }));
   await tournament.act({ type: 'pause' });
   expect(await tournament.view()).toMatchObject({
     currentLevel: 0,
     pausedRemainingSec: expect.closeTo(1200, -2),
     playersLeft: 1,
   });
+});
+
+async function fiveMinutesIn(fields) {
+  const tournament = await createTournament(club, { closingLevel: 1, ...fields });
+  const at = new Date(Date.now() - 5 * 60_000).toISOString();
+  await tournament.sync([...[ann, bob].map((playerId) => ({ type: 'checkIn', playerId, at })), { type: 'start', at }]);
+  return tournament;
+}
+
+test.each([
+  ['a read', (tournament) => tournament.view(), 15],
+  ['an action', (tournament) => tournament.act({ type: 'adjustClock', seconds: 60 }), 16],
+])('a server whose clock was two hours slow for %s goes on where the room is', async (_, work, minutes) => {
+  const tournament = await fiveMinutesIn();
+  await withClockOut(-2, () => work(tournament));
+  const view = await tournament.view();
+  expect([view.currentLevel, minutesLeft(view)]).toEqual([0, minutes]);
+  await tournament.act({ type: 'checkIn', playerId: await club.addGuest(`Late ${minutes}`) });
+});
+
+test('a tournament that a fast clock finished takes the rebuy once the clock is put right', async () => {
+  const tournament = await fiveMinutesIn({ rebuy: { price: 1000, chips: 1 } });
+  await withClockOut(2, async () => {
+    await tournament.act({ type: 'eliminate', playerIds: [bob] });
+    expect((await tournament.view()).status).toBe('finished');
+  });
+  const view = await tournament.view();
+  expect([view.status, minutesLeft(view)]).toEqual(['running', 15]);
+  await tournament.act({ type: 'rebuy', playerId: bob });
+  expect((await tournament.view()).playersLeft).toBe(2);
 });
 
 test.each([

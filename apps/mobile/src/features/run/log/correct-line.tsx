@@ -15,6 +15,7 @@ import { ArrowRightLeft, Copy, Hourglass, Pencil, Undo2 } from '../../../ui/icon
 import { KnockoutForm, PlayerChips, useDocument } from '../../document';
 import { PaymentForm } from '../players/payment-form';
 import { SeatForm } from '../tables/seat-form';
+import { DealAmounts } from './deal-amounts';
 import { Proposal, type Propose, previewLabel } from './proposal';
 import type { LogRow } from './rows';
 import { WhenPicker } from './when-picker';
@@ -49,7 +50,7 @@ function Choices({ row: { id, play }, propose }: { row: LogRow; propose: Propose
       {isOfPlayers && subjectsOf(play.action).length === 1 && (
         <Button label={t('It was somebody else')} icon={ArrowRightLeft} onPress={() => setChosen('who')} />
       )}
-      {(isOfPlayers || play?.action.type === 'seat') && (
+      {(isOfPlayers || play?.action.type === 'seat' || play?.action.type === 'deal') && (
         <Button label={t('Fix this line')} icon={Pencil} onPress={() => setChosen('what')} />
       )}
       {isOfPlayers && <Button label={t('It was at another time')} icon={Hourglass} onPress={() => setChosen('when')} />}
@@ -100,6 +101,7 @@ function Fix({ play, propose }: Props): ReactNode {
   if (action.type === 'eliminate')
     return <KnockoutForm floor={floor} initial={action} submitLabel={previewLabel()} onSubmit={onSubmit} />;
   if (action.type === 'seat') return <SeatForm floor={floor} playerId={action.playerId} onSubmit={onSubmit} />;
+  if (action.type === 'deal') return <DealAmounts initial={action} submitLabel={previewLabel()} onSubmit={onSubmit} />;
   if (!isPurchase(action)) return null;
   const { type, playerId, payment, isOwed = false } = action;
   return (

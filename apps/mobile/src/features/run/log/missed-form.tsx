@@ -59,12 +59,16 @@ function WhatWasMissed({ player, propose }: { player: Guest; propose: Propose })
   const others = [...floor.players.keys()]
     .filter((id) => id !== player.id)
     .sort((a, b) => compareNames(nameOf(a), nameOf(b)));
+  const isOut = Boolean(floor.players.get(player.id)?.out);
+  const isReEntry = floor.settings.rebuy?.isReEntry;
   const labels: Record<MissedKind, string> = {
     checkIn: t('Checked in'),
     played: t('Played and went out'),
-    knockout: floor.players.get(player.id)?.out ? t('Went out at another time') : t('Went out'),
-    comeback: floor.settings.rebuy?.isReEntry ? t('Went out and re-entered') : t('Went out and rebought'),
-    rebuy: t('Rebought'),
+    return: isReEntry ? t('Re-entered') : t('Rebought and is back in'),
+    playedOn: isReEntry ? t('Re-entered and went out again') : t('Rebought and went out again'),
+    knockout: isOut ? t('Went out at another time') : t('Went out'),
+    comeback: isReEntry ? t('Went out and re-entered') : t('Went out and rebought'),
+    rebuy: isOut ? t('Rebought while still in') : t('Rebought'),
     addOn: t('Added on'),
   };
 

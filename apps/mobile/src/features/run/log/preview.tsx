@@ -9,12 +9,13 @@ import {
   recordAll,
   summarise,
 } from '@poker/rules';
-import { describeRefusal, formatDecimal, formatPlace, statusLabel, t } from '@poker/words';
-import { type ReactNode, useMemo } from 'react';
+import { formatDecimal, formatPlace, statusLabel, t } from '@poker/words';
+import { type ReactNode, useMemo, useState } from 'react';
 import { View } from 'react-native';
 import { newId, serverNow } from '../../../data';
-import { Button, FormError, ListItem, Text } from '../../../ui';
+import { Button, ListItem, Text } from '../../../ui';
 import { type OpenDocument, useDocument } from '../../document';
+import { Obstacle } from './obstacle';
 import { usePoints } from './use-points';
 
 const SHOWN = 25;
@@ -23,31 +24,37 @@ interface Props {
   changes: ChangeRequest[];
   /** A new player that they name. */
   guest?: Guest;
-  onChange: (changes: ChangeRequest[]) => void;
+  onRecorded?: () => unknown;
   onBack: () => void;
 }
 
 /** Tries a correction on a copy of the log, and shows what it would do before it is recorded. */
-export function Preview({ changes, guest, onChange, onBack }: Props): ReactNode {
+export function Preview({ changes, guest, onRecorded, onBack }: Props): ReactNode {
   const opened = useDocument();
   const doc = { ...opened, nameOf: (id: string): string => (id === guest?.id ? guest.name : opened.nameOf(id)) };
   const { ledger, act } = doc;
+  const [further, setFurther] = useState<ChangeRequest[]>([]);
+  const request = useMemo(() => correctionOf([...changes, ...further]), [changes, further]);
   const { after, refusal } = useMemo(() => {
     const nowMs = Math.max(serverNow(), ledger.latestAtMs);
-    const sent = { id: newId(), atMs: nowMs, actorId: null, request: correctionOf(changes) };
+    const sent = { id: newId(), atMs: nowMs, actorId: null, request };
     const tried = recordAll(ledger, [sent], { nowMs, random: () => 0, newId });
     return { after: tried.ledger.floor, refusal: tried.refusals.get(sent.id) };
-  }, [ledger, changes]);
+  }, [ledger, request]);
   return (
     <>
-      {refusal ? <FormError message={describeRefusal(refusal, doc)} /> : <Changes doc={doc} after={after} />}
-      {refusal?.code === 'depended-on' && (
-        <Button
-          label={t('Undo that too')}
-          onPress={() => onChange([...changes, { type: 'undo', actionId: refusal.blockedBy.id }])}
-        />
+      {refusal ? (
+        <Obstacle refusal={refusal} vocabulary={doc} onAdd={(change) => setFurther([...further, change])} />
+      ) : (
+        <>
+          <Changes doc={doc} after={after} />
+          <Button
+            label={t('Confirm')}
+            variant="primary"
+            onPress={async () => (await act(request, guest)) && onRecorded?.()}
+          />
+        </>
       )}
-      {!refusal && <Button label={t('Confirm')} variant="primary" onPress={() => act(correctionOf(changes), guest)} />}
       <Button label={t('Go back')} variant="quiet" onPress={onBack} />
     </>
   );

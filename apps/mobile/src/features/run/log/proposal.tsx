@@ -16,13 +16,7 @@ export function Proposal({ children }: { children: (propose: Propose) => ReactNo
       <View style={{ gap: 12, display: proposal ? 'none' : 'flex' }}>
         {children((changes, guest) => setProposal({ changes, guest }))}
       </View>
-      {proposal && (
-        <Preview
-          {...proposal}
-          onChange={(changes) => setProposal({ ...proposal, changes })}
-          onBack={() => setProposal(null)}
-        />
-      )}
+      {proposal && <Preview {...proposal} onBack={() => setProposal(null)} />}
     </>
   );
 }

@@ -31,7 +31,10 @@ export function logRows(doc: OpenDocument, unsent: ReadonlySet<string>): LogRow[
 
   const lines = log.slice(1).flatMap((line) => {
     const changes = isCorrection(line.action) ? changesOf(line.action) : [];
-    const added = changes.flatMap((change) => (change.type === 'add' && story.reports.get(change.id)) || []);
+    // A correction's own row already tells of the settings that it changed.
+    const added = changes.flatMap(
+      (change) => (change.type === 'add' && change.action.type !== 'configure' && story.reports.get(change.id)) || [],
+    );
     return [line, ...added];
   });
   return lines
