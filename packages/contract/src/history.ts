@@ -93,6 +93,7 @@ const importPreview = z.object({
           startsAt: instant,
           leagueId: id.nullable(),
           hasLog: z.boolean(),
+          isFinished: z.boolean(),
           isHandMade: z.boolean(),
         })
         .nullable(),

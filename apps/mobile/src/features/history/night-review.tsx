@@ -123,6 +123,11 @@ function explain({ status, like }: Verdict): string {
   if (status === 'repeated') return t('An earlier night of this import says the same.');
   if (!like) return t('The club has nothing like it.');
   const [name, day] = [like.name, formatDay(like.startsAt)];
+  if (!like.isFinished)
+    return t(
+      '{name} was begun in the app on {day}, and never finished. Finish it there, or add this one and cancel that.',
+      { name, day },
+    );
   if (like.hasLog) return t('{name} was run in the app on {day}. Only its log can correct it.', { name, day });
   return like.isHandMade
     ? t('{name} on {day} was entered or corrected by hand.', { name, day })
@@ -131,7 +136,7 @@ function explain({ status, like }: Verdict): string {
 
 function optionsFor({ status, like }: Verdict): [Decision, string][] {
   const another: [Decision, string] = ['add', t('Another night')];
-  if (status === 'new')
+  if (status === 'new' || like?.isFinished === false)
     return [
       ['add', t('Add it')],
       ['keep', t('Leave it out')],

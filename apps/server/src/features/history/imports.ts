@@ -14,7 +14,7 @@ import { lockClub } from '../merging';
 import { requireOwnLeague } from '../tournaments';
 import { addGuestsOfResults, dropStrayGuests, loadRoster } from './guests';
 import { type Holdings, type Plan, previewOf, reconcile } from './reconcile';
-import { loadFinished, loadPastResults } from './stored';
+import { loadPastResults, loadPlayed } from './stored';
 
 export const openingReason = (locale: Locale): string => inLocale(locale, () => t('Opening total'));
 
@@ -85,7 +85,7 @@ async function loadHoldings(db: Db, clubId: string, { leagueId, nights }: Import
   await requireOwnLeague(db, clubId, leagueId);
   return {
     roster: await loadRoster(db, clubId),
-    nights: nights.length > 0 ? await loadFinished(db, clubId) : [],
+    nights: nights.length > 0 ? await loadPlayed(db, clubId) : [],
     season: leagueId ? await loadSeason(db, leagueId) : null,
   };
 }

@@ -1,20 +1,25 @@
 import type { BlindLevel, Finish, PastResult } from '@poker/rules';
-import { and, eq, inArray, isNull, type SQL, sql } from 'drizzle-orm';
+import { and, eq, inArray, isNull, ne, type SQL, sql } from 'drizzle-orm';
 import type { Db } from '../../db/database';
 import { tournaments } from '../../db/schema/tournaments';
 
-/** A finished tournament of the club, however it was recorded. */
+/** A tournament that the club has played, however it was recorded. */
 export interface StoredNight extends Omit<PastResult, 'levels'> {
   hasLog: boolean;
+  /** Otherwise its results are only who played, with place 0 for those still in. */
+  isFinished: boolean;
   multiplier: number;
 }
 
 type FinishRow = [string, number, number, number, number, number, number | null];
 
 // One value a night, because the driver takes longer over 20,000 rows than all the rest does.
-const FINISHES = sql<FinishRow[] | null>`(
-  select json_agg(json_build_array(player_id, place, winnings, bounties, spent, knockouts, points) order by place, winnings desc)
-  from results where tournament_id = tournaments.id)`;
+const FINISHES = sql<FinishRow[] | null>`case when tournaments.status = 'finished' then (
+    select json_agg(json_build_array(player_id, place, winnings, bounties, spent, knockouts, points) order by place, winnings desc)
+    from results where tournament_id = tournaments.id)
+  else (
+    select json_agg(json_build_array(player_id, coalesce(place, 0), 0, 0, 0, 0, null))
+    from entries where tournament_id = tournaments.id and floor_state is not null) end`;
 
 const finishOf = ([playerId, place, winnings, bounties, spent, knockouts, points]: FinishRow): Finish => ({
   ...{ playerId, place, winnings, bounties, spent, knockouts, points },
@@ -26,6 +31,7 @@ async function load(db: Db, which: SQL | undefined, levels: SQL<BlindLevel[]>): 
     .select({
       ...{ id, name, startsAt, leagueId, importId, fingerprint, isHandMade, multiplier, levels },
       hasLog: sql<boolean>`${tournaments.lastActionId} is not null`,
+      isFinished: sql<boolean>`${tournaments.status} = 'finished'`,
       buyIn: sql<number>`${tournaments.settings} -> 'buyIn'`,
       currency: sql<string>`${tournaments.settings} ->> 'currency'`,
       results: FINISHES,
@@ -42,6 +48,12 @@ async function load(db: Db, which: SQL | undefined, levels: SQL<BlindLevel[]>): 
 
 export const loadFinished = (db: Db, clubId: string): Promise<StoredNight[]> =>
   load(db, and(eq(tournaments.clubId, clubId), eq(tournaments.status, 'finished')), sql`'[]'::json`);
+
+/** With those that were begun and never finished. */
+export async function loadPlayed(db: Db, clubId: string): Promise<StoredNight[]> {
+  const all = await load(db, and(eq(tournaments.clubId, clubId), ne(tournaments.status, 'cancelled')), sql`'[]'::json`);
+  return all.filter(({ results }) => results.length > 0);
+}
 
 export const loadPastResults = (db: Db, clubId: string, ids: string[]): Promise<PastResult[]> =>
   load(

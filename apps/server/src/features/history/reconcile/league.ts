@@ -81,7 +81,13 @@ export function planLeague(
     totals = planTotals({ ...common, sheet, presumed, keepsPoints: request.keepsPoints === true });
   } else if (openings.size > 0 && after.length > season.rounds.length) {
     // The nights may be those that the league's opening totals have stood in for.
-    totals = planTotals({ ...common, sheet: openings, presumed: null, keepsPoints: false });
+    const ofOpenings = { ...common, sheet: openings, presumed: null, keepsPoints: false };
+    // Or those totals were only what the league's earlier nights did not explain.
+    const earlierIds = new Set(loaded.rounds.map(({ tournamentId }) => tournamentId));
+    const newRounds = [...rounds].flatMap(([id, { scores }]) => (earlierIds.has(id) ? [] : [scores]));
+    const ofRest = planTotals({ ...ofOpenings, rounds: newRounds, adjusted: new Map(), told: undefined });
+    const isRest = !common.areRoundsNew && ofRest.are === 'table' && request.totalsAre !== 'opening';
+    totals = isRest ? ofRest : planTotals(ofOpenings);
   }
 
   return {

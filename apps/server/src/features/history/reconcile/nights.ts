@@ -16,6 +16,17 @@ export interface NightPlan extends Pick<Shown, 'status' | 'decision' | 'differen
   outcome: (Figures & Pick<StoredNight, 'id' | 'startsAt' | 'leagueId' | 'multiplier'>) | null;
 }
 
+interface Setting {
+  people: People;
+  keepsPoints: boolean;
+  /** Whether the file lists everyone who played the night. */
+  isWhole: boolean;
+  leagueId: string | null;
+}
+
+const MOST_ROWS_REMOVED = 2;
+const LONGEST_TOP_FEW = 5;
+
 export function planNights(
   request: ImportRequest,
   club: StoredNight[],
@@ -29,7 +40,7 @@ export function planNights(
 
   const same = distinct.flatMap((night) => {
     const likeness = likenesses.get(night);
-    return likeness && isTakenAsSame(night, likeness) ? [{ night, stored: likeness.stored }] : [];
+    return likeness?.stored.isFinished && isTakenAsSame(night, likeness) ? [{ night, stored: likeness.stored }] : [];
   });
   for (const { night, stored } of same) {
     const stoodAt = ({ place }: { place: number }): string[] =>
@@ -39,14 +50,33 @@ export function planNights(
   const keepsPoints =
     request.keepsPoints ?? same.some(({ stored }) => stored.results.some(({ points }) => points !== null));
 
+  const shortened = shortenedAmong(same);
+
   const nights = all.map((night, at): NightPlan => {
-    const plan = planNight(night, likenesses.get(night), { people, keepsPoints, leagueId: request.leagueId });
+    const isWhole = shortened.has(night);
+    const plan = planNight(night, likenesses.get(night), { people, keepsPoints, isWhole, leagueId: request.leagueId });
     if (!repeats[at]) return plan;
     return night.decision === 'add'
       ? { ...plan, status: 'repeated' }
       : { ...plan, status: 'repeated', decision: 'keep', outcome: null, twice: null };
   });
   return { nights, keepsPoints };
+}
+
+/**
+ * The nights from which a row or two were removed. A sheet that lists only its top few is short of players too, but on
+ * most nights, or by many, or always at the same small number.
+ */
+function shortenedAmong(same: { night: FileNight; stored: StoredNight }[]): Set<FileNight> {
+  const sizes = same.map(({ night }) => night.results.length);
+  const missing = same.map(({ night, stored }) => stored.results.length - night.results.length);
+  const listsEveryone = missing.filter((count) => count <= 0).length >= same.length / 2;
+  const longest = Math.max(...sizes);
+  const isCutOff = (size = 0): boolean => size === longest && size <= LONGEST_TOP_FEW;
+  const isShortened = (at: number): boolean => (missing[at] ?? 0) <= MOST_ROWS_REMOVED && !isCutOff(sizes[at]);
+  return new Set(
+    same.filter((_, at) => listsEveryone && (missing[at] ?? 0) > 0 && isShortened(at)).map(({ night }) => night),
+  );
 }
 
 const playersOf = ({ results }: StoredNight): Set<string> => new Set(results.map(({ playerId }) => playerId));
@@ -57,7 +87,7 @@ const isTakenAsSame = ({ decision }: FileNight, { isSure }: Likeness): boolean =
 function planNight(
   night: FileNight,
   likeness: Likeness | undefined,
-  { people, keepsPoints, leagueId }: { people: People; keepsPoints: boolean; leagueId: string | null },
+  { people, keepsPoints, isWhole, leagueId }: Setting,
 ): NightPlan {
   const like = likeness?.stored;
   const storedIds = like && playersOf(like);
@@ -75,15 +105,16 @@ function planNight(
     },
     results: given.map((result) => finishOf(keepsPoints ? result : { ...result, points: null }, night.buyIn)),
   });
-  if (!likeness || !like) {
-    const isLeftOut = night.decision === 'keep';
-    const plan = { night, given, like, status: 'new' as const, differences: [] };
-    return isLeftOut
-      ? { ...plan, decision: 'keep', outcome: null, twice: null }
-      : { ...plan, decision: 'add', outcome: asNew(), twice };
+  // An unfinished night has no result to compare or update, so the file's is added or left out.
+  if (!likeness || !like?.isFinished) {
+    const plan = { night, given, like, status: like ? ('unsure' as const) : ('new' as const), differences: [] };
+    const isAdded = like ? night.decision === 'add' : night.decision !== 'keep';
+    return isAdded
+      ? { ...plan, decision: 'add', outcome: asNew(), twice }
+      : { ...plan, decision: night.decision ? 'keep' : null, outcome: null, twice: null };
   }
 
-  const revised = revise(like, { ...night, results: given }, keepsPoints);
+  const revised = revise(like, { ...night, results: given, isWhole }, keepsPoints);
   // A log knows better than a sheet what was spent and who knocked whom out.
   const matters = ({ field }: Difference): boolean => !like.hasLog || field === 'place' || field === 'winnings';
   const differences = differencesBetween(like, revised, (id) => people.nameOf(id)).filter(matters);

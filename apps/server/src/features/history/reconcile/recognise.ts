@@ -19,6 +19,9 @@ const DAY_MS = 86_400_000;
 const SAME_NIGHT_MS = 20 * 3_600_000;
 /** So many players in the same order is no coincidence, even on another date. */
 const TELLING_PLACES = 5;
+/** So many are enough where something else points to the night. */
+const PODIUM = 3;
+const MOST_DAYS_POSTPONED = 14;
 /** Keeps an import quick however many nights share a day or a name. */
 const MOST_CANDIDATES = 50;
 
@@ -40,12 +43,13 @@ export function recognise(
   leagueId: string | null,
   people: People,
 ): (Likeness | undefined)[] {
+  // Away from its day, a night is looked for only in the season that the file is for.
+  const isInSeason = (stored: StoredNight): boolean =>
+    stored.isFinished && (stored.leagueId === null || stored.leagueId === (leagueId ?? stored.leagueId));
   const shelves = new Shelves<StoredNight>();
   for (const stored of club) {
     shelves.put(stored, [`file:${stored.fingerprint}`, `day:${dayOf(stored)}`]);
-    // Away from its day, a night is looked for only in the season that the file is for.
-    if (stored.leagueId === null || stored.leagueId === (leagueId ?? stored.leagueId))
-      shelves.put(stored, [nameOf(stored), topOf(stored.results, ({ playerId }) => playerId)]);
+    if (isInSeason(stored)) shelves.put(stored, [nameOf(stored), topOf(stored.results, ({ playerId }) => playerId)]);
   }
 
   const pairs = nights.flatMap((night, at) => {
@@ -55,19 +59,51 @@ export function recognise(
     const top = topOf(night.results, (result) => people.idsOf(result)[0]);
     const candidates = new Set([...shelves.get([`file:${night.fingerprint}`, ...days, top]), ...onlyNamesake]);
     return [...candidates].flatMap((stored) => {
-      const likeness = compare(night, stored, people, stored === onlyNamesake[0]);
+      const likeness = compare(night, stored, people, { isOnlyNamesake: stored === onlyNamesake[0] });
       return likeness ? [{ at, ...likeness }] : [];
     });
   });
 
-  const found: (Likeness | undefined)[] = nights.map(() => undefined);
+  const sure = bestOf(pairs.filter(({ isSure }) => isSure));
+  const gone = new Shelves<StoredNight>();
+  for (const stored of goneFrom(nights, [...sure.values()], club.filter(isInSeason)))
+    gone.put(
+      stored,
+      leadersOf(stored.results, ({ playerId }) => playerId),
+    );
+  const moved = nights.flatMap((night, at) => {
+    const candidates = sure.has(at) ? [] : gone.get(leadersOf(night.results, (result) => people.idsOf(result)[0]));
+    return [...new Set(candidates)].flatMap((stored) => {
+      const likeness = compare(night, stored, people, { isGone: true });
+      return likeness ? [{ at, ...likeness }] : [];
+    });
+  });
+  const found = bestOf([...pairs, ...moved]);
+  return nights.map((_, at) => found.get(at));
+}
+
+/** By the index of the file's night. */
+function bestOf(pairs: (Likeness & { at: number })[]): Map<number, Likeness> {
+  const found = new Map<number, Likeness>();
   const taken = new Set<StoredNight>();
   for (const { at, ...likeness } of pairs.sort((a, b) => b.score - a.score)) {
-    if (found[at] || taken.has(likeness.stored)) continue;
-    found[at] = likeness;
+    if (found.has(at) || taken.has(likeness.stored)) continue;
+    found.set(at, likeness);
     taken.add(likeness.stored);
   }
   return found;
+}
+
+/** The nights that the sheet should have and seems not to: those that came in with its others, or lie among its dates. */
+function goneFrom(nights: FileNight[], sure: Likeness[], season: StoredNight[]): StoredNight[] {
+  const matched = new Set(sure.map(({ stored }) => stored));
+  const importIds = new Set([...matched].flatMap(({ importId }) => importId ?? []));
+  const days = nights.filter(({ isDateGuessed }) => !isDateGuessed).map(dayOf);
+  const [first, last] = [Math.min(...days), Math.max(...days)];
+  return season.filter(
+    (stored) =>
+      !matched.has(stored) && (importIds.has(stored.importId ?? '') || (dayOf(stored) > first && dayOf(stored) < last)),
+  );
 }
 
 /** Which nights only say again what an earlier one of the import said, as two tabs or two files may. */
@@ -84,7 +120,12 @@ export function findRepeats(nights: FileNight[]): boolean[] {
   });
 }
 
-function compare(night: FileNight, stored: StoredNight, people: People, isOnlyNamesake: boolean): Likeness | null {
+function compare(
+  night: FileNight,
+  stored: StoredNight,
+  people: People,
+  { isOnlyNamesake = false, isGone = false },
+): Likeness | null {
   const placeOf = new Map(stored.results.map(({ playerId, place }) => [playerId, place]));
   let [shared, agreeing] = [0, 0];
   for (const result of night.results) {
@@ -105,18 +146,22 @@ function compare(night: FileNight, stored: StoredNight, people: People, isOnlyNa
     isSameFile ||
     (sharesPlayers && (sameDay || (isOnlyNamesake && night.isDateGuessed))) ||
     (isOnlyNamesake && mostlyAgrees && agreeing >= TELLING_PLACES) ||
+    (isGone && mostlyAgrees && agreeing >= PODIUM) ||
+    (fullyAgrees && size >= PODIUM && !night.isDateGuessed && daysApart(night, stored) <= 1) ||
     (fullyAgrees && size >= TELLING_PLACES && (night.isDateGuessed || areDatesASlipApart(night, stored)));
   if (!looksLike) return null;
 
   const isSameOccasion = sameDay || (night.isDateGuessed && isOnlyNamesake);
   const isSameResult = fullyAgrees || (mostlyAgrees && !areNamedApart(night, stored)) || (isOneSwap && isSameName);
+  const isTelling = fullyAgrees && size >= (isGone ? PODIUM : TELLING_PLACES);
   return {
     stored,
     isSameDay: sameDay,
-    isSure: isSameFile || (isSameOccasion && isSameResult),
+    isSure: stored.isFinished && (isSameFile || (isSameOccasion && isSameResult)),
     // The weights rank the kinds of evidence, and agreement decides within a kind. A guessed date counts for nothing.
     score:
-      8 * Number(isSameFile) +
+      16 * Number(isSameFile) +
+      5 * Number(isTelling && stored.isFinished) +
       4 * Number(night.isDateGuessed ? isOnlyNamesake : sameDay) +
       (2 * agreeing + shared / 2) / size +
       Number(isSameName) / 2,
@@ -126,6 +171,8 @@ function compare(night: FileNight, stored: StoredNight, people: People, isOnlyNa
 type Dated = { name: string; startsAt: string };
 
 const dayOf = ({ startsAt }: Dated): number => Math.floor(Date.parse(startsAt) / DAY_MS);
+
+const daysApart = (one: Dated, other: Dated): number => Math.abs(dayOf(one) - dayOf(other));
 
 const isSameDay = (one: Dated, other: Dated): boolean =>
   dayOf(one) === dayOf(other) || Math.abs(Date.parse(one.startsAt) - Date.parse(other.startsAt)) < SAME_NIGHT_MS;
@@ -140,8 +187,12 @@ function nameOf(night: Dated): string | null {
   return title && `name:${title}`;
 }
 
-/** One of day, month and year is wrong, or the day and month changed places. An evening may be the next day in UTC. */
+/**
+ * The night was put off, one of day, month and year is wrong, or the day and month changed places. An evening may be the
+ * next day in UTC.
+ */
 function areDatesASlipApart(...nights: [Dated, Dated]): boolean {
+  if (daysApart(...nights) <= MOST_DAYS_POSTPONED) return true;
   return [0, DAY_MS].some((shift) => {
     const [[year, month, day] = [], other = []] = nights.map(({ startsAt }) =>
       new Date(Date.parse(startsAt) - shift).toISOString().slice(0, 10).split('-'),
@@ -159,6 +210,12 @@ function topOf<Result extends { place: number }>(
   const top = results.filter(({ place }) => place <= TELLING_PLACES);
   return top.length < TELLING_PLACES ? null : `top:${top.map((result) => `${result.place} ${who(result)}`).sort()}`;
 }
+
+/** A key for each place on the podium. */
+const leadersOf = <Result extends { place: number }>(
+  results: Result[],
+  who: (result: Result) => string | undefined,
+): string[] => results.filter(({ place }) => place <= PODIUM).map((result) => `${result.place} ${who(result)}`);
 
 class Shelves<Night> {
   private readonly byKey = new Map<string | null, Night[]>();

@@ -128,6 +128,68 @@ describe('a night', () => {
     expect(await club.table()).toEqual({});
   });
 
+  test('that was run in the app is asked about when the sheet has the day after', async () => {
+    const club = await newClub();
+    const ids = await Promise.all(['Ben', 'Cat', 'Dev', 'Eli'].map(club.addGuest));
+    await (await createTournament(club, { startsAt: '2026-05-07T18:00:00Z' })).finishInOrder(ids);
+    const nights = [night('2026-05-08', 'Ben, Cat, Dev')];
+    await expect(club.bring({ nights })).rejects.toMatchObject({ code: 'unsure-night' });
+  });
+
+  test('that was begun in the app and never finished is asked about', async () => {
+    const club = await newClub();
+    const ids = await Promise.all(['Ben', 'Cat', 'Dev'].map(club.addGuest));
+    const { sync } = await createTournament(club, { startsAt: '2026-05-07T18:00:00Z' });
+    await sync([...ids.map((playerId) => ({ type: 'checkIn', playerId })), { type: 'start' }]);
+    const sheet = (decision) => ({ nights: [night('2026-05-07', 'Ben, Cat, Dev', { decision })] });
+    expect((await club.preview(sheet())).nights).toMatchObject([{ status: 'unsure', like: { isFinished: false } }]);
+    await expect(club.bring(sheet())).rejects.toMatchObject({ code: 'unsure-night' });
+    for (const decision of ['keep', 'update'])
+      expect(await club.bring(sheet(decision))).toMatchObject({ skipped: 1, addedToLeague: 0 });
+    await club.bring(sheet('add'));
+    expect(await club.bring(sheet())).toMatchObject({ skipped: 1 });
+    expect(await club.table()).toEqual({ Ben: 10, Cat: 6, Dev: 3 });
+  });
+
+  test('loses the last row that the sheet has lost, but not to a sheet of top fives', async () => {
+    const club = await newClub();
+    const third = night('2026-05-21', 'Max, Lee, Ana, Vik, Pete Wong, Jo');
+    await club.bring({ nights: [...SEASON, third] });
+    const cut = (one) => ({ ...one, results: one.results.slice(0, 5) });
+    expect(await club.bring({ nights: [...SEASON, third].map(cut) })).toMatchObject({ skipped: 3 });
+    expect((await club.preview({ nights: [cut(FIRST), SECOND, third] })).nights[0]).toMatchObject({
+      decision: 'update',
+      differences: [{ name: 'Max', field: 'place', before: 6, after: null }],
+    });
+  });
+
+  test.each([
+    ['into the next month', 'Vik, Jo, Ana, Lee, Max', 'Vik, Jo, Ana, Lee, Max'],
+    ['with four players', 'Vik, Jo, Ana, Lee', 'Vik, Jo, Ana, Lee'],
+    ['and corrected', 'Vik, Jo, Ana, Lee, Max', 'Vik, Jo, Ana, Max, Lee'],
+  ])('that the sheet has moved %s is asked about', async (_, was, is) => {
+    const club = await newClub();
+    await club.bring({ nights: [FIRST, night('2026-05-28', was)] });
+    expect((await club.preview({ nights: [FIRST, night('2026-06-04', is)] })).nights).toMatchObject([
+      { status: 'known' },
+      { status: 'unsure', like: { startsAt: '2026-05-28T19:00:00.000Z' } },
+    ]);
+  });
+
+  test('is followed when every date moves on a week', async () => {
+    const club = await clubWithSeason();
+    const onDay = (one, day) => ({ ...one, source: day, startsAt: `${day}T19:00:00Z`, decision: 'update' });
+    const nights = [onDay(FIRST, '2026-05-14'), onDay(SECOND, '2026-05-21')];
+    expect(await club.bring({ nights })).toMatchObject({ nights: 0, updated: 2 });
+    expect(await club.table()).toEqual(POINTS);
+  });
+
+  test('that two people import at once is stored once', async () => {
+    const club = await newClub();
+    const both = await Promise.all([1, 2].map(() => club.bring({ id: randomUUID(), nights: SEASON })));
+    expect([both.map(({ nights }) => nights).sort(), await club.table()]).toEqual([[0, 2], POINTS]);
+  });
+
   test('with the same players on the same day is added only when staff say so, and then once', async () => {
     const club = await clubWithSeason();
     const turbo = night('2026-05-14', 'Max, Ana, Jo, Vik', { name: 'Turbo', source: 'Turbo' });
@@ -235,6 +297,22 @@ describe('a name', () => {
   });
 });
 
+test('Undo keeps a merge made since, and a night deleted since stays deleted', async () => {
+  const club = await newClub(['Lena']);
+  await club.bring({ nights: SEASON });
+  const nights = [
+    night('2026-05-07', 'Jo, Pete Wong, Vik, Lee, Ana, Max'),
+    night('2026-05-14', 'Jo, Vik, Ana, Pete Wong, Max'),
+  ];
+  expect(await club.bring({ nights })).toMatchObject({ updated: 2 });
+  await club.merge(await club.idOf('Ana'), club.members[0].playerId);
+  const { tournamentId } = await club.stored(1);
+  await club.api('DELETE /clubs/:clubId/past-results/:tournamentId', { clubId: club.clubId, tournamentId });
+  await club.undo();
+  expect(await club.table()).toEqual({ Jo: 10, 'Pete Wong': 6, Vik: 3, Lena: 1, Lee: 0, Max: 0 });
+  expect(await club.idOf('Ana')).toBeUndefined();
+});
+
 describe('points', () => {
   const OPENING = { Jo: 50, Vik: 40, Zed: 30 };
 
@@ -272,6 +350,27 @@ describe('points', () => {
     await expect(club.bring({ nights: SEASON })).rejects.toMatchObject({ code: 'unsure-totals' });
     await club.bring({ nights: SEASON, totalsAre: 'table' });
     expect(await club.table()).toEqual(points);
+  });
+
+  test('that are a night ahead of the league are asked about, and give way to that night', async () => {
+    const club = await clubWithSeason();
+    const ahead = { Jo: 17, Vik: 13, 'Pete Wong': 10, Ana: 10, Lee: 10, Max: 0 };
+    const totals = totalsOf({ Jo: 17, Vik: 13, 'Pete Wong': 10, Ana: 10, Lee: 10 });
+    await expect(club.bring({ totals })).rejects.toMatchObject({ code: 'unsure-totals' });
+    await club.bring({ totals, totalsAre: 'table', keepsPoints: true });
+    expect(await club.table()).toEqual(ahead);
+    await club.bring({ nights: [night('2026-05-21', 'Lee, Ana, Pete Wong, Jo')] });
+    expect(await club.table()).toEqual(ahead);
+  });
+
+  test('that came first give way to nights that come a few at a time', async () => {
+    const club = await newClub();
+    const points = { Jo: 17, Vik: 13, 'Pete Wong': 10, Ana: 10, Lee: 10 };
+    await club.bring({ totals: totalsOf(points) });
+    await expect(club.bring({ nights: SEASON })).rejects.toMatchObject({ code: 'unsure-totals' });
+    await club.bring({ nights: SEASON, totalsAre: 'table' });
+    await club.bring({ nights: [...SEASON, night('2026-05-21', 'Lee, Ana, Pete Wong, Jo')] });
+    expect(await club.table()).toEqual({ ...points, Max: 0 });
   });
 
   test('that open a league survive a merge, and follow a corrected cell', async () => {

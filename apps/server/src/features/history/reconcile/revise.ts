@@ -9,6 +9,7 @@ export type GivenFinish = Omit<Finish, 'spent'> & { spent: number | null; rebuys
 
 interface Given extends Pick<PastResult, 'buyIn' | 'currency'> {
   results: GivenFinish[];
+  isWhole: boolean;
 }
 
 const FIELDS = ['place', 'winnings', 'bounties', 'spent', 'knockouts', 'points'] as const;
@@ -35,7 +36,9 @@ export function revise(stored: StoredNight, file: Given, keepsPoints: boolean): 
   const takenPlaces = new Set(
     file.results.filter(({ playerId, place }) => before.get(playerId)?.place !== place).map(({ place }) => place),
   );
-  const unlisted = stored.results.filter(({ playerId, place }) => !listed.has(playerId) && !takenPlaces.has(place));
+  const unlisted = stored.results.filter(
+    ({ playerId, place }) => !file.isWhole && !listed.has(playerId) && !takenPlaces.has(place),
+  );
   const order = spreadTies([...file.results, ...unlisted].map(({ playerId, place }) => ({ playerId, place })));
   const hasMoved = ({ playerId, place }: (typeof order)[number]): boolean => before.get(playerId)?.place !== place;
   // Those who moved take over, in order, the prizes and points that others have left.

@@ -105,12 +105,17 @@ function earnedIn(
   return earned;
 }
 
-const RESEMBLANCE = { players: 6, compared: 50, shareInOrder: 0.85 };
+const RESEMBLANCE = { fewestPlayers: 3, nightsAhead: 2, playersInOrder: 6, compared: 50, shareInOrder: 0.85 };
 
-/** Totals that rank the same players in much the same order may be the table, scored by another rule. */
+/** Totals may be the table a night or two further on, or by another rule if they rank the players in much its order. */
 function resemblesTable({ sheet, rounds }: TotalsInput, earned: Points): boolean {
   const played = [...sheet].filter(([id]) => earned.has(id));
-  if (rounds.length < 2 || played.length < Math.max(RESEMBLANCE.players, sheet.size * 0.75)) return false;
+  if (played.length < Math.max(RESEMBLANCE.fewestPlayers, sheet.size * 0.75)) return false;
+  const bestScore = rounds.flat().reduce((best, { points }) => Math.max(best, points), 0);
+  const leads = played.map(([id, points]) => points - (earned.get(id) ?? 0));
+  if (leads.every((lead) => lead >= 0 && lead <= RESEMBLANCE.nightsAhead * bestScore)) return true;
+
+  if (rounds.length < 2 || played.length < RESEMBLANCE.playersInOrder) return false;
   const sample = played.slice(0, RESEMBLANCE.compared);
   const signs = sample.flatMap(([one, points], at) =>
     sample
