@@ -152,6 +152,53 @@ test('two tournaments on one day are told apart by their places, and a tie is no
   expect((await read(sheet(['1,Jo', '3,Vik', '1,May', '4,Ana']))).tournaments).toHaveLength(1);
 });
 
+test.each([
+  'Player,14/05/2026,14/05/2026\nJo,1,3\nVik,2,1\nAna,3,2',
+  'Date,Player,Place\n14/05/2026,Ana,3\n,Vik,2\n,Jo,1\n14/05/2026,Jo,3\n,Ana,2\n,Vik,1',
+  'Date,Player,Place\n14.5.2026 19:00,Ana,3\n14.5.2026 22:00,Ana,2\n14.5.2026 19:00,Jo,1\n14.5.2026 22:00,Jo,3\n14.5.2026 19:00,Vik,2\n14.5.2026 22:00,Vik,1',
+  '14/05/2026\nGame 1\n1. Jo\n2. Vik\n3. Ana\nGame 2\n1. Vik\n2. Ana\n3. Jo',
+])('two tournaments on one day are read from %j', async (file) => {
+  expect(nightsOf(await read(file))).toEqual(['2026-05-14, 1 Jo, 2 Vik, 3 Ana', '2026-05-14, 1 Vik, 2 Ana, 3 Jo']);
+});
+
+test.each([
+  ['Winner: Jo $120\nRunner-up: Vik $60', '1 Jo 120, 2 Vik 60'],
+  ['1st $120 Jo\n2nd $60 Vik', '1 Jo 120, 2 Vik 60'],
+  ['Jo - 1st - $120\nVik - 2nd - $60', '1 Jo 120, 2 Vik 60'],
+  ['1st Jo $120, 2nd Vik $60', '1 Jo 120, 2 Vik 60'],
+  ['1. @Jo — $1,200\n2. @Vik - $60 + $10 bounty', '1 Jo 1200, 2 Vik 60'],
+  ['Thu 14 May 2026\n12 players, $180 pot\n1. Jo $120\n2. Vik $60\n2 more wins and I lead', '1 Jo 120, 2 Vik 60'],
+  ['1. Jo and Vik - $60 each\n3. Ana', '1 Jo 60, 1 Vik 60, 3 Ana 0'],
+  ['1. Jo und Vik je 60 €\n3. Ana', '1 Jo 60, 1 Vik 60, 3 Ana 0'],
+  ['1st/2nd Jo & Vik $60\n3rd Ana', '1 Jo 30, 1 Vik 30, 3 Ana 0'],
+  ['1. Jo & Vik $60\n2. Ana & Lee', '1 Jo & Vik 60, 2 Ana & Lee 0'],
+])('the chat %j is one night', async (lines, expected) => {
+  const { tournaments } = await read(lines);
+  const results = tournaments[0].results.map(({ place, name, winnings }) => `${place} ${name} ${winnings / 100}`);
+  expect([tournaments, results.join(', ')]).toMatchObject([[{ name: null }], expected]);
+});
+
+test('a night that was called off, or is yet to come, has no players', async () => {
+  const file = 'Date,1st,2nd\n14/05/2026,Jo,Vik\n21/05/2026,Cancelled,\n28/05/2026,TBD,TBD';
+  expect(nightsOf(await read(file))).toEqual(['2026-05-14, 1 Jo, 2 Vik']);
+});
+
+test('a monthly league’s columns are nights', async () => {
+  expect(nightsOf(await read('Player,Dec,Jan\nJo,1,2\nVik,2,1', { year: 2025 }))).toEqual([
+    '2025-12-01, 1 Jo, 2 Vik',
+    '2026-01-01, 1 Vik, 2 Jo',
+  ]);
+});
+
+test('rebuys are a count, or what they cost', async () => {
+  const [night] = (await read('Player,Place,Buy-in,Rebuys\nJo,1,20,2\nVik,2,20,40\nAna,3,20,$20')).tournaments;
+  expect(night.results).toMatchObject([
+    { rebuys: 2, spent: null },
+    { rebuys: 2, spent: 6000 },
+    { rebuys: 1, spent: 4000 },
+  ]);
+});
+
 describe('a date', () => {
   const datesOf = async (file, query) => (await read(file, query)).tournaments.map(({ date }) => date);
   const grid = (...days) => `Player,${days}\nJo,${days.map(() => 1)}`;

@@ -82,13 +82,22 @@ export const WORDS = {
   totalRow: list(
     `total totals grandtotal subtotal sum average totalprize totalprizes totalpool totalpaid summe gesamt insgesamt schnitt`,
   ),
-  absent: list('0 x dnp dns abs absent away didnotplay abwesend fehlt entschuldigt nichtgespielt'),
+  absent: list(
+    '0 x dnp dns abs absent away didnotplay abwesend fehlt entschuldigt nichtgespielt tba tbc tbd cancelled canceled postponed nogame abgesagt ausgefallen verschoben',
+  ),
   yes: list('y yes true 1 x j ja wahr'),
   break: list('break pause dinner interval intermission descanso colorup colourup chiprace chipup'),
   place: list('place platz'),
   points: list('points point pts pt punkte punkt pkt'),
   wins: list('wins won gewinnt'),
-  and: list('and und &'),
+  and: list('and und'),
+  each: list('each je jeweils'),
+  /** After a number, these count a night's field: "12 players". */
+  counted: list('players entries entrants runners rebuys spieler teilnehmer'),
+  /** These lead up to a date in a title: "Results of 3 May". */
+  beforeDate: list('on of from for am vom'),
+  weekday: list(`mon tue tues wed thu thur thurs fri sat sun monday tuesday wednesday thursday friday saturday sunday
+    mo di mi do fr sa so montag dienstag mittwoch donnerstag freitag samstag sonntag`),
   /** Months that are first names too. */
   monthOrName: list('jan mar april may jun june august'),
 };

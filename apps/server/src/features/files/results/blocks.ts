@@ -2,7 +2,7 @@ import { isNumeric, parsePlace } from '../sheets/numbers';
 import type { Cell, Row, Sheet } from '../sheets/sheet';
 import { type Block, findHeader, repeats } from '../sheets/table';
 import { keyOf, keysOf, RESULT_HEADINGS, WORDS } from '../words';
-import { headsNight, labelOfHeading, namesNight } from './labels';
+import { headsNight, labelIn, labelOfHeading, namesNight } from './labels';
 
 export interface CaptionedRow extends Row {
   /** The lines that stand over this row's part of the sheet, such as "Week 2 - 10/09/2026". */
@@ -23,6 +23,7 @@ export function blocksOf({ name, rows }: Sheet): ResultBlock[] {
     const headers = band[headerAt]?.cells.map(String) ?? [];
     let block: ResultBlock = { sheet: name, headers, rows: [] };
     const blocks = [block];
+    const captionOf = captioner();
     let caption = captionOf(band.slice(0, Math.max(0, headerAt)));
 
     for (let at = headerAt + 1; at < band.length; at++) {
@@ -119,10 +120,17 @@ function isCaption(row: Row | undefined): boolean {
   return texts.length > 0 && texts.length <= 2 && texts.every((text) => !isNumeric(text) && namesNight(text));
 }
 
-/** The lines that name a night, or else the last. */
-function captionOf(rows: Row[]): string {
-  const lines = rows.map(({ cells }) => filled(cells).join(' '));
-  return lines.filter(namesNight).join(' ') || (lines.at(-1) ?? '');
+/** A caption is the lines that name a night, or else the last. A date over "Game 1" stands over "Game 2" as well. */
+function captioner(): (rows: Row[]) => string {
+  let day = '';
+  return (rows) => {
+    const lines = rows.map(({ cells }) => filled(cells).join(' '));
+    const naming = lines.filter(namesNight);
+    const datedAt = naming.findIndex((line) => labelIn(line).date !== null);
+    if (datedAt >= 0) day = datedAt < naming.length - 1 ? (naming[datedAt] ?? '') : '';
+    else if (day && naming.length > 0) naming.unshift(day);
+    return naming.join(' ') || (lines.at(-1) ?? '');
+  };
 }
 
 function isTotalRow({ cells }: Row): boolean {

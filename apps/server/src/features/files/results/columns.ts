@@ -1,5 +1,5 @@
 import { type ResultColumn, sum } from '@poker/rules';
-import { isDate } from '../sheets/dates';
+import { isDate, isMonth } from '../sheets/dates';
 import { isBlank, isNumeric, isOrdinal, parseNumber, parsePlace } from '../sheets/numbers';
 import type { Cell, Row } from '../sheets/sheet';
 import { type Column, matchHeaders, mostly } from '../sheets/table';
@@ -13,7 +13,11 @@ const OF_A_PLAYER: Meaning[] = ['name', 'firstName', 'lastName', 'points'];
 const OF_A_NIGHT: Meaning[] = ['date', 'tournament', 'buyIn', 'currency'];
 
 const isPlace = (cell: Cell): boolean => parsePlace(cell) !== null;
-const holdsNames = ({ sample }: Column): boolean => mostly(sample, isName);
+const holdsNames = ({ sample }: Column): boolean =>
+  mostly(
+    sample.filter((cell) => isNumeric(cell) || !isAbsence(cell)),
+    isName,
+  );
 /** Headed "Prize", or "1st prize". */
 const isPrize = (column: Column | undefined): boolean =>
   RESULT_HEADINGS.winnings?.some((key) => column?.key.endsWith(key)) ?? false;
@@ -63,7 +67,12 @@ class Guess {
     if (isByNight && places.length > (this.has('name') || this.has('lastName') ? 1 : 0))
       return this.spread(places, 'placeName', OF_A_NIGHT);
 
-    const nights = this.free().filter((column) => headsNight(column.header) && !isPrize(column));
+    // Beside a date, or alone, Jan and May are players.
+    const months = this.free().filter(({ header }) => isMonth(header));
+    const areMonthsNights = months.length > 1 && !hasNightRows;
+    const nights = this.free().filter(
+      (column) => headsNight(column.header) && !isPrize(column) && (areMonthsNights || !months.includes(column)),
+    );
     if (
       nights.length > 1 &&
       mostly(

@@ -2,9 +2,11 @@ import type { FileTournament } from '@poker/contract';
 import { plainName } from '@poker/rules';
 import { t } from '@poker/words';
 import { type Played, resultsOfPlay } from '../play';
+import { withoutEach } from '../sheets/numbers';
 import type { Cell } from '../sheets/sheet';
 import { quoted } from '../unreadable';
-import { EVENT_WORDS, keyOf, WORDS } from '../words';
+import { EVENT_WORDS, keyOf } from '../words';
+import { namesIn } from './labels';
 import type { Mention, ResultTable } from './mentions';
 
 type Happening = keyof typeof EVENT_WORDS;
@@ -12,8 +14,8 @@ type Happening = keyof typeof EVENT_WORDS;
 export const eventOf = (cell: Cell = ''): Happening | undefined =>
   (Object.keys(EVENT_WORDS) as Happening[]).find((event) => EVENT_WORDS[event].includes(keyOf(cell)));
 
-const BETWEEN_NAMES = new RegExp(`,? (?:${WORDS.and.join('|')}) | ?[,;] ?`);
-const namesIn = (cell: Cell = ''): string[] => String(cell).split(BETWEEN_NAMES).filter(Boolean);
+const listedIn = (cell: Cell = ''): string[] =>
+  namesIn(cell).flatMap((names) => names.split(/ ?[,;] ?/).filter(Boolean));
 
 /** Plays a timer's log through. One row may name several players, and its amount is what each of them paid. */
 export function playLog(table: ResultTable, mentions: Mention[]): Pick<FileTournament, 'buyIn' | 'results'> {
@@ -22,14 +24,14 @@ export function playLog(table: ResultTable, mentions: Mention[]): Pick<FileTourn
   const field = new Map<string, Played>();
 
   for (const [turn, { row, name: names, cells, event }] of (isLatestFirst ? events.reverse() : events).entries()) {
-    const paid = String(cells.amount ?? '').replace(/ each$/i, '');
+    const paid = withoutEach(cells.amount ?? '');
     if (!event) {
       if (names !== '' && paid !== '')
         table.doubt(row, t('{cell} is not understood, and was left out.', { cell: quoted(cells.event ?? '') }));
       continue;
     }
     const amount = table.money(row, paid, null);
-    for (const name of namesIn(names)) {
+    for (const name of listedIn(names)) {
       const player = field.get(plainName(name));
       if (!player && event === 'buyIn') {
         const figures = { winnings: 0, bounties: 0, rebuys: 0, knockouts: 0 };
@@ -38,7 +40,7 @@ export function playLog(table: ResultTable, mentions: Mention[]): Pick<FileTourn
       else if (event === 'prize') player.winnings += amount ?? 0;
       else if (event === 'knockout') {
         player.exit = turn;
-        for (const by of namesIn(cells.knockedOutBy)) {
+        for (const by of listedIn(cells.knockedOutBy)) {
           const winner = field.get(plainName(by));
           if (winner) winner.knockouts += 1;
         }

@@ -3,7 +3,7 @@ import type { ResultColumn } from '@poker/rules';
 import { t } from '@poker/words';
 import { Refused } from '../../../refused';
 import { Unsettled } from '../questions';
-import { readDates, yearIn } from '../sheets/dates';
+import { isMonth, readDates, yearIn } from '../sheets/dates';
 import type { Cell, Sheet } from '../sheets/sheet';
 import { Table } from '../sheets/table';
 import { unreadable } from '../unreadable';
@@ -118,6 +118,10 @@ function readPart({ table, mentions }: Part, dates: Map<Cell, string>): Reading 
     )
   )
     table.doubt(null, t('There are no places, so each night is ranked by its points.'));
+  if (
+    table.columns.some(({ header, meaning }) => isMonth(header) && (meaning === 'weekPlace' || meaning === 'weekName'))
+  )
+    table.doubt(null, t('The headings give only months, so each night is dated the first of its month.'));
   table.doubtUnusedColumns();
 
   const hasTotals = !mentions || (table.has('weekPlace') && table.has('points'));

@@ -1,5 +1,5 @@
 import { numberedWeek } from '@poker/words';
-import { dateIn, isDate } from '../sheets/dates';
+import { dateIn, isDate, isMonth } from '../sheets/dates';
 import { isNumeric, isOrdinal } from '../sheets/numbers';
 import type { Cell } from '../sheets/sheet';
 import { keyOf, WORDS } from '../words';
@@ -18,14 +18,19 @@ const NUMBERED_NIGHT = new RegExp(
 );
 const NIGHT_KEY = new RegExp(String.raw`^(${[...WORDS.night, ...WORDS.nightInitial].join('|')})?#?\d{1,3}$`);
 const anyOf = (words: string[]): RegExp => new RegExp(String.raw`(?<!\p{L})(${words.join('|')})(?!\p{L})`, 'iu');
+const UP_TO_DATE = new RegExp(`(?: (?:${WORDS.beforeDate.join('|')}) )?\n`, 'i');
+const BETWEEN_NAMES = new RegExp(`,? (?:${WORDS.and.join('|')}) | ?[/+&] ?`);
 const [STAMP, TABLE] = [anyOf(WORDS.stamp), anyOf(WORDS.table)];
 
 /** "Week 1 - 03/09/2026" is a title and a date. */
 export function labelIn(text: string): NightLabel {
   const [numbered = ''] = text.match(NUMBERED_NIGHT) ?? [];
   const date = STAMP.test(text) ? null : (dateIn(text.replace(numbered, '')) ?? dateIn(text));
-  const title = text.replace(date ?? '', '').replace(/\(\s*\)|^[\s.,:–—-]+|[\s.,:–—-]+$/g, '');
-  return { date, title: title.trim() };
+  const title = (date ? text.replace(date, '\n').replace(UP_TO_DATE, '') : text).replace(
+    /\(\s*\)|^[\s.,:–—-]+|[\s.,:–—-]+$/g,
+    '',
+  );
+  return { date, title: date && WORDS.weekday.includes(keyOf(title)) ? '' : title.trim() };
 }
 
 export const numbersNight = (text: string): boolean => text.search(NUMBERED_NIGHT) === 0;
@@ -35,12 +40,16 @@ export const namesNight = (text: string): boolean => NUMBERED_NIGHT.test(text) |
 export const namesTable = (text: string): boolean => TABLE.test(text);
 
 export const headsNight = (header: string): boolean =>
-  NIGHT_KEY.test(keyOf(header)) || namesNight(header) || isDate(header);
+  NIGHT_KEY.test(keyOf(header)) || namesNight(header) || isDate(header) || isMonth(header);
 
 export function labelOfHeading(header: string): NightLabel {
   if (/^\d{1,3}$/.test(header)) return { date: null, title: numberedWeek(header) };
+  if (isMonth(header)) return { date: `1 ${header}`, title: header };
   return isDate(header) && !namesNight(header) ? { date: header, title: '' } : labelIn(header);
 }
+
+/** "Jo and Vik", or "Jo / Vik". */
+export const namesIn = (cell: Cell): string[] => String(cell).split(BETWEEN_NAMES).filter(Boolean);
 
 export const isName = (cell: Cell): boolean =>
   /\p{L}/u.test(String(cell)) && !isNumeric(cell) && !isOrdinal(cell) && !isDate(cell) && !isAbsence(cell);

@@ -1,21 +1,29 @@
 import { tAs } from '@poker/words';
 import { dateIn } from '../sheets/dates';
 import type { LineFormat } from '../sheets/lines';
-import { isNumeric } from '../sheets/numbers';
+import { isNumeric, isOrdinal, parsePlace, withoutEach } from '../sheets/numbers';
 import { keyOf, WORDS } from '../words';
 import { numbersNight } from './labels';
 
+const anyOf = (words: string[]): string => `(?:${words.join('|')})`;
+
 const MEDALS = ['🥇', '🥈', '🥉'];
-const PLACE = `(?:${WORDS.place.join('|')})`;
-const PLACE_THEN_NAME = new RegExp(
-  String.raw`^(?:${PLACE} )?((?:T-?|[=#])?\d{1,3})(?:st|nd|rd|th)?(?:\.? ?${PLACE})?(?: ?[.):=–—-] ?| )(?!${PLACE}\b)(\p{L}.*)$`,
+const PLACE = anyOf(WORDS.place);
+const NUMBER = String.raw`\d{1,3}(?:st|nd|rd|th)?`;
+const PLACE_THEN_REST = new RegExp(
+  String.raw`^(?:${PLACE} )?(?:T-?|[=#])?(\d{1,3})(?:(?:st|nd|rd|th|\.)(?:/${NUMBER})?)?(?: ?${PLACE})?(?: ?[.):=–—-] ?| )(?!${PLACE}\b)([\p{L}\p{Sc}].*)$`,
   'iu',
 );
-const POINTS = new RegExp(String.raw`(-?\d+(?:[.,]\d+)?) ?(?:${WORDS.points.join('|')})\b\.?`, 'i');
-const BETWEEN_PARTS = new RegExp(` [–—=-] |[:,] |[()]| (?:${WORDS.wins.join('|')}) `);
-const EMOJI = /[\p{Extended_Pictographic}\p{Emoji_Modifier}]|\ufe0f|\u20e3|\u200d/gu;
+/** "12 players", or "2 more wins and I lead". */
+const TALK = [new RegExp(String.raw`^\d+ ${anyOf(WORDS.counted)}\b(?! \d)`, 'i'), /^\d+ \p{Ll}+ \p{L}+ \p{L}/u];
+const POINTS = new RegExp(String.raw`(-?\d+(?:[.,]\d+)?) ?${anyOf(WORDS.points)}\b\.?`, 'i');
+const BETWEEN_PARTS = new RegExp(
+  String.raw` [–—=-] |[:,] |[()]| \+ (?=[\d\p{Sc}])| ${anyOf(WORDS.wins)} | (?=${anyOf(WORDS.each)} [\d\p{Sc}])`,
+  'u',
+);
+const EMOJI = /[\p{Extended_Pictographic}\p{Emoji_Modifier}]|\ufe0f|\u20e3|\u200d|@(?=\p{L})/gu;
 
-/** "1. Jo - $120", "2nd: Vik (40, 7 pts)", "🥉 Ana". */
+/** "1. Jo - $120", "2nd: Vik (40, 7 pts)", "🥉 Ana", "Winner: Jo", "Jo - 1st". */
 export const resultLines: LineFormat = {
   headers: () => [
     tAs('heading', 'Pos'),
@@ -24,23 +32,33 @@ export const resultLines: LineFormat = {
     tAs('heading', 'Points'),
     tAs('heading', 'Notes'),
   ],
+  between: /(?<=(?:^| )\d{1,2}(?:st|nd|rd|th|\.):? \p{L}[^,]*), (?=\d{1,2}(?:st|nd|rd|th|\.):? \p{L})/u,
   cellsOf(line) {
     const medal = MEDALS.findIndex((emoji) => line.startsWith(emoji)) + 1;
     const words = line.replace(EMOJI, '').trim();
-    const [, place, rest] = words.match(PLACE_THEN_NAME) ?? (medal > 0 ? [line, String(medal), words] : []);
+    const [, numbered = medal || '', rest = words] = words.match(PLACE_THEN_REST) ?? [];
     // A comma with no space after it is a CSV's, unless it is inside an amount.
-    if (!place || !rest || /\D,\S|,[^\d -]/.test(rest) || startsWithDate(words) || numbersNight(words)) return null;
+    if (/\D,\S|,[^\d -]/.test(rest) || startsWithDate(words) || numbersNight(words) || isTalk(words)) return null;
 
     const [, points = ''] = rest.match(POINTS) ?? [];
     const parts = rest
       .replace(POINTS, '')
       .split(BETWEEN_PARTS)
-      .map((part) => part.replace(/^[ :–—-]+|[ ,:!–—-]+$/g, ''));
-    const [name = '', ...others] = [...apartFromAmount(parts[0] ?? ''), ...parts.slice(1)].filter(Boolean);
-    const prize = others.find(isNumeric) ?? '';
-    return [place, name, prize, points, others.filter((other) => other !== prize).join(', ')];
+      .map((part) => part.replace(/^[ :–—-]+|[ ,:!–—-]+$/g, ''))
+      .filter(Boolean);
+    // With no number in front, a place is a part of its own, unless commas make the line a CSV's.
+    const ordinal = numbered || /, /.test(rest) ? undefined : parts.slice(0, 2).find(isOrdinal);
+    const place = numbered || parsePlace(ordinal ?? '');
+    const all = parts.filter((part) => part !== ordinal).flatMap(apartFromAmount);
+    const [name, prize = ''] = [all.find((part) => !isAmount(part)), all.find(isAmount)];
+    if (!place || !name) return null;
+    return [String(place), name, prize, points, all.filter((part) => part !== name && part !== prize).join(', ')];
   },
 };
+
+const isAmount = (text: string): boolean => isNumeric(withoutEach(text));
+
+const isTalk = (line: string): boolean => TALK.some((pattern) => pattern.test(line));
 
 /** "3 Sep 2026" and "3. Okt." are dates, while "3. May" and "3. Mai 40" are third places. */
 function startsWithDate(line: string): boolean {
@@ -50,8 +68,12 @@ function startsWithDate(line: string): boolean {
   return !month || !(amount || WORDS.monthOrName.includes(keyOf(month)) || /\d/.test(line.slice(date.length)));
 }
 
-/** "Jo $120" and "Jo 120" are a name and an amount, and "Player 2" is a name. */
+/** "Jo $120", "$120 Jo" and "Jo 120" are a name and an amount, and "Player 2" is a name. */
 function apartFromAmount(text: string): string[] {
-  const [, name, amount] = text.match(/^(.*?\S)[ -]+(\p{Sc} ?\d.*|[1-9][\d.,]+[k-]?(?: ?\S{1,4})?|\d ?\p{Sc})$/u) ?? [];
-  return name && amount && isNumeric(amount) ? [name, amount] : [text];
+  if (isAmount(text)) return [text];
+  const [, ...pieces] =
+    text.match(/^(\p{Sc}[\d.,]+) (\p{L}.*)$/u) ??
+    text.match(/^(.*?\S)[ -]+(\p{Sc} ?\d.*|[1-9][\d.,]+[k-]?(?: ?\S{1,4}){0,2}|\d ?\p{Sc})$/u) ??
+    [];
+  return pieces.some(isAmount) ? pieces : [text];
 }

@@ -16,6 +16,8 @@ export interface Mention {
   row: CaptionedRow;
   name: string;
   night: NightLabel;
+  /** In a grid, the row or column of its night. Two of them may have one date. */
+  line?: number;
   cells: Partial<Record<ResultColumn, Cell>>;
 }
 
@@ -34,7 +36,13 @@ export function mentionsIn(table: ResultTable, isOneOfSeveralNights: boolean): M
   });
   if (grid.length === 0) return byRow;
 
-  const inCell = ({ row, night, cells }: Mention, index: number, column: (typeof grid)[number]): Mention[] => {
+  // A row with no date or title of its own goes on from the one above, as for a tie.
+  for (const [at, mention] of byRow.entries()) {
+    const { date = '', tournament = '' } = mention.cells;
+    mention.line = `${date}${tournament}` === '' ? byRow[at - 1]?.line : at;
+  }
+
+  const inCell = ({ row, night, cells, line }: Mention, index: number, column: (typeof grid)[number]): Mention[] => {
     const { heading, holds, header, at, label } = column;
     const cell = row.cells[at] ?? '';
     if (isBlank(cell) || (isAbsence(cell) && !(holds === 'points' && String(cell) === '0'))) return [];
@@ -42,7 +50,9 @@ export function mentionsIn(table: ResultTable, isOneOfSeveralNights: boolean): M
     const beside = holds === 'name' ? { place: index + 1, ...cells } : { ...cells, points: undefined };
     const prize = columns[at + 1]?.meaning === 'prizeBeside' && { winnings: row.cells[at + 1] };
     const own = { ...beside, ...prize, [holds]: cell, ...(heading !== 'night' && { [heading]: header }) };
-    return [{ row, name: nameIn(own), night: heading === 'night' ? label : night, cells: own }];
+    return [
+      { row, name: nameIn(own), cells: own, ...(heading === 'night' ? { night: label, line: at } : { night, line }) },
+    ];
   };
   // Night by night, whichever way the nights run.
   return grid[0]?.heading === 'night'

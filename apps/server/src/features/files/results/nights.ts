@@ -1,12 +1,14 @@
-import type { FileResult, FileTournament } from '@poker/contract';
-import { isCurrency, type ResultColumn } from '@poker/rules';
+import type { FileTournament } from '@poker/contract';
+import { isCurrency } from '@poker/rules';
 import { formatInstant, formatPlace, t } from '@poker/words';
 import { isBlank, isNumeric, parsePlace } from '../sheets/numbers';
 import type { Cell } from '../sheets/sheet';
 import { quoted, unreadable } from '../unreadable';
 import { playLog } from './event-log';
+import { resultsOf } from './figures';
 import { isAbsence } from './labels';
 import type { Mention, ResultTable } from './mentions';
+import { type Placed, sittingsOf } from './sittings';
 import { namedAgain, readPoints } from './totals';
 
 /** Gathers mentions into a night for each date and title. */
@@ -30,17 +32,14 @@ export function nightsOf(table: ResultTable, mentions: Mention[], dates: Map<Cel
   const nights = [...groups.values()].flatMap(({ name, date, mentions }) => {
     const night = { name, date, startsAt: null, levels: [], currency: mentions.map(currencyOf).find(Boolean) ?? null };
     if (table.has('event')) return [{ ...night, ...playLog(table, mentions) }];
-    return sittingsOf(placed(table, mentions)).map((sitting) => ({
-      ...night,
-      buyIn: buyInOf(table, sitting, night.currency),
-      results: sitting.map((mention) => resultOf(table, mention, night.currency)),
-    }));
+    return sittingsOf(placed(table, mentions)).map((sitting) => {
+      const stakes = { currency: night.currency, buyIn: buyInOf(table, sitting, night.currency) };
+      return { ...night, ...stakes, results: resultsOf(table, sitting, stakes) };
+    });
   });
   for (const night of nights) checkPlaces(table, night);
   return nights.filter(({ results }) => results.length > 0);
 }
-
-type Placed = Mention & { place: number };
 
 const hasMoney = ({ cells }: Mention): boolean => /[1-9]/.test(String(cells.winnings ?? ''));
 
@@ -84,17 +83,6 @@ function placesByPoints(table: ResultTable, mentions: Mention[]): (number | null
   );
 }
 
-/** Two tournaments with nothing else to tell them apart: the places run from first, and then from first again. */
-function sittingsOf(mentions: Placed[]): Placed[][] {
-  const starts = mentions.flatMap(({ place }, at) =>
-    at === 0 || (place === 1 && mentions[at - 1]?.place !== 1) ? [at] : [],
-  );
-  const runs = starts.map((start, at) => mentions.slice(start, starts[at + 1]));
-  const isWhole = (run: Placed[]): boolean =>
-    run.length > 1 && run.every(({ place }, at) => place === at + 1 || place === run[at - 1]?.place);
-  return runs.every(isWhole) ? runs : [mentions];
-}
-
 function currencyOf({ cells }: Mention): string | null {
   const code = String(cells.currency ?? '').toUpperCase();
   return code !== '' && isCurrency(code) ? code : null;
@@ -103,31 +91,6 @@ function currencyOf({ cells }: Mention): string | null {
 function buyInOf(table: ResultTable, mentions: Mention[], currency: string | null): number | null {
   const first = mentions.find(({ cells }) => !isBlank(cells.buyIn ?? ''));
   return first ? table.money(first.row, first.cells.buyIn ?? '', currency) : null;
-}
-
-function resultOf(table: ResultTable, { row, name, place, cells }: Placed, currency: string | null): FileResult {
-  table.checkAligned(row);
-  const prize = cells.winnings ?? '';
-  const isPrizeInKind = !isBlank(prize) && !/\d/.test(String(prize));
-  if (isPrizeInKind)
-    table.doubt(row, t('{name}’s prize {prize} is not an amount, and counts as 0.', { name, prize: quoted(prize) }));
-  const amount = (meaning: ResultColumn): number | null => table.money(row, cells[meaning] ?? '', currency);
-  const count = (meaning: ResultColumn): number => {
-    const cell = cells[meaning] ?? '';
-    if (isBlank(cell) || isNumeric(cell)) return table.whole(row, cell) ?? 0;
-    table.doubt(row, t('{cell} is not a number, and counts as 0.', { cell: quoted(cell) }));
-    return 0;
-  };
-  return {
-    name,
-    place,
-    winnings: isPrizeInKind ? 0 : (amount('winnings') ?? 0),
-    bounties: amount('bounties') ?? 0,
-    spent: amount('spent'),
-    rebuys: count('rebuys'),
-    knockouts: count('knockouts'),
-    points: readPoints(table, row, cells.points),
-  };
 }
 
 function checkPlaces(table: ResultTable, { name, date, results }: FileTournament): void {

@@ -23,6 +23,7 @@ const DAY = String.raw`\d\d?(?:st|nd|rd|th)?`;
 const YEAR = String.raw`(?:19|20)\d\d`;
 const THEN_YEAR = String.raw`(?:[ ,./_-]+${YEAR}|[ /-]\d\d(?!:))?`;
 const MONTH_NAME = new RegExp(MONTH, 'iu');
+const WHOLE_MONTH = new RegExp(String.raw`^${MONTH}\.?(?:[ -]${YEAR})?$`, 'iu');
 const DATE_IN_TEXT = [
   String.raw`${YEAR}[ ./_-]\d\d?[ ./_-]\d\d?|${YEAR}[01]\d[0-3]\d`,
   String.raw`\d\d?(?<mark>[./_-]) ?\d\d?\k<mark> ?(?:${YEAR}|\d\d)`,
@@ -42,6 +43,9 @@ export function dateIn(text: string): string | null {
 
 export const yearIn = (text: string): number | undefined =>
   Number(text.match(new RegExp(String.raw`(?<!\d)${YEAR}(?!\d)`))?.[0]) || undefined;
+
+/** "May", or "May 2026". */
+export const isMonth = (text: string): boolean => WHOLE_MONTH.test(text);
 
 /** With or without its year. */
 export function isDate(cell: Cell): boolean {

@@ -6,6 +6,8 @@ import { type Sheet, toSheet } from './sheet';
 export interface LineFormat {
   /** In the reader's language, whose headings the readers know. */
   headers(): string[];
+  /** Where one line holds several. */
+  between?: RegExp;
   /** Null for a line that is not of this format. */
   cellsOf(line: string): string[] | null;
 }
@@ -17,16 +19,20 @@ const COMMA_BETWEEN_CELLS = /\p{L},\S|^\d+,\d/u;
 const SENDER = /^\[?[\d/.,: -]{5,}\d:\d\d(?: ?[ap]m)?(?:, [\d/.]+)?(?:\]| -) [^:]{1,40}: /i;
 
 /** Null unless the text is such lines, with some talk around them at most. */
-export function readLines(text: string, { headers, cellsOf }: LineFormat): Sheet | null {
+export function readLines(text: string, { headers, between, cellsOf }: LineFormat): Sheet | null {
   const lines = text.split(/\r\n?|\n/, FILE_LIMITS.rows + 1);
+  const piecesOf = (line: string): string[] => (between ? line.slice(0, LONGEST_LINE).split(between) : [line]);
   const split = (line: string): string[] | null => (DELIMITER.test(line) ? null : cellsOf(bare(line)));
-  const opening = lines.slice(0, 200).filter((line) => line.trim() !== '');
+  const opening = lines
+    .slice(0, 200)
+    .flatMap(piecesOf)
+    .filter((line) => line.trim() !== '');
   const talk = opening.filter((line) => !split(line));
   const hasCells = talk.some((line) => DELIMITER.test(line) || COMMA_BETWEEN_CELLS.test(line));
   if (hasCells || opening.length - talk.length < Math.max(1, opening.length / 3)) return null;
   const { rows } = toSheet(
     '',
-    lines.map((line) => split(line) ?? [bare(line)]),
+    lines.flatMap(piecesOf).map((line) => split(line) ?? [bare(line)]),
   );
   return { name: '', rows: [{ number: 0, cells: headers() }, ...rows] };
 }

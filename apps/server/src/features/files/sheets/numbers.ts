@@ -18,6 +18,11 @@ export const isBlank = (cell: Cell): boolean =>
 
 export const isNumeric = (cell: Cell): boolean => typeof cell === 'number' || NUMBER.test(cell);
 
+const EACH = new RegExp(`^(?:${WORDS.each.join('|')}) | (?:${WORDS.each.join('|')})$`, 'i');
+
+/** The amount in "$60 each" or "je 60 €". */
+export const withoutEach = (cell: Cell): Cell => (typeof cell === 'number' ? cell : cell.replace(EACH, ''));
+
 /** The decimal mark that a cell gives away: "12,50" and "1.000.000" do, and "1,000" does not. */
 export function decimalMarkIn(cell: Cell): DecimalMark | null {
   const [, , , digits = '', scale] = String(cell).match(NUMBER) ?? [];

@@ -143,6 +143,7 @@ export class Table<Meaning extends string, Line extends Row = Row> {
   }
 
   doubt(row: Row | null, message: string): void {
+    if (!row && this.doubts.some((doubt) => doubt.message === message)) return;
     if (this.doubts.length < MOST_DOUBTS) this.doubts.push({ row: row?.number ?? null, message });
     else this.doubts[MOST_DOUBTS] = { row: null, message: t('There are more doubtful rows than can be listed.') };
   }
