@@ -33,6 +33,7 @@ interface Picture {
 }
 
 const PICTURES: Record<string, Picture> = {
+  welcome: { token: '', path: '/' },
   home: { token: player, path: '/' },
   tournament: { token: player, path: night },
   clock: { token: player, path: `${night}/clock` },
@@ -42,7 +43,7 @@ const PICTURES: Record<string, Picture> = {
   'league-form': { token: staff, path: `/leagues/${tonight?.leagueId}/edit` },
   calendar: { token: staff, path: club, tab: 'Calendar' },
   members: { token: staff, path: club, tab: 'Members' },
-  'quick-game': { token: player, path: '/quick-game' },
+  'quick-game': { token: '', path: '/quick-game' },
   'new-tournament': { token: staff, path: `${club}/new-tournament` },
   run: { token: staff, path: `${night}/run` },
   tables: { token: staff, path: `${night}/run`, tab: 'Tables' },
@@ -53,7 +54,10 @@ const PICTURES: Record<string, Picture> = {
 
 const browser = await chromium.launch({ executablePath: findChromium() });
 for (const [name, { token, path, tab, viewport = PHONE }] of Object.entries(PICTURES)) {
-  const storageState = { cookies: [], origins: [{ origin, localStorage: [{ name: 'poker.token', value: token }] }] };
+  const storageState = {
+    cookies: [],
+    origins: [{ origin, localStorage: token ? [{ name: 'poker.token', value: token }] : [] }],
+  };
   await using page = await browser.newPage({ storageState, viewport, colorScheme: 'dark', locale: 'en-GB' });
   await page.goto(origin + path);
   if (tab) await page.getByRole('tab', { name: tab }).click();

@@ -58,3 +58,9 @@ jest.mock('expo-screen-orientation', () => {
     unlockAsync: async () => void Object.assign(screen, { lock: null }),
   };
 });
+
+// The stand-in that comes with the package leaves every id the same.
+jest.mock('expo-crypto', () => ({
+  ...jest.requireActual('expo-crypto'),
+  getRandomValues: (bytes) => require('node:crypto').randomFillSync(bytes),
+}));

@@ -15,7 +15,10 @@ async function appleButtonsWith(available) {
     'GET /auth/providers': { available },
     'POST /auth/identity': ({ appleToken }) => appleToken === 'from-apple' && { token: TOKEN },
   };
-  await renderApp({ 'sign-in': SignInScreen, index: () => <Text>Home</Text> }, { replies, isSignedIn: false });
+  await renderApp(
+    { 'sign-in': SignInScreen, index: () => <Text>Home</Text> },
+    { url: '/sign-in', replies, isSignedIn: false },
+  );
   await screen.findByText(/is off on this server/);
   expect(screen.queryByRole('button', { name: /Apple/ })).toBeNull();
   return screen.UNSAFE_queryAllByType(AppleAuthenticationButton);

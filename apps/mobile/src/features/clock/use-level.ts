@@ -1,6 +1,7 @@
 import { type AnteType, CORRECTION_SHOWN_MS, type FloorSummary, levelAt, nextBlinds } from '@poker/rules';
 import { formatAnte, formatBlinds, levelName, statusLabel, t } from '@poker/words';
 import { useIsOnline } from '../../data';
+import { useIsOnDevice } from '../document';
 import { type Timed, useClock, useNow } from './use-clock';
 
 export interface LevelText {
@@ -17,7 +18,7 @@ export interface LevelText {
 
 /** The current level in words. It renders again when the level turns over, not every second. */
 export function useLevel(
-  night: Timed & Pick<FloorSummary, 'status' | 'clockCorrectedAtMs'> & { anteType: AnteType },
+  night: Timed & Pick<FloorSummary, 'status' | 'clockCorrectedAtMs'> & { anteType: AnteType; id?: string },
 ): LevelText {
   const { blindStructure, anteType, status } = night;
   const index = useClock(night, (reading) => reading.index);
@@ -26,6 +27,7 @@ export function useLevel(
   const next = nextBlinds(blindStructure, index);
   const state = status === 'running' ? isOutOfLevels && t('Last level') : statusLabel(status);
   const isCorrected = useNow((nowMs) => nowMs < (night.clockCorrectedAtMs ?? 0) + CORRECTION_SHOWN_MS);
+  const isCurrent = [useIsOnline(), useIsOnDevice(night.id ?? '')].some(Boolean);
   return {
     index,
     name: levelName(blindStructure, index),
@@ -34,8 +36,7 @@ export function useLevel(
     next: next && formatBlinds(next),
     hasBreakAhead: blindStructure.slice(index + 1).some(({ isBreak }) => isBreak),
     note:
-      [state, isCorrected && t('Clock corrected'), !useIsOnline() && t('Clock may be stale')]
-        .filter(Boolean)
-        .join(' · ') || null,
+      [state, isCorrected && t('Clock corrected'), !isCurrent && t('Clock may be stale')].filter(Boolean).join(' · ') ||
+      null,
   };
 }

@@ -8,6 +8,7 @@ import { FileDown, FileUp, Info, Smartphone, TriangleAlert, Users } from '../../
 import { LongList } from '../../ui/long-list';
 import { useCovers } from '../document';
 import { openGames, saveGames } from './games-file';
+import { openSignedIn } from './open-signed-in';
 
 export function GamesScreen(): ReactNode {
   const covers = useCovers();
@@ -58,7 +59,7 @@ function gameRow({ id, name, startsAt, status, players, guests, movedTo }: Cover
     outcome,
     movedTo && t('Moved to {club}', { club: movedTo }),
   ];
-  const open = (): void => router.push(`/tournaments/${id}${movedTo ? '' : '/run'}`);
+  const open = (): void => (movedTo ? openSignedIn(`/tournaments/${id}`) : router.push(`/tournaments/${id}/run`));
   return {
     key: id,
     row: <ListItem role="link" title={name} detail={details.filter(Boolean).join(' · ')} onPress={open} />,
@@ -106,7 +107,7 @@ function Keeping({ covers }: { covers: readonly Cover[] }): ReactNode {
         </Notice>
       )}
       <Row style={{ gap: 8, flexWrap: 'wrap' }}>
-        {hasOwn && <Button label={t('Move to a club')} icon={Users} onPress={() => router.push('/games/move')} />}
+        {hasOwn && <Button label={t('Move to a club')} icon={Users} onPress={() => openSignedIn('/games/move')} />}
         {covers.length > 0 && (
           <Button label={t('Save to a file')} icon={FileDown} onPress={() => saveGames(covers).catch(fail)} />
         )}

@@ -6,6 +6,7 @@ import { Button, ListItem, Text } from '../../ui';
 import { FileDown, Trash2, Users } from '../../ui/icons';
 import { deviceHome, useCovers, useDocument } from '../document';
 import { saveGames } from './games-file';
+import { openSignedIn } from './open-signed-in';
 
 /** For the run screen's menu. */
 export function DeviceGameOptions(): ReactNode {
@@ -18,7 +19,7 @@ export function DeviceGameOptions(): ReactNode {
         icon={Users}
         title={t('Move to a club')}
         detail={t('Friends can then follow on their phones and a TV')}
-        onPress={() => router.push(`/games/move?only=${tournament.id}`)}
+        onPress={() => openSignedIn(`/games/move?only=${tournament.id}`)}
       />
       <ListItem icon={FileDown} title={t('Save to a file')} onPress={() => saveGames(covers).catch(showFailure)} />
       <ListItem

@@ -13,6 +13,7 @@ const ROUTES = readdirSync(APP_FOLDER, { recursive: true })
 
 /** Any other route stays where it is for the club's owner, and loads. */
 const EXCEPTIONS = {
+  '/welcome': { who: 'nobody' },
   '/sign-in': { who: 'nobody' },
   '/auth/done': { endsAt: '/' },
   '/join/[code]': { endsAt: `/clubs/${demo.ids.clubId}` },

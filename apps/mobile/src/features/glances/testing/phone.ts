@@ -102,7 +102,7 @@ beforeEach(() => {
   reports.length = 0;
 });
 afterEach(async () => {
-  await renderApp({ index: () => null, 'sign-in': () => null }, { isSignedIn: false });
+  await renderApp({ index: () => null, welcome: () => null }, { isSignedIn: false });
   await pass();
   await pass();
   screen.unmount();

@@ -5,7 +5,7 @@ import { type ReactNode, useState } from 'react';
 import { matches, newId } from '../../../data';
 import { Button, EmptyState, hasKeyboard, SearchField, Text } from '../../../ui';
 import { UserPlus, Users } from '../../../ui/icons';
-import { type Person, useDocument } from '../../document';
+import { type Person, useDocument, useIsOnDevice } from '../../document';
 import { useOpenDeal } from '../cash/deal-sheet';
 import { RowButton } from '../row-button';
 import { type Group, TabList, type TabProps } from '../tab-list';
@@ -22,6 +22,7 @@ export function PlayersTab({ top }: TabProps): ReactNode {
   const { tournament, floor, people, act } = useDocument();
   const [search, setSearch] = useState('');
   const isOpen = useAreEntriesOpen();
+  const isOnDevice = useIsOnDevice(tournament.id);
   const name = search.replace(/\s+/g, ' ').trim();
 
   const entries = new Map(tournament.entries.map((entry) => [entry.playerId, entry]));
@@ -90,7 +91,11 @@ export function PlayersTab({ top }: TabProps): ReactNode {
             <EmptyState
               icon={Users}
               title={t('Nobody is checked in')}
-              message={t('Type a name to add a guest, or scan a pass.')}
+              message={
+                isOnDevice
+                  ? t('Type a name to add a player, or just use the clock.')
+                  : t('Type a name to add a guest, or scan a pass.')
+              }
             />
           )}
           {!isOpen && !floor.ending && (
