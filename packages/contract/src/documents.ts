@@ -19,6 +19,7 @@ const play = z.discriminatedUnion('type', [
     currency,
     seat: seat.optional(),
     wasOut: z.boolean().optional(),
+    isReEntry: z.boolean().optional(),
     isReseated: z.boolean().optional(),
     isOwed: z.boolean().optional(),
   }),
@@ -26,6 +27,7 @@ const play = z.discriminatedUnion('type', [
   z.strictObject({
     type: z.literal('configure'),
     settings: settingsChanges,
+    isBackdated: z.boolean().optional(),
     levelShift: whole({ min: -LIMITS.levels.max, max: LIMITS.levels.max }).optional(),
   }),
 ]);
@@ -35,7 +37,13 @@ const moment = z.strictObject({ atMs, seq: z.number() });
 const ids = listOf(id, LIMITS.playersPerTournament).optional();
 const target = { actionId: id, alsoIds: ids, joins: ids };
 const undo = z.strictObject({ type: z.literal('undo'), ...target });
-const amend = z.strictObject({ type: z.literal('amend'), action: play, sameAs: ids, ...target });
+const amend = z.strictObject({
+  type: z.literal('amend'),
+  action: play,
+  sameAs: ids,
+  swaps: z.tuple([id, id]).optional(),
+  ...target,
+});
 const change = z.discriminatedUnion('type', [
   undo,
   amend,
@@ -53,7 +61,7 @@ const payouts = z.strictObject({
   amounts: z.array(z.int().min(0)),
 });
 
-const ownLine = z.strictObject({
+const lineFields = z.strictObject({
   id,
   format: z.literal(LOG_FORMAT),
   seq: count,
@@ -63,10 +71,25 @@ const ownLine = z.strictObject({
     ...play.options,
     undo,
     amend,
-    z.strictObject({ type: z.literal('correct'), changes: listOf(change, LIMITS.changesPerCorrection) }),
+    z.strictObject({
+      type: z.literal('correct'),
+      changes: listOf(change, LIMITS.changesPerCorrection),
+      isRetiming: z.boolean().optional(),
+    }),
   ]),
   decided: z.strictObject({ payouts: payouts.optional(), clockCorrectedAtMs: atMs.optional() }).optional(),
 }) satisfies z.ZodType<Line>;
+
+type FieldsIn<Value> = Value extends readonly (infer Item)[]
+  ? FieldsIn<Item>
+  : Value extends object
+    ? { [Field in keyof Value]-?: Field | FieldsIn<Value[Field]> }[keyof Value]
+    : never;
+type OfSeveralDevices = 'deviceId' | 'afterSeq' | 'isOvertaken' | 'intoId' | 'isNamesake';
+type Forgotten = Exclude<FieldsIn<Line>, FieldsIn<z.infer<typeof lineFields>> | OfSeveralDevices>;
+
+// Fails to compile when lines gain a field that is not above, since a game with it could not be moved.
+const ownLine: [Forgotten] extends [never] ? typeof lineFields : Forgotten = lineFields;
 
 export const documentEndpoints = {
   'POST /clubs/:clubId/documents': {
