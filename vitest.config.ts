@@ -5,6 +5,7 @@ const WITHOUT_DATABASE = [
   'apps/server/src/{cli,features/policies,features/system}/*.test.ts',
   'apps/server/src/features/chat/filter.test.ts',
   'tests/native/*.test.ts',
+  'tests/words.test.ts',
   'tests/corpus/fold.test.ts',
 ];
 

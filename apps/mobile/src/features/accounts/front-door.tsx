@@ -1,8 +1,11 @@
-import type { ReactNode } from 'react';
+import { currentLocale, LANGUAGES, languageOf, t } from '@poker/words';
+import { type ReactNode, useState } from 'react';
 import { useWindowDimensions, View } from 'react-native';
-import { FIXED, Screen, Text } from '../../ui';
+import { useSession } from '../../data';
+import { FIXED, Screen, Sheet, Text, TOUCH_SIZE, Touchable } from '../../ui';
 import { Spade } from '../../ui/icons';
 import { LanguagePicker } from './language';
+import { openPolicy, policies } from './policies';
 
 /** The frame of the screens that come before signing in. */
 export function FrontDoor({ line, children }: { line: string; children: ReactNode }): ReactNode {
@@ -13,9 +16,38 @@ export function FrontDoor({ line, children }: { line: string; children: ReactNod
       <View style={{ gap: 16, width: '100%', maxWidth: 400, alignSelf: 'center', paddingTop }}>
         <Brand line={line} />
         {children}
-        <LanguagePicker />
+        <Foot />
       </View>
     </Screen>
+  );
+}
+
+function Foot(): ReactNode {
+  const [isChoosing, setChoosing] = useState(false);
+  const hasServer = useSession(({ serverUrl }) => serverUrl !== '');
+  return (
+    <View style={{ flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'center' }}>
+      <FootLink role="button" label={LANGUAGES[languageOf(currentLocale())]} onPress={() => setChoosing(true)} />
+      {hasServer &&
+        policies().map(({ path, title }) => (
+          <FootLink key={path} role="link" label={title} onPress={() => openPolicy(path)} />
+        ))}
+      {isChoosing && (
+        <Sheet title={t('Choose a language')} onClose={() => setChoosing(false)}>
+          <LanguagePicker />
+        </Sheet>
+      )}
+    </View>
+  );
+}
+
+function FootLink({ label, ...press }: { role: 'button' | 'link'; label: string; onPress: () => void }): ReactNode {
+  return (
+    <Touchable {...press} style={{ minHeight: TOUCH_SIZE, justifyContent: 'center', paddingHorizontal: 10 }}>
+      <Text variant="caption" tone="accent">
+        {label}
+      </Text>
+    </Touchable>
   );
 }
 

@@ -30,6 +30,9 @@ const MAIN_BUTTON = {
   paused: { type: 'resume', label: () => t('Resume'), icon: Play },
 } as const;
 
+/** About, for judging whether a label leaves the main button room. */
+const LETTER_WIDTH = 8;
+
 export function ClockControls(): ReactNode {
   const { floor, settings, act } = useDocument();
   const { type, label, icon } = MAIN_BUTTON[floor.clock.state];
@@ -52,7 +55,7 @@ export function ClockControls(): ReactNode {
       <View style={{ flex: 1 }}>
         <Button label={label()} icon={icon} variant="primary" onPress={() => act({ type })} />
       </View>
-      {width / fontScale < 380 ? (
+      {width / fontScale < 300 + LETTER_WIDTH * next.label.length ? (
         <View style={square}>
           <IconButton {...next} />
         </View>
