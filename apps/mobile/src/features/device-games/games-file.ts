@@ -21,6 +21,6 @@ export async function openGames(): Promise<string | null> {
   void askForLastingStorage();
   return t(
     '{added, plural, one {# game} other {# games}} added, {updated} brought up to date, {known} already here.',
-    counts,
+    { added: counts.added, updated: counts.updated, known: counts.known },
   );
 }
