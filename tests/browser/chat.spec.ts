@@ -43,9 +43,9 @@ test('text shows as typed, a reply quotes it, and deleting it clears the quote',
   } = await newLobby(server);
   const [author, reader] = [await phone(ana, address), await phone(ben, address.replace('/chat', ''))];
   const typed = '<b>**all in**</b> 👨‍👩‍👧 مرحبا بكم &amp;';
-  await say(author, 'x'.repeat(1001));
+  await field(author, 'Message').fill('x'.repeat(1001));
   await expect(text(author, 'A message holds 1,000 characters. Remove 1.')).toBeVisible();
-  await expect(field(author, 'Message')).toHaveValue('x'.repeat(1001));
+  await expect(button(author, 'Send')).toBeDisabled();
   await say(author, typed);
 
   await button(reader, 'Lobby chat, 1 unread').click();

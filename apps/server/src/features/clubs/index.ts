@@ -1,5 +1,5 @@
 export { deleteClub, revokeLinks } from './closing';
 export { createClub } from './clubs';
 export { deliverInvitations, inviteByEmail } from './email-invitations';
-export { addGuests, admit } from './players';
+export { addGuests } from './players';
 export { clubsFeature } from './routes';
