@@ -1,6 +1,6 @@
 import { addCatalogue, isLanguage, type Language, type Locale, languageOf, localeAmong, setLocale } from '@poker/words';
 import AsyncStorage from '@react-native-async-storage/async-storage';
-import { useEffect } from 'react';
+import { useEffect, useState } from 'react';
 import { create } from 'zustand';
 import { declareLocale, loadCatalogue } from '../device/catalogues';
 import { deviceLanguageTags } from '../device/locale';
@@ -42,16 +42,22 @@ export async function chooseLanguage(choice: Language | null): Promise<void> {
   await AsyncStorage.setItem(CHOICE_KEY, choice ?? '');
 }
 
-/** For the screen of a display or a public table, which renders again once it is in that language. */
-export function usePageLanguage(language: Language | null | undefined): void {
+/**
+ * For the screen of a display or a public table, whose reply names the club's language. Holds that reply back until
+ * the language has been fetched, or has failed to be, so that the room sees no flash of another.
+ */
+export function usePageLanguage<Query extends { data: { language: Language } | undefined }>(query: Query): Query {
+  const language = query.data?.language;
+  const [isSettled, setSettled] = useState(false);
   useLanguage(({ locale }) => locale);
   useEffect(() => {
-    function speakAs(wanted: Language | null): void {
+    function speakAs(wanted: Language | null): Promise<void> {
       pageLanguage = wanted;
-      speak(useLanguage.getState().choice).catch(() => undefined);
+      return speak(useLanguage.getState().choice).catch(() => undefined);
     }
     if (!language) return;
-    speakAs(language);
-    return () => speakAs(null);
+    void speakAs(language).then(() => setSettled(true));
+    return () => void speakAs(null);
   }, [language]);
+  return isSettled ? query : { ...query, data: undefined };
 }

@@ -63,7 +63,7 @@ export function Screen({
               </View>
             )}
             <View style={{ flex: 1 }}>
-              <Text role={title ? 'heading' : undefined} variant={isTab ? 'title' : 'heading'} numberOfLines={2}>
+              <Text role={title ? 'heading' : undefined} variant={isTab ? 'title' : 'heading'} numberOfLines={3}>
                 {title}
               </Text>
               {subtitle ? (

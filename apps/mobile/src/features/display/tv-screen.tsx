@@ -31,8 +31,7 @@ export function TvScreen(): ReactNode {
       held && held.version > event.board.version ? held : event.board,
     );
   });
-  const board = useApiQuery(ROUTE, { code });
-  usePageLanguage(board.data?.language);
+  const board = usePageLanguage(useApiQuery(ROUTE, { code }));
   return (
     <LoadedScreen title={t('Display')} query={board}>
       {(night) => <Board night={night} footer={<Footer night={night} url={linkTo(`/tv/${code}`)} />} />}

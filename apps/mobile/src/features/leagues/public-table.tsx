@@ -10,8 +10,7 @@ import { StandingRow } from './standing-row';
 export function PublicTableScreen(): ReactNode {
   const { code } = useLocalSearchParams<{ code: string }>();
   useLiveGroup(`standings:${code}`);
-  const table = useApiQuery('GET /standings/:code', { code });
-  usePageLanguage(table.data?.language);
+  const table = usePageLanguage(useApiQuery('GET /standings/:code', { code }));
   return (
     <Screen title={table.data?.name ?? t('Standings')} isTab holdsList>
       <Loaded query={table}>
