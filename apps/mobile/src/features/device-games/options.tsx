@@ -5,6 +5,7 @@ import { showFailure } from '../../data';
 import { Button, ListItem, Text } from '../../ui';
 import { FileDown, Trash2, Users } from '../../ui/icons';
 import { deviceHome, useCovers, useDocument } from '../document';
+import { LevelAlertsSetting } from '../glances';
 import { saveGames } from './games-file';
 import { openSignedIn } from './open-signed-in';
 
@@ -14,6 +15,7 @@ export function DeviceGameOptions(): ReactNode {
   const covers = useCovers().filter(({ id }) => id === tournament.id);
   return (
     <>
+      <LevelAlertsSetting />
       <ListItem
         role="link"
         icon={Users}

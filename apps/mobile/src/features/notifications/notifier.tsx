@@ -1,6 +1,6 @@
 import { t } from '@poker/words';
 import { usePathname } from 'expo-router';
-import { type ReactNode, useEffect } from 'react';
+import { Fragment, type ReactNode, useEffect } from 'react';
 import { AppState } from 'react-native';
 import { useLiveEvents, useSession } from '../../data';
 import { onNotificationTap, showLocally, stopPush } from '../../device/push';
@@ -8,10 +8,26 @@ import { showToast } from '../../ui';
 import { addressOf, openNotification } from './open-notification';
 import { syncPush, usePush } from './push-state';
 
-/** Shows notifications as they arrive, and follows taps on them, for whoever is signed in. */
+/** Shows notifications as they arrive, and follows taps on them. */
 export function Notifier(): ReactNode {
   const token = useSession((session) => session.token);
-  return token ? <SessionNotifier key={token} /> : <PushStopper />;
+  return (
+    <Fragment key={token}>
+      <SystemNotifications />
+      {token ? <SessionNotifier /> : <PushStopper />}
+    </Fragment>
+  );
+}
+
+/** Also with no account, for the level alerts of a game on this device. */
+function SystemNotifications(): null {
+  useEffect(() => onNotificationTap(openNotification), []);
+  useEffect(() => {
+    void syncPush();
+    const subscription = AppState.addEventListener('change', (state) => state === 'active' && void syncPush());
+    return () => subscription.remove();
+  }, []);
+  return null;
 }
 
 /** A server that never heard of the sign-out goes on pushing. A failure is tried again at the next launch. */
@@ -22,13 +38,6 @@ function PushStopper(): null {
 
 function SessionNotifier(): null {
   const path = usePathname();
-  useEffect(() => onNotificationTap(openNotification), []);
-  useEffect(() => {
-    void syncPush();
-    const subscription = AppState.addEventListener('change', (state) => state === 'active' && void syncPush());
-    return () => subscription.remove();
-  }, []);
-
   useLiveEvents((event) => {
     if (event.type !== 'notification') return;
     const { notification } = event;

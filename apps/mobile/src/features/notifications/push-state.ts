@@ -1,5 +1,5 @@
 import { create } from 'zustand';
-import { api } from '../../data';
+import { api, useSession } from '../../data';
 import { type PushPermission, pushAddress, readPushPermission } from '../../device/push';
 
 export const usePush = create<{ permission: PushPermission | null; isRegistered: boolean }>(() => ({
@@ -11,7 +11,7 @@ export const usePush = create<{ permission: PushPermission | null; isRegistered:
 export async function syncPush(): Promise<void> {
   const permission = await readPushPermission();
   usePush.setState({ permission });
-  if (permission !== 'granted') return;
+  if (permission !== 'granted' || !useSession.getState().token) return;
   try {
     const body = await pushAddress((await api('GET /me/notification-prefs')).webPushKey);
     if (body) await api('PUT /me/device', { body });
