@@ -78,7 +78,7 @@ export function describeAction(action: LineAction | ActionRequest, vocabulary: V
       return describeChange(action, vocabulary);
     case 'correct':
       return action.isRetiming
-        ? t('Times corrected, since the server’s clock jumped')
+        ? t('Times corrected, since the time of day was reset')
         : describeChanges(action.changes, vocabulary);
     default:
       return PLAIN_ACTIONS[action.type]();

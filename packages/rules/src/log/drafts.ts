@@ -25,7 +25,7 @@ import {
   type When,
 } from './lines';
 import { correctedUnseen, saysTheSame } from './overlaps';
-import { isSameFact, type Report, Story } from './story';
+import { isSameFact, type Play, type Report, Story } from './story';
 
 /** What is accepted is complete, and what is new is still a request. */
 export type Told = PlayAction | PlayRequest;
@@ -51,6 +51,8 @@ export class Drafts {
   readonly lines: Draft[] = [];
   readonly pending = new Map<Told, Pending>();
   private told: Story<Told> | null = null;
+  /** The story's, kept while one correction is written. */
+  private plays: Play<Told>[] | null = null;
   private settings: TournamentSettings;
   private bytes: number;
   /** Of the plays that corrections added, which are no line's. */
@@ -172,6 +174,7 @@ export class Drafts {
     const requests = request.type === 'correct' ? request.changes : [request];
     const unseen = correctedUnseen(this.ledger.log, sent);
     const changes: Change<Told>[] = [];
+    this.plays = null;
     for (const one of requests) {
       const change = this.change(sent, one, draft, changes);
       if (change.type !== 'add' && targetsOf(change).some((id) => unseen.has(id)) && !this.changesNothing(change))
@@ -246,7 +249,8 @@ export class Drafts {
   private momentOf({ at, before }: When, { atMs, seq }: Moment, position: number): Moment {
     const fraction = (position + 1) / (position + 2);
     if (!before) return { atMs: at ? Math.max(0, Math.min(atMs, Date.parse(at))) : atMs, seq: seq + fraction };
-    const plays = this.story.plays();
+    this.plays ??= this.story.plays();
+    const { plays } = this;
     const next = plays.find(({ reports }) => reports.some(({ id }) => id === before));
     const previous = next && plays.filter((play) => inOrderOfPlay(play, next) < 0).at(-1);
     if (!next || !previous) refuse({ code: 'no-such-action' });

@@ -36,7 +36,7 @@ interface Reason {
 interface Correct<OneChange> {
   type: 'correct';
   changes: OneChange[];
-  /** It only makes up for a jump of the server's clock. Only the server makes one. */
+  /** It only makes up for a jump of the clock that stamps the log, and is none of staff's doing. */
   isRetiming?: boolean;
 }
 

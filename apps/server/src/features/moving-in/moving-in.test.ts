@@ -1,9 +1,11 @@
 import { randomUUID } from 'node:crypto';
 import { DeviceHome, moveToClub } from '@poker/client';
+import { backdating, correctionOf, swapPlaces } from '@poker/rules';
 import { afterAll, beforeAll, expect, test } from 'vitest';
 import { memoryStore } from '../../../../../packages/client/src/testing/memory-store';
 import { trueTournament } from '../../../../../packages/client/src/testing/true-tournament';
 import { seeded, seedsUpTo } from '../../../../../packages/rules/src/testing/seeds';
+import { settingsWith } from '../../../../../packages/rules/src/testing/tournament';
 import { deviceDocument, signUp, startTestServer } from '../../testing';
 
 let server, host;
@@ -50,6 +52,26 @@ test('a game from a device has its true places, money and seats in the club', as
     expect(await logOf(game.id)).toHaveLength(game.home.documentOf(game.id).ledger.log.length);
     expect(game.home.coverOf(game.id).movedTo).toBe('Friday');
   }
+});
+
+test('a game moves with its re-entry, change of level, swap, repricing and retiming', async () => {
+  const guests = ['Ann', 'Bob', 'Cy'].map((name) => ({ id: randomUUID(), name }));
+  const [, bob, cy] = guests.map((guest) => guest.id);
+  let nowMs = Date.now();
+  const home = new DeviceHome({ store: memoryStore(), now: () => nowMs++, aheadMs: () => 0, newId: randomUUID });
+  const id = randomUUID();
+  await home.create(id, settingsWith({ rebuy: { price: 1000, chips: 1, limit: null, isReEntry: true } }), guests, []);
+  const record = async (...requests) => expect((await home.record(id, '', requests)).refusal).toBeUndefined();
+  const out = (playerId) => ({ type: 'eliminate', playerIds: [playerId] });
+  await record(...guests.map((guest) => ({ type: 'checkIn', playerId: guest.id })), { type: 'goToLevel', index: 1 });
+  await record(out(cy), { type: 'rebuy', playerId: cy }, { type: 'closeEntries' }, out(cy), out(bob));
+  nowMs -= 60_000;
+  await record(correctionOf(swapPlaces(home.documentOf(id).ledger, bob, cy)));
+  const edit = { type: 'configure', settings: { buyIn: 2000 } };
+  await record(correctionOf(backdating(home.documentOf(id).ledger, edit, randomUUID())));
+  await moveToClub({ home, api: host.api }, id, await newClub(), () => randomUUID());
+  const moved = await read(id);
+  expect([moved.prizePool, moved.entryCount, byName(moved).Cy.place]).toEqual([7000, 4, 2]);
 });
 
 test('after a lost reply the device plays on, and a second try adds only what is new', async () => {

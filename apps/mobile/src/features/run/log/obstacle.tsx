@@ -23,6 +23,7 @@ export function Obstacle({ refusal, vocabulary, onAdd }: Props): ReactNode {
         <>
           <Text>{t('That changes the prize pool, so “{line}” no longer adds up.', { line })}</Text>
           <DealAmounts
+            key={actionId}
             initial={scaledDeal(action, refusal.fault.leftToPay)}
             submitLabel={t('Change the deal too')}
             onSubmit={(deal) => onAdd({ type: 'amend', actionId, action: deal })}
