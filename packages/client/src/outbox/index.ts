@@ -1,3 +1,3 @@
-export { type KeyValueStorage, upgradeStorage } from './format-1';
+export { upgradeStorage } from './format-1';
 export { Outbox } from './outbox';
 export type { QueuedAction } from './queue';

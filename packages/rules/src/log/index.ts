@@ -8,4 +8,4 @@ export * from './missed';
 export * from './record';
 export * from './remedies';
 export * from './retiming';
-export { type Play, type Report, Story } from './story';
+export { type Play, Story } from './story';

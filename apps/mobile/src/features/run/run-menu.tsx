@@ -28,10 +28,14 @@ export function RunMenu(): ReactNode {
 }
 
 function Options(): ReactNode {
-  const { tournament, money, act, open } = useDocument();
+  const { tournament, money, act, open, close } = useDocument();
   const { id, prizePool, playerCount, status } = tournament;
   const isInClub = !useIsOnDevice(id);
   const goTo = (screen: string) => (): void => router.push(`/tournaments/${id}${screen}`);
+  function showBeside(): void {
+    openBeside?.('display');
+    close();
+  }
   return (
     <View>
       <ListItem
@@ -46,7 +50,7 @@ function Options(): ReactNode {
           icon={AppWindow}
           title={t('Display in a second window')}
           detail={t('To drag onto a TV or a projector')}
-          onPress={() => openBeside?.('display')}
+          onPress={showBeside}
         />
       )}
       {isInClub && (
