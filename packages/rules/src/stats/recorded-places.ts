@@ -15,5 +15,6 @@ export function spreadTies<Result extends { place: number }>(
     spread.set(written, { place, tieSize });
     firstFree = place + tieSize;
   }
-  return results.map((result) => ({ ...result, tieSize: 1, ...spread.get(result.place) }));
+  // V8 is several times slower at adding a key to a copy than at copying into an object that has it.
+  return results.map((result) => ({ tieSize: 1, ...result, ...spread.get(result.place) }));
 }

@@ -35,7 +35,7 @@ export function blocksOf({ name, rows }: Sheet): ResultBlock[] {
         if (repeats(block.headers, row)) continue;
         block = { sheet: name, headers: row.cells.map(String), rows: [] };
         blocks.push(block);
-      } else if (!repeats(block.headers, row) && !isTotalRow(row)) block.rows.push({ ...row, caption });
+      } else if (!repeats(block.headers, row) && !isTotalRow(row)) block.rows.push({ caption, ...row });
     }
     return blocks.filter((one) => one.rows.length > 0 || blocks.length === 1);
   });

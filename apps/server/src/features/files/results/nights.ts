@@ -56,7 +56,7 @@ function placed(table: ResultTable, mentions: Mention[]): Placed[] {
   return present.flatMap((mention, at) => {
     const { row, name, cells } = mention;
     const place = byPoints ? byPoints[at] : parsePlace(cells.place ?? '');
-    if (place && name !== '') return [{ ...mention, place }];
+    if (place && name !== '') return [{ place, ...mention }];
     table.doubt(row, whyLeftOut(mention));
     return [];
   });

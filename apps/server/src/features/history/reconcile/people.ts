@@ -87,16 +87,17 @@ export class People {
     const { answer, namesakes, seenIds, replacedIds } = person;
     if (answer !== undefined) return answer ?? this.guestFor(person);
 
+    if (namesakes.length === 1 && namesakes[0]) return namesakes[0].id;
+    if (namesakes.length + replacedIds.size === 0) return this.guestFor(person);
     const narrowed = [
-      namesakes,
       namesakes.filter(({ id }) => storedIds?.has(id)),
       namesakes.filter(({ id }) => seenIds.has(id)),
       namesakes.filter(({ isActive }) => isActive),
     ].find(({ length }) => length === 1);
     if (narrowed?.[0]) return narrowed[0].id;
     const [guess] = [...namesakes.map(({ id }) => id), ...replacedIds];
-    person.isInDoubt ||= guess !== undefined;
-    return guess ?? this.guestFor(person);
+    person.isInDoubt = true;
+    return guess as string;
   }
 
   nameOf(playerId: string): string {

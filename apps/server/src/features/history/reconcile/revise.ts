@@ -60,7 +60,7 @@ export function revise(stored: StoredNight, file: Given, keepsPoints: boolean): 
         bounties: (givesBounties && given ? given : own)?.bounties ?? 0,
         knockouts: (givesKnockouts && given ? given : own)?.knockouts ?? 0,
         spent:
-          givesSpending && given ? finishOf(given, buyIn).spent : own ? spentAt(buyIn, { ...stored, ...own }) : buyIn,
+          givesSpending && given ? finishOf(given, buyIn).spent : own ? spentAt(buyIn, { buyIn: stored.buyIn, spent: own.spent }) : buyIn,
       };
     });
   return { buyIn, currency: file.buyIn > 0 || givesPrizes ? file.currency : stored.currency, results };
@@ -77,8 +77,9 @@ export function differencesBetween(
   const playerIds = new Set([...revised.results, ...stored.results].map(({ playerId }) => playerId));
   const ofPlayers = [...playerIds].flatMap((playerId) => {
     const [was, is] = [before?.get(playerId), after?.get(playerId)];
+    if (was && is && FIELDS.every((field) => was[field] === is[field])) return [];
     // A corrected buy-in is told once, and not again for each player who paid it.
-    const followsBuyIn = was && is?.spent === spentAt(revised.buyIn, { ...stored, ...was });
+    const followsBuyIn = was && is?.spent === spentAt(revised.buyIn, { buyIn: stored.buyIn, spent: was.spent });
     return FIELDS.filter((field) => (was && is ? was[field] !== is[field] : field === 'place'))
       .filter((field) => field !== 'spent' || !followsBuyIn)
       .map((field) => ({ name: nameOf(playerId), field, before: was?.[field] ?? null, after: is?.[field] ?? null }));
