@@ -31,7 +31,8 @@ const statuses = (): Record<Verdict['status'], { label: string; tone: Tone }> =>
 export function NightReview({ request, preview, decisions, onDecide }: Props): ReactNode {
   const [listed, setListed] = useState(LISTED_AT_ONCE);
   const order = Object.keys(statuses());
-  const urgency = ({ twice, status }: Verdict): number => (twice ? -1 : order.indexOf(status));
+  const urgency = ({ twice, status, decision }: Verdict): number =>
+    twice ? -1 : order.indexOf(decision === null ? 'unsure' : status);
   const nights = preview.nights
     .map((verdict, at) => ({ verdict, night: request.nights[at] as ImportNight, at }))
     .sort((a, b) => urgency(a.verdict) - urgency(b.verdict));
@@ -83,7 +84,7 @@ interface RowProps {
 function NightRow({ night, verdict, decision, onDecide }: RowProps): ReactNode {
   const { status, like, differences, twice } = verdict;
   const [isOpen, setOpen] = useState(false);
-  const needsALook = status === 'unsure' || status === 'changed' || twice !== null;
+  const needsALook = status === 'unsure' || status === 'changed' || twice !== null || verdict.decision === null;
   const isLeftOut = status === 'new' && decision === 'keep';
   const startsAt = night.isDateGuessed && like ? like.startsAt : night.startsAt;
   const all = [...new Set(differences.map((difference) => describeDifference(difference, night.currency)))];
@@ -120,14 +121,14 @@ function NightRow({ night, verdict, decision, onDecide }: RowProps): ReactNode {
 }
 
 function explain({ status, like }: Verdict): string {
-  if (status === 'repeated') return t('An earlier night of this import says the same.');
+  if (status === 'repeated') return t('Another night of this import says much the same.');
   if (!like) return t('The club has nothing like it.');
   const [name, day] = [like.name, formatDay(like.startsAt)];
   if (!like.isFinished)
-    return t(
-      '{name} was begun in the app on {day}, and never finished. Finish it there, or add this one and cancel that.',
-      { name, day },
-    );
+    return t('{name} was begun in the app on {day}, and never finished. If this is that night, finish it there.', {
+      name,
+      day,
+    });
   if (like.hasLog) return t('{name} was run in the app on {day}. Only its log can correct it.', { name, day });
   return like.isHandMade
     ? t('{name} on {day} was entered or corrected by hand.', { name, day })
@@ -136,7 +137,7 @@ function explain({ status, like }: Verdict): string {
 
 function optionsFor({ status, like }: Verdict): [Decision, string][] {
   const another: [Decision, string] = ['add', t('Another night')];
-  if (status === 'new' || like?.isFinished === false)
+  if (status === 'new')
     return [
       ['add', t('Add it')],
       ['keep', t('Leave it out')],

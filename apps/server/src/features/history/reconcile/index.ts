@@ -66,12 +66,16 @@ function problemOf(
 
   const unsureAt = nights.findIndex(({ decision }) => decision === null);
   const { night, like } = nights[unsureAt] ?? {};
-  if (night && like) {
+  if (night) {
     const words = (): string =>
-      t('{name} looks like {other}, which the club has. Say whether it is the same night or another.', {
-        name: night.name,
-        other: like.name,
-      });
+      !like
+        ? t('{name} looks like another night of this import. Say whether it is the same night or another.', {
+            name: night.name,
+          })
+        : t('{name} looks like {other}, which the club has. Say whether it is the same night or another.', {
+            name: night.name,
+            other: like.name,
+          });
     return conflict('unsure-night', words, `nights.${unsureAt}.decision`);
   }
   const question = people.question();

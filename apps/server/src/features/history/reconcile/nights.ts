@@ -2,7 +2,8 @@ import { randomUUID } from 'node:crypto';
 import type { Difference, ImportPreview, ImportRequest } from '@poker/contract';
 import type { StoredNight } from '../stored';
 import { namedTwice, type People } from './people';
-import { asFileNight, type FileNight, findRepeats, type Likeness, recognise } from './recognise';
+import { asFileNight, type FileNight, type Likeness, recognise } from './recognise';
+import { findRepeats } from './repeats';
 import { differencesBetween, type Figures, finishOf, type GivenFinish, revise } from './revise';
 import { titleOf } from './titles';
 
@@ -34,7 +35,7 @@ export function planNights(
 ): { nights: NightPlan[]; keepsPoints: boolean } {
   const all = request.nights.map(asFileNight);
   const repeats = findRepeats(all);
-  const distinct = all.filter((night, at) => !repeats[at] || night.decision === 'add');
+  const distinct = all.filter((night) => !repeats.has(night) || night.decision === 'add');
   const found = recognise(distinct, club, request.leagueId, people);
   const likenesses = new Map(distinct.map((night, at) => [night, found[at]]));
 
@@ -52,13 +53,15 @@ export function planNights(
 
   const shortened = shortenedAmong(same);
 
-  const nights = all.map((night, at): NightPlan => {
+  const nights = all.map((night): NightPlan => {
     const isWhole = shortened.has(night);
     const plan = planNight(night, likenesses.get(night), { people, keepsPoints, isWhole, leagueId: request.leagueId });
-    if (!repeats[at]) return plan;
+    const repeat = repeats.get(night);
+    if (!repeat) return plan;
+    const decision = repeat === 'same' || night.decision ? 'keep' : null;
     return night.decision === 'add'
       ? { ...plan, status: 'repeated' }
-      : { ...plan, status: 'repeated', decision: 'keep', outcome: null, twice: null };
+      : { ...plan, status: 'repeated', decision, outcome: null, twice: null };
   });
   return { nights, keepsPoints };
 }

@@ -244,6 +244,20 @@ describe('a night', () => {
     expect((await club.stored(0)).results[0].winnings).toBe(90);
   });
 
+  test('that one tab has whole and another has the top of is stored whole, in either order', async () => {
+    const club = await newClub();
+    await club.bring({ nights: [night('2026-05-07', 'Jo, Pete Wong, Vik'), ...SEASON, night('2026-05-14', 'Vik')] });
+    expect(await club.table()).toEqual(POINTS);
+  });
+
+  test('that two copies of a sheet give differently is asked about', async () => {
+    const club = await newClub();
+    const older = night('2026-05-14', 'Vik, Jo, Ana, Max, Pete Wong');
+    await expect(club.bring({ nights: [...SEASON, older] })).rejects.toMatchObject({ field: 'nights.2.decision' });
+    await club.bring({ nights: [...SEASON, { ...older, decision: 'keep' }] });
+    expect(await club.table()).toEqual(POINTS);
+  });
+
   test('that two files both hold is stored once', async () => {
     const club = await newClub();
     await club.bring({ nights: [...SEASON, night('2026-05-07', 'Jo, Pete Wong, Vik, Ana, Lee', { name: 'Week 1' })] });

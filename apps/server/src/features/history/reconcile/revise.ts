@@ -60,7 +60,11 @@ export function revise(stored: StoredNight, file: Given, keepsPoints: boolean): 
         bounties: (givesBounties && given ? given : own)?.bounties ?? 0,
         knockouts: (givesKnockouts && given ? given : own)?.knockouts ?? 0,
         spent:
-          givesSpending && given ? finishOf(given, buyIn).spent : own ? spentAt(buyIn, { buyIn: stored.buyIn, spent: own.spent }) : buyIn,
+          givesSpending && given
+            ? finishOf(given, buyIn).spent
+            : own
+              ? spentAt(buyIn, { buyIn: stored.buyIn, spent: own.spent })
+              : buyIn,
       };
     });
   return { buyIn, currency: file.buyIn > 0 || givesPrizes ? file.currency : stored.currency, results };
