@@ -2,7 +2,8 @@ import { readdirSync } from 'node:fs';
 import { join } from 'node:path';
 import { stageDemo } from '../../apps/server/src/demo';
 import { ROOT } from '../../scripts/run';
-import { apiFor, test as base, expect, inspect, sheet, tap } from './support';
+import { apiFor, test as base, expect, inspect, inspectFit, sheet, tap } from './support';
+import { LONG_WORDS, lengthenedName } from './support/long-words';
 
 const ROUTES = readdirSync(join(ROOT, 'apps/mobile/src/app'), { recursive: true })
   .filter((file) => file.endsWith('.tsx') && !file.endsWith('_layout.tsx'))
@@ -14,6 +15,7 @@ const [CLUB, LEAGUE, NIGHT] = ['/clubs/[clubId]', '/leagues/[leagueId]', '/tourn
 /** For each route, the taps that lead to each of its tabs and sheets. Every walk starts where the last one ended. */
 const WALKS = {
   '/sign-in': [['Forgot your password?'], ['Create an account']],
+  '/welcome': [[/^(English|Deutsch)$/]],
   '/clubs': [['Create club', 'Currency and time zone']],
   '/pass': [['Reset pass']],
   '/settings': [['Change password'], ['Delete account']],
@@ -84,26 +86,38 @@ const test = base.extend({
           /\[(\w+)]/,
           (_, name) => ({ tournamentId, clubId, leagueId, ...codes[route.split('/')[1]] })[name],
         );
-      await use({ staff: { token }, addressOf });
+      const revokeFeed = () => api('DELETE /clubs/:clubId/calendar-feed', { clubId });
+      await use({ staff: { token }, addressOf, revokeFeed });
     },
     { scope: 'worker', timeout: 120_000 },
   ],
 });
 
-test('every route and sheet passes axe and fits the screen', async ({ phone, demo: { staff, addressOf } }) => {
-  test.slow();
-  expect(ROUTES).toEqual(expect.arrayContaining(Object.keys(WALKS)));
-  const [signedIn, signedOut] = [await phone(staff), await phone(null, '/sign-in')];
+async function walkEverywhere(phone, { staff, addressOf }, check, options = {}, nameOf = (name) => name) {
+  const [signedIn, signedOut] = [await phone(staff, '/', options), await phone(null, '/sign-in', options)];
   for (const route of ROUTES) {
-    const page = route === '/sign-in' ? signedOut : signedIn;
+    const page = ['/sign-in', '/welcome'].includes(route) ? signedOut : signedIn;
     await page.goto(addressOf(route));
     await expect(page.getByRole('heading').or(page.getByRole('timer')).first()).toBeVisible();
-    await inspect(page, route);
+    await check(page, route);
     for (const walk of WALKS[route] ?? []) {
-      await tap(page, ...walk);
-      await inspect(page, `${route} ${walk.at(-1)}`);
+      await tap(page, ...walk.map(nameOf));
+      await check(page, `${route} ${walk.at(-1)}`);
       await page.keyboard.press('Escape');
       await expect(sheet(page)).toHaveCount(0);
     }
   }
+}
+
+test.afterEach(({ demo }) => demo.revokeFeed());
+
+test('every route and sheet passes axe and fits the screen', async ({ phone, demo }) => {
+  test.slow();
+  expect(ROUTES).toEqual(expect.arrayContaining(Object.keys(WALKS)));
+  await walkEverywhere(phone, demo, inspect);
+});
+
+test('every route and sheet shows words that are 40% longer whole, at 320 wide', async ({ phone, demo }) => {
+  test.slow();
+  await walkEverywhere(phone, demo, inspectFit, LONG_WORDS, lengthenedName);
 });

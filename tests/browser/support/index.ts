@@ -6,7 +6,7 @@ import { lanAddress } from './setting';
 
 export * from '../../../apps/server/src/testing';
 export * from './controls';
-export { inspect, look } from './look';
+export { inspect, inspectFit, look } from './look';
 export { LAPTOP } from './setting';
 export { expect };
 

@@ -1,6 +1,7 @@
 import { join } from 'node:path';
 import AxeBuilder from '@axe-core/playwright';
 import { expect } from '@playwright/test';
+import { cutText } from './long-words';
 import { shotsFolder } from './setting';
 
 let count = 0;
@@ -31,6 +32,13 @@ function textOffScreen() {
     .filter((element) => element.checkVisibility() && !scrolls(element))
     .filter((element) => element.getBoundingClientRect().right > document.body.clientWidth + 1)
     .map(({ textContent }) => `Off screen: ${textContent}`);
+}
+
+/** For a page in `LONG_WORDS`. Fails the test, without stopping it, on text that is cut or does not fit. */
+export async function inspectFit(page, name) {
+  await settle(page);
+  await look(page, name);
+  expect.soft([...(await cutText(page)), ...(await page.evaluate(textOffScreen))], name).toEqual([]);
 }
 
 /** Fails the test, without stopping it, on what axe rates serious or critical and on text that does not fit. */
