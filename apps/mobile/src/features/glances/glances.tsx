@@ -25,7 +25,7 @@ function MyTournaments(): ReactNode {
   const hasUnsent = useHasUnsent();
   if (!cards) return null;
   const followed = cards
-    .map((card) => ({ id: card.id, ...involvementOfCard(card) }))
+    .map((card) => ({ id: card.id, isLeftRunning: card.isLeftRunning, ...involvementOfCard(card) }))
     // Also those with no claim yet: only a tournament's own events tell of a rebuy, or a check-in at the door.
     .filter(({ id, status, isLeftRunning }) => (isUnderWay(status) && !isLeftRunning) || hasUnsent(id))
     .sort(byClaimAt(serverNow()))
