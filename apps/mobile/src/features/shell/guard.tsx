@@ -1,4 +1,4 @@
-import { Redirect, useUnstableGlobalHref } from 'expo-router';
+import { Redirect, usePathname, useUnstableGlobalHref } from 'expo-router';
 import { Fragment, type ReactNode, useState } from 'react';
 import { StaffOnly, useLanguage, useSession } from '../../data';
 import { useIsOnDevice } from '../document';
@@ -31,12 +31,9 @@ export function Guard({ routeName, params, children }: Props): ReactNode {
 
 function ToSignIn(): ReactNode {
   const [wanted] = useState(useUnstableGlobalHref());
+  const [isHome] = useState(usePathname() === '/');
   const ended = useSession((session) => session.ended);
-  if (wanted === '/' && ended === null) return <Redirect href="/welcome" />;
+  if (isHome && ended === null) return <Redirect href="/welcome" />;
   // After a chosen sign-out the next person starts at Home, not where the last one left off.
-  return (
-    <Redirect
-      href={{ pathname: '/sign-in', params: ended === 'signedOut' || wanted === '/' ? {} : { next: wanted } }}
-    />
-  );
+  return <Redirect href={{ pathname: '/sign-in', params: ended === 'signedOut' || isHome ? {} : { next: wanted } }} />;
 }
