@@ -1,3 +1,5 @@
+// For the plural rules that Hermes lacks.
+import '../../device/catalogues';
 import { nameMatcher } from '@poker/rules';
 import { doubtsAbout, identify, toResults, withoutRow } from './finishers';
 
