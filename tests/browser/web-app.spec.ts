@@ -73,6 +73,16 @@ test('once installed, screens that were never visited open with the server down'
   await expect(text(page, 'Offline', { exact: true })).toBeVisible();
 });
 
+test('a first visit keeps its language for opening offline', async ({ phone }) => {
+  const page = await phone(null, '/', { serviceWorkers: 'allow', locale: 'de-DE' });
+  const keptLanguages = () => page.evaluate(async () => (await (await caches.open('language')).keys()).length);
+  await expect.poll(keptLanguages).toBe(1);
+  await (await page.context().newCDPSession(page)).send('Network.clearBrowserCache');
+  await page.context().setOffline(true);
+  await page.reload();
+  await expect(text(page, 'Heute wird gespielt?')).toBeVisible();
+});
+
 /** From now on the page's server claims these headers, as one that has been upgraded would. */
 const upgradeServerOf = (page, headers) =>
   page.route('**/api/**', async (route) => {

@@ -5,19 +5,19 @@ import { floorSettings } from './settings';
 import { entry, floorSummary } from './tournaments';
 
 /** Only what the room's screen shows. The only names are of players who have just been moved. */
-const board = floorSummary.extend({
+const display = floorSummary.extend({
   ...floorSettings.pick({ currency: true, blindStructure: true, anteType: true }).shape,
   name: z.string(),
   language,
   version: z.int(),
   moves: z.array(entry.pick({ name: true, tableNo: true, seatNo: true, movedAtMs: true })),
 });
-export type Board = z.infer<typeof board>;
+export type Display = z.infer<typeof display>;
 
 const displayLink = z.object({ code: z.string().nullable().describe('The display is at /tv/{code}') });
 
 export const displayEndpoints = {
-  'GET /displays/:code': { summary: 'What the room’s display shows', access: 'public', reply: board },
+  'GET /displays/:code': { summary: 'What the room’s display shows', access: 'public', reply: display },
   'GET /tournaments/:tournamentId/display-link': { summary: 'The display’s link', access: 'staff', reply: displayLink },
   'POST /tournaments/:tournamentId/display-link': {
     summary: 'Switch the display’s link on',

@@ -1,6 +1,6 @@
 import type { Line, TournamentStatus } from '@poker/rules';
 import type { Message } from './chat';
-import type { Board } from './display';
+import type { Display } from './display';
 import type { Notification } from './notifications';
 import type { ReadRoute } from './routes';
 import type { Entry, TournamentCard, TournamentDetails, TournamentFigures } from './tournaments';
@@ -53,7 +53,7 @@ export type LiveEvent =
   | { type: 'actions'; tournamentId: string; log: Line[] }
   /** A message is new or has changed. */
   | { type: 'chat'; tournamentId: string; messageId: string; message: Message }
-  | { type: 'display'; code: string; board: Board }
+  | { type: 'display'; code: string; board: Display }
   | { type: 'notification'; notification: Notification }
   /** The groups that you may be in have changed, so join again those that you want. */
   | { type: 'access' };

@@ -31,13 +31,13 @@ export interface Scope {
 
 export const isScopeNoun = (noun: string): noun is Scope['noun'] => SCOPE_NOUNS.some((known) => known === noun);
 
-interface Standing {
+interface SessionAccess {
   isLive: boolean;
   member: (Member & { isClubDisabled: boolean }) | null;
 }
 
 // Subqueries and not joins, so that each is an index lookup however many are asked about.
-const selectStandings = preparedSql<'asked', Standing>(
+const selectAccess = preparedSql<'asked', SessionAccess>(
   ({ asked }) => sql`
     select exists (select from sessions where id = asked.session and expires_at > now() offset 0) as "isLive",
       (select json_build_object(
@@ -52,22 +52,22 @@ const selectStandings = preparedSql<'asked', Standing>(
 );
 
 /** Read afresh for every request, so that a sign-out or a removal acts at once. */
-const standingOf = batched<{ session: Session; scope?: Scope }, Standing>((db, questions) => {
+const accessOf = batched<{ session: Session; scope?: Scope }, SessionAccess>((db, questions) => {
   const asked = questions.map(({ session, scope }) => ({
     session: session.id,
     caller: session.userId,
     noun: scope?.noun,
     scope: idSchema.safeParse(scope?.id).data,
   }));
-  return selectStandings(db, { asked: JSON.stringify(asked) });
+  return selectAccess(db, { asked: JSON.stringify(asked) });
 });
 
 export const isSignedIn = async (db: Db, session: Session): Promise<boolean> =>
-  (await standingOf(db, { session })).isLive;
+  (await accessOf(db, { session })).isLive;
 
 /** Outsiders cannot tell what exists. */
 export async function requireRole(db: Db, session: Session, scope: Scope, role: Role): Promise<Member> {
-  const { isLive, member } = await standingOf(db, { session, scope });
+  const { isLive, member } = await accessOf(db, { session, scope });
   if (!isLive) throw signedOut();
   if (!member) throw notFound(scope.noun);
   if (member.isClubDisabled)

@@ -1,6 +1,7 @@
 import { type PlayAction, type PlayerId, subjectsOf, withPlayers } from '../floor/actions';
 import type { Refusal } from '../floor/refusal';
-import type { Draft, Told } from './drafts';
+import type { Draft } from './drafts';
+import type { Told } from './lines';
 import { inOrderOfPlay, isPlay } from './lines';
 import type { Play } from './story';
 

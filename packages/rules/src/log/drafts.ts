@@ -1,4 +1,4 @@
-import { isClockAction, isPurchase, type PlayAction, type PlayRequest, withPlayers } from '../floor/actions';
+import { isClockAction, isPurchase, type PlayRequest, withPlayers } from '../floor/actions';
 import type { Refusal } from '../floor/refusal';
 import { clashingSettings, settingNames, type TournamentSettings } from '../floor/settings';
 import { LIMITS } from '../limits';
@@ -21,14 +21,13 @@ import {
   type Moment,
   playsIn,
   type Sent,
+  type Told,
   targetsOf,
   type When,
 } from './lines';
 import { correctedUnseen, saysTheSame } from './overlaps';
 import { isSameFact, type Play, type Report, Story } from './story';
 
-/** What is accepted is complete, and what is new is still a request. */
-export type Told = PlayAction | PlayRequest;
 export type Draft = Line<Told>;
 
 /** A request that the floor of its moment has yet to complete. */

@@ -25,18 +25,18 @@ export function upgradeFromFormat1(old: readonly Line[], { payouts, ...listing }
 
   // What is undone or amended is upgraded at its moment too, since an undo can bring it back.
   const story = new Story(log);
-  const standing = new Map(story.plays().map((play) => [play.reports[0].written, play.action]));
+  const counted = new Map(story.plays().map((play) => [play.reports[0].written, play.action]));
   const versions = rest.flatMap(({ id, action }) => {
     const [written, moment] = action.type === 'amend' ? [action.action, action.actionId] : [action, id];
     const report = story.reports.get(moment);
     return report && isPlay(written) ? [{ written, report }] : [];
   });
-  const stands = ({ written }: (typeof versions)[number]): number => Number(standing.has(written));
+  const stands = ({ written }: (typeof versions)[number]): number => Number(counted.has(written));
   versions.sort((a, b) => inOrderOfPlay(a.report, b.report) || stands(a) - stands(b));
   const floor = openingFloor(log);
   const upgraded = new Map<object, PlayAction>();
   for (const { written, report } of versions) {
-    const played = standing.get(written);
+    const played = counted.get(written);
     const additions = additionsTo(played ?? written, floor, report.atMs);
     upgraded.set(written, { ...written, ...additions });
     if (played) playOn(floor, { ...played, ...additions }, report.atMs);

@@ -59,6 +59,9 @@ export interface Merge {
 
 export type Correction<Action = PlayAction> = Undo | Amend<Action> | Correct<Change<Action>>;
 
+/** What is accepted is complete, and what is new is still a request. */
+export type Told = PlayAction | PlayRequest;
+
 export type LineAction<Action = PlayAction> = Action | Correction<Action> | Merge;
 
 /** What the rules decided about a line as a whole, when it arrived. */

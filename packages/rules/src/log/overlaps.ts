@@ -1,6 +1,6 @@
 import isEqual from 'fast-deep-equal';
 import type { PlayRequest } from '../floor/actions';
-import type { Told } from './drafts';
+import type { Told } from './lines';
 import { type ActionId, changesOf, hasSeen, isCorrection, isRetiming, type Line, type Sent, targetsOf } from './lines';
 
 /*

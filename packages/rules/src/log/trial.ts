@@ -7,8 +7,9 @@ import { termsOf } from '../floor/purchases';
 import type { Refusal } from '../floor/refusal';
 import type { Random } from '../lists';
 import { blameFor, type Patience } from './blame';
-import { type Draft, Drafts, type Pending, type Told } from './drafts';
+import { type Draft, Drafts, type Pending } from './drafts';
 import { bytesOf, followsOn, type Ledger, openingFloor, playOn } from './fold';
+import type { Told } from './lines';
 import { type ActionId, type Change, inOrderOfPlay, isPlay, type Line, type Moment, type Sent } from './lines';
 import { type Play, Story } from './story';
 
@@ -66,9 +67,9 @@ export class Trial {
 
   private playAll(): void {
     // What the same queue undoes or replaces is stored too, and so needs its price.
-    const standing = new Set(this.plays.map(({ reports: [{ written }] }) => written));
+    const counted = new Set(this.plays.map(({ reports: [{ written }] }) => written));
     const latestFirst = [...this.drafts.pending.values()]
-      .filter(({ request }) => !standing.has(request))
+      .filter(({ request }) => !counted.has(request))
       .sort((a, b) => inOrderOfPlay(b.moment, a.moment));
     for (const play of this.plays) {
       while (latestFirst.length > 0 && inOrderOfPlay((latestFirst.at(-1) as Pending).moment, play) <= 0) {

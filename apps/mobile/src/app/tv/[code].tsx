@@ -1,1 +1,1 @@
-export { TvScreen as default } from '../../features/display';
+export { PublicDisplayScreen as default } from '../../features/display';

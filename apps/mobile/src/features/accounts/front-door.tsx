@@ -1,7 +1,7 @@
 import { currentLocale, LANGUAGES, languageOf, t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { useWindowDimensions, View } from 'react-native';
-import { useSession } from '../../data';
+import { useIsOnline, useSession } from '../../data';
 import { FIXED, Screen, Sheet, Text, TOUCH_SIZE, Touchable } from '../../ui';
 import { Spade } from '../../ui/icons';
 import { LanguagePicker } from './language';
@@ -24,7 +24,7 @@ export function FrontDoor({ line, children }: { line: string; children: ReactNod
 
 function Foot(): ReactNode {
   const [isChoosing, setChoosing] = useState(false);
-  const hasServer = useSession(({ serverUrl }) => serverUrl !== '');
+  const hasServer = [useSession(({ serverUrl }) => serverUrl !== ''), useIsOnline()].every(Boolean);
   return (
     <View style={{ flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'center' }}>
       <FootLink role="button" label={LANGUAGES[languageOf(currentLocale())]} onPress={() => setChoosing(true)} />

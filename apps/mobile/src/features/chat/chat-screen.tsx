@@ -51,9 +51,9 @@ function Chat({ tournament, lobby }: { tournament: Tournament; lobby: Lobby }): 
   const messages = loaded.map((message) => ({ ...message, authorName: nameOf(authorOf(message)) })).reverse();
   const pinned = lobby.pinned.filter(isShown);
   // Looked up afresh, so that one which is deleted or blocked meanwhile goes from the menu and the composer too.
-  const standing = (wanted: string | undefined): Message | undefined =>
+  const undeleted = (wanted: string | undefined): Message | undefined =>
     [...messages, ...pinned, ...lobby.reported].find(({ id, deleted }) => id === wanted && !deleted);
-  const [chosen, replyTo] = [standing(chosenId), standing(replyToId)];
+  const [chosen, replyTo] = [undeleted(chosenId), undeleted(replyToId)];
   useMarkRead(tournamentId, history.data?.[0]?.seq, lobby.unread > 0);
   useEffect(() => () => forgetOlderPages(tournamentId), [tournamentId]);
 

@@ -9,19 +9,19 @@ export interface Draft {
   replyToId?: string;
 }
 
-interface Desk {
+interface Unfinished {
   /** What is in the box. */
   draft: Draft | null;
   /** Those that failed while the box was taken by the next. */
   unsent: Draft[];
 }
 
-const EMPTY: Desk = { draft: null, unsent: [] };
+const EMPTY: Unfinished = { draft: null, unsent: [] };
 
 /** By user and tournament. They outlive the screen. */
-const useDesks = create<Record<string, Desk | undefined>>(() => ({}));
+const useUnfinished = create<Record<string, Unfinished | undefined>>(() => ({}));
 
-interface Drafts extends Desk {
+interface Drafts extends Unfinished {
   type: (body: string) => void;
   /** It leaves the box at once, so that the next can be typed, and is kept if it fails. */
   send: (message: Draft) => Promise<void>;
@@ -30,8 +30,8 @@ interface Drafts extends Desk {
 
 export function useDrafts(tournamentId: string): Drafts {
   const key = `${useUserId()} ${tournamentId}`;
-  const update = (change: (desk: Desk) => Partial<Desk>): void =>
-    useDesks.setState(({ [key]: desk = EMPTY }) => ({ [key]: { ...desk, ...change(desk) } }));
+  const update = (change: (unfinished: Unfinished) => Partial<Unfinished>): void =>
+    useUnfinished.setState(({ [key]: unfinished = EMPTY }) => ({ [key]: { ...unfinished, ...change(unfinished) } }));
 
   const discard = ({ id }: Draft): void =>
     update(({ draft, unsent }) => ({
@@ -50,5 +50,5 @@ export function useDrafts(tournamentId: string): Drafts {
   }
 
   const type = (body: string): void => update(() => ({ draft: { id: newId(), body } }));
-  return { ...useDesks((desks) => desks[key] ?? EMPTY), type, send, discard };
+  return { ...useUnfinished((byChat) => byChat[key] ?? EMPTY), type, send, discard };
 }

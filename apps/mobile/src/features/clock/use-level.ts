@@ -18,16 +18,16 @@ export interface LevelText {
 
 /** The current level in words. It renders again when the level turns over, not every second. */
 export function useLevel(
-  night: Timed & Pick<FloorSummary, 'status' | 'clockCorrectedAtMs'> & { anteType: AnteType; id?: string },
+  tournament: Timed & Pick<FloorSummary, 'status' | 'clockCorrectedAtMs'> & { anteType: AnteType; id?: string },
 ): LevelText {
-  const { blindStructure, anteType, status } = night;
-  const index = useClock(night, (reading) => reading.index);
-  const isOutOfLevels = useClock(night, (reading) => reading.isOutOfLevels);
+  const { blindStructure, anteType, status } = tournament;
+  const index = useClock(tournament, (reading) => reading.index);
+  const isOutOfLevels = useClock(tournament, (reading) => reading.isOutOfLevels);
   const level = levelAt(blindStructure, index);
   const next = nextBlinds(blindStructure, index);
   const state = status === 'running' ? isOutOfLevels && t('Last level') : statusLabel(status);
-  const isCorrected = useNow((nowMs) => nowMs < (night.clockCorrectedAtMs ?? 0) + CORRECTION_SHOWN_MS);
-  const isCurrent = [useIsOnline(), useIsOnDevice(night.id ?? '')].some(Boolean);
+  const isCorrected = useNow((nowMs) => nowMs < (tournament.clockCorrectedAtMs ?? 0) + CORRECTION_SHOWN_MS);
+  const isCurrent = [useIsOnline(), useIsOnDevice(tournament.id ?? '')].some(Boolean);
   return {
     index,
     name: levelName(blindStructure, index),

@@ -19,8 +19,9 @@ export async function openGames(): Promise<string | null> {
   const counts = { added: 0, updated: 0, known: 0 };
   for (const saved of readGamesFile(new TextDecoder().decode(file.bytes))) counts[await deviceHome.takeIn(saved)] += 1;
   void askForLastingStorage();
-  return t(
-    '{added, plural, one {# game} other {# games}} added, {updated} brought up to date, {known} already here.',
-    { added: counts.added, updated: counts.updated, known: counts.known },
-  );
+  return t('{added, plural, one {# game} other {# games}} added, {updated} brought up to date, {known} already here.', {
+    added: counts.added,
+    updated: counts.updated,
+    known: counts.known,
+  });
 }

@@ -8,7 +8,7 @@ import { holdScreen } from '../../device/room-screen';
 import { goBack, IconButton } from '../../ui';
 import { X } from '../../ui/icons';
 import { useTournamentView } from '../document';
-import { Board } from './board';
+import { Display } from './display';
 import { SoundButton } from './sound-button';
 import { Ticker } from './ticker';
 
@@ -18,15 +18,15 @@ export function DisplayScreen(): ReactNode {
   useEffect(() => holdScreen(true), []);
   return (
     <LoadedScreen title={t('Display')} query={useTournamentView(tournamentId)}>
-      {(night) => (
+      {(tournament) => (
         <View style={{ flex: 1 }}>
           <StatusBar hidden />
-          <Board
-            night={night}
+          <Display
+            tournament={tournament}
             onClose={close}
             footer={
-              <Ticker moves={night.entries}>
-                <SoundButton night={night} />
+              <Ticker moves={tournament.entries}>
+                <SoundButton tournament={tournament} />
                 <IconButton label={t('Close')} icon={X} onPress={close} />
               </Ticker>
             }

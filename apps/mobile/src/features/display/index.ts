@@ -1,2 +1,2 @@
 export { DisplayScreen } from './display-screen';
-export { TvScreen } from './tv-screen';
+export { PublicDisplayScreen } from './public-display-screen';

@@ -6,19 +6,19 @@ import { announce } from '../../device/announcer';
 import { Button } from '../../ui';
 import { Volume2, VolumeX } from '../../ui/icons';
 import { useClock } from '../clock';
-import type { BoardData } from './board';
+import type { DisplayData } from './display';
 
 /** Outlives the display, which a host with one phone closes for every knockout. */
 const useSound = create(() => ({ isOn: false, lastDue: '' }));
 
 /** While it is on, each level is announced as it begins, and so is its last minute. */
-export function SoundButton({ night }: { night: BoardData }): ReactNode {
-  const { blindStructure, anteType, status } = night;
+export function SoundButton({ tournament }: { tournament: DisplayData }): ReactNode {
+  const { blindStructure, anteType, status } = tournament;
   const isOn = useSound((sound) => sound.isOn);
-  const index = useClock(night, (reading) => reading.index);
+  const index = useClock(tournament, (reading) => reading.index);
   // A one-minute level needs no warning, and the last level holds.
   const isLastMinute = useClock(
-    night,
+    tournament,
     ({ remainingMs, level }) => remainingMs <= WARNING_MS && level.minutes > 1 && index < blindStructure.length - 1,
   );
   const level = levelAnnouncement(blindStructure, index, anteType);

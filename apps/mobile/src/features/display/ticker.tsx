@@ -1,4 +1,4 @@
-import type { Board } from '@poker/contract';
+import type { Display } from '@poker/contract';
 import { MOVE_SHOWN_MS } from '@poker/rules';
 import { t } from '@poker/words';
 import type { ReactNode } from 'react';
@@ -6,14 +6,14 @@ import { View } from 'react-native';
 import { FIXED, Row } from '../../ui';
 import { ArrowRightLeft } from '../../ui/icons';
 import { seatOf, useNow } from '../clock';
-import { useBoardUnit, Words } from './words';
+import { useDisplayUnit, Words } from './words';
 
 const AT_ONCE = 3;
 const TURN_MS = 5_000;
 
-/** The strip under the board. When a table breaks, its moves take turns. */
-export function Ticker({ moves, children }: { moves: Board['moves']; children: ReactNode }): ReactNode {
-  const { unit, isUpright } = useBoardUnit();
+/** The strip under the display. When a table breaks, its moves take turns. */
+export function Ticker({ moves, children }: { moves: Display['moves']; children: ReactNode }): ReactNode {
+  const { unit, isUpright } = useDisplayUnit();
   const turn = useNow((nowMs) => Math.floor(nowMs / TURN_MS));
   const recent = moves.filter((move) => seatOf(move) && (move.movedAtMs ?? 0) > turn * TURN_MS - MOVE_SHOWN_MS);
   const first = (turn % Math.ceil(recent.length / AT_ONCE)) * AT_ONCE;

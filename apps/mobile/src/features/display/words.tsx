@@ -3,7 +3,7 @@ import { type TextStyle, useWindowDimensions } from 'react-native';
 import { FONT, Text, type Tone } from '../../ui';
 
 /** The board is drawn in hundredths of the widest 16:9 picture that fits, so a phone and a TV look alike. */
-export function useBoardUnit(): { unit: number; isUpright: boolean } {
+export function useDisplayUnit(): { unit: number; isUpright: boolean } {
   const { width, height } = useWindowDimensions();
   const isUpright = height > width;
   return { isUpright, unit: isUpright ? Math.min(width / 58, height / 112) : Math.min(width / 100, height / 54) };
@@ -18,7 +18,7 @@ interface WordsProps {
 }
 
 export function Words({ size, tone, weight = 'semibold', style, children }: WordsProps): ReactNode {
-  const { unit, isUpright } = useBoardUnit();
+  const { unit, isUpright } = useDisplayUnit();
   // On a phone held upright, the small print would be too small.
   const fontSize = size * unit * (isUpright && size < 2.2 ? 1.3 : 1);
   return (

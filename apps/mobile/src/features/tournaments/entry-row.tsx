@@ -3,7 +3,7 @@ import { formatMoney, formatPlace, t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { Avatar, ListItem, Pill, Text, Tile } from '../../ui';
 import { seatOf } from '../clock';
-import { entryBadge } from './standing';
+import { entryBadge } from './badges';
 
 const ORDER: Entry['state'][] = ['checkedIn', 'registered', 'waitlisted', 'eliminated', 'finished'];
 

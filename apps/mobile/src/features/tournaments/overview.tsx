@@ -8,9 +8,9 @@ import { useApiQuery } from '../../data';
 import { Button, Card, clubTime, formatDayAndTime, List, ListItem, Pill, Row, StatTiles, Text } from '../../ui';
 import { ClipboardList, Copy, Layers, Maximize, MessageCircle, Pencil, QrCode, Timer, Trophy } from '../../ui/icons';
 import { LiveBanner, MySeat, myEntry } from '../clock';
+import { entryBadge, statusBadge } from './badges';
 import { DeleteItem } from './delete-item';
 import { LeftRunning } from './left-running';
-import { entryBadge, statusBadge } from './standing';
 import { termsOf } from './terms';
 
 const open = (address: string) => (): void => router.push(address);

@@ -6,8 +6,8 @@ import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { Card, clubTime, formatDay, formatTime, formatWeekday, localDay, Pill, Text, Tile, Touchable } from '../../ui';
 import { useNow } from '../clock';
+import { entryBadge, statusBadge } from './badges';
 import { RegisterButton } from './register-button';
-import { entryBadge, statusBadge } from './standing';
 
 export function TournamentRow({ card, isFirst }: { card: TournamentCard; isFirst?: boolean }): ReactNode {
   const { startsAt, status, isLeftRunning } = card;

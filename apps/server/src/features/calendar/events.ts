@@ -14,7 +14,7 @@ export function listEvents(db: Db, clubId: string, from: Date, to: Date): Promis
   return db.select().from(events).where(overlaps).orderBy(events.startsAt).limit(MOST_LISTED);
 }
 
-export function listNights(db: Db, clubId: string, from: Date, to: Date) {
+export function listTournaments(db: Db, clubId: string, from: Date, to: Date) {
   const { id, name, startsAt, status, clockVersion } = tournaments;
   const isWithin = and(eq(tournaments.clubId, clubId), gte(startsAt, from), lt(startsAt, to));
   return db
@@ -26,10 +26,13 @@ export function listNights(db: Db, clubId: string, from: Date, to: Date) {
 }
 
 export async function loadCalendar(db: Db, clubId: string, from: Date, to: Date): Promise<Calendar> {
-  const [listed, nights] = await Promise.all([listEvents(db, clubId, from, to), listNights(db, clubId, from, to)]);
+  const [listed, scheduled] = await Promise.all([
+    listEvents(db, clubId, from, to),
+    listTournaments(db, clubId, from, to),
+  ]);
   return {
     events: listed.map(inUtc),
-    tournaments: nights.map((night) => ({ ...night, startsAt: night.startsAt.toISOString() })),
+    tournaments: scheduled.map((tournament) => ({ ...tournament, startsAt: tournament.startsAt.toISOString() })),
   };
 }
 

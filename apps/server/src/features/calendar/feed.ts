@@ -5,7 +5,7 @@ import type { Db } from '../../db/database';
 import { calendarFeeds } from '../../db/schema/calendar';
 import { clubs, players } from '../../db/schema/clubs';
 import { notFound } from '../../refused';
-import { listEvents, listNights } from './events';
+import { listEvents, listTournaments } from './events';
 
 const YEAR_MS = 365 * 24 * 3_600_000;
 /** A tournament has no set end, but a calendar needs one. */
@@ -51,7 +51,7 @@ export async function renderFeed(db: Db, code: string): Promise<string> {
   const span = [new Date(Date.now() - YEAR_MS), new Date(Date.now() + 2 * YEAR_MS)] as const;
   // not-words: names the program that made the feed
   const calendar = ical({ name: club.name, prodId: { company: 'Poker Companion', product: 'Club calendar' } });
-  for (const { id, name, startsAt, status, revision } of await listNights(db, club.id, ...span)) {
+  for (const { id, name, startsAt, status, revision } of await listTournaments(db, club.id, ...span)) {
     const state = status === 'cancelled' ? ICalEventStatus.CANCELLED : ICalEventStatus.CONFIRMED;
     calendar.createEvent({
       id,

@@ -1,8 +1,8 @@
 import type { Group } from '@poker/contract';
 import type { Feature } from '../../feature';
 import { followTournaments } from '../tournaments';
-import { loadBoard } from './board';
 import { loadLink, revoke, switchOn, tournamentShownAt } from './links';
+import { loadDisplay } from './load-display';
 
 export const displayFeature: Feature = async (services) => {
   const { db, groups } = services;
@@ -13,7 +13,7 @@ export const displayFeature: Feature = async (services) => {
   await followTournaments(services, {
     isWatched: (id) => groups.isWatched(groupOf(id)),
     async publish(id) {
-      const board = await loadBoard(db, id);
+      const board = await loadDisplay(db, id);
       groups.publish(groupOf(id), { type: 'display', code: codes.get(id) ?? '', board });
       return board.version;
     },
@@ -23,7 +23,7 @@ export const displayFeature: Feature = async (services) => {
   return {
     groupGuards: { display: async (_, code) => void codes.set(await tournamentShownAt(db, code), code) },
     handlers: {
-      'GET /displays/:code': async ({ code }) => loadBoard(db, await tournamentShownAt(db, code)),
+      'GET /displays/:code': async ({ code }) => loadDisplay(db, await tournamentShownAt(db, code)),
       'GET /tournaments/:tournamentId/display-link': ({ tournamentId }) => loadLink(db, tournamentId),
       'POST /tournaments/:tournamentId/display-link': ({ tournamentId }) => switchOn(db, tournamentId),
       'DELETE /tournaments/:tournamentId/display-link': ({ tournamentId }) => revoke(db, tournamentId),

@@ -31,7 +31,7 @@ export interface LoadedSeason {
 export async function loadSeason(db: Db, leagueId: string, otherScoring?: Scoring): Promise<LoadedSeason> {
   // In turn, since an import reads it within a transaction.
   const [league] = await db.select().from(leagues).where(eq(leagues.id, leagueId));
-  const nights = await loadNights(db, leagueId);
+  const played = await loadRounds(db, leagueId);
   const adjusted = await db
     .select()
     .from(adjustments)
@@ -42,7 +42,7 @@ export async function loadSeason(db: Db, leagueId: string, otherScoring?: Scorin
   const scoring = otherScoring ?? league;
   const scoresOf = roundScorer(scoring);
 
-  const rounds = nights.map(({ rows, currency, buyIn, pool, startsAt, ...round }) => {
+  const rounds = played.map(({ rows, currency, buyIn, pool, startsAt, ...round }) => {
     const scores = scoresOf({ currency, buyIn, pool, multiplier: round.multiplier }, rows ?? []);
     return { ...round, startsAt: startsAt.toISOString(), isFinished: rows !== null, scores };
   });
@@ -73,7 +73,7 @@ export function roundScorer(
   };
 }
 
-function loadNights(db: Db, leagueId: string) {
+function loadRounds(db: Db, leagueId: string) {
   return db
     .select({
       tournamentId: tournaments.id,

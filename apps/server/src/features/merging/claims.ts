@@ -4,7 +4,7 @@ import type { Member } from '../../auth/membership';
 import type { Db } from '../../db/database';
 import { claims, players } from '../../db/schema/clubs';
 import { answerClaims } from './answers';
-import { lockClub, nightsToMerge, requireGuest } from './merge';
+import { lockClub, requireGuest, tournamentsToMerge } from './merge';
 import { suggestMerges } from './suggestions';
 
 const PAIR = [claims.playerId, claims.guestId];
@@ -17,7 +17,7 @@ export function claimGuest(db: Db, { clubId, playerId }: Member, guestId: string
     await lockClub(tx, clubId);
     if (await tx.$count(players, and(eq(players.id, guestId), eq(players.mergedInto, playerId)))) return;
     await requireGuest(tx, clubId, guestId);
-    await nightsToMerge(tx, guestId, playerId);
+    await tournamentsToMerge(tx, guestId, playerId);
     await tx
       .insert(claims)
       .values({ playerId, guestId })

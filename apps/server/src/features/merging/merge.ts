@@ -24,13 +24,13 @@ export async function requireGuest(db: Db, clubId: string, guestId: string): Pro
   if (!(await db.$count(players, isGuest))) throw notFound('guest');
 }
 
-/** The guest's nights. Refused if the other player was in one of them. */
-export async function nightsToMerge(
+/** The guest's tournaments. Refused if the other player was in one of them. */
+export async function tournamentsToMerge(
   db: Db,
   guestId: string,
   intoId: string,
 ): Promise<{ id: string; hasLog: boolean }[]> {
-  const nights = await db
+  const played = await db
     .select({
       id: tournaments.id,
       name: tournaments.name,
@@ -42,12 +42,12 @@ export async function nightsToMerge(
     .innerJoin(tournaments, eq(tournaments.id, entries.tournamentId))
     .where(eq(entries.playerId, guestId))
     .orderBy(tournaments.id);
-  const shared = nights.find(({ bothPlayed }) => bothPlayed);
+  const shared = played.find(({ bothPlayed }) => bothPlayed);
   if (shared)
     throw conflict('both-played', () =>
       t('Both played in {name}, so this is not the same person.', { name: shared.name }),
     );
-  return nights;
+  return played;
 }
 
 /** Only a guest is merged away, since a member's record is tied to their account. */
@@ -70,9 +70,9 @@ export function mergeGuest(
     );
     if (!isInClub || intoId === guestId) throw notFound('other player');
 
-    const nights = await nightsToMerge(tx, guestId, intoId);
+    const played = await tournamentsToMerge(tx, guestId, intoId);
     await answerClaims(tx, eq(claims.guestId, guestId), intoId);
-    for (const { id } of nights.filter(({ hasLog }) => hasLog)) {
+    for (const { id } of played.filter(({ hasLog }) => hasLog)) {
       await changeDocument(tx, id, (draft) => draft.insist([{ type: 'merge', playerId: guestId, intoId }], actorId));
     }
     await givePastResults(tx, clubId, guestId, intoId);

@@ -1,11 +1,11 @@
-import type { Board } from '@poker/contract';
+import type { Display } from '@poker/contract';
 import { MOVE_SHOWN_MS } from '@poker/rules';
 import { and, eq, gt, isNotNull } from 'drizzle-orm';
 import { type Db, only } from '../../db/database';
 import { clubs, players } from '../../db/schema/clubs';
 import { entries, tournaments } from '../../db/schema/tournaments';
 
-export async function loadBoard(db: Db, tournamentId: string): Promise<Board> {
+export async function loadDisplay(db: Db, tournamentId: string): Promise<Display> {
   const { tournaments: tournament, clubs: club } = only(
     await db
       .select()

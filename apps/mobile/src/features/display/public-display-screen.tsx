@@ -1,4 +1,4 @@
-import type { Board as PublicBoard } from '@poker/contract';
+import type { Display as PublicDisplay } from '@poker/contract';
 import { t } from '@poker/words';
 import { useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useEffect } from 'react';
@@ -13,37 +13,39 @@ import {
 } from '../../data';
 import { holdScreen } from '../../device/room-screen';
 import { QrCode } from '../../ui';
-import { Board } from './board';
+import { Display } from './display';
 import { SoundButton } from './sound-button';
 import { Ticker } from './ticker';
-import { useBoardUnit, Words } from './words';
+import { useDisplayUnit, Words } from './words';
 
 const ROUTE = 'GET /displays/:code';
 
 /** The room's display, which needs no sign-in. */
-export function TvScreen(): ReactNode {
+export function PublicDisplayScreen(): ReactNode {
   const { code } = useLocalSearchParams<{ code: string }>();
   const linkTo = useLinkTo();
   useEffect(() => holdScreen(false), []);
   useLiveGroup(`display:${code}`, (event) => {
     if (event.type !== 'display' || event.code !== code) return;
-    queryClient.setQueryData<PublicBoard>(queryKeyOf(ROUTE, { code }), (held) =>
+    queryClient.setQueryData<PublicDisplay>(queryKeyOf(ROUTE, { code }), (held) =>
       held && held.version > event.board.version ? held : event.board,
     );
   });
   const board = usePageLanguage(useApiQuery(ROUTE, { code }));
   return (
     <LoadedScreen title={t('Display')} query={board}>
-      {(night) => <Board night={night} footer={<Footer night={night} url={linkTo(`/tv/${code}`)} />} />}
+      {(tournament) => (
+        <Display tournament={tournament} footer={<Footer tournament={tournament} url={linkTo(`/tv/${code}`)} />} />
+      )}
     </LoadedScreen>
   );
 }
 
-function Footer({ night, url }: { night: PublicBoard; url: string }): ReactNode {
-  const { unit, isUpright } = useBoardUnit();
+function Footer({ tournament, url }: { tournament: PublicDisplay; url: string }): ReactNode {
+  const { unit, isUpright } = useDisplayUnit();
   return (
-    <Ticker moves={night.moves}>
-      <SoundButton night={night} />
+    <Ticker moves={tournament.moves}>
+      <SoundButton tournament={tournament} />
       {!isUpright && (
         <>
           <Words size={1.5} tone="muted" weight="regular">

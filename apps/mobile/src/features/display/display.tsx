@@ -1,4 +1,4 @@
-import type { Board as PublicBoard } from '@poker/contract';
+import type { Display as PublicDisplay } from '@poker/contract';
 import { isClosedAt, prizeLines } from '@poker/rules';
 import { formatChips, formatMoney, prizeLabel, statusLabel, t } from '@poker/words';
 import type { ReactNode } from 'react';
@@ -7,24 +7,24 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import Svg, { Defs, RadialGradient, Rect, Stop } from 'react-native-svg';
 import { AlwaysDark, FIXED, formatTime, Row } from '../../ui';
 import { averageStack, Countdown, LevelProgress, TimeToBreak, useLevel, useNow } from '../clock';
-import { useBoardUnit, Words } from './words';
+import { useDisplayUnit, Words } from './words';
 
-export type BoardData = Omit<PublicBoard, 'moves' | 'language'>;
+export type DisplayData = Omit<PublicDisplay, 'moves' | 'language'>;
 
 const PRIZES_SHOWN = 9;
 
 /** A stopped clock would look like a fault. */
-const hasEnded = ({ status }: BoardData): boolean => status === 'finished' || status === 'cancelled';
+const hasEnded = ({ status }: DisplayData): boolean => status === 'finished' || status === 'cancelled';
 
 interface Props {
-  night: BoardData;
+  tournament: DisplayData;
   footer: ReactNode;
   /** What a tap does, anywhere but on the footer. */
   onClose?: () => void;
 }
 
-export function Board({ night, footer, onClose }: Props): ReactNode {
-  const { unit, isUpright } = useBoardUnit();
+export function Display({ tournament, footer, onClose }: Props): ReactNode {
+  const { unit, isUpright } = useDisplayUnit();
   const insets = useSafeAreaInsets();
   const padding = {
     paddingHorizontal: 3.3 * unit + Math.max(insets.left, insets.right),
@@ -36,15 +36,15 @@ export function Board({ night, footer, onClose }: Props): ReactNode {
     <AlwaysDark value>
       <View style={[{ flex: 1, gap: unit, backgroundColor: FIXED.onFelt.background }, padding]}>
         <Glow />
-        <Heading night={night} />
-        {isUpright && <Level night={night} />}
+        <Heading tournament={tournament} />
+        {isUpright && <Level tournament={tournament} />}
         <Row style={{ flex: 1, alignItems: 'stretch', gap: 3 * unit }}>
           <View style={[column, isUpright ? { gap: 2.5 * unit } : { justifyContent: 'space-evenly' }]}>
-            <Counts night={night} />
+            <Counts tournament={tournament} />
           </View>
-          {!isUpright && <Level night={night} />}
+          {!isUpright && <Level tournament={tournament} />}
           <View style={[column, !isUpright && { justifyContent: 'center' }]}>
-            <Prizes night={night} />
+            <Prizes tournament={tournament} />
           </View>
         </Row>
         {onClose && (
@@ -77,15 +77,15 @@ function Glow(): ReactNode {
   );
 }
 
-function Heading({ night }: { night: BoardData }): ReactNode {
+function Heading({ tournament }: { tournament: DisplayData }): ReactNode {
   const status = useNow(
     (nowMs) =>
-      `${isClosedAt(night.entriesCloseAtMs, nowMs) ? t('Entries closed') : t('Entries open')} · ${formatTime(nowMs)}`,
+      `${isClosedAt(tournament.entriesCloseAtMs, nowMs) ? t('Entries closed') : t('Entries open')} · ${formatTime(nowMs)}`,
   );
   return (
     <Row>
       <Words size={2.3} style={{ flex: 1 }}>
-        {night.name}
+        {tournament.name}
       </Words>
       <Words size={1.8} tone="muted">
         {status}
@@ -94,11 +94,11 @@ function Heading({ night }: { night: BoardData }): ReactNode {
   );
 }
 
-function Level({ night }: { night: BoardData }): ReactNode {
-  const { unit, isUpright } = useBoardUnit();
-  const level = useLevel(night);
+function Level({ tournament }: { tournament: DisplayData }): ReactNode {
+  const { unit, isUpright } = useDisplayUnit();
+  const level = useLevel(tournament);
   const blinds = level.blinds ?? t('Break');
-  const ending = hasEnded(night) && statusLabel(night.status);
+  const ending = hasEnded(tournament) && statusLabel(tournament.status);
   return (
     <View
       style={{
@@ -122,8 +122,8 @@ function Level({ night }: { night: BoardData }): ReactNode {
           >
             {[level.blinds && level.name, level.note].filter(Boolean).join(' · ') || ' '}
           </Words>
-          <Countdown timed={night} size={16.5 * unit} />
-          <LevelProgress timed={night} height={0.6 * unit} />
+          <Countdown timed={tournament} size={16.5 * unit} />
+          <LevelProgress timed={tournament} height={0.6 * unit} />
           <Words size={Math.min(7.4, 84 / blinds.length)} tone="accent" weight="bold" style={{ marginTop: unit }}>
             {blinds}
           </Words>
@@ -153,35 +153,35 @@ function Figure({ label, align, children }: { label: string; align?: 'right'; ch
   );
 }
 
-function Counts({ night }: { night: BoardData }): ReactNode {
-  const stack = averageStack(night);
-  const { hasBreakAhead } = useLevel(night);
-  if (hasEnded(night)) return <Figure label={t('Players')}>{night.playerCount}</Figure>;
+function Counts({ tournament }: { tournament: DisplayData }): ReactNode {
+  const stack = averageStack(tournament);
+  const { hasBreakAhead } = useLevel(tournament);
+  if (hasEnded(tournament)) return <Figure label={t('Players')}>{tournament.playerCount}</Figure>;
   return (
     <>
-      <Figure label={t('Players')}>{`${night.playersLeft} / ${night.playerCount}`}</Figure>
+      <Figure label={t('Players')}>{`${tournament.playersLeft} / ${tournament.playerCount}`}</Figure>
       {stack !== null && <Figure label={t('Average stack')}>{formatChips(stack)}</Figure>}
-      <Figure label={t('Entries')}>{night.entryCount}</Figure>
+      <Figure label={t('Entries')}>{tournament.entryCount}</Figure>
       {hasBreakAhead && (
         <Figure label={t('Next break')}>
-          <TimeToBreak timed={night} />
+          <TimeToBreak timed={tournament} />
         </Figure>
       )}
     </>
   );
 }
 
-function Prizes({ night }: { night: BoardData }): ReactNode {
-  const { unit } = useBoardUnit();
-  const { prizePool, currency } = night;
-  const paid = (night.deal?.prizes ?? night.payouts).length;
-  if (prizePool === 0 || night.status === 'cancelled') return null;
+function Prizes({ tournament }: { tournament: DisplayData }): ReactNode {
+  const { unit } = useDisplayUnit();
+  const { prizePool, currency } = tournament;
+  const paid = (tournament.deal?.prizes ?? tournament.payouts).length;
+  if (prizePool === 0 || tournament.status === 'cancelled') return null;
   return (
     <>
       <Figure label={paid > PRIZES_SHOWN ? t('Pool · {paid} paid', { paid }) : t('Prize pool')} align="right">
         {formatMoney(prizePool, currency)}
       </Figure>
-      {prizeLines(night)
+      {prizeLines(tournament)
         .slice(0, PRIZES_SHOWN)
         .map((line, index) => (
           <Row
