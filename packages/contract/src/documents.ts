@@ -57,8 +57,8 @@ const payouts = z.strictObject({
     .pick({ payoutPercents: true, payoutUnit: true })
     .extend({ pool: z.int().min(0), playerCount: count, entryCount: count })
     .strict(),
-  percents: z.array(z.number()).optional(),
-  amounts: z.array(z.int().min(0)),
+  percents: listOf(z.number(), LIMITS.playersPerTournament).optional(),
+  amounts: listOf(z.int().min(0), LIMITS.playersPerTournament),
 });
 
 const lineFields = z.strictObject({
