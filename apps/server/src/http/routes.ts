@@ -3,7 +3,8 @@ import type { FastifyInstance, FastifyRequest, FastifySchema } from 'fastify';
 import { z } from 'zod';
 import { isScopeNoun, type Member, requireRole, type Scope } from '../auth/membership';
 import { bearerToken, type Session } from '../auth/sessions';
-import { signedOut } from '../refused';
+import { storageFailureOf } from '../db/storage-failure';
+import { Refused, signedOut } from '../refused';
 import type { Services } from '../services';
 import { DailyAllowance } from './daily-allowance';
 import type { Handlers } from './handlers';
@@ -38,8 +39,14 @@ export function addRoutes(app: FastifyInstance, services: Services, handlers: Ha
         const { params, body, query, ip, jsonBytes } = request;
         const caller = callers.get(request);
         if (caller?.session && jsonBytes > 0) allowance.spend(caller.session.userId, jsonBytes);
-        const result = await handle({ ...params, body, query, ip, locale: localeOf(request), ...caller });
-        return endpoint.reply ? result : reply.code(204).send();
+        try {
+          const result = await handle({ ...params, body, query, ip, locale: localeOf(request), ...caller });
+          return endpoint.reply ? result : reply.code(204).send();
+        } catch (error) {
+          // Its club, tournament or league may have been deleted under it, and then that is the answer.
+          if (!(error instanceof Refused) && !storageFailureOf(error)) await identify(request);
+          throw error;
+        }
       },
     });
   }

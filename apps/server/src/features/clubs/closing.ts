@@ -8,8 +8,14 @@ import { tournaments } from '../../db/schema/tournaments';
 import { endInvitations, replaceInviteLink } from './invitations';
 
 /** All that it holds goes by cascade, members' results too, and triggers tell whoever has it open. */
-export async function deleteClub(db: Db, clubId: string): Promise<void> {
-  await db.delete(clubs).where(eq(clubs.id, clubId));
+export function deleteClub(db: Db, clubId: string): Promise<void> {
+  return db.transaction(async (tx) => {
+    // Locks are taken in the order in which a removal, a registration and a message take them, or they could deadlock.
+    await tx.select({ id: clubs.id }).from(clubs).where(eq(clubs.id, clubId)).for('no key update');
+    await tx.select({ id: players.id }).from(players).where(eq(players.clubId, clubId)).for('no key update');
+    await tx.delete(tournaments).where(eq(tournaments.clubId, clubId));
+    await tx.delete(clubs).where(eq(clubs.id, clubId));
+  });
 }
 
 /** Ends every way of seeing or joining the club without being a member. */

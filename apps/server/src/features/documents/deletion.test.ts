@@ -1,3 +1,4 @@
+import { setTimeout as sleep } from 'node:timers/promises';
 import { sql } from 'drizzle-orm';
 import { afterAll, beforeAll, expect, test } from 'vitest';
 import { LEAGUE } from '../../http/testing/furnished-club';
@@ -61,4 +62,28 @@ test('a tournament counts as left running after a day with nothing recorded, and
   expect([await isLeftRunning(), await isFollowed()]).toEqual([true, false]);
   await night.act({ type: 'pause' });
   expect(await isLeftRunning()).toBe(false);
+});
+
+test.each(['tournament', 'club'])('what is sent as its %s is deleted is either done or refused', async (noun) => {
+  const outcomes = new Set();
+  const { host, members } = await createClub(server, ['Ana', 'Bo', 'Cy', 'Dee']);
+  for (const delayMs of [20, 35, 50, 65, 80, 95]) {
+    const { id: clubId } = await host.api('POST /clubs', { body: { name: 'Doomed' } });
+    for (const { passCode } of members) await host.api('POST /clubs/:clubId/players', { clubId, body: { passCode } });
+    const night = await createTournament({ clubId, host });
+    const { tournamentId } = night;
+    async function untilRefused(member) {
+      for (let round = 0; round < 8; round++) {
+        await member.api('POST /tournaments/:tournamentId/messages', { tournamentId, body: { body: 'See you' } });
+        await night.register(member);
+        await night.unregister(member);
+      }
+    }
+    const writing = Promise.allSettled(members.map(untilRefused));
+    await sleep(delayMs);
+    await (noun === 'club' ? host.api('DELETE /clubs/:clubId', { clubId }) : erase(host, night));
+    for (const { reason } of await writing) if (reason) outcomes.add(reason.code);
+  }
+  outcomes.delete('not-a-member');
+  expect([...outcomes]).toEqual(['not-found']);
 });
