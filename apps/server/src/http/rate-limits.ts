@@ -4,12 +4,11 @@ import { t } from '@poker/words';
 import type { FastifyInstance, FastifyRequest } from 'fastify';
 import type { Config } from '../config';
 import { Refused } from '../refused';
-import { isForThisComputer, isLoopback } from './network';
 
 interface Rate {
   perMinute: number;
   by: 'address' | 'session';
-  /** It guards nothing but the server's time, so a load test on a private server may pass it. */
+  /** It guards nothing but the server's time, so it rises with the quotas. */
   isCeiling?: boolean;
 }
 
@@ -53,33 +52,25 @@ const KIND_OF: Partial<Record<Route | `GET /oauth/${string}`, Kind>> = {
 
 const SIGNATURE_LENGTH = 43;
 
-/** Counted in this process's memory, before the database is asked anything. */
-export async function limitRates(app: FastifyInstance, config: Config): Promise<void> {
+/** Counted in memory, before the database is asked anything. Loopback counts too, as a proxy need not show itself. */
+export async function limitRates(app: FastifyInstance, { quotaMultiplier = 1 }: Config): Promise<void> {
   await app.register(fastifyRateLimit, { global: false });
-  const counterFor = ({ perMinute, by }: Rate): ReturnType<FastifyInstance['createRateLimit']> =>
+  const counterFor = ({ perMinute, by, isCeiling }: Rate): ReturnType<FastifyInstance['createRateLimit']> =>
     app.createRateLimit({
-      max: perMinute,
+      max: isCeiling ? Math.round(perMinute * Math.max(1, quotaMultiplier)) : perMinute,
       timeWindow: 60_000,
       keyGenerator: ({ headers, ip }) =>
         (by === 'session' && headers.authorization?.slice(-SIGNATURE_LENGTH)) || normalizeIP(ip),
     });
   const counters = new Map(Object.entries(RATES).map(([kind, rate]) => [kind, counterFor(rate)]));
-  const isPrivate = isForThisComputer(config);
 
   app.addHook('onRequest', async (request, reply) => {
-    const kind = kindOf(request);
-    const rate: Rate = RATES[kind];
-    if (rate.isCeiling && isPrivate && !showsAProxy(request)) return;
-    const count = await counters.get(kind)?.(request);
+    const count = await counters.get(kindOf(request))?.(request);
     if (!count || count.isAllowed || !count.isExceeded) return;
     reply.header('retry-after', count.ttlInSeconds);
     throw new Refused(429, 'too-fast', () => t('That is too many requests. Wait a minute, and try again.'));
   });
 }
-
-/** A proxy need not show itself, which is why a loopback address excuses nobody from the other limits. */
-const showsAProxy = ({ hostname, headers }: FastifyRequest): boolean =>
-  !isLoopback(hostname) || Boolean(headers['x-forwarded-for'] || headers.forwarded || headers['x-real-ip']);
 
 function kindOf({ method, routeOptions }: FastifyRequest): Kind {
   const route = `${method === 'HEAD' ? 'GET' : method} ${routeOptions.url?.replace(/^\/api/, '')}` as Route;
