@@ -49,16 +49,28 @@ test('the operator lists, disables and deletes a club, with the server running o
   await tournament.finishInOrder([host.playerId, members[0].playerId, await club.addGuest('Jo')]);
   const { code } = await host.api('POST /tournaments/:tournamentId/display-link', { tournamentId });
 
+  await createTournament(club);
+  const lengthsOfLists = () =>
+    Promise.all(
+      ['GET /clubs', 'GET /me/tournaments', 'GET /me/notifications'].map(
+        async (route) => (await members[0].api(route)).items.length,
+      ),
+    );
+  const before = await lengthsOfLists();
+  expect(before).not.toContain(0);
+
   await command('disable-club', clubId);
+  expect(await lengthsOfLists()).toEqual([0, 0, 0]);
   await expect(tournament.view()).rejects.toMatchObject({ status: 403, code: 'club-disabled' });
   await expect(apiFor(server)('GET /displays/:code', { code })).rejects.toMatchObject({ status: 404 });
   const [, listed] = cellsIn(await command('clubs', 'friday'));
-  expect(listed).toEqual([clubId, expect.any(String), 'disabled', '2', '1', '1', host.email, 'Friday Club']);
+  expect(listed).toEqual([clubId, expect.any(String), 'disabled', '2', '1', '2', host.email, 'Friday Club']);
   await command('enable-club', clubId);
   expect(await tournament.view()).toMatchObject({ status: 'finished' });
+  expect(await lengthsOfLists()).toEqual(before);
 
   await server.stop();
-  expect(await command('delete-club', clubId)).toEqual({ code: 1, output: expect.stringContaining('1 tournament') });
+  expect(await command('delete-club', clubId)).toEqual({ code: 1, output: expect.stringContaining('2 tournaments') });
   expect(await command('delete-club', clubId, '--yes')).toMatchObject({ code: 0 });
   expect(await command('disable-club', clubId)).toEqual({ code: 1, output: expect.stringContaining('No club has') });
 });

@@ -1,7 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import type { BodyOf, Club, ClubCard } from '@poker/contract';
 import type { Language } from '@poker/words';
-import { and, eq, inArray, sql } from 'drizzle-orm';
+import { and, eq, inArray, not, sql } from 'drizzle-orm';
 import type { Member } from '../../auth/membership';
 import { type Db, only } from '../../db/database';
 import { prepared, type Slots } from '../../db/prepared';
@@ -30,6 +30,7 @@ const selectClubs = prepared((db, { userId, clubId }: Slots<'userId' | 'clubId'>
       and(
         eq(players.userId, userId),
         inArray(players.status, ['invited', 'active']),
+        not(clubs.isDisabled),
         sql`${clubs.id} = coalesce(${clubId}, ${clubs.id})`,
       ),
     )

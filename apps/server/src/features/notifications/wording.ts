@@ -1,6 +1,6 @@
 import type { Notification, NotificationKind } from '@poker/contract';
 import { formatInstant, formatSeat, inLocale, type Locale, t } from '@poker/words';
-import { and, desc, eq, inArray, type SQL, sql } from 'drizzle-orm';
+import { and, desc, eq, inArray, not, type SQL, sql } from 'drizzle-orm';
 import { alias } from 'drizzle-orm/pg-core';
 import type { Db } from '../../db/database';
 import { prepared, type Slots } from '../../db/prepared';
@@ -47,7 +47,10 @@ function selectFacts(db: Db, where: SQL | undefined, limit: number) {
     .from(notifications)
     .innerJoin(users, eq(users.id, userId))
     .leftJoin(tournaments, eq(tournaments.id, tournamentId))
-    .innerJoin(clubs, eq(clubs.id, sql`coalesce(${tournaments.clubId}, ${notifications.clubId})`))
+    .innerJoin(
+      clubs,
+      and(eq(clubs.id, sql`coalesce(${tournaments.clubId}, ${notifications.clubId})`), not(clubs.isDisabled)),
+    )
     .innerJoin(players, and(eq(players.clubId, clubs.id), eq(players.userId, userId), eq(players.status, 'active')))
     .leftJoin(messages, eq(messages.id, sql`(${occasion} ->> 'messageId')::uuid`))
     .leftJoin(author, eq(author.id, messages.authorId))

@@ -48,7 +48,7 @@ function selectCards(db: Db, viewers: SQL | undefined, where: SQL | undefined, d
     .innerJoin(clubs, eq(clubs.id, players.clubId))
     .innerJoin(tournaments, sql`${id} = any(array(${page}))`)
     .leftJoin(entries, and(eq(entries.tournamentId, id), eq(entries.playerId, players.id)))
-    .where(and(eq(players.status, 'active'), viewers))
+    .where(and(eq(players.status, 'active'), not(clubs.isDisabled), viewers))
     .orderBy(...inOrder)
     .limit(limit);
 }
