@@ -3,7 +3,7 @@ import { type Followed, strongestClaim } from '@poker/rules/glance';
 import { formatSeat } from '@poker/words';
 import { and, eq, inArray, not, sql } from 'drizzle-orm';
 import type { Db } from '../../db/database';
-import { players } from '../../db/schema/clubs';
+import { clubs, players } from '../../db/schema/clubs';
 import { entries, tournaments } from '../../db/schema/tournaments';
 import { IS_LEFT_RUNNING } from '../tournaments';
 
@@ -17,6 +17,7 @@ export async function loadFollowed(db: Db, userIds: string[], nowMs: number): Pr
   const involved = await db
     .select({ userId: players.userId, role: players.role, id, entry: { registration, floorState, tableNo, seatNo } })
     .from(players)
+    .innerJoin(clubs, and(eq(clubs.id, players.clubId), not(clubs.isDisabled)))
     .innerJoin(tournaments, and(eq(tournaments.clubId, players.clubId), IS_UNDER_WAY, not(IS_LEFT_RUNNING)))
     .leftJoin(entries, and(eq(entries.tournamentId, id), eq(entries.playerId, players.id)))
     .where(and(inArray(players.userId, userIds), eq(players.status, 'active')));

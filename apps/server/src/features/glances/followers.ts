@@ -54,6 +54,12 @@ export function markAllDue(db: Db, dueAtMs: number): Promise<void> {
   return markDue(db, involved, dueAtMs);
 }
 
+/** Those phones of these users that show a tournament. */
+export function markShowing(db: Db, userIds: string[], dueAtMs: number): Promise<void> {
+  const theirs = db.select({ id: sessions.id }).from(sessions).where(inArray(sessions.userId, userIds));
+  return markDue(db, sql`tournament_id is not null and ${inArray(followers.sessionId, theirs)}`, dueAtMs);
+}
+
 /** Those whom a change after `fromVersion` may concern. Registering, and other players' knockouts, concern nobody. */
 export function markConcerned(db: Db, tournamentId: string, fromVersion: number, dueAtMs: number): Promise<void> {
   const concerned = sql`session_id in (
@@ -63,7 +69,8 @@ export function markConcerned(db: Db, tournamentId: string, fromVersion: number,
     left join entries e on e.tournament_id = t.id and e.player_id = p.id
     where t.id = ${tournamentId} and (t.clock_version > ${fromVersion}
       or t.status <> 'scheduled' and greatest(t.details_version, e.version) > ${fromVersion}))`;
-  return markDue(db, concerned, dueAtMs);
+  const isDeletedSince = sql`not exists (select from tournaments where id = ${tournamentId})`;
+  return markDue(db, sql`${concerned} or tournament_id = ${tournamentId} and ${isDeletedSince}`, dueAtMs);
 }
 
 /** Takes due followers for this process alone. A change that comes meanwhile makes them due again on release. */

@@ -4,6 +4,9 @@ import { packFollowed, unpackFollowed } from '@poker/rules/glance';
 import { afterAll, beforeAll, expect, test } from 'vitest';
 import { followers } from '../../db/schema/glances';
 import { apiFor, createClub, createTournament, startApns, startTestServer } from '../../testing';
+import { changeDocument } from '../documents/change';
+import { deleteDocument } from '../documents/deletion';
+import { setClubDisabled } from '../operator/clubs';
 
 const logged = [];
 let server;
@@ -226,6 +229,31 @@ test('nothing goes to a phone that has signed out, changed hands or left the clu
   await cy.api('DELETE /clubs/:clubId/membership', { clubId });
   await act({ type: 'start' });
   expect([...signedOut.pushes(), ...gone.pushes(), ...apns.pushedTo(startToken)]).toEqual([]);
+});
+
+test.each([
+  ['its club is deleted', ({ host, clubId }) => host.api('DELETE /clubs/:clubId', { clubId })],
+  ['its club is disabled', ({ clubId }) => setClubDisabled(server.services.db, clubId, true)],
+  [
+    'its player is removed',
+    ({ host, clubId, ana: { playerId } }) => host.api('DELETE /clubs/:clubId/players/:playerId', { clubId, playerId }),
+  ],
+  [
+    'it is cancelled and deleted before the push is due',
+    ({ host, tournamentId }) =>
+      server.services.db.transaction(async (tx) => {
+        await changeDocument(tx, tournamentId, (draft) => draft.insist([{ type: 'cancel' }], host.playerId));
+        await deleteDocument(tx, tournamentId, { ...host, role: 'owner' });
+      }),
+  ],
+])('a running clock leaves a sleeping phone when %s', async (_, end) => {
+  const night = await ready();
+  await night.act({ type: 'start' });
+  const activityToken = newToken();
+  const phone = await phoneOf(night.ana, { platform: 'ios', activityToken });
+  await end(night);
+  await eventually(() => apns.pushedTo(activityToken).map(({ event }) => event)).toEqual(['update', 'end']);
+  await eventually(phone.heard).toEqual(['running 0 unseated', 'nothing']);
 });
 
 test('a pause just before a restart is sent after it', async () => {

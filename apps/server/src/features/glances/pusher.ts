@@ -5,7 +5,16 @@ import { activityPushFor } from './activity-push';
 import type { Apns } from './apns';
 import { dataPushFor } from './data-push';
 import { loadFollowed } from './followed';
-import { claimDue, type Follower, forgetDevices, markAllDue, markConcerned, nextDueAtMs, release } from './followers';
+import {
+  claimDue,
+  type Follower,
+  forgetDevices,
+  markAllDue,
+  markConcerned,
+  markShowing,
+  nextDueAtMs,
+  release,
+} from './followers';
 import { situationsAt } from './situation';
 import { visitAfter } from './visit';
 
@@ -22,6 +31,8 @@ export class Pusher {
   private readonly expo: ExpoClient;
   /** The version that each changed tournament had before. */
   private readonly changed = new Map<string, number>();
+  /** Users whose memberships have changed. */
+  private readonly moved = new Set<string>();
   private hasMissedChanges = false;
   private looking = Promise.resolve();
   private readonly sending = new Set<Promise<void>>();
@@ -41,6 +52,11 @@ export class Pusher {
   /** Only noted, so that a rush of writes costs one query, and none while it lasts. */
   noteChange(tournamentId: string, fromVersion: number): void {
     if (!this.changed.has(tournamentId)) this.changed.set(tournamentId, fromVersion);
+    this.lookAt(Date.now() + this.settleMs / 2);
+  }
+
+  noteMembership(userId: string): void {
+    this.moved.add(userId);
     this.lookAt(Date.now() + this.settleMs / 2);
   }
 
@@ -83,11 +99,13 @@ export class Pusher {
 
   private async markChanges(dueAtMs: number): Promise<void> {
     const { db } = this.services;
-    const [changed, hasMissed] = [[...this.changed], this.hasMissedChanges];
+    const [changed, moved, hasMissed] = [[...this.changed], [...this.moved], this.hasMissedChanges];
     this.changed.clear();
+    this.moved.clear();
     this.hasMissedChanges = false;
     if (hasMissed) await markAllDue(db, dueAtMs);
     for (const [tournamentId, fromVersion] of changed) await markConcerned(db, tournamentId, fromVersion, dueAtMs);
+    if (moved.length > 0) await markShowing(db, moved, dueAtMs);
   }
 
   /** So that a slow push service holds up no other phone's turn. */

@@ -1,5 +1,6 @@
 import { packFollowed } from '@poker/rules/glance';
 import type { Feature } from '../../feature';
+import { CHANGES_CHANNEL, type Change } from '../../live/staleness/changes';
 import { followTournaments } from '../tournaments';
 import { startApns } from './apns';
 import { loadFollowed } from './followed';
@@ -17,6 +18,11 @@ export const glancesFeature: Feature = async (services) => {
       return fromVersion;
     },
     giveUp: () => pusher.noteMissedChanges(),
+  });
+  // A tournament's version does not rise when its player is removed, or its club is deleted or disabled.
+  await database.listen(CHANGES_CHANNEL, (payload) => {
+    const { topic, group } = JSON.parse(payload) as Change;
+    if (topic === 'membership') pusher.noteMembership(group.replace('user:', ''));
   });
   database.onListeningResumed(() => pusher.noteMissedChanges());
   pusher.noteMissedChanges();
