@@ -31,7 +31,14 @@ export const privacyPage = ({ env }: Config): Page => ({
       t('Your messages, votes, reports and blocks, and your notifications.'),
       t('When each of your devices signed in and, if you allow notifications or follow a clock, its push address.'),
       t('On your own device, which accounts have been signed in there, so that a stranger cannot lock you out.'),
+      t(
+        'Also on your device, a copy of what you have opened and what you have not yet sent. A game that you run without an account stays there until you move it to a club.',
+      ),
       t('The names and results of guests, as a club’s staff enter them.'),
+      ...onlyIf(
+        env.SMTP_URL,
+        t('An email address that a club’s staff invite, which they see until the invitation is answered or revoked.'),
+      ),
       t(
         'Your network address is held in memory to limit floods of requests, and is not written down by this software. The camera is used only to scan passes, and no picture leaves your device.',
       ),
@@ -53,6 +60,9 @@ export const privacyPage = ({ env }: Config): Page => ({
       ),
       t(
         'Deleting your account removes your name, email address, sign-ins, pass, devices and messages at once. Your results and club news stay with the club, under “Deleted player”.',
+      ),
+      t(
+        'A club that has had no member but you is erased with your account. An owner can delete a club, with all its results.',
       ),
       t('Backups hold earlier copies until they are replaced or whoever runs this server deletes them.'),
       withLink('/contact', (link) =>

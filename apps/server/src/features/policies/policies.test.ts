@@ -13,9 +13,9 @@ async function siteWith(env) {
 test('the default privacy page names only the services that this server uses', async () => {
   const plain = (await (await siteWith({}))('/privacy')).body;
   expect(plain).toContain('Delete account');
-  expect(plain).not.toMatch(/mail provider|Microsoft/);
+  expect(plain).not.toMatch(/mail provider|staff invite|Microsoft/);
   const { body } = await (await siteWith({ SMTP_URL: 'smtp://mail.invalid', GOOGLE_CLIENT_ID: 'id' }))('/privacy');
-  expect(body).toMatch(/Microsoft.*mail provider/s);
+  expect(body).toMatch(/Microsoft.*staff invite.*mail provider/s);
 });
 
 test('the operator’s own pages and address take the place of ours', async () => {
