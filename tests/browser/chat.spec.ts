@@ -1,5 +1,5 @@
 import { messages } from '../../apps/server/src/db/schema/chat';
-import { button, createClub, createTournament, expect, field, tap, test, text } from './support';
+import { button, createClub, createTournament, expect, field, sheet, tap, test, text } from './support';
 
 async function newLobby(server) {
   const club = await createClub(server, ['Ana', 'Ben']);
@@ -114,4 +114,19 @@ test('a lobby of 10,000 opens at its latest message, and loads history on scroll
     await expect(text(page, /Message 98\d\d/)).toBeVisible({ timeout: 200 });
   }).toPass({ intervals: [50], timeout: 30_000 });
   expect(await page.getByText(/^Message \d+$/).count()).toBeLessThan(60);
+});
+
+test('two members of one name are told apart in a quote and in a report', async ({ phone, server }) => {
+  const club = await createClub(server, ['Alex']);
+  const [first, second] = [club.members[0], await club.addMember('Alex')];
+  const { tournamentId } = await createTournament(club);
+  const say = (person, body) => person.api('POST /tournaments/:tournamentId/messages', { tournamentId, body });
+  const { id: messageId } = await say(second, { body: 'Easy money' });
+  await say(first, { body: 'Not me', replyToId: messageId });
+  await first.api('PUT /tournaments/:tournamentId/messages/:messageId/report', { tournamentId, messageId });
+
+  const page = await phone(club.host, `/tournaments/${tournamentId}/chat`);
+  await expect(button(page, /Not me/)).toContainText(/Alex \(1\).*Alex \(2\)/);
+  await tap(page, '1 reported message');
+  await expect(sheet(page)).toContainText('Alex (2)');
 });

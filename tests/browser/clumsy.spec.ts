@@ -1,5 +1,5 @@
 import { LEAGUE } from '../../apps/server/src/http/testing/furnished-club';
-import { button, createClub, createTournament, expect, field, look, sheet, tap, test, text } from './support';
+import { button, createClub, createTournament, expect, field, look, radio, sheet, tap, test, text } from './support';
 
 /** The server gets the next such request, and the phone never gets its reply. */
 const loseReply = (page, method, path) => {
@@ -176,4 +176,58 @@ test('open screens follow the waitlist, names and points, and an adjustment can 
   await expect(text(wall, 'No rounds played yet.')).toBeVisible();
   await tap(staff, 'Undo');
   await expect(text(wall, 'Benedict')).toBeVisible();
+});
+
+test('an event, a club and a saved structure are overwritten only as chosen', async ({ phone, server }) => {
+  const club = await createClub(server);
+  const { clubId, host } = club;
+  const ask = (route, body, ids) => host.api(route, { clubId, ...ids, body });
+  const at = (hour) => new Date(new Date().setUTCHours(hour, 0, 0, 0)).toISOString();
+  const ids = { eventId: crypto.randomUUID() };
+  const event = { title: 'Dinner', kind: 'meetup', place: 'Upstairs', startsAt: at(10), endsAt: at(13) };
+  await ask('PUT /clubs/:clubId/events/:eventId', event, ids);
+  const page = await phone(host, `/clubs/${clubId}`, { timezoneId: 'UTC' });
+  const choose = (label, name) => button(page.getByRole('group', { name: label, exact: true }), name).click();
+
+  await tap(page, 'Calendar', /^Dinner/, 'Edit');
+  await page.getByLabel('Starts at').fill('12:00');
+  await expect(page.getByLabel('Ends at')).toHaveValue('15:00');
+  await ask('PUT /clubs/:clubId/events/:eventId', { ...event, startsAt: at(11), endsAt: at(14) }, ids);
+  await tap(page, 'Save event');
+  await expect(sheet(page)).toContainText(/Theirs.*11:00.*Yours.*12:00/);
+  await look(page, 'event-clash');
+  await choose('Ends', 'Use theirs');
+  await choose('Starts', 'Use theirs');
+  await expect(page.getByLabel('Ends at')).toHaveValue('14:00');
+  await tap(page, 'Save event');
+  await expect(sheet(page)).toBeHidden();
+
+  await tap(page, 'Club options', 'Edit club');
+  await field(page, 'Club name').fill('The Crown');
+  await ask('PATCH /clubs/:clubId', { name: 'The Anchor', currency: 'GBP' });
+  await tap(page, 'Save');
+  await expect(sheet(page)).toContainText(/Theirs.*The Anchor.*Yours.*The Crown/);
+  await look(page, 'club-clash');
+  await tap(page, 'Keep mine', 'Save');
+  await expect.poll(() => ask('GET /clubs/:clubId')).toMatchObject({ name: 'The Crown', currency: 'GBP' });
+
+  const saved = async () =>
+    (await ask('GET /clubs/:clubId/templates')).items.map((one) => one.blindStructure[0].minutes);
+  const saveWith = async (minutes) => {
+    await field(page, 'Level 1 minutes').fill(minutes);
+    await tap(page, 'Save for the club');
+    await field(page, 'Structure name').fill('Ours');
+    await tap(page, 'Save structure');
+  };
+  await tap(page, 'Schedule', 'New tournament', 'Levels');
+  await saveWith('7');
+  await expect(radio(page, 'Ours')).toBeChecked();
+  await saveWith('9');
+  await expect(text(page, 'Replace Ours?')).toBeVisible();
+  await look(page, 'replace-structure');
+  await tap(page, 'Cancel');
+  expect(await saved()).toEqual([7]);
+  await tap(page, 'Save structure', 'Replace');
+  await expect.poll(saved).toEqual([9]);
+  await expect(sheet(page)).toBeHidden();
 });

@@ -6,10 +6,21 @@ import { dateOfDay, localDay } from './dates';
 import { FieldFrame } from './field-frame';
 import { type FieldProps, FieldRow } from './form-field';
 
-/** Holds an ISO instant. */
-export function DateTimeField<Values extends FieldValues>({ control, name, label }: FieldProps<Values>): ReactNode {
+/** Holds an ISO instant. `onMoved` hears how far the person has moved it. */
+export function DateTimeField<Values extends FieldValues>({
+  control,
+  name,
+  label,
+  onMoved,
+}: FieldProps<Values> & { onMoved?: (byMs: number) => void }): ReactNode {
   const { field, fieldState } = useController({ control, name });
-  const input = { value: new Date(field.value), onChange: (picked: Date) => field.onChange(picked.toISOString()) };
+
+  function onChange(picked: Date): void {
+    onMoved?.(picked.getTime() - Date.parse(field.value));
+    field.onChange(picked.toISOString());
+  }
+
+  const input = { value: new Date(field.value), onChange };
   return (
     <FieldFrame label={label} error={fieldState.error?.message}>
       <FieldRow>

@@ -1,7 +1,7 @@
 import type { CalendarEvent } from '@poker/contract';
 import { EVENT_KINDS, NOTICE_LIMITS } from '@poker/rules';
 import { t, tAs } from '@poker/words';
-import { type ReactNode, useEffect, useRef } from 'react';
+import type { ReactNode } from 'react';
 import { object, string } from 'yup';
 import { textWithin, useApiMutation, useEditing, useIsOnline, useTypedForm } from '../../data';
 import { Button, ChoiceField, DateTimeField, FormField, formatDayAndTime, Sheet } from '../../ui';
@@ -40,13 +40,8 @@ export function EventForm({
     onError: editing.showFailure,
   });
 
-  // Moving the start moves the end with it.
-  const startMs = Date.parse(form.watch('startsAt'));
-  const lastStartMs = useRef(startMs);
-  useEffect(() => {
-    setValue('endsAt', new Date(Date.parse(getValues('endsAt')) + startMs - lastStartMs.current).toISOString());
-    lastStartMs.current = startMs;
-  }, [startMs, getValues, setValue]);
+  const moveEnd = (byMs: number): void =>
+    setValue('endsAt', new Date(Date.parse(getValues('endsAt')) + byMs).toISOString());
 
   const submit = form.handleSubmit((body) =>
     save.mutate({ clubId, eventId: event.id, body: { ...body, was: editing.was } }),
@@ -68,7 +63,7 @@ export function EventForm({
         label={t('Kind')}
         options={EVENT_KINDS.map((kind) => [kind, KINDS[kind].name()])}
       />
-      <DateTimeField control={control} name="startsAt" label={t('Starts')} />
+      <DateTimeField control={control} name="startsAt" label={t('Starts')} onMoved={moveEnd} />
       <DateTimeField control={control} name="endsAt" label={t('Ends')} />
       <FormField control={control} name="place" label={tAs('of an event', 'Place')} />
       <Button

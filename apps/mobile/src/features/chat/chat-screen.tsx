@@ -32,10 +32,19 @@ export function ChatScreen(): ReactNode {
   );
 }
 
-const authorOf = ({ authorId, authorName }: Message): { playerId: string; name: string } => ({
+type Authored = Pick<Message, 'authorId' | 'authorName'>;
+
+const authorOf = ({ authorId, authorName }: Authored): { playerId: string; name: string } => ({
   playerId: authorId,
   name: authorName,
 });
+
+/** Tells apart the authors of these messages, and of what they quote, who share a name. */
+function useAuthorsApart(clubId: string, all: Message[]): (message: Message) => Message {
+  const nameOf = useNamesApart(clubId, all.flatMap((message) => [message, message.replyTo ?? message]).map(authorOf));
+  const named = <Said extends Authored>(said: Said): Said => ({ ...said, authorName: nameOf(authorOf(said)) });
+  return (message) => ({ ...named(message), replyTo: message.replyTo && named(message.replyTo) });
+}
 
 function Chat({ tournament, lobby }: { tournament: Tournament; lobby: Lobby }): ReactNode {
   const { id: tournamentId, me } = tournament;
@@ -47,12 +56,13 @@ function Chat({ tournament, lobby }: { tournament: Tournament; lobby: Lobby }): 
   const [isPosting, setIsPosting] = useState(false);
   const isShown = ({ authorId }: Message): boolean => !lobby.blockedPlayerIds.includes(authorId);
   const loaded = (history.data ?? []).filter(isShown);
-  const nameOf = useNamesApart(tournament.clubId, loaded.map(authorOf));
-  const messages = loaded.map((message) => ({ ...message, authorName: nameOf(authorOf(message)) })).reverse();
-  const pinned = lobby.pinned.filter(isShown);
+  const apart = useAuthorsApart(tournament.clubId, [...loaded, ...lobby.pinned, ...lobby.reported]);
+  const messages = loaded.map(apart).reverse();
+  const pinned = lobby.pinned.filter(isShown).map(apart);
+  const reported = lobby.reported.map(apart);
   // Looked up afresh, so that one which is deleted or blocked meanwhile goes from the menu and the composer too.
   const undeleted = (wanted: string | undefined): Message | undefined =>
-    [...messages, ...pinned, ...lobby.reported].find(({ id, deleted }) => id === wanted && !deleted);
+    [...messages, ...pinned, ...reported].find(({ id, deleted }) => id === wanted && !deleted);
   const [chosen, replyTo] = [undeleted(chosenId), undeleted(replyToId)];
   useMarkRead(tournamentId, history.data?.[0]?.seq, lobby.unread > 0);
   useEffect(() => () => forgetOlderPages(tournamentId), [tournamentId]);
@@ -88,7 +98,7 @@ function Chat({ tournament, lobby }: { tournament: Tournament; lobby: Lobby }): 
         />
       }
     >
-      <Notices lobby={{ ...lobby, pinned }} onChoose={({ id }) => setChosenId(id)} />
+      <Notices lobby={{ ...lobby, pinned, reported }} onChoose={({ id }) => setChosenId(id)} />
       <Loaded query={history}>
         {() =>
           messages.length === 0 ? (
