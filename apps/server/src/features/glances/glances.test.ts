@@ -62,7 +62,7 @@ async function ready(fields) {
   return { ...club, ...tournament, ana, ben, cy, dee, act };
 }
 
-test('a sleeping phone hears the start, a pause, a change of level, its seat and the finish, and nothing else', async () => {
+test('a sleeping phone hears the start, a pause and its end, a change of level, its seat and the finish, and nothing else', async () => {
   const { ana, ben, cy, dee, act, view } = await ready();
   const [phone, atHome] = [await phoneOf(ana), await phoneOf(dee)];
   await act({ type: 'start' });
@@ -71,6 +71,7 @@ test('a sleeping phone hears the start, a pause, a change of level, its seat and
   await act({ type: 'goToLevel', index: 2 });
   await act({ type: 'seat', playerId: ana.playerId, tableNo: 2, seatNo: 5 });
   await act({ type: 'seat', playerId: ben.playerId, tableNo: 2, seatNo: 6 });
+  await act({ type: 'resume' });
   await act({ type: 'eliminate', playerIds: [cy.playerId], by: [ana.playerId] });
   await act({ type: 'eliminate', playerIds: [ben.playerId] });
 
@@ -79,6 +80,7 @@ test('a sleeping phone hears the start, a pause, a change of level, its seat and
     'paused 0 unseated',
     'paused 2 unseated',
     'paused 2 Table 2 · Seat 5',
+    'running 2 Table 2 · Seat 5',
     'nothing',
   ]);
   const [{ data, ...start }] = phone.pushes();
