@@ -1,7 +1,8 @@
 import { LIMITS } from '@poker/rules';
+import { t } from '@poker/words';
 import { z } from 'zod';
 import type { Endpoints } from './endpoint';
-import { id, instant, itemsOf, line, locale } from './fields';
+import { id, instant, itemsOf, line, locale, otherwise } from './fields';
 
 export const email = z
   .string()
@@ -10,7 +11,10 @@ export const email = z
   .max(LIMITS.email.max)
   .check(z.email({ pattern: z.regexes.html5Email }));
 const newPassword = z.string().min(LIMITS.password.min).max(LIMITS.password.max);
-const displayName = line(LIMITS.displayName);
+const displayName = line(LIMITS.displayName).refine(
+  (name) => /[^\s\p{Default_Ignorable_Code_Point}]/u.test(name),
+  otherwise((field) => t('{field} is required.', { field })),
+);
 export const session = z.object({ token: z.string() });
 const anyPassword = z.string().min(1).max(LIMITS.password.max);
 const code = line({ min: 1, max: 64 });

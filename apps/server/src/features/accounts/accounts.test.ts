@@ -228,3 +228,11 @@ test('what deletion will do to each owned club is said beforehand, and comes tru
   expect((await ana.api('GET /clubs')).items).toMatchObject([inherited, shared].map((id) => ({ id, role: 'owner' })));
   expect((await ana.api('GET /me/notifications')).items).toMatchObject([{ clubId: inherited }]);
 });
+
+test('a name needs one character that can be seen', async () => {
+  const { api } = await signUp(server);
+  const rename = (displayName) => api('PATCH /me', { body: { displayName } });
+  for (const blank of ['\u200b', '\u3164', '\u200b \u2060'])
+    await expect(rename(blank)).rejects.toMatchObject({ status: 400, message: 'Display name is required.' });
+  for (const displayName of ['X', '♠️', '李']) expect(await rename(displayName)).toMatchObject({ displayName });
+});
