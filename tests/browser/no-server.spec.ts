@@ -180,3 +180,47 @@ test('a signed-in host starts while the server is away, moves in mid-play, and k
   await tap(page, /Running/);
   await expect(button(page, 'Pause')).toBeVisible();
 });
+
+test('namesakes and numbered players stay apart, and a move whose reply is lost is made once', async ({
+  phone,
+  server,
+}) => {
+  const page = await phone(null, '/quick-game');
+  await field(page, 'Who is playing?').fill('Jörg, Jorg');
+  await tap(page, 'Start');
+  await expect(text(page, 'Jorg is there twice.')).toBeVisible();
+  await field(page, 'Who is playing?').fill('Tom, 1');
+  await button(page, 'Start').dblclick();
+  await field(page, 'Find or add a player').fill('Tom');
+  await tap(page, 'Check in another Tom as a guest');
+  await expect(text(page, 'Tom (2)', { exact: true })).toBeVisible();
+  await page.reload();
+  await tap(page, 'Back');
+  await expect(text(page, 'Games on this device')).toBeVisible();
+  await tap(page, 'Back');
+  await startWith(page, 'Tom, 1');
+
+  const host = await signUp(server, 'Maya');
+  await page.evaluate((token) => localStorage.setItem('poker.token', token), host.token);
+  await page.goto('/games/move');
+  await page.route('**/documents', (route) => route.fetch().then(() => route.abort()));
+  await tap(page, 'Move 2 games');
+  await expect(text(page, '2 in the club · 0 new guests')).toBeVisible();
+  await page.unrouteAll();
+  await button(page, 'Move 2 games').dblclick();
+  await expect(text(page, 'Moved to Maya’s home game')).toBeVisible();
+  const { items: clubs } = await host.api('GET /clubs');
+  expect(clubs).toHaveLength(1);
+  const { items } = await host.api('GET /clubs/:clubId/names', { clubId: clubs[0].id });
+  expect(items.map(({ name }) => name).sort()).toEqual(['Maya', 'Player 2', 'Player 2', 'Tom', 'Tom (2)']);
+});
+
+test('a time to finish by holds, however long the form stays open', async ({ phone }) => {
+  const prepare = (page) => Promise.all([cutOff(page), page.clock.setFixedTime(new Date('2027-01-08T20:29+01:00'))]);
+  const page = await phone(null, '/quick-game', { prepare });
+  await field(page, 'Who is playing?').fill('6');
+  await tap(page, '22:00');
+  await page.clock.setFixedTime(new Date('2027-01-08T20:31+01:00'));
+  await tap(page, 'Start');
+  await expect(text(page, /Ends about (21:[45]|22:[01])\d/)).toBeVisible();
+});

@@ -91,3 +91,19 @@ function areNearWords(one: string, other: string): boolean {
   const sorted = (word: string): string => [...word].sort().join('');
   return slips <= 1 || (slips === 2 && (one.length > 7 || sorted(one) === sorted(other)));
 }
+
+/** Numbers those who share a name, as "Jo" and "Jo (2)", for wherever a name is all that tells them apart. */
+export function distinctNamer(longest: number): (id: string, name: string, scope?: string) => string {
+  const given = new Map<string, string>();
+  const taken = new Set<string>();
+  return (id, name, scope = '') => {
+    let distinct = given.get(id) ?? name;
+    for (let count = 2; !given.has(id) && taken.has(`${scope} ${nameKey(distinct)}`); count++) {
+      const suffix = ` (${count})`;
+      distinct = [...name].slice(0, longest - suffix.length).join('') + suffix;
+    }
+    if (!given.has(id)) taken.add(`${scope} ${nameKey(distinct)}`);
+    given.set(id, distinct);
+    return distinct;
+  };
+}

@@ -113,3 +113,17 @@ test('debts are netted against prizes, and cash that was paid comes out of the b
   await record(id, { type: 'markPaid', playerId: 'Bob', total: -2000 });
   expect(settlingTransfers(await floorOf(id))).toContainEqual({ from: null, to: 'Ann', amount: 3000 });
 });
+
+test('a second Tom is numbered, so that he does not share the first one’s results', async () => {
+  const { start, record, home } = device();
+  await record(await start(['Tom', 'Ann']), out('Ann'));
+  const id = await start(['Tom', 'Bob']);
+  for (const [playerId, name] of [
+    ['late', 'tom'],
+    ['later', 'Ann'],
+  ])
+    await home.record(id, '', [{ type: 'checkIn', playerId }], { id: playerId, name });
+  await record(id, out('Tom'), out('Bob'), out('later'));
+  const table = Object.fromEntries(allTimeTable(home.covers).map(({ name, net }) => [name, net.EUR]));
+  expect(table).toEqual({ Tom: 0, 'tom (2)': 3000, Ann: -1000, 'Ann (2)': -1000, Bob: -1000 });
+});

@@ -1,8 +1,11 @@
 import {
   type ActionRequest,
+  distinctNamer,
   foldLog,
   type Ledger,
+  LIMITS,
   type Line,
+  nameKey,
   openLedger,
   playersIn,
   recordAll,
@@ -91,7 +94,8 @@ export class DeviceHome implements DocumentHome {
       const recording = this.judge(before.ledger, requests);
       if (!recording.ok) return recording;
       const named = new Set(requests.flatMap(playersIn));
-      const joining = [...regularsOf(this.covers), ...(newcomer ? [newcomer] : [])].filter(
+      const regulars = regularsOf(this.covers);
+      const joining = [...regulars, ...(newcomer ? [apartFrom([...before.guests, ...regulars], newcomer)] : [])].filter(
         (guest) => named.has(guest.id) && !before.guests.some((known) => known.id === guest.id),
       );
       const guests = [...before.guests, ...joining];
@@ -200,6 +204,13 @@ export class DeviceHome implements DocumentHome {
     });
     await this.load();
   }
+}
+
+/** The all-time table and a move into a club know people by name, so a second Tom is "Tom (2)". */
+function apartFrom(others: Guest[], newcomer: Guest): Guest {
+  const nameOf = distinctNamer(LIMITS.guestName.max);
+  for (const { name } of others) nameOf(nameKey(name), name);
+  return { ...newcomer, name: nameOf(newcomer.id, newcomer.name) };
 }
 
 const latestFirst = (covers: Cover[]): Cover[] =>

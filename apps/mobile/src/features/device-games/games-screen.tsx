@@ -8,14 +8,14 @@ import { FileDown, FileUp, Info, Smartphone, TriangleAlert, Users } from '../../
 import { LongList } from '../../ui/long-list';
 import { useCovers } from '../document';
 import { openGames, saveGames } from './games-file';
-import { openSignedIn } from './open-signed-in';
+import { openSignedIn, useFirstScreen } from './open-signed-in';
 
 export function GamesScreen(): ReactNode {
   const covers = useCovers();
   const [tab, setTab] = useState<'games' | 'table'>('games');
   const rows = tab === 'games' ? covers.map(gameRow) : allTimeTable(covers).map(tableRow);
   return (
-    <Screen title={t('Games on this device')} holdsList>
+    <Screen title={t('Games on this device')} parent={useFirstScreen()} holdsList>
       <LongList
         header={
           <>

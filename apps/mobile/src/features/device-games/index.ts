@@ -1,1 +1,2 @@
 export { DeviceGamesLink, LiveOnDevice } from './entrances';
+export { useFirstScreen } from './open-signed-in';

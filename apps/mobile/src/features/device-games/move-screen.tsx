@@ -1,4 +1,4 @@
-import { type Cover, moveToClub } from '@poker/client';
+import { type Cover, type DeviceGuest, moveToClub } from '@poker/client';
 import type { ImportRequest } from '@poker/contract';
 import { hasRole, LIMITS, nameKey } from '@poker/rules';
 import { t } from '@poker/words';
@@ -56,7 +56,7 @@ function Move({ games, only, hostName, clubs }: Props): ReactNode {
   const held = useApiQuery('GET /clubs/:clubId/names', { clubId }, { enabled: known !== undefined }).data?.items;
   // A new club will have one player, whose id is not known yet.
   const roster = known ? held : [{ id: newClubId, name: hostName, formerNames: [], isGuest: false, isActive: true }];
-  const guests = games.flatMap(({ guests }) => guests);
+  const guests = games.flatMap(({ guests }) => guests).filter(({ isUnnamed }) => !isUnnamed);
   const names = matchNames(
     [...new Map(guests.map(({ name }) => [nameKey(name), name])).values()],
     roster ?? [],
@@ -75,13 +75,11 @@ function Move({ games, only, hostName, clubs }: Props): ReactNode {
     const ids = new Map(
       names.map(({ name, playerId }) => [nameKey(name), playerId === newClubId ? myPlayerId : playerId]),
     );
+    // One game's "Player 3" is not another's.
+    const playerIdOf = ({ id, name, isUnnamed }: DeviceGuest): string =>
+      isUnnamed ? guestIdFor([clubId, id]) : (ids.get(nameKey(name)) ?? guestIdFor([clubId, nameKey(name)]));
     for (const { id } of [...games].reverse()) {
-      await moveToClub(
-        { home: deviceHome, api },
-        id,
-        { id: clubId, name: clubName },
-        (name) => ids.get(nameKey(name)) ?? guestIdFor([clubId, nameKey(name)]),
-      );
+      await moveToClub({ home: deviceHome, api }, id, { id: clubId, name: clubName }, playerIdOf);
     }
     showToast(t('Moved to {club}', { club: clubName }));
     router.dismissTo(only ? `/tournaments/${only}/run` : `/clubs/${clubId}`);

@@ -5,3 +5,6 @@ import { useSession } from '../../data';
 export function openSignedIn(address: string): void {
   router.push(useSession.getState().token ? address : { pathname: '/sign-in', params: { next: address } });
 }
+
+/** Where Back leads after a reload, when there is no screen to go back to. */
+export const useFirstScreen = (): string => (useSession(({ token }) => token !== null) ? '/' : '/welcome');

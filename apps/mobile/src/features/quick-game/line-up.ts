@@ -22,6 +22,8 @@ export function problemOfLineUp({ names, unnamed }: LineUp, hostName: string | n
   if (tooLong) return t('“{name}” is too long for one name. Put commas between names.', { name: tooLong });
   if (hostName && names.some((name) => nameKey(name) === nameKey(hostName)))
     return t('You are counted already. Take {name} out, or add an initial if it is someone else.', { name: hostName });
+  const twin = names.find((name, index) => names.findIndex((other) => nameKey(other) === nameKey(name)) !== index);
+  if (twin) return describeProblem({ code: 'name-twice', name: twin });
   const { max } = PLANNING_LIMITS.quickGameGuests;
   if (names.length + unnamed > max) return t('A quick game holds at most {max} players.', { max });
   const problem = names.length + unnamed > 0 && lineUpProblem(names, unnamed + Number(hostName !== null));

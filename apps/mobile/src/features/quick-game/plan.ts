@@ -80,9 +80,14 @@ export function keepsBlinds(last: Plan, { hours, finishHour, startingChips, chip
   return last.blinds !== undefined && isSameLength && hasSameChips;
 }
 
+function hoursUntil(hourOfDay: number): number {
+  const finish = new Date(serverNow());
+  if (finish.getHours() >= hourOfDay) finish.setDate(finish.getDate() + 1);
+  return (finish.setHours(hourOfDay, 0, 0, 0) - serverNow()) / HOUR_MS;
+}
+
 function newBlinds(plan: Plan, players: number): BlindLevel[] {
-  const finish = finishTimes().find((time) => time.getHours() === plan.finishHour);
-  const hours = finish ? (finish.getTime() - serverNow()) / HOUR_MS : plan.hours;
+  const hours = plan.finishHour === null ? plan.hours : hoursUntil(plan.finishHour);
   return generateStructure({ ...plan, hours, players: players || USUAL_PLAYERS, anteType: 'none' });
 }
 

@@ -1,4 +1,4 @@
-import { formatChips, formatList, settingLabel, t } from '@poker/words';
+import { formatChips, formatList, settingLabel, t, tAs } from '@poker/words';
 import { router } from 'expo-router';
 import { type ReactNode, useEffect, useState } from 'react';
 import { boolean, number, object, string } from 'yup';
@@ -13,6 +13,7 @@ import {
   useUserId,
 } from '../../data';
 import { Chip, Chips, ChoiceField, Disclosure, FieldRow, FormField, formatTime, Text } from '../../ui';
+import { useFirstScreen } from '../device-games';
 import { chipFields, lengthOptions, settlingOptions } from '../planning';
 import { problemOfLineUp, readLineUp } from './line-up';
 import { finishTimes, keepsBlinds, lastPlan, type Plan, rememberPlan, settingsOf } from './plan';
@@ -110,6 +111,7 @@ function QuickGame({ last }: { last: Plan }): ReactNode {
       subtitle={
         players > 0 ? t('{count, plural, one {# player} other {# players}}', { count: players }) : t('Only a clock')
       }
+      parent={useFirstScreen()}
       hasChanges={Boolean(formState.dirtyFields.names) && !startedId}
       submitLabel={t('Start')}
       error={formState.errors.root?.message}
@@ -134,7 +136,7 @@ function QuickGame({ last }: { last: Plan }): ReactNode {
           name="isHostPlaying"
           label={t('And you')}
           options={[
-            [true, t('Playing')],
+            [true, tAs('the host', 'Playing')],
             [false, t('Only hosting')],
           ]}
         />

@@ -5,7 +5,7 @@ import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { Button, Card, formatTime, Row, Text, TOUCH_SIZE, Touchable } from '../../ui';
 import { useClock, useLevel, useNow, winnersLine } from '../clock';
-import { ClockControls, useDocument } from '../document';
+import { ClockControls, type OpenDocument, useDocument } from '../document';
 import { useOpenSettleUp } from './cash/settle-up';
 
 export function ClockCard({ onPayOut }: { onPayOut?: () => void }): ReactNode {
@@ -24,9 +24,7 @@ export function ClockCard({ onPayOut }: { onPayOut?: () => void }): ReactNode {
         </Touchable>
         <View style={{ flexGrow: 1, alignItems: 'flex-end', gap: 2 }}>
           <Text variant="label" tone="muted">
-            {tournament.status === 'scheduled'
-              ? t('{level} · {count} in', { level: level.name, count: tournament.playersLeft })
-              : t('{level} · {count} left', { level: level.name, count: tournament.playersLeft })}
+            {headingOf(level.name, tournament)}
           </Text>
           <Text variant="heading">
             {level.blinds ?? (level.next ? t('Next {blinds}', { blinds: level.next }) : t('Last level'))}
@@ -107,4 +105,9 @@ function Ending({ onPayOut }: { onPayOut?: () => void }): ReactNode {
       </Text>
     </Card>
   );
+}
+
+function headingOf(level: string, { status, entryCount, playersLeft: count }: OpenDocument['tournament']): string {
+  if (status === 'scheduled') return t('{level} · {count} in', { level, count });
+  return entryCount === 0 ? level : t('{level} · {count} left', { level, count });
 }

@@ -1,5 +1,5 @@
 import { TZDate } from '@date-fns/tz';
-import { cashUp, currencyDigits, floorEntries, LIMITS, nameKey, toWholeUnits } from '@poker/rules';
+import { cashUp, currencyDigits, distinctNamer, floorEntries, LIMITS, toWholeUnits } from '@poker/rules';
 import { type Locale, t } from '@poker/words';
 import { eq } from 'drizzle-orm';
 import type { Member } from '../../auth/membership';
@@ -12,22 +12,6 @@ import { type CsvFile, csvFile, decimalWriter, type Heading } from './csv';
 import { loadRoster } from './guests';
 import { People } from './reconcile';
 import { loadFinished } from './stored';
-
-/** Numbers those who share a name, as "Jo" and "Jo (2)", so that reading the file back keeps them apart. */
-function distinctNamer(longest: number): (id: string, name: string, scope?: string) => string {
-  const given = new Map<string, string>();
-  const taken = new Set<string>();
-  return (id, name, scope = '') => {
-    let distinct = given.get(id) ?? name;
-    for (let count = 2; !given.has(id) && taken.has(`${scope} ${nameKey(distinct)}`); count++) {
-      const suffix = ` (${count})`;
-      distinct = [...name].slice(0, longest - suffix.length).join('') + suffix;
-    }
-    if (!given.has(id)) taken.add(`${scope} ${nameKey(distinct)}`);
-    given.set(id, distinct);
-    return distinct;
-  };
-}
 
 const inCurrency =
   (currency: string, decimal: (number: string) => string) =>
