@@ -47,6 +47,7 @@ export function arbitraryFor(schema, ids) {
       const fields = Object.entries(node.properties ?? {}).map(([key, field]) => [key, from(field, key)]);
       return fc.record(Object.fromEntries(fields), { requiredKeys: node.required ?? [], noNullPrototype: true });
     }
+    if (node.prefixItems) return fc.tuple(...node.prefixItems.map((item) => from(item, name)));
     if (node.type === 'array') {
       const minLength = node.minItems ?? 0;
       return fc.array(from(node.items, name), { minLength, maxLength: Math.min(node.maxItems ?? 4, minLength + 3) });
