@@ -31,7 +31,7 @@ test('a home game: eight friends, one phone, two rebuys and a heads-up deal', as
   });
 
   await test.step('the phone stands on the table as the clock', async () => {
-    await tap(page, 'Tournament options', /^Display/, 'Enable sound');
+    await tap(page, 'Tournament options', /^Display A big/, 'Enable sound');
     await expect(button(page, 'Mute')).toBeVisible();
     await expect(text(page, '£200')).toBeVisible();
     await look(page, 'display');

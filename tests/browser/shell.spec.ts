@@ -4,6 +4,7 @@ const EMPTY_HOME = 'No tournaments yet — browse your clubs';
 const press = (page, name) => page.getByRole('button', { name, exact: true }).click();
 async function openAs(page, person, path = '/') {
   await page.goto(path);
+  if (path === '/') await press(page, 'Sign in');
   await signIn(page, person);
   await page.waitForURL(path);
 }
@@ -17,7 +18,7 @@ test('empty start: a new user signs up and Home shows the empty message', async 
   await page.getByLabel('Password', { exact: true }).fill('short');
   await press(page, 'Continue');
   await expect(page.getByText('Use at least 8 characters.')).toBeVisible();
-  await page.getByLabel('Password', { exact: true }).fill(PASSWORD);
+  await page.getByLabel('Password', { exact: true }).fill(`not ${PASSWORD}`);
   await press(page, 'Continue');
   await page.getByLabel('Display name').fill('Maya R.');
   await press(page, 'Create account');
@@ -31,7 +32,7 @@ test('empty start: a new user signs up and Home shows the empty message', async 
 
 test('a failed sign-in says why and keeps what was typed', async ({ page, context, server }) => {
   const maya = await signUp(server);
-  await page.goto('/');
+  await page.goto('/sign-in');
   await signIn(page, { ...maya, password: 'not the password' });
   await expect(page.getByText('Wrong email or password.')).toBeVisible();
   await expect(page.getByLabel('Email')).toHaveValue(maya.email);

@@ -1,4 +1,4 @@
-import { LIMITS, type Line, LOG_FORMAT } from '@poker/rules';
+import { LIMITS, type Line, LOG_FORMAT, REQUEST_LIMITS } from '@poker/rules';
 import { z } from 'zod';
 import type { Endpoints } from './endpoint';
 import { chips, created, currency, id, line, listOf, money, whole } from './fields';
@@ -105,7 +105,7 @@ export const documentEndpoints = {
         }),
         LIMITS.playersPerTournament,
       ),
-      log: listOf(ownLine, { ...LIMITS.actionsPerTournament, min: 1 }),
+      log: listOf(ownLine, { min: 1, max: REQUEST_LIMITS.listLength }),
     }),
     reply: created,
   },

@@ -118,7 +118,10 @@ export async function startMailServer(options) {
     disableReverseLookup: true,
     ...options,
     onData: async (stream, _, done) => {
-      letters.push(await simpleParser(await text(stream)));
+      // A server that stops hangs up mid-letter.
+      const letter = await text(stream).catch(() => null);
+      if (letter === null) return;
+      letters.push(await simpleParser(letter));
       arrivals.emit('letter');
       if (!mail.isHanging) done();
     },

@@ -18,6 +18,7 @@ const EXCEPTIONS = {
   '/auth/done': { endsAt: '/' },
   '/join/[code]': { endsAt: `/clubs/${demo.ids.clubId}` },
   '/verify': { isRefused: true },
+  '/auth/reset': { isRefused: true },
   '/+not-found': { address: '/no-such-page' },
 };
 

@@ -44,7 +44,7 @@ const leagueAndPlayer = () => ({
 export const leagueMembers = pgTable(
   'league_members',
   { ...leagueAndPlayer(), isOnTable: boolean().notNull() },
-  (table) => [primaryKey({ columns: [table.leagueId, table.playerId] })],
+  (table) => [primaryKey({ columns: [table.leagueId, table.playerId] }), index().on(table.playerId)],
 );
 
 export const adjustments = pgTable(
@@ -59,5 +59,5 @@ export const adjustments = pgTable(
     importId: uuid().references(() => imports.id, { onDelete: 'cascade' }),
     createdAt: createdAt(),
   },
-  (table) => [index().on(table.leagueId)],
+  (table) => [index().on(table.leagueId), index().on(table.playerId)],
 );

@@ -9,6 +9,10 @@ export type Repeat = 'same' | 'alike';
 export function findRepeats(nights: FileNight[]): Map<FileNight, Repeat> {
   const shelves = new Shelves<FileNight>();
   const repeats = new Map<FileNight, Repeat>();
+  const rows = new Map(
+    nights.map((night) => [night, night.results.map(({ place, name }) => `${place} ${plainName(name)}`)]),
+  );
+  const rowSets = new Map([...rows].map(([night, own]) => [night, new Set(own)]));
   for (const night of nights.toSorted((a, b) => fullnessOf(b) - fullnessOf(a))) {
     const keys = [
       `file:${night.fingerprint}`,
@@ -16,7 +20,10 @@ export function findRepeats(nights: FileNight[]): Map<FileNight, Repeat> {
       `day:${dayOf(night)}`,
     ];
     const others = shelves.get([...keys, `day:${dayOf(night) - 1}`, `day:${dayOf(night) + 1}`]);
-    const found = others.map((other) => repeatOf(night, other));
+    const found = others.map((other) => {
+      const agreeing = rows.get(night)?.filter((row) => rowSets.get(other)?.has(row)).length;
+      return agreeing ? repeatOf(night, other, agreeing) : undefined;
+    });
     const repeat = found.includes('same') ? 'same' : found.find(Boolean);
     if (repeat) repeats.set(night, repeat);
     else shelves.put(night, keys);
@@ -27,14 +34,12 @@ export function findRepeats(nights: FileNight[]): Map<FileNight, Repeat> {
 const fullnessOf = ({ results, isDateGuessed }: FileNight): number =>
   4 * results.length + 2 * Number(!isDateGuessed) + Number(results.some(({ winnings }) => winnings > 0));
 
-function repeatOf(night: FileNight, fuller: FileNight): Repeat | undefined {
+/** `agreeing` is how many of its rows the other has too. */
+function repeatOf(night: FileNight, fuller: FileNight, agreeing: number): Repeat | undefined {
   if (night.fingerprint === fuller.fingerprint) return 'same';
   const isOneUndated = night.isDateGuessed !== fuller.isDateGuessed;
   if (!(isOneUndated || isSameDay(night, fuller)) || areNamedApart(night, fuller)) return undefined;
 
-  const rowOf = ({ place, name }: FileNight['results'][number]): string => `${place} ${plainName(name)}`;
-  const rows = new Set(fuller.results.map(rowOf));
-  const agreeing = night.results.filter((result) => rows.has(rowOf(result))).length;
   const { length } = night.results;
   const isItsTop = !isOneUndated && length < fuller.results.length;
   if (agreeing === length && (length >= TELLING_PLACES || isItsTop)) return 'same';

@@ -1,0 +1,2 @@
+CREATE INDEX "adjustments_player_id_index" ON "adjustments" USING btree ("player_id");--> statement-breakpoint
+CREATE INDEX "league_members_player_id_index" ON "league_members" USING btree ("player_id");
