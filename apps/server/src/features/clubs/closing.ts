@@ -5,6 +5,7 @@ import { clubs, emailInvitations, players } from '../../db/schema/clubs';
 import { displayLinks } from '../../db/schema/display';
 import { leagues } from '../../db/schema/leagues';
 import { tournaments } from '../../db/schema/tournaments';
+import { deleteDocumentsOf } from '../documents';
 import { endInvitations, replaceInviteLink } from './invitations';
 
 /** All that it holds goes by cascade, members' results too, and triggers tell whoever has it open. */
@@ -13,7 +14,7 @@ export function deleteClub(db: Db, clubId: string): Promise<void> {
     // Locks are taken in the order in which a removal, a registration and a message take them, or they could deadlock.
     await tx.select({ id: clubs.id }).from(clubs).where(eq(clubs.id, clubId)).for('no key update');
     await tx.select({ id: players.id }).from(players).where(eq(players.clubId, clubId)).for('no key update');
-    await tx.delete(tournaments).where(eq(tournaments.clubId, clubId));
+    await deleteDocumentsOf(tx, clubId);
     await tx.delete(clubs).where(eq(clubs.id, clubId));
   });
 }

@@ -24,3 +24,7 @@ export function deleteDocument(db: Db, tournamentId: string, { role, playerId }:
     await tx.delete(tournaments).where(eq(tournaments.id, tournamentId));
   });
 }
+
+export async function deleteDocumentsOf(tx: Db, clubId: string): Promise<void> {
+  await tx.delete(tournaments).where(eq(tournaments.clubId, clubId));
+}

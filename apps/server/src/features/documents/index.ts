@@ -1,5 +1,5 @@
 export { changeDocument, type DocumentDraft, openDocument } from './change';
-export { deleteDocument } from './deletion';
+export { deleteDocument, deleteDocumentsOf } from './deletion';
 export { moveToLeague, setPointsMultiplier } from './leagues';
 export { loadLog, readLedger } from './ledgers';
 export { deletePastResults, givePastResults, storePastResults } from './past-results';
