@@ -161,7 +161,10 @@ export class Drafts {
   }
 
   private hasMissedLines(sent: Sent): boolean {
-    return this.ledger.log.slice(sent.afterSeq ?? this.ledger.log.length).some((line) => !hasSeen(sent, line));
+    const { log } = this.ledger;
+    let index = sent.afterSeq ?? log.length;
+    while (index < log.length && hasSeen(sent, log[index] as Line)) index++;
+    return index < log.length;
   }
 
   private doubleOf(sent: Sent, request: PlayRequest): { sameAs?: ActionId[] } {
