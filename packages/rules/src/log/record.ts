@@ -94,7 +94,8 @@ const rewritesClock = ({ action, atMs }: Line, nowMs: number): boolean =>
   !isPlay(action) || (isClockAction(action) && atMs < nowMs - NOTICEABLE_MS);
 
 function hasClockJumped(before: Floor, after: Floor, nowMs: number): boolean {
-  if (before.ending || after.ending) return false;
+  // A clock that had not begun showed nobody a wrong time.
+  if (before.ending || after.ending || before.clock.state === 'ready') return false;
   const was = readClock(before.clock, before.settings.blindStructure, nowMs);
   const now = readClock(after.clock, after.settings.blindStructure, nowMs);
   return was.index !== now.index || Math.abs(was.remainingMs - now.remainingMs) > NOTICEABLE_MS;
