@@ -19,7 +19,7 @@ export default defineConfig({
       { extends: true, test: { name: 'plain', include: WITHOUT_DATABASE } },
       {
         extends: true,
-        // CI runs these once on each database.
+        // CI runs most of these once on each database.
         test: {
           name: 'server',
           include: ['apps/server/src/**/*.test.ts', 'tests/**/*.test.ts'],
