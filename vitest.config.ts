@@ -9,6 +9,11 @@ const WITHOUT_DATABASE = [
   'tests/corpus/fold.test.ts',
 ];
 
+/** Slow, and alike on both databases, so CI runs them on one. */
+const REPEATED = process.env.SKIP_REPEATED
+  ? ['**/{access,fuzz,limits,staleness,glances,reconcile,files,outside-services}.test.ts']
+  : [];
+
 export default defineConfig({
   test: {
     // The default leaves one core free, which on a two-core machine is half of it.
@@ -23,7 +28,7 @@ export default defineConfig({
         test: {
           name: 'server',
           include: ['apps/server/src/**/*.test.ts', 'tests/**/*.test.ts'],
-          exclude: WITHOUT_DATABASE,
+          exclude: [...WITHOUT_DATABASE, ...REPEATED],
           globalSetup: 'tests/process/bundle.ts',
           // Each file has its own server and database, so a worker need load the code only once.
           isolate: false,
