@@ -27,15 +27,16 @@ export async function createClub(server, memberNames = [], fields = {}) {
   const owner = await signUp(server, 'Host');
   const { id: clubId } = await owner.api('POST /clubs', { body: { name: 'Friday Club', currency: 'EUR', ...fields } });
   const addPlayer = async (body) => (await owner.api('POST /clubs/:clubId/players', { clubId, body })).id;
-  const addMember = async (name) => {
-    const person = await signUp(server, name);
-    return { ...person, playerId: await addPlayer({ passCode: person.passCode }) };
-  };
+  const admit = async (person) => ({ ...person, playerId: await addPlayer({ passCode: person.passCode }) });
+  // In turn, because the order of joining numbers namesakes and picks an owner's successor.
+  const members = [];
+  for (const person of await Promise.all(memberNames.map((name) => signUp(server, name))))
+    members.push(await admit(person));
   return {
     clubId,
     host: { ...owner, playerId: (await owner.api('GET /clubs/:clubId', { clubId })).myPlayerId },
-    members: await Promise.all(memberNames.map(addMember)),
-    addMember,
+    members,
+    addMember: async (name) => admit(await signUp(server, name)),
     /** Returns the player id. */
     addGuest: (name) => addPlayer({ name }),
   };
