@@ -10,7 +10,7 @@ import {
   type UseFormReturn,
   useForm,
 } from 'react-hook-form';
-import { type AnyObjectSchema, type InferType, type NumberSchema, number, type StringSchema, string } from 'yup';
+import { type NumberSchema, number, type ObjectSchema, type StringSchema, string } from 'yup';
 import { readDecimal, readMoney, readWhole } from './typed-numbers';
 
 interface Bounds {
@@ -19,11 +19,11 @@ interface Bounds {
 }
 
 /** A form that holds what was typed, and submits what the schema reads from it. */
-export function useTypedForm<Values extends FieldValues, Schema extends AnyObjectSchema>(
-  schema: Schema,
+export function useTypedForm<Values extends FieldValues, Read extends FieldValues>(
+  schema: ObjectSchema<Read>,
   initial: Values,
-): UseFormReturn<Values, unknown, InferType<Schema>> {
-  const resolver = yupResolver(schema) as Resolver<Values, unknown, InferType<Schema>>;
+): UseFormReturn<Values, unknown, Read> {
+  const resolver = yupResolver(schema) as unknown as Resolver<Values, unknown, Read>;
   const form = useForm({ resolver, defaultValues: initial as DefaultValues<Values> });
   // A change to one field can put another right, or hide it, so every error that is showing is judged again.
   useEffect(
