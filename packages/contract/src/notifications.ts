@@ -8,6 +8,10 @@ const preferences = z.object({
   seating: z.boolean(),
   chat: z.boolean(),
   newTournaments: z.boolean(),
+  reminders: z.boolean(),
+  results: z.boolean(),
+  news: z.boolean().describe('A club’s news, rules and events'),
+  reports: z.boolean().describe('Reported messages, for staff'),
 });
 export type NotificationPrefs = z.infer<typeof preferences>;
 export type NotificationKind = keyof NotificationPrefs;

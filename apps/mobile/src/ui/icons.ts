@@ -1,5 +1,6 @@
 // One by one, because Metro would bundle all of Lucide for an import from its index.
 export type { LucideIcon } from 'lucide-react-native';
+export { default as AlarmClock } from 'lucide-react-native/icons/alarm-clock';
 export { default as AppWindow } from 'lucide-react-native/icons/app-window';
 export { default as Armchair } from 'lucide-react-native/icons/armchair';
 export { default as ArrowRightLeft } from 'lucide-react-native/icons/arrow-right-left';

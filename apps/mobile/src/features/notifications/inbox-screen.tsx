@@ -4,7 +4,18 @@ import { Redirect, router, useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useEffect, useRef } from 'react';
 import { Loaded, useApiQuery } from '../../data';
 import { CountedIconButton, EmptyState, formatDayAndTime, List, ListItem, Pill, Screen } from '../../ui';
-import { Armchair, Bell, CalendarPlus, ListChecks, type LucideIcon, MessageCircle } from '../../ui/icons';
+import {
+  AlarmClock,
+  Armchair,
+  Bell,
+  CalendarPlus,
+  Flag,
+  ListChecks,
+  type LucideIcon,
+  Megaphone,
+  MessageCircle,
+  Trophy,
+} from '../../ui/icons';
 import { PermissionPrompt } from './notification-settings';
 import { addressOf, markRead, openNotification } from './open-notification';
 
@@ -13,6 +24,10 @@ const ICONS: Record<NotificationKind, LucideIcon> = {
   seating: Armchair,
   chat: MessageCircle,
   newTournaments: CalendarPlus,
+  reminders: AlarmClock,
+  results: Trophy,
+  news: Megaphone,
+  reports: Flag,
 };
 
 export function InboxButton(): ReactNode {

@@ -10,9 +10,13 @@ import { SwitchItem } from './switch-item';
 
 const KINDS: Record<NotificationKind, () => string> = {
   registration: () => t('Registration updates'),
+  reminders: () => t('Reminders before the start'),
   seating: () => t('Seat assignments'),
+  results: () => t('Your results'),
   chat: () => t('Chat messages'),
   newTournaments: () => t('New tournaments'),
+  news: () => t('Club news, rules and events'),
+  reports: () => t('Reported messages'),
 };
 
 export function PermissionPrompt(): ReactNode {

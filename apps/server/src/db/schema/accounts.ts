@@ -16,6 +16,8 @@ export const users = pgTable('users', {
   isDisabled: boolean().notNull().default(false),
   /** Of their mail and push. */
   locale: text().$type<Locale>().notNull().default('en'),
+  /** Of the times in their notifications. Until a device has said, each club's own is used. */
+  timeZone: text(),
 });
 
 export const sessions = pgTable(

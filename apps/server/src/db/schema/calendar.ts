@@ -1,5 +1,5 @@
 import { EVENT_KINDS } from '@poker/rules';
-import { index, integer, pgTable, text, uuid } from 'drizzle-orm/pg-core';
+import { boolean, index, integer, pgTable, text, uuid } from 'drizzle-orm/pg-core';
 import { instant, primaryId } from '../columns';
 import { clubs, players } from './clubs';
 
@@ -15,6 +15,7 @@ export const events = pgTable(
     startsAt: instant().notNull(),
     endsAt: instant().notNull(),
     place: text().notNull(),
+    isCancelled: boolean().notNull().default(false),
     /** Calendar apps take an edit only when this has risen. */
     revision: integer().notNull().default(0),
   },

@@ -1,6 +1,6 @@
 import { sql } from 'drizzle-orm';
 import { bigint, boolean, index, jsonb, pgTable, primaryKey, smallint, text, unique, uuid } from 'drizzle-orm/pg-core';
-import { createdAt, primaryId } from '../columns';
+import { createdAt, instant, primaryId } from '../columns';
 import { users } from './accounts';
 import { players } from './clubs';
 import { tournaments } from './tournaments';
@@ -22,7 +22,7 @@ const message = () =>
     .notNull()
     .references(() => messages.id, { onDelete: 'cascade' });
 
-/** Text is stored only here, so deleting it here also takes it out of every quote. */
+/** Reports apart, text is stored only here, so deleting it here also takes it out of every quote. */
 export const messages = pgTable(
   'messages',
   {
@@ -37,6 +37,7 @@ export const messages = pgTable(
     options: jsonb().$type<string[]>(),
     isClosed: boolean().notNull().default(false),
     createdAt: createdAt(),
+    editedAt: instant(),
   },
   (table) => [
     index().on(table.tournamentId, table.seq),
@@ -51,9 +52,16 @@ export const votes = pgTable(
   (table) => [primaryKey({ columns: [table.messageId, table.playerId] }), index().on(table.playerId)],
 );
 
-export const reports = pgTable('reports', { messageId: message(), playerId: player() }, (table) => [
-  primaryKey({ columns: [table.messageId, table.playerId] }),
-]);
+export const reports = pgTable(
+  'reports',
+  {
+    messageId: message(),
+    playerId: player(),
+    /** The message as it was reported, which deleting it does not take from staff. */
+    body: text().notNull().default(''),
+  },
+  (table) => [primaryKey({ columns: [table.messageId, table.playerId] })],
+);
 
 export const chatReads = pgTable(
   'chat_reads',

@@ -1,5 +1,5 @@
 import { bigint, index, pgTable, text, uuid } from 'drizzle-orm/pg-core';
-import { createdAt, primaryId } from '../columns';
+import { createdAt, instant, primaryId } from '../columns';
 import { clubs, players } from './clubs';
 
 const club = () =>
@@ -18,6 +18,8 @@ export const newsPosts = pgTable(
       .references(() => players.id, { onDelete: 'cascade' }),
     body: text().notNull(),
     createdAt: createdAt(),
+    editedAt: instant(),
+    pinnedAt: instant(),
   },
   (table) => [index().on(table.clubId, table.seq)],
 );

@@ -7,7 +7,7 @@ import { tournaments } from './tournaments';
 
 /** What happened, with no person's name or text: it is worded when it is read or sent. */
 export type Occasion =
-  | { type: 'promoted' | 'removed' | 'cancelled' | 'moved' | 'announced' | 'inherited' }
+  | { type: 'registered' | 'promoted' | 'removed' | 'cancelled' | 'moved' | 'announced' | 'inherited' }
   | { type: 'claimAnswered'; isApproved: boolean }
   | { type: 'deleted'; tournamentName: string }
   | { type: 'seated'; tableNo: number; seatNo: number }
@@ -35,6 +35,9 @@ export const notifications = pgTable(
     uniqueIndex('one_unread_chat')
       .on(table.userId, table.tournamentId)
       .where(sql`occasion ->> 'type' = 'chat' and not is_read`),
+    uniqueIndex('told_once')
+      .on(table.userId, table.tournamentId, table.occasion)
+      .where(sql`occasion ->> 'type' in ('reminder', 'missedOut')`),
   ],
 );
 
@@ -46,6 +49,10 @@ export const notificationPrefs = pgTable('notification_prefs', {
   seating: boolean().notNull().default(true),
   chat: boolean().notNull().default(true),
   newTournaments: boolean().notNull().default(true),
+  reminders: boolean().notNull().default(true),
+  results: boolean().notNull().default(true),
+  news: boolean().notNull().default(true),
+  reports: boolean().notNull().default(true),
 });
 
 /** One for each session, so that signing out stops the pushes. */

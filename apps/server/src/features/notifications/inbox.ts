@@ -3,7 +3,16 @@ import { and, eq, inArray, not, or, type SQL, sql } from 'drizzle-orm';
 import type { Db } from '../../db/database';
 import { devices, notificationPrefs, notifications } from '../../db/schema/notifications';
 
-const ALL_ON = { registration: true, seating: true, chat: true, newTournaments: true };
+const ALL_ON: NotificationPrefs = {
+  registration: true,
+  seating: true,
+  chat: true,
+  newTournaments: true,
+  reminders: true,
+  results: true,
+  news: true,
+  reports: true,
+};
 
 async function markReadWhere(db: Db, userId: string, which: SQL | undefined): Promise<void> {
   await db

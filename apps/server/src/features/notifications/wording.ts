@@ -15,6 +15,7 @@ const LONGEST_QUOTE = 140;
 const INBOX_LENGTH = 100;
 
 export const KIND_OF: Record<Occasion['type'], NotificationKind> = {
+  registered: 'registration',
   promoted: 'registration',
   removed: 'registration',
   cancelled: 'registration',
@@ -106,6 +107,8 @@ const START_FORMAT = {
 function bodyOf({ occasion, startsAt, timeZone, clubName, quote }: Facts): string {
   const start = (): string => (startsAt ? formatInstant(startsAt, { ...START_FORMAT, timeZone }) : '');
   switch (occasion.type) {
+    case 'registered':
+      return t('You registered. It starts {start}.', { start: start() });
     case 'promoted':
       return t('A seat opened up. You’re now registered.');
     case 'removed':

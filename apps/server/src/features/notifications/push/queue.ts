@@ -1,4 +1,5 @@
 import { eq, inArray, min, sql } from 'drizzle-orm';
+import { toSnakeCase } from 'drizzle-orm/casing';
 import type { Db } from '../../../db/database';
 import { deliveries, devices, notifications } from '../../../db/schema/notifications';
 import { KIND_OF } from '../wording';
@@ -6,6 +7,11 @@ import { KIND_OF } from '../wording';
 const BATCH = 500;
 /** A process that dies while sending leaves its deliveries to be taken again after this. */
 const LEASE_MS = 60_000;
+
+/** The column of `notification_prefs` that each occasion obeys. */
+const SWITCH_OF = JSON.stringify(
+  Object.fromEntries(Object.entries(KIND_OF).map(([type, kind]) => [type, toSnakeCase(kind)])),
+);
 
 export type Delivery = typeof deliveries.$inferSelect & { device: typeof devices.$inferSelect | null };
 
@@ -15,11 +21,10 @@ export async function fanOut(db: Db): Promise<void> {
     with fresh as (
       update ${notifications} set is_new = false
       where id in (select id from ${notifications} where is_new for no key update skip locked)
-      returning id, user_id, ${JSON.stringify(KIND_OF)}::text::jsonb ->> (occasion ->> 'type') as kind
+      returning id, user_id, ${SWITCH_OF}::text::jsonb ->> (occasion ->> 'type') as switch
     ), wanted as (
       select fresh.* from fresh left join notification_prefs prefs using (user_id)
-      where coalesce(case kind when 'registration' then registration when 'seating' then seating
-        when 'chat' then chat else new_tournaments end, true)
+      where coalesce((to_jsonb(prefs) ->> switch)::boolean, true)
     )
     insert into ${deliveries} (notification_id, device_id, due_at)
     select id, null, ${new Date().toISOString()}::timestamptz from wanted
