@@ -3,7 +3,7 @@ import { t } from '@poker/words';
 import { z } from 'zod';
 import { newGuest } from './clubs';
 import type { Endpoints } from './endpoint';
-import { chips, currency, id, instant, itemsOf, listOf, money, otherwise, refusal, whole } from './fields';
+import { chips, currency, id, instant, itemsOf, line, listOf, money, otherwise, refusal, whole } from './fields';
 import { settingsChanges } from './settings';
 
 // Every object here is strict: an action with a field dropped would be another action.
@@ -45,6 +45,7 @@ export function unjudgedPlays<Shape extends z.ZodRawShape>(shape: Shape) {
     }),
     z.strictObject({ type: z.literal('release'), playerId: id, ...shape }),
     z.strictObject({ type: z.enum(['closeEntries', 'cancel']), ...shape }),
+    z.strictObject({ type: z.literal('announce'), text: line(LIMITS.announcement), ...shape }),
   ] as const;
 }
 

@@ -61,6 +61,10 @@ export const floorSummary = z.object({
     .nullish()
     .describe('What a deal pays in place of `payouts`: the shares of those still in, and then each settled place'),
   clockCorrectedAtMs: z.number().nullish().describe('When a late action or a correction last moved the clock'),
+  startedAtMs: z.number().nullish(),
+  endedAtMs: z.number().nullish(),
+  lastKnockouts: z.array(z.object({ playerIds: z.array(id), atMs: z.number() })).optional(),
+  announcement: z.object({ text: z.string(), atMs: z.number() }).nullish(),
 }) satisfies z.ZodType<FloorSummary>;
 
 const headcount = z.object({

@@ -7,6 +7,8 @@ export const LIMITS = {
   guestName: { min: 1, max: 40 },
   clubName: { min: 2, max: 60 },
   tournamentName: { min: 2, max: 60 },
+  announcement: { min: 1, max: 120 },
+  screenName: { min: 1, max: 40 },
   capacity: { min: 2, max: 500 },
   levelMinutes: { min: 1, max: 120 },
   levels: { min: 1, max: 150 },

@@ -53,6 +53,8 @@ export function describeAction(action: LineAction | ActionRequest, vocabulary: V
       return t('Seats drawn for {count, plural, one {# player} other {# players}}', { count: action.seats.length });
     case 'lockSeat':
       return action.isLocked ? t('{name}’s seat locked', { name }) : t('{name}’s seat unlocked', { name });
+    case 'announce':
+      return t('Announced “{text}”', { text: action.text });
     case 'deal':
       return describeDeal(action, vocabulary);
     case 'markPaid': {

@@ -95,7 +95,9 @@ export type PlayAction =
   | { type: 'markPaid'; playerId: PlayerId; total: Money }
   /** Gives up the slot held for a knocked-out player who could still rebuy. */
   | { type: 'release'; playerId: PlayerId }
-  | { type: 'closeEntries' | 'cancel' };
+  | { type: 'closeEntries' | 'cancel' }
+  /** Words for the display. */
+  | { type: 'announce'; text: string };
 
 /** Whatever is left out is filled in from the settings and the floor. */
 export interface PurchaseRequest extends Partial<Omit<Payment, 'pool'>> {

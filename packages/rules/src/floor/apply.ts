@@ -20,6 +20,7 @@ export function applyAction(floor: Floor, action: PlayAction, atMs: number): voi
       break;
     case 'eliminate':
       applyKnockout(floor, action);
+      floor.lastKnockouts = [...floor.lastKnockouts.slice(-2), { playerIds: action.playerIds, atMs }];
       finishIfWon(floor, atMs);
       break;
     case 'release':
@@ -44,6 +45,9 @@ export function applyAction(floor: Floor, action: PlayAction, atMs: number): voi
     case 'closeEntries':
       floor.entriesClosedAtMs ??= atMs;
       finishIfWon(floor, atMs);
+      break;
+    case 'announce':
+      floor.announcement = { text: action.text, atMs };
       break;
     case 'cancel':
       end(floor, 'cancelled', atMs);

@@ -12,6 +12,7 @@ export function applyClockAction(floor: Floor, action: ClockAction, atMs: number
   switch (action.type) {
     case 'start':
       if (state === 'ready') state = 'running';
+      floor.startedAtMs ??= atMs;
       break;
     case 'pause':
     case 'resume':

@@ -75,6 +75,10 @@ export interface Floor {
   fixedPayouts: readonly FixedPayouts[];
   /** When a late action or a correction last moved the clock. */
   clockCorrectedAtMs: number | null;
+  startedAtMs: number | null;
+  /** The last three, oldest first, for the display to tell of. */
+  lastKnockouts: { playerIds: PlayerId[]; atMs: number }[];
+  announcement: { text: string; atMs: number } | null;
 }
 
 export function emptyFloor(settings: TournamentSettings): Floor {
@@ -95,6 +99,9 @@ export function emptyFloor(settings: TournamentSettings): Floor {
     ending: null,
     fixedPayouts: [],
     clockCorrectedAtMs: null,
+    startedAtMs: null,
+    lastKnockouts: [],
+    announcement: null,
   };
 }
 

@@ -78,7 +78,7 @@ export function isHouseRule({ code }: Refusal, { rebuy, addOn }: FloorSettings):
 }
 
 function appliesAfterEnding({ type }: PlayAction, status: 'finished' | 'cancelled'): boolean {
-  if (type === 'configure' || type === 'markPaid') return true;
+  if (type === 'configure' || type === 'markPaid' || type === 'announce') return true;
   return status === 'finished' && (type === 'cancel' || type === 'closeEntries');
 }
 

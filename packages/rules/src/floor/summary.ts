@@ -7,7 +7,7 @@ import { bountiesOf, placingsOf } from './placings';
 import { payoutsOf, prizePool } from './prizes';
 
 /** The figures that everyone in the room may see. */
-export interface FloorSummary {
+export interface FloorSummary extends Partial<Pick<Floor, 'startedAtMs' | 'lastKnockouts' | 'announcement'>> {
   status: TournamentStatus;
   clock: ClockAnchor;
   /** 0 is "already", and null is "no time in sight". */
@@ -22,6 +22,7 @@ export interface FloorSummary {
   /** Takes the place of `payouts`. */
   deal?: AgreedPrizes | null;
   clockCorrectedAtMs?: number | null;
+  endedAtMs?: number | null;
 }
 
 export function summarise(floor: Floor): FloorSummary {
@@ -38,6 +39,10 @@ export function summarise(floor: Floor): FloorSummary {
     payouts: payoutsOf(floor),
     deal: agreedPrizes(floor),
     clockCorrectedAtMs: floor.clockCorrectedAtMs,
+    startedAtMs: floor.startedAtMs,
+    endedAtMs: floor.ending?.atMs ?? null,
+    lastKnockouts: floor.lastKnockouts,
+    announcement: floor.announcement,
   };
 }
 

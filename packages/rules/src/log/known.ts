@@ -30,6 +30,7 @@ const ACTIONS = {
   markPaid: true,
   closeEntries: true,
   cancel: true,
+  announce: true,
   configure: true,
 } satisfies Record<PlayAction['type'], true>;
 
