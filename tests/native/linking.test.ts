@@ -11,7 +11,8 @@ const ON_BOTH = `
   @react-native-community/datetimepicker @react-native-community/netinfo @react-native-masked-view/masked-view
   expo expo-application expo-asset expo-audio
   expo-brightness expo-camera expo-clipboard expo-constants expo-crypto expo-dev-client expo-dev-launcher expo-dev-menu
-  expo-dev-menu-interface expo-document-picker expo-file-system expo-font expo-json-utils expo-keep-awake
+  expo-dev-menu-interface expo-document-picker expo-file-system expo-font
+  expo-image-loader expo-image-manipulator expo-image-picker expo-json-utils expo-keep-awake
   expo-linear-gradient expo-linking expo-localization expo-manifests expo-modules-core expo-notifications expo-router
   expo-screen-orientation expo-secure-store expo-sharing expo-speech expo-splash-screen expo-sqlite expo-system-ui
   expo-task-manager expo-updates-interface expo-web-browser react-native-safe-area-context react-native-screens

@@ -33,6 +33,7 @@ const MISSING = {
   method: () => t('We can’t find that method.'),
   'other player': () => t('We can’t find that other player.'),
   'past result': () => t('We can’t find that past result.'),
+  picture: () => t('We can’t find that picture.'),
   player: () => t('We can’t find that player.'),
   'player in this club': () => t('We can’t find that player in this club.'),
   post: () => t('We can’t find that post.'),

@@ -15,6 +15,7 @@ import { mergingEndpoints } from './merging';
 import { newsEndpoints } from './news';
 import { notificationEndpoints } from './notifications';
 import { passEndpoints } from './pass';
+import { pictureEndpoints } from './pictures';
 import { quickGameEndpoints } from './quick-game';
 import { resultEndpoints } from './results';
 import { systemEndpoints } from './system';
@@ -39,6 +40,7 @@ export const endpoints = {
   ...newsEndpoints,
   ...notificationEndpoints,
   ...passEndpoints,
+  ...pictureEndpoints,
   ...quickGameEndpoints,
   ...resultEndpoints,
   ...systemEndpoints,

@@ -18,6 +18,7 @@ export * from './merging';
 export * from './news';
 export * from './notifications';
 export * from './pass';
+export * from './pictures';
 export * from './quick-game';
 export * from './results';
 export * from './routes';

@@ -39,3 +39,6 @@ export const REQUEST_LIMITS = {
   objects: 400_000,
   seconds: 120,
 } as const;
+
+/** A picture's longer side in pixels, as the app sends it, and the most that its data URI may hold. */
+export const PICTURE_LIMITS = { side: 256, characters: 100_000 } as const;

@@ -11,6 +11,7 @@ export { showFailure, showOnForm, useApiMutation } from './mutations';
 export { matches, toldApart, useNamesApart } from './names';
 export { newId, useIdFor } from './new-id';
 export { probeServer, useConnection, useIsOnline } from './online';
+export { ClubAvatar, usePicture } from './pictures';
 export { queryKeyOf, useApiQuery, usePagedQuery } from './queries';
 export { serverNow, useServerAheadMs } from './server-time';
 export { beginSession, canChooseServer, endSession, linkTo, setServerUrl, useSession, useUserId } from './session';

@@ -17,6 +17,8 @@ export interface ScreenProps {
   isTab?: boolean;
   /** Where Back leads when the screen was opened from a link. */
   parent?: string;
+  /** A picture before the title. */
+  emblem?: ReactNode;
   actions?: ReactNode;
   /** The child is a list that scrolls by itself. */
   holdsList?: boolean;
@@ -37,6 +39,7 @@ export function Screen({
   subtitle,
   isTab,
   parent,
+  emblem,
   actions,
   holdsList,
   footer,
@@ -62,6 +65,7 @@ export function Screen({
                 <IconButton label={t('Back')} icon={ChevronLeft} onPress={() => goBack(parent)} />
               </View>
             )}
+            {emblem ? <View style={{ marginRight: 10 }}>{emblem}</View> : null}
             <View style={{ flex: 1 }}>
               <Text role={title ? 'heading' : undefined} variant={isTab ? 'title' : 'heading'} numberOfLines={3}>
                 {title}

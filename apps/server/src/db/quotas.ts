@@ -15,6 +15,10 @@ const QUOTAS = {
     most: 1_000,
     say: (most: number) => t('One account’s clubs can hold {most, number} saved structures.', { most }),
   },
+  pictures: {
+    most: 2_000,
+    say: (most: number) => t('One account’s clubs can hold {most, number} pictures.', { most }),
+  },
   events: { most: 10_000, say: (most: number) => t('One account’s clubs can hold {most, number} events.', { most }) },
   news_posts: {
     most: 10_000,

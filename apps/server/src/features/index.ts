@@ -18,6 +18,7 @@ import { movingInFeature } from './moving-in';
 import { newsFeature } from './news';
 import { notificationsFeature } from './notifications';
 import { passFeature } from './pass';
+import { picturesFeature } from './pictures';
 import { policiesFeature } from './policies';
 import { quickGameFeature } from './quick-game';
 import { resultsFeature } from './results';
@@ -45,6 +46,7 @@ export const FEATURES: Feature[] = [
   newsFeature,
   notificationsFeature,
   passFeature,
+  picturesFeature,
   policiesFeature,
   quickGameFeature,
   resultsFeature,

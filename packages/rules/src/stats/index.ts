@@ -1,3 +1,7 @@
+export * from './career';
+export * from './highlights';
 export * from './past-result';
 export * from './player-stats';
 export * from './recorded-places';
+export * from './records';
+export * from './results-so-far';

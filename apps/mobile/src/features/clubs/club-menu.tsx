@@ -4,10 +4,11 @@ import { t } from '@poker/words';
 import { router } from 'expo-router';
 import { type ReactNode, useState } from 'react';
 import { View } from 'react-native';
-import { useApiMutation } from '../../data';
+import { useApiMutation, usePicture } from '../../data';
 import { ConfirmDialog, IconButton, ListItem, Sheet } from '../../ui';
 import { Ellipsis, LogOut, Pencil, ScanLine, Trash2 } from '../../ui/icons';
 import { HistoryLinks } from '../history';
+import { PictureItems } from '../pictures';
 import { ClubForm } from './club-form';
 import { DeleteClubSheet } from './delete-club-sheet';
 
@@ -29,6 +30,7 @@ export function ClubMenu({ club }: { club: Club }): ReactNode {
             {hasRole(club.role, 'staff') && (
               <ListItem icon={Pencil} title={t('Edit club')} onPress={() => setOpen('edit')} />
             )}
+            {hasRole(club.role, 'staff') && <LogoItems clubId={clubId} onDone={close} />}
             {hasRole(club.role, 'staff') && <HistoryLinks clubId={clubId} onChosen={close} />}
             {club.memberCount > 1 && (
               <ListItem icon={LogOut} tone="bad" title={t('Leave club')} onPress={() => setOpen('leave')} />
@@ -59,5 +61,18 @@ export function ClubMenu({ club }: { club: Club }): ReactNode {
         />
       )}
     </>
+  );
+}
+
+function LogoItems({ clubId, onDone }: { clubId: string; onDone: () => void }): ReactNode {
+  const save = useApiMutation('PUT /clubs/:clubId/logo', { onSuccess: onDone });
+  const remove = useApiMutation('DELETE /clubs/:clubId/logo', { onSuccess: onDone });
+  return (
+    <PictureItems
+      kind="logo"
+      hasOne={usePicture(clubId, clubId) !== undefined}
+      onPick={(uri) => save.mutate({ clubId, body: { uri } })}
+      onRemove={() => remove.mutate({ clubId })}
+    />
   );
 }

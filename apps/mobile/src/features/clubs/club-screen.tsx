@@ -2,8 +2,8 @@ import type { Club } from '@poker/contract';
 import { t } from '@poker/words';
 import { useLocalSearchParams } from 'expo-router';
 import { type ComponentType, type ReactNode, useState } from 'react';
-import { LoadedScreen, useApiQuery } from '../../data';
-import { Screen, Segments } from '../../ui';
+import { LoadedScreen, useApiQuery, usePicture } from '../../data';
+import { Avatar, Screen, Segments } from '../../ui';
 import { CalendarTab } from '../calendar';
 import { LeaguesTab } from '../leagues';
 import { MembersTab, roleName } from '../members';
@@ -26,6 +26,7 @@ type TabName = keyof typeof TABS;
 export function ClubScreen(): ReactNode {
   const { clubId } = useLocalSearchParams<{ clubId: string }>();
   const [tab, setTab] = useState<TabName>('schedule');
+  const logo = usePicture(clubId, clubId);
   const Tab = TABS[tab];
   const labels = {
     schedule: t('Schedule'),
@@ -41,6 +42,7 @@ export function ClubScreen(): ReactNode {
         <Screen
           title={club.name}
           subtitle={`${roleName(club.role)} · ${t('{count, plural, one {# member} other {# members}}', { count: club.memberCount })}`}
+          emblem={logo && <Avatar name={club.name} uri={logo} size={40} isLogo />}
           parent="/clubs"
           holdsList
           actions={<ClubMenu club={club} />}

@@ -2,9 +2,9 @@ import type { ClubCard } from '@poker/contract';
 import { currentLocale, languageOf, t } from '@poker/words';
 import { router } from 'expo-router';
 import { type ReactNode, useState } from 'react';
-import { Loaded, newId, useApiMutation, useApiQuery } from '../../data';
+import { ClubAvatar, Loaded, newId, useApiMutation, useApiQuery } from '../../data';
 import { deviceCurrency, deviceTimeZone } from '../../device/locale';
-import { Avatar, Button, EmptyState, formatDayAndTime, List, ListItem, Screen } from '../../ui';
+import { Button, EmptyState, formatDayAndTime, List, ListItem, Screen } from '../../ui';
 import { Plus, Users } from '../../ui/icons';
 import { MyInvitations } from '../invitations';
 import { roleName } from '../members';
@@ -69,7 +69,7 @@ function Clubs({ cards }: { cards: ClubCard[] }): ReactNode {
               <ListItem
                 key={id}
                 role="link"
-                leading={<Avatar name={name} size={40} />}
+                leading={<ClubAvatar clubId={id} name={name} size={40} />}
                 title={name}
                 detail={`${t('{count, plural, one {# member} other {# members}}', { count: memberCount })} · ${roleName(role)}${nextAt(id)}`}
                 onPress={() => router.push(`/clubs/${id}`)}

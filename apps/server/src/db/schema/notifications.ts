@@ -32,6 +32,7 @@ export const notifications = pgTable(
   (table) => [
     index().on(table.userId, table.createdAt, table.id),
     index('new_notifications').on(table.id).where(sql`is_new`),
+    uniqueIndex('one_result').on(table.tournamentId, table.userId).where(sql`occasion ->> 'type' = 'result'`),
     uniqueIndex('one_unread_chat')
       .on(table.userId, table.tournamentId)
       .where(sql`occasion ->> 'type' = 'chat' and not is_read`),

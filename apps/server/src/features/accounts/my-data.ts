@@ -5,6 +5,7 @@ import { clubs, formerNames, players } from '../../db/schema/clubs';
 import { identities } from '../../db/schema/identities';
 import { newsPosts } from '../../db/schema/news';
 import { notificationPrefs, notifications } from '../../db/schema/notifications';
+import { pictures } from '../../db/schema/pictures';
 import { entries } from '../../db/schema/tournaments';
 import { listResults } from '../results';
 import { loadMe } from './profile';
@@ -24,6 +25,7 @@ export async function gatherData(db: Db, userId: string): Promise<Record<string,
       .select({ name: formerNames.name })
       .from(formerNames)
       .where(inArray(formerNames.playerId, mine)),
+    pictures: await db.select({ uri: pictures.uri }).from(pictures).where(eq(pictures.userId, userId)),
     entries: await db.select().from(entries).where(inArray(entries.playerId, mine)),
     results: await listResults(db, userId),
     messages: await db.select().from(messages).where(inArray(messages.authorId, mine)),

@@ -1,3 +1,2 @@
 export { leaguesFeature } from './routes';
-export { type LoadedSeason, loadSeason, roundScorer } from './season';
 export { loadTable } from './table';

@@ -4,8 +4,8 @@ import { sql } from 'drizzle-orm';
 import type { Member } from '../../auth/membership';
 import { type Db, only, rowsOf } from '../../db/database';
 import { frozen, remembered } from '../../db/remembered';
+import { type LoadedSeason, loadSeason } from '../seasons';
 import { checkScoring } from './leagues';
-import { type LoadedSeason, loadSeason } from './season';
 
 interface RankedSeason extends LoadedSeason {
   rows: LeagueRow[];

@@ -1,7 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import { endpoints } from '@poker/contract';
 import { deviceDocument, PASSWORD, quickGameFields, tournamentFields } from '../../testing';
-import { EVENT, LEAGUE, pastNight } from './furnished-club';
+import { EVENT, LEAGUE, pastNight, pictureOf } from './furnished-club';
 
 const bodies = (...list) => list.map((body) => ({ body }));
 const csv = (text) => ({ body: new TextEncoder().encode(text), query: { name: 'sheet.csv' } });
@@ -78,6 +78,8 @@ function inputsFor({ ids, codes, people: { member, neighbour, newcomer, host } }
     'PUT /clubs/:clubId/events/:eventId': bodies({ ...EVENT, title: 'Summer party' }),
     'PUT /clubs/:clubId/news/:postId': bodies({ body: 'News' }),
     'PUT /clubs/:clubId/rules': bodies({ body: 'Rules' }),
+    'PUT /clubs/:clubId/logo': bodies(pictureOf('Logo')),
+    'PUT /clubs/:clubId/my-picture': bodies(pictureOf('Face')),
     'POST /clubs/:clubId/templates': bodies(template),
     'POST /clubs/:clubId/import-preview': bodies(oldNights),
     'POST /clubs/:clubId/imports': bodies(oldNights),

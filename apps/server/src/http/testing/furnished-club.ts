@@ -7,6 +7,8 @@ import { createClub, createTournament, signUp, tournamentFields } from '../../te
 export const LEAGUE = { name: 'Winter', seasonStart: '2027-01-01', seasonEnd: '2027-06-01', pointsTable: [10, 6] };
 export const EVENT = { kind: 'meetup', startsAt: '2027-02-01T18:00:00Z', endsAt: '2027-02-01T20:00:00Z', place: '' };
 
+export const pictureOf = (text) => ({ uri: `data:image/jpeg;base64,/9j/${btoa(text)}` });
+
 export const pastNight = (name, playerId, startsAt = '2026-01-08T19:00:00Z') => ({
   name,
   startsAt,
@@ -84,6 +86,9 @@ export async function furnishClub(server, mark) {
   await ask('PUT /clubs/:clubId/events/:eventId', { ...EVENT, title: mark });
   await ask('PUT /clubs/:clubId/news/:postId', { body: mark });
   await ask('PUT /clubs/:clubId/rules', { body: mark });
+  await ask('PUT /clubs/:clubId/logo', pictureOf(mark));
+  ids.pictureId = await firstIdOf('GET /clubs/:clubId/pictures');
+  await ask('PUT /clubs/:clubId/my-picture', pictureOf(`${mark} neighbour`), neighbour);
   await ask('PUT /clubs/:clubId/claim', { guestId: ids.claimedId }, neighbour);
   await ask('PUT /clubs/:clubId/players/:playerId/mute');
   await ask('PUT /clubs/:clubId/players/:playerId/block', undefined, member);

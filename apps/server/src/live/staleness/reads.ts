@@ -1,7 +1,7 @@
 import { endpoints, type ReadRoute } from '@poker/contract';
 import type { Topic } from './topics';
 
-/** Asked for at a tap and never left on screen, or fixed while the server runs. */
+/** Asked for at a tap and never left on screen, or fixed for as long as it is there. */
 const NOT_HELD: Topic[] = [];
 
 const CARDS: Topic[] = ['schedule', 'club', 'membership'];
@@ -42,6 +42,8 @@ export const READS: Record<ReadRoute, Topic[]> = {
   'GET /clubs/:clubId/calendar-feed': ['calendarFeed'],
   'GET /clubs/:clubId/news': ['news', 'names'],
   'GET /clubs/:clubId/rules': ['houseRules'],
+  'GET /clubs/:clubId/pictures': ['pictures', 'roster'],
+  'GET /clubs/:clubId/pictures/:pictureId': NOT_HELD,
   'GET /clubs/:clubId/templates': ['templates'],
   'GET /clubs/:clubId/leagues': ['leagues'],
   'GET /clubs/:clubId/results-export': NOT_HELD,

@@ -82,6 +82,7 @@ export const SOURCES: Record<string, Source[]> = {
   calendar_feeds: [{ topic: 'calendarFeed', tell: [to.players(playerId)] }],
   news_posts: [{ topic: 'news', tell: [to.members(clubId)] }],
   house_rules: [{ topic: 'houseRules', tell: [to.members(clubId)] }],
+  pictures: [{ topic: 'pictures', tell: [to.members(clubId)], values: 'r.id' }],
   templates: [{ topic: 'templates', tell: [to.staff(clubId)] }],
   imports: [{ topic: 'imports', tell: [to.staff(clubId)] }],
 

@@ -29,6 +29,7 @@ export type Topic =
   | 'events'
   | 'news'
   | 'houseRules'
+  | 'pictures'
   | 'templates'
   | 'links'
   | 'invitations'

@@ -1,7 +1,7 @@
 import type { ImportCounts, ImportPreview, ImportRequest } from '@poker/contract';
 import { type Locale, t } from '@poker/words';
 import { conflict, invalid, type Refused } from '../../../refused';
-import type { LoadedSeason } from '../../leagues';
+import type { LoadedSeason } from '../../seasons';
 import type { StoredNight } from '../stored';
 import { differs, type LeaguePlan, learnFromOpenings, planLeague } from './league';
 import { type NightPlan, planNights } from './nights';

@@ -2,7 +2,7 @@ import type { ImportPreview, ImportRequest } from '@poker/contract';
 import { nameKey, type Score, spreadTies, standings, sum } from '@poker/rules';
 import { t } from '@poker/words';
 import { invalid } from '../../../refused';
-import { type LoadedSeason, roundScorer } from '../../leagues';
+import { type LoadedSeason, roundScorer } from '../../seasons';
 import type { NightPlan } from './nights';
 import type { People } from './people';
 import { added, areEqualPoints, planTotals, type TotalsPlan } from './totals';

@@ -1,0 +1,1 @@
+export { PictureItems } from './picture-items';

@@ -1,0 +1,1 @@
+export { type LoadedSeason, loadSeason, roundScorer } from './season';
