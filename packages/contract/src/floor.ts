@@ -1,4 +1,4 @@
-import { type ActionRequest, type KnockoutRequest, LIMITS, type Line } from '@poker/rules';
+import { type ActionRequest, HAND_SECONDS, type KnockoutRequest, LIMITS, type Line } from '@poker/rules';
 import { t } from '@poker/words';
 import { z } from 'zod';
 import { newGuest } from './clubs';
@@ -13,7 +13,7 @@ const onOneHand = { min: 1, max: LIMITS.capacity.max };
 /** The actions that the log holds just as they were sent, each with the fields of `shape` too. */
 export function unjudgedPlays<Shape extends z.ZodRawShape>(shape: Shape) {
   return [
-    z.strictObject({ type: z.enum(['start', 'pause', 'resume']), ...shape }),
+    z.strictObject({ type: z.enum(['start', 'pause', 'resume', 'handForHand']), ...shape }),
     z.strictObject({
       type: z.literal('goToLevel'),
       index: whole({ min: 0, max: LIMITS.levels.max }),
@@ -21,6 +21,17 @@ export function unjudgedPlays<Shape extends z.ZodRawShape>(shape: Shape) {
       ...shape,
     }),
     z.strictObject({ type: z.literal('adjustClock'), seconds: whole({ min: -7200, max: 7200 }), ...shape }),
+    z.strictObject({
+      type: z.literal('handPlayed'),
+      handNo: whole({ ...LIMITS.actionsPerTournament, min: 1 }),
+      seconds: whole(HAND_SECONDS).default(HAND_SECONDS.usual).describe('What it takes off the clock'),
+      ...shape,
+    }),
+    z.strictObject({
+      type: z.literal('countChips'),
+      stacks: listOf(z.strictObject({ playerId: id, chips: chips.min(1) }), { ...LIMITS.playersPerTournament, min: 1 }),
+      ...shape,
+    }),
     z.strictObject({ ...seat.shape, type: z.literal('seat'), playerId: id, ...shape }),
     z.strictObject({
       type: z.literal('drawSeats'),

@@ -1,6 +1,14 @@
-import { ANTE_TYPES, type FloorSettings, LIMITS, type TournamentSettings } from '@poker/rules';
+import {
+  ANTE_TYPES,
+  CHIP_COLOURS,
+  type FloorSettings,
+  hasValueTwice,
+  LIMITS,
+  type TournamentSettings,
+} from '@poker/rules';
+import { t } from '@poker/words';
 import { z } from 'zod';
-import { chips, currency, id, instant, line, listOf, money, whole } from './fields';
+import { chips, currency, id, instant, line, listOf, money, otherwise, whole } from './fields';
 
 export const blindLevel = z.object({
   smallBlind: chips.default(0),
@@ -8,7 +16,16 @@ export const blindLevel = z.object({
   ante: chips.default(0),
   minutes: whole(LIMITS.levelMinutes),
   isBreak: z.boolean().default(false),
+  note: line(LIMITS.levelNote).optional(),
 });
+
+export const chipSet = listOf(
+  z.strictObject({ value: chips.min(1), colour: z.enum(CHIP_COLOURS), quantity: whole(LIMITS.chipsOfOneValue) }),
+  LIMITS.chipsInSet,
+).refine(
+  (set) => !hasValueTwice(set),
+  otherwise(() => t('Give each chip a value of its own.')),
+);
 
 const offer = z.object({ price: money, chips, limit: whole(LIMITS.purchasesPerPlayer).nullable().default(null) });
 const rebuyOffer = offer.extend({ isReEntry: z.boolean().default(false) });
@@ -30,6 +47,11 @@ export const floorSettings = z.object({
   addOn: offer.nullable(),
   closingLevel: whole(LIMITS.levels).nullable(),
   seatsPerTable: whole(LIMITS.seatsPerTable),
+  tableCount: whole(LIMITS.tableNo).nullish().describe('The room’s tables. Whoever finds them full is an alternate'),
+  breakOrder: listOf(whole(LIMITS.tableNo), LIMITS.tableNo)
+    .nullish()
+    .describe('The tables to break first. The others follow, highest number first'),
+  chipSet: chipSet.nullish(),
   isSettledAtEnd: z.boolean().optional().describe('Purchases are owed, unless they say otherwise'),
 }) satisfies z.ZodType<FloorSettings>;
 

@@ -65,6 +65,12 @@ export const floorSummary = z.object({
   endedAtMs: z.number().nullish(),
   lastKnockouts: z.array(z.object({ playerIds: z.array(id), atMs: z.number() })).optional(),
   announcement: z.object({ text: z.string(), atMs: z.number() }).nullish(),
+  alternates: z.array(id).optional().describe('Those who have paid and wait for a seat, the next first'),
+  handNo: z.int().nullish().describe('The hand under way, while play is hand for hand'),
+  chipLeaders: z
+    .object({ atMs: z.number(), stacks: z.array(z.object({ playerId: id, chips: z.int() })) })
+    .nullish()
+    .describe('The ten largest stacks of the latest count'),
 }) satisfies z.ZodType<FloorSummary>;
 
 const headcount = z.object({

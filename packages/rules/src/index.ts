@@ -1,3 +1,4 @@
+export * from './chips';
 export * from './clock';
 export * from './club-life';
 export * from './files';

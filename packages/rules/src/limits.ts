@@ -12,6 +12,9 @@ export const LIMITS = {
   capacity: { min: 2, max: 500 },
   levelMinutes: { min: 1, max: 120 },
   levels: { min: 1, max: 150 },
+  levelNote: { min: 1, max: 80 },
+  chipsInSet: { min: 1, max: 12 },
+  chipsOfOneValue: { min: 1, max: 100_000 },
   chips: { min: 0, max: 2_000_000_000 },
   /** Minor units. High enough for a buy-in in dong or rupiah, low enough that sums stay exact. */
   money: { min: 0, max: 100_000_000_000 },

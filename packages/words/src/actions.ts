@@ -69,6 +69,13 @@ export function describeAction(action: LineAction | ActionRequest, vocabulary: V
       const time = formatCountdown(Math.abs(action.seconds) * 1000);
       return action.seconds < 0 ? t('{time} taken off the clock', { time }) : t('{time} added to the clock', { time });
     }
+    case 'handPlayed':
+      return t('Hand {handNo} played, and {time} taken off the clock', {
+        handNo: action.handNo,
+        time: formatCountdown(action.seconds * 1000),
+      });
+    case 'countChips':
+      return t('{count, plural, one {# stack} other {# stacks}} counted', { count: action.stacks.length });
     case 'merge':
       return action.isNamesake
         ? t('{name} was added on two devices, and taken for one player', { name })
@@ -91,6 +98,7 @@ const PLAIN_ACTIONS = {
   start: () => t('Clock started'),
   pause: () => t('Clock paused'),
   resume: () => t('Clock resumed'),
+  handForHand: () => t('Hand for hand began'),
   closeEntries: () => t('Entries closed'),
   cancel: () => t('Tournament cancelled'),
 } satisfies Record<string, Words>;

@@ -9,6 +9,7 @@ export * from './nights';
 export * from './numbers';
 export * from './prizes';
 export * from './refusals';
+export * from './room';
 export * from './settings';
 export * from './text';
 export * from './versions';

@@ -65,6 +65,7 @@ const PLAIN_REFUSALS = {
   'no-add-ons': () => t('This tournament has no add-ons. Edit it to allow them.'),
   'nobody-left': () => t('Someone must remain in the tournament.'),
   'not-started': () => t('The clock has not been started.'),
+  'not-hand-for-hand': () => t('Play is no longer hand for hand.'),
   'no-such-level': () => t('The structure has no such level.'),
   'currency-in-use': () => t('The currency cannot change once money has been taken.'),
   'deal-players': () => t('A deal needs one amount for each player who is still in.'),

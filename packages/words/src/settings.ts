@@ -34,6 +34,9 @@ const SETTING_LABELS: Record<SettingName, Words> = {
   addOn: () => t('Add-on'),
   closingLevel: () => t('Last level for entries'),
   seatsPerTable: () => t('Seats at a table'),
+  tableCount: () => t('Tables in the room'),
+  breakOrder: () => t('Order of breaking'),
+  chipSet: () => t('Chip set'),
   isSettledAtEnd: () => t('Buy-ins and rebuys are'),
 };
 
@@ -70,6 +73,12 @@ export function describeSetting(name: SettingName, settings: TournamentSettings)
       return formatInstant(settings.startsAt, { dateStyle: 'medium', timeStyle: 'short' });
     case 'leagueId':
       return settings.leagueId ? t('A league') : t('None');
+    case 'tableCount':
+      return settings.tableCount ? formatChips(settings.tableCount) : t('As many as needed');
+    case 'breakOrder':
+      return settings.breakOrder?.join(', ') ?? t('Highest number first');
+    case 'chipSet':
+      return settings.chipSet?.map(({ value }) => formatChips(value)).join(' · ') ?? t('None');
     case 'startingChips':
       return formatChips(settings.startingChips);
     default:

@@ -4,6 +4,8 @@ export interface BlindLevel {
   ante: number;
   minutes: number;
   isBreak: boolean;
+  /** For the room, while it lasts: “Pizza”, or “Last level for rebuys”. */
+  note?: string;
 }
 
 export type Structure = readonly BlindLevel[];

@@ -69,7 +69,17 @@ export interface Deal {
 export type ClockAction =
   | { type: 'start' | 'pause' | 'resume' }
   | ({ type: 'goToLevel' } & LevelName)
-  | { type: 'adjustClock'; seconds: number };
+  | { type: 'adjustClock'; seconds: number }
+  /** Holds the clock, which then moves by hands until it is resumed. */
+  | { type: 'handForHand' }
+  /** It names its hand, so two staff who tap together count one. */
+  | { type: 'handPlayed'; handNo: number; seconds: number };
+
+/** The stacks of some players, usually one table's. */
+export interface CountChips {
+  type: 'countChips';
+  stacks: { playerId: PlayerId; chips: number }[];
+}
 
 /** The settings that changed. A log opens with one that holds them all. */
 export interface Configure {
@@ -89,6 +99,7 @@ export type PlayAction =
   | Configure
   | ({ type: 'seat' } & Seating)
   | SeatDraw
+  | CountChips
   | { type: 'lockSeat'; playerId: PlayerId; isLocked: boolean }
   | Deal
   /** `total` is all that the player has been handed so far, less any debt that they have paid. */
@@ -126,7 +137,7 @@ export const isPurchase = <Kind extends Typed>(action: Kind): action is Extract<
   action.type === 'checkIn' || action.type === 'rebuy' || action.type === 'addOn';
 
 export const isClockAction = ({ type }: Typed): boolean =>
-  ['start', 'pause', 'resume', 'goToLevel', 'adjustClock'].includes(type);
+  ['start', 'pause', 'resume', 'goToLevel', 'adjustClock', 'handForHand', 'handPlayed'].includes(type);
 
 /** Money, places and settings must stand once accepted. Anything else may lapse when history changes beneath it. */
 export const mustStand = (action: Typed): boolean =>
@@ -136,6 +147,7 @@ export const mustStand = (action: Typed): boolean =>
 export function subjectsOf(action: PlayRequest): PlayerId[] {
   if (action.type === 'eliminate') return action.playerIds;
   if (action.type === 'drawSeats') return action.seats.map(({ playerId }) => playerId);
+  if (action.type === 'countChips') return action.stacks.map(({ playerId }) => playerId);
   if (action.type === 'deal') return action.shares.map(({ playerId }) => playerId);
   return 'playerId' in action ? [action.playerId] : [];
 }

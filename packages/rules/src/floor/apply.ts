@@ -1,5 +1,6 @@
 import { anchorAt, readClock, reanchor } from '../clock/clock';
 import type { Configure, PlayAction } from './actions';
+import { applyChipCount } from './chip-counts';
 import { applyClockAction } from './clock-actions';
 import { applyDeal } from './deal';
 import { areEntriesOpen, type Floor, isAwaitingFinish } from './floor';
@@ -34,6 +35,9 @@ export function applyAction(floor: Floor, action: PlayAction, atMs: number): voi
       break;
     case 'lockSeat':
       applySeatLock(floor, action.playerId, action.isLocked);
+      break;
+    case 'countChips':
+      applyChipCount(floor, action, atMs);
       break;
     case 'deal':
       applyDeal(floor, action, atMs);

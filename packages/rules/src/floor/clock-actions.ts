@@ -17,7 +17,20 @@ export function applyClockAction(floor: Floor, action: ClockAction, atMs: number
     case 'pause':
     case 'resume':
       state = action.type === 'pause' ? 'paused' : 'running';
+      if (action.type === 'resume') floor.handForHand = null;
       break;
+    case 'handForHand':
+      state = 'paused';
+      floor.handForHand ??= { handNo: 1, playersAtStart: floor.playersLeft };
+      break;
+    case 'handPlayed': {
+      if (!floor.handForHand || action.handNo < floor.handForHand.handNo) break;
+      floor.handForHand = { ...floor.handForHand, handNo: action.handNo + 1 };
+      // As if it had run for that long, so what a level lacks comes off the next.
+      const running = anchorAt('running', index, remainingMs, 0);
+      ({ index, remainingMs } = readClock(running, blindStructure, action.seconds * 1000));
+      break;
+    }
     case 'goToLevel': {
       const target = findLevel(blindStructure, action);
       if (target !== index) remainingMs = durationMs(levelAt(blindStructure, target));

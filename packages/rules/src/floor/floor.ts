@@ -21,6 +21,10 @@ export interface FloorPlayer {
   readonly seat: Seat | null;
   /** Draws and balancing leave them where they are. */
   readonly isSeatLocked: boolean;
+  /** Higher came in later, by a check-in or after a knockout. Alternates are seated in this order. */
+  readonly arrival: number;
+  /** Their stack when it was last counted, with whatever they have bought since. */
+  readonly counted: { chips: number; atMs: number } | null;
   /** Null while they are in. */
   readonly out: KnockedOut | null;
   readonly rebuys: number;
@@ -49,6 +53,12 @@ export interface FixedPayouts {
   amounts: Money[];
 }
 
+export interface HandForHand {
+  /** The hand under way, from 1. */
+  handNo: number;
+  playersAtStart: number;
+}
+
 /** The room as the log leaves it. Only the fold writes to one, and only to its own copy. */
 export interface Floor {
   settings: TournamentSettings;
@@ -69,6 +79,8 @@ export interface Floor {
   lastKnockoutOrder: number;
   /** Once seats have been drawn, whoever enters draws one too. */
   areSeatsDrawn: boolean;
+  lastArrival: number;
+  handForHand: HandForHand | null;
   entriesClosedAtMs: number | null;
   ending: { status: 'finished' | 'cancelled'; atMs: number } | null;
   /** Written into the log once entries have closed, and again whenever a correction changes their basis. */
@@ -95,6 +107,8 @@ export function emptyFloor(settings: TournamentSettings): Floor {
     paidOut: new Map(),
     lastKnockoutOrder: 0,
     areSeatsDrawn: false,
+    lastArrival: 0,
+    handForHand: null,
     entriesClosedAtMs: null,
     ending: null,
     fixedPayouts: [],

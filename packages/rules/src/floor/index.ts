@@ -1,5 +1,8 @@
 export * from './actions';
+export { alternatesOf } from './alternates';
+export * from './bubble';
 export { type Account, type CashUp, cashUp, isBalanced, isOnCredit, settlingTransfers } from './cash-up';
+export { type ChipCount, chipsOver, latestCount, ONE_COUNT_MS } from './chip-counts';
 export { prizesLeft } from './deal';
 export {
   areEntriesOpen,

@@ -43,7 +43,10 @@ export function faultOf(floor: Floor, action: PlayAction): Refusal | null {
       return configureFault(floor, action);
     case 'pause':
     case 'resume':
+    case 'handForHand':
       return floor.clock.state === 'ready' ? { code: 'not-started' } : null;
+    case 'handPlayed':
+      return floor.handForHand ? null : { code: 'not-hand-for-hand' };
     case 'goToLevel': {
       const { blindStructure } = floor.settings;
       return blindStructure[findLevel(blindStructure, action)] ? null : { code: 'no-such-level' };

@@ -1,5 +1,6 @@
 import type { Random } from '../lists';
 import type { Configure, Payment, PlayerId, Purchase, PurchaseRequest, Seat } from './actions';
+import { hasSeatToSpare } from './alternates';
 import { type Floor, type FloorPlayer, updatePlayer } from './floor';
 import { drawLateSeat, isTableInPlay, occupantOf, takeSeat } from './seats';
 import type { FloorSettings } from './settings';
@@ -70,16 +71,20 @@ function seatFor(floor: Floor, { type, playerId, seat: shown }: PurchaseRequest,
     (seat) => seat && !occupantOf(floor, seat) && (type === 'checkIn' || isTableInPlay(floor, seat.tableNo)),
   );
   // A device that showed a seat knows of a draw, which may have yet to arrive.
-  return kept ?? (floor.areSeatsDrawn || shown ? drawLateSeat(floor, random) : undefined);
+  return kept ?? ((floor.areSeatsDrawn || shown) && hasSeatToSpare(floor) ? drawLateSeat(floor, random) : undefined);
 }
 
 export function applyPurchase(floor: Floor, { type, playerId, payment, seat, isReEntry, isOwed }: Purchase): void {
   const player = floor.players.get(playerId) ?? newPlayer(playerId);
-  if (!floor.players.has(playerId) || player.out) floor.playersLeft += 1;
+  const isArriving = !floor.players.has(playerId) || player.out !== null;
+  if (isArriving) floor.playersLeft += 1;
+  if (isArriving) floor.lastArrival += 1;
   if (type === 'checkIn' || isReEntry) floor.entryCount += 1;
   floor.taken = addPayments(floor.taken, payment);
   updatePlayer(floor, player, {
     out: null,
+    arrival: isArriving ? floor.lastArrival : player.arrival,
+    counted: player.counted && !isArriving ? { ...player.counted, chips: player.counted.chips + payment.chips } : null,
     rebuys: player.rebuys + Number(type === 'rebuy'),
     addOns: player.addOns + Number(type === 'addOn'),
     spent: player.spent + payment.amount,
@@ -91,7 +96,7 @@ export function applyPurchase(floor: Floor, { type, playerId, payment, seat, isR
 
 function newPlayer(id: PlayerId): FloorPlayer {
   const counts = { rebuys: 0, addOns: 0, spent: 0, onCredit: 0, knockouts: 0, bountyOnHead: 0, bountiesWon: 0 };
-  return { id, seat: null, isSeatLocked: false, out: null, dealShare: null, ...counts };
+  return { id, seat: null, isSeatLocked: false, arrival: 0, counted: null, out: null, dealShare: null, ...counts };
 }
 
 function addPayments(a: Payment, b: Payment): Payment {

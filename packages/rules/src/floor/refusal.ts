@@ -28,6 +28,7 @@ export type Refusal =
         | 'no-add-ons'
         | 'nobody-left'
         | 'not-started'
+        | 'not-hand-for-hand'
         | 'no-such-level'
         | 'currency-in-use'
         | 'deal-players'

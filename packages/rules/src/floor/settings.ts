@@ -1,4 +1,5 @@
 import isEqual from 'fast-deep-equal';
+import type { Chip } from '../chips/chip-set';
 import {
   type AnteType,
   type BlindLevel,
@@ -35,6 +36,11 @@ export interface FloorSettings {
   /** Entries, rebuys and add-ons stay open through this level number and any break after it. */
   closingLevel: number | null;
   seatsPerTable: number;
+  /** How many tables the room has. Whoever finds them full waits as an alternate. */
+  tableCount?: number | null;
+  /** The tables to break first, in that order. The others follow, highest number first. */
+  breakOrder?: number[] | null;
+  chipSet?: Chip[] | null;
   /** Purchases are owed, unless staff say that one was paid. */
   isSettledAtEnd?: boolean;
 }

@@ -1,6 +1,8 @@
 import type { ClockAnchor } from '../clock/clock';
 import type { Money } from '../money/currency';
 import type { PlayerId } from './actions';
+import { alternatesOf } from './alternates';
+import { type ChipCount, chipLeadersOf } from './chip-counts';
 import { type AgreedPrizes, agreedPrizes } from './deal';
 import { entriesCloseAtMs, type Floor, holdsSlot, isAwaitingFinish, statusOf, type TournamentStatus } from './floor';
 import { bountiesOf, placingsOf } from './placings';
@@ -23,6 +25,11 @@ export interface FloorSummary extends Partial<Pick<Floor, 'startedAtMs' | 'lastK
   deal?: AgreedPrizes | null;
   clockCorrectedAtMs?: number | null;
   endedAtMs?: number | null;
+  /** The next to be seated is first. */
+  alternates?: PlayerId[];
+  /** The hand under way, while play is hand for hand. */
+  handNo?: number | null;
+  chipLeaders?: ChipCount | null;
 }
 
 export function summarise(floor: Floor): FloorSummary {
@@ -43,6 +50,9 @@ export function summarise(floor: Floor): FloorSummary {
     endedAtMs: floor.ending?.atMs ?? null,
     lastKnockouts: floor.lastKnockouts,
     announcement: floor.announcement,
+    alternates: alternatesOf(floor),
+    handNo: floor.ending ? null : (floor.handForHand?.handNo ?? null),
+    chipLeaders: chipLeadersOf(floor),
   };
 }
 

@@ -23,6 +23,9 @@ const ACTIONS = {
   resume: true,
   goToLevel: true,
   adjustClock: true,
+  handForHand: true,
+  handPlayed: true,
+  countChips: true,
   seat: true,
   drawSeats: true,
   lockSeat: true,
@@ -58,6 +61,9 @@ const SETTINGS = {
   addOn: true,
   closingLevel: true,
   seatsPerTable: true,
+  tableCount: true,
+  breakOrder: true,
+  chipSet: true,
   isSettledAtEnd: true,
 } satisfies Record<SettingName, true>;
 

@@ -4,6 +4,7 @@ import {
   correctionOf,
   drawAll,
   drawBrokenTable,
+  drawOpenedTable,
   drawUnseated,
   evenDeal,
   extendLedger,
@@ -27,6 +28,7 @@ import { field, TestTournament } from '../testing/tournament';
 function advisedMove(floor, random) {
   const advice = tableAdvice(floor);
   if (advice?.kind === 'break') return drawBrokenTable(floor, advice.tableNo, random);
+  if (advice?.kind === 'open') return drawOpenedTable(floor, random);
   if (advice?.kind === 'finalTable') return drawAll(floor, random);
   if (advice?.kind !== 'balance') return drawUnseated(floor, random);
   const { from, to } = advice;
@@ -54,6 +56,11 @@ function nextRequest(ledger, ids, random) {
     );
   if (roll < 0.25) return { type: pickOne(['checkIn', 'rebuy', 'addOn'], random), playerId: anyone };
   if (roll < 0.27) return { type: 'lockSeat', playerId: anyone, isLocked: true };
+  if (roll < 0.28) return { type: 'countChips', stacks: [anyone, by].map((playerId) => ({ playerId, chips: 100 })) };
+  if (roll < 0.3) {
+    const handNo = floor.handForHand?.handNo ?? 1;
+    return { type: pickOne(['start', 'handForHand', 'handPlayed', 'resume'], random), handNo, seconds: 120 };
+  }
   if (roll < 0.45) return advisedMove(floor, random);
   if (floor.playersLeft === 1 && floor.players.size > 1) return { type: 'closeEntries' };
   if (roll > 0.52 || floor.playersLeft > 6) return knockout;
@@ -68,6 +75,12 @@ function expectSound(floor, label) {
   const firstPlace = floor.ending ? 1 : floor.playersLeft + 1;
   const { moneyIn, moneyOut } = cashUp(floor);
   expect(new Set(seats).size, label).toBe(seats.length);
+  const { tableCount, seatsPerTable } = floor.settings;
+  const { alternates } = summarise(floor);
+  if (tableCount && floor.areSeatsDrawn && !floor.ending) {
+    expect(seats.length + alternates.length, label).toBe(floor.playersLeft);
+    expect(seats.length, label).toBeLessThanOrEqual(tableCount * seatsPerTable);
+  }
   expect(firstPlace + placed.length - 1, label).toBe(entries.length);
   const misplaced = placed.filter(
     ({ place }, index) => place !== firstPlace + index && place !== placed[index - 1]?.place,
@@ -88,6 +101,8 @@ function playTournament(seed) {
       payoutPercents: pickOne([[100], [50, 30, 20], [30, 20, 12, 10, 8, 6.5, 5.5, 4.5, 3.5]], random),
       payoutUnit: pickOne([1, 500], random),
       seatsPerTable: pickOne([6, 8, 9, 10], random),
+      tableCount: pickOne([null, Math.ceil(ids.length / 12)], random),
+      breakOrder: pickOne([null, [1, 3]], random),
       rebuy: pickOne([null, { price: 2000, chips: 1, limit: 1, isReEntry: random() < 0.5 }], random),
       addOn: { price: 1000, chips: 1, limit: 1 },
     },

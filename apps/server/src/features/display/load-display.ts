@@ -21,5 +21,6 @@ export async function loadDisplay(db: Db, tournamentId: string): Promise<Display
     .innerJoin(players, eq(players.id, entries.playerId))
     .where(and(eq(entries.tournamentId, tournamentId), isNotNull(tableNo), gt(movedAtMs, Date.now() - MOVE_SHOWN_MS)));
   const { currency, blindStructure, anteType } = settings;
-  return { ...summary, name, language: club.language, version, currency, blindStructure, anteType, moves };
+  const { alternates, chipLeaders, ...figures } = summary;
+  return { ...figures, name, language: club.language, version, currency, blindStructure, anteType, moves };
 }

@@ -1,0 +1,3 @@
+export * from './chip-set';
+export * from './colour-ups';
+export * from './stacks';
