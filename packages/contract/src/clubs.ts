@@ -3,6 +3,7 @@ import { t } from '@poker/words';
 import { z } from 'zod';
 import type { Endpoints } from './endpoint';
 import { chosenId, created, currency, id, itemsOf, language, line, otherwise, passCode, timeZone, was } from './fields';
+import { payoutTable } from './prizes';
 
 export const role = z.enum(ROLES);
 
@@ -25,7 +26,7 @@ const clubCard = z.object({
 });
 export type ClubCard = z.infer<typeof clubCard>;
 
-const club = clubCard.omit({ status: true }).extend({ myPlayerId: id });
+const club = clubCard.omit({ status: true }).extend({ myPlayerId: id, payoutTable: payoutTable.nullish() });
 export type Club = z.infer<typeof club>;
 
 const player = z.object({ id, name: z.string(), role, isGuest: z.boolean() });
@@ -63,7 +64,11 @@ export const clubEndpoints = {
     reply: created,
   },
   'GET /clubs/:clubId': { summary: 'A club', access: 'member', reply: club },
-  'PATCH /clubs/:clubId': { summary: 'Edit a club', access: 'staff', body: clubFields.partial().extend({ was }) },
+  'PATCH /clubs/:clubId': {
+    summary: 'Edit a club',
+    access: 'staff',
+    body: clubFields.extend({ payoutTable: payoutTable.nullable() }).partial().extend({ was }),
+  },
   'DELETE /clubs/:clubId': {
     summary: 'Erase a club with all that it holds, its members’ results too',
     access: 'owner',

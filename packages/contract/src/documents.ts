@@ -1,4 +1,4 @@
-import { LIMITS, type Line, LOG_FORMAT, REQUEST_LIMITS } from '@poker/rules';
+import { LIMITS, type Line, LOG_FORMAT, PRIZE_LIMITS, REQUEST_LIMITS } from '@poker/rules';
 import { z } from 'zod';
 import type { Endpoints } from './endpoint';
 import { chips, created, currency, id, line, listOf, money, whole } from './fields';
@@ -22,8 +22,13 @@ const play = z.discriminatedUnion('type', [
     isReEntry: z.boolean().optional(),
     isReseated: z.boolean().optional(),
     isOwed: z.boolean().optional(),
+    bonusChips: chips.optional(),
   }),
-  knockout.extend({ ranks: listOf(whole(LIMITS.playersPerTournament), LIMITS.playersPerTournament).optional() }),
+  knockout.extend({
+    ranks: listOf(whole(LIMITS.playersPerTournament), LIMITS.playersPerTournament).optional(),
+    cashPercent: whole(PRIZE_LIMITS.bountyCashPercent).optional(),
+    isRedrawn: z.boolean().optional(),
+  }),
   z.strictObject({
     type: z.literal('configure'),
     settings: settingsChanges,
@@ -55,7 +60,13 @@ const count = whole(LIMITS.actionsPerTournament);
 const payouts = z.strictObject({
   basis: floorSettings
     .pick({ payoutPercents: true, payoutUnit: true })
-    .extend({ pool: z.int().min(0), playerCount: count, entryCount: count })
+    .extend({
+      pool: z.int().min(0),
+      playerCount: count,
+      entryCount: count,
+      fixedAmounts: listOf(money, LIMITS.paidPlaces).optional(),
+      seatPrice: money.optional(),
+    })
     .strict(),
   percents: listOf(z.number(), LIMITS.playersPerTournament).optional(),
   amounts: listOf(z.int().min(0), LIMITS.playersPerTournament),

@@ -3,6 +3,7 @@ import { t } from '@poker/words';
 import { z } from 'zod';
 import type { Endpoints } from './endpoint';
 import { currency, instant, line, otherwise, refusal } from './fields';
+import { payoutTable } from './prizes';
 
 const bytes = z
   .custom<Uint8Array>(
@@ -98,6 +99,13 @@ export const fileEndpoints = {
     query: fileQuery,
     body: bytes,
     reply: layout.extend({ levels: z.array(fileLevel) }),
+  },
+  'POST /files/payouts': {
+    summary: 'Read a table of percentages by size of field from CSV, TSV or xlsx, storing nothing',
+    access: 'signedIn',
+    query: fileQuery.pick({ name: true }),
+    body: bytes,
+    reply: z.object({ payoutTable }),
   },
   'POST /files/results': {
     summary: 'Read results or opening totals from CSV, TSV, xlsx or a Tournament Director save, storing nothing',

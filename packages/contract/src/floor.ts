@@ -49,6 +49,13 @@ export function unjudgedPlays<Shape extends z.ZodRawShape>(shape: Shape) {
       ...shape,
     }),
     z.strictObject({
+      type: z.literal('chop'),
+      stacks: listOf(z.strictObject({ playerId: id, chips }), LIMITS.playersPerTournament)
+        .optional()
+        .describe('Ranks everyone who is left. Without it, they share first place'),
+      ...shape,
+    }),
+    z.strictObject({
       type: z.literal('markPaid'),
       playerId: id,
       total: whole({ min: -LIMITS.money.max, max: LIMITS.money.max }),
@@ -66,6 +73,9 @@ export const knockout = z.strictObject({
   by: listOf(id, { min: 0, max: LIMITS.seatNo.max }).optional(),
   stacks: listOf(chips, onOneHand).optional(),
   tableNos: listOf(seat.shape.tableNo, onOneHand).optional(),
+  envelopes: listOf(money, { ...onOneHand, min: 0 })
+    .optional()
+    .describe('Mystery bounties that were drawn already'),
 });
 
 /** Whatever can happen in the room. */

@@ -9,6 +9,7 @@ import {
 import { t } from '@poker/words';
 import { z } from 'zod';
 import { chips, currency, id, instant, line, listOf, money, otherwise, whole } from './fields';
+import { percents, prizeSettings } from './prizes';
 
 export const blindLevel = z.object({
   smallBlind: chips.default(0),
@@ -27,7 +28,12 @@ export const chipSet = listOf(
   otherwise(() => t('Give each chip a value of its own.')),
 );
 
-const offer = z.object({ price: money, chips, limit: whole(LIMITS.purchasesPerPlayer).nullable().default(null) });
+const offer = z.object({
+  price: money,
+  chips,
+  limit: whole(LIMITS.purchasesPerPlayer).nullable().default(null),
+  fee: money.optional(),
+});
 const rebuyOffer = offer.extend({ isReEntry: z.boolean().default(false) });
 
 export const floorSettings = z.object({
@@ -39,10 +45,9 @@ export const floorSettings = z.object({
   fee: money,
   bounty: money,
   guarantee: money,
-  payoutPercents: listOf(z.number(), LIMITS.paidPlaces)
-    .nullable()
-    .describe('Null chooses them by the size of the field'),
+  payoutPercents: percents.nullable().describe('Null chooses them by the size of the field'),
   payoutUnit: money.min(1),
+  ...prizeSettings.partial().shape,
   rebuy: rebuyOffer.nullable(),
   addOn: offer.nullable(),
   closingLevel: whole(LIMITS.levels).nullable(),

@@ -3,6 +3,7 @@ import { z } from 'zod';
 import { role } from './clubs';
 import type { Endpoints } from './endpoint';
 import { created, id, instant, itemsOf, was, whole } from './fields';
+import { prizeSummary } from './prizes';
 import { sentSettings, settingsChanges, tournamentSettings } from './settings';
 
 const tournamentEdit = settingsChanges.extend({ was });
@@ -35,7 +36,8 @@ export const entry = z.object({
   place: z.int().nullable(),
   tieSize: z.int(),
   winnings: z.int(),
-  bounties: z.int(),
+  bounties: z.int().describe('The cash that they have won'),
+  bountyOnHead: z.int().describe('Where bounties are progressive'),
   knockouts: z.int(),
 });
 export type Entry = z.infer<typeof entry>;
@@ -56,6 +58,7 @@ export const floorSummary = z.object({
   chipsInPlay: z.int(),
   prizePool: z.int(),
   payouts: z.array(z.int()),
+  ...prizeSummary.partial().shape,
   deal: z
     .object({ prizes: z.array(z.int()), playFor: z.int() })
     .nullish()

@@ -24,7 +24,10 @@ export function entryStatus(entry: Participation, areEntriesClosed: boolean): En
   return { state, waitlistPos: state === 'waitlisted' ? entry.waitlistPos : null, place: entry.place };
 }
 
-type Figures = Pick<FloorEntry, 'tableNo' | 'seatNo' | 'tieSize' | 'winnings' | 'bounties' | 'knockouts'>;
+type Figures = Pick<
+  FloorEntry,
+  'tableNo' | 'seatNo' | 'tieSize' | 'winnings' | 'bounties' | 'bountyOnHead' | 'knockouts'
+>;
 
 interface Entrant {
   playerId: string;
@@ -44,12 +47,13 @@ export const OFF_THE_FLOOR = {
   tieSize: 1,
   winnings: 0,
   bounties: 0,
+  bountyOnHead: 0,
   knockouts: 0,
 } as const;
 
 /** An entry as every member sees it, from the server or from a staff phone's own fold. What they spent is left out. */
 export function shownEntry(parts: EntryParts, areEntriesClosed: boolean): Entrant & EntryStatus & Figures {
-  const { playerId, name, isGuest, tableNo, seatNo, tieSize, winnings, bounties, knockouts } = parts;
+  const { playerId, name, isGuest, tableNo, seatNo, tieSize, winnings, bounties, bountyOnHead, knockouts } = parts;
   const { state, waitlistPos, place } = entryStatus(parts, areEntriesClosed);
   const movedAtMs = parts.movedAtMs ?? undefined;
   return {
@@ -65,6 +69,7 @@ export function shownEntry(parts: EntryParts, areEntriesClosed: boolean): Entran
     tieSize,
     winnings,
     bounties,
+    bountyOnHead,
     knockouts,
   };
 }

@@ -3,6 +3,7 @@ import {
   type ActionRequest,
   type Change,
   type ChangeRequest,
+  type Chop,
   type Deal,
   findLevel,
   isCorrection,
@@ -21,7 +22,7 @@ import {
 import { formatSeat } from './levels';
 import type { Words } from './locale';
 import { t } from './messages';
-import { formatCountdown, formatMoney } from './numbers';
+import { formatChips, formatCountdown, formatMoney } from './numbers';
 import { describeSetting, settingLabel } from './settings';
 import { formatList } from './text';
 
@@ -39,12 +40,14 @@ export function describeAction(action: LineAction | ActionRequest, vocabulary: V
   switch (action.type) {
     case 'checkIn':
     case 'rebuy':
-    case 'addOn':
-      return action.isOwed
-        ? t('{purchase}, owed', { purchase: describePurchase(action, vocabulary) })
-        : describePurchase(action, vocabulary);
+    case 'addOn': {
+      const purchase = withBonus(describePurchase(action, vocabulary), 'payment' in action ? action.bonusChips : 0);
+      return action.isOwed ? t('{purchase}, owed', { purchase }) : purchase;
+    }
     case 'eliminate':
-      return describeKnockout(action, vocabulary);
+      return withEnvelopes(describeKnockout(action, vocabulary), action, vocabulary);
+    case 'chop':
+      return describeChop(action, vocabulary);
     case 'release':
       return t('{name} is not coming back', { name });
     case 'seat':
@@ -140,6 +143,25 @@ function describeKnockout({ playerIds, by = [] }: KnockoutRequest, { nameOf }: V
   return by.length > 0
     ? t('{names} knocked out by {winners}', { names, winners })
     : t('{names} knocked out', { names });
+}
+
+const withBonus = (purchase: string, chips = 0): string =>
+  chips > 0 ? t('{purchase}, with {chips, number} extra chips', { purchase, chips }) : purchase;
+
+function withEnvelopes(knockout: string, { envelopes = [] }: KnockoutRequest, { settings }: Vocabulary): string {
+  if (envelopes.length === 0) return knockout;
+  return t('{knockout}, drawing {amounts}', {
+    knockout,
+    amounts: formatList(envelopes.map((amount) => formatMoney(amount, settings.currency))),
+  });
+}
+
+function describeChop({ stacks }: Chop, { nameOf }: Vocabulary): string {
+  if (!stacks) return t('Chop: everyone left shares first place');
+  const ranked = [...stacks].sort((a, b) => b.chips - a.chips);
+  return t('Chop, ranked by chips: {stacks}', {
+    stacks: formatList(ranked.map(({ playerId, chips }) => `${nameOf(playerId)} ${formatChips(chips)}`)),
+  });
 }
 
 function describeLevelChange(target: LevelName, { settings: { blindStructure } }: Vocabulary): string {

@@ -69,6 +69,7 @@ const PLAIN_REFUSALS = {
   'no-such-level': () => t('The structure has no such level.'),
   'currency-in-use': () => t('The currency cannot change once money has been taken.'),
   'deal-players': () => t('A deal needs one amount for each player who is still in.'),
+  'chop-players': () => t('A chop is between two or more, and ranking it needs the stack of everyone who is still in.'),
   'deal-made': () => t('The payouts cannot change after a deal. Undo the deal first.'),
   'no-such-action': () => t('That line is not in this tournament’s log.'),
   'already-undone': () => t('That line has already been undone.'),

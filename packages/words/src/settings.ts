@@ -3,16 +3,20 @@ import type {
   LineUpProblem,
   Offer,
   PayoutsProblem,
+  PayoutTableProblem,
+  PrizeSettings,
   SettingName,
   SettingsProblem,
   Structure,
   StructureProblem,
   TournamentSettings,
 } from '@poker/rules';
+import { PLAIN_PRIZES } from '@poker/rules';
 import { formatBlinds } from './levels';
 import type { Words } from './locale';
 import { t, tAs } from './messages';
-import { formatChips, formatDecimal, formatMoney, formatPercent } from './numbers';
+import { formatChips, formatDecimal, formatMoney, formatPercent, formatPlace } from './numbers';
+import { describePrizeSetting, PRIZE_SETTING_LABELS } from './prizes';
 import { formatInstant } from './text';
 
 const SETTING_LABELS: Record<SettingName, Words> = {
@@ -30,6 +34,7 @@ const SETTING_LABELS: Record<SettingName, Words> = {
   guarantee: () => t('Guaranteed pool'),
   payoutPercents: () => t('Payouts'),
   payoutUnit: () => t('Prize rounding'),
+  ...PRIZE_SETTING_LABELS,
   rebuy: () => t('Rebuys'),
   addOn: () => t('Add-on'),
   closingLevel: () => t('Last level for entries'),
@@ -47,8 +52,11 @@ export const anteTypeLabel = (anteType: AnteType): string =>
 
 export const settlingLabel = (isAtEnd: boolean): string => (isAtEnd ? t('Settled at the end') : t('Paid in cash'));
 
+const isOfPrizes = (name: SettingName): name is keyof PrizeSettings => Object.hasOwn(PLAIN_PRIZES, name);
+
 /** One setting's value, in a few words. */
 export function describeSetting(name: SettingName, settings: TournamentSettings): string {
+  if (isOfPrizes(name)) return describePrizeSetting(name, { ...PLAIN_PRIZES, ...settings }, settings.currency);
   switch (name) {
     case 'buyIn':
     case 'fee':
@@ -89,7 +97,8 @@ export function describeSetting(name: SettingName, settings: TournamentSettings)
 function describeOffer(offer: Offer | null, currency: string): string {
   if (!offer) return t('None');
   const { chips, limit } = offer;
-  const price = formatMoney(offer.price, currency);
+  const paid = formatMoney(offer.price, currency);
+  const price = offer.fee ? t('{paid} with a fee of {fee}', { paid, fee: formatMoney(offer.fee, currency) }) : paid;
   return limit
     ? t('{price} for {chips, number}, at most {limit}', { price, chips, limit })
     : t('{price} for {chips, number}', { price, chips });
@@ -103,7 +112,9 @@ export const describeLevels = (structure: Structure): string =>
     )
     .join('\n');
 
-export function describeProblem(problem: SettingsProblem | StructureProblem | PayoutsProblem | LineUpProblem): string {
+export function describeProblem(
+  problem: SettingsProblem | StructureProblem | PayoutsProblem | PayoutTableProblem | LineUpProblem,
+): string {
   switch (problem.code) {
     case 'no-blinds':
       return t('Add at least one level with blinds.');
@@ -123,6 +134,25 @@ export function describeProblem(problem: SettingsProblem | StructureProblem | Pa
       return t('The buy-in must cover the fee and the bounty.');
     case 'rebuy-too-low':
       return t('The price of coming back must cover its fee and bounty.');
+    case 'add-on-too-low':
+      return t('The price of an add-on must cover its fee.');
+    case 'rows-out-of-order':
+      return t('Each row of the payout table must be for more entries than the row before.');
+    case 'bad-row':
+      return t('From {count, plural, one {# entry} other {# entries}}: {problem}', {
+        count: problem.fromEntries,
+        problem: describeProblem(problem.problem),
+      });
+    case 'deduction-kind':
+      return t('Say how {name} is taken: per entry, rebuy or add-on, by percent, or as a fixed sum.', {
+        name: problem.name,
+      });
+    case 'deductions-too-high':
+      return t('The deductions take more than a buy-in puts into the pool.');
+    case 'prize-empty':
+      return t('The prize for {place} needs an amount or words.', { place: formatPlace(problem.place) });
+    case 'prize-twice':
+      return t('There are two fixed prizes for {place}. Make them one.', { place: formatPlace(problem.place) });
     case 'no-closing-level':
       return t('The structure has no level {level} to close entries after.', { level: problem.level });
     case 'too-few-players':

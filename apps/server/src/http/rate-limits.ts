@@ -38,6 +38,7 @@ const KIND_OF: Partial<Record<Route | `GET /oauth/${string}`, Kind>> = {
   'POST /clubs/:clubId/players': 'passes',
   'POST /me/invitations': 'passes',
   'POST /files/structure': 'costly',
+  'POST /files/payouts': 'costly',
   'POST /files/results': 'costly',
   'POST /clubs/:clubId/imports': 'costly',
   'POST /clubs/:clubId/import-preview': 'costly',

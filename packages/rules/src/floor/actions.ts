@@ -35,6 +35,8 @@ export interface Purchase {
   isReseated?: boolean;
   /** No cash changed hands, and the player settles later. */
   isOwed?: boolean;
+  /** The part of `payment.chips` above the usual: an early bird's, or given by hand. */
+  bonusChips?: number;
 }
 
 export interface KnockoutRequest {
@@ -44,11 +46,23 @@ export interface KnockoutRequest {
   /** Chips at the start of the hand. It runs parallel to `playerIds`, as `tableNos` does. */
   stacks?: number[];
   tableNos?: number[];
+  /** The mystery bounties that it drew. */
+  envelopes?: Money[];
 }
 
 export interface Knockout extends KnockoutRequest {
   /** How many of the others each player finishes below. Equal ranks tie, as all do without any. */
   ranks?: number[];
+  /** Of a progressive bounty, what was paid at once. */
+  cashPercent?: number;
+  /** The device had shown other envelopes, which turned out not to be there. */
+  isRedrawn?: boolean;
+}
+
+/** Everyone left stops. They share first place, unless their stacks rank them. */
+export interface Chop {
+  type: 'chop';
+  stacks?: { playerId: PlayerId; chips: number }[];
 }
 
 export type Seating = Seat & { playerId: PlayerId };
@@ -102,6 +116,7 @@ export type PlayAction =
   | CountChips
   | { type: 'lockSeat'; playerId: PlayerId; isLocked: boolean }
   | Deal
+  | Chop
   /** `total` is all that the player has been handed so far, less any debt that they have paid. */
   | { type: 'markPaid'; playerId: PlayerId; total: Money }
   /** Gives up the slot held for a knocked-out player who could still rebuy. */
@@ -141,7 +156,7 @@ export const isClockAction = ({ type }: Typed): boolean =>
 
 /** Money, places and settings must stand once accepted. Anything else may lapse when history changes beneath it. */
 export const mustStand = (action: Typed): boolean =>
-  isPurchase(action) || ['eliminate', 'deal', 'markPaid', 'configure'].includes(action.type);
+  isPurchase(action) || ['eliminate', 'deal', 'chop', 'markPaid', 'configure'].includes(action.type);
 
 /** Those to whom it happened, which leaves out the winners of a hand. */
 export function subjectsOf(action: PlayRequest): PlayerId[] {
@@ -149,11 +164,14 @@ export function subjectsOf(action: PlayRequest): PlayerId[] {
   if (action.type === 'drawSeats') return action.seats.map(({ playerId }) => playerId);
   if (action.type === 'countChips') return action.stacks.map(({ playerId }) => playerId);
   if (action.type === 'deal') return action.shares.map(({ playerId }) => playerId);
+  if (action.type === 'chop') return (action.stacks ?? []).map(({ playerId }) => playerId);
   return 'playerId' in action ? [action.playerId] : [];
 }
 
 export const playersOf = (action: PlayRequest): PlayerId[] =>
   action.type === 'eliminate' ? [...action.playerIds, ...(action.by ?? [])] : subjectsOf(action);
+
+export const envelopesOf = (action: PlayRequest): Money[] => (action.type === 'eliminate' && action.envelopes) || [];
 
 /** The same action, with other players in place of some. */
 export function withPlayers<Action extends PlayRequest>(

@@ -3,8 +3,10 @@ import type { Configure, PlayAction } from './actions';
 import { applyChipCount } from './chip-counts';
 import { applyClockAction } from './clock-actions';
 import { applyDeal } from './deal';
-import { areEntriesOpen, type Floor, isAwaitingFinish } from './floor';
+import { shareUndrawn } from './envelopes';
+import { areEntriesOpen, type Floor } from './floor';
 import { applyKnockout, applyRelease } from './knockouts';
+import { isAwaitingFinish } from './prizes';
 import { applyPurchase } from './purchases';
 import { applySeatDraw, applySeatLock, takeSeat } from './seats';
 
@@ -42,6 +44,10 @@ export function applyAction(floor: Floor, action: PlayAction, atMs: number): voi
     case 'deal':
       applyDeal(floor, action, atMs);
       break;
+    case 'chop':
+      floor.chop = action;
+      end(floor, 'finished', atMs);
+      break;
     case 'markPaid':
       // It states the total handed over so far, so two staff marking the same payment count it once.
       floor.paidOut = new Map(floor.paidOut).set(action.playerId, action.total);
@@ -73,6 +79,7 @@ function end(floor: Floor, status: 'finished' | 'cancelled', atMs: number): void
   const { index, remainingMs } = readClock(floor.clock, floor.settings.blindStructure, atMs);
   floor.clock = anchorAt(floor.clock.state === 'ready' ? 'ready' : 'paused', index, remainingMs, atMs);
   floor.ending = { status, atMs };
+  if (status === 'finished') shareUndrawn(floor);
 }
 
 function configure(floor: Floor, { settings: changes, levelShift }: Configure, atMs: number): void {

@@ -5,15 +5,16 @@ import { finalTableSize, tablesOf } from './tables';
 /** What each hand takes off the clock during hand-for-hand (TDA RP-8). */
 export const HAND_SECONDS = { usual: 120, min: 0, max: 180 } as const;
 
-/** The next player out is the last to leave with nothing. */
+/** The next player out is the last to leave with nothing, or without a seat. */
 export function isOnBubble({
   status,
   playersLeft,
   payouts,
   deal,
-}: Pick<FloorSummary, 'status' | 'playersLeft' | 'payouts' | 'deal'>): boolean {
+  seats,
+}: Pick<FloorSummary, 'status' | 'playersLeft' | 'payouts' | 'deal' | 'seats'>): boolean {
   const isPlaying = status === 'running' || status === 'paused';
-  return isPlaying && !deal && payouts.some((amount) => amount > 0) && playersLeft === payouts.length + 1;
+  return isPlaying && !deal && payouts.some((amount) => amount > 0) && playersLeft === (seats || payouts.length) + 1;
 }
 
 /** What is one knockout away, if that makes it worth playing the tables hand for hand. */

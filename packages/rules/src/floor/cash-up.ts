@@ -5,13 +5,15 @@ import type { PlayerId } from './actions';
 import { prizesLeft } from './deal';
 import type { Floor } from './floor';
 import { bountiesOf, placingsOf } from './placings';
-import { prizePool } from './prizes';
+import { deductedFrom, poolPartsOf } from './prizes';
 
 export interface Account {
   playerId: PlayerId;
   spent: Money;
   /** Prize and bounties, or the refund if the tournament is cancelled. */
   due: Money;
+  /** The part of `due` that is a seat in another tournament, for which the host keeps the cash. */
+  seat: Money;
   onCredit: Money;
   paidOut: Money;
   /** Below zero when they owe more than they are due, or a correction has taken back something already paid. */
@@ -19,12 +21,22 @@ export interface Account {
 }
 
 export interface CashUp {
-  moneyIn: Record<'taken' | 'onCredit' | 'overlay', Money>;
-  moneyOut: Record<'prizes' | 'prizesLeft' | 'bounties' | 'bountiesLeft' | 'unclaimed' | 'fees' | 'refunds', Money>;
+  moneyIn: Record<'taken' | 'onCredit' | 'added' | 'overlay' | 'shortfall', Money>;
+  moneyOut: Record<keyof typeof NOTHING_OUT, Money>;
   accounts: Account[];
 }
 
-const NOTHING_OUT = { prizes: 0, prizesLeft: 0, bounties: 0, bountiesLeft: 0, unclaimed: 0, fees: 0, refunds: 0 };
+const NOTHING_OUT = {
+  prizes: 0,
+  seats: 0,
+  prizesLeft: 0,
+  bounties: 0,
+  bountiesLeft: 0,
+  unclaimed: 0,
+  deductions: 0,
+  fees: 0,
+  refunds: 0,
+};
 
 /** The two sides are counted separately, one from payments and the other from players, and must agree. */
 export function cashUp(floor: Floor): CashUp {
@@ -32,26 +44,34 @@ export function cashUp(floor: Floor): CashUp {
   const placings = placingsOf(floor);
   const isCancelled = floor.ending?.status === 'cancelled';
   const accounts = players.map((player) => {
-    const won = (placings.get(player.id)?.prize ?? 0) + bountiesOf(floor, player);
+    const { prize = 0, seat = 0 } = placings.get(player.id) ?? {};
+    const won = prize + bountiesOf(floor, player);
     const due = isCancelled ? player.spent : won;
     const paidOut = floor.paidOut.get(player.id) ?? 0;
     const { id: playerId, spent, onCredit } = player;
-    return { playerId, spent, due, onCredit, paidOut, owed: due - onCredit - paidOut };
+    return { playerId, spent, due, seat, onCredit, paidOut, owed: due - seat - onCredit - paidOut };
   });
   const onCredit = sum(accounts.map((account) => account.onCredit));
   const taken = floor.taken.amount - onCredit;
   if (isCancelled || players.length === 0) {
     const refunds = sum(accounts.map(({ due }) => due));
-    return { moneyIn: { taken, onCredit, overlay: 0 }, moneyOut: { ...NOTHING_OUT, refunds }, accounts };
+    return {
+      moneyIn: { taken, onCredit, added: 0, overlay: 0, shortfall: 0 },
+      moneyOut: { ...NOTHING_OUT, refunds },
+      accounts,
+    };
   }
+  const { added, overlay, shortfall } = poolPartsOf(floor);
   return {
-    moneyIn: { taken, onCredit, overlay: prizePool(floor) - floor.taken.pool },
+    moneyIn: { taken, onCredit, added, overlay, shortfall },
     moneyOut: {
-      prizes: sum([...placings.values()].map(({ prize }) => prize)),
+      prizes: sum([...placings.values()].map(({ prize, seat }) => prize - seat)),
+      seats: sum(accounts.map(({ seat }) => seat)),
       prizesLeft: floor.ending ? 0 : sum(prizesLeft(floor)),
       bounties: sum(players.map((player) => bountiesOf(floor, player))),
-      bountiesLeft: floor.ending ? 0 : sum(players.map(({ bountyOnHead }) => bountyOnHead)),
+      bountiesLeft: floor.envelopeMoney + (floor.ending ? 0 : sum(players.map(({ bountyOnHead }) => bountyOnHead))),
       unclaimed: floor.unclaimedBounties,
+      deductions: sum(deductedFrom(floor).map(({ amount }) => amount)),
       fees: floor.taken.fee,
       refunds: 0,
     },

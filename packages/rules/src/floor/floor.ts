@@ -1,7 +1,8 @@
 import { type ClockAnchor, msUntilLevel, readClock, readyClock } from '../clock/clock';
 import { indexOfLevel } from '../clock/structure';
 import type { Money } from '../money/currency';
-import type { Payment, PlayerId, Seat } from './actions';
+import type { Stake } from '../money/deductions';
+import type { Chop, Payment, PlayerId, Seat } from './actions';
 import type { TournamentSettings } from './settings';
 
 export const TOURNAMENT_STATUSES = ['scheduled', 'running', 'paused', 'finished', 'cancelled'] as const;
@@ -44,6 +45,14 @@ export interface PayoutBasis extends Pick<TournamentSettings, 'payoutPercents' |
   pool: Money;
   playerCount: number;
   entryCount: number;
+  /** By place, from first down. */
+  fixedAmounts?: Money[];
+  seatPrice?: Money;
+}
+
+export interface EnvelopeDraw {
+  amount: Money;
+  by: PlayerId[];
 }
 
 export interface FixedPayouts {
@@ -71,6 +80,12 @@ export interface Floor {
   entryCount: number;
   /** The sum of all payments. */
   taken: Payment;
+  /** What they put towards the prizes, for deductions to be taken from. */
+  stakes: readonly Stake[];
+  /** Mystery bounties that are on no head, and have not been drawn. */
+  envelopeMoney: Money;
+  draws: readonly EnvelopeDraw[];
+  chop: Chop | null;
   /** From knockouts that named nobody. */
   unclaimedBounties: Money;
   /** What a deal holds back for the winner. Null without a deal. */
@@ -102,6 +117,10 @@ export function emptyFloor(settings: TournamentSettings): Floor {
     playersLeft: 0,
     entryCount: 0,
     taken: { amount: 0, pool: 0, fee: 0, bounty: 0, chips: 0 },
+    stakes: [],
+    envelopeMoney: 0,
+    draws: [],
+    chop: null,
     unclaimedBounties: 0,
     playFor: null,
     paidOut: new Map(),
@@ -136,11 +155,6 @@ export function updatePlayer(floor: Floor, player: FloorPlayer, changes: Partial
 
 export function playersStillIn(floor: Floor): FloorPlayer[] {
   return [...floor.players.values()].filter((player) => !player.out);
-}
-
-/** One player remains, but the others may still buy back in, so staff must say whether that is the end. */
-export function isAwaitingFinish(floor: Floor): boolean {
-  return !floor.ending && floor.playersLeft === 1 && floor.players.size > 1;
 }
 
 export function statusOf(floor: Floor): TournamentStatus {

@@ -15,7 +15,10 @@ export {
 } from './floor';
 export { purchaseRefusal } from './judge';
 export * from './outlook';
-export { listPrice } from './purchases';
+export * from './prize-settings';
+export * from './prize-summary';
+export { seatsOf } from './prizes';
+export { listPrice, priceAt } from './purchases';
 export type { Refusal } from './refusal';
 export * from './settings';
 export * from './summary';

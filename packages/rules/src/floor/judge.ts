@@ -2,6 +2,7 @@ import { findLevel } from '../clock/clock';
 import { LIMITS } from '../limits';
 import { sum } from '../lists';
 import {
+  type Chop,
   type Configure,
   type Deal,
   isPurchase,
@@ -39,6 +40,8 @@ export function faultOf(floor: Floor, action: PlayAction): Refusal | null {
       return absence(floor, action.playerId);
     case 'deal':
       return dealFault(floor, action);
+    case 'chop':
+      return chopFault(floor, action);
     case 'configure':
       return configureFault(floor, action);
     case 'pause':
@@ -135,12 +138,16 @@ function knockoutFault(floor: Floor, { playerIds, by = [] }: Knockout): Refusal 
   return winner ? { code: 'winner-out', playerId: winner } : null;
 }
 
+function namesEveryoneLeft(floor: Floor, items: { playerId: PlayerId }[]): boolean {
+  const named = new Set(items.map(({ playerId }) => playerId));
+  return items.length === floor.playersLeft && playersStillIn(floor).every(({ id }) => named.has(id));
+}
+
+const chopFault = (floor: Floor, { stacks }: Chop): Refusal | null =>
+  floor.playersLeft < 2 || (stacks && !namesEveryoneLeft(floor, stacks)) ? { code: 'chop-players' } : null;
+
 function dealFault(floor: Floor, { shares, playFor }: Deal): Refusal | null {
-  const named = new Set(shares.map(({ playerId }) => playerId));
-  const players = playersStillIn(floor);
-  if (players.length < 2 || shares.length !== players.length || players.some(({ id }) => !named.has(id))) {
-    return { code: 'deal-players' };
-  }
+  if (floor.playersLeft < 2 || !namesEveryoneLeft(floor, shares)) return { code: 'deal-players' };
   const leftToPay = sum(prizesLeft(floor));
   return sum(shares.map(({ amount }) => amount)) + playFor === leftToPay ? null : { code: 'deal-total', leftToPay };
 }

@@ -1,14 +1,16 @@
 import type { Random } from '../lists';
+import type { Stake } from '../money/deductions';
 import type { Configure, Payment, PlayerId, Purchase, PurchaseRequest, Seat } from './actions';
 import { hasSeatToSpare } from './alternates';
 import { type Floor, type FloorPlayer, updatePlayer } from './floor';
 import { drawLateSeat, isTableInPlay, occupantOf, takeSeat } from './seats';
-import type { FloorSettings } from './settings';
+import type { FloorSettings, TournamentSettings } from './settings';
 
-export function completePurchase(floor: Floor, request: PurchaseRequest, random: Random): Purchase {
+export function completePurchase(floor: Floor, request: PurchaseRequest, random: Random, atMs: number): Purchase {
   const { type, playerId, currency = floor.settings.currency, isOwed = floor.settings.isSettledAtEnd } = request;
   const wasOut = followsKnockout(floor, request);
-  const payment = paymentOf(listPrice(floor.settings, type, wasOut), request);
+  const payment = paymentOf(priceAt(floor, request, atMs), request);
+  const bonusChips = payment.chips - priceFor(floor.settings, request, false).chips;
   const seat = seatFor(floor, request, random);
   const isReseated = seat !== undefined && request.seat !== undefined && seat !== request.seat;
   return {
@@ -21,6 +23,7 @@ export function completePurchase(floor: Floor, request: PurchaseRequest, random:
     ...(seat && { seat }),
     ...(isReseated && { isReseated }),
     ...(isOwed && { isOwed }),
+    ...(bonusChips > 0 && { bonusChips }),
   };
 }
 
@@ -29,25 +32,60 @@ export type Price = Omit<Payment, 'pool'>;
 export function listPrice(settings: FloorSettings, type: Purchase['type'], wasOut = false): Price {
   const { buyIn, fee, bounty, startingChips, rebuy, addOn } = settings;
   if (type === 'checkIn') return { amount: buyIn, fee, bounty, chips: startingChips };
-  if (type === 'addOn') return { amount: addOn?.price ?? 0, fee: 0, bounty: 0, chips: addOn?.chips ?? 0 };
+  if (type === 'addOn') return { amount: addOn?.price ?? 0, fee: addOn?.fee ?? 0, bounty: 0, chips: addOn?.chips ?? 0 };
   // Only a knocked-out player has lost their bounty and needs another.
   return {
     amount: rebuy?.price ?? 0,
-    fee: rebuy?.isReEntry ? fee : 0,
+    fee: rebuy?.fee ?? (rebuy?.isReEntry ? fee : 0),
     bounty: wasOut ? bounty : 0,
     chips: rebuy?.chips ?? 0,
   };
 }
 
-/** The settings that price a purchase: its moment's, with offers that were entered later and prices that were backdated. */
+/** The list price, with the stack that this player has been given and an early bird's bonus. */
+export function priceFor(
+  settings: FloorSettings,
+  { type, playerId, wasOut }: Pick<PurchaseRequest, 'type' | 'playerId' | 'wasOut'>,
+  isEarly: boolean,
+): Price {
+  const price = listPrice(settings, type, wasOut);
+  if (type !== 'checkIn') return price;
+  const { chips } = settings.playerStacks?.find((stack) => stack.playerId === playerId) ?? price;
+  return { ...price, chips: chips + (isEarly ? (settings.earlyBird?.chips ?? 0) : 0) };
+}
+
+export function isEarlyBird({ earlyBird, startsAt }: TournamentSettings, atMs: number, hasStarted: boolean): boolean {
+  if (!earlyBird) return false;
+  const { minutesBefore } = earlyBird;
+  return minutesBefore === null ? !hasStarted : atMs <= Date.parse(startsAt) - minutesBefore * 60_000;
+}
+
+/** What a purchase costs and gives, if staff say no more. */
+export function priceAt(floor: Floor, request: PurchaseRequest, atMs: number): Price {
+  const isEarly = isEarlyBird(floor.settings, atMs, floor.clock.state !== 'ready');
+  return priceFor(floor.settings, { ...request, wasOut: followsKnockout(floor, request) }, isEarly);
+}
+
+/** The settings that price a purchase or a knockout: its moment's, with offers that were entered later and prices that were backdated. */
 export function termsOf<Settings extends FloorSettings>(atTheTime: Settings, later: readonly Configure[]): Settings {
   let terms = atTheTime;
   for (const { settings, isBackdated } of later) {
     const edited = { ...terms, ...settings };
     const [first, second] = isBackdated ? [edited, terms] : [terms, edited];
-    const { buyIn, fee, bounty, startingChips } = first;
+    const { buyIn, fee, bounty, startingChips, earlyBird, playerStacks, bountyKind, bountyCashPercent } = first;
     const offers = { rebuy: first.rebuy ?? second.rebuy, addOn: first.addOn ?? second.addOn };
-    terms = { ...terms, buyIn, fee, bounty, startingChips, ...offers };
+    terms = {
+      ...terms,
+      buyIn,
+      fee,
+      bounty,
+      startingChips,
+      earlyBird,
+      playerStacks,
+      bountyKind,
+      bountyCashPercent,
+      ...offers,
+    };
   }
   return terms;
 }
@@ -79,7 +117,9 @@ export function applyPurchase(floor: Floor, { type, playerId, payment, seat, isR
   const isArriving = !floor.players.has(playerId) || player.out !== null;
   if (isArriving) floor.playersLeft += 1;
   if (isArriving) floor.lastArrival += 1;
-  if (type === 'checkIn' || isReEntry) floor.entryCount += 1;
+  const isEntry = type === 'checkIn' || isReEntry;
+  if (isEntry) floor.entryCount += 1;
+  floor.stakes = withStake(floor.stakes, isEntry ? 'perEntry' : type === 'rebuy' ? 'perRebuy' : 'perAddOn', payment);
   floor.taken = addPayments(floor.taken, payment);
   updatePlayer(floor, player, {
     out: null,
@@ -97,6 +137,11 @@ export function applyPurchase(floor: Floor, { type, playerId, payment, seat, isR
 function newPlayer(id: PlayerId): FloorPlayer {
   const counts = { rebuys: 0, addOns: 0, spent: 0, onCredit: 0, knockouts: 0, bountyOnHead: 0, bountiesWon: 0 };
   return { id, seat: null, isSeatLocked: false, arrival: 0, counted: null, out: null, dealShare: null, ...counts };
+}
+
+function withStake(stakes: readonly Stake[], kind: Stake['kind'], { pool }: Payment): Stake[] {
+  const same = stakes.find((stake) => stake.kind === kind && stake.pool === pool);
+  return [...stakes.filter((stake) => stake !== same), { kind, pool, count: (same?.count ?? 0) + 1 }];
 }
 
 function addPayments(a: Payment, b: Payment): Payment {

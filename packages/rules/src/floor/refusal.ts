@@ -32,6 +32,7 @@ export type Refusal =
         | 'no-such-level'
         | 'currency-in-use'
         | 'deal-players'
+        | 'chop-players'
         | 'deal-made'
         | 'id-in-use'
         | 'no-such-action'

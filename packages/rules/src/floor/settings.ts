@@ -9,16 +9,19 @@ import {
 } from '../clock/structure';
 import type { Money } from '../money/currency';
 import { type PayoutsProblem, payoutPercentsProblem } from '../money/payouts';
+import { type PrizeSettings, type PrizesProblem, prizesProblems } from './prize-settings';
 
 export interface Offer {
   price: Money;
   chips: number;
   /** Per player. Null is no limit. */
   limit: number | null;
+  /** Out of the price. Without it, a re-entry pays the buy-in's fee, and anything else pays none. */
+  fee?: Money;
 }
 
 /** Everything about a tournament that the floor's rules depend on. */
-export interface FloorSettings {
+export interface FloorSettings extends Partial<PrizeSettings> {
   currency: string;
   blindStructure: BlindLevel[];
   anteType: AnteType;
@@ -88,20 +91,24 @@ export type SettingsProblem =
   | ({ field: 'payoutPercents' } & PayoutsProblem)
   | { field: 'buyIn'; code: 'buy-in-too-low' }
   | { field: 'rebuy'; code: 'rebuy-too-low' }
+  | { field: 'addOn'; code: 'add-on-too-low' }
+  | PrizesProblem
   | { field: 'closingLevel'; code: 'no-closing-level'; level: number };
 
 /** The rules that span several values, for the server's schemas and the app's forms alike. */
 export function settingsProblems(settings: FloorSettings): SettingsProblem[] {
-  const { blindStructure, payoutPercents, buyIn, fee, bounty, rebuy, closingLevel } = settings;
+  const { blindStructure, payoutPercents, buyIn, fee, bounty, rebuy, addOn, closingLevel } = settings;
   const ofStructure = structureProblem(blindStructure);
   const ofPayouts = payoutPercents && payoutPercentsProblem(payoutPercents);
-  const rebuyCosts = bounty + (rebuy?.isReEntry ? fee : 0);
+  const rebuyCosts = bounty + (rebuy?.fee ?? (rebuy?.isReEntry ? fee : 0));
   const lacksClosingLevel = closingLevel !== null && indexOfLevel(blindStructure, closingLevel) === null;
   const problems: (SettingsProblem | null | false)[] = [
     ofStructure && { field: 'blindStructure', ...ofStructure },
     ofPayouts && { field: 'payoutPercents', ...ofPayouts },
     fee + bounty > buyIn && { field: 'buyIn', code: 'buy-in-too-low' },
     rebuy !== null && rebuyCosts > rebuy.price && { field: 'rebuy', code: 'rebuy-too-low' },
+    addOn !== null && (addOn.fee ?? 0) > addOn.price && { field: 'addOn', code: 'add-on-too-low' },
+    ...prizesProblems(settings, buyIn - fee - bounty),
     lacksClosingLevel && { field: 'closingLevel', code: 'no-closing-level', level: closingLevel },
   ];
   return problems.flatMap((problem) => problem || []);

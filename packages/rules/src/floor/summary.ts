@@ -4,12 +4,15 @@ import type { PlayerId } from './actions';
 import { alternatesOf } from './alternates';
 import { type ChipCount, chipLeadersOf } from './chip-counts';
 import { type AgreedPrizes, agreedPrizes } from './deal';
-import { entriesCloseAtMs, type Floor, holdsSlot, isAwaitingFinish, statusOf, type TournamentStatus } from './floor';
+import { entriesCloseAtMs, type Floor, holdsSlot, statusOf, type TournamentStatus } from './floor';
 import { bountiesOf, placingsOf } from './placings';
-import { payoutsOf, prizePool } from './prizes';
+import { type PrizeSummary, summarisePrizes } from './prize-summary';
+import { isAwaitingFinish, payoutsOf, prizePool } from './prizes';
 
 /** The figures that everyone in the room may see. */
-export interface FloorSummary extends Partial<Pick<Floor, 'startedAtMs' | 'lastKnockouts' | 'announcement'>> {
+export interface FloorSummary
+  extends Partial<PrizeSummary>,
+    Partial<Pick<Floor, 'startedAtMs' | 'lastKnockouts' | 'announcement'>> {
   status: TournamentStatus;
   clock: ClockAnchor;
   /** 0 is "already", and null is "no time in sight". */
@@ -45,6 +48,7 @@ export function summarise(floor: Floor): FloorSummary {
     prizePool: prizePool(floor),
     payouts: payoutsOf(floor),
     deal: agreedPrizes(floor),
+    ...summarisePrizes(floor),
     clockCorrectedAtMs: floor.clockCorrectedAtMs,
     startedAtMs: floor.startedAtMs,
     endedAtMs: floor.ending?.atMs ?? null,
@@ -54,21 +58,6 @@ export function summarise(floor: Floor): FloorSummary {
     handNo: floor.ending ? null : (floor.handForHand?.handNo ?? null),
     chipLeaders: chipLeadersOf(floor),
   };
-}
-
-export interface PrizeLine {
-  /** A share in a deal goes with its player, so it has no place until they do. */
-  paidFor: number | 'deal' | 'playFor';
-  amount: Money;
-}
-
-/** The prizes as the room is shown them. */
-export function prizeLines({ payouts, deal, status, playersLeft }: FloorSummary): PrizeLine[] {
-  const unplaced = deal && status !== 'finished' ? playersLeft : 0;
-  const lines = (deal?.prizes ?? payouts).map(
-    (amount, index): PrizeLine => ({ paidFor: index < unplaced ? 'deal' : index + 1, amount }),
-  );
-  return deal?.playFor ? [{ paidFor: 'playFor', amount: deal.playFor }, ...lines] : lines;
 }
 
 export const FLOOR_STATES = ['checkedIn', 'eliminated', 'finished'] as const;
@@ -86,6 +75,8 @@ export interface FloorEntry {
   /** The prize for their place. Bounties are apart. */
   winnings: Money;
   bounties: Money;
+  /** What knocking them out is worth, where bounties are progressive and so differ. */
+  bountyOnHead: Money;
   spent: Money;
   rebuys: number;
   addOns: number;
@@ -109,6 +100,7 @@ export function floorEntries(floor: Floor): FloorEntry[] {
       tieSize: placing?.tieSize ?? 1,
       winnings: placing?.prize ?? 0,
       bounties: bountiesOf(floor, player),
+      bountyOnHead: floor.settings.bountyKind === 'progressive' && !floor.ending ? player.bountyOnHead : 0,
       spent: player.spent,
       rebuys: player.rebuys,
       addOns: player.addOns,

@@ -18,7 +18,8 @@ export function asShown(request: ActionRequest, recorded: LineAction): ActionReq
 }
 
 function playAsShown(request: PlayRequest, action: PlayAction): PlayRequest {
-  if (request.type === 'eliminate' && action.type === 'eliminate') return { ...request, tableNos: action.tableNos };
+  if (request.type === 'eliminate' && action.type === 'eliminate')
+    return { ...request, tableNos: action.tableNos, envelopes: action.envelopes };
   if (request.type === 'goToLevel') return action;
   if (!isPurchase(request) || !isPurchase(action)) return request;
   const { payment, currency, wasOut, seat, isOwed = false } = action;

@@ -14,13 +14,14 @@ type Type = PlayAction['type'];
 
 const ABOUT_A_PLAYER: Type[] = ['checkIn', 'rebuy', 'addOn', 'eliminate'];
 const CAUSES: Partial<Record<Refusal['code'], Type[]>> = {
-  finished: ['eliminate', 'closeEntries'],
+  finished: ['eliminate', 'chop', 'closeEntries'],
   'nobody-left': ['eliminate'],
   cancelled: ['cancel'],
   'entries-closed': ['closeEntries'],
   dealt: ['deal'],
   'deal-made': ['deal'],
   'deal-players': ABOUT_A_PLAYER,
+  'chop-players': ABOUT_A_PLAYER,
   'deal-total': [...ABOUT_A_PLAYER, 'configure', 'deal'],
   'field-full': ['checkIn'],
   'currency-in-use': ['checkIn'],

@@ -1,17 +1,12 @@
 import {
-  type ConfigureRequest,
   isPurchase,
   type PlayAction,
   type PlayerId,
   type PlayRequest,
-  type Purchase,
-  type PurchaseRequest,
   playersOf,
   subjectsOf,
   withPlayers,
 } from '../floor/actions';
-import { listPrice } from '../floor/purchases';
-import type { FloorSettings } from '../floor/settings';
 import { floorBefore, type Ledger, playsOf } from './fold';
 import { type ActionId, type AmendRequest, type ChangeRequest, type CorrectionRequest, inOrderOfPlay } from './lines';
 import type { Play } from './story';
@@ -29,11 +24,11 @@ export function correctionOf(changes: ChangeRequest[]): CorrectionRequest {
 export function requestOf(action: PlayAction): PlayRequest {
   if (action.type === 'configure') return { type: action.type, settings: action.settings };
   if (action.type === 'eliminate') {
-    const { ranks, ...knockout } = action;
+    const { ranks, cashPercent, isRedrawn, ...knockout } = action;
     return knockout;
   }
   if (!isPurchase(action)) return action;
-  const { payment, isReseated, isReEntry, ...purchase } = action;
+  const { payment, isReseated, isReEntry, bonusChips, ...purchase } = action;
   const { pool, ...price } = payment;
   return { ...purchase, ...price };
 }
@@ -50,6 +45,8 @@ const exchanging = (a: PlayerId, b: PlayerId): Map<PlayerId, PlayerId> =>
 const isKnockoutOf = ({ action }: Play, playerId: PlayerId): boolean =>
   action.type === 'eliminate' && action.playerIds.includes(playerId);
 
+const isRanking = ({ action }: Play): boolean => action.type === 'chop' && action.stacks !== undefined;
+
 const playsNaming = ({ log }: Ledger, playerIds: PlayerId[], from: Play): Play[] =>
   playsOf(log).filter(
     (play) => inOrderOfPlay(play, from) >= 0 && playersOf(play.action).some((id) => playerIds.includes(id)),
@@ -65,11 +62,13 @@ export function finalKnockoutOf({ log, floor }: Ledger, playerId: PlayerId): Pla
 
 /** "These two the other way round": from the first of them to go out, each did what the other is said to have. */
 export function swapPlaces(ledger: Ledger, a: PlayerId, b: PlayerId): ChangeRequest[] {
-  const [first] = [a, b].flatMap((id) => finalKnockoutOf(ledger, id) ?? []).sort(inOrderOfPlay);
+  const [first = playsOf(ledger.log).find(isRanking)] = [a, b]
+    .flatMap((id) => finalKnockoutOf(ledger, id) ?? [])
+    .sort(inOrderOfPlay);
   if (!first) return [];
   const since = playsNaming(ledger, [a, b], first);
   const [loser, survivor] = isKnockoutOf(first, a) ? [a, b] : [b, a];
-  const isOnHand = ({ action }: Play): boolean => action.type === 'eliminate' || action.type === 'deal';
+  const isOnHand = ({ action }: Play): boolean => ['eliminate', 'deal', 'chop'].includes(action.type);
   // What the survivor bought since is still theirs, and so was bought before they went out.
   const comebacks = since.filter(({ action }) => action.type === 'rebuy' && action.wasOut);
   const cycles = comebacks.flatMap((rebuy) =>
@@ -128,29 +127,4 @@ export function twoThings({ log, floor }: Ledger, plays: readonly Play[]): Chang
     )
     .flatMap(({ id, reports }) => reports.filter((report) => report.id !== id))
     .map(({ id }) => ({ type: 'separate', actionId: id }));
-}
-
-/** Reprices what has been paid so far. Whoever paid other than the list price keeps their amount. */
-export function repricing({ log, floor }: Ledger, settings: FloorSettings): ChangeRequest[] {
-  return playsOf(log).flatMap(({ id, action }): ChangeRequest[] => {
-    const request = isPurchase(action) && repriced(action, floor.settings, settings);
-    return request ? [{ type: 'amend', actionId: id, action: request }] : [];
-  });
-}
-
-/** "Correct them too": an edit whose prices were meant from the start. */
-export function backdating(ledger: Ledger, edit: ConfigureRequest, id: ActionId): ChangeRequest[] {
-  const settings = { ...ledger.floor.settings, ...edit.settings };
-  return [{ type: 'add', id, action: { ...edit, isBackdated: true } }, ...repricing(ledger, settings)];
-}
-
-function repriced(purchase: Purchase, before: FloorSettings, after: FloorSettings): PurchaseRequest | null {
-  const { type, playerId, payment, wasOut } = purchase;
-  if (type !== 'checkIn' && !(before[type] && after[type])) return null;
-  const [was, now] = [listPrice(before, type, wasOut), listPrice(after, type, wasOut)];
-  const amount = payment.amount === was.amount ? now.amount : payment.amount;
-  const chips = payment.chips === was.chips ? now.chips : payment.chips;
-  const isSplitAnew = amount > 0 && (was.fee !== now.fee || was.bounty !== now.bounty);
-  if (amount === payment.amount && chips === payment.chips && !isSplitAnew) return null;
-  return { type, playerId, amount, chips, fee: now.fee, bounty: now.bounty };
 }

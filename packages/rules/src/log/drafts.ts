@@ -1,4 +1,4 @@
-import { isClockAction, isPurchase, type PlayRequest, withPlayers } from '../floor/actions';
+import { envelopesOf, isClockAction, isPurchase, type PlayRequest, withPlayers } from '../floor/actions';
 import type { Refusal } from '../floor/refusal';
 import { clashingSettings, settingNames, type TournamentSettings } from '../floor/settings';
 import { LIMITS } from '../limits';
@@ -135,9 +135,12 @@ export class Drafts {
       this.settings = { ...this.settings, ...given.settings };
     }
     const request = { ...given };
+    const others = sameAs.flatMap((id) => this.story.reports.get(id)?.action ?? []);
+    // An envelope is drawn once, whichever report of the knockout comes to stand.
+    const [drawn] = others.map(envelopesOf).filter(({ length }) => length > 0);
+    if (request.type === 'eliminate' && drawn) request.envelopes = drawn;
     // Which report of a rebuy stands depends on this, so it cannot wait for the floor.
     if (request.type === 'rebuy' && sameAs.length > 0) {
-      const others = sameAs.flatMap((id) => this.story.reports.get(id)?.action ?? []);
       request.wasOut ??= others.some((other) => other.type === 'rebuy' && other.wasOut);
     }
     this.pending.set(request, { request, moment, draft });
@@ -264,8 +267,10 @@ export class Drafts {
 const idsAddedBy = ({ action }: Draft): ActionId[] =>
   action.type === 'correct' ? action.changes.flatMap((change) => (change.type === 'add' ? change.id : [])) : [];
 
-/** Correcting who paid, or how much, is no reason to draw the seat again, or to forget a debt or a knockout. */
+/** Correcting who paid, or how much, is no reason to draw the seat or the envelope again, or to forget a debt or a knockout. */
 function keepingTerms(request: PlayRequest, original: Told): PlayRequest {
+  const envelopes = envelopesOf(original);
+  if (request.type === 'eliminate' && envelopes.length > 0) return { envelopes, ...request };
   if (!isPurchase(request) || !isPurchase(original)) return request;
   const isSame = isSameFact(request, original);
   return {

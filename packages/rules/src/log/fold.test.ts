@@ -34,7 +34,7 @@ test('a stored payment that today’s rules would refuse stays in the pool', () 
 test.each([
   ['a later format', { format: 3, action: { type: 'start' } }],
   ['an earlier format', { format: 1, action: { type: 'start' } }],
-  ['an unknown action', { action: { type: 'handForHand' } }],
+  ['an unknown action', { action: { type: 'bagChips' } }],
   ['an unknown setting', { action: { type: 'configure', settings: { flights: 2 } } }],
   ['an unknown change', { action: { type: 'correct', changes: [{ type: 'shuffle' }] } }],
 ])('a line with %s is an error, and never skipped', (_, line) => {

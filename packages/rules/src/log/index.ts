@@ -7,5 +7,6 @@ export * from './lines';
 export * from './missed';
 export * from './record';
 export * from './remedies';
+export * from './repricing';
 export * from './retiming';
 export { type Play, Story } from './story';

@@ -50,7 +50,7 @@ export function missedChanges(
   const plays = playsOf(ledger.log);
   const closing = plays.find(
     (play) =>
-      ['deal', 'closeEntries', 'cancel'].includes(play.action.type) ||
+      ['deal', 'chop', 'closeEntries', 'cancel'].includes(play.action.type) ||
       play.id === recorded?.id ||
       (play.action.type === 'eliminate' && play.atMs === ledger.floor.ending?.atMs),
   );

@@ -3,9 +3,10 @@ import type { Refusal } from '../floor/refusal';
 import { sum } from '../lists';
 import { allocate } from '../money/allocate';
 import type { Money } from '../money/currency';
-import { backdating, requestOf, swapPlaces } from './corrections';
+import { requestOf, swapPlaces } from './corrections';
 import type { Ledger } from './fold';
 import { type ActionId, type ChangeRequest, isPlay, type Sent } from './lines';
+import { backdating } from './repricing';
 
 /*
  * Ways on from a refusal.

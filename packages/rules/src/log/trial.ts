@@ -1,4 +1,12 @@
-import { type Configure, isPurchase, mustStand, type PlayAction, playersOf, withPlayers } from '../floor/actions';
+import {
+  type Configure,
+  envelopesOf,
+  isPurchase,
+  mustStand,
+  type PlayAction,
+  playersOf,
+  withPlayers,
+} from '../floor/actions';
 import { applyAction } from '../floor/apply';
 import { completeAction } from '../floor/complete';
 import { copyFloor, type Floor } from '../floor/floor';
@@ -22,6 +30,7 @@ export class Trial {
   private readonly floor: Floor;
   private readonly plays: Play<Told>[];
   private readonly edits: Play<Told>[];
+  private readonly draws: Play<Told>[];
   private readonly aliases: Ledger['aliases'];
   private readonly isAppended: boolean;
   /** A line that will be refused has changed the floor, so what else looks wrong may not be. */
@@ -46,6 +55,7 @@ export class Trial {
       ? new Story(this.drafts.lines, this.aliases).plays()
       : this.drafts.story.plays().slice(1);
     this.edits = this.plays.filter(({ action }) => action.type === 'configure');
+    this.draws = this.plays.filter(({ action }) => envelopesOf(action).length > 0);
     this.playAll();
   }
 
@@ -86,8 +96,10 @@ export class Trial {
   private complete({ request, moment }: Pending): PlayAction {
     const known = this.completed.get(request);
     if (known) return withPlayers(known, this.aliases);
-    const floor = isPurchase(request) ? this.floorOnTerms(moment) : this.floor;
-    const action = completeAction(floor, withPlayers(request, this.aliases), this.random);
+    const floor = isPurchase(request) || request.type === 'eliminate' ? this.floorOnTerms(moment) : this.floor;
+    const drawnLater = this.draws.flatMap((play) => (inOrderOfPlay(play, moment) > 0 ? envelopesOf(play.action) : []));
+    const occasion = { atMs: moment.atMs, drawnLater };
+    const action = completeAction(floor, withPlayers(request, this.aliases), this.random, occasion);
     const asSent = playersOf(request).flatMap((id) =>
       this.aliases.has(id) ? [[this.aliases.get(id) ?? id, id] as const] : [],
     );
@@ -97,7 +109,12 @@ export class Trial {
 
   private floorOnTerms(moment: Moment): Floor {
     const later = this.edits.filter((edit) => inOrderOfPlay(edit, moment) > 0).map(({ action }) => action as Configure);
-    return { ...this.floor, settings: termsOf(this.floor.settings, later) };
+    const terms = termsOf(this.floor.settings, later);
+    const playerStacks = terms.playerStacks?.map(({ playerId, chips }) => ({
+      playerId: this.aliases.get(playerId) ?? playerId,
+      chips,
+    }));
+    return { ...this.floor, settings: { ...terms, playerStacks } };
   }
 
   private playNew(play: Play<Told>, pending: Pending): void {

@@ -1,6 +1,7 @@
 export * from './allocate';
 export * from './currency';
 export * from './deals';
+export * from './deductions';
 export { ICM_MAX_PLAYERS, icmEquities } from './icm';
 export * from './payout-table';
 export * from './payouts';

@@ -1,6 +1,26 @@
 import { countFromOne } from '../lists';
 import { allocate } from './allocate';
 import { fromWholeUnits, type Money } from './currency';
+import { type PayoutsProblem, payoutPercentsProblem } from './payouts';
+
+/** A club's own percentages. Each row holds from its number of entries until the next row's, in rising order. */
+export type PayoutTable = { fromEntries: number; percents: number[] }[];
+
+export type PayoutTableProblem =
+  { code: 'rows-out-of-order' } | { code: 'bad-row'; fromEntries: number; problem: PayoutsProblem };
+
+export function payoutTableProblem(table: PayoutTable): PayoutTableProblem | null {
+  for (const [index, { fromEntries, percents }] of table.entries()) {
+    if (fromEntries <= (table[index - 1]?.fromEntries ?? 0)) return { code: 'rows-out-of-order' };
+    const problem = payoutPercentsProblem(percents);
+    if (problem) return { code: 'bad-row', fromEntries, problem };
+  }
+  return null;
+}
+
+/** The first row also serves any smaller field. */
+export const percentsIn = (table: PayoutTable, entries: number): number[] =>
+  (table.filter(({ fromEntries }) => fromEntries <= entries).at(-1) ?? table[0])?.percents ?? [100];
 
 const SMALL_FIELDS: [upToEntries: number, percents: number[]][] = [
   [4, [100]],

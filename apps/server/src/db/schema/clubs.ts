@@ -1,5 +1,5 @@
 import type { ImportCounts } from '@poker/contract';
-import { type PastResult, ROLES } from '@poker/rules';
+import { type PastResult, type PayoutTable, ROLES } from '@poker/rules';
 import type { Language } from '@poker/words';
 import { type SQL, sql } from 'drizzle-orm';
 import {
@@ -31,6 +31,8 @@ export const clubs = pgTable(
     isDisabled: boolean().notNull().default(false),
     /** Of its displays and public standings. */
     language: text().$type<Language>().notNull().default('en'),
+    /** Copied into each new tournament. */
+    payoutTable: jsonb().$type<PayoutTable>(),
   },
   (table) => [index().on(table.createdBy)],
 );

@@ -87,6 +87,7 @@ export const entries = pgTable(
     tieSize: integer().notNull().default(1),
     winnings: money(),
     bounties: money(),
+    bountyOnHead: money(),
     knockouts: integer().notNull().default(0),
   },
   (table) => [

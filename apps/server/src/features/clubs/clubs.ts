@@ -1,13 +1,14 @@
 import { randomUUID } from 'node:crypto';
 import type { BodyOf, Club, ClubCard } from '@poker/contract';
-import type { Language } from '@poker/words';
+import { payoutTableProblem } from '@poker/rules';
+import { describeProblem, type Language } from '@poker/words';
 import { and, eq, inArray, not, sql } from 'drizzle-orm';
 import type { Member } from '../../auth/membership';
 import { type Db, only } from '../../db/database';
 import { prepared, type Slots } from '../../db/prepared';
 import { clubs, players } from '../../db/schema/clubs';
 import { changesOf } from '../../edits';
-import { idInUse } from '../../refused';
+import { idInUse, invalid } from '../../refused';
 import { admit } from './players';
 
 const selectClubs = prepared((db, { userId, clubId }: Slots<'userId' | 'clubId'>) =>
@@ -18,6 +19,7 @@ const selectClubs = prepared((db, { userId, clubId }: Slots<'userId' | 'clubId'>
       timeZone: clubs.timeZone,
       currency: clubs.currency,
       language: clubs.language,
+      payoutTable: clubs.payoutTable,
       role: players.role,
       status: sql<ClubCard['status']>`${players.status}`,
       memberCount: sql<number>`(
@@ -71,6 +73,8 @@ export function createClub(
 }
 
 export function editClub(db: Db, clubId: string, edit: BodyOf<'PATCH /clubs/:clubId'>): Promise<void> {
+  const problem = edit.payoutTable && payoutTableProblem(edit.payoutTable);
+  if (problem) throw invalid(() => describeProblem(problem), 'payoutTable');
   return db.transaction(async (tx) => {
     const stored = only(await tx.select().from(clubs).where(eq(clubs.id, clubId)).for('no key update'));
     const changes = changesOf(stored, edit);

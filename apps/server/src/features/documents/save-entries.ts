@@ -8,15 +8,17 @@ import { notifyPlayers } from '../notifications';
 const upsertEntries = preparedSql<'tournamentId' | 'version' | 'rows' | 'nowMs'>(
   ({ tournamentId, version, rows, nowMs }) => sql`
     insert into ${entries} (
-      tournament_id, version, player_id, floor_state, holds_slot, table_no, seat_no, place, tie_size, winnings, bounties, knockouts)
+      tournament_id, version, player_id, floor_state, holds_slot, table_no, seat_no, place, tie_size, winnings, bounties,
+      bounty_on_head, knockouts)
     select ${tournamentId}, ${version}, *
     from jsonb_to_recordset(${rows}::text::jsonb) as entry (
       "playerId" uuid, "floorState" text, "holdsSlot" boolean, "tableNo" int, "seatNo" int,
-      place int, "tieSize" int, winnings bigint, bounties bigint, knockouts int)
+      place int, "tieSize" int, winnings bigint, bounties bigint, "bountyOnHead" bigint, knockouts int)
     on conflict (tournament_id, player_id) do update
     set version = excluded.version, floor_state = excluded.floor_state, holds_slot = excluded.holds_slot,
       table_no = excluded.table_no, seat_no = excluded.seat_no, place = excluded.place, tie_size = excluded.tie_size,
       winnings = excluded.winnings, bounties = excluded.bounties, knockouts = excluded.knockouts,
+      bounty_on_head = excluded.bounty_on_head,
       moved_at_ms = case when entries.table_no <> excluded.table_no or entries.seat_no <> excluded.seat_no
         then ${nowMs} else entries.moved_at_ms end`,
 );

@@ -1,6 +1,8 @@
 import type { FileHistory, FileLayout, FileLevel, FileQuery } from '@poker/contract';
+import type { PayoutTable } from '@poker/rules';
 import { currentLocale, t } from '@poker/words';
 import { Refused } from '../../refused';
+import { readPayoutTable } from './payouts';
 import { Unsettled } from './questions';
 import { readResults, resultLines } from './results';
 import { type LineFormat, readLines } from './sheets/lines';
@@ -32,6 +34,12 @@ export const readHistoryFile = fileReader<FileHistory>({
   ofSave: (save, query) => ({ tournaments: [nightOfSave(save, query)], totals: [], standings: [] }),
   nothing: { tournaments: [], totals: [], standings: [] },
 });
+
+export async function readPayoutsFile(bytes: Uint8Array): Promise<{ payoutTable: PayoutTable }> {
+  return {
+    payoutTable: readPayoutTable(isZip(bytes) ? await readWorkbook(bytes) : [readDelimited(decodeText(bytes))]),
+  };
+}
 
 /** A file is known by its content, since pasted text has no name and names are often wrong. */
 function fileReader<Reading>(

@@ -12,6 +12,8 @@ export const filesFeature: Feature = () => {
     stop: () => reader.stop(),
     handlers: {
       'POST /files/structure': ({ body, query, locale }) => reader.read('structure', body, query, locale),
+      'POST /files/payouts': ({ body, query, locale }) =>
+        reader.read('payouts', body, { ...query, preview: false }, locale),
       'POST /files/results': ({ body, query, locale }) => reader.read('results', body, query, locale),
     },
   };

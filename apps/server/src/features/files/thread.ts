@@ -2,11 +2,11 @@ import type { FileQuery, RefusalBody } from '@poker/contract';
 import { type Locale, setLocale } from '@poker/words';
 import { loadCatalogues } from '../../catalogues';
 import { Refused } from '../../refused';
-import { readHistoryFile, readStructureFile } from './read';
+import { readHistoryFile, readPayoutsFile, readStructureFile } from './read';
 
 loadCatalogues();
 
-const READERS = { structure: readStructureFile, results: readHistoryFile };
+const READERS = { structure: readStructureFile, results: readHistoryFile, payouts: readPayoutsFile };
 
 export type Readers = typeof READERS;
 

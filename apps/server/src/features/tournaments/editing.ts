@@ -28,7 +28,9 @@ export function createTournament(db: Db, staff: Member, fields: NewTournament): 
   if (problem) throw invalid(() => describeProblem(problem), problem.field);
   return db.transaction(async (tx) => {
     // The lock makes a retry wait for the first attempt, and then find it.
-    const { timeZone } = only(await tx.select().from(clubs).where(eq(clubs.id, clubId)).for('no key update'));
+    const { timeZone, payoutTable } = only(
+      await tx.select().from(clubs).where(eq(clubs.id, clubId)).for('no key update'),
+    );
     const [earlier] = await tx.select({ clubId: tournaments.clubId }).from(tournaments).where(eq(tournaments.id, id));
     if (earlier?.clubId === clubId) return { id };
     if (earlier) throw idInUse();
@@ -36,7 +38,12 @@ export function createTournament(db: Db, staff: Member, fields: NewTournament): 
     await requireOwnLeague(tx, clubId, leagueId);
     for (let week = 0; week < weeks; week++) {
       const ids = { id: week === 0 ? id : randomUUID(), clubId };
-      await openDocument(tx, ids, { ...settings, startsAt: weeksLater(startsAt, week, timeZone) }, playerId);
+      const weekly = {
+        ...(payoutTable && { payoutTable }),
+        ...settings,
+        startsAt: weeksLater(startsAt, week, timeZone),
+      };
+      await openDocument(tx, ids, weekly, playerId);
     }
     if (Date.parse(startsAt) > Date.now() - STILL_NEWS_MS) await notifyClub(tx, staff, id);
     return { id };

@@ -12,7 +12,7 @@ const COLUMNS = sql`
   e.floor_state as "floorState", e.waitlist_pos as "waitlistPos", e.table_no as "tableNo", e.seat_no as "seatNo",
   e.moved_at_ms::float8 as "movedAtMs", e.place, coalesce(e.tie_size, 1) as "tieSize",
   coalesce(e.winnings, 0)::float8 as winnings, coalesce(e.bounties, 0)::float8 as bounties,
-  coalesce(e.knockouts, 0) as knockouts`;
+  coalesce(e.bounty_on_head, 0)::float8 as "bountyOnHead", coalesce(e.knockouts, 0) as knockouts`;
 
 /** A column for a query of tournaments, so that a tournament and its entries are of one moment. */
 export const entryRowsAfter = (version: Placeholder): SQL<EntryParts[]> => sql`

@@ -59,6 +59,7 @@ function inputsFor({ ids, codes, people: { member, neighbour, newcomer, host } }
     'POST /me/invitations': bodies({ code: codes.inviteCode }),
     'POST /me/quick-games': bodies(quickGameFields({ names: ['Jo'] })),
     'POST /files/structure': [csv('Small blind,Big blind,Minutes\n25,50,20\n')],
+    'POST /files/payouts': [csv('Entries,1st,2nd\n2-4,100\n5-8,65,35\n')],
     'POST /files/results': [csv('Name,Place,Prize\nJo,1,20\nAl,2,0\n')],
     'GET /displays/:code': [{ params: { code: codes.displayCode } }],
     'GET /standings/:code': [{ params: { code: codes.standingsCode } }],

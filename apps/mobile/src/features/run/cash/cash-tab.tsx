@@ -15,6 +15,10 @@ import { useOpenSettleUp } from './settle-up';
 const LABELS: Record<keyof (CashUp['moneyIn'] & CashUp['moneyOut']), Words> = {
   taken: () => t('Paid by players'),
   onCredit: () => t('Not paid in cash'),
+  added: () => t('Added to the pool'),
+  shortfall: () => t('Added to pay the fixed prizes'),
+  seats: () => t('Seats won'),
+  deductions: () => t('Deductions'),
   overlay: () => t('Added to meet the guarantee'),
   prizes: () => t('Prizes won'),
   prizesLeft: () => t('Prizes still to win'),
