@@ -2,7 +2,7 @@ import { router } from 'expo-router';
 import { api } from '../../data';
 import type { Tapped } from '../../device/push';
 
-const SCREENS: Partial<Record<Tapped['kind'], string>> = { chat: '/chat', level: '/clock' };
+const SCREENS: Partial<Record<Tapped['kind'], string>> = { chat: '/chat', level: '/clock', results: '/my-night' };
 
 export const addressOf = (about: Tapped): string =>
   about.kind !== 'level' && about.tournamentId === null

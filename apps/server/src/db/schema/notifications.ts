@@ -1,3 +1,4 @@
+import type { LeagueShare } from '@poker/contract';
 import { sql } from 'drizzle-orm';
 import { bigint, boolean, index, jsonb, pgTable, smallint, text, uniqueIndex, uuid } from 'drizzle-orm/pg-core';
 import { createdAt, instant, primaryId } from '../columns';
@@ -5,11 +6,26 @@ import { sessions, users } from './accounts';
 import { clubs } from './clubs';
 import { tournaments } from './tournaments';
 
+export interface ResultOccasion {
+  type: 'result';
+  place: number;
+  tieSize: number;
+  fieldSize: number;
+  winnings: number;
+  currency: string;
+  league: LeagueShare | null;
+  /** What it said when it was pushed. */
+  sent: { place: number; winnings: number };
+  /** It takes the place of one that turned out wrong. */
+  isRevised: boolean;
+}
+
 /** What happened, with no person's name or text: it is worded when it is read or sent. */
 export type Occasion =
   | { type: 'registered' | 'promoted' | 'removed' | 'cancelled' | 'moved' | 'announced' | 'inherited' }
   | { type: 'claimAnswered'; isApproved: boolean }
   | { type: 'deleted'; tournamentName: string }
+  | ResultOccasion
   | { type: 'seated'; tableNo: number; seatNo: number }
   | { type: 'chat'; messageId: string; count: number };
 

@@ -18,6 +18,7 @@ import { notifyEntrants } from '../notifications';
 import { settleWaitlist } from '../registration';
 import type { LockedTournament } from './lock';
 import { saveEntries } from './save-entries';
+import { tellResults } from './tell-results';
 
 type TournamentRow = typeof tournaments.$inferSelect;
 type SettingsColumns = Pick<TournamentRow, 'name' | 'startsAt' | 'capacity' | 'leagueId' | 'settings'>;
@@ -96,6 +97,8 @@ export async function saveDerived(tx: Db, tournament: LockedTournament, before: 
   if ((was.status === 'finished' || summary.status === 'finished') && (hasNewStatus || hasNewEntries)) {
     await saveResults(tx, id, after.floor);
   }
+  if (hasNewEntries || hasClosedOrOpened)
+    await tellResults(tx, id, after.floor, { before: entriesOf(before), after: entriesOf(after) });
 }
 
 async function saveSettings(

@@ -1,2 +1,2 @@
 export { leaguesFeature } from './routes';
-export { loadTable } from './table';
+export { currentSeason, loadTable } from './table';

@@ -1,6 +1,7 @@
 export { markLobbyRead } from './inbox';
 export { ExpoClient, type ExpoMessage } from './push/expo-client';
 export type { Outcome } from './push/sender';
+export { loadResultReaders, saveResultNotices, withdrawNotifications } from './results';
 export { notificationsFeature } from './routes';
 export {
   notifyClub,

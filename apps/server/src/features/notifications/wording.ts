@@ -9,6 +9,7 @@ import { messages } from '../../db/schema/chat';
 import { clubs, players } from '../../db/schema/clubs';
 import { notifications, type Occasion } from '../../db/schema/notifications';
 import { tournaments } from '../../db/schema/tournaments';
+import { describeResult } from './results';
 
 /** Keeps a push well under the services' 4,096 bytes. */
 const LONGEST_QUOTE = 140;
@@ -25,6 +26,7 @@ export const KIND_OF: Record<Occasion['type'], NotificationKind> = {
   claimAnswered: 'registration',
   announced: 'newTournaments',
   seated: 'seating',
+  result: 'results',
   chat: 'chat',
 };
 
@@ -127,6 +129,8 @@ function bodyOf({ occasion, startsAt, timeZone, clubName, quote }: Facts): strin
       return occasion.isApproved
         ? t('Staff agreed. The results that you claimed are now yours.')
         : t('Staff turned down your claim to a guest’s results.');
+    case 'result':
+      return describeResult(occasion);
     case 'seated':
       return t('Your seat: {seat}', { seat: formatSeat(occasion) });
     case 'chat':

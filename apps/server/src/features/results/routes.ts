@@ -1,6 +1,14 @@
 import type { Feature } from '../../feature';
+import { loadMyNight } from './my-night';
 import { loadMyResults } from './my-results';
+import { loadPlayerPage } from './player-page';
+import { loadRecords } from './records';
 
 export const resultsFeature: Feature = ({ db }) => ({
-  handlers: { 'GET /me/results': ({ session }) => loadMyResults(db, session.userId) },
+  handlers: {
+    'GET /me/results': ({ session }) => loadMyResults(db, session.userId),
+    'GET /tournaments/:tournamentId/my-night': ({ tournamentId, member }) => loadMyNight(db, tournamentId, member),
+    'GET /clubs/:clubId/players/:playerId': ({ member, playerId }) => loadPlayerPage(db, member, playerId),
+    'GET /clubs/:clubId/records': ({ member }) => loadRecords(db, member),
+  },
 });

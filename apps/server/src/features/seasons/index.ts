@@ -1,1 +1,2 @@
-export { type LoadedSeason, loadSeason, roundScorer } from './season';
+export { leagueAfterNight, shareOf } from './after-night';
+export { type LoadedSeason, leagueIdOf, loadSeason, roundScorer } from './season';

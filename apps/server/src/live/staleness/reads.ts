@@ -28,6 +28,8 @@ export const READS: Record<ReadRoute, Topic[]> = {
   'GET /clubs': ['club', 'memberCount', 'membership'],
   'GET /clubs/:clubId': ['club', 'memberCount'],
   'GET /clubs/:clubId/players': ['roster'],
+  'GET /clubs/:clubId/players/:playerId': [...STANDINGS, 'roster'],
+  'GET /clubs/:clubId/records': [...STANDINGS, 'club'],
   'GET /clubs/:clubId/former-players': ['roster'],
   'GET /clubs/:clubId/invitations': ['invitations', 'roster'],
   'GET /clubs/:clubId/invite-link': ['links'],
@@ -56,6 +58,7 @@ export const READS: Record<ReadRoute, Topic[]> = {
 
   'GET /tournaments/:tournamentId': ['tournament', 'club', 'names'],
   'GET /tournaments/:tournamentId/actions': ['tournament'],
+  'GET /tournaments/:tournamentId/my-night': [...STANDINGS, 'tournament'],
   'GET /tournaments/:tournamentId/messages': ['tournament', 'names', 'blocks'],
   'GET /tournaments/:tournamentId/lobby': ['tournament', 'lobby', 'names', 'blocks'],
   'GET /tournaments/:tournamentId/display-link': ['tournament', 'links'],

@@ -44,6 +44,14 @@ export const SOURCES: Record<string, Source[]> = {
     // A seat draw tells everyone at once.
     { topic: 'inbox', tell: [to.users(userId)], values: 'r.id', withinMs: 2_000 },
     { topic: 'inbox', tell: [to.users(userId)], values: 'r.is_read', isUpdateOnly: true },
+    {
+      topic: 'inbox',
+      tell: [to.users(userId)],
+      values: 'r.occasion',
+      where: `r.occasion ->> 'type' = 'result'`,
+      isUpdateOnly: true,
+      withinMs: 2_000,
+    },
   ],
 
   clubs: [

@@ -16,6 +16,7 @@ const TOURNAMENT = 'GET /tournaments/:tournamentId';
 /** These events carry the change itself, and their features' tests check what is in them. */
 const SENT_AS = {
   [`${TOURNAMENT}/actions`]: 'actions',
+  [`${TOURNAMENT}/my-night`]: 'tournament',
   [`${TOURNAMENT}/messages`]: 'chat',
   [`${TOURNAMENT}/lobby`]: 'chat',
   'GET /displays/:code': 'display',

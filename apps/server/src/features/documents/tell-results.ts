@@ -1,0 +1,63 @@
+import { areEntriesOpen, type Floor, type FloorEntry } from '@poker/rules';
+import type { Db } from '../../db/database';
+import type { ResultOccasion } from '../../db/schema/notifications';
+import { loadResultReaders, saveResultNotices, withdrawNotifications } from '../notifications';
+import { leagueAfterNight, leagueIdOf, loadSeason, shareOf } from '../seasons';
+
+/** A night that ended longer ago, and is only now uploaded or corrected, is no news. */
+const NEWS_FOR_MS = 24 * 3_600_000;
+
+const TOLD_FIELDS = ['floorState', 'holdsSlot', 'place', 'tieSize', 'winnings'] as const;
+
+/**
+ * Keeps one notification for each member who is out for good. An undo or a rebuy withdraws it. A late entry or a
+ * correction rewrites it in silence, and it is sent again only if the final place or prize is not the one sent.
+ */
+export async function tellResults(
+  tx: Db,
+  tournamentId: string,
+  floor: Floor,
+  entries: { before: FloorEntry[]; after: FloorEntry[] },
+): Promise<void> {
+  const [before, after] = [placedAmong(entries.before), placedAmong(entries.after)];
+  const isOpen = areEntriesOpen(floor, Date.now());
+  // Entries can close by the clock, with no write, so whoever was waiting to rebuy is looked at again.
+  const isConcerned = (id: string): boolean =>
+    TOLD_FIELDS.some((field) => before.get(id)?.[field] !== after.get(id)?.[field]) ||
+    (!isOpen && after.get(id)?.holdsSlot === true);
+  const concerned = [...new Set([...before.keys(), ...after.keys()])].filter(isConcerned);
+  if (concerned.length === 0) return;
+
+  const isNews = !floor.ending || Date.now() - floor.ending.atMs < NEWS_FOR_MS;
+  const withdrawnIds: number[] = [];
+  const notices: { userId: string; playerId: string; occasion: Omit<ResultOccasion, 'league'> }[] = [];
+  for (const { playerId, userId, notice } of await loadResultReaders(tx, tournamentId, concerned)) {
+    const entry = after.get(playerId);
+    const { sent, isRevised = false } = notice?.occasion ?? {};
+    const isWrong = floor.ending !== null && (sent?.place !== entry?.place || sent?.winnings !== entry?.winnings);
+    if (notice && (!entry || isWrong)) withdrawnIds.push(notice.id);
+    if (!entry || (!notice && (!isNews || (isOpen && entry.holdsSlot)))) continue;
+    const { place, tieSize, winnings } = entry;
+    const figures = { place, tieSize, winnings, fieldSize: floor.players.size, currency: floor.settings.currency };
+    const sending = sent && !isWrong ? { sent, isRevised } : { sent: { place, winnings }, isRevised: notice !== null };
+    notices.push({ userId, playerId, occasion: { type: 'result', ...figures, ...sending } });
+  }
+  await withdrawNotifications(tx, withdrawnIds);
+  if (notices.length === 0) return;
+
+  const leagueId = await leagueIdOf(tx, tournamentId);
+  const league = leagueId ? leagueAfterNight(await loadSeason(tx, leagueId), tournamentId, floor) : null;
+  await saveResultNotices(
+    tx,
+    tournamentId,
+    notices.map(({ userId, playerId, occasion }) => ({
+      userId,
+      occasion: { ...occasion, league: league && shareOf(league, playerId) },
+    })),
+  );
+}
+
+type Placed = FloorEntry & { place: number };
+
+const placedAmong = (entries: FloorEntry[]): Map<string, Placed> =>
+  new Map(entries.filter((entry): entry is Placed => entry.place !== null).map((entry) => [entry.playerId, entry]));

@@ -1,0 +1,49 @@
+import type { LeagueShare } from '@poker/contract';
+import { type Floor, resultsSoFar, type Score, type Standing, standings, summarise } from '@poker/rules';
+import { type LoadedSeason, roundScorer } from './season';
+
+export interface LeagueAfterNight {
+  /** The night's own. */
+  scores: Score[];
+  /** Each `trend` is the move that this night makes. */
+  table: Standing[];
+}
+
+/**
+ * The league as a finished night left it, or as it would stand on the points that a night in play is sure to give.
+ * `nextOutId` supposes that this player goes out now. Null if the night is not one of the league's rounds.
+ */
+export function leagueAfterNight(
+  { league, rounds, season }: LoadedSeason,
+  tournamentId: string,
+  floor: Floor | null,
+  nextOutId?: string,
+): LeagueAfterNight | null {
+  const round = rounds.find((one) => one.tournamentId === tournamentId);
+  if (!round) return null;
+  if (round.isFinished || !floor) {
+    const soFar = rounds.slice(0, rounds.indexOf(round) + 1).filter(({ isFinished }) => isFinished);
+    return { scores: round.scores, table: standings({ ...season, rounds: soFar.map(({ scores }) => scores) }) };
+  }
+  const { currency, buyIn } = floor.settings;
+  const scores = roundScorer(league)(
+    { currency, buyIn, pool: summarise(floor).prizePool, multiplier: round.multiplier },
+    resultsSoFar(floor, nextOutId).map((result) => [
+      result.playerId,
+      result.place,
+      result.tieSize,
+      result.fieldSize,
+      result.spent,
+      result.knockouts,
+      null,
+    ]),
+  );
+  return { scores, table: standings({ ...season, rounds: [...season.rounds, scores] }) };
+}
+
+/** What the night gives one player, with no rank for one who has left the table. */
+export function shareOf({ scores, table }: LeagueAfterNight, playerId: string): LeagueShare | null {
+  const score = scores.find((one) => one.playerId === playerId);
+  const standing = table.find((one) => one.playerId === playerId);
+  return score ? { points: score.points, rank: standing?.rank ?? null, trend: standing?.trend ?? 0 } : null;
+}

@@ -1,0 +1,65 @@
+import { expect, test } from 'vitest';
+import { MINUTE, TestTournament } from '../testing/tournament';
+import { careersOver, clubRecords, highlightsOf, resultsSoFar } from './index';
+
+/** "A* B" is A first with a prize, and B second. */
+const night = (order, currency = 'EUR', prize = 100) => ({
+  currency,
+  finishes: order.split(' ').map((name, index) => ({
+    playerId: name[0],
+    place: index + 1,
+    winnings: name.endsWith('*') ? prize : 0,
+    knockouts: 0,
+  })),
+});
+
+test('a missed night ends a run of attendance but not of cashes, and attendance counts from the first night', () => {
+  const careers = careersOver(['A* B', 'B* A*', 'B* C', 'A* C', 'C* A'].map((order) => night(order)));
+  expect(careers.get('A')).toMatchObject({
+    played: 4,
+    held: 5,
+    wins: 2,
+    cashes: 3,
+    attendanceStreak: 2,
+    longestCashStreak: 3,
+  });
+  expect(careers.get('B')).toMatchObject({ attendanceStreak: 0, longestAttendanceStreak: 3 });
+  expect(careers.get('C')).toMatchObject({ played: 3, held: 3, attendanceStreak: 3 });
+});
+
+test('a record of nothing is none, and a prize in another currency is not compared', () => {
+  const records = clubRecords([night('A* B'), night('B* A', 'JPY', 9000)], 'EUR');
+  expect(records).toContainEqual({ kind: 'biggestPrize', value: 100, playerIds: ['A'] });
+  expect(records.map(({ kind }) => kind)).not.toContain('knockouts');
+});
+
+test('those still in are sure of the worst place left, or the one above it if another goes first', () => {
+  const game = new TestTournament({}, ['A', 'B', 'C', 'D']);
+  game.out('D');
+  const places = (nextOutId) => resultsSoFar(game.ledger.floor, nextOutId).map(({ place }) => place);
+  expect([places(), places('B'), places('D')]).toEqual([
+    [3, 3, 3, 4],
+    [2, 3, 2, 4],
+    [3, 3, 3, 4],
+  ]);
+});
+
+test('a night’s highlights leave out what was undone, and the bubble bursts once', () => {
+  const game = new TestTournament({ bounty: 500 }, ['A', 'B', 'C']);
+  game.do({ type: 'start' });
+  game.do({ type: 'undo', actionId: game.do({ type: 'eliminate', playerIds: ['A'], by: ['C'] }) });
+  game.do({ type: 'eliminate', playerIds: ['C'], by: ['A'] });
+  game.do({ type: 'checkIn', playerId: 'D' });
+  game.nowMs += 25 * MINUTE;
+  game.do({ type: 'eliminate', playerIds: ['D'], by: ['A', 'B'] });
+  game.do({ type: 'eliminate', playerIds: ['A'], by: ['B'] });
+  expect(highlightsOf(game.ledger, 'A')).toMatchObject([
+    { type: 'checkIn' },
+    { type: 'knockout', playerIds: ['C'], bounty: 500, level: 1 },
+    { type: 'knockout', playerIds: ['D'], bounty: 250, level: 2 },
+    { type: 'inTheMoney' },
+    { type: 'out', playerIds: ['B'] },
+  ]);
+  expect(highlightsOf(game.ledger, 'B').at(-1).type).toBe('won');
+  expect(highlightsOf(game.ledger, 'C').map(({ type }) => type)).toEqual(['checkIn', 'out']);
+});
