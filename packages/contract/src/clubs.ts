@@ -1,11 +1,12 @@
-import { LIMITS, ROLES } from '@poker/rules';
+import { LIMITS, ROLES, TOURNAMENT_ROLES } from '@poker/rules';
 import { t } from '@poker/words';
 import { z } from 'zod';
 import type { Endpoints } from './endpoint';
 import { chosenId, created, currency, id, itemsOf, language, line, otherwise, passCode, timeZone, was } from './fields';
 import { payoutTable } from './prizes';
 
-export const role = z.enum(ROLES);
+const role = z.enum(ROLES);
+export const ownRole = z.enum(TOURNAMENT_ROLES).describe('Only a tournament has helpers');
 
 const clubFields = z.object({
   name: line(LIMITS.clubName),
@@ -55,6 +56,11 @@ export const newGuest = z.object({ id, name: line(LIMITS.guestName) });
 const linkCode = z.object({ code: line({ min: 1, max: 64 }) });
 const inviteLink = z.object({ code: z.string().nullable() });
 
+const scan = {
+  body: z.object({ passCode }),
+  reply: z.object({ name: z.string(), playerId: id.nullable().describe('Null unless they are a member') }),
+};
+
 export const clubEndpoints = {
   'GET /clubs': { summary: 'Your clubs and pending invitations', access: 'signedIn', reply: itemsOf(clubCard) },
   'POST /clubs': {
@@ -91,8 +97,12 @@ export const clubEndpoints = {
   'POST /clubs/:clubId/scans': {
     summary: 'Whose pass this is, changing nothing',
     access: 'staff',
-    body: z.object({ passCode }),
-    reply: z.object({ name: z.string(), playerId: id.nullable().describe('Null unless they are a member') }),
+    ...scan,
+  },
+  'POST /tournaments/:tournamentId/scans': {
+    summary: 'Whose pass this is, for whoever runs the tournament',
+    access: 'helper',
+    ...scan,
   },
   'PUT /clubs/:clubId/players/:playerId/role': {
     summary: 'Set a member’s role',

@@ -5,7 +5,7 @@ import { floorSettings } from './settings';
 import { entry, floorSummary } from './tournaments';
 
 /** Only what the room's screen shows. The only names are of players who have just been moved. */
-const display = floorSummary.omit({ lastKnockouts: true }).extend({
+const display = floorSummary.omit({ lastKnockouts: true, alternates: true, chipLeaders: true }).extend({
   ...floorSettings.pick({ currency: true, blindStructure: true, anteType: true }).shape,
   name: z.string(),
   language,

@@ -1,10 +1,10 @@
 import type { z } from 'zod';
 
 /**
- * Who may call an endpoint. The last three are roles in a club: the one that owns the
- * club, tournament or league that the path begins with.
+ * Who may call an endpoint. The last four are roles in a club: the one that owns the
+ * club, tournament or league that the path begins with. Only a tournament has helpers.
  */
-export const ACCESS_LEVELS = ['public', 'signedIn', 'member', 'staff', 'owner'] as const;
+export const ACCESS_LEVELS = ['public', 'signedIn', 'member', 'helper', 'staff', 'owner'] as const;
 export type Access = (typeof ACCESS_LEVELS)[number];
 
 export interface Endpoint {

@@ -154,19 +154,19 @@ const verdict = z.object({
 export const floorEndpoints = {
   'POST /tournaments/:tournamentId/actions': {
     summary: 'Record something that happened on the floor',
-    access: 'staff',
+    access: 'helper',
     body: sentAction,
     reply: z.object({ id, version: z.int() }),
   },
   'GET /tournaments/:tournamentId/actions': {
     summary: 'The tournament’s log, in order of arrival',
-    access: 'staff',
+    access: 'helper',
     query: z.object({ afterSeq: z.coerce.number().int().min(0).max(LIMITS.actionsPerTournament.max).default(0) }),
     reply: itemsOf(logLine),
   },
   'POST /tournaments/:tournamentId/sync': {
     summary: 'Send a queue of actions in one transaction, and get a verdict on each',
-    access: 'staff',
+    access: 'helper',
     body: z.strictObject({
       deviceId: id.optional().describe('Any id that the device keeps, so that its earlier queues count as seen'),
       guests: listOf(newGuest, LIMITS.actionsPerSync).default([]),
@@ -175,4 +175,17 @@ export const floorEndpoints = {
     }),
     reply: z.object({ verdicts: z.array(verdict), log: z.array(logLine).describe('The lines after afterSeq') }),
   },
+  'GET /clubs/:clubId/regulars': {
+    summary: 'Who has played the club’s latest tournaments, most often first',
+    access: 'member',
+    reply: itemsOf(z.object({ playerId: id })),
+  },
+
+  'GET /tournaments/:tournamentId/helpers': {
+    summary: 'The members who may run this tournament without being staff',
+    access: 'staff',
+    reply: itemsOf(z.object({ playerId: id })),
+  },
+  'PUT /tournaments/:tournamentId/helpers/:playerId': { summary: 'Let a member run this tournament', access: 'staff' },
+  'DELETE /tournaments/:tournamentId/helpers/:playerId': { summary: 'Take it from them again', access: 'staff' },
 } satisfies Endpoints;

@@ -1,7 +1,7 @@
 import { LEAGUE_LIMITS } from '@poker/rules';
 import { t } from '@poker/words';
 import { z } from 'zod';
-import { role } from './clubs';
+import { ownRole } from './clubs';
 import type { Endpoints } from './endpoint';
 import { chosenId, created, id, instant, itemsOf, language, line, listOf, otherwise, was, whole } from './fields';
 
@@ -50,7 +50,7 @@ export type Round = z.infer<typeof round>;
 const leagueTable = itemsOf(standing).extend({
   league,
   rounds: z.array(round),
-  me: z.object({ playerId: id, role, ranksByRound: z.array(z.int()) }),
+  me: z.object({ playerId: id, role: ownRole, ranksByRound: z.array(z.int()) }),
 });
 export type LeagueTable = z.infer<typeof leagueTable>;
 

@@ -1,6 +1,6 @@
 import { ENTRY_STATES, type FloorSummary, PLANNING_LIMITS, TOURNAMENT_STATUSES } from '@poker/rules';
 import { z } from 'zod';
-import { role } from './clubs';
+import { ownRole } from './clubs';
 import type { Endpoints } from './endpoint';
 import { created, id, instant, itemsOf, was, whole } from './fields';
 import { prizeSummary } from './prizes';
@@ -102,7 +102,7 @@ const tournament = details.extend({
   levelEndsAt: z.string().nullable(),
   pausedRemainingSec: z.int().nullable(),
   entries: z.array(entry),
-  me: z.object({ playerId: id, role }),
+  me: z.object({ playerId: id, role: ownRole }),
 });
 export type Tournament = z.infer<typeof tournament>;
 
@@ -125,7 +125,7 @@ export const tournamentCard = tournament
   })
   .extend({
     isLeftRunning: z.boolean().describe('Started, and staff have recorded nothing for a day'),
-    myRole: role,
+    myRole: ownRole,
     myEntry: entry.pick({ state: true, waitlistPos: true, place: true }).nullable(),
   });
 export type TournamentCard = z.infer<typeof tournamentCard>;
@@ -168,7 +168,7 @@ export const tournamentEndpoints = {
   'DELETE /tournaments/:tournamentId/registration': { summary: 'Unregister', access: 'member', reply: entry },
   'DELETE /tournaments/:tournamentId/entries/:playerId': {
     summary: 'Take a player off the list',
-    access: 'staff',
+    access: 'helper',
     reply: entry,
   },
 } satisfies Endpoints;

@@ -6,6 +6,9 @@ export const PLANNING_LIMITS = {
   quickGameGuests: { min: 1, max: 100 },
 } as const;
 
+/** Whoever played one of the club’s last so many is likely to play the next. */
+export const RECENT_TOURNAMENTS = 8;
+
 const BETWEEN_NAMES = /[\n\r\t,;]| (?:and|und|&) /i;
 const LIST_MARK = /^(?:\d+[.)]|[-–•*]|(?:and|und) )\s*/i;
 /** Not the point of an initial or of “Jr.”. */

@@ -1,7 +1,7 @@
 import { id as idSchema } from '@poker/contract';
-import { hasRole, type Role } from '@poker/rules';
+import { hasRole, type TournamentRole } from '@poker/rules';
 import { t } from '@poker/words';
-import { sql } from 'drizzle-orm';
+import { type SQL, sql } from 'drizzle-orm';
 import { batched } from '../db/batched';
 import type { Db } from '../db/database';
 import { preparedSql } from '../db/prepared';
@@ -16,7 +16,8 @@ export interface Session {
 export interface Member {
   clubId: string;
   playerId: string;
-  role: Role;
+  /** In the tournament that was asked about, if one was. */
+  role: TournamentRole;
   /** Changes whenever the club's players, results or leagues do. */
   clubRevision: string;
 }
@@ -36,12 +37,19 @@ interface SessionAccess {
   member: (Member & { isClubDisabled: boolean }) | null;
 }
 
+/** For a query of `players`. */
+export const roleIn = (tournamentId: SQL): SQL<TournamentRole> => sql`
+  case when players.role = 'player' and exists (
+    select from helpers where helpers.player_id = players.id and helpers.tournament_id = ${tournamentId} offset 0)
+  then 'helper' else players.role end`;
+
 // Subqueries and not joins, so that each is an index lookup however many are asked about.
 const selectAccess = preparedSql<'asked', SessionAccess>(
   ({ asked }) => sql`
     select exists (select from sessions where id = asked.session and expires_at > now() offset 0) as "isLive",
       (select json_build_object(
-          'clubId', club_id, 'playerId', id, 'role', role, 'clubRevision', ${revisionOf(sql`players.club_id`)},
+          'clubId', club_id, 'playerId', id, 'role', ${roleIn(sql`(case asked.noun when 'tournament' then asked.scope end)`)},
+          'clubRevision', ${revisionOf(sql`players.club_id`)},
           'isClubDisabled', (select is_disabled from clubs where id = players.club_id))
         from players
         where user_id = asked.caller and status = 'active' and club_id = case asked.noun
@@ -66,7 +74,7 @@ export const isSignedIn = async (db: Db, session: Session): Promise<boolean> =>
   (await accessOf(db, { session })).isLive;
 
 /** Outsiders cannot tell what exists. */
-export async function requireRole(db: Db, session: Session, scope: Scope, role: Role): Promise<Member> {
+export async function requireRole(db: Db, session: Session, scope: Scope, role: TournamentRole): Promise<Member> {
   const { isLive, member } = await accessOf(db, { session, scope });
   if (!isLive) throw signedOut();
   if (!member) throw notFound(scope.noun);

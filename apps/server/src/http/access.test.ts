@@ -10,7 +10,7 @@ import { secretsIn } from './testing/secrets';
 import { startSite } from './testing/site';
 
 const UUID = /[0-9a-f]{8}(-[0-9a-f]{4}){3}-[0-9a-f]{12}/g;
-const LEVELS = ['public', 'signedIn', 'member', 'staff', 'owner'];
+const LEVELS = ['public', 'signedIn', 'member', 'helper', 'staff', 'owner'];
 const FEED = 'GET /calendar/:code(^[\\w-]+).ics';
 
 let site;
@@ -46,6 +46,8 @@ beforeAll(async () => {
     'staff who left': [departed, 'signedIn'],
     'demoted staff': [demoted, 'member'],
     'a member': [member, 'member'],
+    'another tournament’s helper': [ours.people.elsewhere, 'member'],
+    'a helper': [ours.people.helper, 'helper'],
     staff: [staff, 'staff'],
     'an owner': [host, 'owner'],
   }).map(([name, [person, level]]) => ({ name, person, level }));
@@ -83,6 +85,11 @@ test('only these routes are public, and only these writes to a club are open to 
     'GET /address',
   ]);
   expect(at('signedIn').filter((route) => !/ \/(me\b|files|auth|clubs$)/.test(route))).toEqual([]);
+  expect(
+    at('helper')
+      .map((route) => route.replace('/tournaments/:tournamentId/', ''))
+      .sort(),
+  ).toEqual(['DELETE entries/:playerId', 'GET actions', 'POST actions', 'POST scans', 'POST sync']);
   const memberWrites = at('member').filter((route) => !route.startsWith('GET'));
   expect([...new Set(memberWrites.map((route) => route.split('/').at(-1)))].sort()).toEqual(
     ':guestId :messageId block calendar-feed claim membership messages read registration report vote'.split(' '),
@@ -140,7 +147,8 @@ test('each hub group admits only those it is for', async ({ annotate }) => {
     [`display:${codes.displayCode}`]: 'public',
     [`club:${ids.clubId}`]: 'member',
     [`tournament:${ids.tournamentId}`]: 'member',
-    [`staff:${ids.tournamentId}`]: 'staff',
+    [`staff:${ids.tournamentId}`]: 'helper',
+    [`staff:${ids.pastId}`]: 'staff',
     [`display:${ids.tournamentId}`]: null,
     [`user:${people.neighbour.id}`]: null,
     [`constructor:${ids.clubId}`]: null,
@@ -224,7 +232,7 @@ test('every route works at its level, but reads and changes nothing with another
     const caller =
       route === 'POST /auth/sign-out'
         ? people.staff
-        : ({ staff: people.staff, owner: people.host }[role] ?? people.member);
+        : ({ helper: people.helper, staff: people.staff, owner: people.host }[access] ?? people.member);
     for (const example of examplesOf(route, theirs)) {
       // Only a notification's id is a number, so elsewhere an equal number is a coincidence.
       const isId = ({ value }) => swaps.has(value) && (typeof value === 'string' || route.includes('notifications'));

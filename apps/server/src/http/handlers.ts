@@ -7,6 +7,7 @@ interface Callers {
   public: unknown;
   signedIn: { session: Session };
   member: { session: Session; member: Member };
+  helper: Callers['member'];
   staff: Callers['member'];
   owner: Callers['member'];
 }

@@ -1,4 +1,4 @@
-import type { Role } from '@poker/rules';
+import type { TournamentRole } from '@poker/rules';
 import { requireRole, type Scope } from '../auth/membership';
 import type { Session } from '../auth/sessions';
 import type { Db } from '../db/database';
@@ -11,7 +11,7 @@ export type GroupGuard = (session: Session | null, id: string) => Promise<void>;
 export type GroupGuards = Record<string, GroupGuard>;
 
 export const guardByRole =
-  (db: Db, noun: Scope['noun'], role: Role): GroupGuard =>
+  (db: Db, noun: Scope['noun'], role: TournamentRole): GroupGuard =>
   async (session, id) => {
     if (!session) throw signedOut();
     await requireRole(db, session, { noun, id }, role);

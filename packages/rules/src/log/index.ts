@@ -2,6 +2,7 @@ export * from './as-shown';
 export * from './corrections';
 export { extendLedger, floorBefore, foldLog, type Ledger, openLedger, playsOf } from './fold';
 export * from './format-1';
+export { isForStaffOnly } from './helpers';
 export { UnknownLine } from './known';
 export * from './lines';
 export * from './missed';

@@ -35,7 +35,7 @@ export function LiveClockScreen(): ReactNode {
   const isOnDevice = useIsOnDevice(tournamentId);
   const actions = query.data && (
     <>
-      {hasRole(query.data.me.role, 'staff') && (
+      {hasRole(query.data.me.role, 'helper') && (
         <IconButton label={t('Run tournament')} icon={ClipboardList} onPress={() => router.push(`${address}/run`)} />
       )}
       {!isOnDevice && <ChatButton tournamentId={tournamentId} />}

@@ -22,7 +22,7 @@ export function LiveNow({ tournamentId }: { tournamentId: string }): ReactNode {
         {(tournament) => (
           <>
             <LiveBanner tournament={tournament} />
-            {hasRole(tournament.me.role, 'staff') && (
+            {hasRole(tournament.me.role, 'helper') && (
               <Button
                 label={t('Run tournament')}
                 icon={ClipboardList}

@@ -41,11 +41,11 @@ function useSyncedDocument(
   served: Tournament | undefined,
 ): Omit<Loading<OpenDocument>, 'refetch'> {
   useOutboxSending();
-  const isStaff = served !== undefined && !served.isPastResult && hasRole(served.me.role, 'staff');
+  const mayRun = served !== undefined && !served.isPastResult && hasRole(served.me.role, 'helper');
   const anyOutbox = useOutbox();
-  const outbox = isStaff ? anyOutbox : null;
+  const outbox = mayRun ? anyOutbox : null;
   const error = useLogFollowing(outbox, tournamentId, served?.lastActionId ?? null);
-  const roster = useApiQuery('GET /clubs/:clubId/players', { clubId: served?.clubId ?? '' }, { enabled: isStaff }).data;
+  const roster = useApiQuery('GET /clubs/:clubId/players', { clubId: served?.clubId ?? '' }, { enabled: mayRun }).data;
   const document = useFromOutbox((held) => held.documentOf(tournamentId));
   const data = useMemo(() => {
     if (!outbox || !served || !document) return undefined;
@@ -57,7 +57,7 @@ function useSyncedDocument(
   }, [outbox, tournamentId, served, document, roster]);
   return {
     data,
-    error: served && !isStaff ? new Error(t('Only the club’s staff can run or edit a tournament.')) : error,
+    error: served && !mayRun ? new Error(t('Only the club’s staff can run or edit a tournament.')) : error,
   };
 }
 

@@ -62,7 +62,7 @@ function useHasUnsent(): (tournamentId: string) => boolean {
 }
 
 function involvementOfCard({ status, startsAt, myRole, myEntry }: TournamentCard): Involvement {
-  return { status, startsAt, isStaff: hasRole(myRole, 'staff'), state: myEntry?.state ?? null };
+  return { status, startsAt, isStaff: hasRole(myRole, 'helper'), state: myEntry?.state ?? null };
 }
 
 function involvementOf(tournament: Tournament): Involvement & { tournament: Tournament } {
@@ -71,7 +71,7 @@ function involvementOf(tournament: Tournament): Involvement & { tournament: Tour
     tournament,
     status,
     startsAt,
-    isStaff: hasRole(me.role, 'staff'),
+    isStaff: hasRole(me.role, 'helper'),
     state: myEntry(tournament)?.state ?? null,
   };
 }

@@ -1,4 +1,5 @@
 import type { TournamentCard } from '@poker/contract';
+import { hasRole } from '@poker/rules';
 import { t } from '@poker/words';
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
@@ -42,7 +43,7 @@ export function HomeScreen(): ReactNode {
 }
 
 function Tournaments({ cards, isNewcomer }: { cards: TournamentCard[]; isNewcomer: boolean }): ReactNode {
-  const unfinished = cards.filter(({ isLeftRunning, myRole }) => isLeftRunning && myRole !== 'player');
+  const unfinished = cards.filter(({ isLeftRunning, myRole }) => isLeftRunning && hasRole(myRole, 'staff'));
   const current = cards.filter(({ isLeftRunning }) => !isLeftRunning);
   const live = current.filter((card) => isLive(card) && (isEntered(card) || card.myRole !== 'player'));
   const rest = current.filter((card) => !live.includes(card));

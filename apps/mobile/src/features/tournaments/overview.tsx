@@ -27,13 +27,14 @@ export function Overview({ tournament, isClosed }: { tournament: Tournament; isC
   const badge = isOver ? null : entryBadge(myEntry(tournament), isClosed);
   const there = clubTime(startsAt, tournament.timeZone);
   const isStaff = hasRole(tournament.me.role, 'staff');
+  const mayRun = hasRole(tournament.me.role, 'helper');
   const mayDelete = !isUnderWay && (tournament.playerCount === 0 || tournament.me.role === 'owner');
   const address = `/tournaments/${tournament.id}`;
   return (
     <View style={{ gap: 12 }}>
       {isLive ? <LiveBanner tournament={tournament} /> : <MySeat tournament={tournament} />}
       {isStaff && isLeftRunning && <LeftRunning tournament={tournament} />}
-      {isStaff && isLive && (
+      {mayRun && isLive && (
         <Button label={t('Run tournament')} icon={ClipboardList} variant="primary" onPress={open(`${address}/run`)} />
       )}
       <Card style={{ gap: 8 }}>
@@ -66,7 +67,7 @@ export function Overview({ tournament, isClosed }: { tournament: Tournament; isC
           />
         </List>
       )}
-      {isStaff && !tournament.isPastResult && (
+      {mayRun && !tournament.isPastResult && (isStaff || !isLive) && (
         <List>
           {!isLive && (
             <ListItem
@@ -77,14 +78,16 @@ export function Overview({ tournament, isClosed }: { tournament: Tournament; isC
               onPress={open(`${address}/run`)}
             />
           )}
-          <ListItem role="link" icon={Pencil} title={t('Edit')} onPress={open(`${address}/edit`)} />
-          <ListItem
-            role="link"
-            icon={Copy}
-            title={t('Copy to a new date')}
-            onPress={open(`/clubs/${tournament.clubId}/new-tournament?copy=${tournament.id}`)}
-          />
-          {mayDelete && <DeleteItem tournament={tournament} />}
+          {isStaff && <ListItem role="link" icon={Pencil} title={t('Edit')} onPress={open(`${address}/edit`)} />}
+          {isStaff && (
+            <ListItem
+              role="link"
+              icon={Copy}
+              title={t('Copy to a new date')}
+              onPress={open(`/clubs/${tournament.clubId}/new-tournament?copy=${tournament.id}`)}
+            />
+          )}
+          {isStaff && mayDelete && <DeleteItem tournament={tournament} />}
         </List>
       )}
       <List>

@@ -1,5 +1,5 @@
 import type { ImportCounts } from '@poker/contract';
-import { type PastResult, type PayoutTable, ROLES } from '@poker/rules';
+import { type Chip, type PastResult, type PayoutTable, ROLES } from '@poker/rules';
 import type { Language } from '@poker/words';
 import { type SQL, sql } from 'drizzle-orm';
 import {
@@ -33,6 +33,8 @@ export const clubs = pgTable(
     language: text().$type<Language>().notNull().default('en'),
     /** Copied into each new tournament. */
     payoutTable: jsonb().$type<PayoutTable>(),
+    /** What the form of a new tournament starts with. */
+    chipSet: jsonb().$type<Chip[]>(),
   },
   (table) => [index().on(table.createdBy)],
 );

@@ -96,3 +96,17 @@ export const entries = pgTable(
     check('waiters_have_a_position', sql`(registration = 'waitlisted') = (waitlist_pos is not null)`),
   ],
 );
+
+/** The members who may run a tournament without being staff. */
+export const helpers = pgTable(
+  'helpers',
+  {
+    tournamentId: uuid()
+      .notNull()
+      .references(() => tournaments.id, { onDelete: 'cascade' }),
+    playerId: uuid()
+      .notNull()
+      .references(() => players.id, { onDelete: 'cascade' }),
+  },
+  (table) => [primaryKey({ columns: [table.tournamentId, table.playerId] }), index().on(table.playerId)],
+);

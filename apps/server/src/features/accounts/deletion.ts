@@ -4,6 +4,7 @@ import type { Db } from '../../db/database';
 import { users } from '../../db/schema/accounts';
 import { messages } from '../../db/schema/chat';
 import { clubs, emailInvitations, players } from '../../db/schema/clubs';
+import { helpers } from '../../db/schema/tournaments';
 import { recheckAccess } from '../../live/announce';
 import { forgetNames } from '../merging';
 import { unnameHomeClub } from '../quick-game';
@@ -42,6 +43,7 @@ export function deleteAccount(db: Db, userId: string): Promise<Me> {
       .update(players)
       .set({ userId: null, role: 'player', status: 'left' })
       .where(inArray(players.id, playerIds));
+    await tx.delete(helpers).where(inArray(helpers.playerId, playerIds));
     await unnameHomeClub(tx, userId);
     for (const clubId of clubIds) await handOver(tx, clubId, userId);
 

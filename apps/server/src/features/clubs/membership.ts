@@ -5,6 +5,7 @@ import { and, eq, not, or, sql } from 'drizzle-orm';
 import type { Member } from '../../auth/membership';
 import type { Db } from '../../db/database';
 import { clubs, players } from '../../db/schema/clubs';
+import { helpers } from '../../db/schema/tournaments';
 import { conflict, forbidden, notFound } from '../../refused';
 import { withdrawFromAll } from '../registration';
 import { IS_OUTSIDE } from './players';
@@ -82,6 +83,8 @@ function changeMember(db: Db, clubId: string, playerId: string, decide: (player:
     if ((await tx.$count(players, and(isActive, eq(players.role, 'owner')))) === 0) {
       throw conflict('last-owner', () => t('A club needs an owner. Make somebody else an owner first.'));
     }
-    if (change.status) await withdrawFromAll(tx, [playerId]);
+    if (!change.status) return;
+    await withdrawFromAll(tx, [playerId]);
+    await tx.delete(helpers).where(eq(helpers.playerId, playerId));
   });
 }

@@ -34,6 +34,7 @@ export const clubsFeature: Feature = ({ db }) => ({
         ? addMemberByPass(db, clubId, passCode)
         : { ...(await addGuest(db, clubId, { id, name })), isAsked: false },
     'POST /clubs/:clubId/scans': ({ clubId, body }) => lookUpPass(db, clubId, body.passCode),
+    'POST /tournaments/:tournamentId/scans': ({ member, body }) => lookUpPass(db, member.clubId, body.passCode),
     'PUT /clubs/:clubId/players/:playerId/role': ({ clubId, playerId, body }) =>
       setRole(db, clubId, playerId, body.role),
     'DELETE /clubs/:clubId/players/:playerId': ({ member, playerId }) => removePlayer(db, member, playerId),

@@ -1,12 +1,12 @@
 import type { BodyOf, ReplyOf, SentAction } from '@poker/contract';
-import { type ActionId, playersIn, playsIn, type Sent } from '@poker/rules';
+import { type ActionId, hasRole, isForStaffOnly, originalsOf, playersIn, playsIn, type Sent } from '@poker/rules';
 import { type Locale, t } from '@poker/words';
 import { and, eq, inArray } from 'drizzle-orm';
 import { sha256 } from '../../auth/codes';
 import type { Member } from '../../auth/membership';
 import type { Db } from '../../db/database';
 import { actions } from '../../db/schema/floor';
-import { conflict, notFound, type Refused } from '../../refused';
+import { conflict, forbidden, notFound, type Refused } from '../../refused';
 import { changeDocument, type DocumentDraft, refusedByRules } from '../documents';
 import { refusalOfLeague } from '../tournaments';
 import { admitPlayers, followNamesakes } from './players';
@@ -72,7 +72,16 @@ async function recordQueue(
 
   const refused = new Map<ActionId, Refused>();
   const strangers = await admitPlayers(tx, draft, staff, fresh, queue.guests);
+  // What a queue corrects of its own was judged by itself.
+  const originals = hasRole(staff.role, 'staff') ? null : originalsOf(draft.ledger.log);
   for (const { id, request } of fresh) {
+    if (originals && isForStaffOnly(request, (target) => originals.get(target))) {
+      refused.set(
+        id,
+        forbidden(() => t('Only the club’s staff can edit or cancel a tournament.')),
+      );
+      continue;
+    }
     const [leagueId] = playsIn(request).flatMap((play) => (play.type === 'configure' && play.settings.leagueId) || []);
     const refusal = playersIn(request).some((playerId) => strangers.has(playerId))
       ? notFound('player in this club')

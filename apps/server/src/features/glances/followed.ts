@@ -2,6 +2,7 @@ import { entryStatus, hasRole, isClosedAt } from '@poker/rules';
 import { type Followed, strongestClaim } from '@poker/rules/glance';
 import { formatSeat } from '@poker/words';
 import { and, eq, inArray, not, sql } from 'drizzle-orm';
+import { roleIn } from '../../auth/membership';
 import type { Db } from '../../db/database';
 import { clubs, players } from '../../db/schema/clubs';
 import { entries, tournaments } from '../../db/schema/tournaments';
@@ -15,7 +16,12 @@ export async function loadFollowed(db: Db, userIds: string[], nowMs: number): Pr
   const { id, name, status, startsAt, settings, summary } = tournaments;
   const { registration, floorState, tableNo, seatNo } = entries;
   const involved = await db
-    .select({ userId: players.userId, role: players.role, id, entry: { registration, floorState, tableNo, seatNo } })
+    .select({
+      userId: players.userId,
+      role: roleIn(sql`${id}`),
+      id,
+      entry: { registration, floorState, tableNo, seatNo },
+    })
     .from(players)
     .innerJoin(clubs, and(eq(clubs.id, players.clubId), not(clubs.isDisabled)))
     .innerJoin(tournaments, and(eq(tournaments.clubId, players.clubId), IS_UNDER_WAY, not(IS_LEFT_RUNNING)))
@@ -37,7 +43,7 @@ export async function loadFollowed(db: Db, userIds: string[], nowMs: number): Pr
           userId,
           status,
           startsAt: startsAt.toISOString(),
-          isStaff: hasRole(role, 'staff'),
+          isStaff: hasRole(role, 'helper'),
           state:
             entry &&
             entryStatus({ ...entry, waitlistPos: null, place: null }, isClosedAt(summary.entriesCloseAtMs, nowMs))

@@ -1,7 +1,7 @@
 import type { TournamentCard } from '@poker/contract';
 import { entryStatus, fieldSizeOf, isClosedAt } from '@poker/rules';
 import { and, asc, desc, eq, not, type SQL, sql } from 'drizzle-orm';
-import type { Member } from '../../auth/membership';
+import { type Member, roleIn } from '../../auth/membership';
 import type { Db } from '../../db/database';
 import { pageOf } from '../../db/paging';
 import { prepared, type Slots } from '../../db/prepared';
@@ -41,7 +41,7 @@ function selectCards(db: Db, viewers: SQL | undefined, where: SQL | undefined, d
       clubName: clubs.name,
       timeZone: clubs.timeZone,
       isLeftRunning: IS_LEFT_RUNNING,
-      myRole: players.role,
+      myRole: roleIn(sql`${id}`),
       entry: { registration, floorState, waitlistPos, place },
     })
     .from(players)

@@ -68,6 +68,8 @@ function inputsFor({ ids, codes, people: { member, neighbour, newcomer, host } }
     'PATCH /clubs/:clubId': bodies({ timeZone: 'Europe/Paris', language: 'de' }),
     'POST /clubs/:clubId/players': bodies({ id: guestId, name: 'Jo' }, { passCode: newcomer.passCode }),
     'POST /clubs/:clubId/scans': bodies({ passCode: neighbour.passCode }),
+    'POST /tournaments/:tournamentId/scans': bodies({ passCode: neighbour.passCode }),
+    'PUT /clubs/:clubId/chip-set': bodies({ chipSet: [{ value: 25, colour: 'green', quantity: 100 }] }),
     'POST /clubs/:clubId/invitations': bodies({ email }),
     'PATCH /clubs/:clubId/players/:playerId': [{ params: { playerId: otherGuestId }, body: { name: 'Al' } }],
     'PUT /clubs/:clubId/players/:playerId/return': [{ params: { playerId: ids.formerGuestId } }],
@@ -161,7 +163,7 @@ export const WRITES = ROUTES.filter((route) => !route.startsWith('GET'));
 export function writerOf(route, { people }) {
   const leaver = { 'DELETE /clubs/:clubId/membership': people.staff, 'POST /auth/sign-out': people.host }[route];
   if (route.includes('/me/invitations/')) return people.invited;
-  return leaver ?? (['staff', 'owner'].includes(endpoints[route].access) ? people.host : people.member);
+  return leaver ?? (['helper', 'staff', 'owner'].includes(endpoints[route].access) ? people.host : people.member);
 }
 
 /** Each value inside `value`, itself included, with a function that returns a copy with another in its place. */

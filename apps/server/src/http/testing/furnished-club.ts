@@ -22,14 +22,14 @@ export const pastNight = (name, playerId, startsAt = '2026-01-08T19:00:00Z') => 
 
 /** A club with a person in every standing and one of everything. Every name and text in it holds `mark`. */
 export async function furnishClub(server, mark) {
-  const names = ['staff', 'member', 'neighbour', 'removed', 'departed', 'demoted'];
+  const names = ['staff', 'member', 'neighbour', 'removed', 'departed', 'demoted', 'helper', 'elsewhere'];
   const club = await createClub(
     server,
     names.map((name) => `${mark} ${name}`),
     { name: mark },
   );
   const { clubId, host } = club;
-  const [staff, member, neighbour, removed, departed, demoted] = club.members;
+  const [staff, member, neighbour, removed, departed, demoted, helper, elsewhere] = club.members;
   const [invited, newcomer] = await Promise.all([signUp(server, `${mark} invited`), signUp(server, 'Newcomer')]);
   await server.services.db
     .update(users)
@@ -70,6 +70,9 @@ export async function furnishClub(server, mark) {
   const mistake = await createTournament(club, { name: `${mark} mistake` });
   ids.mistakeId = mistake.tournamentId;
   await mistake.register(member);
+  const give = 'PUT /tournaments/:tournamentId/helpers/:playerId';
+  await ask(give, undefined, host, { playerId: helper.playerId });
+  await ask(give, undefined, host, { playerId: elsewhere.playerId, tournamentId: ids.mistakeId });
 
   ids.pastId = randomUUID();
   const past = { ...pastNight(mark, member.playerId), leagueId };
@@ -109,6 +112,6 @@ export async function furnishClub(server, mark) {
     displayCode: await codeOf('POST /tournaments/:tournamentId/display-link'),
     standingsCode: await codeOf('POST /leagues/:leagueId/public-link'),
   };
-  const people = { host, staff, member, neighbour, removed, departed, demoted, invited, newcomer };
+  const people = { host, staff, member, neighbour, removed, departed, demoted, helper, elsewhere, invited, newcomer };
   return { mark, ids, codes, people, night };
 }

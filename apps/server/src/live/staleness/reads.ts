@@ -47,6 +47,8 @@ export const READS: Record<ReadRoute, Topic[]> = {
   'GET /clubs/:clubId/pictures': ['pictures', 'roster'],
   'GET /clubs/:clubId/pictures/:pictureId': NOT_HELD,
   'GET /clubs/:clubId/templates': ['templates'],
+  'GET /clubs/:clubId/chip-set': ['templates'],
+  'GET /clubs/:clubId/regulars': ['results', 'schedule'],
   'GET /clubs/:clubId/leagues': ['leagues'],
   'GET /clubs/:clubId/results-export': NOT_HELD,
 
@@ -59,6 +61,7 @@ export const READS: Record<ReadRoute, Topic[]> = {
   'GET /tournaments/:tournamentId': ['tournament', 'club', 'names'],
   'GET /tournaments/:tournamentId/actions': ['tournament'],
   'GET /tournaments/:tournamentId/my-night': [...STANDINGS, 'tournament'],
+  'GET /tournaments/:tournamentId/helpers': ['tournament', 'helpers'],
   'GET /tournaments/:tournamentId/messages': ['tournament', 'names', 'blocks'],
   'GET /tournaments/:tournamentId/lobby': ['tournament', 'lobby', 'names', 'blocks'],
   'GET /tournaments/:tournamentId/display-link': ['tournament', 'links'],

@@ -62,6 +62,7 @@ export const SOURCES: Record<string, Source[]> = {
       isUpdateOnly: true,
     },
     { topic: 'language', tell: [to.displays(id), to.publicStandings(id)], values: 'r.language', isUpdateOnly: true },
+    { topic: 'templates', tell: [to.staff(id)], values: 'r.chip_set', isUpdateOnly: true },
     { topic: 'links', tell: [to.staff(id)], values: 'r.invite_code', isUpdateOnly: true },
     { topic: 'membership', tell: [to.eachMember(id)], values: 'r.is_disabled', isUpdateOnly: true },
   ],
@@ -117,6 +118,10 @@ export const SOURCES: Record<string, Source[]> = {
       tell: [to.followers(id)],
       values: 'r.league_id, case when r.last_action_id isnull then r.* end',
     },
+  ],
+  helpers: [
+    { topic: 'membership', tell: [to.players(playerId)] },
+    { topic: 'helpers', tell: [to.staff(clubOf('players', playerId))] },
   ],
   entries: PUBLISHED,
   actions: PUBLISHED,

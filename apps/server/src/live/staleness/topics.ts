@@ -31,6 +31,7 @@ export type Topic =
   | 'houseRules'
   | 'pictures'
   | 'templates'
+  | 'helpers'
   | 'links'
   | 'invitations'
   // Told to those who follow one tournament, or hold one public link.
