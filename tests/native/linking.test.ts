@@ -13,7 +13,8 @@ const ON_BOTH = `
   expo-brightness expo-camera expo-clipboard expo-constants expo-crypto expo-dev-client expo-dev-launcher expo-dev-menu
   expo-dev-menu-interface expo-document-picker expo-file-system expo-font
   expo-image-loader expo-image-manipulator expo-image-picker expo-json-utils expo-keep-awake
-  expo-linear-gradient expo-linking expo-localization expo-manifests expo-modules-core expo-notifications expo-router
+  expo-linear-gradient expo-linking expo-localization expo-manifests expo-modules-core expo-notifications
+  expo-print expo-router
   expo-screen-orientation expo-secure-store expo-sharing expo-speech expo-splash-screen expo-sqlite expo-system-ui
   expo-task-manager expo-updates-interface expo-web-browser react-native-safe-area-context react-native-screens
   react-native-svg react-native-worklets unimodules-app-loader`;
