@@ -19,11 +19,11 @@ test('a home game: eight friends, one phone, two rebuys and a heads-up deal', as
   });
 
   await test.step('one rebuys at once, and one after thinking it over', async () => {
-    await tap(page, 'Out: Carla');
+    await tap(page, /^Carla/);
     await look(page, 'out or rebuy');
-    await tap(page, 'Rebuy instead · £20');
+    await tap(page, 'Rebuy · £20');
     await expect(button(page, /^Carla.*1 rebuy/)).toBeVisible();
-    await tap(page, 'Out: Jo', 'Vik');
+    await tap(page, 'Out: Jo');
     await expect(text(page, 'Jo is out in 8th')).toBeVisible();
     await look(page, 'jo out');
     await tap(page, 'Rebuy: Jo');
@@ -46,12 +46,12 @@ test('a home game: eight friends, one phone, two rebuys and a heads-up deal', as
   });
 
   await test.step('six go out, one of them by mistake at first', async () => {
-    await tap(page, 'Out: Maya', 'Vik');
+    await tap(page, 'Out: Maya');
     await expect(text(page, 'Maya is out in 8th')).toBeVisible();
     await tap(page, 'Undo');
     for (const name of ['Carla', 'Jo', 'Lee', 'Nina', 'Omar', 'Pete']) {
-      await tap(page, `Out: ${name}`, 'Vik');
-      await expect(sheet(page)).toBeHidden();
+      await tap(page, `Out: ${name}`);
+      await expect(text(page, `${name} is out in`)).toBeVisible();
     }
     await look(page, 'heads up');
   });

@@ -50,14 +50,28 @@ test('a host works by keyboard alone', async ({ phone, server }) => {
   }
 
   await test.step('a sheet keeps the focus, and Escape hands it back', async () => {
-    await press(button(page, 'Out: Jo'));
+    await press(button(page, /^Jo\b/));
     await expect(button(page, 'Close')).toBeFocused();
     for (let presses = 0; presses < 8; presses++) {
       await keyboard.press('Tab');
       await expect(sheet(page).locator(':focus')).toHaveCount(1);
     }
     await keyboard.press('Escape');
-    await expect(button(page, 'Out: Jo')).toBeFocused();
+    await expect(button(page, /^Jo\b/)).toBeFocused();
+  });
+
+  await test.step('keys work the clock, search and undo, but not while typing', async () => {
+    await keyboard.press('p');
+    await expect(button(page, 'Pause')).toBeVisible();
+    await keyboard.press('n');
+    await expect(text(page, 'Level 2 · 3 left')).toBeVisible();
+    await keyboard.press('ControlOrMeta+z');
+    await expect(text(page, 'Level 1 · 3 left')).toBeVisible();
+    await keyboard.press('/');
+    await expect(field(page, 'Find or add a player')).toBeFocused();
+    await keyboard.type('pn');
+    await expect(field(page, 'Find or add a player')).toHaveValue('pn');
+    await expect(button(page, 'Pause')).toBeVisible();
   });
 
   const log = page.getByRole('tab', { name: 'Log' });

@@ -19,5 +19,5 @@ export interface DocumentHome {
   subscribe(listener: () => void): () => void;
   documentOf(tournamentId: string): TournamentDocument | undefined;
   /** Records all of the requests or, if the rules refuse one, none. Throws if they cannot be stored. */
-  record(tournamentId: string, actorId: string, requests: ActionRequest[], guest?: Guest): Promise<Recording>;
+  record(tournamentId: string, actorId: string, requests: ActionRequest[], ...guests: Guest[]): Promise<Recording>;
 }

@@ -39,6 +39,7 @@ export function unjudgedPlays<Shape extends z.ZodRawShape>(shape: Shape) {
         (seats) => new Set(seats.map(({ tableNo, seatNo }) => `${tableNo} ${seatNo}`)).size === seats.length,
         otherwise((field) => t('{field} must not hold one seat twice.', { field })),
       ),
+      queued: listOf(id, LIMITS.playersPerTournament).optional().describe('Who gives up their seat, and waits'),
       ...shape,
     }),
     z.strictObject({ type: z.literal('lockSeat'), playerId: id, isLocked: z.boolean(), ...shape }),
@@ -178,7 +179,7 @@ export const floorEndpoints = {
   'GET /clubs/:clubId/regulars': {
     summary: 'Who has played the club’s latest tournaments, most often first',
     access: 'member',
-    reply: itemsOf(z.object({ playerId: id })),
+    reply: itemsOf(z.object({ playerId: id, played: z.int() })),
   },
 
   'GET /tournaments/:tournamentId/helpers': {

@@ -1,5 +1,5 @@
 import { expect, test } from 'vitest';
-import { splitNames } from './planning';
+import { readRoster, splitNames } from './planning';
 
 test.each([
   'Jo, Andy, Alex B., Carla',
@@ -9,4 +9,13 @@ test.each([
   '- Jo\n• Andy\n* Alex B.\nand Carla',
 ])('%j is the same four players', (typed) => {
   expect(splitNames(typed)).toEqual(['Jo', 'Andy', 'Alex B.', 'Carla']);
+});
+
+test('a pasted roster names each player once, and never guesses between namesakes', () => {
+  const players = ['Zoë O’Neil', 'Sam', 'Sam'].map((name, id) => ({ id, name }));
+  expect(readRoster('1. zoe oneil\n2. Sam\n\n3. Kit\r\n4. KIT\n', players)).toEqual({
+    known: [players[0]],
+    newNames: ['Kit'],
+    unclear: ['Sam'],
+  });
 });

@@ -1,3 +1,5 @@
+import { type NamedPlayer, nameKey, nameMatcher } from './names';
+
 export const PLANNING_LIMITS = {
   /** How many weeks one tournament may be repeated for, the first included. */
   weeks: { min: 1, max: 52 },
@@ -20,6 +22,22 @@ export function splitNames(text: string): string[] {
     .split(BETWEEN_NAMES)
     .map((name) => name.trim().replace(/\s+/g, ' ').replace(LIST_MARK, '').replace(FULL_STOP, '$1'))
     .filter((name) => name !== '');
+}
+
+/** Sorts a pasted list into those whom it surely means, new names, and names that several players share. */
+export function readRoster<Player extends NamedPlayer>(
+  text: string,
+  players: readonly Player[],
+): { known: Player[]; newNames: string[]; unclear: string[] } {
+  const matcher = nameMatcher(players);
+  const names = splitNames(text);
+  const keys = names.map(nameKey);
+  const once = names.filter((name, index) => keys.indexOf(nameKey(name)) === index);
+  return {
+    known: once.map(matcher.same).flatMap((same) => (same.length === 1 ? same : [])),
+    newNames: once.filter((name) => matcher.same(name).length === 0),
+    unclear: once.filter((name) => matcher.same(name).length > 1),
+  };
 }
 
 export type LineUpProblem = { code: 'too-few-players' } | { code: 'name-twice'; name: string };

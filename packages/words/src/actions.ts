@@ -53,6 +53,8 @@ export function describeAction(action: LineAction | ActionRequest, vocabulary: V
     case 'seat':
       return t('{name} seated at {seat}', { name, seat: formatSeat(action) });
     case 'drawSeats':
+      if (action.queued?.length)
+        return t('{names} to wait for a seat', { names: formatList(action.queued.map(nameOf)) });
       return t('Seats drawn for {count, plural, one {# player} other {# players}}', { count: action.seats.length });
     case 'lockSeat':
       return action.isLocked ? t('{name}’s seat locked', { name }) : t('{name}’s seat unlocked', { name });

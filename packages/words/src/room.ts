@@ -32,3 +32,5 @@ export function bubbleNotice(summary: Parameters<typeof isOnBubble>[0] & Pick<Fl
   if (summary.handNo) return t('Hand for hand · hand {handNo}', { handNo: summary.handNo });
   return isOnBubble(summary) ? t('On the bubble') : null;
 }
+
+export const alternateLabel = (number: number): string => t('Alternate #{number}', { number });

@@ -16,9 +16,18 @@ export async function tick(page, groupName, name) {
   await group.getByRole('checkbox', { name, exact: true }).click();
 }
 
-export async function knockOut(page, name, by = 'Out, without saying who') {
+/** Out asks who did it only where that counts. The player's own sheet always does. */
+export async function knockOut(page, name, by) {
   await find(page, name);
-  await button(page, `Out: ${name}`).click();
-  await button(sheet(page), by).click();
+  if (by) {
+    await row(page, name).click();
+    await button(sheet(page), /^Out Say who/).click();
+    await button(sheet(page), by).click();
+  } else {
+    await button(page, `Out: ${name}`).click();
+    const unasked = button(sheet(page), 'Out, without saying who');
+    await expect(unasked.or(page.getByRole('alert').filter({ hasText: `${name} is out in` }))).toBeVisible();
+    if (await unasked.isVisible()) await unasked.click();
+  }
   await expect(sheet(page)).toBeHidden();
 }

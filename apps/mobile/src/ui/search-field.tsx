@@ -1,12 +1,13 @@
 import { t } from '@poker/words';
-import type { ReactNode } from 'react';
-import { View } from 'react-native';
+import type { ReactNode, Ref } from 'react';
+import { type TextInput, View } from 'react-native';
 import { IconButton } from './button';
 import { Search, X } from './icons';
 import { Input } from './input';
 import { TOUCH_SIZE, useColors } from './theme';
 
 interface Props {
+  ref?: Ref<TextInput>;
   label: string;
   value: string;
   maxLength?: number;
@@ -14,10 +15,11 @@ interface Props {
   onSubmit?: () => void;
 }
 
-export function SearchField({ label, value, maxLength, onChange, onSubmit }: Props): ReactNode {
+export function SearchField({ ref, label, value, maxLength, onChange, onSubmit }: Props): ReactNode {
   return (
     <View style={{ justifyContent: 'center' }}>
       <Input
+        ref={ref}
         aria-label={label}
         placeholder={label}
         autoCapitalize="words"

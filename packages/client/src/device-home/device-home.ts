@@ -87,7 +87,7 @@ export class DeviceHome implements DocumentHome {
     });
   }
 
-  record(id: string, _actorId: string, requests: ActionRequest[], newcomer?: Guest): Promise<Recording> {
+  record(id: string, _actorId: string, requests: ActionRequest[], ...newcomers: Guest[]): Promise<Recording> {
     return this.turns.take(async () => {
       const before = await this.read(id);
       if (!before || this.coverOf(id)?.movedTo) throw new Error(t('This game is no longer on this device.'));
@@ -95,7 +95,7 @@ export class DeviceHome implements DocumentHome {
       if (!recording.ok) return recording;
       const named = new Set(requests.flatMap(playersIn));
       const regulars = regularsOf(this.covers);
-      const joining = [...regulars, ...(newcomer ? [apartFrom([...before.guests, ...regulars], newcomer)] : [])].filter(
+      const joining = [...regulars, ...apartFrom([...before.guests, ...regulars], newcomers)].filter(
         (guest) => named.has(guest.id) && !before.guests.some((known) => known.id === guest.id),
       );
       const guests = [...before.guests, ...joining];
@@ -207,10 +207,10 @@ export class DeviceHome implements DocumentHome {
 }
 
 /** The all-time table and a move into a club know people by name, so a second Tom is "Tom (2)". */
-function apartFrom(others: Guest[], newcomer: Guest): Guest {
+function apartFrom(others: Guest[], newcomers: Guest[]): Guest[] {
   const nameOf = distinctNamer(LIMITS.guestName.max);
   for (const { name } of others) nameOf(nameKey(name), name);
-  return { ...newcomer, name: nameOf(newcomer.id, newcomer.name) };
+  return newcomers.map(({ id, name }) => ({ id, name: nameOf(id, name) }));
 }
 
 const latestFirst = (covers: Cover[]): Cover[] =>

@@ -114,9 +114,14 @@ export class Outbox implements DocumentHome {
     this.turns.announce();
   }
 
-  async record(tournamentId: string, actorId: string, requests: ActionRequest[], guest?: Guest): Promise<Recording> {
+  async record(
+    tournamentId: string,
+    actorId: string,
+    requests: ActionRequest[],
+    ...guests: Guest[]
+  ): Promise<Recording> {
     await this.open(tournamentId);
-    const recording = await this.turns.take(() => this.enqueue(tournamentId, actorId, requests, guest));
+    const recording = await this.turns.take(() => this.enqueue(tournamentId, actorId, requests, guests));
     void this.send();
     return recording;
   }
@@ -174,7 +179,7 @@ export class Outbox implements DocumentHome {
     tournamentId: string,
     actorId: string,
     requests: ActionRequest[],
-    guest?: Guest,
+    guests: Guest[],
   ): Promise<Recording> {
     const { now, newId, store } = this.options;
     const { ledger: before } = this.documentOf(tournamentId) as TournamentDocument;
@@ -193,8 +198,8 @@ export class Outbox implements DocumentHome {
 
     const queued = lines.map(({ id, atMs, action }, index): QueuedAction => {
       const request = asShown(requests[index] ?? (action as ActionRequest), action);
-      const namesGuest = guest && playersIn(request).includes(guest.id);
-      return { ...sender, id, atMs, queuedAtMs: firstMs + index, tournamentId, request, ...(namesGuest && { guest }) };
+      const guest = guests.find((one) => playersIn(request).includes(one.id));
+      return { ...sender, id, atMs, queuedAtMs: firstMs + index, tournamentId, request, ...(guest && { guest }) };
     });
     await writeOrExplain(store, { put: queued.map((one) => this.shelves.queue.rowOf(one.id, one)) });
     this.queue = [...this.queue, ...queued];

@@ -33,5 +33,4 @@ export function colourUpsOf(settings: ChipSettings): Map<number, ColourUp> {
 }
 
 /** How many new chips a table's odd ones are raced for. Half a chip left over rounds up. */
-export const chipsRacedFor = (oddChips: number, oldValue: number, newValue: number): number =>
-  Math.round((oddChips * oldValue) / newValue);
+export const chipsRacedFor = (oddWorth: number, newValue: number): number => Math.round(oddWorth / newValue);

@@ -1,5 +1,5 @@
 import { sum } from '../lists';
-import type { ChipSettings } from './chip-set';
+import { type ChipSettings, unpayableLevels } from './chip-set';
 import { chipsNeededFrom, colourUpsOf } from './colour-ups';
 
 /** How many of each value. */
@@ -70,4 +70,10 @@ export function shortagesOf(settings: ChipSettings, stack: ChipCounts, players: 
   return values
     .map((value) => ({ value, missing: (needed.get(value) ?? 0) - quantityOf(settings, value) }))
     .filter(({ missing }) => missing > 0);
+}
+
+/** Whether the case gives everybody a stack, and can pay every level. */
+export function isWorkable(settings: ChipSettings, startingChips: number, players: number): boolean {
+  const stack = stackOf(settings, startingChips, players);
+  return stack !== null && shortagesOf(settings, stack, players).length + unpayableLevels(settings).length === 0;
 }

@@ -71,6 +71,8 @@ export type Seating = Seat & { playerId: PlayerId };
 export interface SeatDraw {
   type: 'drawSeats';
   seats: Seating[];
+  /** Those who give up theirs, and wait as alternates. */
+  queued?: PlayerId[];
 }
 
 export interface Deal {
@@ -161,7 +163,7 @@ export const mustStand = (action: Typed): boolean =>
 /** Those to whom it happened, which leaves out the winners of a hand. */
 export function subjectsOf(action: PlayRequest): PlayerId[] {
   if (action.type === 'eliminate') return action.playerIds;
-  if (action.type === 'drawSeats') return action.seats.map(({ playerId }) => playerId);
+  if (action.type === 'drawSeats') return [...action.seats.map(({ playerId }) => playerId), ...(action.queued ?? [])];
   if (action.type === 'countChips') return action.stacks.map(({ playerId }) => playerId);
   if (action.type === 'deal') return action.shares.map(({ playerId }) => playerId);
   if (action.type === 'chop') return (action.stacks ?? []).map(({ playerId }) => playerId);

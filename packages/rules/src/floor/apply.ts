@@ -33,7 +33,7 @@ export function applyAction(floor: Floor, action: PlayAction, atMs: number): voi
       takeSeat(floor, action.playerId, action);
       break;
     case 'drawSeats':
-      applySeatDraw(floor, action.seats);
+      applySeatDraw(floor, action);
       break;
     case 'lockSeat':
       applySeatLock(floor, action.playerId, action.isLocked);

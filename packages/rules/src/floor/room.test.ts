@@ -101,6 +101,19 @@ describe('a room with so many tables', () => {
     expect([draw.seats.length, sizesOf(night), adviceOf(night)]).toEqual([7, Array(8).fill(8), null]);
   });
 
+  test('with no table to open, whoever sat down at it joins the queue', () => {
+    const night = drawn({}, 63);
+    night.do({ type: 'checkIn', playerId: 'P64' });
+    night.do({ type: 'drawSeats', seats: [], queued: ['P64'] });
+    night.do({ type: 'configure', settings: { tableCount: 7 } });
+    night.do({ type: 'checkIn', playerId: 'P65' });
+    expect([sizesOf(night), night.summary.alternates, adviceOf(night)]).toEqual([
+      Array(7).fill(9),
+      ['P64', 'P65'],
+      null,
+    ]);
+  });
+
   test('one more table seats the alternates, and moves nobody who is locked', () => {
     const night = drawn(ROOM, 26);
     for (const playerId of field(12)) night.do({ type: 'lockSeat', playerId, isLocked: true });

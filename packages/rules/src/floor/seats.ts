@@ -1,5 +1,5 @@
 import { countFromOne, pickOne, type Random } from '../lists';
-import type { PlayerId, Seat, Seating } from './actions';
+import type { PlayerId, Seat, SeatDraw } from './actions';
 import { type Floor, type FloorPlayer, seatKey, updatePlayer } from './floor';
 
 export function occupantOf(floor: Floor, seat: Seat): FloorPlayer | undefined {
@@ -19,7 +19,9 @@ export function takeSeat(floor: Floor, playerId: PlayerId, { tableNo, seatNo }: 
 }
 
 /** A draw made offline may name somebody who has gone out since, and the rest of it still stands. */
-export function applySeatDraw(floor: Floor, seats: Seating[]): void {
+export function applySeatDraw(floor: Floor, { seats, queued = [] }: SeatDraw): void {
+  for (const player of queued.flatMap((id) => floor.players.get(id) ?? []))
+    updatePlayer(floor, player, { seat: null, isSeatLocked: false });
   for (const seating of seats) takeSeat(floor, seating.playerId, seating);
   floor.areSeatsDrawn = true;
 }

@@ -22,6 +22,8 @@ export interface Scoring {
   bestOf: number | null;
 }
 
+export const scoresKnockouts = ({ formula }: Scoring): boolean => /knock/i.test(formula ?? '');
+
 export const FORMULA_PRESETS = {
   drNeau: 'if(buyIn > 0, sqrt(players * buyIn * buyIn / if(spent > 0, spent, buyIn)), sqrt(players)) / (place + 1)',
   leaderBoard: 'if(place <= max(1, floor(players * 0.15)), 10 * sqrt(players / place) * (1 + log10(buyIn + 0.25)), 0)',

@@ -1,3 +1,4 @@
+export { ChipLeaders } from './chip-leaders';
 export { Countdown, LevelProgress, TimeToBreak } from './countdown';
 export { averageStack, myEntry, seatOf, winnersLine } from './figures';
 export { LiveClockScreen, MySeat } from './live-clock-screen';

@@ -1,6 +1,6 @@
 import type { Tournament } from '@poker/contract';
 import { hasRole } from '@poker/rules';
-import { formatMoney, formatPlace, t, tParts } from '@poker/words';
+import { alternateLabel, formatMoney, formatPlace, t, tParts } from '@poker/words';
 import { router, useLocalSearchParams } from 'expo-router';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
@@ -13,15 +13,17 @@ import {
   IconButton,
   List,
   ListItem,
+  Notice,
   Pill,
   Row,
   Screen,
   StatTiles,
   Text,
 } from '../../ui';
-import { Armchair, ClipboardList, Layers, Maximize, Trophy, Users } from '../../ui/icons';
+import { Armchair, ClipboardList, Info, Layers, Maximize, Trophy, Users } from '../../ui/icons';
 import { ChatButton } from '../chat';
 import { StaffControls, useIsOnDevice, useTournamentView } from '../document';
+import { ChipLeaders } from './chip-leaders';
 import { TimeToBreak } from './countdown';
 import { averageStack, myEntry, seatOf, shortChips, winnersLine } from './figures';
 import { Payouts } from './payouts';
@@ -77,6 +79,7 @@ function LiveClock({ tournament }: { tournament: Tournament }): ReactNode {
           <Pill tone="accent" label={level.note} />
         </View>
       )}
+      {level.notice && <Notice icon={Info}>{level.notice}</Notice>}
       <Row style={{ justifyContent: 'space-between', flexWrap: 'wrap', rowGap: 0 }}>
         <Text tone="muted">
           {level.next
@@ -111,6 +114,7 @@ function LiveClock({ tournament }: { tournament: Tournament }): ReactNode {
           [t('Prize pool')]: formatMoney(tournament.prizePool, tournament.currency),
         }}
       />
+      <ChipLeaders tournament={tournament} />
       <Payouts tournament={tournament} />
       <List>
         <ListItem
@@ -128,7 +132,8 @@ function LiveClock({ tournament }: { tournament: Tournament }): ReactNode {
 /** The player's seat while they are in, and their place once they are out. */
 export function MySeat({ tournament }: { tournament: Tournament }): ReactNode {
   const entry = myEntry(tournament);
-  const seat = seatOf(entry);
+  const alternateNo = (tournament.alternates?.indexOf(tournament.me.playerId) ?? -1) + 1;
+  const seat = alternateNo > 0 ? alternateLabel(alternateNo) : seatOf(entry);
   if (!entry || !(seat || entry.place)) return null;
   const place = formatPlace(entry.place ?? 0);
   const prize = entry.winnings > 0 ? formatMoney(entry.winnings, tournament.currency) : '';
@@ -139,7 +144,9 @@ export function MySeat({ tournament }: { tournament: Tournament }): ReactNode {
         {seat ??
           (entry.tieSize > 1 ? t('You finished joint {place}', { place }) : t('You finished {place}', { place }))}
       </Text>
-      <Text variant={seat ? 'caption' : 'heading'}>{seat ? t('Your seat') : prize}</Text>
+      <Text variant={seat ? 'caption' : 'heading'}>
+        {alternateNo > 0 ? t('Waiting for a seat') : seat ? t('Your seat') : prize}
+      </Text>
     </Felt>
   );
 }

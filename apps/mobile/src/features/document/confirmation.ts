@@ -1,5 +1,5 @@
-import { type Floor, floorEntries, type Line } from '@poker/rules';
-import { describeWithSeat, formatList, formatPlace, t, type Vocabulary } from '@poker/words';
+import { alternatesOf, type Floor, floorEntries, isPurchase, type Line } from '@poker/rules';
+import { alternateLabel, describeWithSeat, formatList, formatPlace, t, type Vocabulary } from '@poker/words';
 
 /** What to tell staff about what they just recorded, or null if the screen shows it plainly enough. */
 export function confirmationOf(lines: Line[], floor: Floor, vocabulary: Vocabulary): string | null {
@@ -17,6 +17,12 @@ export function confirmationOf(lines: Line[], floor: Floor, vocabulary: Vocabula
     return places.length === 1
       ? t('{names} tie for {place}', { names, place })
       : t('{names} are out in {places}', { names, places: place });
+  }
+  const number = isPurchase(action) ? alternatesOf(floor).indexOf(action.playerId) + 1 : 0;
+  if (number > 0) return `${describeWithSeat(action, vocabulary)} · ${alternateLabel(number)}`;
+  if (action.type === 'drawSeats' && action.seats.length === 1) {
+    const [seating] = action.seats;
+    if (seating) return describeWithSeat({ type: 'seat', ...seating }, vocabulary);
   }
   return action.type === 'configure' ? t('Changes saved') : describeWithSeat(action, vocabulary);
 }

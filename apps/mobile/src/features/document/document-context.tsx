@@ -12,7 +12,7 @@ interface DocumentOnScreen extends OpenDocument {
   /** From now on, dismissing the open sheet asks first. */
   noteTyping: () => void;
   /** Closes the sheet on success. A refusal is shown in it, and what was typed stays. */
-  act: (requests: ActionRequest | ActionRequest[], guest?: Guest) => Promise<boolean>;
+  act: (requests: ActionRequest | ActionRequest[], ...guests: Guest[]) => Promise<boolean>;
 }
 
 interface OpenSheet {
@@ -39,11 +39,11 @@ export function DocumentProvider({ doc, children }: { doc: OpenDocument; childre
   // Or the sheet would stay over the screen that a link in it leads to.
   useFocusEffect(useCallback(() => () => setSheet(null), []));
 
-  const act: DocumentOnScreen['act'] = async (requests, guest) => {
+  const act: DocumentOnScreen['act'] = async (requests, ...guests) => {
     // A double tap must not sell two rebuys.
     if (isRecording.current) return false;
     isRecording.current = true;
-    const error = await doc.attempt([requests].flat(), guest);
+    const error = await doc.attempt([requests].flat(), ...guests);
     isRecording.current = false;
     if (!sheet) showProblem(error);
     else setSheet(error ? { ...sheet, error } : null);

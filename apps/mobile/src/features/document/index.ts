@@ -1,9 +1,9 @@
 export { useFromOutbox, useOutbox, useOutboxSending, useQueue } from './current-outbox';
 export { deviceHome, useCovers, useDeviceHomeReady, useIsOnDevice, useLiveOnDevice } from './device-documents';
 export { DocumentProvider, useDocument } from './document-context';
-export { KnockoutForm, useKnockOut } from './knockout';
+export { KnockoutForm, useKnockOut, useKnockOutInFull } from './knockout';
 export { NumberRow } from './number-row';
 export type { OpenDocument, Person } from './open-document';
 export { PlayerChips, tableMatesFirst } from './player-chips';
-export { ClockControls, StaffControls } from './staff-controls';
+export { ClockControls, StaffControls, useClockCommands } from './staff-controls';
 export { useOpenDocument, useTournamentView } from './use-open-document';

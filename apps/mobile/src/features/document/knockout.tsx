@@ -1,14 +1,30 @@
-import { type Floor, type KnockoutRequest, listPrice, purchaseRefusal } from '@poker/rules';
+import { type Floor, type KnockoutRequest, listPrice, purchaseRefusal, scoresKnockouts } from '@poker/rules';
 import { t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
-import { readChips, serverNow } from '../../data';
+import { readChips, serverNow, useApiQuery } from '../../data';
 import { Button, Text } from '../../ui';
 import { useDocument } from './document-context';
 import { NumberRow } from './number-row';
 import { PlayerChips, tableMatesFirst } from './player-chips';
 
-/** Returns what an Out button does. The second tap names who did it and records the knockout. */
+/** Returns what an Out button does: one tap, unless it matters who won the hand, or who else went out on it. */
 export function useKnockOut(): (playerId: string) => void {
+  const { tournament, floor, act } = useDocument();
+  const ask = useKnockOutInFull();
+  const { clubId, leagueId } = tournament;
+  const leagues = useApiQuery(
+    'GET /clubs/:clubId/leagues',
+    { clubId },
+    { enabled: leagueId !== null, refetchOnMount: false },
+  );
+  const league = leagues.data?.items.find(({ id }) => id === leagueId);
+  const mayScore = leagueId !== null && (!league || scoresKnockouts(league));
+  if (floor.settings.bounty > 0 || mayScore || floor.handForHand) return ask;
+  return (playerId) => void act({ type: 'eliminate', playerIds: [playerId] });
+}
+
+/** The second tap names who did it and records the knockout. */
+export function useKnockOutInFull(): (playerId: string) => void {
   const { open, nameOf } = useDocument();
   return (playerId) => open(t('{name} is out', { name: nameOf(playerId) }), <WhoDidIt playerId={playerId} />);
 }

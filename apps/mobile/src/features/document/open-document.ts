@@ -10,6 +10,7 @@ import {
   type ActionRequest,
   correctionOf,
   type Floor,
+  isForStaffOnly,
   type Ledger,
   type Line,
   type Money,
@@ -37,8 +38,8 @@ export interface OpenDocument extends Vocabulary {
   /** Those who could be checked in, and anyone else in this tournament. */
   people: ReadonlyMap<string, Person>;
   money: (amount: Money) => string;
-  /** Records the requests and offers Undo. Returns why not, or null. A check-in may bring a new `guest`. */
-  attempt: (requests: ActionRequest[], guest?: Guest) => Promise<string | null>;
+  /** Records the requests and offers Undo. Returns why not, or null. Check-ins may bring new `guests`. */
+  attempt: (requests: ActionRequest[], ...guests: Guest[]) => Promise<string | null>;
 }
 
 export function openDocument(
@@ -66,10 +67,13 @@ export function openDocument(
   const personOf = (id: string): Person =>
     named.get(id) ?? named.get(aliases.get(id) ?? '') ?? newcomer(id) ?? { id, name: t('A player'), isGuest: false };
 
-  async function attempt(requests: ActionRequest[], guest?: Guest): Promise<string | null> {
-    const nameOf = (id: string): string => (id === guest?.id ? guest : personOf(id)).name;
+  async function attempt(requests: ActionRequest[], ...newcomers: Guest[]): Promise<string | null> {
+    const nameOf = (id: string): string => (newcomers.find((guest) => guest.id === id) ?? personOf(id)).name;
+    const originals = me.role === 'helper' ? originalsOf(ledger.log) : null;
+    if (originals && requests.some((request) => isForStaffOnly(request, (id) => originals.get(id))))
+      return t('Only the club’s staff can edit or cancel a tournament.');
     try {
-      const recording = await home.record(tournamentId, me.playerId, requests, guest);
+      const recording = await home.record(tournamentId, me.playerId, requests, ...newcomers);
       if (!recording.ok) return describeRefusal(recording.refusal, { nameOf, settings: floor.settings });
       // Minutes are added by tapping several times.
       if (requests[0]?.type !== 'adjustClock') shieldLastTap();

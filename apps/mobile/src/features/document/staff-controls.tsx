@@ -33,12 +33,8 @@ const MAIN_BUTTON = {
 /** About, for judging whether a label leaves the main button room. */
 const LETTER_WIDTH = 8;
 
-export function ClockControls(): ReactNode {
+export function useClockCommands(): { toggle: () => void; step: (by: number) => void } {
   const { floor, settings, act } = useDocument();
-  const { type, label, icon } = MAIN_BUTTON[floor.clock.state];
-  const { width, fontScale } = useWindowDimensions();
-  const square = { padding: 2, borderRadius: 14, backgroundColor: useColors().raised };
-
   function step(by: number): void {
     const index = readClock(floor.clock, settings.blindStructure, serverNow()).index + by;
     if (settings.blindStructure[index]) void act({ type: 'goToLevel', index });
@@ -46,6 +42,14 @@ export function ClockControls(): ReactNode {
       showToast(by < 0 ? t('This is the first level.') : t('This is the last level. Edit the tournament to add more.'));
   }
 
+  return { toggle: () => void act({ type: MAIN_BUTTON[floor.clock.state].type }), step };
+}
+
+export function ClockControls(): ReactNode {
+  const { label, icon } = MAIN_BUTTON[useDocument().floor.clock.state];
+  const { toggle, step } = useClockCommands();
+  const { width, fontScale } = useWindowDimensions();
+  const square = { padding: 2, borderRadius: 14, backgroundColor: useColors().raised };
   const next = { label: t('Next level'), icon: SkipForward, onPress: () => step(1) };
   return (
     <Row style={{ gap: 8 }}>
@@ -53,7 +57,7 @@ export function ClockControls(): ReactNode {
         <IconButton label={t('Previous level')} icon={SkipBack} onPress={() => step(-1)} />
       </View>
       <View style={{ flex: 1 }}>
-        <Button label={label()} icon={icon} variant="primary" onPress={() => act({ type })} />
+        <Button label={label()} icon={icon} variant="primary" onPress={toggle} />
       </View>
       {width / fontScale < 300 + LETTER_WIDTH * next.label.length ? (
         <View style={square}>

@@ -32,6 +32,9 @@ export function EditTournamentScreen(): ReactNode {
 
 const shownSettings = ({ settings, tournament }: OpenDocument): TournamentSettings => ({
   isSettledAtEnd: false,
+  tableCount: null,
+  breakOrder: null,
+  chipSet: null,
   ...settings,
   leagueId: tournament.leagueId,
 });

@@ -35,17 +35,19 @@ const schema = object({ ...chipFields, players: wholeWithin(LIMITS.capacity), ho
 interface Props {
   players: string;
   startingChips: string;
+  /** Of the chip set, if there is one. */
+  chipValues: number[];
   anteType: StructureWishes['anteType'];
   onDone: (structure: Omit<StructurePreset, 'id'>) => void;
   onClose: () => void;
 }
 
-export function GeneratorSheet({ players, startingChips, anteType, onDone, onClose }: Props): ReactNode {
+export function GeneratorSheet({ players, startingChips, chipValues, anteType, onDone, onClose }: Props): ReactNode {
   const { control, handleSubmit } = useTypedForm(schema, {
     players,
     startingChips,
     hours: 4,
-    chipValues: '25, 100, 500, 1000',
+    chipValues: chipValues.join(', ') || '25, 100, 500, 1000',
   });
   const generate = handleSubmit((wishes) =>
     onDone({ startingChips: wishes.startingChips, blindStructure: generateStructure({ ...wishes, anteType }) }),

@@ -1,9 +1,10 @@
+import { LIMITS } from '@poker/rules';
 import { t, tAs } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { useController, useFieldArray, useFormState, useWatch } from 'react-hook-form';
 import { View } from 'react-native';
 import { readWhole } from '../../data';
-import { Button, FormError, IconButton, Input, ListItem, Row, Sheet, Text } from '../../ui';
+import { Button, FormError, FormField, IconButton, Input, ListItem, Row, Sheet, Text } from '../../ui';
 import { Coffee, Ellipsis, Plus, Trash2 } from '../../ui/icons';
 import type { LevelValues, PlanForm } from './values';
 
@@ -24,7 +25,7 @@ const cellName = (level: string, part: Part): string =>
   });
 const widthOf = (part: Part): { flex: number } => ({ flex: part === 'minutes' ? 2 : 3 });
 
-const A_BREAK: LevelValues = { smallBlind: '', bigBlind: '', ante: '', minutes: '10', isBreak: true };
+const A_BREAK: LevelValues = { smallBlind: '', bigBlind: '', ante: '', minutes: '10', isBreak: true, note: '' };
 
 export function LevelEditor({ form }: { form: PlanForm }): ReactNode {
   const { control } = form;
@@ -44,7 +45,14 @@ export function LevelEditor({ form }: { form: PlanForm }): ReactNode {
     const { smallBlind, bigBlind, ante, minutes = '20' } = before ?? {};
     insert(
       index + 1,
-      { smallBlind: doubled(smallBlind), bigBlind: doubled(bigBlind), ante: doubled(ante), minutes, isBreak: false },
+      {
+        smallBlind: doubled(smallBlind),
+        bigBlind: doubled(bigBlind),
+        ante: doubled(ante),
+        minutes,
+        isBreak: false,
+        note: '',
+      },
       { shouldFocus: false },
     );
   }
@@ -89,6 +97,7 @@ export function LevelEditor({ form }: { form: PlanForm }): ReactNode {
                 onPress={() => setMenu({ index, title })}
               />
             </Row>
+            <LevelNote form={form} index={index} />
             <FormError
               message={
                 faultyPart && `${cellName(title, faultyPart)}: ${errors.blindStructure?.[index]?.[faultyPart]?.message}`
@@ -99,7 +108,14 @@ export function LevelEditor({ form }: { form: PlanForm }): ReactNode {
       })}
       <Button label={t('Add a level')} icon={Plus} onPress={() => addLevelAfter(fields.length - 1)} />
       {menu && (
-        <Sheet title={menu.title} onClose={() => setMenu(null)}>
+        <Sheet title={menu.title} onSubmit={() => setMenu(null)} onClose={() => setMenu(null)}>
+          <FormField
+            control={control}
+            name={`blindStructure.${menu.index}.note`}
+            label={t('Note for the room')}
+            placeholder={t('Pizza is here')}
+            maxLength={LIMITS.levelNote.max}
+          />
           <View>
             <ListItem icon={Plus} title={t('Add a level after')} onPress={choose(addLevelAfter)} />
             <ListItem
@@ -113,6 +129,15 @@ export function LevelEditor({ form }: { form: PlanForm }): ReactNode {
       )}
     </View>
   );
+}
+
+function LevelNote({ form: { control }, index }: { form: PlanForm; index: number }): ReactNode {
+  const note = useWatch({ control, name: `blindStructure.${index}.note` });
+  return note ? (
+    <Text variant="caption" tone="muted" style={{ paddingLeft: 26, paddingVertical: 2 }}>
+      {note}
+    </Text>
+  ) : null;
 }
 
 function LevelCell({

@@ -1,4 +1,5 @@
 import type { Club, Tournament } from '@poker/contract';
+import type { Chip } from '@poker/rules';
 import { t } from '@poker/words';
 import { router, useLocalSearchParams } from 'expo-router';
 import type { ReactNode } from 'react';
@@ -11,10 +12,15 @@ export function NewTournamentScreen(): ReactNode {
   const { clubId, copy, leagueId } = useLocalSearchParams<{ clubId: string; copy?: string; leagueId?: string }>();
   const club = useApiQuery('GET /clubs/:clubId', { clubId });
   const model = useApiQuery('GET /tournaments/:tournamentId', { tournamentId: copy ?? '' }, { enabled: Boolean(copy) });
-  const query = copy && !model.data ? { ...model, data: undefined } : club;
+  // The form keeps what it opens with, so it waits for these.
+  const chips = useApiQuery('GET /clubs/:clubId/chip-set', { clubId });
+  const query =
+    copy && !model.data ? { ...model, data: undefined } : chips.isLoading ? { ...club, data: undefined } : club;
   return (
     <LoadedScreen title={t('New tournament')} query={query}>
-      {(loaded) => <NewTournament club={loaded} model={model.data} leagueId={leagueId} />}
+      {(loaded) => (
+        <NewTournament club={loaded} model={model.data} leagueId={leagueId} chipSet={chips.data?.chipSet ?? null} />
+      )}
     </LoadedScreen>
   );
 }
@@ -23,9 +29,10 @@ interface NewProps {
   club: Club;
   model: Tournament | undefined;
   leagueId: string | undefined;
+  chipSet: Chip[] | null;
 }
 
-function NewTournament({ club, model, leagueId }: NewProps): ReactNode {
+function NewTournament({ club, model, leagueId, chipSet }: NewProps): ReactNode {
   const idFor = useIdFor();
   return (
     <TournamentForm
@@ -34,7 +41,7 @@ function NewTournament({ club, model, leagueId }: NewProps): ReactNode {
       initial={
         model
           ? valuesOf({ ...model, startsAt: nextWeekOf(model.startsAt) })
-          : { ...firstValues(club.currency), leagueId: leagueId ?? null }
+          : { ...firstValues(club.currency), leagueId: leagueId ?? null, chipSet }
       }
       save={async (request) => {
         const { id } = await api('POST /clubs/:clubId/tournaments', {

@@ -2,6 +2,7 @@ import type { NewTournament } from '@poker/contract';
 import {
   ANTE_TYPES,
   type BlindLevel,
+  type Chip,
   type FloorSettings,
   LIMITS,
   type Offer,
@@ -9,7 +10,7 @@ import {
   usualPayoutUnit,
 } from '@poker/rules';
 import { t } from '@poker/words';
-import { array, boolean, type InferType, number, object, string } from 'yup';
+import { array, boolean, type InferType, mixed, number, object, string } from 'yup';
 import { amountOf, decimal, optional, textWithin, wholeWithin } from '../../data';
 
 const chips = wholeWithin(LIMITS.chips, 0);
@@ -21,6 +22,7 @@ const levelsSchema = array(
     ante: chips,
     minutes: wholeWithin(LIMITS.levelMinutes),
     isBreak: boolean().required(),
+    note: string().transform((typed) => typed.trim() || undefined),
   }),
 )
   .required()
@@ -76,6 +78,9 @@ export function schemaFor(currency: string) {
     addOn: offer,
     closingLevel: optional(wholeWithin(LIMITS.levels)),
     seatsPerTable: wholeWithin(LIMITS.seatsPerTable),
+    tableCount: optional(wholeWithin(LIMITS.tableNo)),
+    breakOrder: mixed<number[]>().nullable().defined(),
+    chipSet: mixed<Chip[]>().nullable().defined(),
     isSettledAtEnd: boolean().required(),
   }).transform(withoutHidden);
 }

@@ -1,10 +1,19 @@
-import { type AnteType, type BlindLevel, likelyMinutes, STRUCTURE_PRESETS, type StructurePreset } from '@poker/rules';
+import {
+  type AnteType,
+  type BlindLevel,
+  isWorkable,
+  likelyMinutes,
+  STRUCTURE_PRESETS,
+  type StructurePreset,
+  valuesIn,
+} from '@poker/rules';
 import { anteTypeLabel, t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { useFormState, useWatch } from 'react-hook-form';
 import { readWhole, useApiQuery } from '../../data';
 import { Button, Chip, Chips, ChoiceField, Disclosure, FormError, FormField, formatMinutes } from '../../ui';
 import { FileUp, Save, WandSparkles } from '../../ui/icons';
+import { ChipsField } from './chips-field';
 import { FileSheet } from './file-sheet';
 import { GeneratorSheet } from './generator-sheet';
 import { LevelEditor } from './level-editor';
@@ -25,9 +34,9 @@ interface Props {
 
 export function StructureSection({ form, clubId, players }: Props): ReactNode {
   const { control } = form;
-  const [typedLevels, stack, anteType] = useWatch({
+  const [typedLevels, stack, anteType, chipSet] = useWatch({
     control,
-    name: ['blindStructure', 'startingChips', 'anteType'],
+    name: ['blindStructure', 'startingChips', 'anteType', 'chipSet'],
   });
   const { errors } = useFormState({ control, name: ['blindStructure', 'startingChips'] });
   const templates =
@@ -37,6 +46,7 @@ export function StructureSection({ form, clubId, players }: Props): ReactNode {
   const levels = readLevels(typedLevels);
   const startingChips = readWhole(stack) ?? 0;
   const minutes = levels && likelyMinutes(levels, startingChips * players);
+  const blinds = levels && { blindStructure: levels, anteType };
   const summary = [
     t('{count, plural, one {# level} other {# levels}}', {
       count: typedLevels.filter(({ isBreak }) => !isBreak).length,
@@ -46,6 +56,7 @@ export function StructureSection({ form, clubId, players }: Props): ReactNode {
         length: formatMinutes(Math.round(minutes / 10) * 10),
         count: players,
       }),
+    blinds && chipSet && !isWorkable({ ...blinds, chipSet }, startingChips, players) && t('check the chips'),
   ];
 
   function choose(choice: Choice): void {
@@ -89,6 +100,7 @@ export function StructureSection({ form, clubId, players }: Props): ReactNode {
           label={t('Ante')}
           options={(['bigBlind', 'everyone', 'none'] as const).map((type) => [type, anteTypeLabel(type)])}
         />
+        <ChipsField form={form} clubId={clubId} blinds={blinds} startingChips={startingChips} players={players} />
         <LevelEditor form={form} />
         {clubId && (
           <Button
@@ -104,6 +116,7 @@ export function StructureSection({ form, clubId, players }: Props): ReactNode {
         <GeneratorSheet
           players={String(players)}
           startingChips={stack}
+          chipValues={valuesIn(chipSet)}
           anteType={anteType}
           onDone={choose}
           onClose={() => setSheet(null)}

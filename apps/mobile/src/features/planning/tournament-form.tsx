@@ -3,13 +3,14 @@ import { LIMITS, settingsProblems } from '@poker/rules';
 import { describeProblem, t } from '@poker/words';
 import { type ReactNode, useEffect, useState } from 'react';
 import { FormScreen, readWhole, useTypedForm } from '../../data';
-import { DateTimeField, Disclosure, FieldRow, FormField } from '../../ui';
+import { DateTimeField, FieldRow, FormField } from '../../ui';
 import { LeagueField } from '../leagues';
 import { ExtrasSection } from './extras-section';
 import { PayoutsSection } from './payouts-section';
 import { RepeatField } from './repeat-field';
 import { type Request, requestOf, schemaFor } from './schema';
 import { StructureSection } from './structure-section';
+import { TablesSection } from './tables-section';
 import type { Values } from './values';
 
 interface Props {
@@ -92,13 +93,7 @@ export function TournamentForm({ club, isNew, initial, entryCount, save, childre
       <StructureSection form={form} clubId={club.id} players={players} />
       <PayoutsSection form={form} currency={currency} players={players} />
       <ExtrasSection form={form} currency={currency} />
-      <Disclosure
-        title={t('Tables')}
-        summary={t('{count} seats each', { count: form.watch('seatsPerTable') })}
-        hasError={Boolean(formState.errors.seatsPerTable)}
-      >
-        <FormField control={control} name="seatsPerTable" label={t('Seats at a table')} inputMode="numeric" />
-      </Disclosure>
+      <TablesSection form={form} players={players} />
       {children}
     </FormScreen>
   );

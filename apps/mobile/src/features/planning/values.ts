@@ -1,6 +1,7 @@
 import {
   type AnteType,
   type BlindLevel,
+  type Chip,
   DEFAULT_SETTINGS,
   fromWholeUnits,
   type Offer,
@@ -12,7 +13,9 @@ import type { UseFormReturn } from 'react-hook-form';
 import { moneyAsTyped } from '../../data';
 import type { Checked } from './schema';
 
-export type LevelValues = Record<'smallBlind' | 'bigBlind' | 'ante' | 'minutes', string> & { isBreak: boolean };
+export type LevelValues = Record<'smallBlind' | 'bigBlind' | 'ante' | 'minutes' | 'note', string> & {
+  isBreak: boolean;
+};
 type OfferValues = Record<'price' | 'chips' | 'limit', string>;
 type TypedNumber =
   'buyIn' | 'fee' | 'bounty' | 'guarantee' | 'capacity' | 'weeks' | 'startingChips' | 'closingLevel' | 'seatsPerTable';
@@ -33,6 +36,9 @@ export interface Values extends Record<TypedNumber, string> {
   hasAddOn: boolean;
   addOn: OfferValues;
   isSettledAtEnd: boolean;
+  tableCount: string;
+  breakOrder: number[] | null;
+  chipSet: Chip[] | null;
 }
 
 export type PlanForm = UseFormReturn<Values, unknown, Checked>;
@@ -40,13 +46,14 @@ export type PlanForm = UseFormReturn<Values, unknown, Checked>;
 const blankIfNone = (count: number | null | undefined): string => (count ? String(count) : '');
 
 export function levelValues(level: Omit<BlindLevel, 'minutes'> & { minutes: number | null }): LevelValues {
-  const { smallBlind, bigBlind, ante, minutes, isBreak } = level;
+  const { smallBlind, bigBlind, ante, minutes, isBreak, note = '' } = level;
   return {
     smallBlind: blankIfNone(smallBlind),
     bigBlind: blankIfNone(bigBlind),
     ante: blankIfNone(ante),
     minutes: blankIfNone(minutes),
     isBreak,
+    note,
   };
 }
 
@@ -79,6 +86,9 @@ export function valuesOf(plan: TournamentSettings): Values {
     addOn: offer(addOn),
     closingLevel: blankIfNone(plan.closingLevel),
     seatsPerTable: String(plan.seatsPerTable),
+    tableCount: blankIfNone(plan.tableCount),
+    breakOrder: plan.breakOrder ?? null,
+    chipSet: plan.chipSet ?? null,
     isSettledAtEnd: plan.isSettledAtEnd ?? false,
   };
 }

@@ -1,11 +1,13 @@
 import {
   type BlindLevel,
+  type Chip,
   DEFAULT_SETTINGS,
   type FloorSettings,
   fromWholeUnits,
   generateStructure,
   type Money,
   usualPayoutUnit,
+  valuesIn,
 } from '@poker/rules';
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import { serverNow } from '../../data';
@@ -20,6 +22,8 @@ export interface Plan {
   buyIn: Money;
   startingChips: number;
   chipValues: number[];
+  /** The device keeps it from game to game, for as long as the values are these. */
+  chipSet?: Chip[] | null;
   hours: number;
   /** An hour of the day, in place of a length. */
   finishHour: number | null;
@@ -57,6 +61,8 @@ export async function lastPlan(): Promise<Plan> {
   return {
     ...plan,
     ...{ names, unnamed: players.size - names.length, currency, buyIn, startingChips, isSettledAtEnd },
+    chipSet: settings.chipSet,
+    chipValues: settings.chipSet ? valuesIn(settings.chipSet) : plan.chipValues,
     hasRebuys: rebuy !== null,
     blinds: { blindStructure, anteType },
   };
@@ -98,6 +104,7 @@ export function settingsOf(plan: Plan, last: Plan, players: number): FloorSettin
     ...DEFAULT_SETTINGS,
     ...{ currency, buyIn, startingChips, isSettledAtEnd },
     ...(kept ?? { blindStructure: newBlinds(plan, players), anteType: 'none' }),
+    ...(last.chipSet && valuesIn(last.chipSet).join() === plan.chipValues.join() && { chipSet: last.chipSet }),
     payoutPercents: null,
     payoutUnit: usualPayoutUnit(buyIn, currency),
     rebuy: hasRebuys ? { price: buyIn, chips: startingChips, limit: null, isReEntry: false } : null,

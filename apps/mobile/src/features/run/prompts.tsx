@@ -1,10 +1,12 @@
-import { playersStillIn } from '@poker/rules';
+import { hasRole, playersStillIn } from '@poker/rules';
 import { t } from '@poker/words';
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { Hourglass, Trophy } from '../../ui/icons';
 import { useClock } from '../clock';
 import { useDocument } from '../document';
+import { LevelPrompt } from './chips/level-prompt';
+import { HandForHandPrompt } from './hand-for-hand';
 import { Prompt } from './prompt';
 import { RowButton } from './row-button';
 import { SyncPrompts } from './sync-prompts';
@@ -15,7 +17,9 @@ export function Prompts(): ReactNode {
     <>
       <SyncPrompts />
       <FinishNow />
+      <HandForHandPrompt />
       <TablePrompt />
+      <LevelPrompt />
       <LastLevel />
     </>
   );
@@ -42,7 +46,9 @@ function LastLevel(): ReactNode {
   if (!isLast || tournament.status !== 'running') return null;
   return (
     <Prompt icon={Hourglass} title={t('This is the last level')} detail={t('The blinds hold when it runs out.')}>
-      <RowButton label={t('Add levels')} onPress={() => router.push(`/tournaments/${tournament.id}/edit`)} />
+      {hasRole(tournament.me.role, 'staff') && (
+        <RowButton label={t('Add levels')} onPress={() => router.push(`/tournaments/${tournament.id}/edit`)} />
+      )}
     </Prompt>
   );
 }

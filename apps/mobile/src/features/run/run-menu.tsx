@@ -1,3 +1,4 @@
+import { hasRole } from '@poker/rules';
 import { t } from '@poker/words';
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
@@ -10,6 +11,7 @@ import { Payouts } from '../clock';
 import { DeviceGameOptions } from '../device-games/later';
 import { useDocument, useIsOnDevice } from '../document';
 import { DisplayLink } from './display-link';
+import { FloorOptions } from './floor-options';
 import { useAreEntriesOpen } from './use-entries-open';
 
 /** The icons at the top of the run screen. */
@@ -31,6 +33,7 @@ function Options(): ReactNode {
   const { tournament, money, act, open, close } = useDocument();
   const { id, prizePool, playerCount, status } = tournament;
   const isInClub = !useIsOnDevice(id);
+  const isStaff = hasRole(tournament.me.role, 'staff');
   const goTo = (screen: string) => (): void => router.push(`/tournaments/${id}${screen}`);
   function showBeside(): void {
     openBeside?.('display');
@@ -53,7 +56,7 @@ function Options(): ReactNode {
           onPress={showBeside}
         />
       )}
-      {isInClub && (
+      {isInClub && isStaff && (
         <ListItem
           icon={Tv}
           title={t('Show on a TV')}
@@ -68,13 +71,16 @@ function Options(): ReactNode {
           onPress={() => open(t('Prizes'), <Prizes />)}
         />
       )}
-      <ListItem
-        role="link"
-        icon={Pencil}
-        title={t('Edit')}
-        detail={t('Blinds, payouts and rebuys')}
-        onPress={goTo('/edit')}
-      />
+      {isStaff && (
+        <ListItem
+          role="link"
+          icon={Pencil}
+          title={t('Edit')}
+          detail={t('Blinds, payouts and rebuys')}
+          onPress={goTo('/edit')}
+        />
+      )}
+      <FloorOptions />
       {isInClub && <ListItem role="link" icon={Info} title={t('Tournament details')} onPress={goTo('')} />}
       {useAreEntriesOpen() && playerCount > 1 && (
         <ListItem

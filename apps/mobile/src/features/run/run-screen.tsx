@@ -1,14 +1,15 @@
 import { ApiError } from '@poker/client';
 import { t } from '@poker/words';
 import { useLocalSearchParams } from 'expo-router';
-import { type ReactNode, useState } from 'react';
-import { ScrollView, View } from 'react-native';
+import { type ReactNode, useEffect, useRef, useState } from 'react';
+import { ScrollView, type TextInput, View } from 'react-native';
 import { LoadedScreen } from '../../data';
 import { Row, Screen, Segments, useIsWide } from '../../ui';
-import { Payouts } from '../clock';
+import { ChipLeaders, Payouts } from '../clock';
 import { DocumentProvider, useDocument, useIsOnDevice, useOpenDocument, useQueue } from '../document';
 import { CashTab } from './cash/cash-tab';
 import { ClockCard } from './clock-card';
+import { useKeys } from './keys';
 import { LogTab } from './log/log-tab';
 import { PlayersTab } from './players/players-tab';
 import { Prompts } from './prompts';
@@ -42,6 +43,14 @@ function Run(): ReactNode {
   const isWide = useIsWide();
   const isOnDevice = useIsOnDevice(tournament.id);
   const [hasSwitched, setSwitched] = useState(false);
+  const searchRef = useRef<TextInput>(null);
+  const [searchCount, setSearchCount] = useState(0);
+  useEffect(() => void (searchCount > 0 && searchRef.current?.focus()), [searchCount]);
+  useKeys(() => {
+    setTab('players');
+    setSwitched(false);
+    setSearchCount(searchCount + 1);
+  });
   const room = (
     <>
       <ClockCard onPayOut={tab === 'cash' ? undefined : () => setTab('cash')} />
@@ -78,12 +87,13 @@ function Run(): ReactNode {
           <View style={{ width: 400 }}>
             <ScrollView contentContainerStyle={{ gap: 12, paddingBottom: 24 }}>
               {room}
+              <ChipLeaders tournament={tournament} />
               <Payouts tournament={tournament} />
             </ScrollView>
           </View>
         )}
         <View style={{ flex: 1 }}>
-          <Tab top={top} />
+          <Tab top={top} searchRef={searchRef} />
         </View>
       </Row>
     </Screen>

@@ -1,11 +1,12 @@
-import { type ReactNode, useMemo } from 'react';
-import { View } from 'react-native';
+import { type ReactNode, type Ref, useMemo } from 'react';
+import { type TextInput, View } from 'react-native';
 import { ListSlice, Row, Text } from '../../ui';
 import { Rows } from '../../ui/rows';
 
 export interface TabProps {
   /** The clock, prompts and tabs, which scroll away with the list. */
   top: ReactNode;
+  searchRef: Ref<TextInput>;
 }
 
 export interface Group<Item> {

@@ -44,7 +44,10 @@ export function ScanScreen(): ReactNode {
     const turn = ++latestLookUp.current;
     // Any other QR code is simply no pass of ours.
     const body = { passCode: passCode.replace(/[^\w -]/g, '?').slice(0, 2 * PASS_CODE_LENGTH) };
-    const next = await api('POST /clubs/:clubId/scans', { clubId, body }).then(
+    const scan = tournamentId
+      ? api('POST /tournaments/:tournamentId/scans', { tournamentId, body })
+      : api('POST /clubs/:clubId/scans', { clubId, body });
+    const next = await scan.then(
       (holder) => ({ holder: { ...holder, ...body } }),
       ({ message }: Error) => ({ failure: message }),
     );

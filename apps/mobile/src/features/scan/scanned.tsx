@@ -1,9 +1,10 @@
 import type { ReplyOf, TournamentCard } from '@poker/contract';
-import { formatSeat, t } from '@poker/words';
+import { listPrice, purchaseRefusal } from '@poker/rules';
+import { alternateLabel, formatSeat, t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
-import { api, refresh, useApiQuery } from '../../data';
+import { api, refresh, serverNow, useApiQuery } from '../../data';
 import { Avatar, Button, Card, FormError, ListItem, Notice } from '../../ui';
-import { CircleCheck, Hourglass, UserX } from '../../ui/icons';
+import { CircleCheck, Hourglass, Info, UserX } from '../../ui/icons';
 import { useOpenDocument } from '../document';
 
 export type Holder = ReplyOf<'POST /clubs/:clubId/scans'> & { passCode: string };
@@ -21,6 +22,7 @@ export function Scanned({ clubId, holder: { name, passCode, playerId }, tourname
   const roster = useApiQuery('GET /clubs/:clubId/players', { clubId }, { enabled: added?.isAsked === true }).data;
   const isWaiting = added?.isAsked && !roster?.items.some(({ id }) => id === added.id);
   const memberId = isWaiting ? null : (added?.id ?? playerId);
+  const mayAdd = !tournaments.some(({ myRole }) => myRole === 'helper');
   const fail = ({ message }: Error): void => setFailure(message);
 
   /** Null for someone who has to accept first. */
@@ -41,7 +43,11 @@ export function Scanned({ clubId, holder: { name, passCode, playerId }, tourname
       {isWaiting && (
         <Notice icon={Hourglass}>{t('They once left this club. Ask them to tap Accept, above their pass.')}</Notice>
       )}
+      {!memberId && !mayAdd && (
+        <Notice icon={Info}>{t('Only staff can add members. Check them in by name, as a guest.')}</Notice>
+      )}
       {!isWaiting &&
+        (memberId || mayAdd) &&
         tournaments.map((tournament, index) => (
           <CheckInButton
             key={tournament.id}
@@ -53,7 +59,7 @@ export function Scanned({ clubId, holder: { name, passCode, playerId }, tourname
             onDone={() => onDone()}
           />
         ))}
-      {!memberId && !isWaiting && (
+      {!memberId && !isWaiting && mayAdd && (
         <Button
           label={t('Add to club')}
           variant={tournaments.length === 0 ? 'primary' : 'secondary'}
@@ -77,27 +83,39 @@ interface CheckInProps {
 function CheckInButton({ tournament, isFirst, memberId, addToClub, onRefused, onDone }: CheckInProps): ReactNode {
   const doc = useOpenDocument(tournament.id).data;
 
-  async function checkIn(): Promise<void> {
+  async function buy(type: 'checkIn' | 'rebuy'): Promise<void> {
     const playerId = memberId ?? (await addToClub());
     if (!playerId) return;
-    const refusal = await doc?.attempt([{ type: 'checkIn', playerId }]);
+    const refusal = await doc?.attempt([{ type, playerId, ...(type === 'rebuy' && { wasOut: true }) }]);
     if (refusal) throw new Error(refusal);
     onDone();
   }
 
   const player = memberId && doc?.floor.players.get(memberId);
-  if (player) {
+  if (doc && player) {
+    const mayRebuy = player.out && !purchaseRefusal(doc.floor, { type: 'rebuy', playerId: player.id }, serverNow());
+    const price = doc.money(listPrice(doc.settings, 'rebuy').amount);
+    const alternateNo = (doc.tournament.alternates?.indexOf(player.id) ?? -1) + 1;
     return (
-      <ListItem
-        icon={player.out ? UserX : CircleCheck}
-        tone={player.out ? 'bad' : 'good'}
-        title={
-          player.out
-            ? t('Knocked out of {tournament}', { tournament: tournament.name })
-            : t('Playing in {tournament}', { tournament: tournament.name })
-        }
-        detail={player.seat ? formatSeat(player.seat) : undefined}
-      />
+      <>
+        <ListItem
+          icon={player.out ? UserX : CircleCheck}
+          tone={player.out ? 'bad' : 'good'}
+          title={
+            player.out
+              ? t('Knocked out of {tournament}', { tournament: tournament.name })
+              : t('Playing in {tournament}', { tournament: tournament.name })
+          }
+          detail={player.seat ? formatSeat(player.seat) : alternateNo > 0 ? alternateLabel(alternateNo) : undefined}
+        />
+        {mayRebuy && (
+          <Button
+            label={`${doc.settings.rebuy?.isReEntry ? t('Re-enter') : t('Rebuy')} · ${price}`}
+            variant={isFirst ? 'primary' : 'secondary'}
+            onPress={() => buy('rebuy').catch(onRefused)}
+          />
+        )}
+      </>
     );
   }
   return (
@@ -105,7 +123,7 @@ function CheckInButton({ tournament, isFirst, memberId, addToClub, onRefused, on
       label={t('Check in to {tournament}', { tournament: tournament.name })}
       variant={isFirst ? 'primary' : 'secondary'}
       disabled={!doc}
-      onPress={() => checkIn().catch(onRefused)}
+      onPress={() => buy('checkIn').catch(onRefused)}
     />
   );
 }

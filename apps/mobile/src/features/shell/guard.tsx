@@ -17,11 +17,14 @@ export function Guard({ routeName, params, children }: Props): ReactNode {
   const isSignedIn = useSession((session) => session.token !== null);
   const language = useLanguage(({ choice }) => choice);
   const isOwnGame = useIsOnDevice(params?.tournamentId ?? '') && routeName.startsWith('tournaments/');
-  const screen = STAFF_ROUTE.test(routeName) ? (
-    <StaffOnly clubId={params?.clubId ?? ''}>{children}</StaffOnly>
-  ) : (
-    children
-  );
+  // Whoever runs a tournament scans passes for it, and may be only its helper.
+  const isAtTheDoor = routeName.endsWith('/scan') && params?.tournamentId !== undefined;
+  const screen =
+    STAFF_ROUTE.test(routeName) && !isAtTheDoor ? (
+      <StaffOnly clubId={params?.clubId ?? ''}>{children}</StaffOnly>
+    ) : (
+      children
+    );
   return isSignedIn || isOwnGame || PUBLIC_ROUTE.test(routeName) ? (
     <Fragment key={language}>{screen}</Fragment>
   ) : (

@@ -1,5 +1,5 @@
 import type { Entry, Tournament } from '@poker/contract';
-import { formatMoney, formatPlace, t } from '@poker/words';
+import { alternateLabel, formatMoney, formatPlace, t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { Avatar, ListItem, Pill, Text, Tile } from '../../ui';
 import { seatOf } from '../clock';
@@ -21,8 +21,9 @@ export function EntryRow({ entry, tournament }: { entry: Entry; tournament: Tour
   const { place, winnings, bounties, knockouts } = entry;
   const isResult = entry.state === 'finished' && place !== null;
   const badge = entry.state === 'waitlisted' || entry.state === 'eliminated' ? entryBadge(entry, false) : null;
+  const alternateNo = (tournament.alternates?.indexOf(entry.playerId) ?? -1) + 1;
   const details = [
-    seatOf(entry) ?? (entry.state === 'checkedIn' && t('Checked in')),
+    alternateNo > 0 ? alternateLabel(alternateNo) : (seatOf(entry) ?? (entry.state === 'checkedIn' && t('Checked in'))),
     entry.tieSize > 1 && t('Tied'),
     knockouts > 0 && t('{count, plural, one {# knockout} other {# knockouts}}', { count: knockouts }),
     bounties > 0 && t('{amount} in bounties', { amount: formatMoney(bounties, currency) }),

@@ -1,6 +1,6 @@
 import type { Tournament } from '@poker/contract';
 import { levelNumber, sum } from '@poker/rules';
-import { formatAnte, formatBlinds, t, unbroken } from '@poker/words';
+import { formatAnte, formatBlinds, levelNotices, t, unbroken } from '@poker/words';
 import { useLocalSearchParams } from 'expo-router';
 import type { ReactNode } from 'react';
 import { Loaded } from '../../data';
@@ -21,6 +21,7 @@ export function StructureScreen(): ReactNode {
 function Levels({ tournament }: { tournament: Tournament }): ReactNode {
   const { blindStructure, anteType, status, closingLevel } = tournament;
   const current = useClock(tournament, ({ index }) => (status === 'running' || status === 'paused' ? index : null));
+  const notices = levelNotices(tournament);
   return (
     <List>
       <Row style={{ justifyContent: 'space-between', paddingVertical: 12 }}>
@@ -50,7 +51,9 @@ function Levels({ tournament }: { tournament: Tournament }): ReactNode {
             leading={<Tile figure={String(number ?? '–')} tone={index === current ? 'accent' : 'muted'} />}
             title={level.isBreak ? t('Break') : formatBlinds(level)}
             tone={level.isBreak ? 'info' : undefined}
-            detail={details.flatMap((detail) => (detail ? unbroken(detail) : [])).join(' · ')}
+            detail={[...details.map((detail) => detail && unbroken(detail)), notices[index]]
+              .filter(Boolean)
+              .join(' · ')}
             trailing={index === current ? <Pill tone="accent" label={t('Now')} /> : start}
           />
         );

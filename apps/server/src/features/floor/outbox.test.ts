@@ -32,7 +32,7 @@ async function offlineTournament(fields) {
     ...tournament,
     phone,
     outbox,
-    tap: (request, on = outbox, guest = undefined) => on.record(tournamentId, club.host.playerId, [request], guest),
+    tap: (request, on = outbox, ...guests) => on.record(tournamentId, club.host.playerId, [request], ...guests),
     log: async () => (await club.host.api('GET /tournaments/:tournamentId/actions', { tournamentId })).items,
     async reconnect(on = outbox) {
       await on.send();

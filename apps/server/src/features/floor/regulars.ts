@@ -4,7 +4,7 @@ import type { Db } from '../../db/database';
 import { results } from '../../db/schema/results';
 import { tournaments } from '../../db/schema/tournaments';
 
-export function listRegulars(db: Db, clubId: string): Promise<{ playerId: string }[]> {
+export function listRegulars(db: Db, clubId: string): Promise<{ playerId: string; played: number }[]> {
   const recent = db
     .select({ id: tournaments.id })
     .from(tournaments)
@@ -12,7 +12,7 @@ export function listRegulars(db: Db, clubId: string): Promise<{ playerId: string
     .orderBy(desc(tournaments.startsAt), desc(tournaments.id))
     .limit(RECENT_TOURNAMENTS);
   return db
-    .select({ playerId: results.playerId })
+    .select({ playerId: results.playerId, played: count() })
     .from(results)
     .where(inArray(results.tournamentId, recent))
     .groupBy(results.playerId)

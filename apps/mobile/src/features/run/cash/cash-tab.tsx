@@ -55,7 +55,8 @@ export function CashTab({ top }: TabProps): ReactNode {
       }
       footer={
         floor.ending &&
-        !isOnDevice && (
+        !isOnDevice &&
+        tournament.me.role !== 'helper' && (
           <Button
             label={t('Export as CSV')}
             variant="quiet"

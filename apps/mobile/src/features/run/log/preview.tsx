@@ -51,7 +51,7 @@ export function Preview({ changes, guest, onRecorded, onBack }: Props): ReactNod
           <Button
             label={t('Confirm')}
             variant="primary"
-            onPress={async () => (await act(request, guest)) && onRecorded?.()}
+            onPress={async () => (await act(request, ...(guest ? [guest] : []))) && onRecorded?.()}
           />
         </>
       )}

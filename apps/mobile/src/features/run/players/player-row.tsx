@@ -1,11 +1,11 @@
 import type { Entry } from '@poker/contract';
-import { purchaseRefusal } from '@poker/rules';
-import { formatPlace, formatSeat, t } from '@poker/words';
+import { drawAlternate, purchaseRefusal, tableAdvice } from '@poker/rules';
+import { alternateLabel, formatPlace, formatSeat, t, tAs } from '@poker/words';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { serverNow } from '../../../data';
 import { Avatar, ListItem, Row } from '../../../ui';
-import { type OpenDocument, type Person, useDocument, useKnockOut } from '../../document';
+import { type OpenDocument, type Person, useDocument } from '../../document';
 import { RowButton } from '../row-button';
 import { purchaseLabel } from './payment-form';
 import { useOpenPlayer } from './player-sheet';
@@ -13,18 +13,19 @@ import { useOpenPlayer } from './player-sheet';
 interface Props {
   person: Person;
   entry: Entry | undefined;
+  knockOut: (playerId: string) => void;
   onActed: () => void;
 }
 
-export function PlayerRow({ person, entry, onActed }: Props): ReactNode {
+export function PlayerRow({ person, entry, knockOut, onActed }: Props): ReactNode {
   const doc = useDocument();
   const { floor, act } = doc;
   const { id: playerId, name } = person;
-  const knockOut = useKnockOut();
   const openPlayer = useOpenPlayer();
   const player = floor.players.get(playerId);
   const purchase = { type: player ? 'rebuy' : 'checkIn', playerId } as const;
   const isIn = player && !player.out;
+  const isAlternate = doc.tournament.alternates?.includes(playerId);
 
   function press(work: () => unknown): () => void {
     return () => {
@@ -44,7 +45,15 @@ export function PlayerRow({ person, entry, onActed }: Props): ReactNode {
           onPress={press(() => openPlayer(playerId))}
         />
       </View>
-      {isIn && !floor.ending && (
+      {isAlternate && tableAdvice(floor)?.kind === 'alternates' && (
+        <RowButton
+          label={tAs('a player', 'Seat')}
+          subject={name}
+          tone="good"
+          onPress={press(() => act(drawAlternate(floor, playerId, Math.random)))}
+        />
+      )}
+      {isIn && !isAlternate && !floor.ending && (
         <RowButton label={t('Out')} subject={name} tone="bad" onPress={press(() => knockOut(playerId))} />
       )}
       {!isIn && !purchaseRefusal(floor, purchase, serverNow()) && (
@@ -59,9 +68,15 @@ export function PlayerRow({ person, entry, onActed }: Props): ReactNode {
   );
 }
 
-function detailOf({ id, isGuest }: Person, entry: Entry | undefined, { floor, money }: OpenDocument): string {
+function detailOf(
+  { id, isGuest }: Person,
+  entry: Entry | undefined,
+  { floor, tournament, money }: OpenDocument,
+): string {
+  const alternateNo = (tournament.alternates?.indexOf(id) ?? -1) + 1;
   const { seat, isSeatLocked, rebuys = 0, addOns = 0, knockouts = 0 } = floor.players.get(id) ?? {};
   return [
+    alternateNo > 0 && alternateLabel(alternateNo),
     entry?.waitlistPos && t('Waitlist #{position}', { position: entry.waitlistPos }),
     entry?.place &&
       (entry.tieSize > 1 ? t('Tied {place}', { place: formatPlace(entry.place) }) : formatPlace(entry.place)),

@@ -6,7 +6,7 @@ import { serverNow, useApiMutation, useIsOnline } from '../../../data';
 import { Button, ListItem, Row, Text } from '../../../ui';
 import { Armchair, ArrowRightLeft, Lock, LockOpen, Pencil, UserMinus, UserX } from '../../../ui/icons';
 import { RenameForm } from '../../device-games/later';
-import { useDocument, useIsOnDevice, useKnockOut } from '../../document';
+import { useDocument, useIsOnDevice, useKnockOutInFull } from '../../document';
 import { SwapForm } from '../log/swap-form';
 import { SeatPlayer } from '../tables/seat-form';
 import { PaymentForm, purchaseLabel } from './payment-form';
@@ -18,7 +18,7 @@ export function useOpenPlayer(): (playerId: string) => void {
 
 function PlayerSheet({ playerId }: { playerId: string }): ReactNode {
   const { floor, tournament, nameOf, money, act, open } = useDocument();
-  const knockOut = useKnockOut();
+  const knockOut = useKnockOutInFull();
   const isOnDevice = useIsOnDevice(tournament.id);
   const player = floor.players.get(playerId);
   const entry = tournament.entries.find((one) => one.playerId === playerId);
@@ -57,7 +57,13 @@ function PlayerSheet({ playerId }: { playerId: string }): ReactNode {
               onPress={() => act({ type: 'lockSeat', playerId, isLocked: !player.isSeatLocked })}
             />
           )}
-          <ListItem icon={UserX} tone="bad" title={t('Out')} onPress={() => knockOut(playerId)} />
+          <ListItem
+            icon={UserX}
+            tone="bad"
+            title={t('Out')}
+            detail={t('Say who won the hand, or that several went out on it.')}
+            onPress={() => knockOut(playerId)}
+          />
         </View>
       )}
       {player?.out && holdsSlot(floor, player) && areEntriesOpen(floor, serverNow()) && (

@@ -5,24 +5,27 @@ import { type ReactNode, useState } from 'react';
 import { matches, newId } from '../../../data';
 import { Button, EmptyState, hasKeyboard, SearchField, Text } from '../../../ui';
 import { UserPlus, Users } from '../../../ui/icons';
-import { type Person, useDocument, useIsOnDevice } from '../../document';
+import { type Person, useDocument, useIsOnDevice, useKnockOut } from '../../document';
 import { useOpenDeal } from '../cash/deal-sheet';
 import { RowButton } from '../row-button';
 import { type Group, TabList, type TabProps } from '../tab-list';
 import { useDraw } from '../tables/use-draw';
 import { useAreEntriesOpen } from '../use-entries-open';
 import { PlayerRow } from './player-row';
+import { useTimesPlayed } from './use-times-played';
 
 type Listed = Person & { entry: Entry | undefined };
 
 /** From here on a deal is offered beside the players. Under Cash it always is. */
 const FEW_ENOUGH_TO_TALK = 4;
 
-export function PlayersTab({ top }: TabProps): ReactNode {
+export function PlayersTab({ top, searchRef }: TabProps): ReactNode {
   const { tournament, floor, people, act } = useDocument();
   const [search, setSearch] = useState('');
   const isOpen = useAreEntriesOpen();
   const isOnDevice = useIsOnDevice(tournament.id);
+  const timesPlayed = useTimesPlayed();
+  const knockOut = useKnockOut();
   const name = search.replace(/\s+/g, ' ').trim();
 
   const entries = new Map(tournament.entries.map((entry) => [entry.playerId, entry]));
@@ -43,11 +46,23 @@ export function PlayersTab({ top }: TabProps): ReactNode {
     },
     { title: t('Waitlist'), items: inState('waitlisted').sort(by('waitlistPos')) },
   ];
-  const playing = [{ title: t('Playing'), items: inState('checkedIn'), action: <DrawOrDeal /> }];
+  const { alternates = [] } = tournament;
+  const playing = [
+    {
+      title: t('Playing'),
+      items: inState('checkedIn').filter(({ id }) => !alternates.includes(id)),
+      action: <DrawOrDeal />,
+    },
+    { title: t('Alternates'), items: alternates.flatMap((id) => found.find((person) => person.id === id) ?? []) },
+  ];
   const out = [
     { title: floor.ending ? t('Result') : t('Out'), items: inState('eliminated', 'finished').sort(by('place')) },
   ];
-  const others = [{ title: t('Others in the club'), items: inState('unregistered') }];
+  const likeliestFirst = inState('unregistered').sort((a, b) => timesPlayed(b) - timesPlayed(a));
+  const others = [
+    { title: t('Regulars'), items: likeliestFirst.filter((person) => timesPlayed(person) > 0) },
+    { title: t('Others in the club'), items: likeliestFirst.filter((person) => timesPlayed(person) === 0) },
+  ];
   const inOrder =
     tournament.status === 'scheduled' ? [expected, playing, out, others] : [playing, expected, out, others];
   const groups = (isOpen ? inOrder : [playing, out]).flat();
@@ -65,6 +80,7 @@ export function PlayersTab({ top }: TabProps): ReactNode {
           {/* Searching makes room for the results above the keyboard. */}
           {(!search || hasKeyboard()) && top}
           <SearchField
+            ref={searchRef}
             label={t('Find or add a player')}
             value={search}
             maxLength={LIMITS.guestName.max}
@@ -75,7 +91,9 @@ export function PlayersTab({ top }: TabProps): ReactNode {
       }
       groups={groups}
       keyOf={({ id }) => id}
-      renderItem={(person) => <PlayerRow person={person} entry={person.entry} onActed={() => setSearch('')} />}
+      renderItem={(person) => (
+        <PlayerRow person={person} entry={person.entry} knockOut={knockOut} onActed={() => setSearch('')} />
+      )}
       footer={
         <>
           {isOpen && name !== '' && (

@@ -6,6 +6,7 @@ import { Armchair, ArrowRightLeft, Merge, Shuffle } from '../../../ui/icons';
 import { useDocument } from '../../document';
 import { Prompt } from '../prompt';
 import { RowButton } from '../row-button';
+import { NextAlternate, OpenTable } from './full-room';
 import { useDraw } from './use-draw';
 
 export function TablePrompt(): ReactNode {
@@ -24,6 +25,10 @@ export function TablePrompt(): ReactNode {
           <RowButton label={t('Draw')} onPress={() => move(drawUnseated(floor, Math.random))} />
         </Prompt>
       );
+    case 'alternates':
+      return <NextAlternate />;
+    case 'open':
+      return <OpenTable tableNo={advice.tableNo} />;
     case 'finalTable':
       return (
         <Prompt

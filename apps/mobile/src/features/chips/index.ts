@@ -1,0 +1,2 @@
+export { ChipPlan } from './chip-plan';
+export { ChipSetSheet } from './chip-set-sheet';

@@ -1,0 +1,48 @@
+import { HAND_SECONDS, handForHandReason } from '@poker/rules';
+import { t } from '@poker/words';
+import type { ReactNode } from 'react';
+import { Hand } from '../../ui/icons';
+import { useDocument } from '../document';
+import { Prompt } from './prompt';
+import { RowButton } from './row-button';
+
+export function HandForHandPrompt(): ReactNode {
+  const { floor, act } = useDocument();
+  const reason = handForHandReason(floor);
+  if (!floor.handForHand || floor.ending) {
+    return (
+      reason && (
+        <Prompt
+          icon={Hand}
+          title={reason === 'money' ? t('On the bubble') : t('One from the final table')}
+          detail={t('Every table can wait for the others after each hand.')}
+        >
+          <RowButton label={t('Hand for hand')} onPress={() => act({ type: 'handForHand' })} />
+        </Prompt>
+      )
+    );
+  }
+  const { handNo, playersAtStart } = floor.handForHand;
+  const played = { type: 'handPlayed', handNo, seconds: HAND_SECONDS.usual } as const;
+  if (floor.playersLeft < playersAtStart && !reason) {
+    return (
+      <Prompt
+        icon={Hand}
+        tone="good"
+        title={t('The bubble has burst')}
+        detail={t('This hand still comes off the clock.')}
+      >
+        <RowButton label={t('Play on')} onPress={() => act([played, { type: 'resume' }])} />
+      </Prompt>
+    );
+  }
+  return (
+    <Prompt
+      icon={Hand}
+      title={t('Hand {handNo}', { handNo })}
+      detail={t('Each hand takes two minutes off the clock. Resume ends hand for hand.')}
+    >
+      <RowButton label={t('Hand played')} onPress={() => act(played)} />
+    </Prompt>
+  );
+}
