@@ -11,6 +11,9 @@ export const formatChips = (chips: number): string => numberFormat().format(chip
 export const formatDecimal = (value: number, maximumFractionDigits = 2, minimumFractionDigits = 0): string =>
   numberFormat({ maximumFractionDigits, minimumFractionDigits }).format(value);
 
+/** Points gained or lost: "+18". */
+export const formatSigned = (value: number): string => (value > 0 ? '+' : '') + formatDecimal(value);
+
 /** Of a number from 0 to 100. */
 export const formatPercent = (percent: number, maximumFractionDigits = 2): string =>
   numberFormat({ style: 'percent', maximumFractionDigits }).format(percent / 100);

@@ -12,9 +12,10 @@ const api = apiFor(server, tokens.staff);
 const { items } = await api('GET /me/tournaments');
 const { id: tournamentId, clubId } = items.find(({ status }) => status === 'running');
 const [{ id: leagueId }] = (await api('GET /clubs/:clubId/leagues', { clubId })).items;
+const { myPlayerId: playerId } = await api('GET /clubs/:clubId', { clubId });
 const codes = {
   join: (await api('POST /clubs/:clubId/invite-link', { clubId })).code,
   standings: (await api('POST /leagues/:leagueId/public-link', { leagueId })).code,
   tv: (await api('POST /tournaments/:tournamentId/display-link', { tournamentId })).code,
 };
-process.send({ url: server.url, tokens, ids: { clubId, leagueId, tournamentId }, codes });
+process.send({ url: server.url, tokens, ids: { clubId, leagueId, tournamentId, playerId }, codes });

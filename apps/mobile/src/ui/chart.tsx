@@ -13,14 +13,17 @@ interface Props {
   values: number[];
   /** The values at the bottom and the top of the axis, in either order. */
   range: [bottom: number, top: number];
+  /** Marks where zero is, in a range that spans it. */
+  hasZeroLine?: boolean;
   format?: (value: number) => string;
 }
 
-export function Chart({ label, values, range: [bottom, top], format = String }: Props): ReactNode {
+export function Chart({ label, values, range: [bottom, top], hasZeroLine, format = String }: Props): ReactNode {
   const { accent, line, muted } = useColors();
   const [width, setWidth] = useState(0);
   const axisLabels = [bottom, (bottom + top) / 2, top].map(format);
   const labelWidth = 12 + 7 * Math.max(...axisLabels.map(({ length }) => length));
+  const heightOf = (value: number): number => (100 * (value - bottom)) / (top - bottom);
   // The chart clips whatever is past its width, so the points are spaced to fit.
   const plotWidth = width - labelWidth - 12;
   return (
@@ -32,7 +35,7 @@ export function Chart({ label, values, range: [bottom, top], format = String }: 
     >
       {width > 0 && (
         <LineChart
-          data={values.map((value) => ({ value: (100 * (value - bottom)) / (top - bottom) }))}
+          data={values.map((value) => ({ value: heightOf(value) }))}
           maxValue={100}
           noOfSections={2}
           height={HEIGHT}
@@ -48,6 +51,9 @@ export function Chart({ label, values, range: [bottom, top], format = String }: 
           hideDataPoints={values.length > MOST_DOTS}
           rulesType="solid"
           rulesColor={line}
+          showReferenceLine1={hasZeroLine}
+          referenceLine1Position={heightOf(0)}
+          referenceLine1Config={{ type: 'solid', color: muted, thickness: 1, width: plotWidth }}
           xAxisColor={line}
           yAxisThickness={0}
           yAxisLabelWidth={labelWidth}

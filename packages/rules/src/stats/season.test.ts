@@ -1,6 +1,6 @@
 import { expect, test } from 'vitest';
 import { MINUTE, TestTournament } from '../testing/tournament';
-import { careersOver, clubRecords, highlightsOf, resultsSoFar } from './index';
+import { careersOver, clubRecords, highlightsOf, prizeOutlook, resultsSoFar } from './index';
 
 /** "A* B" is A first with a prize, and B second. */
 const night = (order, currency = 'EUR', prize = 100) => ({
@@ -62,4 +62,16 @@ test('a night’s highlights leave out what was undone, and the bubble bursts on
   ]);
   expect(highlightsOf(game.ledger, 'B').at(-1).type).toBe('won');
   expect(highlightsOf(game.ledger, 'C').map(({ type }) => type)).toEqual(['checkIn', 'out']);
+});
+
+test('the next prize is the last one paid until the bubble bursts, and then the nearest that is better', () => {
+  const game = new TestTournament({ payoutPercents: [50, 25, 25] }, ['A', 'B', 'C', 'D']);
+  expect(prizeOutlook(game.summary)).toEqual({ fromTheMoney: 1, sure: null, next: { paidFor: 3, amount: 1000 } });
+  game.out('D');
+  expect(prizeOutlook(game.summary)).toEqual({
+    fromTheMoney: 0,
+    sure: { paidFor: 3, amount: 1000 },
+    next: { paidFor: 1, amount: 2000 },
+  });
+  expect(prizeOutlook(new TestTournament({ buyIn: 0 }, ['A', 'B']).summary)).toBeNull();
 });

@@ -6,6 +6,7 @@ import { LogOut } from '../../ui/icons';
 import { BlockedPeople } from '../chat';
 import { LevelAlertsSetting } from '../glances';
 import { NotificationSettings } from '../notifications';
+import { MyPages } from '../players';
 import { DataSection } from './data-section';
 import { LanguagePicker } from './language';
 import { NameForm } from './name-form';
@@ -17,6 +18,7 @@ export function SettingsScreen(): ReactNode {
   return (
     <Screen title={t('Settings')}>
       <Loaded query={me}>{(loaded) => <NameForm me={loaded} />}</Loaded>
+      <MyPages />
       <LanguagePicker />
       <Section title={t('Notifications')}>
         <NotificationSettings />

@@ -6,6 +6,7 @@ import { View } from 'react-native';
 import { api, refresh, showFailure, useIsOnline } from '../../data';
 import { ConfirmDialog, ListItem, Sheet, showToast, Text } from '../../ui';
 import { Ban, Check, Flag, Lock, Pin, Reply, Trash2, VolumeX } from '../../ui/icons';
+import { PlayerLink } from '../players';
 import { Quote } from './bubble';
 import { LOBBY } from './cache';
 import { receive } from './use-lobby';
@@ -63,6 +64,7 @@ export function MessageMenu({
       {isOnline ? (
         <View>
           <ListItem icon={Reply} title={t('Reply')} onPress={onReply} />
+          <PlayerLink {...author} onLeave={onClose} />
           {isStaff && (
             <ListItem
               icon={Pin}

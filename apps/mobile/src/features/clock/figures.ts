@@ -1,6 +1,6 @@
 import type { Entry, Tournament } from '@poker/contract';
 import type { FloorSummary } from '@poker/rules';
-import { formatDecimal, formatList, formatSeat, t } from '@poker/words';
+import { alternateLabel, formatDecimal, formatList, formatPlace, formatSeat, t } from '@poker/words';
 
 export const myEntry = ({ entries, me }: Tournament): Entry | undefined =>
   entries.find(({ playerId }) => playerId === me.playerId);
@@ -10,17 +10,38 @@ export function seatOf(entry: Pick<Entry, 'tableNo' | 'seatNo'> | undefined): st
   return tableNo && seatNo ? formatSeat({ tableNo, seatNo }) : null;
 }
 
+/** The reader's place in the queue for a seat, if they are in it. */
+export function myAlternateLabel({ alternates, me }: Tournament): string | null {
+  const index = alternates?.indexOf(me.playerId) ?? -1;
+  return index < 0 ? null : alternateLabel(index + 1);
+}
+
+export function finishLine(entry: Entry | undefined): string | null {
+  if (!entry?.place) return null;
+  const place = formatPlace(entry.place);
+  return entry.tieSize > 1 ? t('You finished joint {place}', { place }) : t('You finished {place}', { place });
+}
+
 /** Null when the host has not said what a stack is. */
 export function averageStack({ chipsInPlay, playersLeft }: FloorSummary): number | null {
   return chipsInPlay > 0 && playersLeft > 0 ? Math.round(chipsInPlay / playersLeft) : null;
 }
 
 /** "64.8K". iOS has no compact notation. */
-export function shortChips(chips: number): string {
+function shortChips(chips: number): string {
   if (chips < 1000) return String(chips);
   return chips >= 999_950
     ? t('{millions}M', { millions: formatDecimal(chips / 1e6, 1) })
     : t('{thousands}K', { thousands: formatDecimal(chips / 1e3, 1) });
+}
+
+/** As a tile's label and figure. A break counts by the blinds that follow it. */
+export function averageStackTile(tournament: Tournament, levelIndex: number): Record<string, string> {
+  const stack = averageStack(tournament);
+  if (stack === null) return {};
+  const bigBlind = tournament.blindStructure.slice(levelIndex).find(({ isBreak }) => !isBreak)?.bigBlind;
+  const label = bigBlind ? t('Avg · {count, number} BB', { count: Math.round(stack / bigBlind) }) : t('Avg stack');
+  return { [label]: shortChips(stack) };
 }
 
 export function winnersLine({ entries }: Tournament): string {

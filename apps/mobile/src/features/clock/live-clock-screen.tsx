@@ -1,31 +1,19 @@
 import type { Tournament } from '@poker/contract';
 import { hasRole } from '@poker/rules';
-import { alternateLabel, formatMoney, formatPlace, t, tParts } from '@poker/words';
+import { formatMoney, t, tParts } from '@poker/words';
 import { router, useLocalSearchParams } from 'expo-router';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { Loaded } from '../../data';
-import {
-  Button,
-  EmptyState,
-  Felt,
-  FIXED,
-  IconButton,
-  List,
-  ListItem,
-  Notice,
-  Pill,
-  Row,
-  Screen,
-  StatTiles,
-  Text,
-} from '../../ui';
-import { Armchair, ClipboardList, Info, Layers, Maximize, Trophy, Users } from '../../ui/icons';
+import { Button, EmptyState, IconButton, List, ListItem, Notice, Pill, Row, Screen, StatTiles, Text } from '../../ui';
+import { ClipboardList, Info, Layers, Maximize, Trophy, Users } from '../../ui/icons';
 import { ChatButton } from '../chat';
 import { StaffControls, useIsOnDevice, useTournamentView } from '../document';
 import { ChipLeaders } from './chip-leaders';
 import { TimeToBreak } from './countdown';
-import { averageStack, myEntry, seatOf, shortChips, winnersLine } from './figures';
+import { averageStackTile, myEntry, winnersLine } from './figures';
+import { MyOutlook } from './my-outlook';
+import { MySeat } from './my-seat';
 import { Payouts } from './payouts';
 import { ClockRing } from './ring';
 import { useLevel } from './use-level';
@@ -58,7 +46,7 @@ export function LiveClockScreen(): ReactNode {
 
 function LiveClock({ tournament }: { tournament: Tournament }): ReactNode {
   const level = useLevel(tournament);
-  const stack = averageStack(tournament);
+  const { prizePool, currency } = tournament;
   const address = `/tournaments/${tournament.id}`;
   if (tournament.status === 'finished') {
     return (
@@ -110,10 +98,13 @@ function LiveClock({ tournament }: { tournament: Tournament }): ReactNode {
       <StatTiles
         stats={{
           [t('Players left')]: `${tournament.playersLeft} / ${tournament.playerCount}`,
-          [t('Avg stack')]: stack === null ? null : shortChips(stack),
-          [t('Prize pool')]: formatMoney(tournament.prizePool, tournament.currency),
+          ...averageStackTile(tournament, level.index),
+          [t('Prize pool')]: prizePool > 0 ? formatMoney(prizePool, currency) : null,
         }}
       />
+      {myEntry(tournament)?.state === 'checkedIn' && tournament.status !== 'cancelled' && (
+        <MyOutlook tournament={tournament} />
+      )}
       <ChipLeaders tournament={tournament} />
       <Payouts tournament={tournament} />
       <List>
@@ -126,27 +117,5 @@ function LiveClock({ tournament }: { tournament: Tournament }): ReactNode {
         <ListItem role="link" icon={Users} title={t('Players and details')} onPress={() => router.push(address)} />
       </List>
     </>
-  );
-}
-
-/** The player's seat while they are in, and their place once they are out. */
-export function MySeat({ tournament }: { tournament: Tournament }): ReactNode {
-  const entry = myEntry(tournament);
-  const alternateNo = (tournament.alternates?.indexOf(tournament.me.playerId) ?? -1) + 1;
-  const seat = alternateNo > 0 ? alternateLabel(alternateNo) : seatOf(entry);
-  if (!entry || !(seat || entry.place)) return null;
-  const place = formatPlace(entry.place ?? 0);
-  const prize = entry.winnings > 0 ? formatMoney(entry.winnings, tournament.currency) : '';
-  return (
-    <Felt style={{ flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', columnGap: 12 }}>
-      {seat && <Armchair size={22} color={FIXED.onFelt.text} />}
-      <Text variant="heading" style={{ flexGrow: 1 }}>
-        {seat ??
-          (entry.tieSize > 1 ? t('You finished joint {place}', { place }) : t('You finished {place}', { place }))}
-      </Text>
-      <Text variant={seat ? 'caption' : 'heading'}>
-        {alternateNo > 0 ? t('Waiting for a seat') : seat ? t('Your seat') : prize}
-      </Text>
-    </Felt>
   );
 }

@@ -1,19 +1,20 @@
 import type { Tournament } from '@poker/contract';
-import { hasRole } from '@poker/rules';
+import { hasRole, isClosedAt } from '@poker/rules';
 import { t } from '@poker/words';
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { Loaded } from '../../data';
 import { Button, Felt, FIXED, Row, Text, Touchable } from '../../ui';
-import { Armchair, ChevronRight, ClipboardList } from '../../ui/icons';
+import { Armchair, ChevronRight, ClipboardList, Hourglass, Trophy } from '../../ui/icons';
 import { useTournamentView } from '../document';
 import { Countdown, LevelProgress } from './countdown';
-import { myEntry, seatOf } from './figures';
+import { finishLine, myAlternateLabel, myEntry, seatOf } from './figures';
+import { useNow } from './use-clock';
 import { useLevel } from './use-level';
 
 /** Held for the banner while it loads, so that what is below it stays put. */
-const BANNER_HEIGHT = 190;
+const BANNER_HEIGHT = 208;
 
 export function LiveNow({ tournamentId }: { tournamentId: string }): ReactNode {
   return (
@@ -21,7 +22,7 @@ export function LiveNow({ tournamentId }: { tournamentId: string }): ReactNode {
       <Loaded query={useTournamentView(tournamentId)}>
         {(tournament) => (
           <>
-            <LiveBanner tournament={tournament} />
+            <LiveBanner tournament={tournament} namesClub />
             {hasRole(tournament.me.role, 'helper') && (
               <Button
                 label={t('Run tournament')}
@@ -37,8 +38,14 @@ export function LiveNow({ tournamentId }: { tournamentId: string }): ReactNode {
   );
 }
 
-export function LiveBanner({ tournament }: { tournament: Tournament }): ReactNode {
+export function LiveBanner({ tournament, namesClub }: { tournament: Tournament; namesClub?: boolean }): ReactNode {
   const level = useLevel(tournament);
+  const entry = myEntry(tournament);
+  const isClosed = useNow((nowMs) => isClosedAt(tournament.entriesCloseAtMs, nowMs));
+  const position = !isClosed && entry?.waitlistPos;
+  const waiting = position ? t('You’re #{position} on the waitlist', { position }) : myAlternateLabel(tournament);
+  const finish = finishLine(entry);
+  const Icon = waiting ? Hourglass : finish ? Trophy : Armchair;
   return (
     <Touchable role="link" onPress={() => router.push(`/tournaments/${tournament.id}/clock`)}>
       <Felt style={{ padding: 18, gap: 6 }}>
@@ -51,6 +58,11 @@ export function LiveBanner({ tournament }: { tournament: Tournament }): ReactNod
           </Text>
         </Row>
         <Text variant="heading">{tournament.name}</Text>
+        {namesClub && (
+          <Text variant="caption" tone="muted" style={{ marginTop: -4 }}>
+            {tournament.clubName}
+          </Text>
+        )}
         <Row style={{ flexWrap: 'wrap', rowGap: 0, alignItems: 'flex-end' }}>
           <Countdown timed={tournament} size={54} />
           <View style={{ flexGrow: 1, alignItems: 'flex-end', paddingBottom: 6 }}>
@@ -60,9 +72,9 @@ export function LiveBanner({ tournament }: { tournament: Tournament }): ReactNod
         </Row>
         <LevelProgress timed={tournament} />
         <Row style={{ marginTop: 8 }}>
-          <Armchair size={18} color={FIXED.onFelt.text} />
+          <Icon size={18} color={FIXED.onFelt.text} />
           <Text variant="strong" style={{ flex: 1 }}>
-            {seatOf(myEntry(tournament)) ?? t('Open the clock')}
+            {seatOf(entry) ?? waiting ?? finish ?? t('Open the clock')}
           </Text>
           <ChevronRight size={18} color={FIXED.onFelt.text} />
         </Row>

@@ -14,7 +14,7 @@ export function Payouts({ tournament }: { tournament: Tournament }): ReactNode {
     ? t('As agreed by the players')
     : toGo > 0
       ? t('{count} from the money', { count: toGo })
-      : t('In the money');
+      : t('Everyone left is paid');
   return (
     <List>
       <Row style={{ justifyContent: 'space-between', flexWrap: 'wrap', rowGap: 0, paddingTop: 16, paddingBottom: 10 }}>

@@ -16,6 +16,9 @@ import { LeftRunning, TournamentRow } from '../tournaments';
 const isLive = ({ status }: TournamentCard): boolean => status === 'running' || status === 'paused';
 const isEntered = ({ myEntry }: TournamentCard): boolean => myEntry !== null && myEntry.state !== 'unregistered';
 
+/** A season of weekly nights would otherwise push everything else off the screen. */
+const MOST_TO_RUN = 3;
+
 const browse = (): void => router.navigate('/clubs');
 
 export function HomeScreen(): ReactNode {
@@ -46,7 +49,8 @@ function Tournaments({ cards, isNewcomer }: { cards: TournamentCard[]; isNewcome
   const unfinished = cards.filter(({ isLeftRunning, myRole }) => isLeftRunning && hasRole(myRole, 'staff'));
   const current = cards.filter(({ isLeftRunning }) => !isLeftRunning);
   const live = current.filter((card) => isLive(card) && (isEntered(card) || card.myRole !== 'player'));
-  const rest = current.filter((card) => !live.includes(card));
+  const toRun = current.filter((card) => !isLive(card) && hasRole(card.myRole, 'helper')).slice(0, MOST_TO_RUN);
+  const rest = current.filter((card) => !live.includes(card) && !toRun.includes(card));
   const mine = rest.filter(isEntered);
   const others = rest.filter((card) => !isEntered(card));
   return (
@@ -57,8 +61,9 @@ function Tournaments({ cards, isNewcomer }: { cards: TournamentCard[]; isNewcome
       {unfinished.map((card) => (
         <LeftRunning key={card.id} tournament={card} />
       ))}
+      <CardSection title={t('Nights you run')} cards={toRun} isQuiet />
       {live.length === 0 && <LatestResult />}
-      {live.length + mine.length === 0 && <NothingEntered isNewcomer={isNewcomer} />}
+      {current.length + unfinished.length === 0 && <NothingEntered isNewcomer={isNewcomer} />}
       <CardSection title={t('Your tournaments')} cards={mine} />
       <QuickGames />
       <CardSection title={t('From your clubs')} cards={others} />
@@ -93,12 +98,20 @@ function NothingEntered({ isNewcomer }: { isNewcomer: boolean }): ReactNode {
   );
 }
 
-function CardSection({ title, cards }: { title: string; cards: TournamentCard[] }): ReactNode {
+function CardSection({
+  title,
+  cards,
+  isQuiet,
+}: {
+  title: string;
+  cards: TournamentCard[];
+  isQuiet?: boolean;
+}): ReactNode {
   if (cards.length === 0) return null;
   return (
     <Section title={title}>
       {cards.map((card, index) => (
-        <TournamentRow key={card.id} card={card} isFirst={index === 0} />
+        <TournamentRow key={card.id} card={card} isFirst={index === 0 && !isQuiet} namesClub />
       ))}
     </Section>
   );

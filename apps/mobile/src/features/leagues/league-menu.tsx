@@ -5,24 +5,20 @@ import { type ReactNode, useState } from 'react';
 import { View } from 'react-native';
 import { api } from '../../data';
 import { IconButton, ListItem, Sheet } from '../../ui';
-import { CalendarDays, CalendarPlus, Ellipsis, FileDown, FileUp, Link, Pencil } from '../../ui/icons';
+import { CalendarDays, CalendarPlus, Ellipsis, FileDown, FileUp, Link, Pencil, Share2 } from '../../ui/icons';
 import { saveCsv } from '../files';
 import { PublicLinkSheet } from './public-table';
 import { RoundsSheet } from './rounds-sheet';
+import { ShareTable } from './share-table';
 
 type League = LeagueTable['league'];
 
 export const scheduleAddress = ({ id, clubId }: League): string => `/clubs/${clubId}/new-tournament?leagueId=${id}`;
 export const importAddress = ({ id, clubId }: League): string => `/clubs/${clubId}/import?leagueId=${id}`;
 
-export function LeagueMenu({
-  table: { league, rounds },
-  isStaff,
-}: {
-  table: LeagueTable;
-  isStaff: boolean;
-}): ReactNode {
-  const [open, setOpen] = useState<'menu' | 'rounds' | 'link' | null>(null);
+export function LeagueMenu({ table, isStaff }: { table: LeagueTable; isStaff: boolean }): ReactNode {
+  const { league, rounds } = table;
+  const [open, setOpen] = useState<'menu' | 'rounds' | 'link' | 'picture' | null>(null);
   const close = (): void => setOpen(null);
   const choose = (next: () => unknown) => (): void => {
     close();
@@ -38,6 +34,9 @@ export function LeagueMenu({
           <View>
             {rounds.length > 0 && (
               <ListItem icon={CalendarDays} title={t('Rounds and results')} onPress={() => setOpen('rounds')} />
+            )}
+            {table.items.length > 0 && (
+              <ListItem icon={Share2} title={t('Share as a picture')} onPress={() => setOpen('picture')} />
             )}
             {isStaff && (
               <>
@@ -56,6 +55,7 @@ export function LeagueMenu({
         </Sheet>
       )}
       {open === 'rounds' && <RoundsSheet leagueId={league.id} rounds={rounds} isStaff={isStaff} onClose={close} />}
+      {open === 'picture' && <ShareTable table={table} onClose={close} />}
       {open === 'link' && <PublicLinkSheet leagueId={league.id} onClose={close} />}
     </>
   );

@@ -10,6 +10,7 @@ import { PlaceChart } from '../../ui/chart';
 import { Trophy } from '../../ui/icons';
 import { LongList } from '../../ui/long-list';
 import { ClaimOffer } from '../members';
+import { PlayerLink } from '../players';
 import { importAddress, LeagueMenu, scheduleAddress } from './league-menu';
 import { Podium } from './podium';
 import { PointsSheet } from './points-sheet';
@@ -54,13 +55,13 @@ function League({ table }: { table: LeagueTable }): ReactNode {
         isBusy={membership.isPending}
         onPress={() => membership.mutate({ leagueId })}
       />
-      <LeagueMenu table={table} isStaff={isStaff} />
+      <LeagueMenu table={{ ...table, items }} isStaff={isStaff} />
     </>
   );
   const header = (
     <>
       {scorers.length > 0 ? (
-        <Podium rows={scorers} />
+        <Podium rows={scorers} clubId={league.clubId} />
       ) : (
         <EmptyState
           icon={Trophy}
@@ -95,10 +96,13 @@ function League({ table }: { table: LeagueTable }): ReactNode {
       holdsList
     >
       <LongList items={items} keyOf={({ playerId }) => playerId} header={header}>
-        {(row) => <StandingRow row={row} isMe={row === mine} onPress={() => setOpenId(row.playerId)} />}
+        {(row) => (
+          <StandingRow row={row} clubId={league.clubId} isMe={row === mine} onPress={() => setOpenId(row.playerId)} />
+        )}
       </LongList>
       {opened && (
         <PointsSheet leagueId={leagueId} row={opened} isStaff={isStaff} onClose={() => setOpenId(undefined)}>
+          <PlayerLink clubId={league.clubId} playerId={opened.playerId} onLeave={() => setOpenId(undefined)} />
           {!isStaff && <ClaimOffer clubId={league.clubId} playerId={opened.playerId} />}
         </PointsSheet>
       )}

@@ -4,8 +4,8 @@ import { t } from '@poker/words';
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { Loaded, useApiQuery } from '../../data';
-import { Button, dateOfDay, EmptyState, formatDay, ListItem } from '../../ui';
-import { Plus, Trophy } from '../../ui/icons';
+import { Button, dateOfDay, EmptyState, formatDay, List, ListItem } from '../../ui';
+import { Medal, Plus, Trophy } from '../../ui/icons';
 import { LongList } from '../../ui/long-list';
 
 export function LeaguesTab({ club }: { club: Club }): ReactNode {
@@ -27,7 +27,19 @@ export function LeaguesTab({ club }: { club: Club }): ReactNode {
               />
             )
           }
-          footer={create}
+          footer={
+            <>
+              <List>
+                <ListItem
+                  role="link"
+                  icon={Medal}
+                  title={t('Records and champions')}
+                  onPress={() => router.push(`/clubs/${club.id}/records`)}
+                />
+              </List>
+              {create}
+            </>
+          }
         >
           {({ id, name, seasonStart, seasonEnd }) => (
             <ListItem

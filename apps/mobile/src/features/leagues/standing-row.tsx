@@ -1,6 +1,7 @@
 import type { LeagueRow } from '@poker/contract';
 import { formatDecimal, t } from '@poker/words';
 import type { ReactNode } from 'react';
+import { ClubAvatar } from '../../data';
 import { Avatar, ListItem, Row, Text, type Tone } from '../../ui';
 
 export const formatPoints = (points: number): string => t('{points} pts', { points: formatDecimal(points) });
@@ -13,10 +14,13 @@ export function trendBadge(trend: LeagueRow['trend']): { label: string; tone: To
 
 export function StandingRow({
   row,
+  clubId,
   isMe,
   onPress,
 }: {
-  row: Omit<LeagueRow, 'playerId'>;
+  row: Omit<LeagueRow, 'playerId'> & { playerId?: string };
+  /** Given only to members, who then see pictures. */
+  clubId?: string;
   isMe?: boolean;
   onPress?: () => void;
 }): ReactNode {
@@ -32,7 +36,11 @@ export function StandingRow({
           <Text variant="strong" tone={tone} style={{ minWidth: 22 }}>
             {row.rank}
           </Text>
-          <Avatar name={row.name} size={32} />
+          {clubId ? (
+            <ClubAvatar clubId={clubId} playerId={row.playerId} name={row.name} size={32} />
+          ) : (
+            <Avatar name={row.name} size={32} />
+          )}
         </Row>
       }
       trailing={

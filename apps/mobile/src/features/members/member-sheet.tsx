@@ -5,6 +5,7 @@ import { type ReactNode, useState } from 'react';
 import { useApiMutation } from '../../data';
 import { Button, Chip, Chips, ConfirmDialog, Sheet, Text } from '../../ui';
 import { Pencil } from '../../ui/icons';
+import { PlayerLink } from '../players';
 import { ClaimOffer } from './claims';
 import { MergeForm } from './merge-form';
 import { RenameSheet } from './rename-sheet';
@@ -50,6 +51,7 @@ export function MemberSheet({ club, player, roster, onClose }: Props): ReactNode
   }
   return (
     <Sheet title={player.name} error={setRole.error?.message} onClose={onClose}>
+      <PlayerLink {...ids} onLeave={onClose} />
       {club.role === 'owner' && !player.isGuest && (
         <>
           <Chips label={t('Role')}>

@@ -2,10 +2,11 @@ import type { Club, Player, RosterPlayer } from '@poker/contract';
 import { hasRole } from '@poker/rules';
 import { t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
-import { Loaded, matches, toldApart, useApiQuery } from '../../data';
-import { Avatar, Button, FieldRow, formatDayAndTime, ListItem, SearchField, Text } from '../../ui';
+import { ClubAvatar, Loaded, matches, toldApart, useApiQuery } from '../../data';
+import { Button, FieldRow, formatDayAndTime, ListItem, SearchField, Text } from '../../ui';
 import { Link, UserPlus } from '../../ui/icons';
 import { LongList } from '../../ui/long-list';
+import { openPlayer } from '../players';
 import { AddPlayerSheet } from './add-player-sheet';
 import { FormerPlayers } from './former-players';
 import { InviteSheet } from './invite-sheet';
@@ -55,10 +56,12 @@ export function MembersTab({ club }: { club: Club }): ReactNode {
           <LongList items={found} keyOf={({ id }) => id} header={header}>
             {(player) => (
               <ListItem
-                leading={<Avatar name={player.name} />}
+                leading={<ClubAvatar clubId={clubId} playerId={player.id} name={player.name} />}
                 title={player.id === club.myPlayerId ? t('{name} (you)', { name: player.name }) : player.name}
                 detail={detailOf(player)}
-                onPress={canManage(player) || player.isGuest ? () => setOpen(player.id) : undefined}
+                onPress={() =>
+                  canManage(player) || player.isGuest ? setOpen(player.id) : openPlayer(clubId, player.id)
+                }
               />
             )}
           </LongList>

@@ -5,16 +5,17 @@ import { type ReactNode, useState } from 'react';
 import { useApiQuery } from '../../data';
 import { formatDay, formatDayAndTime, List, ListItem, Section, Sheet, StatTiles, Text, Tile } from '../../ui';
 
-export function ResultRow({ result }: { result: Result }): ReactNode {
+export function ResultRow({ result, namesClub }: { result: Result; namesClub?: boolean }): ReactNode {
   const { currency, winnings, bounties, buyIn, spent } = result;
   const isMember = useApiQuery('GET /clubs', {}, { refetchOnMount: false }).data?.items.some(
     ({ id, status }) => id === result.clubId && status === 'active',
   );
   const [isOpen, setIsOpen] = useState(false);
   const facts = [
+    namesClub && result.clubName,
     formatDay(result.startsAt),
     t('{count, plural, one {# player} other {# players}}', { count: result.fieldSize }),
-    unbroken(t('{amount} buy-in', { amount: formatMoney(buyIn, currency) })),
+    buyIn > 0 && unbroken(t('{amount} buy-in', { amount: formatMoney(buyIn, currency) })),
     spent !== buyIn && t('{amount} spent', { amount: formatMoney(spent, currency) }),
     bounties > 0 && t('{amount} in bounties', { amount: formatMoney(bounties, currency) }),
     result.tieSize > 1 && t('tied'),
@@ -27,11 +28,15 @@ export function ResultRow({ result }: { result: Result }): ReactNode {
         title={result.name}
         detail={facts.filter(Boolean).join(' · ')}
         trailing={
-          <Text variant="strong" tone={winnings > 0 ? 'good' : 'muted'}>
-            {formatMoney(winnings, currency)}
-          </Text>
+          winnings > 0 ? (
+            <Text variant="strong" tone="good">
+              {formatMoney(winnings, currency)}
+            </Text>
+          ) : undefined
         }
-        onPress={() => (isMember === false ? setIsOpen(true) : router.push(`/tournaments/${result.tournamentId}`))}
+        onPress={() =>
+          isMember === false ? setIsOpen(true) : router.push(`/tournaments/${result.tournamentId}/my-night`)
+        }
       />
       {isOpen && <OwnResultSheet result={result} onClose={() => setIsOpen(false)} />}
     </>
@@ -47,8 +52,8 @@ function OwnResultSheet({ result, onClose }: { result: Result; onClose: () => vo
       <Text variant="title">{t('{place} of {fieldSize}', { place: formatPlace(place), fieldSize })}</Text>
       <StatTiles
         stats={{
-          [t('Spent')]: formatMoney(spent, currency),
-          [t('Prize')]: formatMoney(winnings, currency),
+          [t('Spent')]: spent > 0 ? formatMoney(spent, currency) : null,
+          [t('Prize')]: winnings > 0 ? formatMoney(winnings, currency) : null,
           [t('Bounties')]: bounties > 0 ? formatMoney(bounties, currency) : null,
         }}
       />
@@ -68,7 +73,7 @@ export function LatestResult(): ReactNode {
   return (
     <Section title={t('Your latest result')}>
       <List>
-        <ResultRow result={latest} />
+        <ResultRow result={latest} namesClub />
       </List>
     </Section>
   );

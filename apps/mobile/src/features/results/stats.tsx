@@ -41,10 +41,7 @@ export function Stats({ results }: { results: Result[] }): ReactNode {
 function Net({ record: { currency, spent, netOverTime } }: { record: MoneyRecord }): ReactNode {
   const net = netOverTime.at(-1) ?? 0;
   const step = fromWholeUnits(10, currency);
-  const range: [number, number] = [
-    Math.floor((Math.min(0, ...netOverTime) - 1) / step) * step,
-    Math.ceil(Math.max(1, ...netOverTime) / step) * step,
-  ];
+  const reach = Math.ceil(Math.max(1, ...netOverTime.map(Math.abs)) / step) * step;
   return (
     <Card style={{ gap: 4 }}>
       <Text variant="label" tone="muted">
@@ -62,7 +59,8 @@ function Net({ record: { currency, spent, netOverTime } }: { record: MoneyRecord
         <Chart
           label={t('Net result over time')}
           values={[0, ...netOverTime]}
-          range={range}
+          range={[-reach, reach]}
+          hasZeroLine
           format={(amount) => formatMoney(amount, currency)}
         />
       )}

@@ -2,7 +2,7 @@ import type { ReplyOf, TournamentCard } from '@poker/contract';
 import { listPrice, purchaseRefusal } from '@poker/rules';
 import { alternateLabel, formatSeat, t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
-import { api, refresh, serverNow, useApiQuery } from '../../data';
+import { api, ClubAvatar, refresh, serverNow, useApiQuery } from '../../data';
 import { Avatar, Button, Card, FormError, ListItem, Notice } from '../../ui';
 import { CircleCheck, Hourglass, Info, UserX } from '../../ui/icons';
 import { useOpenDocument } from '../document';
@@ -36,7 +36,13 @@ export function Scanned({ clubId, holder: { name, passCode, playerId }, tourname
   return (
     <Card role="status" style={{ paddingTop: 6, gap: 8 }}>
       <ListItem
-        leading={<Avatar name={name} size={48} />}
+        leading={
+          memberId ? (
+            <ClubAvatar clubId={clubId} playerId={memberId} name={name} size={48} />
+          ) : (
+            <Avatar name={name} size={48} />
+          )
+        }
         title={name}
         detail={memberId ? t('Already a member') : t('Not a member yet')}
       />

@@ -4,7 +4,7 @@ import { StaffOnly, useLanguage, useSession } from '../../data';
 import { useIsOnDevice } from '../document';
 
 const PUBLIC_ROUTE = /^(?:welcome|sign-in|auth|tv|standings|quick-game|games\/index|\+not-found)(?:\/|$)/;
-const STAFF_ROUTE = /^clubs\/\[clubId]\/(?!index$)/;
+const STAFF_ROUTE = /^clubs\/\[clubId]\/(?!index$|records$|players\/)/;
 
 interface Props {
   routeName: string;

@@ -1,8 +1,10 @@
-import type { Entry, Tournament } from '@poker/contract';
-import { alternateLabel, formatMoney, formatPlace, t } from '@poker/words';
+import type { Entry, MyNight, Tournament } from '@poker/contract';
+import { alternateLabel, formatMoney, formatPlace, formatSigned, t } from '@poker/words';
 import type { ReactNode } from 'react';
-import { Avatar, ListItem, Pill, Text, Tile } from '../../ui';
+import { ClubAvatar } from '../../data';
+import { ListItem, Pill, Row, Section, Text } from '../../ui';
 import { seatOf } from '../clock';
+import { openPlayer } from '../players';
 import { entryBadge } from './badges';
 
 const ORDER: Entry['state'][] = ['checkedIn', 'registered', 'waitlisted', 'eliminated', 'finished'];
@@ -15,8 +17,27 @@ export function listedEntries({ entries }: Tournament, areEntriesClosed: boolean
     .sort((a, b) => ORDER.indexOf(a.state) - ORDER.indexOf(b.state) || rank(a) - rank(b));
 }
 
-export function EntryRow({ entry, tournament }: { entry: Entry; tournament: Tournament }): ReactNode {
-  const { currency, me } = tournament;
+export function pointsOf({ playerId }: Entry, scores: MyNight['scores'] | undefined): string | null {
+  const score = scores?.find((one) => one.playerId === playerId);
+  return score ? formatSigned(score.points) : null;
+}
+
+export function ResultHeading({ tournament: { status, deal } }: { tournament: Tournament }): ReactNode {
+  return (
+    <Section title={status === 'finished' ? t('Result') : t('Players')}>
+      {deal && <Text tone="muted">{t('The last players made a deal, and their prizes are as they agreed.')}</Text>}
+    </Section>
+  );
+}
+
+interface Props {
+  entry: Entry;
+  tournament: Tournament;
+  scores: MyNight['scores'] | undefined;
+}
+
+export function EntryRow({ entry, tournament, scores }: Props): ReactNode {
+  const { clubId, currency, me } = tournament;
   const isMe = entry.playerId === me.playerId;
   const { place, winnings, bounties, knockouts } = entry;
   const isResult = entry.state === 'finished' && place !== null;
@@ -28,24 +49,35 @@ export function EntryRow({ entry, tournament }: { entry: Entry; tournament: Tour
     knockouts > 0 && t('{count, plural, one {# knockout} other {# knockouts}}', { count: knockouts }),
     bounties > 0 && t('{amount} in bounties', { amount: formatMoney(bounties, currency) }),
   ];
-  const prize = winnings > 0 && (
-    <Text variant="strong" tone="good">
-      {formatMoney(winnings, currency)}
-    </Text>
+  const points = pointsOf(entry, scores);
+  const gains = (
+    <Row style={{ gap: 8 }}>
+      {points !== null && <Text tone="muted">{points}</Text>}
+      {winnings > 0 && (
+        <Text variant="strong" tone="good">
+          {formatMoney(winnings, currency)}
+        </Text>
+      )}
+    </Row>
   );
   return (
     <ListItem
+      role="link"
       title={isMe ? t('{name} (you)', { name: entry.name }) : entry.name}
       tone={isMe ? 'accent' : undefined}
       detail={details.filter(Boolean).join(' · ')}
       leading={
-        isResult ? (
-          <Tile figure={formatPlace(place)} tone={winnings > 0 ? 'accent' : 'muted'} />
-        ) : (
-          <Avatar name={entry.name} />
-        )
+        <Row style={{ gap: 4 }}>
+          {isResult && (
+            <Text variant="strong" tone={winnings > 0 ? 'accent' : 'muted'} style={{ minWidth: 36 }}>
+              {formatPlace(place)}
+            </Text>
+          )}
+          <ClubAvatar clubId={clubId} playerId={entry.playerId} name={entry.name} size={isResult ? 32 : 36} />
+        </Row>
       }
-      trailing={isResult ? prize : badge && <Pill {...badge} />}
+      trailing={isResult ? gains : badge && <Pill {...badge} />}
+      onPress={() => openPlayer(clubId, entry.playerId)}
     />
   );
 }

@@ -1,2 +1,3 @@
+export { MyNightScreen } from './my-night-screen';
 export { StructureScreen } from './structure-screen';
 export { TournamentScreen } from './tournament-screen';

@@ -6,7 +6,18 @@ import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { useApiQuery } from '../../data';
 import { Button, Card, clubTime, formatDayAndTime, List, ListItem, Pill, Row, StatTiles, Text } from '../../ui';
-import { ClipboardList, Copy, Layers, Maximize, MessageCircle, Pencil, QrCode, Timer, Trophy } from '../../ui/icons';
+import {
+  ClipboardList,
+  Copy,
+  Layers,
+  Maximize,
+  Medal,
+  MessageCircle,
+  Pencil,
+  QrCode,
+  Timer,
+  Trophy,
+} from '../../ui/icons';
 import { LiveBanner, MySeat, myEntry } from '../clock';
 import { entryBadge, statusBadge } from './badges';
 import { DeleteItem } from './delete-item';
@@ -33,6 +44,17 @@ export function Overview({ tournament, isClosed }: { tournament: Tournament; isC
   return (
     <View style={{ gap: 12 }}>
       {isLive ? <LiveBanner tournament={tournament} /> : <MySeat tournament={tournament} />}
+      {isLive && myEntry(tournament)?.place ? (
+        <List>
+          <ListItem
+            role="link"
+            icon={Medal}
+            tone="accent"
+            title={t('Your night')}
+            onPress={open(`${address}/my-night`)}
+          />
+        </List>
+      ) : null}
       {isStaff && isLeftRunning && <LeftRunning tournament={tournament} />}
       {mayRun && isLive && (
         <Button label={t('Run tournament')} icon={ClipboardList} variant="primary" onPress={open(`${address}/run`)} />

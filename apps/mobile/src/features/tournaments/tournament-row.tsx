@@ -9,7 +9,14 @@ import { useNow } from '../clock';
 import { entryBadge, statusBadge } from './badges';
 import { RegisterButton } from './register-button';
 
-export function TournamentRow({ card, isFirst }: { card: TournamentCard; isFirst?: boolean }): ReactNode {
+interface Props {
+  card: TournamentCard;
+  isFirst?: boolean;
+  /** In a list that spans clubs. */
+  namesClub?: boolean;
+}
+
+export function TournamentRow({ card, isFirst, namesClub }: Props): ReactNode {
   const { startsAt, status, isLeftRunning } = card;
   const isClosed = useNow((nowMs) => isClosedAt(card.entriesCloseAtMs, nowMs));
   const badge = status === 'cancelled' || isLeftRunning ? null : entryBadge(card.myEntry, isClosed);
@@ -34,6 +41,11 @@ export function TournamentRow({ card, isFirst }: { card: TournamentCard; isFirst
         <Tile caption={formatWeekday(startsAt)} figure={String(new Date(startsAt).getDate())} />
         <View style={{ flex: 1, gap: 2 }}>
           <Text variant="strong">{card.name}</Text>
+          {namesClub && (
+            <Text variant="caption" tone="muted">
+              {card.clubName}
+            </Text>
+          )}
           <Text variant="caption" tone="muted">
             {facts.map(unbroken).join(' · ')}
           </Text>

@@ -4,14 +4,15 @@ import { t } from '@poker/words';
 import { Redirect, useLocalSearchParams } from 'expo-router';
 import type { ReactNode } from 'react';
 import { Loaded, useNamesApart } from '../../data';
-import { Screen, Section, Text } from '../../ui';
+import { Screen, Text } from '../../ui';
 import { LongList } from '../../ui/long-list';
 import { ChatButton } from '../chat';
-import { myEntry, useNow } from '../clock';
+import { myEntry, useMyNight, useNow } from '../clock';
 import { useIsOnDevice, useTournamentView } from '../document';
-import { EntryRow, listedEntries } from './entry-row';
+import { EntryRow, listedEntries, ResultHeading } from './entry-row';
 import { Overview } from './overview';
 import { RegisterButton } from './register-button';
+import { ShareResult } from './share-result';
 
 export function TournamentScreen(): ReactNode {
   const { tournamentId } = useLocalSearchParams<{ tournamentId: string }>();
@@ -27,7 +28,14 @@ export function TournamentScreen(): ReactNode {
       title={data?.name ?? t('Tournament')}
       subtitle={data?.clubName}
       holdsList
-      actions={data && <ChatButton tournamentId={tournamentId} />}
+      actions={
+        data && (
+          <>
+            {data.status === 'finished' && <ShareResult tournament={data} />}
+            <ChatButton tournamentId={tournamentId} />
+          </>
+        )
+      }
       footer={
         data &&
         canChange && (
@@ -53,19 +61,19 @@ function isAnyoneBehind(tournament: Tournament): boolean {
 function Details({ tournament, isClosed }: { tournament: Tournament; isClosed: boolean }): ReactNode {
   const entries = listedEntries(tournament, isClosed);
   const nameOf = useNamesApart(tournament.clubId, entries);
+  const scores = useMyNight(tournament, tournament.status === 'finished' && tournament.leagueId !== null)?.scores;
   const header = (
     <>
       <Overview tournament={tournament} isClosed={isClosed} />
-      <Section title={tournament.status === 'finished' ? t('Result') : t('Players')}>
-        {entries.length === 0 && (
-          <Text tone="muted">{isClosed ? t('Nobody played.') : t('Nobody has registered yet.')}</Text>
-        )}
-      </Section>
+      <ResultHeading tournament={tournament} />
+      {entries.length === 0 && (
+        <Text tone="muted">{isClosed ? t('Nobody played.') : t('Nobody has registered yet.')}</Text>
+      )}
     </>
   );
   return (
     <LongList items={entries} keyOf={({ playerId }) => playerId} header={header}>
-      {(entry) => <EntryRow entry={{ ...entry, name: nameOf(entry) }} tournament={tournament} />}
+      {(entry) => <EntryRow entry={{ ...entry, name: nameOf(entry) }} tournament={tournament} scores={scores} />}
     </LongList>
   );
 }

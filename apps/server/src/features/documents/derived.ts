@@ -98,7 +98,7 @@ export async function saveDerived(tx: Db, tournament: LockedTournament, before: 
     await saveResults(tx, id, after.floor);
   }
   if (hasNewEntries || hasClosedOrOpened)
-    await tellResults(tx, id, after.floor, { before: entriesOf(before), after: entriesOf(after) });
+    await tellResults(tx, id, after, { before: entriesOf(before), after: entriesOf(after) });
 }
 
 async function saveSettings(

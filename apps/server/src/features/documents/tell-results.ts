@@ -1,10 +1,10 @@
-import { areEntriesOpen, type Floor, type FloorEntry } from '@poker/rules';
+import { areEntriesOpen, type FloorEntry, type Ledger } from '@poker/rules';
 import type { Db } from '../../db/database';
 import type { ResultOccasion } from '../../db/schema/notifications';
 import { loadResultReaders, saveResultNotices, withdrawNotifications } from '../notifications';
 import { leagueAfterNight, leagueIdOf, loadSeason, shareOf } from '../seasons';
 
-/** A night that ended longer ago, and is only now uploaded or corrected, is no news. */
+/** A night that was played longer ago, and is only now uploaded or corrected, is no news. */
 const NEWS_FOR_MS = 24 * 3_600_000;
 
 const TOLD_FIELDS = ['floorState', 'holdsSlot', 'place', 'tieSize', 'winnings'] as const;
@@ -16,7 +16,7 @@ const TOLD_FIELDS = ['floorState', 'holdsSlot', 'place', 'tieSize', 'winnings'] 
 export async function tellResults(
   tx: Db,
   tournamentId: string,
-  floor: Floor,
+  { floor, latestAtMs }: Ledger,
   entries: { before: FloorEntry[]; after: FloorEntry[] },
 ): Promise<void> {
   const [before, after] = [placedAmong(entries.before), placedAmong(entries.after)];
@@ -28,7 +28,7 @@ export async function tellResults(
   const concerned = [...new Set([...before.keys(), ...after.keys()])].filter(isConcerned);
   if (concerned.length === 0) return;
 
-  const isNews = !floor.ending || Date.now() - floor.ending.atMs < NEWS_FOR_MS;
+  const isNews = Date.now() - (floor.ending?.atMs ?? latestAtMs) < NEWS_FOR_MS;
   const withdrawnIds: number[] = [];
   const notices: { userId: string; playerId: string; occasion: Omit<ResultOccasion, 'league'> }[] = [];
   for (const { playerId, userId, notice } of await loadResultReaders(tx, tournamentId, concerned)) {

@@ -28,6 +28,9 @@ export const privacyPage = ({ env }: Config): Page => ({
       t(
         'Your clubs and roles, registrations, seats, buy-ins, results and league points, and whatever you record or post as staff.',
       ),
+      t(
+        'A small picture of you, if you choose one for a club. Only its members see it, and you or its staff can remove it.',
+      ),
       t('Your messages, votes, reports and blocks, and your notifications.'),
       t('When each of your devices signed in and, if you allow notifications or follow a clock, its push address.'),
       t('On your own device, which accounts have been signed in there, so that a stranger cannot lock you out.'),
@@ -40,7 +43,7 @@ export const privacyPage = ({ env }: Config): Page => ({
         t('An email address that a club’s staff invite, which they see until the invitation is answered or revoked.'),
       ),
       t(
-        'Your network address is held in memory to limit floods of requests, and is not written down by this software. The camera is used only to scan passes, and no picture leaves your device.',
+        'Your network address is held in memory to limit floods of requests, and is not written down by this software. The camera is used only to scan passes, and nothing that it sees leaves your device.',
       ),
     ],
     [t('Who sees it')]: [

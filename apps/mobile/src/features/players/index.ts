@@ -1,0 +1,2 @@
+export { MyPages } from './my-pages';
+export { openPlayer, PlayerLink } from './player-link';

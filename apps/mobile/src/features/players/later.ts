@@ -1,0 +1,2 @@
+export { PlayerScreen } from './player-screen';
+export { RecordsScreen } from './records-screen';

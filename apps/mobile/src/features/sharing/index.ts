@@ -1,0 +1,2 @@
+export { type Figure, finishPoster, tablePoster } from './posters';
+export { ShareSheet } from './share-sheet';

@@ -1,0 +1,22 @@
+import { type PrizeLine, prizeLines } from '../floor/prize-summary';
+import type { FloorSummary } from '../floor/summary';
+
+export interface PrizeOutlook {
+  /** How many must still go out before everyone left wins something. */
+  fromTheMoney: number;
+  /** What going out now would win. */
+  sure: PrizeLine | null;
+  /** The nearest prize that is better than that. */
+  next: PrizeLine | null;
+}
+
+/** For a player who is still in. Null with no prizes, or once a deal has fixed them. */
+export function prizeOutlook(summary: FloorSummary): PrizeOutlook | null {
+  const { playersLeft, deal } = summary;
+  const inReach = prizeLines(summary).filter(({ paidFor }) => Number(paidFor) <= playersLeft);
+  const last = inReach.at(-1);
+  if (deal || !last) return null;
+  const sure = last.paidFor === playersLeft ? last : null;
+  const better = inReach.filter(({ amount, label }) => !sure || amount !== sure.amount || label !== sure.label);
+  return { fromTheMoney: playersLeft - Number(last.paidFor), sure, next: better.at(-1) ?? null };
+}
