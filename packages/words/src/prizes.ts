@@ -6,6 +6,7 @@ import {
   type FloorEntry,
   type FloorSummary,
   hasWonSeat,
+  type MysterySummary,
   type PrizeLine,
   type PrizeSettings,
   wordPrizesOf,
@@ -13,6 +14,7 @@ import {
 import type { Words } from './locale';
 import { t, tAs } from './messages';
 import { formatMoney, formatPercent, formatPlace } from './numbers';
+import { formatList } from './text';
 
 export function prizeLabel({ paidFor }: PrizeLine): string {
   if (typeof paidFor === 'number') return formatPlace(paidFor);
@@ -32,6 +34,17 @@ export const prizesInKind = (summary: FloorSummary, entry: Pick<FloorEntry, 'pla
   ...(hasWonSeat(summary, entry) ? [t('Won a seat')] : []),
   ...wordPrizesOf(summary, entry),
 ];
+
+export function describeDraw(
+  { amount, by }: NonNullable<MysterySummary['lastDraw']>,
+  nameOf: (playerId: string) => string,
+  currency: string,
+): string {
+  return t('Last drawn: {amount}, by {names}', {
+    amount: formatMoney(amount, currency),
+    names: formatList(by.map(nameOf)),
+  });
+}
 
 export const bountyKindLabel = (kind: BountyKind): string =>
   ({ flat: tAs('bounty', 'Flat'), progressive: tAs('bounty', 'Progressive'), mystery: tAs('bounty', 'Mystery') })[kind];

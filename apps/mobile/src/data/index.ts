@@ -31,4 +31,4 @@ export {
   useTypedForm,
   wholeWithin,
 } from './typed-fields';
-export { moneyAsTyped, readChips, readMoney, readWhole } from './typed-numbers';
+export { moneyAsTyped, readChips, readDecimal, readMoney, readWhole } from './typed-numbers';

@@ -80,7 +80,7 @@ export const amountOf = (currency: string): NumberSchema<number> =>
     () => t('Enter an amount in {currency}.', { currency }),
   );
 
-export const decimal = (message: Words): NumberSchema<number> => typed(readDecimal, null, message);
+export const decimal = (message: Words, read = readDecimal): NumberSchema<number> => typed(read, null, message);
 
 /** Blank is null. */
 export const optional = (schema: NumberSchema<number>): NumberSchema<number | null> =>

@@ -6,14 +6,18 @@ const PERCENTS = [50, 30, 20];
 
 /**
  * What really happened in a room, and its result, worked out with none of the product's rules. Each event is the
- * actions that tell of it. Every amount divides evenly, so that no rounding comes into it.
+ * actions that tell of it. Every prize divides evenly, so that no rounding comes into it.
  */
 export function trueTournament(random) {
   const bounty = pickOne([0, 1200], random);
   const comeback = pickOne([null, 'rebuy', 'reEntry'], random);
+  const bountyKind = pickOne(['flat', 'progressive'], random);
+  const kitty = pickOne([0, 600], random);
   const offer = { price: PRICE, chips: 1, limit: null };
   const settings = settingsWith({
     ...{ buyIn: PRICE, bounty, payoutPercents: PERCENTS, seatsPerTable: 6, addOn: offer },
+    bountyKind,
+    deductions: kitty > 0 ? [{ name: 'Kitty', perEntry: kitty }] : [],
     rebuy: comeback && { ...offer, isReEntry: comeback === 'reEntry' },
   });
   const waiting = field(5 + Math.floor(random() * 14));
@@ -34,19 +38,25 @@ export function trueTournament(random) {
   }
   function pay(player, type, { forBounty = 0, ...details } = {}) {
     player.spent += PRICE;
+    player.onHead += forBounty;
     pool += PRICE - forBounty;
+    if (type === 'checkIn' || (type === 'rebuy' && comeback === 'reEntry')) pool -= kitty;
     return { type, playerId: player.id, ...details };
   }
   function checkIn(seat) {
-    const player = { id: waiting.shift(), isIn: true, seat, spent: 0, bounties: 0 };
+    const player = { id: waiting.shift(), isIn: true, seat, spent: 0, bounties: 0, onHead: 0 };
     players.set(player.id, player);
     return pay(player, 'checkIn', { forBounty: bounty, seat });
   }
   function knockOut(count) {
     const [winner, ...others] = shuffled(stillIn(), random);
     const losers = others.slice(0, count);
-    winner.bounties += bounty * count;
-    for (const loser of losers) loser.isIn = false;
+    for (const loser of losers) {
+      const cash = bountyKind === 'flat' ? loser.onHead : Math.ceil(loser.onHead / 2);
+      winner.bounties += cash;
+      winner.onHead += loser.onHead - cash;
+      Object.assign(loser, { isIn: false, onHead: 0 });
+    }
     exits.push(losers);
     return { type: 'eliminate', playerIds: losers.map(({ id }) => id), by: [winner.id] };
   }
@@ -79,20 +89,23 @@ export function trueTournament(random) {
     else events.push([move()]);
   }
   events.push([{ type: 'closeEntries' }]);
-  // Half are left unfinished, so that there are seats to compare.
-  const remaining = pickOne([1, 3], random);
+  // Some are left unfinished, so that there are seats to compare.
+  const ending = pickOne(['won', 'chopped', 'unfinished'], random);
+  const remaining = ending === 'won' ? 1 : 3;
   while (stillIn().length > remaining) {
     events.push([random() < 0.15 ? move() : knockOut(random() < 0.15 && stillIn().length > remaining + 1 ? 2 : 1)]);
   }
 
-  const isFinished = remaining === 1;
+  if (ending === 'chopped') events.push([{ type: 'chop' }]);
+
+  const isFinished = ending !== 'unfinished';
   const result = {};
   let place = isFinished ? 1 : stillIn().length + 1;
   for (const tied of [...(isFinished ? [stillIn()] : []), ...exits.reverse()]) {
     const percent = PERCENTS.slice(place - 1, place - 1 + tied.length).reduce((total, one) => total + one, 0);
-    for (const { id, spent, bounties, isIn } of tied) {
+    for (const { id, spent, bounties, onHead } of tied) {
       const winnings = (pool * percent) / 100 / tied.length;
-      result[id] = { place, winnings, spent, bounties: bounties + (isIn ? bounty : 0), tableNo: null, seatNo: null };
+      result[id] = { place, winnings, spent, bounties: bounties + onHead, tableNo: null, seatNo: null };
     }
     place += tied.length;
   }

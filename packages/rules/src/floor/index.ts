@@ -15,6 +15,7 @@ export {
 } from './floor';
 export { purchaseRefusal } from './judge';
 export * from './outlook';
+export * from './prize-lines';
 export * from './prize-settings';
 export * from './prize-summary';
 export { seatsOf } from './prizes';

@@ -3,6 +3,8 @@ import {
   type PlayAction,
   type PlayerId,
   type PlayRequest,
+  type Purchase,
+  type PurchaseRequest,
   playersOf,
   subjectsOf,
   withPlayers,
@@ -27,7 +29,10 @@ export function requestOf(action: PlayAction): PlayRequest {
     const { ranks, cashPercent, isRedrawn, ...knockout } = action;
     return knockout;
   }
-  if (!isPurchase(action)) return action;
+  return isPurchase(action) ? purchaseRequestOf(action) : action;
+}
+
+function purchaseRequestOf(action: Purchase): PurchaseRequest {
   const { payment, isReseated, isReEntry, bonusChips, ...purchase } = action;
   const { pool, ...price } = payment;
   return { ...purchase, ...price };
@@ -109,6 +114,16 @@ export function replacePlayer(ledger: Ledger, playId: ActionId, wrong: PlayerId,
   const isStranger = play.action.type === 'checkIn' && !ledger.floor.players.has(right);
   const named = isStranger ? playsOf(ledger.log).filter(({ action }) => playersOf(action).includes(wrong)) : [play];
   return (pair.length > 0 ? pair : named).map((one) => amended(one, exchanging(wrong, right)));
+}
+
+/** Chips that are given by hand join what the player last paid for, so that the chips in play follow. */
+export function bonusFor({ log }: Ledger, playerId: PlayerId, chips: number): AmendRequest[] {
+  const amendments = playsOf(log).flatMap(({ id, action }): AmendRequest[] =>
+    isPurchase(action) && action.playerId === playerId
+      ? [{ type: 'amend', actionId: id, action: { ...purchaseRequestOf(action), chips: action.payment.chips + chips } }]
+      : [],
+  );
+  return amendments.slice(-1);
 }
 
 /** "It really was two": each report stands by itself. Empty where that cannot be, as nobody checks in twice. */

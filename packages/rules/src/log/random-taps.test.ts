@@ -16,6 +16,7 @@ import {
   prizeLines,
   prizesLeft,
   recordAll,
+  seatsOf,
   shuffled,
   sum,
   summarise,
@@ -24,6 +25,13 @@ import {
 } from '../index';
 import { seeded, seedsUpTo } from '../testing/seeds';
 import { field, TestTournament } from '../testing/tournament';
+
+const KITTIES = [
+  { name: 'Final', perEntry: 333 },
+  { name: 'Final', perRebuy: 1900 },
+  { name: 'Dealers', percent: 6.5, cap: 25_000 },
+  { name: 'Room', fixed: 5000 },
+];
 
 function advisedMove(floor, random) {
   const advice = tableAdvice(floor);
@@ -62,8 +70,12 @@ function nextRequest(ledger, ids, random) {
     return { type: pickOne(['start', 'handForHand', 'handPlayed', 'resume'], random), handNo, seconds: 120 };
   }
   if (roll < 0.45) return advisedMove(floor, random);
-  if (floor.playersLeft === 1 && floor.players.size > 1) return { type: 'closeEntries' };
+  if (floor.playersLeft <= (seatsOf(floor) || 1) && floor.players.size > 1) return { type: 'closeEntries' };
   if (roll > 0.52 || floor.playersLeft > 6) return knockout;
+  if (roll > 0.5) {
+    const ranked = stillIn.map((playerId) => ({ playerId, chips: pickOne([100, 200], random) }));
+    return { type: 'chop', ...(random() < 0.5 && { stacks: ranked }) };
+  }
   const amounts = evenDeal(stillIn.length, { prizes: prizesLeft(floor), playFor: 0, unit: 500 });
   return { type: 'deal', playFor: 0, shares: stillIn.map((playerId, index) => ({ playerId, amount: amounts[index] })) };
 }
@@ -86,6 +98,7 @@ function expectSound(floor, label) {
     ({ place }, index) => place !== firstPlace + index && place !== placed[index - 1]?.place,
   );
   expect(misplaced, label).toEqual([]);
+  expect(Math.min(...Object.values(moneyOut)), label).toBeGreaterThanOrEqual(0);
   expect(sum(Object.values(moneyOut)), label).toBe(sum(Object.values(moneyIn)));
 }
 
@@ -104,7 +117,12 @@ function playTournament(seed) {
       tableCount: pickOne([null, Math.ceil(ids.length / 12)], random),
       breakOrder: pickOne([null, [1, 3]], random),
       rebuy: pickOne([null, { price: 2000, chips: 1, limit: 1, isReEntry: random() < 0.5 }], random),
-      addOn: { price: 1000, chips: 1, limit: 1 },
+      addOn: { price: 1000, chips: 1, limit: 1, fee: pickOne([0, 75], random) },
+      bountyKind: pickOne(['flat', 'progressive', 'mystery'], random),
+      deductions: pickOne([[], KITTIES], random),
+      fixedPrizes: pickOne([[], [{ place: 5, amount: 20_000 }]], random),
+      seatPrice: pickOne([null, null, null, 11_000], random),
+      addedMoney: pickOne([0, 777], random),
     },
     ids.slice(0, Math.ceil(ids.length * 0.9)),
   );
@@ -132,6 +150,8 @@ test('random taps keep places, money and seats consistent, and phone and server 
     expect(sum(entries.map(({ winnings }) => winnings)), `seed ${seed}`).toBe(summarise(server.floor).prizePool);
     const summary = summarise(server.floor);
     expect(sum(prizeLines(summary).map(({ amount }) => amount)), `seed ${seed}`).toBe(summary.prizePool);
+    const bounties = sum(entries.map((entry) => entry.bounties)) + server.floor.unclaimedBounties;
+    expect(bounties, `seed ${seed}`).toBe(server.floor.taken.bounty);
     expect(floorEntries(phone.floor), `seed ${seed}`).toEqual(entries);
     expect(foldLog(server.log), `seed ${seed}`).toEqual(server);
   }

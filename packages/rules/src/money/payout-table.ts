@@ -44,6 +44,12 @@ export function percentsForField(entries: number): number[] {
   ).map((tenths) => tenths / 10);
 }
 
+/** Somewhere for a club's own table to start from. */
+export const STANDARD_TABLE: PayoutTable = [1, ...SMALL_FIELDS.map(([upTo]) => upTo + 1)].map((fromEntries) => ({
+  fromEntries,
+  percents: percentsForField(fromEntries),
+}));
+
 /** What prizes could sensibly be rounded to for this buy-in: exact first, then notes, none above the buy-in. */
 export function payoutUnitsFor(buyIn: Money, currency: string): Money[] {
   const notes = countFromOne(9).flatMap((digits) =>

@@ -1,4 +1,4 @@
-import { type PrizeLine, prizeLines } from '../floor/prize-summary';
+import { type PrizeLine, prizeLines } from '../floor/prize-lines';
 import type { FloorSummary } from '../floor/summary';
 
 export interface PrizeOutlook {

@@ -1,19 +1,32 @@
 import type { Tournament } from '@poker/contract';
 import { isClosedAt, prizeLines } from '@poker/rules';
-import { formatMoney, prizeLabel, t } from '@poker/words';
+import { formatPrize, prizeLabel, t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { List, Row, Text } from '../../ui';
+import { Envelopes } from './envelopes';
 import { useNow } from './use-clock';
 
 export function Payouts({ tournament }: { tournament: Tournament }): ReactNode {
-  const { payouts, deal, playersLeft, prizePool, currency } = tournament;
+  return (
+    <>
+      <PlacePrizes tournament={tournament} />
+      <Envelopes tournament={tournament} />
+    </>
+  );
+}
+
+function PlacePrizes({ tournament }: { tournament: Tournament }): ReactNode {
+  const { payouts, deal, playersLeft, seats, currency } = tournament;
   const isFinal = useNow((nowMs) => isClosedAt(tournament.entriesCloseAtMs, nowMs));
-  if (prizePool === 0 || tournament.status === 'cancelled') return null;
-  const toGo = playersLeft - payouts.length;
+  const lines = prizeLines(tournament);
+  if (lines.length === 0 || tournament.status === 'cancelled') return null;
+  const toGo = playersLeft - (seats || payouts.length);
   const progress = deal
     ? t('As agreed by the players')
     : toGo > 0
-      ? t('{count} from the money', { count: toGo })
+      ? seats
+        ? t('{count} from the seats', { count: toGo })
+        : t('{count} from the money', { count: toGo })
       : t('Everyone left is paid');
   return (
     <List>
@@ -22,13 +35,17 @@ export function Payouts({ tournament }: { tournament: Tournament }): ReactNode {
           {t('Payouts')}
         </Text>
         <Text variant="caption" tone="muted">
-          {isFinal ? playersLeft > 1 && progress : t('Provisional until entries close')}
+          {isFinal
+            ? tournament.status !== 'finished' && playersLeft > 1 && progress
+            : t('Provisional until entries close')}
         </Text>
       </Row>
-      {prizeLines(tournament).map((line, index) => (
+      {lines.map((line, index) => (
         <Row key={index} style={{ justifyContent: 'space-between', paddingVertical: 9 }}>
           <Text>{prizeLabel(line)}</Text>
-          <Text variant="strong">{formatMoney(line.amount, currency)}</Text>
+          <Text variant="strong" style={{ flexShrink: 1, textAlign: 'right' }}>
+            {formatPrize(line, currency)}
+          </Text>
         </Row>
       ))}
     </List>

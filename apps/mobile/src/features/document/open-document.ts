@@ -77,7 +77,12 @@ export function openDocument(
       if (!recording.ok) return describeRefusal(recording.refusal, { nameOf, settings: floor.settings });
       // Minutes are added by tapping several times.
       if (requests[0]?.type !== 'adjustClock') shieldLastTap();
-      const message = confirmationOf(recording.lines, recording.ledger.floor, vocabularyOf(recording.ledger, nameOf));
+      const message = confirmationOf(
+        recording.lines,
+        floor,
+        recording.ledger.floor,
+        vocabularyOf(recording.ledger, nameOf),
+      );
       if (message)
         showToast(message, {
           label: t('Undo'),

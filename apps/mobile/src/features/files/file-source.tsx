@@ -12,17 +12,17 @@ const schema = object({
 
 export function FileSource({
   takesSeveral = false,
+  hint = t('CSV, TSV, xlsx or Tournament Director. You see how it was read before anything is stored.'),
   onChosen,
 }: {
   takesSeveral?: boolean;
+  hint?: string;
   onChosen: (files: PickedFile[]) => void;
 }): ReactNode {
   const { control, handleSubmit } = useTypedForm(schema, { text: '' });
   return (
     <>
-      <Text tone="muted">
-        {t('CSV, TSV, xlsx or Tournament Director. You see how it was read before anything is stored.')}
-      </Text>
+      <Text tone="muted">{hint}</Text>
       <Button
         label={takesSeveral ? t('Choose files') : t('Choose a file')}
         icon={FileUp}

@@ -1,4 +1,4 @@
-import type { SettingName, TournamentSettings } from '@poker/rules';
+import type { ChangeRequest, SettingName, TournamentSettings } from '@poker/rules';
 import { describeLevels, describeSetting, settingLabel, t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { Button, ClashCard, Sheet, Text } from '../../ui';
@@ -8,7 +8,7 @@ type Answer = Promise<boolean | null>;
 
 interface EditQuestions {
   keepsMine: (name: SettingName, mine: TournamentSettings, theirs: TournamentSettings) => Answer;
-  includesPaid: (paymentCount: number) => Answer;
+  includesPaid: (repriced: ChangeRequest[]) => Answer;
   sheet: ReactNode;
 }
 
@@ -42,20 +42,27 @@ export function useEditQuestions(): EditQuestions {
           onUseTheirs={() => answer(false)}
         />
       )),
-    includesPaid: (count) =>
+    includesPaid: (repriced) =>
       ask(t('And those already in?'), (answer) => (
         <>
-          <Text tone="muted">
-            {t(
-              '{count, plural, one {One payment was} other {# payments were}} recorded at the old price or stack. If that was a mistake, correct them too, and the pool and the average stack follow.',
-              { count },
-            )}
-          </Text>
+          <Text tone="muted">{whatWasRecorded(repriced)}</Text>
           <Button label={t('Correct them too')} variant="primary" onPress={() => answer(true)} />
           <Button label={t('Only from now on')} onPress={() => answer(false)} />
         </>
       )),
   };
+}
+
+function whatWasRecorded(repriced: ChangeRequest[]): string {
+  const count = repriced.length;
+  return repriced.some((change) => change.type === 'amend' && change.action.type === 'eliminate')
+    ? t(
+        'Knockouts were recorded under the old rule for bounties. If that was a mistake, correct them too, along with any payment at an old price.',
+      )
+    : t(
+        '{count, plural, one {One payment was} other {# payments were}} recorded at the old price or stack. If that was a mistake, correct them too, and the pool and the average stack follow.',
+        { count },
+      );
 }
 
 const versionOf = (name: SettingName, settings: TournamentSettings): string =>

@@ -4,6 +4,7 @@ import {
   changedSettings,
   clashingSettings,
   correctionOf,
+  PLAIN_PRIZES,
   pickSettings,
   repricing,
   type SettingName,
@@ -35,6 +36,7 @@ const shownSettings = ({ settings, tournament }: OpenDocument): TournamentSettin
   tableCount: null,
   breakOrder: null,
   chipSet: null,
+  ...PLAIN_PRIZES,
   ...settings,
   leagueId: tournament.leagueId,
 });
@@ -60,9 +62,13 @@ function EditTournament({ doc }: { doc: OpenDocument }): ReactNode {
     if (names.length === 0) return leave;
 
     const settings = pickSettings(edited, names);
-    const configure = { type: 'configure', settings, was: pickSettings(current, names) } as const;
+    const configure = {
+      type: 'configure',
+      settings,
+      was: pickSettings({ ...PLAIN_PRIZES, ...current }, names),
+    } as const;
     const repriced = repricing(ledger, { ...current, ...settings });
-    const includesPaid = repriced.length > 0 && (await questions.includesPaid(repriced.length));
+    const includesPaid = repriced.length > 0 && (await questions.includesPaid(repriced));
     if (includesPaid === null) return null;
     const request: ActionRequest = includesPaid ? correctionOf(backdating(ledger, configure, newId())) : configure;
     const problem = await doc.attempt([request]);

@@ -40,8 +40,17 @@ function NewTournament({ club, model, leagueId, chipSet }: NewProps): ReactNode 
       club={{ ...club, currency: model?.currency ?? club.currency }}
       initial={
         model
-          ? valuesOf({ ...model, startsAt: nextWeekOf(model.startsAt) })
-          : { ...firstValues(club.currency), leagueId: leagueId ?? null, chipSet }
+          ? valuesOf({
+              ...model,
+              startsAt: nextWeekOf(model.startsAt),
+              payoutTable: club.payoutTable ?? model.payoutTable ?? null,
+            })
+          : {
+              ...firstValues(club.currency),
+              leagueId: leagueId ?? null,
+              chipSet,
+              payoutTable: club.payoutTable ?? null,
+            }
       }
       save={async (request) => {
         const { id } = await api('POST /clubs/:clubId/tournaments', {

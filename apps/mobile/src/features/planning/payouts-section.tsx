@@ -1,47 +1,106 @@
-import { payoutUnitsFor, percentsForField, usualPayoutUnit } from '@poker/rules';
+import { payoutUnitsFor, percentsForField, percentsIn, usualPayoutUnit } from '@poker/rules';
 import { formatMoney, formatPercent, formatPlace, numberAsTyped, t } from '@poker/words';
-import type { ReactNode } from 'react';
+import { type ReactNode, useState } from 'react';
 import { useFieldArray, useFormState, useWatch } from 'react-hook-form';
 import { readMoney } from '../../data';
 import { Button, Chip, Chips, Disclosure, FieldRow, FormError, FormField, Text } from '../../ui';
-import { Minus, Plus } from '../../ui/icons';
+import { Minus, Pencil, Plus } from '../../ui/icons';
+import { PayoutTableSheet } from './payout-table-sheet';
+import { DeductionFields, FixedPrizeFields } from './prize-fields';
 import type { PlanForm } from './values';
 
 interface Props {
   form: PlanForm;
+  clubId: string | null;
   currency: string;
   players: number;
 }
 
-export function PayoutsSection({ form, currency, players }: Props): ReactNode {
+const FIELDS = ['payoutPercents', 'guarantee', 'addedMoney', 'seatPrice', 'fixedPrizes', 'deductions'] as const;
+
+export function PayoutsSection(props: Props): ReactNode {
+  const { form, currency } = props;
   const { control } = form;
-  const { fields, append, remove, replace } = useFieldArray({ control, name: 'payoutPercents' });
-  const [percents, chosenUnit, typedBuyIn] = useWatch({
+  const [percents, chosenUnit, typedBuyIn, table, isSatellite, fixedPrizes, deductions] = useWatch({
     control,
-    name: ['payoutPercents', 'payoutUnit', 'buyIn'],
+    name: ['payoutPercents', 'payoutUnit', 'buyIn', 'payoutTable', 'isSatellite', 'fixedPrizes', 'deductions'],
   });
-  const { errors } = useFormState({ control, name: ['payoutPercents', 'guarantee'] });
+  const { errors } = useFormState({ control, name: FIELDS });
   const buyIn = readMoney(typedBuyIn, currency) ?? 0;
   const unit = chosenUnit ?? usualPayoutUnit(buyIn, currency);
-  const suggested = percentsForField(players);
-  const isSetByHost = fields.length > 0;
-  const shares = isSetByHost ? percents.map(({ percent }) => percent).join(' / ') : t('By field size');
+  const shares =
+    percents.map(({ percent }) => percent).join(' / ') || (table ? t('Your own table') : t('By field size'));
+  const rounded = unit > 1 ? t('{shares} · rounded to {unit}', { shares, unit: formatMoney(unit, currency) }) : shares;
+  const summary = [
+    isSatellite ? t('Satellite') : rounded,
+    fixedPrizes.length > 0 &&
+      t('{count, plural, one {# fixed prize} other {# fixed prizes}}', { count: fixedPrizes.length }),
+    ...new Set(deductions.map(({ name }) => name.trim())),
+  ];
 
   return (
     <Disclosure
       title={t('Payouts')}
-      summary={unit > 1 ? t('{shares} · rounded to {unit}', { shares, unit: formatMoney(unit, currency) }) : shares}
-      hasError={Boolean(errors.payoutPercents ?? errors.guarantee)}
+      summary={summary.filter(Boolean).join(' · ')}
+      hasError={FIELDS.some((name) => errors[name])}
     >
+      <PaidPlaces {...props} />
+      {!isSatellite && (
+        <Chips label={t('Round prizes to')}>
+          {[...new Set([...payoutUnitsFor(buyIn, currency), unit])].map((note) => (
+            <Chip
+              key={note}
+              label={note === 1 ? t('Exact') : formatMoney(note, currency)}
+              isChosen={note === unit}
+              onPress={() => form.setValue('payoutUnit', note, { shouldDirty: true })}
+            />
+          ))}
+        </Chips>
+      )}
+      <FormField
+        control={control}
+        name="guarantee"
+        label={t('Guaranteed pool ({currency})', { currency })}
+        placeholder={t('None')}
+        inputMode="decimal"
+      />
+      <FormField
+        control={control}
+        name="addedMoney"
+        label={t('Added to the pool ({currency})', { currency })}
+        placeholder={t('None')}
+        inputMode="decimal"
+      />
+      <FixedPrizeFields form={form} currency={currency} />
+      <DeductionFields form={form} currency={currency} />
+    </Disclosure>
+  );
+}
+
+function PaidPlaces({ form, clubId, currency, players }: Props): ReactNode {
+  const { control } = form;
+  const { fields, append, remove, replace } = useFieldArray({ control, name: 'payoutPercents' });
+  const [table, isSatellite] = useWatch({ control, name: ['payoutTable', 'isSatellite'] });
+  const { errors } = useFormState({ control, name: 'payoutPercents' });
+  const [isEditingTable, setEditingTable] = useState(false);
+  const suggested = table ? percentsIn(table, players) : percentsForField(players);
+  const chosen = isSatellite ? 'seats' : fields.length > 0 ? 'host' : 'field';
+
+  function choose(way: typeof chosen): void {
+    form.setValue('isSatellite', way === 'seats', { shouldDirty: true });
+    if (way === 'field') replace([]);
+    if (way === 'host' && fields.length === 0)
+      replace(suggested.map((percent) => ({ percent: numberAsTyped(percent) })));
+  }
+
+  return (
+    <>
       <Chips label={t('Paid places')}>
-        <Chip label={t('By field size')} isChosen={!isSetByHost} onPress={() => replace([])} />
-        <Chip
-          label={t('Set by me')}
-          isChosen={isSetByHost}
-          onPress={() => isSetByHost || replace(suggested.map((percent) => ({ percent: numberAsTyped(percent) })))}
-        />
+        <Chip label={t('By field size')} isChosen={chosen === 'field'} onPress={() => choose('field')} />
+        <Chip label={t('Set by me')} isChosen={chosen === 'host'} onPress={() => choose('host')} />
+        <Chip label={t('Satellite')} isChosen={chosen === 'seats'} onPress={() => choose('seats')} />
       </Chips>
-      {isSetByHost ? (
+      {chosen === 'host' && (
         <>
           <FieldRow>
             {fields.map(({ id }, index) => (
@@ -65,31 +124,46 @@ export function PayoutsSection({ form, currency, players }: Props): ReactNode {
             <Button label={t('More')} icon={Plus} onPress={() => append({ percent: '' })} />
           </FieldRow>
         </>
-      ) : (
-        <Text tone="muted">
-          {t('With {count, plural, one {# entry} other {# entries}}: {shares}', {
-            count: players,
-            shares: suggested.map((percent) => formatPercent(percent)).join(' · '),
-          })}
-        </Text>
       )}
-      <Chips label={t('Round prizes to')}>
-        {[...new Set([...payoutUnitsFor(buyIn, currency), unit])].map((note) => (
-          <Chip
-            key={note}
-            label={note === 1 ? t('Exact') : formatMoney(note, currency)}
-            isChosen={note === unit}
-            onPress={() => form.setValue('payoutUnit', note, { shouldDirty: true })}
+      {chosen === 'field' && (
+        <>
+          <Text tone="muted">
+            {t('With {count, plural, one {# entry} other {# entries}}: {shares}', {
+              count: players,
+              shares: suggested.map((percent) => formatPercent(percent)).join(' · '),
+            })}
+          </Text>
+          <Button
+            label={table ? t('Edit your table') : t('Use your own table')}
+            icon={Pencil}
+            onPress={() => setEditingTable(true)}
           />
-        ))}
-      </Chips>
-      <FormField
-        control={control}
-        name="guarantee"
-        label={t('Guaranteed pool ({currency})', { currency })}
-        placeholder={t('None')}
-        inputMode="decimal"
-      />
-    </Disclosure>
+        </>
+      )}
+      {chosen === 'seats' && (
+        <>
+          <FormField
+            control={control}
+            name="seatPrice"
+            label={t('Price of a seat, with its fee ({currency})', { currency })}
+            inputMode="decimal"
+          />
+          <Text tone="muted">
+            {t('The pool buys seats, and play stops when they are won. The next finisher gets what is over.')}
+          </Text>
+        </>
+      )}
+      {isEditingTable && (
+        <PayoutTableSheet
+          clubId={clubId}
+          table={table}
+          onDone={(edited) => {
+            form.setValue('payoutTable', edited, { shouldDirty: true });
+            setEditingTable(false);
+          }}
+          onClose={() => setEditingTable(false)}
+        />
+      )}
+    </>
   );
 }

@@ -12,6 +12,8 @@ import {
 import { t } from '@poker/words';
 import { array, boolean, type InferType, mixed, number, object, string } from 'yup';
 import { amountOf, decimal, optional, textWithin, wholeWithin } from '../../data';
+import { prizeSchemaFor, prizeSettingsOf, withoutHiddenPrizes } from './prize-schema';
+import { readPercent } from './typed-percents';
 
 const chips = wholeWithin(LIMITS.chips, 0);
 
@@ -32,7 +34,7 @@ const levelsSchema = array(
 export const readLevels = (typed: unknown): BlindLevel[] | null =>
   levelsSchema.isValidSync(typed) ? levelsSchema.cast(typed) : null;
 
-const BLANK_OFFER = { price: '', chips: '', limit: '' };
+const BLANK_OFFER = { price: '', chips: '', limit: '', fee: '' };
 
 /** What is wrong in a field that has since been hidden must not hold the form up. */
 function withoutHidden(typed: {
@@ -56,6 +58,7 @@ export function schemaFor(currency: string) {
     price: optional(amount),
     chips: optional(chips),
     limit: optional(wholeWithin(LIMITS.purchasesPerPlayer)),
+    fee: optional(amount),
   });
   return object({
     name: textWithin(LIMITS.tournamentName),
@@ -70,7 +73,7 @@ export function schemaFor(currency: string) {
     startingChips: chips,
     anteType: string().oneOf(ANTE_TYPES).required(),
     blindStructure: levelsSchema,
-    payoutPercents: array(object({ percent: decimal(() => t('Enter a percentage.')) })).required(),
+    payoutPercents: array(object({ percent: decimal(() => t('Enter a percentage.'), readPercent) })).required(),
     payoutUnit: number().nullable().defined(),
     comeback: string().required(),
     rebuy: offer,
@@ -82,22 +85,26 @@ export function schemaFor(currency: string) {
     breakOrder: mixed<number[]>().nullable().defined(),
     chipSet: mixed<Chip[]>().nullable().defined(),
     isSettledAtEnd: boolean().required(),
-  }).transform(withoutHidden);
+  })
+    .concat(prizeSchemaFor(currency))
+    .transform((typed) => withoutHidden({ ...typed, ...withoutHiddenPrizes(typed, currency) }));
 }
 
 export type Checked = InferType<ReturnType<typeof schemaFor>>;
 export type Request = FloorSettings & NewTournament;
 
 export function requestOf(checked: Checked, currency: string): Request {
-  const { comeback, rebuy, hasAddOn, addOn, payoutPercents, payoutUnit, ...rest } = checked;
+  const { comeback, rebuy, hasAddOn, addOn, payoutPercents, payoutUnit, isSatellite, ...rest } = checked;
   // A blank price or stack is the same as the buy-in's.
-  const offer = ({ price, chips, limit }: Checked['rebuy']): Offer => ({
+  const offer = ({ price, chips, limit, fee }: Checked['rebuy']): Offer => ({
     price: price ?? rest.buyIn,
     chips: chips ?? rest.startingChips,
     limit,
+    ...(fee !== null && { fee }),
   });
   return {
     ...rest,
+    ...prizeSettingsOf(rest),
     currency,
     payoutPercents: payoutPercents.length > 0 ? payoutPercents.map(({ percent }) => percent) : null,
     payoutUnit: payoutUnit ?? usualPayoutUnit(rest.buyIn, currency),

@@ -91,7 +91,7 @@ export function TournamentForm({ club, isNew, initial, entryCount, save, childre
       </FieldRow>
       {club.id && <LeagueField control={control} name="leagueId" clubId={club.id} from={form.watch('startsAt')} />}
       <StructureSection form={form} clubId={club.id} players={players} />
-      <PayoutsSection form={form} currency={currency} players={players} />
+      <PayoutsSection form={form} clubId={club.id} currency={currency} players={players} />
       <ExtrasSection form={form} currency={currency} />
       <TablesSection form={form} players={players} />
       {children}

@@ -11,17 +11,18 @@ import {
 import { numberAsTyped } from '@poker/words';
 import type { UseFormReturn } from 'react-hook-form';
 import { moneyAsTyped } from '../../data';
+import { type PrizeValues, prizeValuesOf } from './prize-values';
 import type { Checked } from './schema';
 
 export type LevelValues = Record<'smallBlind' | 'bigBlind' | 'ante' | 'minutes' | 'note', string> & {
   isBreak: boolean;
 };
-type OfferValues = Record<'price' | 'chips' | 'limit', string>;
+type OfferValues = Record<'price' | 'chips' | 'limit' | 'fee', string>;
 type TypedNumber =
   'buyIn' | 'fee' | 'bounty' | 'guarantee' | 'capacity' | 'weeks' | 'startingChips' | 'closingLevel' | 'seatsPerTable';
 
 /** The tournament form as typed. Numbers stay text until it is checked. */
-export interface Values extends Record<TypedNumber, string> {
+export interface Values extends Record<TypedNumber, string>, PrizeValues {
   name: string;
   startsAt: string;
   leagueId: string | null;
@@ -64,8 +65,10 @@ export function valuesOf(plan: TournamentSettings): Values {
     price: made ? moneyAsTyped(made.price, currency) : '',
     chips: made ? String(made.chips) : '',
     limit: blankIfNone(made?.limit),
+    fee: made?.fee === undefined ? '' : moneyAsTyped(made.fee, currency),
   });
   return {
+    ...prizeValuesOf(plan),
     name: plan.name,
     startsAt: plan.startsAt,
     leagueId: plan.leagueId,

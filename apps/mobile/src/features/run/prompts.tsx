@@ -5,6 +5,8 @@ import type { ReactNode } from 'react';
 import { Hourglass, Trophy } from '../../ui/icons';
 import { useClock } from '../clock';
 import { useDocument } from '../document';
+import { EnterWinnersButton } from './cash/enter-winners';
+import { EnvelopePrompts } from './cash/envelope-prompts';
 import { LevelPrompt } from './chips/level-prompt';
 import { HandForHandPrompt } from './hand-for-hand';
 import { Prompt } from './prompt';
@@ -18,6 +20,8 @@ export function Prompts(): ReactNode {
       <SyncPrompts />
       <FinishNow />
       <HandForHandPrompt />
+      <EnterWinnersButton />
+      <EnvelopePrompts />
       <TablePrompt />
       <LevelPrompt />
       <LastLevel />
@@ -33,7 +37,11 @@ function FinishNow(): ReactNode {
     <Prompt
       icon={Trophy}
       title={t('Finish now?')}
-      detail={t('Only {name} is left, but others could buy back in.', { name: nameOf(last.id) })}
+      detail={
+        tournament.seats
+          ? t('There is a seat for everyone who is left.')
+          : t('Only {name} is left, but others could buy back in.', { name: nameOf(last.id) })
+      }
     >
       <RowButton label={t('Finish')} onPress={() => act({ type: 'closeEntries' })} />
     </Prompt>

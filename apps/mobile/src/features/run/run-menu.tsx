@@ -1,4 +1,4 @@
-import { hasRole } from '@poker/rules';
+import { hasRole, prizeLines } from '@poker/rules';
 import { t } from '@poker/words';
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
@@ -63,7 +63,7 @@ function Options(): ReactNode {
           onPress={() => open(t('Show on a TV'), <DisplayLink tournamentId={id} />)}
         />
       )}
-      {prizePool > 0 && status !== 'cancelled' && (
+      {prizeLines(tournament).length > 0 && status !== 'cancelled' && (
         <ListItem
           icon={Trophy}
           title={t('Prizes')}

@@ -1,5 +1,5 @@
 import type { Entry, MyNight, Tournament } from '@poker/contract';
-import { alternateLabel, formatMoney, formatPlace, formatSigned, t } from '@poker/words';
+import { alternateLabel, formatMoney, formatPlace, formatSigned, prizesInKind, t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { ClubAvatar } from '../../data';
 import { ListItem, Pill, Row, Section, Text } from '../../ui';
@@ -45,7 +45,9 @@ export function EntryRow({ entry, tournament, scores }: Props): ReactNode {
   const alternateNo = (tournament.alternates?.indexOf(entry.playerId) ?? -1) + 1;
   const details = [
     alternateNo > 0 ? alternateLabel(alternateNo) : (seatOf(entry) ?? (entry.state === 'checkedIn' && t('Checked in'))),
-    entry.tieSize > 1 && t('Tied'),
+    entry.tieSize > 1 && (place === 1 ? t('Joint winner') : t('Tied')),
+    ...prizesInKind(tournament, entry),
+    entry.bountyOnHead > 0 && t('{amount} bounty', { amount: formatMoney(entry.bountyOnHead, currency) }),
     knockouts > 0 && t('{count, plural, one {# knockout} other {# knockouts}}', { count: knockouts }),
     bounties > 0 && t('{amount} in bounties', { amount: formatMoney(bounties, currency) }),
   ];

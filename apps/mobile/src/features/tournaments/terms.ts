@@ -1,14 +1,26 @@
 import type { Tournament } from '@poker/contract';
 import type { Offer } from '@poker/rules';
-import { formatChips, formatMoney, formatPercent, t } from '@poker/words';
+import {
+  bountyKindLabel,
+  describeDeduction,
+  describeEarlyBird,
+  describeFixedPrize,
+  formatChips,
+  formatMoney,
+  formatPercent,
+  t,
+} from '@poker/words';
 
 /** What a player should know before paying, as label and text. */
 export function termsOf(tournament: Tournament): [label: string, text: string][] {
   const { currency, rebuy, addOn, fee, bounty, guarantee, startingChips, closingLevel } = tournament;
+  const { bountyKind = 'flat', earlyBird, addedMoney = 0, seatPrice, deductions = [], fixedPrizes = [] } = tournament;
+  const ownStack = tournament.playerStacks?.find(({ playerId }) => playerId === tournament.me.playerId);
   const money = (amount: number): string | false => amount > 0 && formatMoney(amount, currency);
-  const offer = ({ price, chips, limit }: Offer): string =>
+  const offer = ({ price, chips, limit, fee = 0 }: Offer): string =>
     [
       money(price) || t('Free'),
+      fee > 0 && t('of which {amount} is a fee', { amount: formatMoney(fee, currency) }),
       chips > 0 && t('{chips} chips', { chips: formatChips(chips) }),
       limit !== null && t('up to {limit}', { limit }),
     ]
@@ -16,14 +28,22 @@ export function termsOf(tournament: Tournament): [label: string, text: string][]
       .join(' · ');
   const terms = {
     [t('Starting stack')]: startingChips > 0 && formatChips(startingChips),
-    [t('Bounty, from the buy-in')]: money(bounty),
+    [t('Your stack')]: ownStack && formatChips(ownStack.chips),
+    [t('Early bird')]: earlyBird && describeEarlyBird(earlyBird),
+    [t('Bounty, from the buy-in')]:
+      bounty > 0 && [money(bounty), ...(bountyKind === 'flat' ? [] : [bountyKindLabel(bountyKind)])].join(' · '),
     [t('Fee, from the buy-in')]: money(fee),
+    [t('Deductions')]: deductions.map((one) => `${one.name}: ${describeDeduction(one, currency)}`).join('\n'),
     [t('Guaranteed pool')]: money(guarantee),
+    [t('Added to the pool')]: money(addedMoney),
     [rebuy?.isReEntry ? t('Re-entry') : t('Rebuy')]: rebuy !== null && offer(rebuy),
     [t('Add-on')]: addOn !== null && offer(addOn),
     [t('Entries close')]: closingLevel !== null && t('After level {level}', { level: closingLevel }),
-    [t('Payouts')]:
-      tournament.payoutPercents?.map((percent) => formatPercent(percent)).join(' · ') ?? t('By the size of the field'),
+    [t('Payouts')]: seatPrice
+      ? t('Seats worth {amount} each', { amount: formatMoney(seatPrice, currency) })
+      : (tournament.payoutPercents?.map((percent) => formatPercent(percent)).join(' · ') ??
+        t('By the size of the field')),
+    [t('Fixed prizes')]: fixedPrizes.map((prize) => describeFixedPrize(prize, currency)).join('\n'),
   };
   return Object.entries(terms).flatMap(([label, text]) => (text ? [[label, text]] : []));
 }

@@ -22,6 +22,8 @@ const HEADINGS = {
   points: () => tAs('heading', 'Points'),
   played: () => tAs('heading', 'Played'),
   paidOut: () => tAs('heading', 'Handed over'),
+  inKind: () => tAs('heading', 'Also won'),
+  deducted: () => tAs('heading', 'Kept back'),
   owed: () => tAs('heading', 'Still owed'),
 } satisfies Record<string, Words>;
 export type Heading = keyof typeof HEADINGS;

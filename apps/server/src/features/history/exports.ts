@@ -1,6 +1,6 @@
 import { TZDate } from '@date-fns/tz';
-import { cashUp, currencyDigits, distinctNamer, floorEntries, LIMITS, toWholeUnits } from '@poker/rules';
-import { type Locale, t } from '@poker/words';
+import { cashUp, currencyDigits, distinctNamer, floorEntries, LIMITS, summarise, toWholeUnits } from '@poker/rules';
+import { inLocale, type Locale, prizesInKind, t } from '@poker/words';
 import { eq } from 'drizzle-orm';
 import type { Member } from '../../auth/membership';
 import { type Db, only } from '../../db/database';
@@ -75,6 +75,8 @@ export async function exportStandings(db: Db, leagueId: string, member: Member, 
   );
 }
 
+type CashRow = Partial<Record<Heading, string | number>>;
+
 export async function exportCashUp(db: Db, clubId: string, tournamentId: string, locale: Locale): Promise<CsvFile> {
   const floor = (await readLedger(db, tournamentId))?.floor;
   if (!floor) throw notFound('cash-up');
@@ -85,21 +87,32 @@ export async function exportCashUp(db: Db, clubId: string, tournamentId: string,
   const playerName = distinctNamer(LIMITS.guestName.max);
   const decimal = decimalWriter(locale);
   const accounts = new Map(cashUp(floor).accounts.map((account) => [account.playerId, account]));
-  const data = floorEntries(floor)
+  const summary = summarise(floor);
+  const amount = inCurrency(currency, decimal);
+  const ofPlayers = floorEntries(floor)
     .sort((a, b) => (a.place ?? 0) - (b.place ?? 0))
-    .map(({ playerId, place, spent, winnings, bounties }) => {
-      const { paidOut = 0, owed = 0 } = accounts.get(playerId) ?? {};
-      return [
-        place ?? '',
-        playerName(playerId, names.get(playerId) ?? ''),
-        ...[spent, winnings, bounties, paidOut, owed].map(inCurrency(currency, decimal)),
+    .map((entry): CashRow => {
+      const { paidOut = 0, owed = 0 } = accounts.get(entry.playerId) ?? {};
+      return {
+        place: entry.place ?? '',
+        player: playerName(entry.playerId, names.get(entry.playerId) ?? ''),
+        spent: amount(entry.spent),
+        prize: amount(entry.winnings),
+        bounties: amount(entry.bounties),
+        paidOut: amount(paidOut),
+        owed: amount(owed),
         currency,
-      ];
+        inKind: inLocale(locale, () => prizesInKind(summary, entry).join(', ')),
+      };
     });
-  return csvFile(
-    locale,
-    () => t('{name} cash-up', { name }),
-    ['place', 'player', 'spent', 'prize', 'bounties', 'paidOut', 'owed', 'currency'],
-    data,
+  const kept = (summary.deducted ?? []).map(
+    (one): CashRow => ({ player: one.name, deducted: amount(one.amount), currency }),
   );
+  const rows = [...ofPlayers, ...kept];
+  const headings: Heading[] = [
+    ...(['place', 'player', 'spent', 'prize', 'bounties', 'paidOut', 'owed', 'currency'] as const),
+    ...(['inKind', 'deducted'] as const).filter((heading) => rows.some((row) => row[heading])),
+  ];
+  const data = rows.map((row) => headings.map((heading) => row[heading] ?? ''));
+  return csvFile(locale, () => t('{name} cash-up', { name }), headings, data);
 }

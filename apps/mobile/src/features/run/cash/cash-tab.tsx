@@ -1,5 +1,5 @@
 import { type Account, type CashUp, cashUp, isBalanced, type Money, sum } from '@poker/rules';
-import { compareNames, t, type Words } from '@poker/words';
+import { compareNames, prizesInKind, t, type Words } from '@poker/words';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { api } from '../../../data';
@@ -12,13 +12,14 @@ import { TabList, type TabProps } from '../tab-list';
 import { useOpenDeal } from './deal-sheet';
 import { useOpenSettleUp } from './settle-up';
 
-const LABELS: Record<keyof (CashUp['moneyIn'] & CashUp['moneyOut']), Words> = {
+type Heading = keyof (CashUp['moneyIn'] & CashUp['moneyOut']);
+
+const LABELS: Record<Exclude<Heading, 'deductions'>, Words> = {
   taken: () => t('Paid by players'),
   onCredit: () => t('Not paid in cash'),
   added: () => t('Added to the pool'),
   shortfall: () => t('Added to pay the fixed prizes'),
   seats: () => t('Seats won'),
-  deductions: () => t('Deductions'),
   overlay: () => t('Added to meet the guarantee'),
   prizes: () => t('Prizes won'),
   prizesLeft: () => t('Prizes still to win'),
@@ -77,19 +78,22 @@ export function CashTab({ top }: TabProps): ReactNode {
 }
 
 function Side({ title, amounts }: { title: string; amounts: Record<string, Money> }): ReactNode {
-  const { money } = useDocument();
+  const { money, tournament } = useDocument();
+  const rows = (Object.entries(amounts) as [Heading, Money][]).flatMap(([heading, amount]) =>
+    heading === 'deductions' ? (tournament.deducted ?? []) : { name: LABELS[heading](), amount },
+  );
   return (
     <View role="group" aria-label={title} style={{ gap: 2 }}>
       <Row style={{ justifyContent: 'space-between' }}>
         <Text variant="strong">{title}</Text>
         <Text variant="figure">{money(sum(Object.values(amounts)))}</Text>
       </Row>
-      {Object.entries(amounts).map(
-        ([key, amount]) =>
+      {rows.map(
+        ({ name, amount }, index) =>
           amount > 0 && (
-            <Row key={key}>
+            <Row key={index}>
               <Text tone="muted" style={{ flex: 1 }}>
-                {LABELS[key as keyof typeof LABELS]()}
+                {name}
               </Text>
               <Text tone="muted">{money(amount)}</Text>
             </Row>
@@ -100,7 +104,8 @@ function Side({ title, amounts }: { title: string; amounts: Record<string, Money
 }
 
 function AccountRow({ account: { playerId, spent, onCredit, paidOut, owed } }: { account: Account }): ReactNode {
-  const { nameOf, money, act } = useDocument();
+  const { tournament, nameOf, money, act } = useDocument();
+  const entry = tournament.entries.find((one) => one.playerId === playerId);
   const name = nameOf(playerId);
   const amount = money(Math.abs(owed));
   const [debt, label] =
@@ -111,6 +116,7 @@ function AccountRow({ account: { playerId, spent, onCredit, paidOut, owed } }: {
         : [t('{name} was overpaid {amount}', { name, amount }), t('Mark returned')];
   const paidIn = spent - onCredit + Math.max(0, -paidOut);
   const details = [
+    ...(entry ? prizesInKind(tournament, entry) : []),
     onCredit > 0 && t('Played for {amount}', { amount: money(spent) }),
     (paidIn > 0 || onCredit === 0) && t('Paid in {amount}', { amount: money(paidIn) }),
     paidOut > 0 && t('Received {amount}', { amount: money(paidOut) }),

@@ -1,11 +1,13 @@
-import { type Deal, fromWholeUnits, ICM_MAX_PLAYERS, type Knockout, mostToPlayFor, sum } from '@poker/rules';
+import { type Deal, fromWholeUnits, ICM_MAX_PLAYERS, mostToPlayFor, sum } from '@poker/rules';
 import { t, type Words } from '@poker/words';
 import { type ReactNode, useState } from 'react';
-import { moneyAsTyped, readChips, readMoney } from '../../../data';
+import { moneyAsTyped, readMoney } from '../../../data';
 import { Button, Chip, Chips, FormError, Notice, Text } from '../../../ui';
 import { TriangleAlert } from '../../../ui/icons';
 import { NumberRow, useDocument } from '../../document';
+import { ChopForm } from './chop-form';
 import { DealTable } from './deal-table';
+import { countedStacks, readStacks, StackFields, type TypedStacks } from './stacks';
 import { type DealDraft, type DealOptions, type Method, unshared, useDealOptions } from './use-deal';
 
 const EXPLAINED: Record<Method, Words> = {
@@ -23,22 +25,32 @@ export function useOpenDeal(): (() => void) | null {
 }
 
 function DealSheet(): ReactNode {
-  const { playersLeft } = useDocument().floor;
-  if (playersLeft <= ICM_MAX_PLAYERS) return <DealForm />;
-  return <Text tone="muted">{t('Deals open when {most} or fewer players are left.', { most: ICM_MAX_PLAYERS })}</Text>;
+  const { floor } = useDocument();
+  if (floor.playersLeft <= ICM_MAX_PLAYERS) return <DealForm />;
+  return (
+    <>
+      <Text tone="muted">{t('Deals open when {most} or fewer players are left.', { most: ICM_MAX_PLAYERS })}</Text>
+      <StopButton stacks={countedStacks(floor)} />
+    </>
+  );
 }
 
 function DealForm(): ReactNode {
   const { floor, settings, nameOf, money, act } = useDocument();
   const { currency, payoutUnit } = settings;
-  const [draft, setDraft] = useState<DealDraft>({ stacks: {}, custom: {}, playFor: '', unit: payoutUnit });
+  const [draft, setDraft] = useState<DealDraft>({
+    stacks: countedStacks(floor),
+    custom: {},
+    playFor: '',
+    unit: payoutUnit,
+  });
   const [method, setMethod] = useState<Method>('icm');
   const options = useDealOptions(draft);
-  const { playerIds, stacks, prizes, playFor } = options;
+  const { playerIds, prizes, playFor } = options;
   const shares = options.shares[method];
   const gap = shares ? unshared(options, shares) : 0;
   const deal = gap === 0 && !options.isBehind ? dealOf(options, shares) : null;
-  const lastHand = finishByChips(options);
+  const stacks = readStacks(playerIds, draft.stacks);
   const units = new Set([payoutUnit, ...[1, 5, 10].map((note) => fromWholeUnits(note, currency))]);
 
   function choose(next: Method): void {
@@ -51,25 +63,7 @@ function DealForm(): ReactNode {
   return (
     <>
       <Text tone="muted">{t('{amount} is left to pay. A deal closes entries.', { amount: money(sum(prizes)) })}</Text>
-      {playerIds.map((id) => (
-        <NumberRow
-          key={id}
-          kind="chips"
-          label={nameOf(id)}
-          name={t('{name}’s stack', { name: nameOf(id) })}
-          value={draft.stacks[id] ?? ''}
-          error={Boolean(draft.stacks[id]) && !readChips(draft.stacks[id] ?? '') && t('Type a whole number of chips.')}
-          onChange={(text) => setDraft({ ...draft, stacks: { ...draft.stacks, [id]: text } })}
-        />
-      ))}
-      {stacks && floor.taken.chips > 0 && sum(stacks) !== floor.taken.chips && (
-        <Text variant="caption" tone="muted">
-          {t('These total {total, number}, and {chips, number} are in play.', {
-            total: sum(stacks),
-            chips: floor.taken.chips,
-          })}
-        </Text>
-      )}
+      <StackFields playerIds={playerIds} typed={draft.stacks} onChange={(stacks) => setDraft({ ...draft, stacks })} />
       <NumberRow
         kind="money"
         label={t('Left to play for')}
@@ -119,12 +113,20 @@ function DealForm(): ReactNode {
         </Notice>
       )}
       {playFor === 0 && (
-        <Button
-          label={t('Record deal and finish by chips')}
-          variant="primary"
-          disabled={!deal || !lastHand}
-          onPress={() => deal && lastHand && act([deal, lastHand])}
-        />
+        <>
+          <Button
+            label={t('Record deal and finish by chips')}
+            variant={stacks ? 'primary' : 'secondary'}
+            disabled={!deal || !stacks}
+            onPress={() => deal && stacks && act([deal, { type: 'chop', stacks }])}
+          />
+          <Button
+            label={t('Record deal and share first place')}
+            variant={stacks ? 'secondary' : 'primary'}
+            disabled={!deal}
+            onPress={() => deal && act([deal, { type: 'chop' }])}
+          />
+        </>
       )}
       <Button
         label={t('Record deal and play on')}
@@ -132,11 +134,7 @@ function DealForm(): ReactNode {
         disabled={!deal}
         onPress={() => deal && act(deal)}
       />
-      {deal && playFor === 0 && !lastHand && (
-        <Text variant="caption" tone="muted">
-          {t('To finish now, give every stack, with one player in the lead. The stacks decide the places.')}
-        </Text>
-      )}
+      <StopButton stacks={draft.stacks} />
     </>
   );
 }
@@ -150,11 +148,25 @@ function dealOf({ playerIds, playFor }: DealOptions, amounts: number[] | null): 
   };
 }
 
-/** Everyone but the chip leader goes out as if on one hand at one table, which ranks them by stack. */
-function finishByChips({ playerIds, stacks }: DealOptions): Knockout | null {
-  if (!stacks) return null;
-  const isBehind = (_: unknown, index: number): boolean => (stacks[index] ?? 0) < Math.max(...stacks);
-  const out = playerIds.filter(isBehind);
-  if (out.length !== playerIds.length - 1) return null;
-  return { type: 'eliminate', playerIds: out, stacks: stacks.filter(isBehind), tableNos: out.map(() => 1) };
+function StopButton({ stacks }: { stacks: TypedStacks }): ReactNode {
+  const { floor, open } = useDocument();
+  return (
+    <Button
+      label={floor.playFor === null ? t('Stop with no deal') : t('Stop, keeping the deal that was made')}
+      variant="quiet"
+      onPress={() => open(t('Everyone stops'), <Stop stacks={stacks} />)}
+    />
+  );
+}
+
+function Stop({ stacks }: { stacks: TypedStacks }): ReactNode {
+  const { floor, act } = useDocument();
+  return (
+    <ChopForm
+      floor={floor}
+      initial={{ isRanked: false, stacks }}
+      submitLabel={t('Finish the tournament')}
+      onSubmit={act}
+    />
+  );
 }

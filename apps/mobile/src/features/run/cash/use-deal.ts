@@ -1,24 +1,15 @@
-import {
-  chipChopDeal,
-  evenDeal,
-  icmDeal,
-  type Money,
-  mostToPlayFor,
-  playersStillIn,
-  prizesLeft,
-  sum,
-} from '@poker/rules';
-import { compareNames } from '@poker/words';
+import { chipChopDeal, evenDeal, icmDeal, type Money, mostToPlayFor, prizesLeft, sum } from '@poker/rules';
 import { useDeferredValue, useMemo } from 'react';
 import { readChips, readMoney } from '../../../data';
 import { useDocument } from '../../document';
+import { idsByName, type TypedStacks } from './stacks';
 
 export const METHODS = ['icm', 'chipChop', 'even', 'custom'] as const;
 export type Method = (typeof METHODS)[number];
 
 /** The form as typed. Stacks and custom amounts are by player id. */
 export interface DealDraft {
-  stacks: Record<string, string>;
+  stacks: TypedStacks;
   custom: Record<string, string>;
   playFor: string;
   unit: Money;
@@ -26,8 +17,6 @@ export interface DealDraft {
 
 export interface DealOptions {
   playerIds: string[];
-  /** Null until all are given. */
-  stacks: number[] | null;
   prizes: Money[];
   /** Null if what was typed is no amount, or too much. */
   playFor: Money | null;
@@ -43,9 +32,7 @@ export function useDealOptions(draft: DealDraft): DealOptions {
   // ICM for twenty takes long enough to be felt between keystrokes.
   const typed = useDeferredValue(draft);
   const options = useMemo(() => {
-    const playerIds = playersStillIn(floor)
-      .map(({ id }) => id)
-      .sort((a, b) => compareNames(nameOf(a), nameOf(b)));
+    const playerIds = idsByName(floor, nameOf);
     const allOrNull = (read: (id: string) => number | null): number[] | null => {
       const values = playerIds.flatMap((id) => read(id) ?? []);
       return values.length === playerIds.length ? values : null;
@@ -61,7 +48,7 @@ export function useDealOptions(draft: DealDraft): DealOptions {
       even: terms && evenDeal(playerIds.length, terms),
       custom: terms && allOrNull((id) => readMoney(typed.custom[id]?.trim() || '0', currency)),
     };
-    return { playerIds, stacks, prizes, playFor, shares };
+    return { playerIds, prizes, playFor, shares };
   }, [floor, nameOf, currency, typed]);
   return { ...options, isBehind: typed !== draft };
 }

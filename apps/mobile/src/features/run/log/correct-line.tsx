@@ -13,6 +13,8 @@ import { type ReactNode, useMemo, useState } from 'react';
 import { Button, Text } from '../../../ui';
 import { ArrowRightLeft, Copy, Hourglass, Pencil, Undo2 } from '../../../ui/icons';
 import { KnockoutForm, PlayerChips, useDocument } from '../../document';
+import { ChopForm } from '../cash/chop-form';
+import { stacksAsTyped } from '../cash/stacks';
 import { PaymentForm } from '../players/payment-form';
 import { SeatForm } from '../tables/seat-form';
 import { DealAmounts } from './deal-amounts';
@@ -50,7 +52,7 @@ function Choices({ row: { id, play }, propose }: { row: LogRow; propose: Propose
       {isOfPlayers && subjectsOf(play.action).length === 1 && (
         <Button label={t('It was somebody else')} icon={ArrowRightLeft} onPress={() => setChosen('who')} />
       )}
-      {(isOfPlayers || play?.action.type === 'seat' || play?.action.type === 'deal') && (
+      {(isOfPlayers || ['seat', 'deal', 'chop'].includes(play?.action.type ?? '')) && (
         <Button label={t('Fix this line')} icon={Pencil} onPress={() => setChosen('what')} />
       )}
       {isOfPlayers && <Button label={t('It was at another time')} icon={Hourglass} onPress={() => setChosen('when')} />}
@@ -102,6 +104,10 @@ function Fix({ play, propose }: Props): ReactNode {
     return <KnockoutForm floor={floor} initial={action} submitLabel={previewLabel()} onSubmit={onSubmit} />;
   if (action.type === 'seat') return <SeatForm floor={floor} playerId={action.playerId} onSubmit={onSubmit} />;
   if (action.type === 'deal') return <DealAmounts initial={action} submitLabel={previewLabel()} onSubmit={onSubmit} />;
+  if (action.type === 'chop') {
+    const initial = { isRanked: action.stacks !== undefined, stacks: stacksAsTyped(action.stacks) };
+    return <ChopForm floor={floor} initial={initial} submitLabel={previewLabel()} onSubmit={onSubmit} />;
+  }
   if (!isPurchase(action)) return null;
   const { type, playerId, payment, isOwed = false } = action;
   return (

@@ -1,7 +1,7 @@
 import type { Floor, PurchaseRequest, PurchaseType } from '@poker/rules';
 import { t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
-import { moneyAsTyped, readMoney } from '../../../data';
+import { moneyAsTyped, readChips, readMoney } from '../../../data';
 import { Button, Chip, Chips, SubmitOnEnter } from '../../../ui';
 import { NumberRow, useDocument } from '../../document';
 
@@ -12,7 +12,7 @@ export function purchaseLabel(type: PurchaseType, { settings }: Floor): string {
 }
 
 interface Props {
-  initial: PurchaseRequest & { amount: number };
+  initial: PurchaseRequest & { amount: number; chips: number };
   submitLabel: string;
   onSubmit: (request: PurchaseRequest) => void;
 }
@@ -22,7 +22,10 @@ export function PaymentForm({ initial, submitLabel, onSubmit }: Props): ReactNod
   const [isOwed, setOwed] = useState(initial.isOwed ?? isSettledAtEnd);
   const [typed, setTyped] = useState(moneyAsTyped(initial.amount, currency));
   const amount = readMoney(typed, currency);
-  const submit = (): unknown => amount !== null && onSubmit({ ...initial, amount, isOwed });
+  const [typedChips, setTypedChips] = useState(initial.chips > 0 ? String(initial.chips) : '');
+  const chips = /^0?$/.test(typedChips.trim()) ? 0 : readChips(typedChips);
+  const isValid = amount !== null && chips !== null;
+  const submit = (): unknown => isValid && onSubmit({ ...initial, amount, chips, isOwed });
   return (
     <SubmitOnEnter value={submit}>
       <NumberRow
@@ -32,11 +35,18 @@ export function PaymentForm({ initial, submitLabel, onSubmit }: Props): ReactNod
         error={amount === null && t('Type an amount, or 0 if it was free.')}
         onChange={setTyped}
       />
+      <NumberRow
+        kind="chips"
+        label={t('Chips received')}
+        value={typedChips}
+        error={chips === null && t('Type a whole number of chips.')}
+        onChange={setTypedChips}
+      />
       <Chips label={t('The money')}>
         <Chip label={t('Paid in cash')} isChosen={!isOwed} onPress={() => setOwed(false)} />
         <Chip label={t('Owed')} isChosen={isOwed} onPress={() => setOwed(true)} />
       </Chips>
-      <Button label={submitLabel} variant="primary" disabled={amount === null} onPress={submit} />
+      <Button label={submitLabel} variant="primary" disabled={!isValid} onPress={submit} />
     </SubmitOnEnter>
   );
 }

@@ -1,6 +1,6 @@
 import type { Entry } from '@poker/contract';
 import { drawAlternate, purchaseRefusal, tableAdvice } from '@poker/rules';
-import { alternateLabel, formatPlace, formatSeat, t, tAs } from '@poker/words';
+import { alternateLabel, formatPlace, formatSeat, prizesInKind, t, tAs } from '@poker/words';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { serverNow } from '../../../data';
@@ -81,6 +81,8 @@ function detailOf(
     entry?.place &&
       (entry.tieSize > 1 ? t('Tied {place}', { place: formatPlace(entry.place) }) : formatPlace(entry.place)),
     entry?.winnings && money(entry.winnings),
+    ...(entry ? prizesInKind(tournament, entry) : []),
+    entry?.bountyOnHead && t('{amount} bounty', { amount: money(entry.bountyOnHead) }),
     seat && !floor.ending && (isSeatLocked ? t('{seat}, locked', { seat: formatSeat(seat) }) : formatSeat(seat)),
     rebuys &&
       (floor.settings.rebuy?.isReEntry

@@ -1,14 +1,15 @@
-import { areEntriesOpen, holdsSlot, listPrice, type PurchaseRequest, purchaseRefusal } from '@poker/rules';
+import { areEntriesOpen, holdsSlot, type PurchaseRequest, priceAt, purchaseRefusal } from '@poker/rules';
 import { t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { serverNow, useApiMutation, useIsOnline } from '../../../data';
 import { Button, ListItem, Row, Text } from '../../../ui';
-import { Armchair, ArrowRightLeft, Lock, LockOpen, Pencil, UserMinus, UserX } from '../../../ui/icons';
+import { Armchair, ArrowRightLeft, Lock, LockOpen, Pencil, Plus, UserMinus, UserX } from '../../../ui/icons';
 import { RenameForm } from '../../device-games/later';
 import { useDocument, useIsOnDevice, useKnockOutInFull } from '../../document';
 import { SwapForm } from '../log/swap-form';
 import { SeatPlayer } from '../tables/seat-form';
+import { BonusChips } from './bonus-chips';
 import { PaymentForm, purchaseLabel } from './payment-form';
 
 export function useOpenPlayer(): (playerId: string) => void {
@@ -57,6 +58,15 @@ function PlayerSheet({ playerId }: { playerId: string }): ReactNode {
               onPress={() => act({ type: 'lockSeat', playerId, isLocked: !player.isSeatLocked })}
             />
           )}
+          {floor.taken.chips > 0 && (
+            <ListItem
+              icon={Plus}
+              title={t('Give extra chips')}
+              onPress={() =>
+                open(t('Extra chips for {name}', { name: nameOf(playerId) }), <BonusChips playerId={playerId} />)
+              }
+            />
+          )}
           <ListItem
             icon={UserX}
             tone="bad"
@@ -97,9 +107,9 @@ function PlayerSheet({ playerId }: { playerId: string }): ReactNode {
 function Offer({ request }: { request: PurchaseRequest }): ReactNode {
   const { floor, nameOf, money, act, open } = useDocument();
   const label = purchaseLabel(request.type, floor);
-  const { amount } = listPrice(floor.settings, request.type);
+  const { amount, chips } = priceAt(floor, request, serverNow());
   const another = () =>
-    open(`${label}: ${nameOf(request.playerId)}`, <AnotherAmount initial={{ ...request, amount }} />);
+    open(`${label}: ${nameOf(request.playerId)}`, <AnotherAmount initial={{ ...request, amount, chips }} />);
   return (
     <Row style={{ gap: 8, flexWrap: 'wrap' }}>
       <View style={{ flexGrow: 1 }}>
@@ -110,7 +120,7 @@ function Offer({ request }: { request: PurchaseRequest }): ReactNode {
   );
 }
 
-function AnotherAmount({ initial }: { initial: PurchaseRequest & { amount: number } }): ReactNode {
+function AnotherAmount({ initial }: { initial: PurchaseRequest & { amount: number; chips: number } }): ReactNode {
   const { floor, act } = useDocument();
   return <PaymentForm initial={initial} submitLabel={purchaseLabel(initial.type, floor)} onSubmit={act} />;
 }

@@ -1,0 +1,142 @@
+import {
+  LIMITS,
+  type PayoutTable,
+  PRIZE_LIMITS,
+  payoutPercentsProblem,
+  payoutTableProblem,
+  STANDARD_TABLE,
+} from '@poker/rules';
+import { describeProblem, t } from '@poker/words';
+import { type ReactNode, useState } from 'react';
+import { useFieldArray } from 'react-hook-form';
+import { View } from 'react-native';
+import { array, boolean, object, string } from 'yup';
+import { api, readWhole, useApiMutation, useTypedForm, wholeWithin } from '../../data';
+import type { PickedFile } from '../../device/pick-files';
+import { Button, ChoiceField, FormField, IconButton, Row, Sheet, Text } from '../../ui';
+import { FileUp, Plus, Trash2 } from '../../ui/icons';
+import { FileSource } from '../files';
+import { percentsAsTyped, readPercents } from './typed-percents';
+
+const schema = object({
+  rows: array(
+    object({
+      fromEntries: wholeWithin({ min: 1, max: LIMITS.actionsPerTournament.max }),
+      percents: string()
+        .defined()
+        .test((text, { createError }) => {
+          const problem = payoutPercentsProblem(readPercents(text));
+          return !problem || createError({ message: () => describeProblem(problem) });
+        }),
+    }),
+  ).required(),
+  isForClub: boolean().required(),
+});
+
+const rowsOf = (table: PayoutTable): Record<'fromEntries' | 'percents', string>[] =>
+  table.map(({ fromEntries, percents }) => ({ fromEntries: String(fromEntries), percents: percentsAsTyped(percents) }));
+
+interface Props {
+  clubId: string | null;
+  /** Null is the standard one. */
+  table: PayoutTable | null;
+  onDone: (table: PayoutTable | null) => void;
+  onClose: () => void;
+}
+
+export function PayoutTableSheet({ clubId, table, onDone, onClose }: Props): ReactNode {
+  const form = useTypedForm(schema, { rows: rowsOf(table ?? STANDARD_TABLE), isForClub: clubId !== null });
+  const { control, formState } = form;
+  const { fields, append, remove, replace } = useFieldArray({ control, name: 'rows' });
+  const [isChoosingFile, setChoosingFile] = useState(false);
+  const fail = ({ message }: { message: string }): void => form.setError('root', { message });
+  const keep = useApiMutation('PATCH /clubs/:clubId', { onError: fail });
+
+  function use(payoutTable: PayoutTable | null): void {
+    const problem = payoutTable && payoutTableProblem(payoutTable);
+    if (problem) fail({ message: describeProblem(problem) });
+    else if (!clubId || !form.getValues('isForClub')) onDone(payoutTable);
+    else keep.mutate({ clubId, body: { payoutTable } }, { onSuccess: () => onDone(payoutTable) });
+  }
+
+  const submit = form.handleSubmit(({ rows }) =>
+    use(
+      rows
+        .map(({ fromEntries, percents }) => ({ fromEntries, percents: readPercents(percents) }))
+        .sort((a, b) => a.fromEntries - b.fromEntries),
+    ),
+  );
+
+  function readFile({ name, bytes }: PickedFile): void {
+    api('POST /files/payouts', { body: bytes, query: { name } }).then(({ payoutTable }) => {
+      replace(rowsOf(payoutTable));
+      form.clearErrors();
+      setChoosingFile(false);
+    }, fail);
+  }
+
+  function addRow(): void {
+    const last = form.getValues('rows').at(-1);
+    append({ fromEntries: String((readWhole(last?.fromEntries ?? '') ?? 0) + 10), percents: last?.percents ?? '' });
+  }
+
+  const error = formState.errors.root?.message ?? (formState.errors.rows && t('Check the fields marked in red.'));
+  if (isChoosingFile) {
+    return (
+      <Sheet title={t('Payout table')} error={error} onClose={() => setChoosingFile(false)}>
+        <FileSource
+          hint={t('CSV, TSV or xlsx, with a row for each size of field and a column for each place.')}
+          onChosen={([file]) => file && readFile(file)}
+        />
+      </Sheet>
+    );
+  }
+  return (
+    <Sheet title={t('Payout table')} error={error} hasChanges={formState.isDirty} onSubmit={submit} onClose={onClose}>
+      <Text tone="muted">{t('Each row holds until the next, and the last for any larger field.')}</Text>
+      <Button label={t('Read from a file')} icon={FileUp} onPress={() => setChoosingFile(true)} />
+      {fields.map(({ id }, index) => {
+        const name = t('Row {number}', { number: index + 1 });
+        return (
+          <Row key={id} role="group" aria-label={name} style={{ gap: 8, alignItems: 'flex-start' }}>
+            <View style={{ width: 84 }}>
+              <FormField
+                control={control}
+                name={`rows.${index}.fromEntries`}
+                label={t('From entries')}
+                inputMode="numeric"
+              />
+            </View>
+            <View style={{ flex: 1 }}>
+              <FormField
+                control={control}
+                name={`rows.${index}.percents`}
+                label={t('Percentages')}
+                autoCorrect={false}
+              />
+            </View>
+            {fields.length > 1 && (
+              <View style={{ paddingTop: 24, marginHorizontal: -4 }}>
+                <IconButton label={t('Delete {name}', { name })} icon={Trash2} onPress={() => remove(index)} />
+              </View>
+            )}
+          </Row>
+        );
+      })}
+      {fields.length < PRIZE_LIMITS.payoutRows.max && <Button label={t('Add a row')} icon={Plus} onPress={addRow} />}
+      {clubId && (
+        <ChoiceField
+          control={control}
+          name="isForClub"
+          label={t('Use it for')}
+          options={[
+            [true, t('All new tournaments too')],
+            [false, t('This one only')],
+          ]}
+        />
+      )}
+      <Button label={t('Use this table')} variant="primary" isBusy={keep.isPending} onPress={submit} />
+      {table && <Button label={t('Go back to the standard table')} variant="quiet" onPress={() => use(null)} />}
+    </Sheet>
+  );
+}

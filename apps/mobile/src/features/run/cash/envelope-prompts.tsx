@@ -1,0 +1,57 @@
+import { envelopesOf, isPlay, sum } from '@poker/rules';
+import { describeAction, describeDraw, t } from '@poker/words';
+import type { ReactNode } from 'react';
+import { showFailure } from '../../../data';
+import { Mail } from '../../../ui/icons';
+import { useDocument, useFromOutbox, useOutbox } from '../../document';
+import { Prompt } from '../prompt';
+import { RowButton } from '../row-button';
+
+export function EnvelopePrompts(): ReactNode {
+  const doc = useDocument();
+  const { mystery } = doc.tournament;
+  if (!mystery) return null;
+  const { envelopes, isDrawing, lastDraw } = mystery;
+  return (
+    <>
+      <Redrawn />
+      {isDrawing && (
+        <Prompt
+          icon={Mail}
+          title={t('{count, plural, one {# envelope} other {# envelopes}} left, holding {amount}', {
+            count: envelopes.length,
+            amount: doc.money(sum(envelopes)),
+          })}
+          detail={
+            lastDraw
+              ? describeDraw(lastDraw, doc.nameOf, doc.settings.currency)
+              : t('Name the winner of each knockout, who then draws one.')
+          }
+        />
+      )}
+    </>
+  );
+}
+
+/** This device showed an envelope that another had drawn, or none where one was due. */
+function Redrawn(): ReactNode {
+  const doc = useDocument();
+  const { id: tournamentId, me } = doc.tournament;
+  const outbox = useOutbox();
+  const noted = useFromOutbox((held) => held.notedIn(tournamentId)) ?? [];
+  return doc.ledger.log.map(({ id, actorId, action, decided }) => {
+    const isRedrawn = isPlay(action) && action.type === 'eliminate' && action.isRedrawn && !decided?.sameAs;
+    if (!isRedrawn || actorId !== me.playerId || noted.includes(id)) return null;
+    return (
+      <Prompt
+        key={id}
+        icon={Mail}
+        tone="bad"
+        title={envelopesOf(action).length > 0 ? t('The envelope was drawn again') : t('No envelope was due')}
+        detail={t('Another device knew more. It is now “{line}”.', { line: describeAction(action, doc) })}
+      >
+        <RowButton label={t('OK')} onPress={() => outbox?.note(tournamentId, [id]).catch(showFailure)} />
+      </Prompt>
+    );
+  });
+}
