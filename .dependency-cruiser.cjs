@@ -14,7 +14,7 @@ module.exports = {
     forbid('apps-stay-apart', { path: '^apps/([^/]+)/' }, { path: '^apps/', pathNot: '^apps/$1/' }),
     forbid(
       'schemas-stay-out-of-the-bundle',
-      { path: '^(apps/mobile|packages/client)/' },
+      { path: '^(apps/(mobile|tv)|packages/client)/' },
       { path: '^packages/contract/', dependencyTypesNot: ['type-only'] },
     ),
     forbid(

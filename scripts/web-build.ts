@@ -16,6 +16,7 @@ import { promisify } from 'node:util';
 import { brotliCompress, gzip } from 'node:zlib';
 import { generateSW } from 'workbox-build';
 import { EXPO_ENV, ROOT, run } from './run';
+import { buildTv } from './tv-build';
 import { TRANSLATED } from './words/catalogues';
 
 export const WEB_DIR = join(ROOT, 'dist/web');
@@ -26,6 +27,9 @@ const APP_SOURCES = readdirSync(join(ROOT, 'apps/mobile')).filter((name) =>
 const SOURCES = [
   'package-lock.json',
   'scripts/web-build.ts',
+  'scripts/tv-build.ts',
+  'apps/tv/src',
+  'apps/tv/page.html',
   'packages/rules/src',
   'packages/client/src',
   'packages/words/src',
@@ -60,6 +64,8 @@ export async function buildWeb(webDir: string, basePath: string, fingerprint = f
   });
   finishPage(draft, basePath, fingerprint.slice(0, 16));
   await writeServiceWorker(draft);
+  // After the service worker has listed the app's files, which these are not.
+  await buildTv(draft, fingerprint.slice(0, 16));
   // Hosts of plain files answer an address that they lack with this page, so a reload on any screen opens the app.
   copyFileSync(join(draft, 'index.html'), join(draft, '404.html'));
   await Promise.all(
@@ -126,7 +132,7 @@ async function writeServiceWorker(webDir: string): Promise<void> {
     swDest: join(webDir, 'sw.js'),
     maximumFileSizeToCacheInBytes: 10 * 1024 * 1024,
     navigateFallback: 'index.html',
-    navigateFallbackDenylist: [/^\/(api|hub|calendar|oauth|privacy|terms|contact)\b/],
+    navigateFallbackDenylist: [/^\/(api|hub|calendar|oauth|privacy|terms|contact|tv|follow)\b/],
     importScripts: ['push-worker.js'],
     inlineWorkboxRuntime: true,
     sourcemap: false,

@@ -5,7 +5,7 @@ import { ROOT } from '../run';
 
 /** Browsers download the first, so what only the server says is kept out of it. */
 export const CATALOGUES = {
-  app: ['apps/mobile/src', 'packages/words/src', 'packages/client/src', 'packages/rules/src'],
+  app: ['apps/mobile/src', 'apps/tv/src', 'packages/words/src', 'packages/client/src', 'packages/rules/src'],
   server: ['apps/server/src', 'packages/contract/src'],
 };
 export type CatalogueName = keyof typeof CATALOGUES;

@@ -5,8 +5,8 @@ import type { Notification } from './notifications';
 import type { ReadRoute } from './routes';
 import type { Entry, TournamentCard, TournamentDetails, TournamentFigures } from './tournaments';
 
-/** `tournament` and `staff` take a tournament's id, and `display` and `standings` a link's code. Each connection is put in its own `user` group. */
-export type Group = `${'user' | 'club' | 'tournament' | 'staff' | 'display' | 'standings'}:${string}`;
+/** `tournament` and `staff` take a tournament's id, `display` and `standings` a link's code, and `screen` a screen's. Each connection is put in its own `user` group. */
+export type Group = `${'user' | 'club' | 'tournament' | 'staff' | 'display' | 'screen' | 'standings'}:${string}`;
 
 /** Brings a copy that is at `fromVersion` or later up to `figures.version`. */
 export interface TournamentUpdate {

@@ -47,6 +47,8 @@ export const prizeSettings = z.object({
   ),
 }) satisfies z.ZodType<PrizeSettings>;
 
+export const envelopeDraw = z.object({ amount: z.int(), by: z.array(id) });
+
 export const prizeSummary = z.object({
   deducted: z.array(z.object({ name: z.string(), amount: z.int() })).describe('The total of each deduction'),
   wordPrizes: z.array(z.object({ place: z.int(), label: z.string() })),
@@ -56,7 +58,7 @@ export const prizeSummary = z.object({
       envelopes: z.array(z.int()).describe('Those not yet drawn, largest first'),
       isDrawing: z.boolean(),
       drawCount: z.int(),
-      lastDraw: z.object({ amount: z.int(), by: z.array(id) }).nullable(),
+      lastDraw: envelopeDraw.nullable(),
     })
     .nullable(),
 }) satisfies z.ZodType<PrizeSummary>;

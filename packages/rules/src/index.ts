@@ -1,6 +1,7 @@
 export * from './chips';
 export * from './clock';
 export * from './club-life';
+export * from './display';
 export * from './files';
 export * from './floor';
 export * from './leagues';

@@ -24,7 +24,7 @@ import type { Words } from './locale';
 import { t } from './messages';
 import { formatChips, formatCountdown, formatMoney } from './numbers';
 import { describeSetting, settingLabel } from './settings';
-import { formatList } from './text';
+import { formatList } from './lists';
 
 /** The log holds ids only, so names come from outside. */
 export interface Vocabulary {

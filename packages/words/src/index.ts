@@ -13,3 +13,5 @@ export * from './room';
 export * from './settings';
 export * from './text';
 export * from './versions';
+export * from './durations';
+export * from './lists';

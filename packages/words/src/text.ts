@@ -1,11 +1,7 @@
 import { keeping } from './locale';
 
-const listFormat = keeping((locale) => new Intl.ListFormat(locale));
 const collator = keeping((locale) => new Intl.Collator(locale, { numeric: true, sensitivity: 'base' }));
 const dateFormat = keeping((locale, options?: Intl.DateTimeFormatOptions) => new Intl.DateTimeFormat(locale, options));
-
-/** "Ann, Bob and Cy". */
-export const formatList = (items: readonly string[]): string => listFormat().format(items);
 
 export const compareNames = (a: string, b: string): number => collator().compare(a, b);
 

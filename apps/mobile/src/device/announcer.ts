@@ -6,10 +6,10 @@ const CHIME_MS = 900;
 let chime: AudioPlayer | undefined;
 
 /** A chime, then the words. A browser stays silent unless the first call comes from a tap. */
-export function announce(words: string): void {
+export function announce(words: string | null): void {
   if (!chime) void setAudioModeAsync({ playsInSilentMode: true, interruptionMode: 'duckOthers' });
   chime ??= createAudioPlayer(require('../../assets/chime.wav'));
   void chime.seekTo(0);
   chime.play();
-  setTimeout(() => speak(words, { language: currentLocale() }), CHIME_MS);
+  if (words) setTimeout(() => speak(words, { language: currentLocale() }), CHIME_MS);
 }

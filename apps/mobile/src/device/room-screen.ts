@@ -3,13 +3,13 @@ import { lockAsync, OrientationLock, unlockAsync } from 'expo-screen-orientation
 
 const TAG = 'display';
 
-/** Keeps the screen on, and turns it to landscape if asked. Returns the function that ends both. */
-export function holdScreen(isLandscape: boolean): () => void {
+/** Keeps the screen on, and turns it to landscape. Returns the function that ends both. */
+export function holdScreen(): () => void {
   void activateKeepAwakeAsync(TAG);
   // An iPad that shares its screen refuses, and the display then lays itself out upright.
-  if (isLandscape) lockAsync(OrientationLock.LANDSCAPE).catch(() => undefined);
+  lockAsync(OrientationLock.LANDSCAPE).catch(() => undefined);
   return () => {
     void deactivateKeepAwake(TAG);
-    if (isLandscape) unlockAsync().catch(() => undefined);
+    unlockAsync().catch(() => undefined);
   };
 }

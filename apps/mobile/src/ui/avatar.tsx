@@ -1,3 +1,4 @@
+import { initialsOf } from '@poker/rules';
 import type { ReactNode } from 'react';
 import { Image, View } from 'react-native';
 import { Text } from './text';
@@ -19,13 +20,12 @@ export function Avatar({ name, size = 36, uri, isLogo }: Props): ReactNode {
     const frame = { width: size, height: size, borderRadius: size / (isLogo ? 5 : 2) };
     return <Image aria-hidden alt="" source={{ uri }} resizeMode={isLogo ? 'contain' : 'cover'} style={frame} />;
   }
-  const initials = name.split(/\s+\(?/, 2).map(([first]) => first);
   const hash = [...name].reduce((total, letter) => (total * 31 + (letter.codePointAt(0) ?? 0)) % 9973, 0);
   const circle = { width: size, height: size, borderRadius: size / 2, backgroundColor: GROUNDS[hash % GROUNDS.length] };
   return (
     <View aria-hidden style={[circle, { alignItems: 'center', justifyContent: 'center' }]}>
       <Text variant="strong" allowFontScaling={false} style={{ fontSize: size * 0.36, color: FIXED.onFelt.text }}>
-        {initials.join('').toUpperCase()}
+        {initialsOf(name)}
       </Text>
     </View>
   );

@@ -37,14 +37,6 @@ export function clubTime(instant: Instant, timeZone: string): string | null {
 
 export const placeOf = (timeZone: string): string => timeZone.replace(/.*\//, '').replaceAll('_', ' ');
 
-/** "4 h 20 min". */
-export function formatMinutes(minutes: number): string {
-  const [hours, rest] = [Math.floor(minutes / 60), Math.round(minutes % 60)];
-  return [hours > 0 && t('{hours} h', { hours }), (rest > 0 || hours === 0) && t('{minutes} min', { minutes: rest })]
-    .filter(Boolean)
-    .join(' ');
-}
-
 /** The viewer's calendar day, as 2027-01-08. */
 export function localDay(instant: Instant): string {
   const date = new Date(instant);

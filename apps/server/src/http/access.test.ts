@@ -80,9 +80,11 @@ test('only these routes are public, and only these writes to a club are open to 
   const at = (level) => ROUTES.filter((route) => endpoints[route].access === level);
   expect(at('public').filter((route) => !route.includes(' /auth/'))).toEqual([
     'GET /displays/:code',
+    'GET /screens/:code',
     'GET /standings/:code',
     'GET /health',
     'GET /address',
+    'PUT /screens/:code',
   ]);
   expect(at('signedIn').filter((route) => !/ \/(me\b|files|auth|clubs$)/.test(route))).toEqual([]);
   expect(
@@ -145,6 +147,8 @@ test('each hub group admits only those it is for', async ({ annotate }) => {
   const { ids, codes, people } = ours;
   const groups = {
     [`display:${codes.displayCode}`]: 'public',
+    [`screen:${codes.screenCode}`]: 'public',
+    [`screen:${ids.screenId}`]: null,
     [`club:${ids.clubId}`]: 'member',
     [`tournament:${ids.tournamentId}`]: 'member',
     [`staff:${ids.tournamentId}`]: 'helper',

@@ -19,3 +19,9 @@ export function networkUrls(host: string, port: number, interfaces = networkInte
     .sort((a, b) => rank(a.address) - rank(b.address))
     .map(({ address }) => `http://${address}:${port}`);
 }
+
+/** PUBLIC_URL, or else this computer's address on its network. Only a caller on this computer is told that one. */
+export function addressForLinks({ publicUrl, host, port }: Config, callerIp: string): string | null {
+  if (publicUrl) return publicUrl;
+  return isLoopback(callerIp) ? (networkUrls(host, port)[0] ?? null) : null;
+}

@@ -2,7 +2,7 @@ import fastifyStatic from '@fastify/static';
 import type { FastifyInstance } from 'fastify';
 import { notFound } from '../refused';
 
-const HASHED_FILE = /[-.][0-9a-f]{32}\./;
+const HASHED_FILE = /[-.]([0-9a-f]{32}|[0-9A-Z]{8})\./;
 
 /** Serves the built web app. Any page address gets its one HTML file, and the app routes from there. */
 export async function serveWebApp(app: FastifyInstance, webDir: string | undefined): Promise<void> {
@@ -16,7 +16,7 @@ export async function serveWebApp(app: FastifyInstance, webDir: string | undefin
     });
   }
   app.setNotFoundHandler((request, reply) => {
-    const isPage = request.method === 'GET' && !/^\/(api|hub|_expo|assets)\b/.test(request.url);
+    const isPage = request.method === 'GET' && !/^\/(api|hub|_expo|assets|tv-files)\b/.test(request.url);
     if (!webDir || !isPage) throw notFound('address');
     return reply.sendFile('index.html');
   });

@@ -21,11 +21,14 @@ export function applyAction(floor: Floor, action: PlayAction, atMs: number): voi
     case 'addOn':
       applyPurchase(floor, action);
       break;
-    case 'eliminate':
+    case 'eliminate': {
+      const drawnBefore = floor.draws.length;
       applyKnockout(floor, action);
-      floor.lastKnockouts = [...floor.lastKnockouts.slice(-2), { playerIds: action.playerIds, atMs }];
+      const draws = floor.draws.slice(drawnBefore);
+      floor.lastKnockouts = [...floor.lastKnockouts.slice(-2), { playerIds: action.playerIds, atMs, draws }];
       finishIfWon(floor, atMs);
       break;
+    }
     case 'release':
       applyRelease(floor, action.playerId);
       break;

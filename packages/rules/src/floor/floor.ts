@@ -104,7 +104,7 @@ export interface Floor {
   clockCorrectedAtMs: number | null;
   startedAtMs: number | null;
   /** The last three, oldest first, for the display to tell of. */
-  lastKnockouts: { playerIds: PlayerId[]; atMs: number }[];
+  lastKnockouts: { playerIds: PlayerId[]; atMs: number; draws: EnvelopeDraw[] }[];
   announcement: { text: string; atMs: number } | null;
 }
 

@@ -1,2 +1,1 @@
 export { DisplayScreen } from './display-screen';
-export { PublicDisplayScreen } from './public-display-screen';

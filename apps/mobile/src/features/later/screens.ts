@@ -1,4 +1,4 @@
-// On the web these are a second download, so that sign-in, Home, the clock and the TV open sooner.
+// On the web these are a second download, so that sign-in, Home and the clock open sooner.
 // A feature that those use too exports these from `later.ts`, since its whole index is in the first download.
 export { SettingsScreen } from '../accounts/later';
 export { ChatScreen } from '../chat/later';
@@ -12,4 +12,5 @@ export { QuickGameScreen } from '../quick-game';
 export { ResultsScreen } from '../results/later';
 export { RunScreen } from '../run';
 export { ScanScreen } from '../scan';
+export { PairScreen, ScreensScreen } from '../screens';
 export { MyNightScreen, StructureScreen, TournamentScreen } from '../tournaments/later';

@@ -3,7 +3,7 @@ import { Fragment, type ReactNode, useState } from 'react';
 import { StaffOnly, useLanguage, useSession } from '../../data';
 import { useIsOnDevice } from '../document';
 
-const PUBLIC_ROUTE = /^(?:welcome|sign-in|auth|tv|standings|quick-game|games\/index|\+not-found)(?:\/|$)/;
+const PUBLIC_ROUTE = /^(?:welcome|sign-in|auth|standings|quick-game|games\/index|\+not-found)(?:\/|$)/;
 const STAFF_ROUTE = /^clubs\/\[clubId]\/(?!index$|records$|players\/)/;
 
 interface Props {

@@ -2,7 +2,7 @@ import { eq, inArray, sql } from 'drizzle-orm';
 import type { Db } from '../../db/database';
 import { calendarFeeds } from '../../db/schema/calendar';
 import { clubs, emailInvitations, players } from '../../db/schema/clubs';
-import { displayLinks } from '../../db/schema/display';
+import { displayLinks, guestLinks, screens } from '../../db/schema/display';
 import { leagues } from '../../db/schema/leagues';
 import { tournaments } from '../../db/schema/tournaments';
 import { deleteDocumentsOf } from '../documents';
@@ -27,6 +27,8 @@ export async function revokeLinks(tx: Db, clubId: string): Promise<void> {
   await tx.update(leagues).set({ publicCode: null }).where(eq(leagues.clubId, clubId));
   const itsTournaments = tx.select({ id: tournaments.id }).from(tournaments).where(eq(tournaments.clubId, clubId));
   await tx.delete(displayLinks).where(inArray(displayLinks.tournamentId, itsTournaments));
+  await tx.delete(guestLinks).where(inArray(guestLinks.tournamentId, itsTournaments));
+  await tx.delete(screens).where(eq(screens.clubId, clubId));
   const itsPlayers = tx.select({ id: players.id }).from(players).where(eq(players.clubId, clubId));
   await tx.delete(calendarFeeds).where(inArray(calendarFeeds.playerId, itsPlayers));
 }

@@ -1,1 +1,2 @@
+export { removePicture, savePicture } from './pictures';
 export { picturesFeature } from './routes';

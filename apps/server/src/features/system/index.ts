@@ -1,6 +1,6 @@
 import { storageFailureOf } from '../../db/storage-failure';
 import type { Feature } from '../../feature';
-import { addressForLinks } from './address';
+import { addressForLinks } from '../../http/network';
 import { Health } from './health';
 
 export const systemFeature: Feature = (services) => {

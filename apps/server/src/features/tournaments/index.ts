@@ -2,3 +2,4 @@ export { IS_LEFT_RUNNING } from './cards';
 export { createTournament, refusalOfLeague, requireOwnLeague } from './editing';
 export { followTournaments } from './follow';
 export { tournamentsFeature } from './routes';
+export { loadSnapshot } from './view';

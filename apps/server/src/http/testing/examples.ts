@@ -62,6 +62,12 @@ function inputsFor({ ids, codes, people: { member, neighbour, newcomer, host } }
     'POST /files/payouts': [csv('Entries,1st,2nd\n2-4,100\n5-8,65,35\n')],
     'POST /files/results': [csv('Name,Place,Prize\nJo,1,20\nAl,2,0\n')],
     'GET /displays/:code': [{ params: { code: codes.displayCode } }],
+    'GET /screens/:code': [{ params: { code: codes.screenCode } }],
+    'PUT /screens/:code': [{ params: { code: codes.screenCode } }],
+    'POST /clubs/:clubId/screens': bodies({ pairingCode: codes.pairingCode, name: 'Bar' }),
+    'PATCH /clubs/:clubId/screens/:screenId': bodies({ name: 'Back room', tournamentId: ids.tournamentId }),
+    'PATCH /clubs/:clubId/display-options': bodies({ colour: 'blue', linksShowNames: true }),
+    'PUT /clubs/:clubId/sponsor': bodies(pictureOf('Sponsor')),
     'GET /standings/:code': [{ params: { code: codes.standingsCode } }],
 
     'POST /clubs': bodies({ name: 'Another club' }),

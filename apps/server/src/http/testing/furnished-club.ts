@@ -107,7 +107,15 @@ export async function furnishClub(server, mark) {
   await ask('DELETE /clubs/:clubId/membership', undefined, departed);
   await ask('PUT /clubs/:clubId/players/:playerId/role', { role: 'player' }, host, { playerId: demoted.playerId });
 
+  const screenCode = randomUUID().replaceAll('-', '');
+  const { pairingCode } = await ask('PUT /screens/:code', undefined, host, { code: screenCode });
+  ids.screenId = await idOf('POST /clubs/:clubId/screens', { pairingCode, name: mark });
+  // A screen makes tonight's link for guests when it first looks.
+  await ask('GET /screens/:code', undefined, host, { code: screenCode });
+
   const codes = {
+    screenCode,
+    pairingCode,
     inviteCode,
     displayCode: await codeOf('POST /tournaments/:tournamentId/display-link'),
     standingsCode: await codeOf('POST /leagues/:leagueId/public-link'),

@@ -39,11 +39,14 @@ export const invited = (clubIds: Ids): Audience => peopleOf(clubIds, `status = '
 /** Those invited see the club's card, and former members its name beside their results. */
 export const nonMembers = (clubIds: Ids): Audience => peopleOf(clubIds, `status <> 'active'`);
 
-export const linkHolders = (kind: 'display' | 'standings', codes: Ids): Audience => groups(kind, codes);
+export const linkHolders = (kind: 'display' | 'screen' | 'standings', codes: Ids): Audience => groups(kind, codes);
 export const publicStandings = (clubIds: Ids): Audience =>
   linkHolders('standings', lookUp('public_code', 'leagues', 'club_id', clubIds));
+const codesIn = (table: string, tournamentIds: Ids): Ids => lookUp('code', table, 'tournament_id', tournamentIds);
+
+/** Those who hold a link to one of these tournaments, which a screen does to the one that it shows. */
+export const displaysOf = (tournamentIds: Ids): Audience =>
+  linkHolders('display', `${codesIn('display_links', tournamentIds)} union ${codesIn('guest_links', tournamentIds)}`);
 export const displays = (clubIds: Ids): Audience =>
-  linkHolders(
-    'display',
-    lookUp('code', 'display_links', 'tournament_id', lookUp('id', 'tournaments', 'club_id', clubIds)),
-  );
+  `${displaysOf(lookUp('id', 'tournaments', 'club_id', clubIds))}
+    union ${linkHolders('screen', lookUp('code', 'screens', 'club_id', clubIds))}`;

@@ -6,6 +6,7 @@ const NOT_HELD: Topic[] = [];
 
 const CARDS: Topic[] = ['schedule', 'club', 'membership'];
 const STANDINGS: Topic[] = ['leagues', 'points', 'results', 'schedule', 'names'];
+const ROOM: Topic[] = [...STANDINGS, 'room', 'club', 'pictures'];
 
 /**
  * What each read shows. One that needs a role also follows the reader's membership. What changes all night long is
@@ -66,7 +67,11 @@ export const READS: Record<ReadRoute, Topic[]> = {
   'GET /tournaments/:tournamentId/lobby': ['tournament', 'lobby', 'names', 'blocks'],
   'GET /tournaments/:tournamentId/display-link': ['tournament', 'links'],
   'GET /tournaments/:tournamentId/cash-up-export': NOT_HELD,
-  'GET /displays/:code': ['names', 'language', 'linkRevoked'],
+  'GET /tournaments/:tournamentId/room': ['tournament', ...ROOM],
+  'GET /displays/:code': [...ROOM, 'linkRevoked'],
+  'GET /screens/:code': [...ROOM, 'screens'],
+  'GET /clubs/:clubId/screens': ['screens'],
+  'GET /clubs/:clubId/display-options': ['room', 'pictures'],
 
   'GET /auth/providers': NOT_HELD,
   'GET /address': NOT_HELD,

@@ -23,7 +23,7 @@ const userId = changed('user_id');
 const playerId = changed('player_id');
 const tournamentId = changed('tournament_id');
 
-const membersAndPublic = (clubIds: string): Audience[] => [to.members(clubIds), to.publicStandings(clubIds)];
+const membersAndPublic = (clubIds: string): Audience[] => [to.members(clubIds), to.publicStandings(clubIds), to.displays(clubIds)];
 const points: Source = { topic: 'points', tell: membersAndPublic(clubOf('leagues', changed('league_id'))) };
 
 /** No read shows these rows, or only `READS` that are not held. */
@@ -57,11 +57,11 @@ export const SOURCES: Record<string, Source[]> = {
   clubs: [
     {
       topic: 'club',
-      tell: [to.members(id), to.nonMembers(id)],
+      tell: [to.members(id), to.nonMembers(id), to.displays(id)],
       values: 'r.name, r.time_zone, r.currency, r.language',
       isUpdateOnly: true,
     },
-    { topic: 'language', tell: [to.displays(id), to.publicStandings(id)], values: 'r.language', isUpdateOnly: true },
+    { topic: 'language', tell: [to.publicStandings(id)], values: 'r.language', isUpdateOnly: true },
     { topic: 'templates', tell: [to.staff(id)], values: 'r.chip_set', isUpdateOnly: true },
     { topic: 'links', tell: [to.staff(id)], values: 'r.invite_code', isUpdateOnly: true },
     { topic: 'membership', tell: [to.eachMember(id)], values: 'r.is_disabled', isUpdateOnly: true },
@@ -79,7 +79,7 @@ export const SOURCES: Record<string, Source[]> = {
     },
     {
       topic: 'names',
-      tell: [...membersAndPublic(clubId), to.displays(clubId)],
+      tell: membersAndPublic(clubId),
       values: 'r.name, r.user_id',
       isUpdateOnly: true,
     },
@@ -91,7 +91,7 @@ export const SOURCES: Record<string, Source[]> = {
   calendar_feeds: [{ topic: 'calendarFeed', tell: [to.players(playerId)] }],
   news_posts: [{ topic: 'news', tell: [to.members(clubId)] }],
   house_rules: [{ topic: 'houseRules', tell: [to.members(clubId)] }],
-  pictures: [{ topic: 'pictures', tell: [to.members(clubId)], values: 'r.id' }],
+  pictures: [{ topic: 'pictures', tell: [to.members(clubId), to.displays(clubId)], values: 'r.id' }],
   templates: [{ topic: 'templates', tell: [to.staff(clubId)] }],
   imports: [{ topic: 'imports', tell: [to.staff(clubId)] }],
 
@@ -134,6 +134,15 @@ export const SOURCES: Record<string, Source[]> = {
     { topic: 'links', tell: [to.staff(clubOf('tournaments', tournamentId))] },
     { topic: 'linkRevoked', tell: [to.linkHolders('display', changed('code'))] },
   ],
+  guest_links: [{ topic: 'linkRevoked', tell: [to.linkHolders('display', changed('code'))] }],
+  screens: [
+    {
+      topic: 'screens',
+      tell: [to.staff(clubId), to.linkHolders('screen', changed('code'))],
+      values: 'r.club_id, r.name, r.tournament_id, r.pairing_code',
+    },
+  ],
+  display_options: [{ topic: 'room', tell: [to.members(clubId), to.displays(clubId)] }],
 
   leagues: [
     { topic: 'leagues', tell: membersAndPublic(clubId) },
@@ -145,6 +154,12 @@ export const SOURCES: Record<string, Source[]> = {
 
   // The lobby gets each message as data. This is for the inbox, whose notice of a lobby quotes the latest.
   messages: [
+    {
+      topic: 'room',
+      tell: [to.followers(tournamentId), to.displaysOf(tournamentId)],
+      values: 'r.body, r.is_pinned',
+      where: 'r.is_pinned',
+    },
     { topic: 'chat', tell: [to.members(clubOf('tournaments', tournamentId))], values: 'r.body', withinMs: 30_000 },
   ],
   votes: PUBLISHED,

@@ -19,7 +19,9 @@ const SENT_AS = {
   [`${TOURNAMENT}/my-night`]: 'tournament',
   [`${TOURNAMENT}/messages`]: 'chat',
   [`${TOURNAMENT}/lobby`]: 'chat',
+  [`${TOURNAMENT}/room`]: 'tournament',
   'GET /displays/:code': 'display',
+  'GET /screens/:code': 'display',
 };
 
 let site;
@@ -57,7 +59,7 @@ async function openEverything(name, person, club) {
   const { clubId, tournamentId, pastId } = club.ids;
   const groups = person
     ? [`club:${clubId}`, `tournament:${tournamentId}`, `tournament:${pastId}`, `staff:${tournamentId}`]
-    : [`display:${club.codes.displayCode}`, `standings:${club.codes.standingsCode}`];
+    : [`display:${club.codes.displayCode}`, `screen:${club.codes.screenCode}`, `standings:${club.codes.standingsCode}`];
   const hub = await listen(site.server, person, ...groups);
   onTestFinished(hub.stop);
   const reads = HELD.filter((route) => (endpoints[route].access === 'public') === !person).map((route) => ({

@@ -31,6 +31,9 @@ export type Topic =
   | 'houseRules'
   | 'pictures'
   | 'templates'
+  | 'screens'
+  /** How displays look, and what the host has pinned to them. */
+  | 'room'
   | 'helpers'
   | 'links'
   | 'invitations'

@@ -1,5 +1,5 @@
 import { expect, test, vi } from 'vitest';
-import { addressForLinks } from './address';
+import { addressForLinks } from './network';
 
 vi.mock('node:os', () => ({
   networkInterfaces: () => ({

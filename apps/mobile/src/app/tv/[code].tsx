@@ -1,1 +1,0 @@
-export { PublicDisplayScreen as default } from '../../features/display';

@@ -1,0 +1,3 @@
+export { PairScreen } from './pair-screen';
+export { ScreensScreen } from './screens-screen';
+export { ShowOnTv } from './show-on-tv';

@@ -1,0 +1,31 @@
+import { type ClockView, scaleToFit } from '@poker/words/display';
+import type { VNode } from 'preact';
+
+/** At its parent's size, or smaller if it is longer than `characters`. */
+export const Fitted = ({ text, characters }: { text: string; characters: number }): VNode => (
+  <span style={{ fontSize: `${scaleToFit(text, characters)}em` }}>{text}</span>
+);
+
+export function Clock({ clock }: { clock: ClockView }): VNode {
+  const { label, time, elapsed, isLastMinute, blinds, ante, next } = clock;
+  return (
+    <div class={isLastMinute ? 'clock last-minute' : 'clock'}>
+      <h2 class="label">
+        <Fitted text={label} characters={28} />
+      </h2>
+      <p role="timer">
+        <Fitted text={time} characters={5.2} />
+      </p>
+      <div class="bar">
+        <div style={{ transform: `scaleX(${elapsed})` }} />
+      </div>
+      {blinds && (
+        <p class="blinds accent">
+          <Fitted text={blinds} characters={13} />
+        </p>
+      )}
+      {ante && <p class="ante">{ante}</p>}
+      {next && <p class="next muted">{next}</p>}
+    </div>
+  );
+}

@@ -1,0 +1,13 @@
+import { DISPLAY_COLOURS, DISPLAY_INKS, type DisplayColour } from '@poker/rules';
+import { useLayoutEffect } from 'preact/hooks';
+
+/** Gives the page its colours and its title. A `room` page is sized to be read from afar. */
+export function useLook(kind: 'room' | 'hand', title: string, colour: DisplayColour = 'green'): void {
+  useLayoutEffect(() => {
+    const root = document.documentElement;
+    root.className = kind;
+    document.title = title;
+    for (const [name, value] of Object.entries({ ...DISPLAY_INKS, ...DISPLAY_COLOURS[colour] }))
+      root.style.setProperty(`--${name}`, value);
+  }, [kind, title, colour]);
+}

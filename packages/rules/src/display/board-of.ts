@@ -1,0 +1,89 @@
+import { colourUpsOf } from '../chips/colour-ups';
+import type { PlayerId } from '../floor/actions';
+import { isOnBubble } from '../floor/bubble';
+import { hasWonSeat, prizeLines, wordPrizesOf } from '../floor/prize-summary';
+import type { FloorSettings } from '../floor/settings';
+import type { FloorEntry, FloorSummary } from '../floor/summary';
+import { MOVE_SHOWN_MS } from '../clock/clock';
+import type { Board, ChipChange, Finisher } from './board';
+import { isWithin } from './turns';
+
+type Entrant = Pick<FloorEntry, 'playerId' | 'tableNo' | 'seatNo' | 'place' | 'tieSize' | 'winnings' | 'knockouts'> & {
+  name: string;
+  movedAtMs?: number | null;
+};
+
+type Shown = FloorSettings & FloorSummary & { name: string; startsAt: string; entries: readonly Entrant[] };
+
+/** The one projection for the TV and the phone. `byName` is the reader's alphabetical order. */
+export function boardOf(tournament: Shown, nowMs: number, byName: (a: string, b: string) => number): Board {
+  const { status, clock, entriesCloseAtMs, isAwaitingFinish, playersLeft, playerCount, entryCount } = tournament;
+  const { chipsInPlay, prizePool, payouts, deal, clockCorrectedAtMs, startedAtMs, endedAtMs, handNo } = tournament;
+  const { name, currency, blindStructure, anteType, closingLevel, announcement, addOn, mystery } = tournament;
+  const { alternates = [], lastKnockouts = [], chipLeaders } = tournament;
+  const entries = [...tournament.entries].sort((a, b) => byName(a.name, b.name));
+  const byId = new Map(entries.map((entry) => [entry.playerId, entry]));
+  const entriesOf = (ids: readonly PlayerId[]): Entrant[] => ids.flatMap((id) => byId.get(id) ?? []);
+  const namesOf = (ids: readonly PlayerId[]): string[] => entriesOf(ids).map((entry) => entry.name);
+  const seated = entries.flatMap(({ name, tableNo, seatNo, movedAtMs }) =>
+    tableNo && seatNo ? { seat: { name, tableNo, seatNo }, movedAtMs: movedAtMs ?? 0 } : [],
+  );
+  return {
+    ...{ status, clock, entriesCloseAtMs, isAwaitingFinish, playersLeft, playerCount, entryCount, chipsInPlay },
+    ...{ prizePool, payouts, deal, clockCorrectedAtMs, startedAtMs, endedAtMs, handNo, announcement },
+    ...{ name, currency, blindStructure, anteType, closingLevel },
+    startsAtMs: Date.parse(tournament.startsAt),
+    addOn: addOn && { price: addOn.price, chips: addOn.chips },
+    earlyBird: earlyBirdOf(tournament),
+    prizes: prizeLines(tournament),
+    isOnBubble: isOnBubble(tournament),
+    colourUps: chipChangesOf(tournament),
+    envelopes: mystery?.isDrawing ? { count: mystery.envelopes.length, largest: mystery.envelopes[0] ?? 0 } : null,
+    draws: lastKnockouts.flatMap(({ draws, atMs }) => draws.map(({ amount, by }) => ({ names: namesOf(by), amount, atMs }))),
+    moves: seated.flatMap(({ seat, movedAtMs }) => (isWithin(MOVE_SHOWN_MS, movedAtMs, nowMs) ? { ...seat, movedAtMs } : [])),
+    seats: seated.map(({ seat }) => seat),
+    alternateNames: namesOf(alternates),
+    leaders: (chipLeaders?.stacks ?? []).flatMap(({ playerId, chips }) => namesOf([playerId]).map((name) => ({ name, chips }))),
+    // Whoever has bought back in has no place.
+    knockouts: lastKnockouts.flatMap(({ playerIds, atMs }) =>
+      entriesOf(playerIds).flatMap(({ name, place }) => (place ? { name, place, atMs } : [])),
+    ),
+    finishers: status === 'finished' ? finishersOf(tournament, entries) : [],
+  };
+}
+
+/** For a link that anyone may hold. Those who must change seats are still told. */
+export const withoutNames = (board: Board): Board => ({
+  ...board,
+  seats: [],
+  alternateNames: [],
+  leaders: [],
+  knockouts: [],
+  finishers: [],
+  draws: board.draws.map((draw) => ({ ...draw, names: [] })),
+});
+
+function earlyBirdOf({ earlyBird, startsAt }: Shown): Board['earlyBird'] {
+  if (!earlyBird) return null;
+  const { chips, minutesBefore } = earlyBird;
+  return { chips, untilMs: minutesBefore === null ? null : Date.parse(startsAt) - minutesBefore * 60_000 };
+}
+
+function chipChangesOf(settings: FloorSettings): ChipChange[] {
+  const chipsOf = (values: number[]): ChipChange['retired'] =>
+    values.flatMap((value) => ({ value, colour: settings.chipSet?.find((chip) => chip.value === value)?.colour ?? 'grey' }));
+  return [...colourUpsOf(settings)].flatMap(([index, { retired, into }]) =>
+    chipsOf([into]).map((chip) => ({ index, retired: chipsOf(retired), kept: chip })),
+  );
+}
+
+function finishersOf(summary: FloorSummary, entries: readonly Entrant[]): Finisher[] {
+  return entries
+    .flatMap((entry) => {
+      const { name, place, winnings, knockouts } = entry;
+      const label = wordPrizesOf(summary, entry).join(' + ');
+      const prize = { amount: winnings, ...(label && { label }), ...(hasWonSeat(summary, entry) && { isSeat: true }) };
+      return place ? { name, place, prize, knockouts } : [];
+    })
+    .sort((a, b) => a.place - b.place);
+}
