@@ -6,7 +6,7 @@ const WITHOUT_DATABASE = [
   'apps/server/src/features/chat/filter.test.ts',
   'apps/server/src/http/network.test.ts',
   'tests/native/*.test.ts',
-  'tests/words.test.ts',
+  'tests/{words,old-tv}.test.ts',
   'tests/corpus/fold.test.ts',
 ];
 

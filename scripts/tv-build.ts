@@ -42,7 +42,10 @@ export async function buildTv(webDir: string, buildName: string): Promise<void> 
     const head = `<script type="module" src="/tv-files/${main}"></script><style>${style?.text}</style>
 <script type="application/json" id="catalogue">${words}</script>
 <script type="application/json" id="start">%START%</script></head>`;
-    writeFileSync(join(outdir, `${language}.html`), page.replace('%LANGUAGE%', language).replace('</head>', () => head));
+    writeFileSync(
+      join(outdir, `${language}.html`),
+      page.replace('lang="en"', `lang="${language}"`).replace('</head>', () => head),
+    );
   }
 }
 

@@ -17,7 +17,7 @@ module.exports = ({ config }) => {
     action: 'VIEW',
     autoVerify: true,
     category: ['BROWSABLE', 'DEFAULT'],
-    data: [{ scheme: 'https', host, pathPrefix: '/join/' }],
+    data: ['/join/', '/pair/'].map((pathPrefix) => ({ scheme: 'https', host, pathPrefix })),
   };
   const lockScreen = {
     bundleIdentifier: `${ios.bundleIdentifier}.lockscreen`,

@@ -59,6 +59,7 @@ function exempts(above: ts.Node, text: ts.Node): boolean {
       !SHOWN_ERRORS.test(above.expression.getText())
     );
   }
+  if (ts.isJsxAttribute(above) && above.name.getText() === 'class') return true;
   if (ts.isPropertyAssignment(above) && above.name === text) return true;
   if (ts.isPropertyAssignment(above))
     return above.name.getText() === 'summary' && above.getSourceFile().fileName.startsWith('packages/contract/');

@@ -66,7 +66,9 @@ export const floorSummary = z.object({
   clockCorrectedAtMs: z.number().nullish().describe('When a late action or a correction last moved the clock'),
   startedAtMs: z.number().nullish(),
   endedAtMs: z.number().nullish(),
-  lastKnockouts: z.array(z.object({ playerIds: z.array(id), atMs: z.number(), draws: z.array(envelopeDraw) })).optional(),
+  lastKnockouts: z
+    .array(z.object({ playerIds: z.array(id), atMs: z.number(), draws: z.array(envelopeDraw) }))
+    .optional(),
   announcement: z.object({ text: z.string(), atMs: z.number() }).nullish(),
   alternates: z.array(id).optional().describe('Those who have paid and wait for a seat, the next first'),
   handNo: z.int().nullish().describe('The hand under way, while play is hand for hand'),

@@ -44,4 +44,4 @@ export const REQUEST_LIMITS = {
 } as const;
 
 /** A picture's longer side in pixels, as the app sends it, and the most that its data URI may hold. */
-export const PICTURE_LIMITS = { side: 256, characters: 100_000 } as const;
+export const PICTURE_LIMITS = { side: 256, sponsorSide: 560, characters: 100_000 } as const;

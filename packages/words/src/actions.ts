@@ -20,11 +20,11 @@ import {
   type TournamentSettings,
 } from '@poker/rules';
 import { formatSeat } from './levels';
+import { formatList } from './lists';
 import type { Words } from './locale';
 import { t } from './messages';
 import { formatChips, formatCountdown, formatMoney } from './numbers';
 import { describeSetting, settingLabel } from './settings';
-import { formatList } from './lists';
 
 /** The log holds ids only, so names come from outside. */
 export interface Vocabulary {

@@ -7,4 +7,3 @@ export function formatMinutes(minutes: number): string {
     .filter(Boolean)
     .join(' ');
 }
-

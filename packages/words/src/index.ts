@@ -1,8 +1,10 @@
 export * from './actions';
 export * from './announcements';
+export * from './durations';
 export * from './formulas';
 export * from './languages';
 export * from './levels';
+export * from './lists';
 export { currentLocale, inLocale, setLocale, type Words } from './locale';
 export * from './messages';
 export * from './nights';
@@ -13,5 +15,3 @@ export * from './room';
 export * from './settings';
 export * from './text';
 export * from './versions';
-export * from './durations';
-export * from './lists';

@@ -5,7 +5,7 @@ export type Language = keyof typeof LANGUAGES;
 /** A shipped language, perhaps with the region whose numbers and dates it is written with: `de` or `de-AT`. */
 export type Locale = Language | `${Language}-${string}`;
 
-export const isLanguage = (name: string): name is Language => Object.hasOwn(LANGUAGES, name);
+export const isLanguage = (name: string): name is Language => Object.keys(LANGUAGES).includes(name);
 export const languageOf = (locale: Locale): Language => locale.split('-')[0] as Language;
 
 /** The first of these tags that is of a shipped language. Words and formats then agree, which `fr-FR` would not. */

@@ -11,10 +11,10 @@ import {
   type PrizeSettings,
   wordPrizesOf,
 } from '@poker/rules';
+import { formatList } from './lists';
 import type { Words } from './locale';
 import { t, tAs } from './messages';
 import { formatMoney, formatPercent, formatPlace } from './numbers';
-import { formatList } from './text';
 
 export function prizeLabel({ paidFor }: PrizeLine): string {
   if (typeof paidFor === 'number') return formatPlace(paidFor);

@@ -1,7 +1,7 @@
 import { type ChipColour, type ChipSettings, colourUpsOf, type FloorSummary, isOnBubble } from '@poker/rules';
+import { formatList } from './lists';
 import { t } from './messages';
 import { formatChips } from './numbers';
-import { formatList } from './lists';
 
 export const colourName = (colour: ChipColour): string =>
   ({

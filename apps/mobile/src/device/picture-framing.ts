@@ -1,7 +1,7 @@
 import { PICTURE_LIMITS } from '@poker/rules';
 
-/** A face is cut square. A logo keeps its shape, and its clear ground if that fits. */
-export type PictureKind = 'face' | 'logo';
+/** A face is cut square. The others keep their shape, and their clear ground if that fits. */
+export type PictureKind = 'face' | 'logo' | 'sponsor';
 
 export const PICTURE_QUALITY = 0.8;
 
@@ -17,7 +17,10 @@ export function framingOf(
 ): { crop: Size & { originX: number; originY: number }; size: Size } {
   const shorter = Math.min(source.width, source.height);
   const { width, height } = kind === 'face' ? { width: shorter, height: shorter } : source;
-  const scale = Math.min(1, PICTURE_LIMITS.side / Math.max(width, height));
+  const scale = Math.min(
+    1,
+    (kind === 'sponsor' ? PICTURE_LIMITS.sponsorSide : PICTURE_LIMITS.side) / Math.max(width, height),
+  );
   const scaled = (length: number): number => Math.max(1, Math.round(length * scale));
   return {
     crop: { originX: (source.width - width) >> 1, originY: (source.height - height) >> 1, width, height },
@@ -29,6 +32,6 @@ export async function encodeSmall(
   kind: PictureKind,
   encode: (type: 'png' | 'jpeg') => Promise<string>,
 ): Promise<string> {
-  const lossless = kind === 'logo' && (await encode('png'));
+  const lossless = kind !== 'face' && (await encode('png'));
   return lossless && lossless.length <= PICTURE_LIMITS.characters ? lossless : encode('jpeg');
 }

@@ -23,6 +23,7 @@ export { QrCode } from './qr-code';
 export { goBack, Screen, type ScreenProps, useIsWide } from './screen';
 export { SearchField } from './search-field';
 export { Sheet } from './sheet';
+export { SwitchItem } from './switch-item';
 export { shieldLastTap, TapShield } from './tap-shield';
 export { Text } from './text';
 export { AlwaysDark, CARD_RADIUS, FIXED, TAB_BAR_HEIGHT, TOUCH_SIZE, type Tone, useColors } from './theme';

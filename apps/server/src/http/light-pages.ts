@@ -15,7 +15,9 @@ type Loader = ((code: string) => Promise<{ language: Language }>) | null;
 export function servePages(app: FastifyInstance, config: Config, loaders: Record<string, Loader>): void {
   const folder = config.webDir && join(config.webDir, 'tv-files');
   if (!folder || !existsSync(folder)) return;
-  const pages = new Map(Object.keys(LANGUAGES).map((name) => [name, readFileSync(join(folder, `${name}.html`), 'utf8')]));
+  const pages = new Map(
+    Object.keys(LANGUAGES).map((name) => [name, readFileSync(join(folder, `${name}.html`), 'utf8')]),
+  );
 
   type Asked = { Params: { code?: string }; Querystring: { language?: string } };
   for (const [path, load] of Object.entries(loaders)) {

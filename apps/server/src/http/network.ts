@@ -1,7 +1,7 @@
 import { networkInterfaces } from 'node:os';
 import type { Config } from '../config';
 
-export const isLoopback = (host: string): boolean => /^(localhost|(::ffff:)?127(\.\d+){3}|\[?::1\]?)$/.test(host);
+const isLoopback = (host: string): boolean => /^(localhost|(::ffff:)?127(\.\d+){3}|\[?::1\]?)$/.test(host);
 
 /** Whether, going by its settings, the server can be reached only from its own computer. */
 export const isForThisComputer = ({ host, publicUrl, trustProxy }: Config): boolean =>

@@ -101,10 +101,10 @@
   text-align: center;
   white-space: nowrap;
 }
-.room .clock .label {
+.room .level {
   font-size: 1.25rem;
 }
-.room .clock [role="timer"] {
+.room .time {
   font-size: 8.4rem;
   font-weight: 700;
   letter-spacing: -0.04em;
@@ -122,15 +122,16 @@
   margin-top: 0.3rem;
   font-size: 1.15rem;
 }
-.room .figure .label {
+.figures .label,
+.prizes .label {
   font-size: 0.72rem;
 }
-.room .figure p {
+.room .amount {
   font-size: 1.8rem;
   font-weight: 700;
   white-space: nowrap;
 }
-.room .figure .aside {
+.room .aside {
   font-size: 1rem;
   font-weight: 400;
 }
@@ -220,7 +221,7 @@
   justify-content: center;
   text-align: center;
 }
-.halves .clock [role="timer"] {
+.halves .time {
   font-size: 7rem;
 }
 .chips {

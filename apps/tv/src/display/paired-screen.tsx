@@ -10,7 +10,8 @@ import { Display } from './display';
 export function PairedScreen(): VNode {
   const feed = useScreen();
   const { pairingCode, room, display = null, guestCode = null } = feed.reply ?? {};
-  if (room) return <Display board={display} room={display?.room ?? room} isStale={feed.isStale} followCode={guestCode} />;
+  if (room)
+    return <Display board={display} room={display?.room ?? room} isStale={feed.isStale} followCode={guestCode} />;
   return pairingCode && !feed.isStale ? <Pairing code={pairingCode} /> : <Message feed={feed} />;
 }
 
@@ -20,7 +21,9 @@ function Pairing({ code }: { code: string }): VNode {
     <main class="pairing">
       <div>
         <h1>{t('Pair this screen')}</h1>
-        <p class="muted">{t('Scan the QR code with your phone. Or open your club’s menu, choose Screens, and type:')}</p>
+        <p class="muted">
+          {t('Scan the QR code with your phone. Or open your club’s menu, choose Screens, and type:')}
+        </p>
         <p class="code accent">{`${code.slice(0, 3)} ${code.slice(3)}`}</p>
         <p class="muted">{t('You do this once. The screen then shows whatever is on at your club.')}</p>
       </div>

@@ -1,4 +1,4 @@
-import { type Board, type DisplayLook } from '@poker/rules';
+import type { Board, DisplayLook } from '@poker/rules';
 import { currentLocale, t } from '@poker/words';
 import { wordLevelNow, wordNewCues } from '@poker/words/display';
 import type { VNode } from 'preact';
@@ -35,7 +35,9 @@ export function SoundButton({ board, sound, nowMs }: Props): VNode {
   const made = useRef<string[]>([]);
 
   function say(words: string | null): void {
-    announce(sound === 'voice' ? words : null).catch((error: Error) => error.name === 'NotAllowedError' && setOn(false));
+    announce(sound === 'voice' ? words : null).catch(
+      (error: Error) => error.name === 'NotAllowedError' && setOn(false),
+    );
   }
 
   useEffect(() => {

@@ -29,7 +29,7 @@
   background: var(--glow);
   text-align: center;
 }
-.hand [role="timer"] {
+.hand .time {
   font-size: 4.8rem;
   font-weight: 700;
   letter-spacing: -0.04em;
@@ -47,7 +47,7 @@
   grid-template-columns: 1fr 1fr;
   grid-gap: 1rem;
 }
-.hand .figure p:not(.aside) {
+.hand .amount {
   font-size: 1.4rem;
   font-weight: 700;
 }

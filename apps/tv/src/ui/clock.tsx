@@ -10,10 +10,10 @@ export function Clock({ clock }: { clock: ClockView }): VNode {
   const { label, time, elapsed, isLastMinute, blinds, ante, next } = clock;
   return (
     <div class={isLastMinute ? 'clock last-minute' : 'clock'}>
-      <h2 class="label">
+      <h2 class="level label">
         <Fitted text={label} characters={28} />
       </h2>
-      <p role="timer">
+      <p class="time" role="timer">
         <Fitted text={time} characters={5.2} />
       </p>
       <div class="bar">

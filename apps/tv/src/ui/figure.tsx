@@ -5,7 +5,7 @@ import { Fitted } from './clock';
 export const Figure = ({ label, value, aside }: FigureView): VNode => (
   <div class="figure">
     <h2 class="label">{label}</h2>
-    <p>
+    <p class="amount">
       <Fitted text={value} characters={9} />
     </p>
     {aside && <p class="aside muted">{aside}</p>}

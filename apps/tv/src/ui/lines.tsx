@@ -8,7 +8,9 @@ export function Lines({ lines }: { lines: LineView[] }): VNode {
         <li key={index}>
           {rank && <span class="rank muted">{rank}</span>}
           <span class={rank ? 'cut' : 'cut muted'}>{label}</span>
-          {move ? <span class={move > 0 ? 'move good' : 'move bad'}>{move > 0 ? `▲ ${move}` : `▼ ${-move}`}</span> : null}
+          {move ? (
+            <span class={move > 0 ? 'move good' : 'move bad'}>{move > 0 ? `▲ ${move}` : `▼ ${-move}`}</span>
+          ) : null}
           <span class="value cut">{value}</span>
         </li>
       ))}

@@ -1,4 +1,4 @@
 export * from './chip-set';
 export * from './colour-ups';
-export * from './stacks';
 export * from './faces';
+export * from './stacks';

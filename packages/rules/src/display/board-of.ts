@@ -1,10 +1,10 @@
 import { colourUpsOf } from '../chips/colour-ups';
+import { MOVE_SHOWN_MS } from '../clock/clock';
 import type { PlayerId } from '../floor/actions';
 import { isOnBubble } from '../floor/bubble';
-import { hasWonSeat, prizeLines, wordPrizesOf } from '../floor/prize-summary';
+import { hasWonSeat, prizeLines, wordPrizesOf } from '../floor/prize-lines';
 import type { FloorSettings } from '../floor/settings';
 import type { FloorEntry, FloorSummary } from '../floor/summary';
-import { MOVE_SHOWN_MS } from '../clock/clock';
 import type { Board, ChipChange, Finisher } from './board';
 import { isWithin } from './turns';
 
@@ -39,11 +39,17 @@ export function boardOf(tournament: Shown, nowMs: number, byName: (a: string, b:
     isOnBubble: isOnBubble(tournament),
     colourUps: chipChangesOf(tournament),
     envelopes: mystery?.isDrawing ? { count: mystery.envelopes.length, largest: mystery.envelopes[0] ?? 0 } : null,
-    draws: lastKnockouts.flatMap(({ draws, atMs }) => draws.map(({ amount, by }) => ({ names: namesOf(by), amount, atMs }))),
-    moves: seated.flatMap(({ seat, movedAtMs }) => (isWithin(MOVE_SHOWN_MS, movedAtMs, nowMs) ? { ...seat, movedAtMs } : [])),
+    draws: lastKnockouts.flatMap(({ draws, atMs }) =>
+      draws.map(({ amount, by }) => ({ names: namesOf(by), amount, atMs })),
+    ),
+    moves: seated.flatMap(({ seat, movedAtMs }) =>
+      isWithin(MOVE_SHOWN_MS, movedAtMs, nowMs) ? { ...seat, movedAtMs } : [],
+    ),
     seats: seated.map(({ seat }) => seat),
     alternateNames: namesOf(alternates),
-    leaders: (chipLeaders?.stacks ?? []).flatMap(({ playerId, chips }) => namesOf([playerId]).map((name) => ({ name, chips }))),
+    leaders: (chipLeaders?.stacks ?? []).flatMap(({ playerId, chips }) =>
+      namesOf([playerId]).map((name) => ({ name, chips })),
+    ),
     // Whoever has bought back in has no place.
     knockouts: lastKnockouts.flatMap(({ playerIds, atMs }) =>
       entriesOf(playerIds).flatMap(({ name, place }) => (place ? { name, place, atMs } : [])),
@@ -71,7 +77,10 @@ function earlyBirdOf({ earlyBird, startsAt }: Shown): Board['earlyBird'] {
 
 function chipChangesOf(settings: FloorSettings): ChipChange[] {
   const chipsOf = (values: number[]): ChipChange['retired'] =>
-    values.flatMap((value) => ({ value, colour: settings.chipSet?.find((chip) => chip.value === value)?.colour ?? 'grey' }));
+    values.flatMap((value) => ({
+      value,
+      colour: settings.chipSet?.find((chip) => chip.value === value)?.colour ?? 'grey',
+    }));
   return [...colourUpsOf(settings)].flatMap(([index, { retired, into }]) =>
     chipsOf([into]).map((chip) => ({ index, retired: chipsOf(retired), kept: chip })),
   );

@@ -1,7 +1,7 @@
 import type { Chip } from '../chips/chip-set';
 import type { Seat } from '../floor/actions';
+import type { PrizeLine } from '../floor/prize-lines';
 import type { FloorSettings } from '../floor/settings';
-import type { PrizeLine } from '../floor/prize-summary';
 import type { FloorSummary } from '../floor/summary';
 import type { Money } from '../money/currency';
 import type { DisplayLook } from './look';
@@ -36,8 +36,22 @@ interface BoardNames {
 
 /** Named one by one, so that a figure added to the summary reaches no public link unasked. */
 type PublicFigure =
-  | 'status' | 'clock' | 'entriesCloseAtMs' | 'isAwaitingFinish' | 'playersLeft' | 'playerCount' | 'entryCount' | 'chipsInPlay'
-  | 'prizePool' | 'payouts' | 'deal' | 'clockCorrectedAtMs' | 'startedAtMs' | 'endedAtMs' | 'announcement' | 'handNo';
+  | 'status'
+  | 'clock'
+  | 'entriesCloseAtMs'
+  | 'isAwaitingFinish'
+  | 'playersLeft'
+  | 'playerCount'
+  | 'entryCount'
+  | 'chipsInPlay'
+  | 'prizePool'
+  | 'payouts'
+  | 'deal'
+  | 'clockCorrectedAtMs'
+  | 'startedAtMs'
+  | 'endedAtMs'
+  | 'announcement'
+  | 'handNo';
 
 /** A tournament as a display needs it. It holds no id. */
 export interface Board

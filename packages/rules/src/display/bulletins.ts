@@ -51,7 +51,11 @@ function standingAt(board: Board, { look, news, comingUp }: Room, nowMs: number)
 
   const standing = (look.showsNews ? news : []).map((text): Bulletin => ({ kind: 'news', text }));
   if (alternateNames.length > 0)
-    standing.push({ kind: 'alternates', names: alternateNames.slice(0, ALTERNATES_NAMED), count: alternateNames.length });
+    standing.push({
+      kind: 'alternates',
+      names: alternateNames.slice(0, ALTERNATES_NAMED),
+      count: alternateNames.length,
+    });
   const [next] = comingUp;
   if (status !== 'finished' && status !== 'cancelled') return standing;
   return next ? [{ kind: 'next', ...next }] : [];

@@ -21,11 +21,11 @@ export function cuesAt(board: Board, nowMs: number): Cue[] {
   const { announcement } = board;
   const cues: Cue[] = [];
   if (board.status === 'running' && Math.abs(durationMs(level) - remainingMs) < DUE_FOR_MS)
-    cues.push({ kind: 'level', id: `level ${index}`, index });
+    cues.push({ kind: 'level', id: `level:${index}`, index });
   if (isLastMinute(board, nowMs) && WARNING_MS - remainingMs < DUE_FOR_MS)
-    cues.push({ kind: 'lastMinute', id: `lastMinute ${index}`, index });
+    cues.push({ kind: 'lastMinute', id: `lastMinute:${index}`, index });
   if (announcement && isWithin(DUE_FOR_MS, announcement.atMs, nowMs))
-    cues.push({ kind: 'words', id: `words ${announcement.atMs}`, text: announcement.text });
+    cues.push({ kind: 'words', id: `words:${announcement.atMs}`, text: announcement.text });
   return cues;
 }
 

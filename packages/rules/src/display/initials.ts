@@ -1,2 +1,6 @@
 export const initialsOf = (name: string): string =>
-  name.split(/\s+\(?/, 2).map(([first]) => first).join('').toUpperCase();
+  name
+    .split(/\s+\(?/, 2)
+    .map(([first]) => first)
+    .join('')
+    .toUpperCase();

@@ -12,7 +12,15 @@ export type DisplayColour = keyof typeof DISPLAY_COLOURS;
 export const DISPLAY_INKS = { text: '#F2F6F3', accent: '#E9BC5B', good: '#4FD69C', bad: '#FF8A7D' } as const;
 
 /** What a club may leave out. The clock and the blinds it may not. */
-export const DISPLAY_PARTS = ['showsSeats', 'showsPrizes', 'showsKnockouts', 'showsLeaders', 'showsLeague', 'showsNews', 'showsPodium'] as const;
+export const DISPLAY_PARTS = [
+  'showsSeats',
+  'showsPrizes',
+  'showsKnockouts',
+  'showsLeaders',
+  'showsLeague',
+  'showsNews',
+  'showsPodium',
+] as const;
 export type DisplayPart = (typeof DISPLAY_PARTS)[number];
 
 export const DISPLAY_SOUNDS = ['voice', 'chime'] as const;
@@ -25,5 +33,11 @@ export interface DisplayLook extends Record<DisplayPart, boolean> {
 export const PLAIN_LOOK: DisplayLook = {
   colour: 'green',
   sound: 'voice',
-  showsSeats: true, showsPrizes: true, showsKnockouts: true, showsLeaders: true, showsLeague: true, showsNews: true, showsPodium: true,
+  showsSeats: true,
+  showsPrizes: true,
+  showsKnockouts: true,
+  showsLeaders: true,
+  showsLeague: true,
+  showsNews: true,
+  showsPodium: true,
 };

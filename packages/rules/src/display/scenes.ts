@@ -1,5 +1,5 @@
 import { readClock } from '../clock/clock';
-import type { PrizeLine } from '../floor/prize-summary';
+import type { PrizeLine } from '../floor/prize-lines';
 import type { Board, ChipChange, ComingUp, Finisher, LeagueLine, NamedSeat, Room } from './board';
 import { inTurn, isWithin, pagesOf } from './turns';
 import { PODIUM_MS } from './whats-on';
@@ -73,7 +73,9 @@ function lastScene(board: Board, room: Room, nowMs: number): Scene {
   }
   const pageOf = (finishers: Finisher[]): Finisher[] => inTurn(pagesOf(finishers, NAMES_PER_STEP), nowMs) ?? [];
   const steps = [1, 2, 3].map((step) => pageOf(board.finishers.filter(({ place }) => place === step)));
-  const others = board.finishers.filter(({ place, prize }) => place > 3 && (prize.amount > 0 || prize.label || place <= 5));
+  const others = board.finishers.filter(
+    ({ place, prize }) => place > 3 && (prize.amount > 0 || prize.label || place <= 5),
+  );
   return { kind: 'podium', board, steps, others: pageOf(others) };
 }
 

@@ -1,4 +1,5 @@
 export * from './allocate';
+export * from './currencies';
 export * from './currency';
 export * from './deals';
 export * from './deductions';

@@ -20,13 +20,17 @@ export function wordBulletin(bulletin: Bulletin, board: Board, room: Room): Stri
       const names = bulletin.names.join(' · ');
       const amount = formatMoney(bulletin.amount, board.currency);
       return alert(
-        names ? t('Mystery bounty for {names}: {amount}', { names, amount }) : t('Mystery bounty: {amount}', { amount }),
+        names
+          ? t('Mystery bounty for {names}: {amount}', { names, amount })
+          : t('Mystery bounty: {amount}', { amount }),
       );
     }
     case 'moves':
       return told(
         null,
-        bulletin.moves.map((move) => t('{name} moves to {seat}', { name: move.name, seat: formatSeat(move) })).join('\n'),
+        bulletin.moves
+          .map((move) => t('{name} moves to {seat}', { name: move.name, seat: formatSeat(move) }))
+          .join('\n'),
       );
     case 'bubble': {
       const { isOnBubble, handNo } = board;

@@ -127,12 +127,16 @@ const wordChip = ({ value, colour }: ChipChange['kept']): ChipView => ({ label: 
 function wordBreakNotes(board: Board, colourUp: ChipChange | null, nowMs: number): string[] {
   const { addOn, currency } = board;
   const notes = [
-    colourUp && t('Colour up: {values}', { values: colourUp.retired.map(({ value }) => formatChips(value)).join(' · ') }),
+    colourUp &&
+      t('Colour up: {values}', { values: colourUp.retired.map(({ value }) => formatChips(value)).join(' · ') }),
     readClock(board.clock, board.blindStructure, nowMs).level.note,
     addOn &&
       !isClosedAt(board.entriesCloseAtMs, nowMs) &&
       (addOn.price > 0
-        ? t('Add-on {price} for {chips, number} chips', { price: formatMoney(addOn.price, currency), chips: addOn.chips })
+        ? t('Add-on {price} for {chips, number} chips', {
+            price: formatMoney(addOn.price, currency),
+            chips: addOn.chips,
+          })
         : t('Free add-on of {chips, number} chips', { chips: addOn.chips })),
   ];
   return notes.filter((note): note is string => Boolean(note));

@@ -6,10 +6,10 @@ export interface InvitationLink {
   path: string;
 }
 
-/** Null for anything else, and for plain HTTP beyond the local network, where a password could be read on its way. */
+/** An invitation, or a screen's request to be paired. Null for anything else, and for plain HTTP beyond the local network, where a password could be read on its way. */
 export function readInvitationLink(link: unknown): InvitationLink | null {
   const [, origin = '', host = '', path = ''] =
-    String(link).match(/^(https?:\/\/([\w.:-]+))(\/join\/[\w-]+)\/?(?:[?#]|$)/i) ?? [];
+    String(link).match(/^(https?:\/\/([\w.:-]+))(\/(?:join|pair)\/[\w-]+)\/?(?:[?#]|$)/i) ?? [];
   const serverUrl = serverUrlOf(origin);
   const isSafe = serverUrl?.startsWith('https:') || serverUrl === serverUrlOf(host);
   return serverUrl && isSafe ? { serverUrl, host, path } : null;

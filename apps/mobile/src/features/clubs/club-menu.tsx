@@ -4,11 +4,11 @@ import { t } from '@poker/words';
 import { router } from 'expo-router';
 import { type ReactNode, useState } from 'react';
 import { View } from 'react-native';
-import { useApiMutation, usePicture } from '../../data';
+import { useApiMutation } from '../../data';
 import { ConfirmDialog, IconButton, ListItem, Sheet } from '../../ui';
-import { Ellipsis, LogOut, Pencil, ScanLine, Trash2 } from '../../ui/icons';
+import { Ellipsis, LogOut, Pencil, ScanLine, Trash2, Tv } from '../../ui/icons';
 import { HistoryLinks } from '../history';
-import { PictureItems } from '../pictures';
+import { LogoItems } from '../pictures';
 import { ClubForm } from './club-form';
 import { DeleteClubSheet } from './delete-club-sheet';
 
@@ -18,6 +18,10 @@ export function ClubMenu({ club }: { club: Club }): ReactNode {
   const close = (): void => setOpen(null);
   const edit = useApiMutation('PATCH /clubs/:clubId', { onError: () => undefined });
   const leave = useApiMutation('DELETE /clubs/:clubId/membership', { onSuccess: () => router.dismissTo('/clubs') });
+  function openScreens(): void {
+    close();
+    router.push(`/clubs/${clubId}/screens`);
+  }
   return (
     <>
       {hasRole(club.role, 'staff') && (
@@ -29,6 +33,9 @@ export function ClubMenu({ club }: { club: Club }): ReactNode {
           <View>
             {hasRole(club.role, 'staff') && (
               <ListItem icon={Pencil} title={t('Edit club')} onPress={() => setOpen('edit')} />
+            )}
+            {hasRole(club.role, 'staff') && (
+              <ListItem role="link" icon={Tv} title={t('Screens')} onPress={openScreens} />
             )}
             {hasRole(club.role, 'staff') && <LogoItems clubId={clubId} onDone={close} />}
             {hasRole(club.role, 'staff') && <HistoryLinks clubId={clubId} onChosen={close} />}
@@ -61,18 +68,5 @@ export function ClubMenu({ club }: { club: Club }): ReactNode {
         />
       )}
     </>
-  );
-}
-
-function LogoItems({ clubId, onDone }: { clubId: string; onDone: () => void }): ReactNode {
-  const save = useApiMutation('PUT /clubs/:clubId/logo', { onSuccess: onDone });
-  const remove = useApiMutation('DELETE /clubs/:clubId/logo', { onSuccess: onDone });
-  return (
-    <PictureItems
-      kind="logo"
-      hasOne={usePicture(clubId, clubId) !== undefined}
-      onPick={(uri) => save.mutate({ clubId, body: { uri } })}
-      onRemove={() => remove.mutate({ clubId })}
-    />
   );
 }

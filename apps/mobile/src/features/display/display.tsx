@@ -40,15 +40,21 @@ function Frame({ view, room, onClose, children }: Props): ReactNode {
       <Glow />
       <Row style={{ flexWrap: 'wrap', rowGap: 0 }}>
         {room.logo && <Emblem path={room.logo} style={{ width: 2 * rem, height: 2 * rem }} />}
-        <Words size={1.2} style={{ flex: 1 }}>{view.title}</Words>
-        <Words size={0.95} ink="muted" style={isUpright && { width: '100%' }}>{view.status}</Words>
+        <Words size={1.2} style={{ flex: 1 }}>
+          {view.title}
+        </Words>
+        <Words size={0.95} ink="muted" style={isUpright && { width: '100%' }}>
+          {view.status}
+        </Words>
       </Row>
       <View style={{ flex: 1, justifyContent: 'center' }}>
         <Scene scene={view.scene} />
       </View>
       <Pressable role="button" aria-label={t('Close the display')} style={StyleSheet.absoluteFill} onPress={onClose} />
       <Row style={{ minHeight: 3.4 * rem, gap: 4 }}>
-        <View role="status" style={{ flex: 1 }}>{view.strip && <Strip {...view.strip} />}</View>
+        <View role="status" style={{ flex: 1 }}>
+          {view.strip && <Strip {...view.strip} />}
+        </View>
         {room.sponsor && <Emblem path={room.sponsor} style={{ width: 5 * rem, height: 2.8 * rem }} />}
         {children}
       </Row>
@@ -58,11 +64,25 @@ function Frame({ view, room, onClose, children }: Props): ReactNode {
 
 function Strip({ label, text, isAlert }: StripView): ReactNode {
   const { rem, isUpright, palette } = useCanvas();
-  const box = { padding: 0.4 * rem, paddingHorizontal: rem, borderRadius: 0.6 * rem, backgroundColor: palette[isAlert ? 'accent' : 'raised'] };
+  const box = {
+    padding: 0.4 * rem,
+    paddingHorizontal: rem,
+    borderRadius: 0.6 * rem,
+    backgroundColor: palette[isAlert ? 'accent' : 'raised'],
+  };
   return (
     <View style={[box, !isUpright && { flexDirection: 'row', alignItems: 'center', gap: rem }]}>
-      {label && <Label size={1} ink="accent">{label}</Label>}
-      <Words size={text.length > 40 ? 1 : 1.45} weight="bold" numberOfLines={isUpright ? 5 : 2} style={[{ flexGrow: 1, flexShrink: 1 }, isAlert && { color: FIXED.onBrass, textAlign: 'center' }]}>
+      {label && (
+        <Label size={1} ink="accent">
+          {label}
+        </Label>
+      )}
+      <Words
+        size={text.length > 40 ? 1 : 1.45}
+        weight="bold"
+        numberOfLines={isUpright ? 5 : 2}
+        style={[{ flexGrow: 1, flexShrink: 1 }, isAlert && { color: FIXED.onBrass, textAlign: 'center' }]}
+      >
         {text}
       </Words>
     </View>

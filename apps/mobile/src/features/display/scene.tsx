@@ -23,16 +23,26 @@ export function Scene({ scene }: { scene: SceneView }): ReactNode {
         <Halves panel={scene.panel}>
           <Clock clock={scene.clock} size={7} />
           {scene.notes.map((note) => (
-            <Words key={note} size={1.25} numberOfLines={2} style={CENTRED}>{note}</Words>
+            <Words key={note} size={1.25} numberOfLines={2} style={CENTRED}>
+              {note}
+            </Words>
           ))}
         </Halves>
       );
     case 'notice':
       return (
         <Halves panel={scene.panel}>
-          <Label size={1.1} ink="accent" style={CENTRED}>{scene.label}</Label>
-          <Words size={2.8} weight="bold" numberOfLines={4} style={CENTRED}>{scene.title}</Words>
-          {scene.detail && <Words size={1.6} style={CENTRED}>{scene.detail}</Words>}
+          <Label size={1.1} ink="accent" style={CENTRED}>
+            {scene.label}
+          </Label>
+          <Words size={2.8} weight="bold" numberOfLines={4} style={CENTRED}>
+            {scene.title}
+          </Words>
+          {scene.detail && (
+            <Words size={1.6} style={CENTRED}>
+              {scene.detail}
+            </Words>
+          )}
         </Halves>
       );
   }
@@ -41,7 +51,14 @@ export function Scene({ scene }: { scene: SceneView }): ReactNode {
 function Halves({ panel, children }: { panel: PanelView | null; children: ReactNode }): ReactNode {
   const { rem, isUpright } = useCanvas();
   return (
-    <View style={{ flexDirection: isUpright ? 'column' : 'row', alignItems: 'center', justifyContent: 'center', gap: 2 * rem }}>
+    <View
+      style={{
+        flexDirection: isUpright ? 'column' : 'row',
+        alignItems: 'center',
+        justifyContent: 'center',
+        gap: 2 * rem,
+      }}
+    >
       <View style={{ width: 22 * rem, gap: 0.3 * rem }}>{children}</View>
       {panel && <Panel panel={panel} />}
     </View>
@@ -56,7 +73,9 @@ function Play({ clock, figures, pool, prizes }: Of<'play'>): ReactNode {
       {isUpright && big}
       <Row style={{ gap: rem, alignItems: isUpright ? 'flex-start' : 'center' }}>
         <View style={{ flex: 1, minWidth: 0, gap: rem }}>
-          {figures.map((figure) => <Figure key={figure.label} {...figure} />)}
+          {figures.map((figure) => (
+            <Figure key={figure.label} {...figure} />
+          ))}
         </View>
         {!isUpright && big}
         <View style={{ flex: 1, minWidth: 0 }}>
@@ -79,8 +98,12 @@ function Seats({ clock, seats, columns: wanted, page }: Of<'seats'>): ReactNode 
           <View key={column} style={{ flex: 1, minWidth: 0, maxWidth: 26 * rem }}>
             {seats.slice((column - 1) * rows, column * rows).map(({ name, table, seat }) => (
               <Ruled key={table + seat} size={size}>
-                <Words size={size} style={{ flex: 1 }}>{name}</Words>
-                <Words size={size} ink="accent">{table}</Words>
+                <Words size={size} style={{ flex: 1 }}>
+                  {name}
+                </Words>
+                <Words size={size} ink="accent">
+                  {table}
+                </Words>
                 <Words size={size}>{seat}</Words>
               </Ruled>
             ))}
@@ -90,8 +113,14 @@ function Seats({ clock, seats, columns: wanted, page }: Of<'seats'>): ReactNode 
       <Row style={{ flexWrap: 'wrap', columnGap: 1.2 * rem }}>
         <Label size={1.1}>{clock.label}</Label>
         <Timer clock={clock} size={2.4} />
-        <Words size={1.6} ink="accent" weight="bold" style={{ flexGrow: 1 }}>{clock.blinds ?? clock.next ?? ''}</Words>
-        {page && <Words size={1} ink="muted">{page}</Words>}
+        <Words size={1.6} ink="accent" weight="bold" style={{ flexGrow: 1 }}>
+          {clock.blinds ?? clock.next ?? ''}
+        </Words>
+        {page && (
+          <Words size={1} ink="muted">
+            {page}
+          </Words>
+        )}
       </Row>
     </View>
   );
@@ -102,23 +131,49 @@ function Podium({ label, steps, others }: Of<'podium'>): ReactNode {
   const leftToRight = [2, 1, 3].flatMap((place) => steps.filter((step) => step.place === place));
   return (
     <View style={{ alignItems: 'center', gap: 0.4 * rem }}>
-      <Label size={1} ink="accent">{label}</Label>
+      <Label size={1} ink="accent">
+        {label}
+      </Label>
       <Row style={{ alignSelf: 'stretch', alignItems: 'flex-end', justifyContent: 'center', gap: 0.7 * rem }}>
         {leftToRight.map(({ place, players }) => (
           <View key={place} style={{ flex: 1, minWidth: 0, maxWidth: 14 * rem }}>
             {players.map(({ name, prize }) => (
               <View key={name}>
-                <Words size={place === 1 && players.length === 1 ? 2.2 : 1.4} fits={20} weight="bold" numberOfLines={2} style={CENTRED}>{name}</Words>
-                {prize ? <Words size={1.2} ink="good" style={CENTRED}>{prize}</Words> : null}
+                <Words
+                  size={place === 1 && players.length === 1 ? 2.2 : 1.4}
+                  fits={20}
+                  weight="bold"
+                  numberOfLines={2}
+                  style={CENTRED}
+                >
+                  {name}
+                </Words>
+                {prize ? (
+                  <Words size={1.2} ink="good" style={CENTRED}>
+                    {prize}
+                  </Words>
+                ) : null}
               </View>
             ))}
-            <View style={{ height: (10 - 2 * place) * rem, marginTop: 0.4 * rem, borderTopLeftRadius: rem, borderTopRightRadius: rem, backgroundColor: palette[place === 1 ? 'accent' : 'raised'] }}>
-              <Words size={2.6} weight="bold" style={[CENTRED, place === 1 && { color: FIXED.onBrass }]}>{String(place)}</Words>
+            <View
+              style={{
+                height: (10 - 2 * place) * rem,
+                marginTop: 0.4 * rem,
+                borderTopLeftRadius: rem,
+                borderTopRightRadius: rem,
+                backgroundColor: palette[place === 1 ? 'accent' : 'raised'],
+              }}
+            >
+              <Words size={2.6} weight="bold" style={[CENTRED, place === 1 && { color: FIXED.onBrass }]}>
+                {String(place)}
+              </Words>
             </View>
           </View>
         ))}
       </Row>
-      <Words size={1} ink="muted" weight="regular" numberOfLines={3} style={CENTRED}>{others}</Words>
+      <Words size={1} ink="muted" weight="regular" numberOfLines={3} style={CENTRED}>
+        {others}
+      </Words>
     </View>
   );
 }

@@ -1,4 +1,4 @@
-import { type Board, type DisplayLook } from '@poker/rules';
+import type { Board, DisplayLook } from '@poker/rules';
 import { t } from '@poker/words';
 import { wordLevelNow, wordNewCues } from '@poker/words/display';
 import { type ReactNode, useEffect } from 'react';

@@ -7,12 +7,24 @@ import { useIsOnDevice } from '../document';
 /** What the club adds to the display. A game that the device keeps has the plain look, as has any until the server answers. */
 export function useRoom({ id, clubName, name, leagueId, playersLeft, playerCount }: Tournament): Room {
   const isInClub = !useIsOnDevice(id);
-  const { data, refetch } = useApiQuery('GET /tournaments/:tournamentId/room', { tournamentId: id }, { enabled: isInClub });
+  const { data, refetch } = useApiQuery(
+    'GET /tournaments/:tournamentId/room',
+    { tournamentId: id },
+    { enabled: isInClub },
+  );
   // The league as it would stand follows the field, of which no event speaks as a change to it.
   const field = isInClub && leagueId && `${playersLeft} of ${playerCount}`;
   useEffect(() => void (field && refetch({ cancelRefetch: false })), [field, refetch]);
   return {
-    ...{ clubName: clubName || name, look: PLAIN_LOOK, logo: null, sponsor: null, comingUp: [], league: null, news: [] },
+    ...{
+      clubName: clubName || name,
+      look: PLAIN_LOOK,
+      logo: null,
+      sponsor: null,
+      comingUp: [],
+      league: null,
+      news: [],
+    },
     ...data,
     timeZone: Intl.DateTimeFormat().resolvedOptions().timeZone,
   };

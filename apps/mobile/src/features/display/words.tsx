@@ -35,7 +35,10 @@ export function Words({ size, ink = 'text', weight = 'semibold', fits, style, ch
       allowFontScaling={false}
       numberOfLines={1}
       {...props}
-      style={[{ fontFamily: FONT[weight], fontSize, lineHeight, color: palette[ink], fontVariant: ['tabular-nums'] }, style]}
+      style={[
+        { fontFamily: FONT[weight], fontSize, lineHeight, color: palette[ink], fontVariant: ['tabular-nums'] },
+        style,
+      ]}
     >
       {children}
     </Text>

@@ -5,8 +5,8 @@ import { create } from 'zustand';
 import { createJSONStorage, persist } from 'zustand/middleware';
 import { openExactAlarmSettings } from '../../device/level-alerts';
 import { askPushPermission } from '../../device/push';
-import { List, ListItem } from '../../ui';
-import { SwitchItem, syncPush, usePush } from '../notifications';
+import { List, ListItem, SwitchItem } from '../../ui';
+import { syncPush, usePush } from '../notifications';
 
 /** The device's choice, not the account's: a spare tablet need not ring. */
 export const useLevelAlerts = create(

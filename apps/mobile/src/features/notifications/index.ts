@@ -2,4 +2,3 @@ export { InboxButton, InboxScreen } from './inbox-screen';
 export { NotificationSettings } from './notification-settings';
 export { Notifier } from './notifier';
 export { syncPush, usePush } from './push-state';
-export { SwitchItem } from './switch-item';

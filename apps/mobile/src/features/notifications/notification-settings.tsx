@@ -3,10 +3,9 @@ import { t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { Loaded, refresh, useApiMutation, useApiQuery } from '../../data';
 import { askPushPermission, openPushSettings } from '../../device/push';
-import { Button, List, Notice } from '../../ui';
+import { Button, List, Notice, SwitchItem } from '../../ui';
 import { Bell, BellOff } from '../../ui/icons';
 import { syncPush, usePush } from './push-state';
-import { SwitchItem } from './switch-item';
 
 const KINDS: Record<NotificationKind, () => string> = {
   registration: () => t('Registration updates'),

@@ -1,1 +1,2 @@
+export { LogoItems } from './logo-items';
 export { PictureItems } from './picture-items';

@@ -15,10 +15,15 @@ interface Props {
 
 /** A menu's rows for choosing and removing a picture. */
 export function PictureItems({ kind, hasOne, onPick, onRemove }: Props): ReactNode {
-  const labels =
-    kind === 'logo'
-      ? { add: t('Add a logo'), change: t('Change logo'), remove: t('Remove logo') }
-      : { add: t('Add a picture'), change: t('Change picture'), remove: t('Remove picture') };
+  const labels = {
+    face: { add: t('Add a picture'), change: t('Change picture'), remove: t('Remove picture') },
+    logo: { add: t('Add a logo'), change: t('Change logo'), remove: t('Remove logo') },
+    sponsor: {
+      add: t('Add a sponsor’s picture'),
+      change: t('Change the sponsor’s picture'),
+      remove: t('Remove the sponsor’s picture'),
+    },
+  }[kind];
   const choose = (): Promise<unknown> =>
     pickPicture(kind).then(
       (uri) => uri && onPick?.(uri),

@@ -1,11 +1,10 @@
-import { formatMinutes } from '@poker/words';
 import type { ReplyOf } from '@poker/contract';
 import { type BlindLevel, STRUCTURE_COLUMNS, sum } from '@poker/rules';
-import { t } from '@poker/words';
+import { formatMinutes, t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { api } from '../../data';
 import type { PickedFile } from '../../device/pick-files';
-import { Button, Chip, Chips,  Sheet, Text } from '../../ui';
+import { Button, Chip, Chips, Sheet, Text } from '../../ui';
 import { type Answers, FileReview, FileSource } from '../files';
 
 const LENGTHS = [10, 12, 15, 20, 25, 30];

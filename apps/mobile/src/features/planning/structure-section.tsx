@@ -11,7 +11,7 @@ import { anteTypeLabel, formatMinutes, t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { useFormState, useWatch } from 'react-hook-form';
 import { readWhole, useApiQuery } from '../../data';
-import { Button, Chip, Chips, ChoiceField, Disclosure, FormError, FormField,  } from '../../ui';
+import { Button, Chip, Chips, ChoiceField, Disclosure, FormError, FormField } from '../../ui';
 import { FileUp, Save, WandSparkles } from '../../ui/icons';
 import { ChipsField } from './chips-field';
 import { FileSheet } from './file-sheet';

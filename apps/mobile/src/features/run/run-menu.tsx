@@ -5,12 +5,13 @@ import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { openBeside } from '../../device/second-window';
 import { IconButton, ListItem } from '../../ui';
-import { AppWindow, Ellipsis, Info, Lock, Maximize, Pencil, ScanLine, Trophy, Tv } from '../../ui/icons';
+import { AppWindow, Ellipsis, Info, Lock, Maximize, Megaphone, Pencil, ScanLine, Trophy, Tv } from '../../ui/icons';
 import { ChatButton } from '../chat';
 import { Payouts } from '../clock';
 import { DeviceGameOptions } from '../device-games/later';
 import { useDocument, useIsOnDevice } from '../document';
-import { DisplayLink } from './display-link';
+import { ShowOnTv } from '../screens';
+import { AnnounceForm } from './announce-form';
 import { FloorOptions } from './floor-options';
 import { useAreEntriesOpen } from './use-entries-open';
 
@@ -31,7 +32,7 @@ export function RunMenu(): ReactNode {
 
 function Options(): ReactNode {
   const { tournament, money, act, open, close } = useDocument();
-  const { id, prizePool, playerCount, status } = tournament;
+  const { id, clubId, prizePool, playerCount, status } = tournament;
   const isInClub = !useIsOnDevice(id);
   const isStaff = hasRole(tournament.me.role, 'staff');
   const goTo = (screen: string) => (): void => router.push(`/tournaments/${id}${screen}`);
@@ -60,8 +61,11 @@ function Options(): ReactNode {
         <ListItem
           icon={Tv}
           title={t('Show on a TV')}
-          onPress={() => open(t('Show on a TV'), <DisplayLink tournamentId={id} />)}
+          onPress={() => open(t('Show on a TV'), <ShowOnTv clubId={clubId} tournamentId={id} onPaired={close} />)}
         />
+      )}
+      {status !== 'cancelled' && (
+        <ListItem icon={Megaphone} title={t('Announce')} onPress={() => open(t('Announce'), <AnnounceForm />)} />
       )}
       {prizeLines(tournament).length > 0 && status !== 'cancelled' && (
         <ListItem

@@ -11,7 +11,9 @@ export function DisplayLink({ tournamentId }: { tournamentId: string }): ReactNo
       {({ code }) => (
         <SharedLink
           path={code && `/tv/${code}`}
-          explanation={t('Anyone with the link sees the clock, the prizes and who is moving tables, with no sign-in.')}
+          explanation={t(
+            'Anyone with the link sees the clock, the prizes and who is moving tables, with no sign-in. Your club’s Screens page can add the other names.',
+          )}
           isBusy={create.isPending || revoke.isPending}
           onCreate={() => create.mutate({ tournamentId })}
           onRevoke={() => revoke.mutate({ tournamentId })}

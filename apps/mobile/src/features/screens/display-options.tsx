@@ -37,14 +37,21 @@ export function DisplayOptions({ clubId }: { clubId: string }): ReactNode {
         const options = { ...saved, ...(save.isPending && save.variables.body) };
         const chips = <Name extends 'colour' | 'sound'>(name: Name, labels: Record<Options[Name], string>): ReactNode =>
           Object.entries<string>(labels).map(([value, label]) => (
-            <Chip key={value} label={label} isChosen={options[name] === value} onPress={() => choose({ [name]: value })} />
+            <Chip
+              key={value}
+              label={label}
+              isChosen={options[name] === value}
+              onPress={() => choose({ [name]: value })}
+            />
           ));
         return (
           <>
             <Section title={t('Look and sound')}>
               <Card style={{ gap: 12 }}>
                 <Chips label={t('Colour')}>{chips('colour', colourNames())}</Chips>
-                <Chips label={t('Sound')}>{chips('sound', { voice: t('Chime and voice'), chime: t('Chime only') })}</Chips>
+                <Chips label={t('Sound')}>
+                  {chips('sound', { voice: t('Chime and voice'), chime: t('Chime only') })}
+                </Chips>
                 <View>
                   <LogoItems clubId={clubId} />
                   <PictureItems
@@ -59,7 +66,12 @@ export function DisplayOptions({ clubId }: { clubId: string }): ReactNode {
             <Section title={t('Beside the clock')}>
               <List>
                 {DISPLAY_PARTS.map((part) => (
-                  <SwitchItem key={part} title={partNames()[part]} isOn={options[part]} onChange={(isOn) => choose({ [part]: isOn })} />
+                  <SwitchItem
+                    key={part}
+                    title={partNames()[part]}
+                    isOn={options[part]}
+                    onChange={(isOn) => choose({ [part]: isOn })}
+                  />
                 ))}
               </List>
             </Section>

@@ -33,7 +33,13 @@ export function PairForm({ clubId, code, onPaired }: Props): ReactNode {
           {t('Open {address} in the TV’s browser, and type the code that it shows.', { address })}
         </Text>
       )}
-      <FormField control={form.control} name="pairingCode" label={t('Code on the screen')} autoCapitalize="characters" autoCorrect={false} />
+      <FormField
+        control={form.control}
+        name="pairingCode"
+        label={t('Code on the screen')}
+        autoCapitalize="characters"
+        autoCorrect={false}
+      />
       <FormField control={form.control} name="name" label={t('Screen’s name')} selectTextOnFocus />
       <FormError message={form.formState.errors.root?.message} />
       <Button label={t('Pair screen')} variant="primary" isBusy={pair.isPending} onPress={submit} />

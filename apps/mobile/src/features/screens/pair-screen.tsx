@@ -28,7 +28,9 @@ export function PairScreen(): ReactNode {
                 </Chips>
               )}
               <Text tone="muted">
-                {t('The screen will show the games and players of {club}. Pair only one that you can see.', { club: club.name })}
+                {t('The screen will show the games and players of {club}. Pair only one that you can see.', {
+                  club: club.name,
+                })}
               </Text>
               <PairForm clubId={club.id} code={code} onPaired={() => router.replace(`/clubs/${club.id}/screens`)} />
             </>

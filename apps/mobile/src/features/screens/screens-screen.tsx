@@ -15,7 +15,9 @@ export function ScreensScreen(): ReactNode {
   const close = (): void => setOpen(null);
   return (
     <Screen title={t('Screens')} parent={`/clubs/${clubId}`}>
-      <Text tone="muted">{t('Pair a TV once, and it shows whatever is on: tonight’s game, or the next date and the league.')}</Text>
+      <Text tone="muted">
+        {t('Pair a TV once, and it shows whatever is on: tonight’s game, or the next date and the league.')}
+      </Text>
       <Loaded query={useApiQuery('GET /clubs/:clubId/screens', { clubId })}>
         {({ items }) => (
           <>
@@ -26,7 +28,12 @@ export function ScreensScreen(): ReactNode {
                 ))}
               </List>
             )}
-            <Button label={t('Pair a screen')} icon={Plus} variant={items.length > 0 ? undefined : 'primary'} onPress={() => setOpen('pairing')} />
+            <Button
+              label={t('Pair a screen')}
+              icon={Plus}
+              variant={items.length > 0 ? undefined : 'primary'}
+              onPress={() => setOpen('pairing')}
+            />
           </>
         )}
       </Loaded>

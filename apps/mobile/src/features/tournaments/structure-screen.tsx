@@ -1,11 +1,10 @@
-import { formatMinutes } from '@poker/words';
 import type { Tournament } from '@poker/contract';
 import { levelNumber, sum } from '@poker/rules';
-import { formatAnte, formatBlinds, levelNotices, t, unbroken } from '@poker/words';
+import { formatAnte, formatBlinds, formatMinutes, levelNotices, t, unbroken } from '@poker/words';
 import { useLocalSearchParams } from 'expo-router';
 import type { ReactNode } from 'react';
 import { Loaded } from '../../data';
-import {  List, ListItem, Pill, Row, Screen, Text, Tile } from '../../ui';
+import { List, ListItem, Pill, Row, Screen, Text, Tile } from '../../ui';
 import { useClock } from '../clock';
 import { useTournamentView } from '../document';
 

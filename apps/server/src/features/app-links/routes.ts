@@ -18,7 +18,9 @@ export const appLinksFeature: Feature = ({ config: { env } }) => ({
 
 function appleFile({ APPLE_TEAM_ID: team, APPLE_BUNDLE_ID: bundle }: Config['env']): object | null {
   if (!team || !bundle) return null;
-  return { applinks: { details: [{ appIDs: [`${team}.${bundle}`], components: [{ '/': '/join/*' }] }] } };
+  return {
+    applinks: { details: [{ appIDs: [`${team}.${bundle}`], components: [{ '/': '/join/*' }, { '/': '/pair/*' }] }] },
+  };
 }
 
 function androidFile({ ANDROID_PACKAGE: name, ANDROID_CERT_SHA256: certificates }: Config['env']): object | null {

@@ -25,10 +25,17 @@ export function serveEmblems(app: FastifyInstance, db: Db): void {
   app.get<{ Params: { digest: string } }>('/emblems/:digest', { schema: { hide: true } }, async ({ params }, reply) => {
     if (!/^[0-9a-f]{32}$/.test(params.digest)) throw notFound('picture');
     const isEmblem = or(eq(pictures.subjectId, pictures.clubId), eq(pictures.subjectId, SPONSOR_ID));
-    const [picture] = await db.select().from(pictures).where(and(eq(pictures.id, params.digest), isEmblem)).limit(1);
+    const [picture] = await db
+      .select()
+      .from(pictures)
+      .where(and(eq(pictures.id, params.digest), isEmblem))
+      .limit(1);
     if (!picture) throw notFound('picture');
     const [, type = '', base64 = ''] = picture.uri.split(/:|;base64,/);
-    const headers = { 'cache-control': 'private, max-age=31536000, immutable', 'cross-origin-resource-policy': 'cross-origin' };
-    return reply.type(type).headers(headers).send(Buffer.from(base64, 'base64'));
+    // The app may be served from another host.
+    reply
+      .header('cross-origin-resource-policy', 'cross-origin')
+      .header('cache-control', 'private, max-age=31536000, immutable');
+    return reply.type(type).send(Buffer.from(base64, 'base64'));
   });
 }

@@ -46,7 +46,10 @@ export interface Link {
 export async function linkAt(db: Db, code: string): Promise<Link> {
   const [link] = await db.select().from(displayLinks).where(eq(displayLinks.code, code));
   if (link) return { tournamentId: link.tournamentId, isInRoom: false };
-  const [night] = await loadCandidates(db, sql`${tournaments.id} = (select tournament_id from guest_links where code = ${code})`);
+  const [night] = await loadCandidates(
+    db,
+    sql`${tournaments.id} = (select tournament_id from guest_links where code = ${code})`,
+  );
   if (night && isOpenToGuests(night, Date.now())) return { tournamentId: night.id, isInRoom: true };
   throw new Refused(404, 'link-revoked', () =>
     night ? t('This link was for one night only.') : t('This display is switched off. Ask the host for its link.'),

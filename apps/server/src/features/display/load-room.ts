@@ -28,7 +28,10 @@ export interface Setting {
 export async function loadSetting(db: Db, clubId: string): Promise<Setting> {
   const { name, timeZone, language, id } = clubs;
   const [[club], { linksShowNames, ...look }, emblems] = await Promise.all([
-    db.select({ name, timeZone, language, revision: revisionOf(sql`clubs.id`) }).from(clubs).where(eq(id, clubId)),
+    db
+      .select({ name, timeZone, language, revision: revisionOf(sql`clubs.id`) })
+      .from(clubs)
+      .where(eq(id, clubId)),
     loadOptions(db, clubId),
     loadEmblems(db, clubId),
   ]);

@@ -35,7 +35,10 @@ export async function askToPair(db: Db, code: string, ip: string): Promise<void>
       .onConflictDoNothing();
   }
   const isRunningOut = lt(screens.pairingEndsAt, inMinutes(RENEWED_MINUTES_EARLY));
-  await db.update(screens).set(newPairing()).where(and(eq(screens.code, code), isWaiting, isRunningOut));
+  await db
+    .update(screens)
+    .set(newPairing())
+    .where(and(eq(screens.code, code), isWaiting, isRunningOut));
 }
 
 interface Confirmation {
@@ -57,7 +60,9 @@ export async function pair(db: Db, clubId: string, { pairingCode, name, userId, 
       .for('no key update');
     // Two screens that drew one code both wait for their next, since nobody can say which is meant.
     if (!screen || twin)
-      throw new Refused(404, 'no-such-screen', () => t('No screen is showing that code. Check it, as it changes now and then.'));
+      throw new Refused(404, 'no-such-screen', () =>
+        t('No screen is showing that code. Check it, as it changes now and then.'),
+      );
     if (screen.clubId) return screen;
     await tx.update(screens).set({ clubId, name }).where(eq(screens.id, screen.id));
     return { ...screen, name };

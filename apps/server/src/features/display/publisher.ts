@@ -14,7 +14,8 @@ export async function publishDisplays(services: Services): Promise<GroupGuard> {
   const joined = new Map<string, Set<string>>();
   const watchedCodesOf = (id: string): string[] =>
     [...(joined.get(id) ?? [])].filter((code) => groups.isWatched(groupOf(code)));
-  const tellToFetch = (code: string): void => groups.publish(groupOf(code), { type: 'stale', routes: ['GET /displays/:code'] });
+  const tellToFetch = (code: string): void =>
+    groups.publish(groupOf(code), { type: 'stale', routes: ['GET /displays/:code'] });
 
   await followTournaments(services, {
     isWatched: (id) => watchedCodesOf(id).length > 0,

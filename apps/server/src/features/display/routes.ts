@@ -21,7 +21,10 @@ export const displayFeature: Feature = async (services) => {
   }
 
   return {
-    groupGuards: { display: await publishDisplays(services), screen: async (_, code) => void (await screenAt(db, code)) },
+    groupGuards: {
+      display: await publishDisplays(services),
+      screen: async (_, code) => void (await screenAt(db, code)),
+    },
     extend(app) {
       serveEmblems(app, db);
       servePages(app, config, { '/tv': null, '/tv/:code': displayAt, '/follow/:code': displayAt });
@@ -29,7 +32,10 @@ export const displayFeature: Feature = async (services) => {
     handlers: {
       'GET /displays/:code': ({ code }) => displayAt(code),
       'GET /tournaments/:tournamentId/room': async ({ tournamentId, member }) =>
-        loadRoom(db, await loadSetting(db, member.clubId), { id: tournamentId, leagueId: await leagueIdOf(db, tournamentId) }),
+        loadRoom(db, await loadSetting(db, member.clubId), {
+          id: tournamentId,
+          leagueId: await leagueIdOf(db, tournamentId),
+        }),
       'GET /tournaments/:tournamentId/display-link': ({ tournamentId }) => loadLink(db, tournamentId),
       'POST /tournaments/:tournamentId/display-link': ({ tournamentId }) => switchOn(db, tournamentId),
       'DELETE /tournaments/:tournamentId/display-link': ({ tournamentId }) => revoke(db, tournamentId),
@@ -40,7 +46,8 @@ export const displayFeature: Feature = async (services) => {
       },
       'GET /screens/:code': ({ code }) => loadScreenState(db, code),
       'GET /clubs/:clubId/screens': async ({ clubId }) => ({ items: await listScreens(db, clubId) }),
-      'POST /clubs/:clubId/screens': ({ clubId, body, session, ip }) => pair(db, clubId, { ...body, userId: session.userId, ip }),
+      'POST /clubs/:clubId/screens': ({ clubId, body, session, ip }) =>
+        pair(db, clubId, { ...body, userId: session.userId, ip }),
       'PATCH /clubs/:clubId/screens/:screenId': ({ clubId, screenId, body }) => editScreen(db, clubId, screenId, body),
       'DELETE /clubs/:clubId/screens/:screenId': ({ clubId, screenId }) => removeScreen(db, clubId, screenId),
 

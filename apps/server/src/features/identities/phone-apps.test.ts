@@ -114,7 +114,7 @@ test.each([
 test('the server names the apps that may open its invitations', async () => {
   const read = async (name) => (await fetch(`${server.url}/.well-known/${name}`)).json();
   expect((await read('apple-app-site-association')).applinks.details).toEqual([
-    { appIDs: [`${TEAM}.${APP}`], components: [{ '/': '/join/*' }] },
+    { appIDs: [`${TEAM}.${APP}`], components: [{ '/': '/join/*' }, { '/': '/pair/*' }] },
   ]);
   expect(await read('assetlinks.json')).toMatchObject([
     { target: { package_name: APP, sha256_cert_fingerprints: ['AB:01', 'CD:02'] } },

@@ -23,7 +23,11 @@ const userId = changed('user_id');
 const playerId = changed('player_id');
 const tournamentId = changed('tournament_id');
 
-const membersAndPublic = (clubIds: string): Audience[] => [to.members(clubIds), to.publicStandings(clubIds), to.displays(clubIds)];
+const membersAndPublic = (clubIds: string): Audience[] => [
+  to.members(clubIds),
+  to.publicStandings(clubIds),
+  to.displays(clubIds),
+];
 const points: Source = { topic: 'points', tell: membersAndPublic(clubOf('leagues', changed('league_id'))) };
 
 /** No read shows these rows, or only `READS` that are not held. */

@@ -1,6 +1,7 @@
 import type { ReactNode } from 'react';
 import { Platform, Switch } from 'react-native';
-import { ListItem, useColors } from '../../ui';
+import { ListItem } from './list';
+import { useColors } from './theme';
 
 interface Props {
   title: string;
