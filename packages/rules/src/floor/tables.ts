@@ -56,7 +56,7 @@ export type TableAdvice =
 export function tableAdvice(floor: Floor): TableAdvice | null {
   const tables = tablesOf(floor);
   if (floor.ending || tables.length === 0) return null;
-  const { seatsPerTable, tableCount, breakOrder } = floor.settings;
+  const { tableCount, breakOrder } = floor.settings;
   const count = unseatedOf(floor).seatable.length;
   const [unopened] = floor.areSeatsDrawn ? tablesToUse(floor).slice(tables.length) : [];
   if (unopened) return { kind: 'open', tableNo: unopened };
@@ -75,9 +75,15 @@ export function tableAdvice(floor: Floor): TableAdvice | null {
   const [to] = shortestFirst;
   const from = shortestFirst.filter((table) => lockedAt(table) < table.players.length).at(-1);
   if (!from || !to || from.players.length - to.players.length <= 1) return null;
-  // A table that late entries have only begun would take a move for each of its seats.
-  const isNew = to.players.length * 2 < seatsPerTable && from.players.length - to.players.length > 3;
-  return isNew ? { kind: 'open', tableNo: to.tableNo } : { kind: 'balance', from, to };
+  return isOnlyBegun(to, tables) ? { kind: 'open', tableNo: to.tableNo } : { kind: 'balance', from, to };
+}
+
+/** It holds only the latest entries, and balancing would take several moves to fill it. */
+function isOnlyBegun(table: Table, tables: Table[]): boolean {
+  const everyone = tables.flatMap(({ players }) => players);
+  const first = Math.min(...table.players.map(({ arrival }) => arrival));
+  const since = everyone.filter(({ arrival }) => arrival >= first);
+  return since.length === table.players.length && Math.floor(everyone.length / tables.length) - since.length > 1;
 }
 
 const numbersOf = (tables: Table[]): number[] => tables.map(({ tableNo }) => tableNo);

@@ -6,7 +6,7 @@ import { identities } from '../../db/schema/identities';
 import { newsPosts } from '../../db/schema/news';
 import { notificationPrefs, notifications } from '../../db/schema/notifications';
 import { pictures } from '../../db/schema/pictures';
-import { entries } from '../../db/schema/tournaments';
+import { entries, helpers } from '../../db/schema/tournaments';
 import { listResults } from '../results';
 import { loadMe } from './profile';
 
@@ -27,6 +27,7 @@ export async function gatherData(db: Db, userId: string): Promise<Record<string,
       .where(inArray(formerNames.playerId, mine)),
     pictures: await db.select({ uri: pictures.uri }).from(pictures).where(eq(pictures.userId, userId)),
     entries: await db.select().from(entries).where(inArray(entries.playerId, mine)),
+    helping: await db.select().from(helpers).where(inArray(helpers.playerId, mine)),
     results: await listResults(db, userId),
     messages: await db.select().from(messages).where(inArray(messages.authorId, mine)),
     votes: await db.select().from(votes).where(inArray(votes.playerId, mine)),
