@@ -47,6 +47,7 @@ export function unjudgedPlays<Shape extends z.ZodRawShape>(shape: Shape) {
       type: z.literal('deal'),
       shares: listOf(z.strictObject({ playerId: id, amount: money }), LIMITS.playersPerTournament),
       playFor: money.default(0),
+      sharesEnvelopes: z.boolean().optional().describe('Divides the undrawn mystery bounties too, in proportion'),
       ...shape,
     }),
     z.strictObject({

@@ -61,7 +61,9 @@ export function describeAction(action: LineAction | ActionRequest, vocabulary: V
     case 'announce':
       return t('Announced “{text}”', { text: action.text });
     case 'deal':
-      return describeDeal(action, vocabulary);
+      return action.sharesEnvelopes
+        ? t('{deal}, and the envelopes in proportion', { deal: describeDeal(action, vocabulary) })
+        : describeDeal(action, vocabulary);
     case 'markPaid': {
       const amount = formatMoney(Math.abs(action.total), settings.currency);
       return action.total < 0

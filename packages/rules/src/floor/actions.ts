@@ -80,6 +80,8 @@ export interface Deal {
   shares: { playerId: PlayerId; amount: Money }[];
   /** Goes to the winner on top of their share. */
   playFor: Money;
+  /** The undrawn mystery bounties are divided too, in proportion to the shares. */
+  sharesEnvelopes?: boolean;
 }
 
 export type ClockAction =

@@ -113,3 +113,12 @@ test('a payment that is corrected after a draw changes only the envelopes that a
   expect(tournament.entry('A').bounties).toBe(8000);
   expect(isBalanced(cashUp(tournament.ledger.floor))).toBe(true);
 });
+
+test('a deal can divide the undrawn envelopes too, and then nobody draws', () => {
+  const tournament = mysteryBubble();
+  for (const playerId of 'ED') tournament.out(playerId);
+  const shares = [18_000, 9000, 9000].map((amount, index) => ({ playerId: 'ABC'[index], amount }));
+  tournament.do({ type: 'deal', shares, playFor: 0, sharesEnvelopes: true });
+  tournament.do(out('C', 'B'));
+  expect(each(tournament, 'bounties')).toMatchObject({ A: 10_000, B: 5000, C: 5000 });
+});

@@ -1,5 +1,6 @@
 import type { Money } from '../money/currency';
 import type { Deal } from './actions';
+import { dealEnvelopes } from './envelopes';
 import { type Floor, playersStillIn, updatePlayer } from './floor';
 import { placingsOf } from './placings';
 import { payoutsOf } from './prizes';
@@ -28,7 +29,8 @@ export function agreedPrizes(floor: Floor): AgreedPrizes | null {
 }
 
 /** A deal divides the pool as it stands, so it also closes entries. Play goes on for places. */
-export function applyDeal(floor: Floor, { shares, playFor }: Deal, atMs: number): void {
+export function applyDeal(floor: Floor, { shares, playFor, sharesEnvelopes }: Deal, atMs: number): void {
+  if (sharesEnvelopes) dealEnvelopes(floor, shares);
   for (const { playerId, amount } of shares) {
     const player = floor.players.get(playerId);
     if (player) updatePlayer(floor, player, { dealShare: amount });

@@ -1,8 +1,8 @@
 import { pickOne, type Random, sum } from '../lists';
-import { allocate, splitEvenly } from '../money/allocate';
+import { allocate, allocateOrSplit, splitEvenly } from '../money/allocate';
 import type { Money } from '../money/currency';
 import { divide, payouts } from '../money/payouts';
-import type { Knockout, KnockoutRequest } from './actions';
+import type { Deal, Knockout, KnockoutRequest } from './actions';
 import { type Floor, playersStillIn, updatePlayer } from './floor';
 import { payoutsFor } from './prizes';
 
@@ -78,6 +78,20 @@ export function openEnvelopes(floor: Floor, envelopes: readonly Money[], by: str
     }
     floor.envelopeMoney -= amount;
     floor.draws = [...floor.draws, { amount, by }];
+  }
+}
+
+export function dealEnvelopes(floor: Floor, shares: Deal['shares']): void {
+  gatherBounties(floor);
+  const amounts = allocateOrSplit(
+    floor.envelopeMoney,
+    shares.map(({ amount }) => amount),
+  );
+  for (const [index, { playerId }] of shares.entries()) {
+    const [player, amount = 0] = [floor.players.get(playerId), amounts[index]];
+    if (!player) continue;
+    updatePlayer(floor, player, { bountiesWon: player.bountiesWon + amount });
+    floor.envelopeMoney -= amount;
   }
 }
 

@@ -77,7 +77,12 @@ function nextRequest(ledger, ids, random) {
     return { type: 'chop', ...(random() < 0.5 && { stacks: ranked }) };
   }
   const amounts = evenDeal(stillIn.length, { prizes: prizesLeft(floor), playFor: 0, unit: 500 });
-  return { type: 'deal', playFor: 0, shares: stillIn.map((playerId, index) => ({ playerId, amount: amounts[index] })) };
+  return {
+    type: 'deal',
+    playFor: 0,
+    sharesEnvelopes: floor.draws.length > 1,
+    shares: stillIn.map((playerId, index) => ({ playerId, amount: amounts[index] })),
+  };
 }
 
 function expectSound(floor, label) {

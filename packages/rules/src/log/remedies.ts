@@ -1,7 +1,6 @@
 import { type Deal, isPurchase } from '../floor/actions';
 import type { Refusal } from '../floor/refusal';
-import { sum } from '../lists';
-import { allocate } from '../money/allocate';
+import { allocateOrSplit } from '../money/allocate';
 import type { Money } from '../money/currency';
 import { requestOf, swapPlaces } from './corrections';
 import type { Ledger } from './fold';
@@ -40,6 +39,6 @@ export function rebuyAfterKnockout(refusal: Refusal): ChangeRequest | null {
 export function scaledDeal(deal: Deal, leftToPay: Money): Deal {
   const playFor = Math.min(deal.playFor, leftToPay);
   const weights = deal.shares.map(({ amount }) => amount);
-  const amounts = allocate(leftToPay - playFor, sum(weights) > 0 ? weights : weights.map(() => 1));
+  const amounts = allocateOrSplit(leftToPay - playFor, weights);
   return { ...deal, playFor, shares: deal.shares.map((share, index) => ({ ...share, amount: amounts[index] ?? 0 })) };
 }

@@ -38,3 +38,7 @@ function noteBelow(unit: Money): Money {
 }
 
 export const splitEvenly = (total: Money, ways: number): Money[] => allocate(total, new Array<number>(ways).fill(1));
+
+/** By the weights, or evenly if they are all nothing. */
+export const allocateOrSplit = (total: Money, weights: readonly number[]): Money[] =>
+  sum(weights) > 0 ? allocate(total, weights) : splitEvenly(total, weights.length);

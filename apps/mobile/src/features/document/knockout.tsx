@@ -30,13 +30,17 @@ export function useKnockOutInFull(): (playerId: string) => void {
 }
 
 function WhoDidIt({ playerId }: { playerId: string }): ReactNode {
-  const { floor, nameOf, money, act, open } = useDocument();
+  const { floor, tournament, nameOf, money, act, open } = useDocument();
   const rebuy = { type: 'rebuy', playerId } as const;
   // With a bounty on their head, the knockout has to be recorded first.
   const mayRebuy = floor.settings.bounty === 0 && !purchaseRefusal(floor, rebuy, serverNow());
   const knockout: KnockoutRequest = { type: 'eliminate', playerIds: [playerId] };
+  const { bountyOnHead = 0 } = tournament.entries.find((entry) => entry.playerId === playerId) ?? {};
   return (
     <>
+      {bountyOnHead > 0 && (
+        <Text tone="muted">{t('The bounty on their head is {amount}.', { amount: money(bountyOnHead) })}</Text>
+      )}
       <PlayerChips
         label={t('Knocked out by')}
         playerIds={tableMatesFirst(floor, nameOf, playerId).filter((id) => id !== playerId)}

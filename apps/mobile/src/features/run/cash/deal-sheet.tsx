@@ -36,7 +36,7 @@ function DealSheet(): ReactNode {
 }
 
 function DealForm(): ReactNode {
-  const { floor, settings, nameOf, money, act } = useDocument();
+  const { floor, tournament, settings, nameOf, money, act } = useDocument();
   const { currency, payoutUnit } = settings;
   const [draft, setDraft] = useState<DealDraft>({
     stacks: countedStacks(floor),
@@ -45,11 +45,13 @@ function DealForm(): ReactNode {
     unit: payoutUnit,
   });
   const [method, setMethod] = useState<Method>('icm');
+  const [sharesEnvelopes, setSharesEnvelopes] = useState(false);
+  const undrawn = sum(tournament.mystery?.envelopes ?? []);
   const options = useDealOptions(draft);
   const { playerIds, prizes, playFor } = options;
   const shares = options.shares[method];
   const gap = shares ? unshared(options, shares) : 0;
-  const deal = gap === 0 && !options.isBehind ? dealOf(options, shares) : null;
+  const deal = gap === 0 && !options.isBehind ? dealOf(options, shares, sharesEnvelopes) : null;
   const stacks = readStacks(playerIds, draft.stacks);
   const units = new Set([payoutUnit, ...[1, 5, 10].map((note) => fromWholeUnits(note, currency))]);
 
@@ -98,6 +100,20 @@ function DealForm(): ReactNode {
             onChange={(text) => setDraft({ ...draft, custom: { ...draft.custom, [id]: text } })}
           />
         ))}
+      {undrawn > 0 && (
+        <Chips label={t('The {amount} in envelopes', { amount: money(undrawn) })}>
+          <Chip
+            label={t('Drawn, or split evenly if play stops')}
+            isChosen={!sharesEnvelopes}
+            onPress={() => setSharesEnvelopes(false)}
+          />
+          <Chip
+            label={t('Divided as the deal is')}
+            isChosen={sharesEnvelopes}
+            onPress={() => setSharesEnvelopes(true)}
+          />
+        </Chips>
+      )}
       {gap !== 0 && (
         <FormError
           message={
@@ -139,11 +155,12 @@ function DealForm(): ReactNode {
   );
 }
 
-function dealOf({ playerIds, playFor }: DealOptions, amounts: number[] | null): Deal | null {
+function dealOf({ playerIds, playFor }: DealOptions, amounts: number[] | null, sharesEnvelopes: boolean): Deal | null {
   if (!amounts || playFor === null) return null;
   return {
     type: 'deal',
     playFor,
+    ...(sharesEnvelopes && { sharesEnvelopes }),
     shares: playerIds.map((playerId, index) => ({ playerId, amount: amounts[index] ?? 0 })),
   };
 }
