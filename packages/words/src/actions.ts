@@ -41,7 +41,7 @@ export function describeAction(action: LineAction | ActionRequest, vocabulary: V
     case 'checkIn':
     case 'rebuy':
     case 'addOn': {
-      const purchase = withBonus(describePurchase(action, vocabulary), 'payment' in action ? action.bonusChips : 0);
+      const purchase = withChips(describePurchase(action, vocabulary), action, vocabulary);
       return action.isOwed ? t('{purchase}, owed', { purchase }) : purchase;
     }
     case 'eliminate':
@@ -149,8 +149,14 @@ function describeKnockout({ playerIds, by = [] }: KnockoutRequest, { nameOf }: V
     : t('{names} knocked out', { names });
 }
 
-const withBonus = (purchase: string, chips = 0): string =>
-  chips > 0 ? t('{purchase}, with {chips, number} extra chips', { purchase, chips }) : purchase;
+/** Tells staff when the stack to hand over is not the usual one. */
+function withChips(purchase: string, action: Purchase | PurchaseRequest, { settings }: Vocabulary): string {
+  if (!('payment' in action)) return purchase;
+  const { type, playerId, payment, bonusChips } = action;
+  if (type === 'checkIn' && settings.playerStacks?.some((stack) => stack.playerId === playerId))
+    return t('{purchase}, with a stack of {chips, number}', { purchase, chips: payment.chips });
+  return bonusChips ? t('{purchase}, with {chips, number} extra chips', { purchase, chips: bonusChips }) : purchase;
+}
 
 function withEnvelopes(knockout: string, { envelopes = [] }: KnockoutRequest, { settings }: Vocabulary): string {
   if (envelopes.length === 0) return knockout;

@@ -32,7 +32,7 @@ export function formatPrize({ amount = 0, label, isSeat }: Partial<PrizeLine>, c
 /** What a place won that is not cash. */
 export const prizesInKind = (summary: FloorSummary, entry: Pick<FloorEntry, 'place' | 'tieSize'>): string[] => [
   ...(hasWonSeat(summary, entry) ? [t('Won a seat')] : []),
-  ...wordPrizesOf(summary, entry),
+  ...wordPrizesOf(summary, entry).map((prize) => (entry.tieSize > 1 ? t('{prize}, shared', { prize }) : prize)),
 ];
 
 export function describeDraw(

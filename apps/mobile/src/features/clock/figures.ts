@@ -1,6 +1,6 @@
 import type { Entry, Tournament } from '@poker/contract';
 import type { FloorSummary } from '@poker/rules';
-import { alternateLabel, formatDecimal, formatList, formatPlace, formatSeat, t } from '@poker/words';
+import { alternateLabel, compareNames, formatDecimal, formatList, formatPlace, formatSeat, t } from '@poker/words';
 
 export const myEntry = ({ entries, me }: Tournament): Entry | undefined =>
   entries.find(({ playerId }) => playerId === me.playerId);
@@ -44,8 +44,14 @@ export function averageStackTile(tournament: Tournament, levelIndex: number): Re
   return { [label]: shortChips(stack) };
 }
 
+const WINNERS_NAMED = 4;
+
 export function winnersLine({ entries }: Tournament): string {
-  const winners = entries.filter(({ place }) => place === 1).map(({ name }) => name);
+  const winners = entries
+    .filter(({ place }) => place === 1)
+    .map(({ name }) => name)
+    .sort(compareNames);
+  if (winners.length > WINNERS_NAMED) return t('{count} joint winners', { count: winners.length });
   return t('{count, plural, one {{names} wins} other {{names} win}}', {
     names: formatList(winners),
     count: winners.length,

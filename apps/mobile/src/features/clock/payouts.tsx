@@ -43,7 +43,7 @@ function PlacePrizes({ tournament }: { tournament: Tournament }): ReactNode {
       {lines.map((line, index) => (
         <Row key={index} style={{ justifyContent: 'space-between', paddingVertical: 9 }}>
           <Text>{prizeLabel(line)}</Text>
-          <Text variant="strong" style={{ flexShrink: 1, textAlign: 'right' }}>
+          <Text variant="strong" style={{ flex: 1, textAlign: 'right' }}>
             {formatPrize(line, currency)}
           </Text>
         </Row>

@@ -16,7 +16,7 @@ import type { PickedFile } from '../../device/pick-files';
 import { Button, ChoiceField, FormField, IconButton, Row, Sheet, Text } from '../../ui';
 import { FileUp, Plus, Trash2 } from '../../ui/icons';
 import { FileSource } from '../files';
-import { percentsAsTyped, readPercents } from './typed-percents';
+import { percentAsTyped, readPercents } from './typed-percents';
 
 const schema = object({
   rows: array(
@@ -34,7 +34,13 @@ const schema = object({
 });
 
 const rowsOf = (table: PayoutTable): Record<'fromEntries' | 'percents', string>[] =>
-  table.map(({ fromEntries, percents }) => ({ fromEntries: String(fromEntries), percents: percentsAsTyped(percents) }));
+  table.map(({ fromEntries, percents }) => ({
+    fromEntries: String(fromEntries),
+    percents: percents.map(percentAsTyped).join(' / '),
+  }));
+
+/** A longer row runs out of its field on a phone. */
+const SHARES_IN_VIEW = 5;
 
 interface Props {
   clubId: string | null;
@@ -97,6 +103,7 @@ export function PayoutTableSheet({ clubId, table, onDone, onClose }: Props): Rea
       <Button label={t('Read from a file')} icon={FileUp} onPress={() => setChoosingFile(true)} />
       {fields.map(({ id }, index) => {
         const name = t('Row {number}', { number: index + 1 });
+        const shares = readPercents(form.watch(`rows.${index}.percents`) ?? '');
         return (
           <Row key={id} role="group" aria-label={name} style={{ gap: 8, alignItems: 'flex-start' }}>
             <View style={{ width: 84 }}>
@@ -114,6 +121,14 @@ export function PayoutTableSheet({ clubId, table, onDone, onClose }: Props): Rea
                 label={t('Percentages')}
                 autoCorrect={false}
               />
+              {shares.length > SHARES_IN_VIEW && (
+                <Text variant="caption" tone="muted" style={{ paddingTop: 4 }}>
+                  {t('{count} places: {shares}', {
+                    count: shares.length,
+                    shares: shares.map(percentAsTyped).join(' · '),
+                  })}
+                </Text>
+              )}
             </View>
             {fields.length > 1 && (
               <View style={{ paddingTop: 24, marginHorizontal: -4 }}>

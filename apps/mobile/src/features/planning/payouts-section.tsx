@@ -1,5 +1,5 @@
 import { payoutUnitsFor, percentsForField, percentsIn, usualPayoutUnit } from '@poker/rules';
-import { formatMoney, formatPercent, formatPlace, numberAsTyped, t } from '@poker/words';
+import { formatMoney, formatPercent, formatPlace, t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { useFieldArray, useFormState, useWatch } from 'react-hook-form';
 import { readMoney } from '../../data';
@@ -7,6 +7,7 @@ import { Button, Chip, Chips, Disclosure, FieldRow, FormError, FormField, Text }
 import { Minus, Pencil, Plus } from '../../ui/icons';
 import { PayoutTableSheet } from './payout-table-sheet';
 import { DeductionFields, FixedPrizeFields } from './prize-fields';
+import { percentAsTyped } from './typed-percents';
 import type { PlanForm } from './values';
 
 interface Props {
@@ -90,7 +91,7 @@ function PaidPlaces({ form, clubId, currency, players }: Props): ReactNode {
     form.setValue('isSatellite', way === 'seats', { shouldDirty: true });
     if (way === 'field') replace([]);
     if (way === 'host' && fields.length === 0)
-      replace(suggested.map((percent) => ({ percent: numberAsTyped(percent) })));
+      replace(suggested.map((percent) => ({ percent: percentAsTyped(percent) })));
   }
 
   return (

@@ -108,7 +108,7 @@ export function DeductionFields({ form: { control }, currency }: Props): ReactNo
       <FormError message={errors.deductions?.message ?? errors.deductions?.root?.message} />
       {fields.length < PRIZE_LIMITS.deductions.max && (
         <Button
-          label={t('Keep some back, as for a kitty')}
+          label={t('Add a kitty or other deduction')}
           icon={Plus}
           onPress={() =>
             append({ name: fields.length === 0 ? t('Kitty') : '', kind: 'perEntry', amount: '', percent: '', cap: '' })

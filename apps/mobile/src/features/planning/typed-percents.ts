@@ -15,4 +15,10 @@ export function readPercents(text: string): number[] {
   return payoutPercentsProblem(separated) ? read(WITH_DECIMAL_COMMAS) : separated;
 }
 
-export const percentsAsTyped = (percents: number[]): string => percents.map(numberAsTyped).join(' / ');
+/** Only a third has more than two decimals. */
+export function percentAsTyped(percent: number): string {
+  const sign = ['', '⅓', '⅔'][Math.round(percent * 3) % 3];
+  return Number(percent.toFixed(2)) === percent || percent < 1
+    ? numberAsTyped(percent)
+    : `${Math.floor(percent)}${sign}`;
+}

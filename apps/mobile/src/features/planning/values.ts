@@ -8,11 +8,11 @@ import {
   STRUCTURE_PRESETS,
   type TournamentSettings,
 } from '@poker/rules';
-import { numberAsTyped } from '@poker/words';
 import type { UseFormReturn } from 'react-hook-form';
 import { moneyAsTyped } from '../../data';
 import { type PrizeValues, prizeValuesOf } from './prize-values';
 import type { Checked } from './schema';
+import { percentAsTyped } from './typed-percents';
 
 export type LevelValues = Record<'smallBlind' | 'bigBlind' | 'ante' | 'minutes' | 'note', string> & {
   isBreak: boolean;
@@ -81,7 +81,7 @@ export function valuesOf(plan: TournamentSettings): Values {
     startingChips: blankIfNone(plan.startingChips),
     anteType: plan.anteType,
     blindStructure: plan.blindStructure.map(levelValues),
-    payoutPercents: (plan.payoutPercents ?? []).map((percent) => ({ percent: numberAsTyped(percent) })),
+    payoutPercents: (plan.payoutPercents ?? []).map((percent) => ({ percent: percentAsTyped(percent) })),
     payoutUnit: plan.payoutUnit,
     comeback: rebuy ? (rebuy.isReEntry ? 'reEntry' : 'rebuy') : 'none',
     rebuy: offer(rebuy),

@@ -14,7 +14,7 @@ export function listedEntries({ entries }: Tournament, areEntriesClosed: boolean
   const rank = (entry: Entry): number => entry.place ?? entry.waitlistPos ?? 0;
   return entries
     .filter((entry) => entryBadge(entry, areEntriesClosed))
-    .sort((a, b) => ORDER.indexOf(a.state) - ORDER.indexOf(b.state) || rank(a) - rank(b));
+    .sort((a, b) => ORDER.indexOf(a.state) - ORDER.indexOf(b.state) || rank(a) - rank(b) || b.winnings - a.winnings);
 }
 
 export function pointsOf({ playerId }: Entry, scores: MyNight['scores'] | undefined): string | null {

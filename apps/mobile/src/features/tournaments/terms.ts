@@ -20,7 +20,7 @@ export function termsOf(tournament: Tournament): [label: string, text: string][]
   const offer = ({ price, chips, limit, fee = 0 }: Offer): string =>
     [
       money(price) || t('Free'),
-      fee > 0 && t('of which {amount} is a fee', { amount: formatMoney(fee, currency) }),
+      fee > 0 && t('{amount} fee included', { amount: formatMoney(fee, currency) }),
       chips > 0 && t('{chips} chips', { chips: formatChips(chips) }),
       limit !== null && t('up to {limit}', { limit }),
     ]

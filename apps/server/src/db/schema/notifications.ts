@@ -12,6 +12,10 @@ export interface ResultOccasion {
   tieSize: number;
   fieldSize: number;
   winnings: number;
+  /** The winnings are a satellite's seat. */
+  isSeat?: boolean;
+  /** A prize in words. */
+  label?: string;
   currency: string;
   league: LeagueShare | null;
   /** What it said when it was pushed. */

@@ -1,4 +1,4 @@
-import { areEntriesOpen, type FloorEntry, type Ledger } from '@poker/rules';
+import { areEntriesOpen, type FloorEntry, hasWonSeat, type Ledger, summarise, wordPrizesOf } from '@poker/rules';
 import type { Db } from '../../db/database';
 import type { ResultOccasion } from '../../db/schema/notifications';
 import { loadResultReaders, saveResultNotices, withdrawNotifications } from '../notifications';
@@ -29,6 +29,7 @@ export async function tellResults(
   if (concerned.length === 0) return;
 
   const isNews = Date.now() - (floor.ending?.atMs ?? latestAtMs) < NEWS_FOR_MS;
+  const summary = summarise(floor);
   const withdrawnIds: number[] = [];
   const notices: { userId: string; playerId: string; occasion: Omit<ResultOccasion, 'league'> }[] = [];
   for (const { playerId, userId, notice } of await loadResultReaders(tx, tournamentId, concerned)) {
@@ -39,8 +40,10 @@ export async function tellResults(
     if (!entry || (!notice && (!isNews || (isOpen && entry.holdsSlot)))) continue;
     const { place, tieSize, winnings } = entry;
     const figures = { place, tieSize, winnings, fieldSize: floor.players.size, currency: floor.settings.currency };
+    const label = wordPrizesOf(summary, entry).join(' + ');
+    const inKind = { ...(hasWonSeat(summary, entry) && { isSeat: true }), ...(label && { label }) };
     const sending = sent && !isWrong ? { sent, isRevised } : { sent: { place, winnings }, isRevised: notice !== null };
-    notices.push({ userId, playerId, occasion: { type: 'result', ...figures, ...sending } });
+    notices.push({ userId, playerId, occasion: { type: 'result', ...figures, ...inKind, ...sending } });
   }
   await withdrawNotifications(tx, withdrawnIds);
   if (notices.length === 0) return;

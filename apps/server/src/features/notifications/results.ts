@@ -1,4 +1,4 @@
-import { formatDecimal, formatMoney, formatPlace, t } from '@poker/words';
+import { formatDecimal, formatPlace, formatPrize, t } from '@poker/words';
 import { inArray, sql } from 'drizzle-orm';
 import { type Db, rowsOf } from '../../db/database';
 import { notifications, type ResultOccasion } from '../../db/schema/notifications';
@@ -40,11 +40,12 @@ export async function saveResultNotices(
 }
 
 export function describeResult(result: ResultOccasion): string {
-  const { isRevised, winnings, currency, league } = result;
+  const { isRevised, winnings, isSeat, label, currency, league } = result;
+  const prize = formatPrize({ amount: winnings, isSeat, label }, currency);
   return [
     isRevised && t('Your result has changed.'),
     describePlace(result),
-    winnings > 0 && t('Your prize is {amount}.', { amount: formatMoney(winnings, currency) }),
+    prize && (isSeat ? t('Your prize: {prize}.', { prize }) : t('Your prize is {amount}.', { amount: prize })),
     league && t('League points: {points}.', { points: formatDecimal(league.points) }),
     league?.rank && describeMove(league.rank, league.trend),
   ]

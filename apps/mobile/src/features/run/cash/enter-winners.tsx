@@ -1,15 +1,15 @@
 import type { Entry } from '@poker/contract';
 import { hasWonSeat, nameKey } from '@poker/rules';
-import { formatInstant, formatMoney, t } from '@poker/words';
+import { compareNames, formatInstant, formatMoney, t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { View } from 'react-native';
 import { Loaded, useApiQuery } from '../../../data';
-import { Button, FormError, ListItem, Pill, Text } from '../../../ui';
+import { Avatar, Button, FormError, ListItem, Pill, Text } from '../../../ui';
 import { Armchair } from '../../../ui/icons';
 import { type OpenDocument, useCovers, useDocument, useIsOnDevice, useOpenDocument } from '../../document';
 
 const winnersOf = ({ tournament }: OpenDocument): Entry[] =>
-  tournament.entries.filter((entry) => hasWonSeat(tournament, entry));
+  tournament.entries.filter((entry) => hasWonSeat(tournament, entry)).sort((a, b) => compareNames(a.name, b.name));
 
 /** For a satellite that has been won. */
 export function EnterWinnersButton(): ReactNode {
@@ -87,6 +87,7 @@ function Winners({ target }: { target: OpenDocument }): ReactNode {
           <ListItem
             key={winner.id}
             title={winner.name}
+            leading={<Avatar name={winner.name} />}
             trailing={!waiting.includes(winner) && <Pill tone="good" label={t('Checked in')} />}
           />
         ))}
