@@ -2,7 +2,7 @@ import { LIMITS } from '@poker/rules';
 import { t } from '@poker/words';
 import { z } from 'zod';
 import type { Endpoints } from './endpoint';
-import { id, instant, itemsOf, line, locale, otherwise } from './fields';
+import { id, instant, itemsOf, line, locale, otherwise, timeZone } from './fields';
 
 export const email = z
   .string()
@@ -29,6 +29,7 @@ const me = z.object({
   displayName: z.string(),
   passCode: z.string(),
   locale,
+  timeZone: z.string().nullable().describe('Of the times in your notifications'),
   isEmailVerified: z.boolean(),
   hasPassword: z.boolean(),
   needsName: z.boolean().describe('True until someone who came through a provider has chosen a name'),
@@ -94,7 +95,7 @@ export const accountEndpoints = {
   'PATCH /me': {
     summary: 'Change your display name, or the language of your mail and push',
     access: 'signedIn',
-    body: z.object({ displayName, locale }).partial(),
+    body: z.object({ displayName, locale, timeZone }).partial(),
     reply: me,
   },
   'PUT /me/password': {

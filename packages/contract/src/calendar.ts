@@ -11,7 +11,7 @@ const eventFields = z.object({
   place: line(NOTICE_LIMITS.place),
 });
 
-const event = eventFields.extend({ id });
+const event = eventFields.extend({ id, isCancelled: z.boolean() });
 export type CalendarEvent = z.infer<typeof event>;
 
 const calendar = z.object({
@@ -30,9 +30,9 @@ export const calendarEndpoints = {
     reply: calendar,
   },
   'PUT /clubs/:clubId/events/:eventId': {
-    summary: 'Create an event under an id that you choose, or edit it',
+    summary: 'Create an event under an id that you choose, or edit or cancel it',
     access: 'staff',
-    body: eventFields.extend({ was }),
+    body: eventFields.extend({ isCancelled: z.boolean().optional(), was }),
   },
   'DELETE /clubs/:clubId/events/:eventId': { summary: 'Delete an event', access: 'staff' },
   'GET /clubs/:clubId/calendar-feed': { summary: 'Your iCalendar address', access: 'member', reply: feed },

@@ -1,12 +1,13 @@
 import { CHAT_LIMITS } from '@poker/rules';
 import { z } from 'zod';
 import type { Endpoints } from './endpoint';
-import { chosenId, id, instant, itemsOf, line, listOf, paragraphs, whole } from './fields';
+import { chosenId, id, instant, itemsOf, line, listOf, paragraphs, was, whole } from './fields';
 
 const seq = z.coerce.number().int().min(0);
 
 const quote = z.object({
   id,
+  seq: z.int(),
   authorId: id,
   authorName: z.string(),
   body: z.string().describe('Empty once deleted'),
@@ -14,8 +15,8 @@ const quote = z.object({
 });
 
 const message = quote.extend({
-  seq: z.int(),
   createdAt: instant,
+  editedAt: instant.nullable(),
   isPinned: z.boolean(),
   replyTo: quote.nullable(),
   poll: z
@@ -26,11 +27,12 @@ export type Message = z.infer<typeof message>;
 
 const lobby = z.object({
   pinned: z.array(message),
-  unread: z.int(),
+  unread: z.int().describe('Counted up to 100'),
+  firstUnreadSeq: z.int().nullable(),
   myVotes: z.record(id, z.int()),
   blockedPlayerIds: z.array(id),
   mutedPlayerIds: z.array(id).describe('For staff, everyone; for others, only themselves'),
-  reported: z.array(message).describe('Empty unless you are staff'),
+  reported: z.array(message).describe('For staff, each with its text as it was reported, even once deleted'),
 });
 export type Lobby = z.infer<typeof lobby>;
 
@@ -38,8 +40,11 @@ export const chatEndpoints = {
   'GET /tournaments/:tournamentId/messages': {
     summary: 'A page of the lobby chat, latest first',
     access: 'member',
-    query: z.object({ cursor: seq.optional() }),
-    reply: itemsOf(message).extend({ nextCursor: z.int().nullable() }),
+    query: z.object({
+      cursor: seq.optional(),
+      around: seq.optional().describe('In place of a cursor: a page on each side of this `seq`'),
+    }),
+    reply: itemsOf(message).extend({ nextCursor: z.int().nullable(), hasNewer: z.boolean() }),
   },
   'POST /tournaments/:tournamentId/messages': {
     summary: 'Send a message. Staff may pin it as host news, or make it a poll',
@@ -54,9 +59,12 @@ export const chatEndpoints = {
     reply: message,
   },
   'PATCH /tournaments/:tournamentId/messages/:messageId': {
-    summary: 'Pin or unpin a message, or close its poll',
+    summary: 'Pin or unpin a message, close its poll, or edit host news',
     access: 'staff',
-    body: z.object({ isPinned: z.boolean(), isClosed: z.boolean() }).partial(),
+    body: z
+      .object({ isPinned: z.boolean(), isClosed: z.boolean(), body: paragraphs(CHAT_LIMITS.body) })
+      .partial()
+      .extend({ was }),
     reply: message,
   },
   'DELETE /tournaments/:tournamentId/messages/:messageId': {

@@ -23,6 +23,8 @@ const notification = z.object({
   body: z.string(),
   clubId: id,
   tournamentId: id.nullable().describe('Null when it is about the club'),
+  section: z.enum(['news', 'rules', 'calendar']).optional().describe('The part of the club that has changed'),
+  eventAt: instant.optional().describe('The start of the event that it is about'),
 });
 export type Notification = z.infer<typeof notification>;
 

@@ -5,9 +5,16 @@ export const CHAT_LIMITS = {
   messagesPerMinute: 60,
 } as const;
 
+/** The first of a poll's options that repeats an earlier one, whatever its case and spacing, or -1. Blanks don't count. */
+export function repeatedOption(options: string[]): number {
+  const plain = options.map((text) => text.normalize().trim().replace(/\s+/g, ' ').toLowerCase());
+  return plain.findIndex((text, index) => text !== '' && plain.indexOf(text) < index);
+}
+
 export const NOTICE_LIMITS = {
   eventTitle: { min: 2, max: 80 },
   place: { min: 0, max: 120 },
+  pinnedPosts: 5,
   news: { min: 1, max: 5_000 },
   rules: { min: 0, max: 20_000 },
 } as const;

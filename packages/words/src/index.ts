@@ -15,3 +15,4 @@ export * from './room';
 export * from './settings';
 export * from './text';
 export * from './versions';
+export * from './zones';

@@ -1,4 +1,6 @@
-import { formatInstant, t } from '@poker/words';
+import { formatInstant } from '@poker/words';
+
+export { clubTime, placeOf } from '@poker/words';
 
 type Instant = string | number | Date;
 
@@ -23,19 +25,6 @@ export function formatDay(instant: Instant, options: Intl.DateTimeFormatOptions 
 
 export const formatDayAndTime = (instant: Instant): string =>
   `${formatDay(instant, { weekday: 'short' })}, ${formatTime(instant)}`;
-
-/** "20:30 in New York", or null where the club's clocks read the same as the viewer's. */
-export function clubTime(instant: Instant, timeZone: string): string | null {
-  try {
-    const there = formatInstant(instant, { ...TIME, timeZone });
-    return there === formatTime(instant) ? null : t('{time} in {place}', { time: there, place: placeOf(timeZone) });
-  } catch {
-    // Hermes throws for zone names that the phone spells differently.
-    return null;
-  }
-}
-
-export const placeOf = (timeZone: string): string => timeZone.replace(/.*\//, '').replaceAll('_', ' ');
 
 /** The viewer's calendar day, as 2027-01-08. */
 export function localDay(instant: Instant): string {

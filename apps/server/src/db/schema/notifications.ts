@@ -24,9 +24,19 @@ export interface ResultOccasion {
   isRevised: boolean;
 }
 
+/** What a club's staff have to say to all its members. */
+export type ClubOccasion =
+  | { type: 'posted'; postId: string }
+  | { type: 'rulesChanged' }
+  | { type: 'event'; eventId: string; change: 'new' | 'moved' | 'cancelled' | 'restored' }
+  | { type: 'eventDeleted'; eventId: string; eventTitle: string };
+
 /** What happened, with no person's name or text: it is worded when it is read or sent. */
 export type Occasion =
-  | { type: 'registered' | 'promoted' | 'removed' | 'cancelled' | 'moved' | 'announced' | 'inherited' }
+  | { type: 'registered' | 'missedOut' | 'promoted' | 'removed' | 'cancelled' | 'moved' | 'announced' | 'inherited' }
+  | ClubOccasion
+  | { type: 'reminder'; startsAtMs: number }
+  | { type: 'reported'; reportedId: string }
   | { type: 'claimAnswered'; isApproved: boolean }
   | { type: 'deleted'; tournamentName: string }
   | ResultOccasion

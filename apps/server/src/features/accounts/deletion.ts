@@ -2,7 +2,7 @@ import type { Me } from '@poker/contract';
 import { eq, inArray } from 'drizzle-orm';
 import type { Db } from '../../db/database';
 import { users } from '../../db/schema/accounts';
-import { messages } from '../../db/schema/chat';
+import { messages, reports } from '../../db/schema/chat';
 import { clubs, emailInvitations, players } from '../../db/schema/clubs';
 import { helpers } from '../../db/schema/tournaments';
 import { recheckAccess } from '../../live/announce';
@@ -39,6 +39,8 @@ export function deleteAccount(db: Db, userId: string): Promise<Me> {
       .update(messages)
       .set({ body: null, options: null, replyToId: null, isPinned: false })
       .where(inArray(messages.authorId, playerIds));
+    const said = tx.select({ id: messages.id }).from(messages).where(inArray(messages.authorId, playerIds));
+    await tx.delete(reports).where(inArray(reports.messageId, said));
     await tx
       .update(players)
       .set({ userId: null, role: 'player', status: 'left' })

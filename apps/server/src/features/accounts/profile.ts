@@ -8,10 +8,10 @@ import { signedOut } from '../../refused';
 import { rememberNames } from '../merging';
 
 const selectMe = prepared((db, { userId }: Slots<'userId'>) => {
-  const { id, email, displayName, passCode, locale, isEmailVerified, needsName } = users;
+  const { id, email, displayName, passCode, locale, timeZone, isEmailVerified, needsName } = users;
   const hasPassword = sql<boolean>`${users.passwordHash} is not null`;
   return db
-    .select({ id, email, displayName, passCode, locale, isEmailVerified, hasPassword, needsName })
+    .select({ id, email, displayName, passCode, locale, timeZone, isEmailVerified, hasPassword, needsName })
     .from(users)
     .where(eq(id, userId));
 });
@@ -23,9 +23,13 @@ export async function loadMe(db: Db, userId: string): Promise<Me> {
   return me;
 }
 
-export function editProfile(db: Db, userId: string, { displayName, locale }: BodyOf<'PATCH /me'>): Promise<Me> {
+export function editProfile(
+  db: Db,
+  userId: string,
+  { displayName, locale, timeZone }: BodyOf<'PATCH /me'>,
+): Promise<Me> {
   return db.transaction(async (tx) => {
-    if (locale) await tx.update(users).set({ locale }).where(eq(users.id, userId));
+    if (locale || timeZone) await tx.update(users).set({ locale, timeZone }).where(eq(users.id, userId));
     if (displayName) await rename(tx, userId, displayName);
     return loadMe(tx, userId);
   });

@@ -1,11 +1,14 @@
 import type { Calendar, CalendarEvent, Edit } from '@poker/contract';
 import { t } from '@poker/words';
 import { and, eq, gte, lt } from 'drizzle-orm';
+import type { Member } from '../../auth/membership';
 import type { Db } from '../../db/database';
 import { events } from '../../db/schema/calendar';
+import type { ClubOccasion } from '../../db/schema/notifications';
 import { tournaments } from '../../db/schema/tournaments';
 import { changesOf, deletedMeanwhile } from '../../edits';
 import { invalid, notFound } from '../../refused';
+import { notifyMembers, withdrawNotices } from '../notifications';
 
 const MOST_LISTED = 2_000;
 
@@ -36,7 +39,7 @@ export async function loadCalendar(db: Db, clubId: string, from: Date, to: Date)
   };
 }
 
-type EventFields = Omit<CalendarEvent, 'id'>;
+type EventFields = Omit<CalendarEvent, 'id' | 'isCancelled'> & { isCancelled?: boolean };
 
 /** Times as the calendar gives them, so that they can be compared. */
 const inUtc = <Event extends { startsAt: Date | string; endsAt: Date | string }>(
@@ -47,20 +50,41 @@ const inUtc = <Event extends { startsAt: Date | string; endsAt: Date | string }>
   endsAt: new Date(event.endsAt).toISOString(),
 });
 
-function toRow({ title, kind, place, ...times }: EventFields): Omit<typeof events.$inferInsert, 'clubId'> {
+function toRow({ title, kind, place, isCancelled, ...times }: EventFields): Omit<typeof events.$inferInsert, 'clubId'> {
   const [startsAt, endsAt] = [new Date(times.startsAt), new Date(times.endsAt)];
   if (endsAt < startsAt) throw invalid(() => t('An event cannot end before it starts.'), 'endsAt');
-  return { title, kind, place, startsAt, endsAt };
+  return { title, kind, place, isCancelled, startsAt, endsAt };
 }
 
-export function saveEvent(db: Db, clubId: string, id: string, edit: Edit<EventFields>): Promise<void> {
+const isAhead = ({ endsAt }: { endsAt: Date | string }): boolean => new Date(endsAt) > new Date();
+
+/** What members need to hear of an edit. A new title, or a change to what is over or off, is no news. */
+function newsOf(before: EventFields, after: EventFields): 'moved' | 'cancelled' | 'restored' | null {
+  if (!isAhead(before) && !isAhead(after)) return null;
+  if (after.isCancelled !== before.isCancelled) return after.isCancelled ? 'cancelled' : 'restored';
+  const hasMoved = after.startsAt !== before.startsAt || after.place !== before.place;
+  return hasMoved && !after.isCancelled ? 'moved' : null;
+}
+
+/** An inbox holds only the latest word on each event. */
+async function announce(tx: Db, staff: Member, occasion: Extract<ClubOccasion, { eventId: string }>): Promise<void> {
+  await withdrawNotices(tx, staff.clubId, { eventId: occasion.eventId });
+  await notifyMembers(tx, staff, occasion);
+}
+
+export function saveEvent(db: Db, staff: Member, id: string, edit: Edit<EventFields>): Promise<void> {
+  const { clubId } = staff;
   const isEvent = and(eq(events.id, id), eq(events.clubId, clubId));
   return db.transaction(async (tx) => {
-    if (!edit.was)
-      await tx
+    if (!edit.was) {
+      const [added] = await tx
         .insert(events)
         .values({ ...toRow(edit), id, clubId })
-        .onConflictDoNothing();
+        .onConflictDoNothing()
+        .returning();
+      if (added && isAhead(added) && !added.isCancelled)
+        await announce(tx, staff, { type: 'event', eventId: id, change: 'new' });
+    }
     const [row] = await tx.select().from(events).where(isEvent).for('no key update');
     if (!row)
       throw edit.was
@@ -69,13 +93,24 @@ export function saveEvent(db: Db, clubId: string, id: string, edit: Edit<EventFi
     const stored = inUtc(row);
     const changes = changesOf<EventFields>(stored, inUtc(edit));
     if (Object.keys(changes).length === 0) return;
+    const edited = { ...stored, ...changes };
     await tx
       .update(events)
-      .set({ ...toRow({ ...stored, ...changes }), revision: row.revision + 1 })
+      .set({ ...toRow(edited), revision: row.revision + 1 })
       .where(isEvent);
+    const change = newsOf(stored, edited);
+    if (change) await announce(tx, staff, { type: 'event', eventId: id, change });
   });
 }
 
-export async function deleteEvent(db: Db, clubId: string, eventId: string): Promise<void> {
-  await db.delete(events).where(and(eq(events.id, eventId), eq(events.clubId, clubId)));
+export function deleteEvent(db: Db, staff: Member, eventId: string): Promise<void> {
+  return db.transaction(async (tx) => {
+    const [gone] = await tx
+      .delete(events)
+      .where(and(eq(events.id, eventId), eq(events.clubId, staff.clubId)))
+      .returning();
+    if (!gone) return;
+    if (isAhead(gone)) await announce(tx, staff, { type: 'eventDeleted', eventId, eventTitle: gone.title });
+    else await withdrawNotices(tx, staff.clubId, { eventId });
+  });
 }

@@ -38,6 +38,9 @@ export async function revokeFeed(db: Db, playerId: string): Promise<void> {
   await db.delete(calendarFeeds).where(eq(calendarFeeds.playerId, playerId));
 }
 
+const statusOf = (isCancelled: boolean): ICalEventStatus =>
+  isCancelled ? ICalEventStatus.CANCELLED : ICalEventStatus.CONFIRMED;
+
 /** From a year ago to two ahead, for as long as the code's holder is a member. */
 export async function renderFeed(db: Db, code: string): Promise<string> {
   const [club] = await db
@@ -52,21 +55,21 @@ export async function renderFeed(db: Db, code: string): Promise<string> {
   // not-words: names the program that made the feed
   const calendar = ical({ name: club.name, prodId: { company: 'Poker Companion', product: 'Club calendar' } });
   for (const { id, name, startsAt, status, revision } of await listTournaments(db, club.id, ...span)) {
-    const state = status === 'cancelled' ? ICalEventStatus.CANCELLED : ICalEventStatus.CONFIRMED;
     calendar.createEvent({
       id,
       sequence: revision,
       summary: name,
-      status: state,
+      status: statusOf(status === 'cancelled'),
       start: startsAt,
       end: new Date(startsAt.getTime() + EVENING_MS),
     });
   }
-  for (const { id, title, place, startsAt, endsAt, revision } of await listEvents(db, club.id, ...span)) {
+  for (const { id, title, place, startsAt, endsAt, isCancelled, revision } of await listEvents(db, club.id, ...span)) {
     calendar.createEvent({
       id,
       sequence: revision,
       summary: title,
+      status: statusOf(isCancelled),
       location: place || null,
       start: startsAt,
       end: endsAt,

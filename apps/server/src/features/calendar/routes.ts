@@ -17,8 +17,8 @@ export const calendarFeature: Feature = ({ db }) => ({
   handlers: {
     'GET /clubs/:clubId/calendar': ({ clubId, query }) =>
       loadCalendar(db, clubId, new Date(query.from), new Date(query.to)),
-    'PUT /clubs/:clubId/events/:eventId': ({ clubId, eventId, body }) => saveEvent(db, clubId, eventId, body),
-    'DELETE /clubs/:clubId/events/:eventId': ({ clubId, eventId }) => deleteEvent(db, clubId, eventId),
+    'PUT /clubs/:clubId/events/:eventId': ({ member, eventId, body }) => saveEvent(db, member, eventId, body),
+    'DELETE /clubs/:clubId/events/:eventId': ({ member, eventId }) => deleteEvent(db, member, eventId),
     'GET /clubs/:clubId/calendar-feed': ({ member }) => loadFeedCode(db, member.playerId),
     'POST /clubs/:clubId/calendar-feed': ({ member }) => renewFeed(db, member.playerId),
     'DELETE /clubs/:clubId/calendar-feed': ({ member }) => revokeFeed(db, member.playerId),

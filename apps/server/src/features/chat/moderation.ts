@@ -1,21 +1,30 @@
 import { t } from '@poker/words';
 import { and, eq } from 'drizzle-orm';
+import type { Member } from '../../auth/membership';
 import type { Db } from '../../db/database';
 import { users } from '../../db/schema/accounts';
 import { blocks, mutes, reports } from '../../db/schema/chat';
 import { players } from '../../db/schema/clubs';
 import { conflict, notFound } from '../../refused';
+import { notifyOfReport, withdrawNotices } from '../notifications';
 import { loadMessage } from './read';
-import type { MessageKey } from './write';
+import { lockUndeleted, type MessageKey } from './write';
 
-export async function report(db: Db, { tournamentId, messageId }: MessageKey, playerId: string): Promise<void> {
-  await loadMessage(db, tournamentId, messageId);
-  await db.insert(reports).values({ messageId, playerId }).onConflictDoNothing();
+export function report(db: Db, key: MessageKey, reporter: Member): Promise<void> {
+  const { tournamentId, messageId } = key;
+  return db.transaction(async (tx) => {
+    const { body } = await lockUndeleted(tx, key);
+    await tx.insert(reports).values({ messageId, playerId: reporter.playerId, body }).onConflictDoNothing();
+    await notifyOfReport(tx, reporter, tournamentId, messageId);
+  });
 }
 
-export async function dismissReports(db: Db, { tournamentId, messageId }: MessageKey): Promise<void> {
-  await loadMessage(db, tournamentId, messageId);
-  await db.delete(reports).where(eq(reports.messageId, messageId));
+export function dismissReports(db: Db, { tournamentId, messageId }: MessageKey, clubId: string): Promise<void> {
+  return db.transaction(async (tx) => {
+    await loadMessage(tx, tournamentId, messageId);
+    await tx.delete(reports).where(eq(reports.messageId, messageId));
+    await withdrawNotices(tx, clubId, { reportedId: messageId });
+  });
 }
 
 async function memberOf(db: Db, clubId: string, playerId: string): Promise<{ userId: string; role: string }> {

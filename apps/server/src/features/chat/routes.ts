@@ -12,15 +12,16 @@ export const chatFeature: Feature = async (services) => {
   return {
     handlers: {
       'GET /tournaments/:tournamentId/messages': ({ tournamentId, member, session, query }) =>
-        listMessages(db, tournamentId, { ...member, userId: session.userId }, query.cursor),
+        listMessages(db, tournamentId, { ...member, userId: session.userId }, query),
       'POST /tournaments/:tournamentId/messages': ({ tournamentId, member, body }) =>
         send(db, { tournamentId, author: member, draft: body }),
       'PATCH /tournaments/:tournamentId/messages/:messageId': (call) => editMessage(db, call, call.body),
       'DELETE /tournaments/:tournamentId/messages/:messageId': (call) => deleteMessage(db, call, call.member),
       'PUT /tournaments/:tournamentId/messages/:messageId/vote': (call) =>
         vote(db, call, call.member.playerId, call.body.optionIndex),
-      'PUT /tournaments/:tournamentId/messages/:messageId/report': (call) => report(db, call, call.member.playerId),
-      'DELETE /tournaments/:tournamentId/messages/:messageId/report': (call) => dismissReports(db, call),
+      'PUT /tournaments/:tournamentId/messages/:messageId/report': (call) => report(db, call, call.member),
+      'DELETE /tournaments/:tournamentId/messages/:messageId/report': (call) =>
+        dismissReports(db, call, call.member.clubId),
       'GET /tournaments/:tournamentId/lobby': ({ tournamentId, member, session }) =>
         loadLobby(db, tournamentId, { ...member, userId: session.userId }),
       async 'PUT /tournaments/:tournamentId/lobby/read'({ tournamentId, session, member, body }) {

@@ -1,6 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import type { BodyOf, Message } from '@poker/contract';
-import { CHAT_LIMITS, hasRole } from '@poker/rules';
+import { CHAT_LIMITS, hasRole, repeatedOption } from '@poker/rules';
 import { t } from '@poker/words';
 import { sql } from 'drizzle-orm';
 import type { Member } from '../../auth/membership';
@@ -8,7 +8,7 @@ import { batchedInTurn } from '../../db/batched';
 import { type Db, only } from '../../db/database';
 import { preparedSql } from '../../db/prepared';
 import { messages } from '../../db/schema/chat';
-import { forbidden, idInUse, Refused } from '../../refused';
+import { forbidden, idInUse, invalid, Refused } from '../../refused';
 import { notifyLobby } from '../notifications';
 import { refuseObjectionable } from './filter';
 import { loadMessage } from './read';
@@ -54,6 +54,7 @@ async function store(tx: Db, { tournamentId, author, draft }: Sending): Promise<
   const authorId = author.playerId;
   if ((draft.isPinned || draft.options) && !hasRole(author.role, 'staff'))
     throw forbidden(() => t('Only the club’s staff can post news and polls.'));
+  if (repeatedOption(draft.options ?? []) >= 0) throw invalid(() => t('Two options are the same.'), 'options');
   refuseObjectionable([draft.body, ...(draft.options ?? [])]);
   const { isMuted, recent } = only(await selectConduct(tx, { authorId }));
   if (isMuted) throw new Refused(403, 'muted', () => t('The club’s staff have muted you.'));

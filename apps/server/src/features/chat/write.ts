@@ -1,11 +1,14 @@
-import type { Message } from '@poker/contract';
+import type { BodyOf, Edit, Message } from '@poker/contract';
 import { hasRole } from '@poker/rules';
 import { t } from '@poker/words';
-import { eq } from 'drizzle-orm';
+import { and, eq } from 'drizzle-orm';
 import type { Member } from '../../auth/membership';
-import { type Db, notify } from '../../db/database';
+import { type Db, notify, only } from '../../db/database';
 import { messages, votes } from '../../db/schema/chat';
+import { players } from '../../db/schema/clubs';
+import { changesOf } from '../../edits';
 import { conflict, forbidden, invalid } from '../../refused';
+import { refuseObjectionable } from './filter';
 import { loadMessage } from './read';
 
 export const CHAT_CHANNEL = 'chat';
@@ -39,16 +42,37 @@ export function deleteMessage(db: Db, key: MessageKey, member: Member): Promise<
   });
 }
 
-export function editMessage(
-  db: Db,
-  key: MessageKey,
-  changes: { isPinned?: boolean; isClosed?: boolean },
-): Promise<Message> {
+/** The message, which then stays as it is until the transaction ends. */
+export async function lockUndeleted(tx: Db, { tournamentId, messageId }: MessageKey): Promise<Message> {
+  const isMessage = and(eq(messages.id, messageId), eq(messages.tournamentId, tournamentId));
+  await tx.select({ id: messages.id }).from(messages).where(isMessage).for('no key update');
+  const message = await loadMessage(tx, tournamentId, messageId);
+  if (message.deleted) throw conflict('deleted', () => t('That message has been deleted.'));
+  return message;
+}
+
+type MessageEdit = BodyOf<'PATCH /tournaments/:tournamentId/messages/:messageId'>;
+
+export function editMessage(db: Db, key: MessageKey, { body, was, ...switches }: MessageEdit): Promise<Message> {
   return change(db, key, async (tx) => {
-    const { deleted } = await loadMessage(tx, key.tournamentId, key.messageId);
-    if (deleted) throw conflict('deleted', () => t('That message has been deleted.'));
+    const stored = await lockUndeleted(tx, key);
+    const changes = { ...switches, ...(body !== undefined && (await reworded(tx, stored, { body, was }))) };
     if (Object.keys(changes).length > 0) await tx.update(messages).set(changes).where(eq(messages.id, key.messageId));
   });
+}
+
+/** Staff can pin what a player said, but not put words in their mouth, nor change a question that has votes. */
+async function reworded(
+  tx: Db,
+  stored: Message,
+  edit: Edit<{ body: string }>,
+): Promise<{ body?: string; editedAt?: Date }> {
+  const { role } = only(await tx.select().from(players).where(eq(players.id, stored.authorId)));
+  if (!stored.isPinned || stored.poll || !hasRole(role, 'staff'))
+    throw conflict('not-host-news', () => t('Only pinned news that staff wrote can be edited.'));
+  refuseObjectionable([edit.body]);
+  const { body } = changesOf({ body: stored.body }, edit);
+  return body === undefined ? {} : { body, editedAt: new Date() };
 }
 
 export function vote(db: Db, key: MessageKey, playerId: string, optionIndex: number): Promise<Message> {

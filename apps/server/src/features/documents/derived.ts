@@ -14,7 +14,7 @@ import type { Db } from '../../db/database';
 import { preparedSql } from '../../db/prepared';
 import { results } from '../../db/schema/results';
 import { entries, tournaments } from '../../db/schema/tournaments';
-import { notifyEntrants } from '../notifications';
+import { notifyEntrants, notifyOfClosing } from '../notifications';
 import { settleWaitlist } from '../registration';
 import type { LockedTournament } from './lock';
 import { saveEntries } from './save-entries';
@@ -80,8 +80,8 @@ export async function saveDerived(tx: Db, tournament: LockedTournament, before: 
   });
 
   const hasNewEntries = await saveEntries(tx, id, version, entriesOf(before), entriesOf(after));
-  const hasClosedOrOpened =
-    isClosedAt(was.entriesCloseAtMs, Date.now()) !== isClosedAt(summary.entriesCloseAtMs, Date.now());
+  const isClosed = isClosedAt(summary.entriesCloseAtMs, Date.now());
+  const hasClosedOrOpened = isClosedAt(was.entriesCloseAtMs, Date.now()) !== isClosed;
   if (hasClosedOrOpened) {
     // Waiters and no-shows lapse, or come back, without their rows changing.
     await tx
@@ -90,6 +90,7 @@ export async function saveDerived(tx: Db, tournament: LockedTournament, before: 
       .where(and(eq(entries.tournamentId, id), isNull(entries.floorState)));
   }
   if (isEdited || hasNewEntries || hasClosedOrOpened) await settleWaitlist(tx, id);
+  if (hasClosedOrOpened || (isClosed && hasNewStatus)) await notifyOfClosing(tx, id, isClosed);
   if (hasNewStatus && summary.status === 'cancelled') await notifyEntrants(tx, id, { type: 'cancelled' });
   else if (summary.status === 'scheduled' && Date.parse(settings.startsAt) !== Date.parse(settingsBefore.startsAt)) {
     await notifyEntrants(tx, id, { type: 'moved' });

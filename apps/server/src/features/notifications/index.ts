@@ -1,3 +1,4 @@
+export { notifyMembers, notifyOfReport, withdrawNotices } from './club-notices';
 export { markLobbyRead } from './inbox';
 export { ExpoClient, type ExpoMessage } from './push/expo-client';
 export type { Outcome } from './push/sender';
@@ -12,3 +13,4 @@ export {
   notifyOfDeletion,
   notifyPlayers,
 } from './store';
+export { notifyOfClosing } from './timed-notices';

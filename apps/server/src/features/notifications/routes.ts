@@ -6,6 +6,7 @@ import { connectionSender } from './push/connection';
 import { Dispatcher } from './push/dispatcher';
 import { expoSender } from './push/expo';
 import { webSender } from './push/web';
+import { watchTheTime } from './timed-notices';
 import { listNotifications } from './wording';
 
 export const notificationsFeature: Feature = async (services) => {
@@ -15,9 +16,13 @@ export const notificationsFeature: Feature = async (services) => {
   await database.listen('notifications', () => dispatcher.wake());
   database.onListeningResumed(() => dispatcher.wake());
   dispatcher.wake();
+  const stopWatching = watchTheTime(services);
 
   return {
-    stop: () => dispatcher.stop(),
+    async stop() {
+      await stopWatching();
+      await dispatcher.stop();
+    },
     handlers: {
       'GET /me/notifications': async ({ session, locale }) => ({
         items: await listNotifications(db, session.userId, locale),

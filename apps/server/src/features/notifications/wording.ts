@@ -1,12 +1,14 @@
 import type { Notification, NotificationKind } from '@poker/contract';
-import { formatInstant, formatSeat, inLocale, type Locale, t } from '@poker/words';
+import { formatSeat, formatStart, inLocale, type Locale, t } from '@poker/words';
 import { and, desc, eq, inArray, not, type SQL, sql } from 'drizzle-orm';
 import { alias } from 'drizzle-orm/pg-core';
 import type { Db } from '../../db/database';
 import { prepared, type Slots } from '../../db/prepared';
 import { users } from '../../db/schema/accounts';
+import { events } from '../../db/schema/calendar';
 import { messages } from '../../db/schema/chat';
 import { clubs, players } from '../../db/schema/clubs';
+import { newsPosts } from '../../db/schema/news';
 import { notifications, type Occasion } from '../../db/schema/notifications';
 import { tournaments } from '../../db/schema/tournaments';
 import { describeResult } from './results';
@@ -18,6 +20,8 @@ const INBOX_LENGTH = 100;
 export const KIND_OF: Record<Occasion['type'], NotificationKind> = {
   registered: 'registration',
   promoted: 'registration',
+  missedOut: 'registration',
+  reminder: 'reminders',
   removed: 'registration',
   cancelled: 'registration',
   deleted: 'registration',
@@ -28,6 +32,18 @@ export const KIND_OF: Record<Occasion['type'], NotificationKind> = {
   seated: 'seating',
   result: 'results',
   chat: 'chat',
+  reported: 'reports',
+  posted: 'news',
+  rulesChanged: 'news',
+  event: 'news',
+  eventDeleted: 'news',
+};
+
+const SECTION_OF: Partial<Record<Occasion['type'], Notification['section']>> = {
+  posted: 'news',
+  rulesChanged: 'rules',
+  event: 'calendar',
+  eventDeleted: 'calendar',
 };
 
 export type Worded = Notification & { userId: string; createdAt: string; isRead: boolean };
@@ -36,15 +52,21 @@ const author = alias(players, 'author');
 
 function selectFacts(db: Db, where: SQL | undefined, limit: number) {
   const { id, userId, tournamentId, occasion, createdAt, isRead } = notifications;
+  const isBlocked = sql`exists (select from blocks where user_id = ${userId} and blocked_id = ${author.userId})`;
+  const isOutdatedReminder = sql`(${occasion} ->> 'type' = 'reminder' and (${tournaments.status} = 'cancelled'
+    or (${occasion} ->> 'startsAtMs')::numeric <> extract(epoch from ${tournaments.startsAt}) * 1000))`;
   return db
     .select({
       ...{ id, userId, tournamentId, occasion, createdAt, isRead },
       locale: users.locale,
+      readerZone: users.timeZone,
       clubId: clubs.id,
       title: sql<string>`coalesce(${tournaments.name}, ${clubs.name})`,
       startsAt: tournaments.startsAt,
       clubName: clubs.name,
       timeZone: clubs.timeZone,
+      event: { title: events.title, startsAt: events.startsAt, place: events.place },
+      post: sql<string | null>`left(${newsPosts.body}, ${LONGEST_QUOTE + 1})`,
       quote: sql<string | null>`${author.name} || ': ' || left(${messages.body}, ${LONGEST_QUOTE})`,
     })
     .from(notifications)
@@ -57,7 +79,9 @@ function selectFacts(db: Db, where: SQL | undefined, limit: number) {
     .innerJoin(players, and(eq(players.clubId, clubs.id), eq(players.userId, userId), eq(players.status, 'active')))
     .leftJoin(messages, eq(messages.id, sql`(${occasion} ->> 'messageId')::uuid`))
     .leftJoin(author, eq(author.id, messages.authorId))
-    .where(and(where, sql`not exists (select from blocks where user_id = ${userId} and blocked_id = ${author.userId})`))
+    .leftJoin(newsPosts, eq(newsPosts.id, sql`(${occasion} ->> 'postId')::uuid`))
+    .leftJoin(events, and(eq(events.id, sql`(${occasion} ->> 'eventId')::uuid`), eq(events.clubId, clubs.id)))
+    .where(and(where, not(isBlocked), not(isOutdatedReminder)))
     .orderBy(desc(createdAt), desc(id))
     .limit(limit);
 }
@@ -77,6 +101,8 @@ function worded(facts: Facts, locale: Locale): Worded {
     title,
     isRead,
     kind,
+    section: SECTION_OF[occasion.type],
+    eventAt: facts.event?.startsAt.toISOString(),
     createdAt,
     body: inLocale(locale, () => bodyOf(facts)),
   };
@@ -97,22 +123,40 @@ export async function listNotifications(db: Db, userId: string, locale: Locale):
   return (await selectInbox(db, { userId })).map((facts) => worded(facts, locale));
 }
 
-const START_FORMAT = {
-  weekday: 'short',
-  day: 'numeric',
-  month: 'short',
-  hour: 'numeric',
-  minute: '2-digit',
-  timeZoneName: 'short',
-} as const;
+const EVENT_NEWS = {
+  new: (event: string, when: string) => t('New on the calendar: {event}, {when}', { event, when }),
+  moved: (event: string, when: string) => t('{event} has moved: {when}', { event, when }),
+  cancelled: (event: string, when: string) => t('Cancelled: {event}, {when}', { event, when }),
+  restored: (event: string, when: string) => t('{event} is back on: {when}', { event, when }),
+};
 
-function bodyOf({ occasion, startsAt, timeZone, clubName, quote }: Facts): string {
-  const start = (): string => (startsAt ? formatInstant(startsAt, { ...START_FORMAT, timeZone }) : '');
+function opening(text: string): string {
+  const characters = [...text];
+  return characters.length > LONGEST_QUOTE ? `${characters.slice(0, LONGEST_QUOTE).join('')}…` : text;
+}
+
+function bodyOf({ occasion, startsAt, timeZone, readerZone, clubName, event, post, quote }: Facts): string {
+  const at = event?.startsAt ?? startsAt;
+  const start = (): string => (at ? formatStart(at, timeZone, readerZone) : '');
   switch (occasion.type) {
     case 'registered':
       return t('You registered. It starts {start}.', { start: start() });
     case 'promoted':
       return t('A seat opened up. You’re now registered.');
+    case 'reminder':
+      return t('It starts {start}. Can’t make it? Give up your seat for someone else.', { start: start() });
+    case 'missedOut':
+      return t('Entries have closed before a seat came free for you.');
+    case 'reported':
+      return t('A message in the lobby chat was reported.');
+    case 'posted':
+      return opening(post ?? '');
+    case 'rulesChanged':
+      return t('The house rules have changed.');
+    case 'event':
+      return EVENT_NEWS[occasion.change](event?.title ?? '', [start(), event?.place].filter(Boolean).join(' · '));
+    case 'eventDeleted':
+      return t('{tournament} has been taken off the schedule.', { tournament: occasion.eventTitle });
     case 'removed':
       return t('The host took you off the list.');
     case 'cancelled':

@@ -85,6 +85,7 @@ function inputsFor({ ids, codes, people: { member, neighbour, newcomer, host } }
     'DELETE /clubs/:clubId/claims/:playerId': [{}, { query: { guestId } }],
     'GET /clubs/:clubId/calendar': [{ query: { from: '2020-01-01T00:00:00Z', to: '2040-01-01T00:00:00Z' } }],
     'PUT /clubs/:clubId/events/:eventId': bodies({ ...EVENT, title: 'Summer party' }),
+    'PATCH /clubs/:clubId/news/:postId': bodies({ isPinned: true }),
     'PUT /clubs/:clubId/news/:postId': bodies({ body: 'News' }),
     'PUT /clubs/:clubId/rules': bodies({ body: 'Rules' }),
     'PUT /clubs/:clubId/logo': bodies(pictureOf('Logo')),

@@ -23,8 +23,10 @@ export interface PushSender {
   send(pushes: Push[]): Promise<Outcome[]>;
 }
 
-/** After this, a seat is old news. */
-export const timeToLiveSec = ({ data }: Push): number => (data.kind === 'seating' ? 1_800 : 86_400);
+/** After this, it is old news. */
+const LIFE_SEC: Partial<Record<Notification['kind'], number>> = { seating: 1_800, reminders: 3 * 3_600 };
+
+export const timeToLiveSec = ({ data }: Push): number => LIFE_SEC[data.kind] ?? 86_400;
 
 /** For a request that a push service turned down. */
 export function outcomeOfStatus({ status, headers }: Response): Outcome {
