@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import { type ReactNode, useEffect, useRef } from 'react';
 import { useWindowDimensions, View } from 'react-native';
 import { Touchable } from './button';
@@ -9,6 +10,8 @@ interface SegmentsProps<Option extends string> {
   /** Each option's label. */
   labels: Record<Option, string>;
   value: Option;
+  /** How much is unread under each. */
+  unread?: Partial<Record<NoInfer<Option>, number>>;
   /** The chosen one takes the keyboard's focus when first drawn. */
   takesFocus?: boolean;
   onChange: (option: Option) => void;
@@ -17,6 +20,7 @@ interface SegmentsProps<Option extends string> {
 export function Segments<Option extends string>({
   labels,
   value,
+  unread = {},
   takesFocus,
   onChange,
 }: SegmentsProps<Option>): ReactNode {
@@ -37,19 +41,33 @@ export function Segments<Option extends string>({
           key={option}
           role="tab"
           ref={option === value ? chosen : undefined}
+          aria-label={
+            unread[option] ? t('{label}, {count} unread', { label: labels[option], count: unread[option] }) : undefined
+          }
           aria-selected={option === value}
           onPress={() => onChange(option)}
           style={{ flexGrow: 1, minWidth, minHeight: TOUCH_SIZE, padding: 3, borderRadius: 14 }}
         >
           <View
             style={[
-              { flex: 1, alignItems: 'center', justifyContent: 'center', paddingHorizontal: 8, borderRadius: 11 },
+              {
+                flex: 1,
+                flexDirection: 'row',
+                gap: 6,
+                alignItems: 'center',
+                justifyContent: 'center',
+                paddingHorizontal: 8,
+                borderRadius: 11,
+              },
               option === value && { backgroundColor: colors.line },
             ]}
           >
-            <Text variant="strong" tone={option === value ? 'text' : 'muted'} style={{ fontSize: 14 }}>
+            <Text variant="strong" tone={option === value ? 'text' : 'muted'} style={{ fontSize: 14, flexShrink: 1 }}>
               {labels[option]}
             </Text>
+            {Boolean(unread[option]) && (
+              <View style={{ width: 8, height: 8, borderRadius: 4, backgroundColor: colors.accent }} />
+            )}
           </View>
         </Touchable>
       ))}

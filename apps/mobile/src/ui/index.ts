@@ -1,4 +1,4 @@
-// Not `chart`, `rows` or `long-list`: all that is listed here is in the web's first download, and their libraries are large.
+// Not `chart`, `rows`, `long-list` or `linked-text`: all that is listed here is in the web's first download, and their libraries are large.
 
 export { Avatar } from './avatar';
 export { Button, IconButton, Touchable } from './button';

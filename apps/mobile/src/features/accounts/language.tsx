@@ -1,6 +1,7 @@
 import { LANGUAGES, type Language, t } from '@poker/words';
 import { type ReactNode, useEffect, useRef } from 'react';
 import { api, chooseLanguage, localeOf, useApiQuery, useLanguage, useUserId } from '../../data';
+import { deviceTimeZone } from '../../device/locale';
 import { Chip, Chips, showToast } from '../../ui';
 
 export function LanguagePicker(): ReactNode {
@@ -18,21 +19,22 @@ export function LanguagePicker(): ReactNode {
 }
 
 /**
- * Tells the server which language mail and push are to be in. Once for each start, sign-in and choice, or two devices
- * in different languages would go on correcting each other.
+ * Tells the server the language and time zone of mail and push. Once for each start, sign-in and choice, or two
+ * devices that differ would go on correcting each other.
  */
 export function LanguageReporter(): null {
   const locale = localeOf(useLanguage(({ choice }) => choice));
   const { data: me, isFetchedAfterMount, isFetching } = useApiQuery('GET /me', {}, { enabled: useUserId() !== null });
+  const timeZone = deviceTimeZone();
   const reported = useRef('');
   useEffect(() => {
-    if (!me || !isFetchedAfterMount || isFetching || reported.current === me.id + locale) return;
-    reported.current = me.id + locale;
-    if (me.locale === locale) return;
+    if (!me || !isFetchedAfterMount || isFetching || reported.current === me.id + locale + timeZone) return;
+    reported.current = me.id + locale + timeZone;
+    if (me.locale === locale && me.timeZone === timeZone) return;
     // Reconnecting fetches the account again, which tries once more.
-    api('PATCH /me', { body: { locale } }).catch(() => {
+    api('PATCH /me', { body: { locale, timeZone } }).catch(() => {
       reported.current = '';
     });
-  }, [me, isFetchedAfterMount, isFetching, locale]);
+  }, [me, isFetchedAfterMount, isFetching, locale, timeZone]);
   return null;
 }

@@ -1,34 +1,41 @@
 import type { CalendarEvent, Club } from '@poker/contract';
 import { hasRole } from '@poker/rules';
 import { formatInstant, t } from '@poker/words';
-import { router } from 'expo-router';
+import { router, useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useState } from 'react';
 import { Loaded, newId, useApiQuery } from '../../data';
-import { Button, Card, formatDayAndTime, IconButton, ListItem, localDay, Row, Text, useColors } from '../../ui';
+import { Button, Card, formatDayAndTime, IconButton, ListItem, localDay, Pill, Row, Text, useColors } from '../../ui';
 import { CalendarSync, ChevronLeft, ChevronRight, Plus } from '../../ui/icons';
 import { LongList } from '../../ui/long-list';
 import { EventForm } from './event-form';
-import { type Happening, happeningsOf, isOn, KINDS } from './month';
+import { type Happening, happeningsOf, isOn, KINDS, markOf } from './month';
 import { MonthGrid } from './month-grid';
-import { EventSheet, FeedSheet, useDeleteEvent } from './sheets';
+import { EventSheet, FeedSheet, useCancelEvent, useDeleteEvent } from './sheets';
 
 const monthFrom = (date: Date, offset: number): Date => new Date(date.getFullYear(), date.getMonth() + offset, 1);
 
 function blankEvent(day: string): CalendarEvent {
   const [startsAt, endsAt] = [new Date(`${day}T19:00`).toISOString(), new Date(`${day}T22:00`).toISOString()];
-  return { id: newId(), title: '', kind: 'meetup', place: '', startsAt, endsAt };
+  return { id: newId(), title: '', kind: 'meetup', place: '', isCancelled: false, startsAt, endsAt };
 }
 
+/** A notification opens it at the month of its event. */
 export function CalendarTab({ club }: { club: Club }): ReactNode {
+  const { at } = useLocalSearchParams<{ at?: string }>();
+  return <ClubCalendar key={at} club={club} opensAt={new Date(Number(at) || Date.now())} />;
+}
+
+function ClubCalendar({ club, opensAt }: { club: Club; opensAt: Date }): ReactNode {
   const clubId = club.id;
   const colors = useColors();
-  const [month, setMonth] = useState(() => monthFrom(new Date(), 0));
+  const [month, setMonth] = useState(() => monthFrom(opensAt, 0));
   const [day, setDay] = useState<string | null>(null);
   const [open, setOpen] = useState<{ sheet: 'details' | 'form'; event: CalendarEvent } | { sheet: 'feed' } | null>(
     null,
   );
   const close = (): void => setOpen(null);
   const deleteEvent = useDeleteEvent(clubId);
+  const setCancelled = useCancelEvent(clubId);
   const calendar = useApiQuery('GET /clubs/:clubId/calendar', {
     clubId,
     query: { from: month.toISOString(), to: monthFrom(month, 1).toISOString() },
@@ -86,12 +93,14 @@ export function CalendarTab({ club }: { club: Club }): ReactNode {
     <>
       <LongList items={listed} keyOf={({ id }) => id} header={header} footer={footer}>
         {(happening) => {
-          const { name, icon: Icon, tone } = KINDS[happening.kind];
+          const { icon: Icon, tone } = markOf(happening);
           return (
             <ListItem
               leading={<Icon size={20} color={colors[tone]} />}
               title={happening.title}
-              detail={`${formatDayAndTime(happening.startsAt)} · ${name()}`}
+              detail={`${formatDayAndTime(happening.startsAt)} · ${KINDS[happening.kind].name()}`}
+              tone={happening.isCancelled ? 'muted' : undefined}
+              trailing={happening.isCancelled ? <Pill tone="bad" label={t('Cancelled')} /> : undefined}
               onPress={() => show(happening)}
             />
           );
@@ -104,6 +113,10 @@ export function CalendarTab({ club }: { club: Club }): ReactNode {
           club={club}
           event={open.event}
           onEdit={() => setOpen({ ...open, sheet: 'form' })}
+          onCancel={(isCancelled) => {
+            close();
+            setCancelled(open.event, isCancelled);
+          }}
           onDelete={() => {
             close();
             deleteEvent(open.event);

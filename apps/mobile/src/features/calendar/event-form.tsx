@@ -25,7 +25,7 @@ const fields = () => ({
 
 export function EventForm({
   clubId,
-  event,
+  event: { isCancelled: _, ...event },
   onClose,
 }: {
   clubId: string;

@@ -1,8 +1,8 @@
-import { formatInstant } from '@poker/words';
+import { formatInstant, t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { localDay, Row, Text, Touchable, useColors } from '../../ui';
-import { type Happening, isOn, KINDS, weeksOf } from './month';
+import { type Happening, isOn, markOf, weeksOf } from './month';
 
 interface Props {
   month: Date;
@@ -41,7 +41,7 @@ export function MonthGrid({ month, happenings, chosenDay, onChoose }: Props): Re
                 key={day}
                 aria-label={[
                   formatInstant(date, { day: 'numeric', month: 'long' }),
-                  ...onDay.map(({ title }) => title),
+                  ...onDay.map(({ title, isCancelled }) => (isCancelled ? t('{title} (cancelled)', { title }) : title)),
                 ].join(', ')}
                 onPress={() => onChoose(day === chosenDay ? null : day)}
                 style={{
@@ -63,9 +63,9 @@ export function MonthGrid({ month, happenings, chosenDay, onChoose }: Props): Re
                   {date.getDate()}
                 </Text>
                 <Row style={{ gap: 1 }}>
-                  {onDay.slice(0, 3).map(({ id, kind }) => {
-                    const { icon: Icon, tone } = KINDS[kind];
-                    return <Icon key={id} size={12} strokeWidth={2.5} color={colors[tone]} />;
+                  {onDay.slice(0, 3).map((happening) => {
+                    const { icon: Icon, tone } = markOf(happening);
+                    return <Icon key={happening.id} size={12} strokeWidth={2.5} color={colors[tone]} />;
                   })}
                 </Row>
               </Touchable>

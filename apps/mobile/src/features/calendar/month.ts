@@ -3,7 +3,7 @@ import type { EventKind } from '@poker/rules';
 import { t, tAs, type Words } from '@poker/words';
 import { firstWeekday } from '../../device/locale';
 import { localDay, type Tone } from '../../ui';
-import { CalendarDays, type LucideIcon, Spade, Star, Trophy, Users } from '../../ui/icons';
+import { CalendarDays, CalendarX, type LucideIcon, Spade, Star, Trophy, Users } from '../../ui/icons';
 
 export const KINDS: Record<EventKind | 'tournament', { name: Words; icon: LucideIcon; tone: Tone }> = {
   tournament: { name: () => t('Tournament'), icon: Spade, tone: 'accent' },
@@ -18,9 +18,13 @@ export interface Happening {
   title: string;
   kind: keyof typeof KINDS;
   startsAt: string;
+  isCancelled: boolean;
   /** Null for a tournament. */
   event: CalendarEvent | null;
 }
+
+export const markOf = ({ kind, isCancelled }: Happening): { icon: LucideIcon; tone: Tone } =>
+  isCancelled ? { icon: CalendarX, tone: 'muted' } : KINDS[kind];
 
 /** Whole weeks that cover a month. Each date is a local midnight. */
 export function weeksOf(month: Date): Date[][] {
@@ -33,9 +37,14 @@ export function weeksOf(month: Date): Date[][] {
 
 export function happeningsOf({ events, tournaments }: Calendar): Happening[] {
   return [
-    ...tournaments
-      .filter(({ status }) => status !== 'cancelled')
-      .map(({ id, name, startsAt }) => ({ id, startsAt, title: name, kind: 'tournament' as const, event: null })),
+    ...tournaments.map(({ id, name, startsAt, status }) => ({
+      id,
+      startsAt,
+      isCancelled: status === 'cancelled',
+      title: name,
+      kind: 'tournament' as const,
+      event: null,
+    })),
     ...events.map((event) => ({ ...event, event })),
   ].sort((a, b) => a.startsAt.localeCompare(b.startsAt));
 }

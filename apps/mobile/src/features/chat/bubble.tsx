@@ -2,7 +2,20 @@ import type { Lobby, Message } from '@poker/contract';
 import { t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
-import { Avatar, formatDayAndTime, formatTime, localDay, Text, Touchable, useColors } from '../../ui';
+import {
+  Avatar,
+  formatDayAndTime,
+  formatTime,
+  IconButton,
+  localDay,
+  Row,
+  Text,
+  TOUCH_SIZE,
+  Touchable,
+  useColors,
+} from '../../ui';
+import { Ellipsis } from '../../ui/icons';
+import { hasLinks, LinkedText } from '../../ui/linked-text';
 import { Poll } from './poll';
 
 export function Quote({
@@ -24,30 +37,45 @@ export function Quote({
   );
 }
 
+const timeOf = (instant: string): string =>
+  localDay(instant) === localDay(Date.now()) ? formatTime(instant) : formatDayAndTime(instant);
+
+export const whenSaid = ({ createdAt, editedAt, deleted }: Message): string =>
+  editedAt && !deleted ? `${timeOf(createdAt)} · ${t('Edited {when}', { when: timeOf(editedAt) })}` : timeOf(createdAt);
+
 interface Props {
   tournamentId: string;
   message: Message;
   lobby: Lobby;
   isMine: boolean;
+  isPointedOut: boolean;
   onPress: () => void;
+  onQuotePress: (seq: number) => void;
 }
 
-export function Bubble({ tournamentId, message, lobby, isMine, onPress }: Props): ReactNode {
-  const { surface, raised } = useColors();
-  const { id, authorName, createdAt, deleted, replyTo, poll } = message;
-  const when = localDay(createdAt) === localDay(Date.now()) ? formatTime(createdAt) : formatDayAndTime(createdAt);
+export function Bubble({
+  tournamentId,
+  message,
+  lobby,
+  isMine,
+  isPointedOut,
+  onPress,
+  onQuotePress,
+}: Props): ReactNode {
+  const { surface, raised, accent } = useColors();
+  const { id, authorName, body, deleted, replyTo, poll } = message;
+  const backgroundColor = isMine ? raised : surface;
   const content = (
-    <View style={{ gap: 4 }}>
+    <View style={{ gap: 4, flexShrink: 1 }}>
       <Text variant="caption" tone="muted">
-        {[!isMine && authorName, message.isPinned && t('Host news'), when].filter(Boolean).join(' · ')}
+        {[!isMine && authorName, message.isPinned && t('Host news'), whenSaid(message)].filter(Boolean).join(' · ')}
       </Text>
-      {replyTo && <Quote message={replyTo} isHidden={lobby.blockedPlayerIds.includes(replyTo.authorId)} />}
       <Text
         variant={poll ? 'strong' : 'body'}
         tone={deleted ? 'muted' : 'text'}
         style={deleted && { fontStyle: 'italic' }}
       >
-        {deleted ? t('message deleted') : message.body}
+        {deleted ? t('message deleted') : <LinkedText>{body}</LinkedText>}
       </Text>
     </View>
   );
@@ -68,13 +96,37 @@ export function Bubble({ tournamentId, message, lobby, isMine, onPress }: Props)
           flexShrink: 1,
           flexGrow: poll ? 1 : 0,
           gap: 4,
-          paddingVertical: 10,
-          paddingHorizontal: 12,
+          paddingVertical: 8,
+          paddingHorizontal: 10,
+          borderWidth: 2,
+          borderColor: isPointedOut ? accent : backgroundColor,
           borderRadius: 16,
-          backgroundColor: isMine ? raised : surface,
+          backgroundColor,
         }}
       >
-        {deleted ? content : <Touchable onPress={onPress}>{content}</Touchable>}
+        {replyTo &&
+          (lobby.blockedPlayerIds.includes(replyTo.authorId) ? (
+            <Quote message={replyTo} isHidden />
+          ) : (
+            <Touchable
+              role="link"
+              onPress={() => onQuotePress(replyTo.seq)}
+              style={{ minHeight: TOUCH_SIZE, justifyContent: 'center' }}
+            >
+              <Quote message={replyTo} />
+            </Touchable>
+          ))}
+        {deleted ? (
+          content
+        ) : hasLinks(body) ? (
+          // A screen reader cannot reach a link inside a button.
+          <Row style={{ gap: 0, alignItems: 'flex-start', marginRight: -10 }}>
+            {content}
+            <IconButton label={t('Message options')} icon={Ellipsis} onPress={onPress} />
+          </Row>
+        ) : (
+          <Touchable onPress={onPress}>{content}</Touchable>
+        )}
         {poll && <Poll tournamentId={tournamentId} messageId={id} poll={poll} myVote={lobby.myVotes[id]} />}
       </View>
     </View>

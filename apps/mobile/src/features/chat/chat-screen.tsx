@@ -1,33 +1,34 @@
 import type { Lobby, Message, Tournament } from '@poker/contract';
 import { hasRole } from '@poker/rules';
 import { t } from '@poker/words';
-import { FlashList, type FlashListRef } from '@shopify/flash-list';
 import { useLocalSearchParams } from 'expo-router';
-import { type ReactNode, useEffect, useRef, useState } from 'react';
-import { api, Loaded, LoadedScreen, useApiQuery, useNamesApart, usePagedQuery, useTournament } from '../../data';
+import { type ReactNode, useState } from 'react';
+import { Loaded, LoadedScreen, useApiQuery, useNamesApart, useTournament } from '../../data';
 import { EmptyState, IconButton, Screen } from '../../ui';
 import { Megaphone, MessageCircle } from '../../ui/icons';
-import { Bubble } from './bubble';
-import { forgetOlderPages, LOBBY, MESSAGES } from './cache';
+import { LOBBY } from './cache';
 import { Composer } from './composer';
+import { Conversation } from './conversation';
+import { useQuote } from './drafts';
 import { HostPostSheet } from './host-post-sheet';
 import { MessageMenu } from './message-menu';
 import { MutedPeople } from './muted-people';
 import { Notices } from './notices';
-import { updateLobby, useLobby } from './use-lobby';
+import { useHistory } from './use-history';
+import { useLobby } from './use-lobby';
 
 export function ChatScreen(): ReactNode {
   const { tournamentId } = useLocalSearchParams<{ tournamentId: string }>();
   const tournament = useTournament(tournamentId);
   const lobby = useLobby(tournamentId);
-  const { error, refetch } = useApiQuery(LOBBY, { tournamentId });
+  const { error, refetch, isFetchedAfterMount } = useApiQuery(LOBBY, { tournamentId });
   const data = tournament.data && lobby && { tournament: tournament.data, lobby };
   return (
     <LoadedScreen
       title={t('Lobby chat')}
       query={{ data, error: tournament.error ?? error, refetch: () => [tournament.refetch(), refetch()] }}
     >
-      {(loaded) => <Chat {...loaded} />}
+      {(loaded) => <Chat {...loaded} isLobbyFresh={isFetchedAfterMount} />}
     </LoadedScreen>
   );
 }
@@ -46,29 +47,36 @@ function useAuthorsApart(clubId: string, all: Message[]): (message: Message) => 
   return (message) => ({ ...named(message), replyTo: message.replyTo && named(message.replyTo) });
 }
 
-function Chat({ tournament, lobby }: { tournament: Tournament; lobby: Lobby }): ReactNode {
+function Chat({
+  tournament,
+  lobby,
+  isLobbyFresh,
+}: {
+  tournament: Tournament;
+  lobby: Lobby;
+  isLobbyFresh: boolean;
+}): ReactNode {
   const { id: tournamentId, me } = tournament;
   const isStaff = hasRole(me.role, 'staff');
-  const history = usePagedQuery(MESSAGES, { tournamentId });
-  const list = useRef<FlashListRef<Message>>(null);
+  const history = useHistory(tournamentId, lobby, isLobbyFresh);
   const [chosenId, setChosenId] = useState<string>();
-  const [replyToId, setReplyToId] = useState<string>();
   const [isPosting, setIsPosting] = useState(false);
-  const isShown = ({ authorId }: Message): boolean => !lobby.blockedPlayerIds.includes(authorId);
-  const loaded = (history.data ?? []).filter(isShown);
+  const isShown = ({ authorId }: Authored): boolean => !lobby.blockedPlayerIds.includes(authorId);
+  const loaded = (history.query.data?.items ?? []).filter(isShown);
   const apart = useAuthorsApart(tournament.clubId, [...loaded, ...lobby.pinned, ...lobby.reported]);
   const messages = loaded.map(apart).reverse();
   const pinned = lobby.pinned.filter(isShown).map(apart);
   const reported = lobby.reported.map(apart);
+  const [begun, quote] = useQuote(tournamentId);
   // Looked up afresh, so that one which is deleted or blocked meanwhile goes from the menu and the composer too.
-  const undeleted = (wanted: string | undefined): Message | undefined =>
-    [...messages, ...pinned, ...reported].find(({ id, deleted }) => id === wanted && !deleted);
-  const [chosen, replyTo] = [undeleted(chosenId), undeleted(replyToId)];
-  useMarkRead(tournamentId, history.data?.[0]?.seq, lobby.unread > 0);
-  useEffect(() => () => forgetOlderPages(tournamentId), [tournamentId]);
+  const chosen = [...messages, ...pinned, ...reported].find(
+    (message) => message.id === chosenId && (!message.deleted || reported.includes(message)),
+  );
+  const quoted = messages.find(({ id }) => id === begun?.id) ?? begun;
+  const replyTo = quoted && !quoted.deleted && isShown(quoted) ? quoted : undefined;
 
-  function reply(): void {
-    setReplyToId(chosenId);
+  function reply(message: Message): void {
+    quote(message);
     setChosenId(undefined);
   }
 
@@ -93,13 +101,13 @@ function Chat({ tournament, lobby }: { tournament: Tournament; lobby: Lobby }): 
           tournamentId={tournamentId}
           isMuted={lobby.mutedPlayerIds.includes(me.playerId)}
           replyTo={replyTo}
-          onReplyEnded={() => setReplyToId(undefined)}
-          onSent={() => list.current?.scrollToEnd()}
+          onReplyEnded={() => quote(null)}
+          onSent={() => history.goTo({})}
         />
       }
     >
       <Notices lobby={{ ...lobby, pinned, reported }} onChoose={({ id }) => setChosenId(id)} />
-      <Loaded query={history}>
+      <Loaded query={history.query}>
         {() =>
           messages.length === 0 ? (
             <EmptyState
@@ -108,23 +116,13 @@ function Chat({ tournament, lobby }: { tournament: Tournament; lobby: Lobby }): 
               message={t('Say hello. Everyone in the club can read this lobby.')}
             />
           ) : (
-            <FlashList
-              ref={list}
-              data={messages}
-              keyExtractor={({ id }) => id}
-              getItemType={({ poll }) => (poll ? 'poll' : 'text')}
-              keyboardShouldPersistTaps="handled"
-              maintainVisibleContentPosition={{ startRenderingFromBottom: true, autoscrollToBottomThreshold: 0.2 }}
-              onStartReached={history.loadMore}
-              renderItem={({ item }) => (
-                <Bubble
-                  tournamentId={tournamentId}
-                  message={item}
-                  lobby={lobby}
-                  isMine={item.authorId === me.playerId}
-                  onPress={() => setChosenId(item.id)}
-                />
-              )}
+            <Conversation
+              tournament={tournament}
+              lobby={lobby}
+              isLobbyFresh={isLobbyFresh}
+              history={history}
+              messages={messages}
+              onChoose={({ id }) => setChosenId(id)}
             />
           )
         }
@@ -134,29 +132,11 @@ function Chat({ tournament, lobby }: { tournament: Tournament; lobby: Lobby }): 
           tournament={tournament}
           lobby={lobby}
           message={chosen}
-          onReply={reply}
+          onReply={() => reply(chosen)}
           onClose={() => setChosenId(undefined)}
         />
       )}
       {isPosting && <HostPostSheet tournamentId={tournamentId} onClose={() => setIsPosting(false)} />}
     </Screen>
   );
-}
-
-/** Tells the server when it counts something unread, and once more on leaving, rather than for every message. */
-function useMarkRead(tournamentId: string, latestSeq: number | undefined, hasUnread: boolean): void {
-  const markRead = useRef(() => {});
-  useEffect(() => {
-    markRead.current = () => {
-      if (latestSeq === undefined) return;
-      const done = (): void => updateLobby(tournamentId, () => ({ unread: 0 }));
-      // A failure only leaves the badge until the next visit.
-      api('PUT /tournaments/:tournamentId/lobby/read', { tournamentId, body: { seq: latestSeq } }).then(
-        done,
-        () => undefined,
-      );
-    };
-    if (hasUnread) markRead.current();
-  }, [tournamentId, latestSeq, hasUnread]);
-  useEffect(() => () => markRead.current(), []);
 }

@@ -1,4 +1,3 @@
-import type { Message } from '@poker/contract';
 import { CHAT_LIMITS } from '@poker/rules';
 import { t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
@@ -7,12 +6,12 @@ import { useIsOnline } from '../../data';
 import { Button, FormError, hasKeyboard, IconButton, Input, Row, Text } from '../../ui';
 import { X } from '../../ui/icons';
 import { Quote } from './bubble';
-import { type Draft, useDrafts } from './drafts';
+import { type Draft, type Quoted, useDrafts } from './drafts';
 
 interface Props {
   tournamentId: string;
   isMuted: boolean;
-  replyTo: Message | undefined;
+  replyTo: Quoted | undefined;
   onReplyEnded: () => void;
   onSent: () => void;
 }

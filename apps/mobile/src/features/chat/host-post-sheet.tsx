@@ -1,4 +1,4 @@
-import { CHAT_LIMITS } from '@poker/rules';
+import { CHAT_LIMITS, repeatedOption } from '@poker/rules';
 import { t, tAs } from '@poker/words';
 import type { ReactNode } from 'react';
 import { useFieldArray } from 'react-hook-form';
@@ -30,6 +30,8 @@ export function HostPostSheet({ tournamentId, onClose }: { tournamentId: string;
     const options = choices.map(({ text }) => text).filter(Boolean);
     if (isPoll && options.length < CHAT_LIMITS.pollOptions.min)
       return form.setError('root', { message: t('Give at least two options.') });
+    const repeated = repeatedOption(choices.map(({ text }) => text));
+    if (repeated >= 0) return form.setError(`choices.${repeated}.text`, { message: t('Two options are the same.') });
     const content = isPoll ? { body, options } : { body, isPinned: true };
     await api('POST /tournaments/:tournamentId/messages', {
       tournamentId,

@@ -1,12 +1,20 @@
 import type { Lobby, Message, Tournament } from '@poker/contract';
-import { hasRole } from '@poker/rules';
+import { CHAT_LIMITS, hasRole } from '@poker/rules';
 import { t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { View } from 'react-native';
-import { api, refresh, showFailure, useIsOnline } from '../../data';
+import { api, refresh, showFailure, useApiQuery, useIsOnline } from '../../data';
 import { ConfirmDialog, ListItem, Sheet, showToast, Text } from '../../ui';
+
+
 import { Ban, Check, Flag, Lock, Pin, Reply, Trash2, VolumeX } from '../../ui/icons';
 import { PlayerLink } from '../players';
+
+
+import { Ban, Check, Flag, Lock, Pencil, Pin, type Reply, Trash2, VolumeX } from '../../ui/icons';
+import { WritingSheet } from '../news';
+
+
 import { Quote } from './bubble';
 import { LOBBY } from './cache';
 import { receive } from './use-lobby';
@@ -28,12 +36,16 @@ export function MessageMenu({
   onReply,
   onClose,
 }: Props): ReactNode {
-  const { id: messageId, authorId: playerId, authorName, isPinned, poll } = message;
+  const { id: messageId, authorId: playerId, authorName, isPinned, poll, deleted } = message;
   const key = { tournamentId, messageId };
   const author = { clubId, playerId };
   const [isMine, isStaff] = [playerId === me.playerId, hasRole(me.role, 'staff')];
   const isMuted = lobby.mutedPlayerIds.includes(playerId);
   const [isDeleting, setIsDeleting] = useState(false);
+  const [isEditing, setIsEditing] = useState(false);
+  const mayEdit = isStaff && isPinned && !poll;
+  const players = useApiQuery('GET /clubs/:clubId/players', { clubId }, { enabled: mayEdit && !isMine }).data?.items;
+  const isByStaff = isMine || players?.some(({ id, role }) => id === playerId && hasRole(role, 'staff'));
   const isOnline = useIsOnline();
 
   const doing = (request: () => Promise<unknown>, confirmation?: string) => (): void => {
@@ -47,6 +59,18 @@ export function MessageMenu({
   const edit = (body: { isPinned?: boolean; isClosed?: boolean }): (() => void) =>
     doing(() => api(`PATCH ${MESSAGE}`, { ...key, body }).then(stored));
 
+  if (isEditing) {
+    return (
+      <WritingSheet
+        title={t('Edit news')}
+        label={t('Host news')}
+        initial={message.body}
+        limits={CHAT_LIMITS.body}
+        save={(body) => api(`PATCH ${MESSAGE}`, { ...key, body }).then(stored)}
+        onClose={onClose}
+      />
+    );
+  }
   if (isDeleting) {
     return (
       <ConfirmDialog
@@ -60,12 +84,13 @@ export function MessageMenu({
   }
   return (
     <Sheet title={t('Message')} onClose={onClose}>
-      <Quote message={message} />
+      <Quote message={{ ...message, deleted: false }} />
       {isOnline ? (
         <View>
-          <ListItem icon={Reply} title={t('Reply')} onPress={onReply} />
+          {!deleted && <ListItem icon={Reply} title={t('Reply')} onPress={onReply} />}
+          {mayEdit && isByStaff && <ListItem icon={Pencil} title={t('Edit')} onPress={() => setIsEditing(true)} />}
           <PlayerLink {...author} onLeave={onClose} />
-          {isStaff && (
+          {isStaff && !deleted && (
             <ListItem
               icon={Pin}
               title={isPinned ? t('Unpin') : t('Pin as host news')}
@@ -113,7 +138,7 @@ export function MessageMenu({
               )}
             />
           )}
-          {(isMine || isStaff) && (
+          {(isMine || isStaff) && !deleted && (
             <ListItem icon={Trash2} tone="bad" title={t('Delete message')} onPress={() => setIsDeleting(true)} />
           )}
         </View>

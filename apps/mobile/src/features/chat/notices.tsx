@@ -4,6 +4,7 @@ import { type ReactNode, useState } from 'react';
 import { View } from 'react-native';
 import { Felt, FIXED, List, ListItem, Row, Sheet, Text, Touchable } from '../../ui';
 import { Flag, Pin } from '../../ui/icons';
+import { whenSaid } from './bubble';
 
 /** Above the chat: the latest host news, and for staff what has been reported. */
 export function Notices({
@@ -33,6 +34,9 @@ export function Notices({
               </Text>
             </Row>
             <Text numberOfLines={2}>{news.body}</Text>
+            <Text variant="caption" tone="muted">
+              {whenSaid(news)}
+            </Text>
           </Felt>
         </Touchable>
       )}
@@ -55,7 +59,9 @@ export function Notices({
               <ListItem
                 key={message.id}
                 title={message.body}
-                detail={message.authorName}
+                detail={[message.authorName, whenSaid(message), message.deleted && t('message deleted')]
+                  .filter(Boolean)
+                  .join(' · ')}
                 onPress={() => choose(message)}
               />
             ))}

@@ -39,6 +39,6 @@ export function receive(tournamentId: string, message: Message): void {
   const others = (list: Message[]): Message[] => list.filter(({ id }) => id !== message.id);
   updateLobby(tournamentId, ({ pinned, reported }) => ({
     pinned: message.isPinned ? [message, ...others(pinned)].sort((a, b) => b.seq - a.seq) : others(pinned),
-    reported: message.deleted ? others(reported) : reported,
+    reported: reported.map((held) => (held.id === message.id ? { ...message, body: held.body } : held)),
   }));
 }

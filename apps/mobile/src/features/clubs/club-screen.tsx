@@ -1,13 +1,14 @@
 import type { Club } from '@poker/contract';
 import { t } from '@poker/words';
-import { useLocalSearchParams } from 'expo-router';
-import { type ComponentType, type ReactNode, useState } from 'react';
+import { router, useLocalSearchParams } from 'expo-router';
+import type { ComponentType, ReactNode } from 'react';
 import { LoadedScreen, useApiQuery, usePicture } from '../../data';
 import { Avatar, Screen, Segments } from '../../ui';
 import { CalendarTab } from '../calendar';
 import { LeaguesTab } from '../leagues';
 import { MembersTab, roleName } from '../members';
 import { NewsTab, RulesTab } from '../news';
+import { useUnreadByTab } from '../notifications';
 import { ClubMenu } from './club-menu';
 import { ScheduleTab } from './schedule-tab';
 
@@ -24,8 +25,9 @@ const TABS = {
 type TabName = keyof typeof TABS;
 
 export function ClubScreen(): ReactNode {
-  const { clubId } = useLocalSearchParams<{ clubId: string }>();
-  const [tab, setTab] = useState<TabName>('schedule');
+  const { clubId, tab: named = '' } = useLocalSearchParams<{ clubId: string; tab?: string }>();
+  const tab = Object.hasOwn(TABS, named) ? (named as TabName) : 'schedule';
+  const unread = useUnreadByTab(clubId, tab);
   const logo = usePicture(clubId, clubId);
   const Tab = TABS[tab];
   const labels = {
@@ -47,7 +49,12 @@ export function ClubScreen(): ReactNode {
           holdsList
           actions={<ClubMenu club={club} />}
         >
-          <Segments labels={labels} value={tab} onChange={setTab} />
+          <Segments
+            labels={labels}
+            value={tab}
+            unread={unread}
+            onChange={(chosen) => router.setParams({ tab: chosen, at: undefined })}
+          />
           <Tab club={club} />
         </Screen>
       )}

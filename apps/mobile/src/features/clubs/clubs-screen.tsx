@@ -4,10 +4,11 @@ import { router } from 'expo-router';
 import { type ReactNode, useState } from 'react';
 import { ClubAvatar, Loaded, newId, useApiMutation, useApiQuery } from '../../data';
 import { deviceCurrency, deviceTimeZone } from '../../device/locale';
-import { Button, EmptyState, formatDayAndTime, List, ListItem, Screen } from '../../ui';
+import { Button, EmptyState, formatDayAndTime, List, ListItem, Pill, Screen } from '../../ui';
 import { Plus, Users } from '../../ui/icons';
 import { MyInvitations } from '../invitations';
 import { roleName } from '../members';
+import { useUnreadUpdates } from '../notifications';
 import { ClubForm } from './club-form';
 
 export function ClubsScreen(): ReactNode {
@@ -46,6 +47,11 @@ export function ClubsScreen(): ReactNode {
 
 function Clubs({ cards }: { cards: ClubCard[] }): ReactNode {
   const upcoming = useApiQuery('GET /me/tournaments').data?.items ?? [];
+  const updates = useUnreadUpdates();
+  function unreadMark(clubId: string): ReactNode {
+    const count = updates.filter((update) => update.clubId === clubId).length;
+    return count > 0 ? <Pill tone="accent" label={t('{count, number} new', { count })} /> : undefined;
+  }
   function nextAt(clubId: string): string {
     const next = upcoming.find((card) => card.clubId === clubId && card.status === 'scheduled');
     return next ? `\n${t('Next: {when}', { when: formatDayAndTime(next.startsAt) })}` : '';
@@ -72,6 +78,7 @@ function Clubs({ cards }: { cards: ClubCard[] }): ReactNode {
                 leading={<ClubAvatar clubId={id} name={name} size={40} />}
                 title={name}
                 detail={`${t('{count, plural, one {# member} other {# members}}', { count: memberCount })} · ${roleName(role)}${nextAt(id)}`}
+                trailing={unreadMark(id)}
                 onPress={() => router.push(`/clubs/${id}`)}
               />
             ),

@@ -9,7 +9,7 @@ import { CalendarDays, Zap } from '../../ui/icons';
 import { LiveNow } from '../clock';
 import { DeviceGamesLink, LiveOnDevice } from '../device-games';
 import { MyInvitations } from '../invitations';
-import { InboxButton } from '../notifications';
+import { InboxButton, UnreadUpdates } from '../notifications';
 import { LatestResult } from '../results';
 import { LeftRunning, TournamentRow } from '../tournaments';
 
@@ -58,6 +58,7 @@ function Tournaments({ cards, isNewcomer }: { cards: TournamentCard[]; isNewcome
       {live.map(({ id }) => (
         <LiveNow key={id} tournamentId={id} />
       ))}
+      <UnreadUpdates />
       {unfinished.map((card) => (
         <LeftRunning key={card.id} tournament={card} />
       ))}

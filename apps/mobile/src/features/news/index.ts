@@ -1,2 +1,3 @@
 export { NewsTab } from './news-tab';
 export { RulesTab } from './rules-tab';
+export { WritingSheet } from './writing-sheet';

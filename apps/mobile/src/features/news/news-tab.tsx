@@ -9,13 +9,16 @@ import {
   Card,
   ConfirmDialog,
   EmptyState,
+  formatDay,
   formatDayAndTime,
   IconButton,
   ListItem,
   Row,
   Text,
+  useColors,
 } from '../../ui';
-import { Newspaper, Pencil, Plus, Trash2 } from '../../ui/icons';
+import { Newspaper, Pencil, Pin, PinOff, Plus, Trash2 } from '../../ui/icons';
+import { LinkedText } from '../../ui/linked-text';
 import { LongList } from '../../ui/long-list';
 import { WritingSheet } from './writing-sheet';
 
@@ -24,6 +27,7 @@ export function NewsTab({ club }: { club: Club }): ReactNode {
   const isStaff = hasRole(club.role, 'staff');
   const news = usePagedQuery('GET /clubs/:clubId/news', { clubId });
   const save = useApiMutation('PUT /clubs/:clubId/news/:postId', { onError: () => undefined });
+  const pin = useApiMutation('PATCH /clubs/:clubId/news/:postId');
   const remove = useApiMutation('DELETE /clubs/:clubId/news/:postId');
   const [writing, setWriting] = useState<Pick<NewsPost, 'id' | 'body'>>();
   const [deletingId, setDeletingId] = useState<string>();
@@ -41,7 +45,12 @@ export function NewsTab({ club }: { club: Club }): ReactNode {
     </>
   );
   const controls = (post: NewsPost): ReactNode => (
-    <Row style={{ gap: 0, marginRight: -12 }}>
+    <Row style={{ gap: 0, justifyContent: 'flex-end', marginRight: -12, marginBottom: -12 }}>
+      <IconButton
+        label={post.pinnedAt ? t('Unpin') : t('Pin post')}
+        icon={post.pinnedAt ? PinOff : Pin}
+        onPress={() => pin.mutate({ clubId, postId: post.id, body: { isPinned: !post.pinnedAt } })}
+      />
       <IconButton label={t('Edit post')} icon={Pencil} onPress={() => setWriting(post)} />
       <IconButton label={t('Delete post')} icon={Trash2} onPress={() => setDeletingId(post.id)} />
     </Row>
@@ -51,17 +60,7 @@ export function NewsTab({ club }: { club: Club }): ReactNode {
       <Loaded query={news}>
         {(posts) => (
           <LongList isSpaced items={posts} keyOf={({ id }) => id} header={header} onEndReached={news.loadMore}>
-            {(post) => (
-              <Card style={{ paddingTop: 6, gap: 0 }}>
-                <ListItem
-                  leading={<Avatar name={post.authorName} />}
-                  title={post.authorName}
-                  detail={formatDayAndTime(post.createdAt)}
-                  trailing={isStaff && controls(post)}
-                />
-                <Text selectable>{post.body}</Text>
-              </Card>
-            )}
+            {(post) => <Post post={post}>{isStaff && controls(post)}</Post>}
           </LongList>
         )}
       </Loaded>
@@ -86,5 +85,32 @@ export function NewsTab({ club }: { club: Club }): ReactNode {
         />
       )}
     </>
+  );
+}
+
+function Post({ post, children }: { post: NewsPost; children: ReactNode }): ReactNode {
+  const { authorName, body, createdAt, editedAt, pinnedAt } = post;
+  const { accent } = useColors();
+  const edited = editedAt ? `\n${t('Edited {when}', { when: formatDayAndTime(editedAt) })}` : '';
+  return (
+    <Card style={{ paddingTop: 6, gap: 0 }}>
+      {pinnedAt && (
+        <Row style={{ gap: 6, paddingTop: 8 }}>
+          <Pin size={14} color={accent} />
+          <Text variant="label" tone="accent">
+            {t('Pinned {when}', { when: formatDay(pinnedAt) })}
+          </Text>
+        </Row>
+      )}
+      <ListItem
+        leading={<Avatar name={authorName} />}
+        title={authorName}
+        detail={formatDayAndTime(createdAt) + edited}
+      />
+      <Text selectable>
+        <LinkedText>{body}</LinkedText>
+      </Text>
+      {children}
+    </Card>
   );
 }

@@ -6,6 +6,7 @@ import { ScrollView } from 'react-native';
 import { Loaded, useApiMutation, useApiQuery } from '../../data';
 import { Button, Card, EmptyState, Text } from '../../ui';
 import { Pencil, ScrollText } from '../../ui/icons';
+import { LinkedText } from '../../ui/linked-text';
 import { WritingSheet } from './writing-sheet';
 
 export function RulesTab({ club: { id: clubId, role } }: { club: Club }): ReactNode {
@@ -18,7 +19,9 @@ export function RulesTab({ club: { id: clubId, role } }: { club: Club }): ReactN
           <ScrollView tabIndex={0} contentContainerStyle={{ gap: 12, paddingBottom: 24 }}>
             {rules.body ? (
               <Card>
-                <Text selectable>{rules.body}</Text>
+                <Text selectable>
+                  <LinkedText>{rules.body}</LinkedText>
+                </Text>
               </Card>
             ) : (
               <EmptyState

@@ -2,6 +2,7 @@ import type { NotificationKind } from '@poker/contract';
 import { t } from '@poker/words';
 import { Redirect, router, useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useEffect, useRef } from 'react';
+import { View } from 'react-native';
 import { Loaded, useApiQuery } from '../../data';
 import { CountedIconButton, EmptyState, formatDayAndTime, List, ListItem, Pill, Screen } from '../../ui';
 import {
@@ -16,6 +17,7 @@ import {
   MessageCircle,
   Trophy,
 } from '../../ui/icons';
+import { GiveUpSeat } from './give-up-seat';
 import { PermissionPrompt } from './notification-settings';
 import { addressOf, markRead, openNotification } from './open-notification';
 
@@ -66,15 +68,17 @@ export function InboxScreen(): ReactNode {
           ) : (
             <List>
               {items.map((item) => (
-                <ListItem
-                  key={item.id}
-                  role="link"
-                  icon={ICONS[item.kind]}
-                  title={item.title}
-                  detail={`${item.body}\n${formatDayAndTime(item.createdAt)}`}
-                  trailing={item.isRead ? undefined : <Pill tone="accent" label={t('New')} />}
-                  onPress={() => openNotification(item)}
-                />
+                <View key={item.id}>
+                  <ListItem
+                    role="link"
+                    icon={ICONS[item.kind]}
+                    title={item.title}
+                    detail={`${item.body}\n${formatDayAndTime(item.createdAt)}`}
+                    trailing={item.isRead ? undefined : <Pill tone="accent" label={t('New')} />}
+                    onPress={() => openNotification(item)}
+                  />
+                  {item.kind === 'reminders' && item.tournamentId && <GiveUpSeat tournamentId={item.tournamentId} />}
+                </View>
               ))}
             </List>
           )

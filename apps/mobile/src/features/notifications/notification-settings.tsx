@@ -1,4 +1,5 @@
 import type { NotificationKind } from '@poker/contract';
+import { hasRole } from '@poker/rules';
 import { t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { Loaded, refresh, useApiMutation, useApiQuery } from '../../data';
@@ -37,6 +38,8 @@ export function NotificationSettings(): ReactNode {
   const save = useApiMutation('PATCH /me/notification-prefs', {
     onSuccess: () => refresh('GET /me/notification-prefs'),
   });
+  const isStaff = useApiQuery('GET /clubs').data?.items.some(({ role }) => hasRole(role, 'staff'));
+  const kinds = (Object.keys(KINDS) as NotificationKind[]).filter((kind) => isStaff || kind !== 'reports');
   const saving = save.isPending ? save.variables.body : {};
   return (
     <>
@@ -55,7 +58,7 @@ export function NotificationSettings(): ReactNode {
       <Loaded query={useApiQuery('GET /me/notification-prefs')}>
         {(prefs) => (
           <List>
-            {(Object.keys(KINDS) as NotificationKind[]).map((kind) => (
+            {kinds.map((kind) => (
               <SwitchItem
                 key={kind}
                 title={KINDS[kind]()}

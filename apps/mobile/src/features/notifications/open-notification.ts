@@ -1,12 +1,21 @@
+import type { Notification } from '@poker/contract';
 import { router } from 'expo-router';
 import { api } from '../../data';
 import type { Tapped } from '../../device/push';
 
-const SCREENS: Partial<Record<Tapped['kind'], string>> = { chat: '/chat', level: '/clock', results: '/my-night' };
+const SCREENS: Partial<Record<Tapped['kind'], string>> = {
+  chat: '/chat',
+  reports: '/chat',
+  level: '/clock',
+  results: '/my-night',
+};
+
+const tabOf = ({ section, eventAt }: Pick<Notification, 'section' | 'eventAt'>): string =>
+  section ? `?tab=${section}${eventAt ? `&at=${Date.parse(eventAt)}` : ''}` : '';
 
 export const addressOf = (about: Tapped): string =>
   about.kind !== 'level' && about.tournamentId === null
-    ? `/clubs/${about.clubId}`
+    ? `/clubs/${about.clubId}${tabOf(about)}`
     : `/tournaments/${about.tournamentId}${SCREENS[about.kind] ?? ''}`;
 
 /** A failure only leaves them unread. */

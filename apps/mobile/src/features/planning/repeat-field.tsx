@@ -2,12 +2,20 @@ import { PLANNING_LIMITS } from '@poker/rules';
 import { t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { useWatch } from 'react-hook-form';
-import { Chip, Chips, FormField, formatDay, formatWeekday, Text } from '../../ui';
+import { Chip, Chips, clubTime, FormField, formatDay, formatTime, formatWeekday, placeOf, Text } from '../../ui';
 import type { PlanForm } from './values';
 
 const USUAL_WEEKS = '4';
 
-export function RepeatField({ form, weeks }: { form: PlanForm; weeks: number }): ReactNode {
+export function RepeatField({
+  form,
+  weeks,
+  timeZone,
+}: {
+  form: PlanForm;
+  weeks: number;
+  timeZone?: string;
+}): ReactNode {
   const [isWeekly, setWeekly] = useState(false);
   const first = new Date(useWatch({ control: form.control, name: 'startsAt' }));
   const last = new Date(first).setDate(first.getDate() + 7 * (weeks - 1));
@@ -42,6 +50,15 @@ export function RepeatField({ form, weeks }: { form: PlanForm; weeks: number }):
               ? t('The last is on {day}.', { day: formatDay(last) })
               : ' '}
           </Text>
+          {timeZone && (
+            <Text variant="caption" tone="muted">
+              {t('Each starts at {time}, the club’s time zone.', {
+                time:
+                  clubTime(first, timeZone) ??
+                  t('{time} in {place}', { time: formatTime(first), place: placeOf(timeZone) }),
+              })}
+            </Text>
+          )}
         </>
       )}
     </>

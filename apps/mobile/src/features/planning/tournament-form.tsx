@@ -15,7 +15,7 @@ import type { Values } from './values';
 
 interface Props {
   /** With no id, it is a game on this device. */
-  club: { id: string | null; name: string; currency: string };
+  club: { id: string | null; name: string; currency: string; timeZone?: string };
   isNew: boolean;
   initial: Values;
   /** Given once play has begun. Until then, suggestions are for a full field. */
@@ -78,7 +78,7 @@ export function TournamentForm({ club, isNew, initial, entryCount, save, childre
         autoCapitalize="words"
       />
       <DateTimeField control={control} name="startsAt" label={t('Starts')} />
-      {isNew && <RepeatField form={form} weeks={weeks} />}
+      {isNew && <RepeatField form={form} weeks={weeks} timeZone={club.timeZone} />}
       <FieldRow>
         <FormField
           control={control}
