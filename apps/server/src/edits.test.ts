@@ -39,6 +39,7 @@ const FORMS = {
 
 /** One tap sets one value, so the last is what was meant. */
 const SET_BY_A_TAP = [
+  'PATCH /clubs/:clubId/news/:postId',
   'PUT /clubs/:clubId/players/:playerId/role',
   'PUT /leagues/:leagueId/rounds/:tournamentId',
   'PATCH /tournaments/:tournamentId/messages/:messageId',

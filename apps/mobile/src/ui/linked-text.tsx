@@ -14,7 +14,7 @@ export function LinkedText({ children: text }: { children: string }): ReactNode 
   return [
     ...links.flatMap(({ index, raw, url }, count) => [
       text.slice(links[count - 1]?.lastIndex ?? 0, index),
-      <Link key={index} href={url} target="_blank" rel="noopener noreferrer" style={style}>
+      <Link key={index} href={url} target="_blank" rel="noreferrer" style={style}>
         {raw}
       </Link>,
     ]),

@@ -11,5 +11,7 @@ test('the demo’s player signs in to a tournament in play, with a seat', async 
   const live = (await api('GET /me/tournaments')).items.find(({ status }) => status === 'running');
   const { entries, me } = await api('GET /tournaments/:tournamentId', { tournamentId: live.id });
   expect(entries.find(({ playerId }) => playerId === me.playerId)).toMatchObject({ state: 'checkedIn', tableNo: 2 });
+  const { items } = await api('GET /me/notifications');
+  expect(items.map(({ body }) => body).join()).toMatch(/Entries have closed.*Closed next Friday.*Cancelled: Pub quiz/);
   expect((await fetch(`${server.url}/api/openapi.json`)).status).toBe(200);
 });

@@ -7,11 +7,10 @@ import { api, refresh, showFailure, useApiQuery, useIsOnline } from '../../data'
 import { ConfirmDialog, ListItem, Sheet, showToast, Text } from '../../ui';
 
 
-import { Ban, Check, Flag, Lock, Pin, Reply, Trash2, VolumeX } from '../../ui/icons';
 import { PlayerLink } from '../players';
 
 
-import { Ban, Check, Flag, Lock, Pencil, Pin, type Reply, Trash2, VolumeX } from '../../ui/icons';
+import { Ban, Check, Flag, Lock, Pencil, Pin, Reply, Trash2, VolumeX } from '../../ui/icons';
 import { WritingSheet } from '../news';
 
 

@@ -138,3 +138,20 @@ test('the filter turns down a message or a poll’s option, and stores neither',
   await ana.say('Dick flopped the nuts');
   expect((await ana.page()).items).toMatchObject([{ body: 'Dick flopped the nuts' }]);
 });
+
+test('staff edit their pinned news, but not over each other, and never a player’s words', async () => {
+  const { host, ana } = await newLobby();
+  const { id } = await host.say('Doors at 7', { isPinned: true });
+  const edit = (messageId, body) => host.on('PATCH', messageId, '', { body, was: { body: 'Doors at 7' } });
+  expect(await edit(id, 'Doors at 8')).toMatchObject({ body: 'Doors at 8', editedAt: expect.any(String) });
+  await expect(edit(id, 'Doors at 9')).rejects.toMatchObject({ code: 'edit-clash' });
+  const hers = await ana.say('Doors at 7');
+  await host.on('PATCH', hers.id, '', { isPinned: true });
+  await expect(edit(hers.id, 'Drinks on me')).rejects.toMatchObject({ code: 'not-host-news' });
+});
+
+test('a poll refuses two options that differ only in case or spacing', async () => {
+  const { host } = await newLobby();
+  const options = ['Thai curry', 'Pizza', ' thai  Curry'];
+  await expect(host.say('Food?', { options })).rejects.toMatchObject({ status: 400, field: 'options' });
+});
