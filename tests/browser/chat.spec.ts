@@ -135,11 +135,14 @@ test('a long lobby opens at the first unread, keeps the reader’s place, and fo
   await page.route(isHistory, (route) => route.abort());
   await list.evaluate(({ parentElement }) => parentElement.scrollTo(0, 0));
   await expect(text(page, 'Earlier messages didn’t load.')).toBeInViewport();
+  const numbers = async () =>
+    (await list.getByText(/^Message \d+$/).allTextContents()).map((said) => Number(said.slice(8)));
+  const [top] = await numbers();
   await page.unroute(isHistory);
-  await expect(message(120)).toBeAttached();
-  await expect(message(152)).toBeInViewport();
-  const numbers = (await list.getByText(/^Message \d+$/).allTextContents()).map((said) => Number(said.slice(8)));
-  expect(numbers).toEqual(Array.from({ length: 100 }, (_, index) => numbers[0] + index));
+  await expect(message(top - 30)).toBeAttached();
+  await expect(message(top + 1)).toBeInViewport();
+  const inPageOrder = await numbers();
+  expect(inPageOrder).toEqual(Array.from({ length: 100 }, (_, index) => inPageOrder[0] + index));
   expect(await unread()).toBe(5);
 
   await tap(page, '5 new');

@@ -5,14 +5,9 @@ import { type ReactNode, useState } from 'react';
 import { View } from 'react-native';
 import { api, refresh, showFailure, useApiQuery, useIsOnline } from '../../data';
 import { ConfirmDialog, ListItem, Sheet, showToast, Text } from '../../ui';
-
-
-import { PlayerLink } from '../players';
-
-
 import { Ban, Check, Flag, Lock, Pencil, Pin, Reply, Trash2, VolumeX } from '../../ui/icons';
 import { WritingSheet } from '../news';
-
+import { PlayerLink } from '../players';
 
 import { Quote } from './bubble';
 import { LOBBY } from './cache';

@@ -50,7 +50,7 @@ function EditLeague({ table: { league, items } }: { table: LeagueTable }): React
   const remove = useApiMutation('DELETE /leagues/:leagueId');
   useEffect(() => void (edit.isSuccess && goBack(`/leagues/${leagueId}`)), [edit.isSuccess, leagueId]);
   useEffect(
-    () => void (remove.isSuccess && router.dismissTo(`/clubs/${league.clubId}`)),
+    () => void (remove.isSuccess && router.dismissTo(`/clubs/${league.clubId}?tab=leagues`)),
     [remove.isSuccess, league.clubId],
   );
 

@@ -93,6 +93,7 @@ export const termsPage = (): Page => ({
     [t('If someone does not')]: [
       t('You can report any message to the club’s staff, and block its writer.'),
       t('Staff can delete messages, and mute or remove members.'),
+      t('Staff can read a reported message until they dismiss the report, even once it is deleted.'),
       withLink('/contact', (link) =>
         tParts(
           'Whoever runs this server can disable or delete an account or a club. <link>Tell them</link> if staff do not act.',
