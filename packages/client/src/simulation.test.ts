@@ -18,6 +18,7 @@ import { ID, openRoom } from './testing/room';
 import { trueTournament } from './testing/true-tournament';
 
 const BETWEEN_EVENTS_MS = 60_000;
+const HARMLESS_TWICE = ['seat', 'drawSeats', 'start', 'closeEntries', 'countChips', 'handForHand', 'handPlayed'];
 
 /** A device that believes the true seat taken would show another, and the room would no longer be the true one. */
 function wouldReseat(ledger, requests, nowMs) {
@@ -164,7 +165,7 @@ class Evening {
       for (const [index, report] of (isOneThing ? reports.slice(0, 1) : reports).entries()) {
         const [actionId, truth] = [report.id, truths[index]];
         if (!isOneThing && reports.length > 1) need(separations, { type: 'separate', actionId }, action);
-        const isRepeat = told.has(truth) && !['seat', 'drawSeats', 'start', 'closeEntries'].includes(action.type);
+        const isRepeat = told.has(truth) && !HARMLESS_TWICE.includes(action.type);
         if (!truth || isRepeat) need(undos, { type: 'undo', actionId }, report.action);
         else if (truth.seat && !isDeepStrictEqual(truth.seat, report.action.seat)) {
           need(amendments, { type: 'amend', actionId, action: truth }, truth);
@@ -203,6 +204,7 @@ async function play(seed) {
     const entries = floorEntries(room.ledger.floor);
     expect(Object.fromEntries(entries.map((entry) => [entry.playerId, entry]))).toMatchObject(result);
     expect(entries).toHaveLength(Object.keys(result).length);
+    expect(room.ledger.floor.handForHand.handNo).toBe(2);
     expect(foldLog(room.ledger.log).floor).toEqual(room.ledger.floor);
     for (const device of room.devices) expect(device.ledger().floor).toEqual(room.ledger.floor);
   } catch (error) {

@@ -20,6 +20,7 @@ const play = z.discriminatedUnion('type', [
     seat: seat.optional(),
     wasOut: z.boolean().optional(),
     isReEntry: z.boolean().optional(),
+    isAlternate: z.boolean().optional(),
     isReseated: z.boolean().optional(),
     isOwed: z.boolean().optional(),
     bonusChips: chips.optional(),

@@ -89,6 +89,7 @@ function playRequests<Shape extends z.ZodRawShape>(shape: Shape) {
       playerId: id,
       amount: money.optional().describe('The total paid'),
       seat: seat.optional(),
+      isAlternate: z.boolean().optional().describe('They wait, even if a seat is free'),
       chips: chips.optional().describe('The total that the player receives'),
       fee: money.optional(),
       bounty: money.optional(),

@@ -22,6 +22,7 @@ export function trueTournament(random) {
   });
   const waiting = field(5 + Math.floor(random() * 14));
   const tableCount = Math.ceil((waiting.length + 1) / 6);
+  settings.tableCount = pickOne([null, tableCount], random);
   const players = new Map();
   const exits = [];
   const events = [];
@@ -67,8 +68,7 @@ export function trueTournament(random) {
     Object.assign(player, { seat: keepsSeat ? player.seat : freeSeat(), isIn: true });
     return [knockout, pay(player, 'rebuy', { forBounty: bounty, wasOut: true, seat: player.seat })];
   }
-  function move() {
-    const player = pickOne(stillIn(), random);
+  function move(player = pickOne(stillIn(), random)) {
     player.seat = freeSeat();
     return { type: 'seat', playerId: player.id, ...player.seat };
   }
@@ -81,14 +81,23 @@ export function trueTournament(random) {
   );
   for (let left = 4 + Math.floor(random() * 12); left > 0 || waiting.length > 0; left--) {
     const [roll, anyone] = [random(), pickOne(stillIn(), random)];
-    if (roll < 0.2 && waiting.length > 0) events.push([checkIn(freeSeat())]);
+    if (roll < 0.08 && waiting.length > 0) {
+      const { seat, ...alternate } = checkIn(freeSeat());
+      events.push([{ ...alternate, isAlternate: true }], [move(players.get(alternate.playerId))]);
+    } else if (roll < 0.2 && waiting.length > 0) events.push([checkIn(freeSeat())]);
     else if (roll < 0.55 && comeback) events.push(comeBack());
     else if (roll < 0.65 && comeback === 'rebuy') events.push([pay(anyone, 'rebuy', { wasOut: false })]);
     else if (roll < 0.75) events.push([pay(anyone, 'addOn')]);
     else if (roll < 0.85 && stillIn().length > 3) events.push([knockOut(1)]);
     else events.push([move()]);
   }
-  events.push([{ type: 'closeEntries' }]);
+  const stacks = stillIn().map(({ id }, index) => ({ playerId: id, chips: 100 + index }));
+  events.push(
+    [{ type: 'closeEntries' }],
+    [{ type: 'countChips', stacks }],
+    [{ type: 'handForHand' }],
+    [{ type: 'handPlayed', handNo: 1, seconds: 120 }],
+  );
   // Some are left unfinished, so that there are seats to compare.
   const ending = pickOne(['won', 'chopped', 'unfinished'], random);
   const remaining = ending === 'won' ? 1 : 3;

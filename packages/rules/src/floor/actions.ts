@@ -33,6 +33,8 @@ export interface Purchase {
   seat?: Seat;
   /** The device had shown another, which turned out not to be free. */
   isReseated?: boolean;
+  /** The room was full, so they were told to wait. */
+  isAlternate?: boolean;
   /** No cash changed hands, and the player settles later. */
   isOwed?: boolean;
   /** The part of `payment.chips` above the usual: an early bird's, or given by hand. */
@@ -136,6 +138,7 @@ export interface PurchaseRequest extends Partial<Omit<Payment, 'pool'>> {
   currency?: string;
   wasOut?: boolean;
   seat?: Seat;
+  isAlternate?: boolean;
   isOwed?: boolean;
 }
 

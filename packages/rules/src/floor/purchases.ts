@@ -11,8 +11,8 @@ export function completePurchase(floor: Floor, request: PurchaseRequest, random:
   const wasOut = followsKnockout(floor, request);
   const payment = paymentOf(priceAt(floor, request, atMs), request);
   const bonusChips = payment.chips - priceFor(floor.settings, request, false).chips;
-  const seat = seatFor(floor, request, random);
-  const isReseated = seat !== undefined && request.seat !== undefined && seat !== request.seat;
+  const place = placeFor(floor, request, random);
+  const isReseated = place !== null && request.seat !== undefined && place !== request.seat;
   return {
     type,
     playerId,
@@ -20,7 +20,7 @@ export function completePurchase(floor: Floor, request: PurchaseRequest, random:
     currency,
     ...(type === 'rebuy' && { wasOut }),
     ...(type === 'rebuy' && floor.settings.rebuy?.isReEntry && { isReEntry: true }),
-    ...(seat && { seat }),
+    ...(place && (place === 'queue' ? { isAlternate: true } : { seat: place })),
     ...(isReseated && { isReseated }),
     ...(isOwed && { isOwed }),
     ...(bonusChips > 0 && { bonusChips }),
@@ -101,15 +101,19 @@ function paymentOf(list: Price, given: Partial<Price>): Payment {
   return { amount, pool: amount - bounty - fee, fee, bounty, chips: given.chips ?? list.chips };
 }
 
-function seatFor(floor: Floor, { type, playerId, seat: shown }: PurchaseRequest, random: Random): Seat | undefined {
+function placeFor(floor: Floor, request: PurchaseRequest, random: Random): Seat | 'queue' | null {
+  const { type, playerId, seat: shown, isAlternate } = request;
   const out = floor.players.get(playerId)?.out;
-  if (type === 'addOn' || (type === 'rebuy' && !out)) return undefined;
+  if (type === 'addOn' || (type === 'rebuy' && !out)) return null;
+  if (isAlternate && !shown) return 'queue';
   const own = floor.settings.rebuy?.isReEntry ? null : out?.lastSeat;
   const kept = [shown, own].find(
     (seat) => seat && !occupantOf(floor, seat) && (type === 'checkIn' || isTableInPlay(floor, seat.tableNo)),
   );
+  if (kept) return kept;
+  if (!hasSeatToSpare(floor)) return 'queue';
   // A device that showed a seat knows of a draw, which may have yet to arrive.
-  return kept ?? ((floor.areSeatsDrawn || shown) && hasSeatToSpare(floor) ? drawLateSeat(floor, random) : undefined);
+  return floor.areSeatsDrawn || shown ? (drawLateSeat(floor, random) ?? null) : null;
 }
 
 export function applyPurchase(floor: Floor, { type, playerId, payment, seat, isReEntry, isOwed }: Purchase): void {

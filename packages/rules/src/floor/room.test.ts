@@ -84,6 +84,19 @@ describe('a room with so many tables', () => {
     expect(night.summary.alternates).toEqual(['P25', 'P26', 'P1', 'Late']);
   });
 
+  test('what a device told a player stands, or staff hear that it did not', () => {
+    const night = drawn(ROOM, 24);
+    const { tableNo, seatNo } = night.entry('P1');
+    night.out('P1');
+    const toldToWait = night.do({ type: 'checkIn', playerId: 'Told to wait', isAlternate: true });
+    night.do({ type: 'amend', actionId: toldToWait, action: { type: 'checkIn', playerId: 'Told to wait', amount: 0 } });
+    expect(night.summary.alternates).toEqual(['Told to wait']);
+    night.do(drawAlternate(night.ledger.floor, 'Told to wait', random));
+    night.do({ type: 'checkIn', playerId: 'Shown that seat', seat: { tableNo, seatNo } });
+    expect(night.ledger.log.at(-1).action).toMatchObject({ isReseated: true, isAlternate: true });
+    expect(night.summary.alternates).toEqual(['Shown that seat']);
+  });
+
   test('a rebuy keeps its own seat while others wait', () => {
     const night = drawn({ ...ROOM, rebuy: { price: 1000, chips: 1, limit: null, isReEntry: false } }, 25);
     const { tableNo, seatNo } = night.entry('P1');

@@ -22,6 +22,6 @@ function playAsShown(request: PlayRequest, action: PlayAction): PlayRequest {
     return { ...request, tableNos: action.tableNos, envelopes: action.envelopes };
   if (request.type === 'goToLevel') return action;
   if (!isPurchase(request) || !isPurchase(action)) return request;
-  const { payment, currency, wasOut, seat, isOwed = false } = action;
-  return { ...request, amount: payment.amount, chips: payment.chips, currency, wasOut, seat, isOwed };
+  const { payment, currency, wasOut, seat, isAlternate, isOwed = false } = action;
+  return { ...request, amount: payment.amount, chips: payment.chips, currency, wasOut, seat, isAlternate, isOwed };
 }

@@ -275,6 +275,7 @@ function keepingTerms(request: PlayRequest, original: Told): PlayRequest {
   const isSame = isSameFact(request, original);
   return {
     seat: original.seat,
+    isAlternate: original.isAlternate,
     isOwed: original.isOwed ?? false,
     ...(isSame && { wasOut: original.wasOut }),
     ...request,

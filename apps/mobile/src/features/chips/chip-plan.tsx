@@ -1,5 +1,5 @@
 import { type ChipSettings, colourUpsOf, levelNumber, shortagesOf, stackOf, unpayableLevels } from '@poker/rules';
-import { colourName, formatChips, formatList, t } from '@poker/words';
+import { colourName, formatChips, formatList, t, unbroken } from '@poker/words';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { ListItem, Notice, Text } from '../../ui';
@@ -24,7 +24,9 @@ export function ChipPlan({ settings, startingChips, players }: Props): ReactNode
     shortages.length > 0 &&
       t('For {players} players and their colour-ups, the case is short of {missing}.', {
         players,
-        missing: formatList(shortages.map(({ value, missing }) => `${formatChips(missing)} × ${formatChips(value)}`)),
+        missing: formatList(
+          shortages.map(({ value, missing }) => unbroken(`${formatChips(missing)} × ${formatChips(value)}`)),
+        ),
       }),
     unpayable.length > 0 &&
       t('These chips cannot pay {count, plural, one {level} other {levels}} {levels}.', {

@@ -1,4 +1,12 @@
-import { alternatesOf, type Floor, floorEntries, isPurchase, type Knockout, type Line } from '@poker/rules';
+import {
+  alternatesOf,
+  type Floor,
+  floorEntries,
+  isPurchase,
+  type Knockout,
+  type Line,
+  tableAdvice,
+} from '@poker/rules';
 import {
   alternateLabel,
   describeWithSeat,
@@ -20,6 +28,8 @@ export function confirmationOf(lines: Line[], before: Floor, floor: Floor, vocab
     return [placesOf(action, floor, vocabulary), ...bountiesToPay(action, before, floor, vocabulary)].join(' · ');
   const number = isPurchase(action) ? alternatesOf(floor).indexOf(action.playerId) + 1 : 0;
   if (number > 0) return `${describeWithSeat(action, vocabulary)} · ${alternateLabel(number)}`;
+  if (isPurchase(action) && action.seat && tableAdvice(floor)?.kind === 'open')
+    return `${describeWithSeat(action, vocabulary)} · ${t('That is a new table')}`;
   if (action.type === 'drawSeats' && action.seats.length === 1) {
     const [seating] = action.seats;
     if (seating) return describeWithSeat({ type: 'seat', ...seating }, vocabulary);

@@ -24,7 +24,7 @@ const levelsSchema = array(
     ante: chips,
     minutes: wholeWithin(LIMITS.levelMinutes),
     isBreak: boolean().required(),
-    note: string().transform((typed) => typed.trim() || undefined),
+    note: string().transform((typed) => typed.replace(/\s+/g, ' ').trim() || undefined),
   }),
 )
   .required()

@@ -15,7 +15,7 @@ export function HandForHandPrompt(): ReactNode {
         <Prompt
           icon={Hand}
           title={reason === 'money' ? t('On the bubble') : t('One from the final table')}
-          detail={t('Every table can wait for the others after each hand.')}
+          detail={t('Keep the tables in step.')}
         >
           <RowButton label={t('Hand for hand')} onPress={() => act({ type: 'handForHand' })} />
         </Prompt>
@@ -37,11 +37,7 @@ export function HandForHandPrompt(): ReactNode {
     );
   }
   return (
-    <Prompt
-      icon={Hand}
-      title={t('Hand {handNo}', { handNo })}
-      detail={t('Each hand takes two minutes off the clock. Resume ends hand for hand.')}
-    >
+    <Prompt icon={Hand} title={t('Hand {handNo}', { handNo })} detail={t('Takes two minutes off.')}>
       <RowButton label={t('Hand played')} onPress={() => act(played)} />
     </Prompt>
   );

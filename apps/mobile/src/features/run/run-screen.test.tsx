@@ -1,4 +1,5 @@
 import { API_VERSION, DEFAULT_SETTINGS, openLedger, recordAll, STRUCTURE_PRESETS, summarise } from '@poker/rules';
+import { printAsync } from 'expo-print';
 import { fireEvent, screen } from 'expo-router/testing-library';
 import { rowStore } from '../../device/row-store';
 import { renderApp } from '../../testing/render-app';
@@ -30,7 +31,7 @@ const tournament = {
   me,
 };
 
-test('a knockout takes two taps, and is stored on the phone while the server cannot take it', async () => {
+test('a knockout takes one tap, and is stored on the phone while the server cannot take it', async () => {
   const replies = {
     'GET /tournaments/t': tournament,
     'GET /tournaments/t/actions': { items: log },
@@ -41,6 +42,18 @@ test('a knockout takes two taps, and is stored on the phone while the server can
   fireEvent.press(await screen.findByRole('button', { name: 'Out: Bob' }));
   expect(await screen.findByText('Bob is out in 3rd')).toBeOnTheScreen();
   expect(await rowStore.read('queue ')).toHaveLength(1);
+});
+
+test('the structure goes to the phone’s printer', async () => {
+  const replies = {
+    'GET /tournaments/t': tournament,
+    'GET /tournaments/t/actions': { items: log },
+    'GET /clubs/c/players': { items: players },
+  };
+  await renderApp({ 'tournaments/[tournamentId]/run': RunScreen }, { url: '/tournaments/t/run', replies });
+  for (const name of ['Tournament options', 'Print or save as PDF', 'Print: Blind structure'])
+    fireEvent.press(await screen.findByRole('button', { name }));
+  expect(printAsync.mock.calls).toMatchObject([[{ html: expect.stringContaining('<td>1</td><td>50 / 100</td>') }]]);
 });
 
 test.each([

@@ -155,13 +155,18 @@ function Reseated(): ReactNode {
     if (!isPurchase(action) || !action.isReseated || actorId !== tournament.me.playerId || noted.includes(id))
       return null;
     const seat = floor.players.get(action.playerId)?.seat;
+    const alternateNo = (tournament.alternates?.indexOf(action.playerId) ?? -1) + 1;
     return (
-      seat && (
+      (seat || alternateNo > 0) && (
         <Prompt
           key={id}
           icon={Armchair}
           title={t('{name}’s seat was taken', { name: nameOf(action.playerId) })}
-          detail={t('They are now at {seat}.', { seat: formatSeat(seat) })}
+          detail={
+            seat
+              ? t('They are now at {seat}.', { seat: formatSeat(seat) })
+              : t('They now wait as alternate #{alternateNo}.', { alternateNo })
+          }
         >
           <RowButton label={t('OK')} onPress={() => outbox?.note(tournament.id, [id]).catch(showFailure)} />
         </Prompt>
