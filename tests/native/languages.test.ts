@@ -8,7 +8,11 @@ const read = (path) => readFileSync(`apps/mobile/${path}`, 'utf8');
 describe.each(Object.keys(LANGUAGES).filter((language) => language !== 'en'))('in %s', (language) => {
   test('iOS can say why each permission is asked for', () => {
     const { locales, ios } = JSON.parse(read('app.json')).expo;
-    const asked = ['NSCameraUsageDescription', ...Object.keys(ios.infoPlist).filter((key) => /Description$/.test(key))];
+    const asked = [
+      'NSCameraUsageDescription',
+      'NSPhotoLibraryUsageDescription',
+      ...Object.keys(ios.infoPlist).filter((key) => /Description$/.test(key)),
+    ];
     expect(Object.keys(locales[language].ios)).toEqual(asked);
   });
 

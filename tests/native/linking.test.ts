@@ -12,7 +12,7 @@ const ON_BOTH = `
   expo expo-application expo-asset expo-audio
   expo-brightness expo-camera expo-clipboard expo-constants expo-crypto expo-dev-client expo-dev-launcher expo-dev-menu
   expo-dev-menu-interface expo-document-picker expo-file-system expo-font
-  expo-image-loader expo-image-manipulator expo-image-picker expo-json-utils expo-keep-awake
+  expo-image-manipulator expo-image-picker expo-json-utils expo-keep-awake
   expo-linear-gradient expo-linking expo-localization expo-manifests expo-modules-core expo-notifications
   expo-print expo-router
   expo-screen-orientation expo-secure-store expo-sharing expo-speech expo-splash-screen expo-sqlite expo-system-ui
@@ -20,7 +20,7 @@ const ON_BOTH = `
   react-native-svg react-native-worklets unimodules-app-loader`;
 const AUDITED = {
   ios: `${ON_BOTH} expo-apple-authentication expo-glass-effect expo-modules-jsi expo-widgets watch-link`,
-  android: `${ON_BOTH} expo-status-bar react-native-notify-kit`,
+  android: `${ON_BOTH} expo-image-loader expo-status-bar react-native-notify-kit`,
 };
 
 const linked = { ios: await linkedOn('ios'), android: await linkedOn('android') };

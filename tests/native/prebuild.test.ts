@@ -72,11 +72,16 @@ describe('the iOS project', () => {
     expect(targets[name].fileSystemSynchronizedGroups.map(({ props }) => props.path)).toEqual([folder, '_shared']);
   });
 
-  test('asks only for the camera and the local network, in its own words', () => {
+  test('asks only for the camera, the local network and a photograph, in its own words', () => {
     const info = readPlist('PokerCompanion/Info.plist');
-    expect(Object.entries(info).filter(([key]) => /UsageDescription/.test(key))).toEqual([
+    expect(
+      Object.entries(info)
+        .filter(([key]) => /UsageDescription/.test(key))
+        .sort(),
+    ).toEqual([
       ['NSCameraUsageDescription', 'Scans players’ passes at the door.'],
       ['NSLocalNetworkUsageDescription', 'Reaches your club’s server on this network.'],
+      ['NSPhotoLibraryUsageDescription', 'Chooses your picture, or your club’s logo.'],
     ]);
     expect(Object.keys(readPlist('PokerCompanion/PokerCompanion.entitlements'))).toEqual([
       'aps-environment',

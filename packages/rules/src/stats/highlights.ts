@@ -14,6 +14,7 @@ export const HIGHLIGHT_TYPES = [
   'knockout',
   'inTheMoney',
   'deal',
+  'chop',
   'out',
   'won',
 ] as const;
@@ -50,6 +51,7 @@ export function highlightsOf({ log, floor: final }: Ledger, playerId: PlayerId):
     if (told) add(told.type, told.playerIds, told.type === 'knockout' ? me.bountiesWon - (was?.bountiesWon ?? 0) : 0);
     if (floor.ending && !wasOver) {
       if (mine.place === 1) add('won');
+      else if (action.type === 'chop' && !was?.out) add('chop');
     } else if (!me.out && mine.winnings > 0 && leftBefore > lastPaidPlace && floor.playersLeft <= lastPaidPlace) {
       // A late entry can put the bubble back, and then only its last bursting counts.
       highlights = highlights.filter(({ type }) => type !== 'inTheMoney');

@@ -1,6 +1,6 @@
 import type { Tournament } from '@poker/contract';
 import { prizeOutlook } from '@poker/rules';
-import { formatDecimal, formatPlace, formatPrize, prizeLabel, t, unbroken } from '@poker/words';
+import { formatDecimal, formatPlace, formatPrize, prizeLabel, t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { Card, Row, Text } from '../../ui';
 import { useMyNight } from './use-my-night';
@@ -18,7 +18,7 @@ export function MyOutlook({ tournament }: { tournament: Tournament }): ReactNode
     [t('You’re sure of')]: sure && formatPrize(sure, currency),
     [t('Next prize')]:
       next && t('{prize} for {place}', { prize: formatPrize(next, currency), place: prizeLabel(next) }),
-    [t('If you went out now')]: [points, rank].flatMap((part) => (part ? unbroken(part) : [])).join(' · '),
+    [t('If you went out now')]: [points, rank].filter(Boolean).join('\n'),
   }).filter(([, value]) => value);
   if (lines.length === 0) return null;
   return (

@@ -48,6 +48,8 @@ function SessionNotifier(): null {
     }
     const isThere = path === addressOf(notification);
     if (isThere && notification.kind === 'chat') return;
+    // The tournament's own screens show the result, and a host who plays must not have the controls covered.
+    if (notification.kind === 'results' && path.startsWith(`/tournaments/${notification.tournamentId}`)) return;
     const open = { label: t('Open'), onPress: () => openNotification(notification) };
     showToast(`${notification.title}\n${notification.body}`, isThere ? undefined : open);
   });

@@ -20,6 +20,8 @@ function describe({ type, level }: Highlight, names: string): string {
       return t('In the money');
     case 'deal':
       return t('Agreed a deal');
+    case 'chop':
+      return t('Stopped with a chop');
     case 'won':
       return t('Finished first');
     case 'out':

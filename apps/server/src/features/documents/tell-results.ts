@@ -2,7 +2,7 @@ import { areEntriesOpen, type FloorEntry, hasWonSeat, type Ledger, summarise, wo
 import type { Db } from '../../db/database';
 import type { ResultOccasion } from '../../db/schema/notifications';
 import { loadResultReaders, saveResultNotices, withdrawNotifications } from '../notifications';
-import { leagueAfterNight, leagueIdOf, loadSeason, shareOf } from '../seasons';
+import { leagueAfterNight, seasonWithin, shareOf } from '../seasons';
 
 /** A night that was played longer ago, and is only now uploaded or corrected, is no news. */
 const NEWS_FOR_MS = 24 * 3_600_000;
@@ -21,10 +21,10 @@ export async function tellResults(
 ): Promise<void> {
   const [before, after] = [placedAmong(entries.before), placedAmong(entries.after)];
   const isOpen = areEntriesOpen(floor, Date.now());
+  const hasChanged = (id: string): boolean =>
+    TOLD_FIELDS.some((field) => before.get(id)?.[field] !== after.get(id)?.[field]);
   // Entries can close by the clock, with no write, so whoever was waiting to rebuy is looked at again.
-  const isConcerned = (id: string): boolean =>
-    TOLD_FIELDS.some((field) => before.get(id)?.[field] !== after.get(id)?.[field]) ||
-    (!isOpen && after.get(id)?.holdsSlot === true);
+  const isConcerned = (id: string): boolean => hasChanged(id) || (!isOpen && after.get(id)?.holdsSlot === true);
   const concerned = [...new Set([...before.keys(), ...after.keys()])].filter(isConcerned);
   if (concerned.length === 0) return;
 
@@ -33,6 +33,7 @@ export async function tellResults(
   const withdrawnIds: number[] = [];
   const notices: { userId: string; playerId: string; occasion: Omit<ResultOccasion, 'league'> }[] = [];
   for (const { playerId, userId, notice } of await loadResultReaders(tx, tournamentId, concerned)) {
+    if (notice && !hasChanged(playerId)) continue;
     const entry = after.get(playerId);
     const { sent, isRevised = false } = notice?.occasion ?? {};
     const isWrong = floor.ending !== null && (sent?.place !== entry?.place || sent?.winnings !== entry?.winnings);
@@ -48,8 +49,8 @@ export async function tellResults(
   await withdrawNotifications(tx, withdrawnIds);
   if (notices.length === 0) return;
 
-  const leagueId = await leagueIdOf(tx, tournamentId);
-  const league = leagueId ? leagueAfterNight(await loadSeason(tx, leagueId), tournamentId, floor) : null;
+  const season = await seasonWithin(tx, tournamentId);
+  const league = season && leagueAfterNight(season, tournamentId, floor);
   await saveResultNotices(
     tx,
     tournamentId,

@@ -1,2 +1,3 @@
 export { leagueAfterNight, shareOf } from './after-night';
-export { type LoadedSeason, leagueIdOf, loadSeason, roundScorer } from './season';
+export { leagueIdOf, seasonWithin } from './of-tournament';
+export { type LoadedSeason, loadSeason, roundScorer } from './season';

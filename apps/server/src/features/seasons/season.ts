@@ -92,9 +92,3 @@ function loadRounds(db: Db, leagueId: string) {
     .where(and(eq(tournaments.leagueId, leagueId), ne(tournaments.status, 'cancelled')))
     .orderBy(tournaments.startsAt, tournaments.createdAt);
 }
-
-/** From the row, since a log can name a league that has since been deleted. */
-export async function leagueIdOf(db: Db, tournamentId: string): Promise<string | null> {
-  const [row] = await db.select({ id: tournaments.leagueId }).from(tournaments).where(eq(tournaments.id, tournamentId));
-  return row?.id ?? null;
-}

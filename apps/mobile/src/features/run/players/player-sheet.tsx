@@ -7,6 +7,7 @@ import { Button, ListItem, Row, Text } from '../../../ui';
 import { Armchair, ArrowRightLeft, Lock, LockOpen, Pencil, Plus, UserMinus, UserX } from '../../../ui/icons';
 import { RenameForm } from '../../device-games/later';
 import { useDocument, useIsOnDevice, useKnockOutInFull } from '../../document';
+import { PlayerLink } from '../../players';
 import { SwapForm } from '../log/swap-form';
 import { SeatPlayer } from '../tables/seat-form';
 import { BonusChips } from './bonus-chips';
@@ -18,7 +19,7 @@ export function useOpenPlayer(): (playerId: string) => void {
 }
 
 function PlayerSheet({ playerId }: { playerId: string }): ReactNode {
-  const { floor, tournament, nameOf, money, act, open } = useDocument();
+  const { floor, tournament, nameOf, money, act, open, close } = useDocument();
   const knockOut = useKnockOutInFull();
   const isOnDevice = useIsOnDevice(tournament.id);
   const player = floor.players.get(playerId);
@@ -100,6 +101,7 @@ function PlayerSheet({ playerId }: { playerId: string }): ReactNode {
         />
       )}
       {(state === 'registered' || state === 'waitlisted') && <TakeOffTheList playerId={playerId} />}
+      {!isOnDevice && <PlayerLink clubId={tournament.clubId} playerId={playerId} onLeave={close} />}
     </>
   );
 }
