@@ -168,11 +168,11 @@
 }
 .seats ol {
   align-self: center;
-  font-size: 1.25rem;
+  font-size: 1.15rem;
   column-gap: 2.2rem;
 }
 .seats li {
-  padding: 0.33em 0;
+  padding: 0.26em 0;
   break-inside: avoid;
 }
 .seats .columns-1 {
@@ -186,7 +186,7 @@
   column-count: 3;
 }
 .seats .columns-4 {
-  font-size: 0.92rem;
+  font-size: 0.84rem;
   column-count: 4;
   column-gap: 1.4rem;
 }
@@ -223,6 +223,12 @@
 }
 .halves .time {
   font-size: 7rem;
+}
+.halves .crowded .time {
+  font-size: 5rem;
+}
+.crowded .note {
+  font-size: 1rem;
 }
 .chips {
   display: flex;
@@ -295,10 +301,12 @@
   font-weight: 700;
 }
 .podium .name {
-  display: block;
   font-size: 1.6rem;
-  line-height: 1.1;
   overflow-wrap: break-word;
+}
+.podium .name span {
+  display: block;
+  line-height: 1.1;
 }
 .podium .step {
   height: 4rem;
@@ -312,20 +320,23 @@
   order: -1;
 }
 .place-2 .step {
-  height: 6rem;
+  height: 5.6rem;
 }
 .place-1 .name {
   font-size: 2.4rem;
 }
 .podium .place-1 .step {
-  height: 8.5rem;
+  height: 7.5rem;
   background: var(--accent);
   color: #1c1503;
 }
 .podium .place-1.shared {
   flex-basis: 24rem;
 }
-.podium .shared .name {
+.podium .shared .step {
+  max-height: 5.6rem;
+}
+.podium .shared .name span {
   display: inline;
 }
 .shared.place-1 .name {

@@ -60,7 +60,7 @@ const Seats = ({ clock, seats, columns, page }: Of<'seats'>): VNode => (
 
 const Break = ({ clock, colourUp, notes, panel }: Of<'break'>): VNode => (
   <main class="halves">
-    <div>
+    <div class={notes.length > 2 || notes.join().length > 70 ? 'crowded' : undefined}>
       <Clock clock={clock} />
       {colourUp && (
         <p class="chips" aria-hidden>

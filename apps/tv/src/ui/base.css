@@ -12,7 +12,6 @@ body {
   color: var(--text);
   font-family: "Inter Variable", system-ui, sans-serif;
   font-weight: 600;
-  font-variant-numeric: tabular-nums;
   line-height: 1.25;
 }
 h1,
@@ -24,6 +23,11 @@ input {
 }
 ol {
   list-style: none;
+}
+[role="timer"],
+.amount,
+.value {
+  font-variant-numeric: tabular-nums;
 }
 .cut {
   overflow: hidden;

@@ -10,22 +10,15 @@ export const playerCountOf = ({ playerCount }: Board): string =>
 export function wordStatus(board: Board | null, room: Room, nowMs: number): string {
   const time = timeInRoom(nowMs, room);
   if (!board || board.status === 'cancelled') return time;
-  if (board.status !== 'finished') return `${wordEntries(board, room, nowMs)} · ${time}`;
+  if (board.status !== 'finished') return wordEarlyBird(board, room, nowMs) ?? `${wordEntries(board, room, nowMs)} · ${time}`;
   const { startedAtMs, endedAtMs } = board;
   const length = startedAtMs && endedAtMs && formatMinutes(Math.round((endedAtMs - startedAtMs) / 60_000));
   return [playerCountOf(board), length].filter(Boolean).join(' · ');
 }
 
 function wordEntries(board: Board, room: Room, nowMs: number): string {
-  const { entriesCloseAtMs, closingLevel, blindStructure, earlyBird } = board;
+  const { entriesCloseAtMs, closingLevel, blindStructure } = board;
   if (isClosedAt(entriesCloseAtMs, nowMs)) return t('Entries closed');
-  if (earlyBird?.untilMs === null && board.status === 'scheduled')
-    return t('Early bird: +{chips, number} chips until the start', { chips: earlyBird.chips });
-  if (earlyBird?.untilMs && nowMs < earlyBird.untilMs)
-    return t('Early bird: +{chips, number} chips until {time}', {
-      chips: earlyBird.chips,
-      time: timeInRoom(earlyBird.untilMs, room),
-    });
   const firstClosed = closingLevel === null ? null : indexOfLevel(blindStructure, closingLevel + 1);
   if (closingLevel === null || firstClosed === null) return t('Entries open');
   const { index, level } = readClock(board.clock, blindStructure, nowMs);
@@ -34,4 +27,14 @@ function wordEntries(board: Board, room: Room, nowMs: number): string {
   return entriesCloseAtMs
     ? t('Entries close at {time}', { time: timeInRoom(entriesCloseAtMs, room) })
     : t('Entries close after level {level}', { level: closingLevel });
+}
+
+function wordEarlyBird({ earlyBird, status }: Board, room: Room, nowMs: number): string | null {
+  if (!earlyBird) return null;
+  const { chips, untilMs } = earlyBird;
+  if (untilMs === null)
+    return status === 'scheduled' ? t('Early bird: +{chips, number} chips until the start', { chips }) : null;
+  return nowMs < untilMs
+    ? t('Early bird: +{chips, number} chips until {time}', { chips, time: timeInRoom(untilMs, room) })
+    : null;
 }
