@@ -77,7 +77,7 @@ const test = base.extend({
       const api = apiFor(server, token);
       const [{ id: tournamentId, clubId, leagueId }] = (await api('GET /me/tournaments')).items;
       const codes = {
-        tv: await api('POST /tournaments/:tournamentId/display-link', { tournamentId }),
+        pair: { code: 'ABC234' },
         standings: await api('POST /leagues/:leagueId/public-link', { leagueId }),
         join: await api('POST /clubs/:clubId/invite-link', { clubId }),
       };

@@ -111,12 +111,11 @@ test('a club night: a newcomer goes from an invitation to the league table, and 
   });
 
   await test.step('seats are drawn, the TV goes on, and she is moved', async () => {
-    await tap(host, 'Tournament options', 'Show on a TV', 'Create link');
-    tv = await phone(null, await text(host, /\/tv\//).textContent(), {
-      ...LAPTOP,
-      viewport: { width: 1280, height: 720 },
-    });
-    await tap(host, 'Close');
+    tv = await phone(null, '/tv', { ...LAPTOP, viewport: { width: 1280, height: 720 } });
+    await tap(host, 'Tournament options', 'Show on a TV');
+    await field(host, 'Code on the screen').fill(await text(tv, /^[0-9A-Z]{3} [0-9A-Z]{3}$/).textContent());
+    await tap(host, 'Pair screen');
+    await expect(text(tv, 'Opening Night')).toBeVisible();
     await look(host, 'checked in');
     await tap(host, 'Draw seats');
     await look(host, 'drawn');
@@ -153,7 +152,7 @@ test('a club night: a newcomer goes from an invitation to the league table, and 
     await knockOut(host, 'Alex', 'Sam');
     await knockOut(host, 'Maya', 'Sam');
     await expect(text(host, 'Sam wins')).toBeVisible();
-    await expect(text(tv, 'Finished')).toBeVisible();
+    await expect(text(tv, /^Winner/)).toBeVisible();
     await look(tv, 'tv finished');
     await expect(text(maya, 'You finished 2nd')).toBeVisible();
     await look(maya, 'cashed');

@@ -129,7 +129,7 @@ test('plain files are enough: a game, its display in a second window, the next g
     await field(page, 'Name').fill('Cy');
     await tap(page, 'Save');
     for (const name of ['Cy', 'Bob']) await knockOut(page, name);
-    await expect(text(display, 'Finished')).toBeVisible();
+    await expect(text(display, /^Winner/)).toBeVisible();
 
     await page.goto(`${site}quick-game`);
     await expect(field(page, 'Who is playing?')).toHaveValue('Ann, Bob, Cy');

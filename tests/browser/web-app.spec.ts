@@ -12,15 +12,13 @@ async function runningNight(server) {
   return { ...club, ...night, address: `/tournaments/${night.tournamentId}` };
 }
 
-test('sign-in, Home, the clock and the TV open without the second download', async ({ phone, server }) => {
-  const { host, address, tournamentId } = await runningNight(server);
-  const { code } = await host.api('POST /tournaments/:tournamentId/display-link', { tournamentId });
+test('sign-in, Home and the clock open without the second download', async ({ phone, server }) => {
+  const { host, address } = await runningNight(server);
   const prepare = (page) => page.route(LATER_SCREENS, (route) => route.abort());
   for (const [person, path] of [
     [null, '/'],
     [host, '/'],
     [host, `${address}/clock`],
-    [null, `/tv/${code}`],
   ]) {
     const page = await phone(person, server.url + path, { prepare });
     await expect(page.getByRole('timer').or(button(page, 'Sign in'))).toBeVisible();

@@ -30,15 +30,23 @@ test('Chromium 69 shows every scene, with no error', { timeout: 600_000 }, async
   const server = await startTestServer({ webDir: WEB_DIR });
   onTestFinished(() => server.stop());
   const joining = vi.spyOn(server.services.groups, 'add');
-  const scenes = Object.entries(await stageScenes(server)).map(([name, scene]) => [join(SHOTS, `${name}.png`), ...scene]);
+  const scenes = Object.entries(await stageScenes(server)).map(([name, scene]) => [
+    join(SHOTS, `${name}.png`),
+    ...scene,
+  ]);
   const urls = Object.fromEntries(scenes.map(([picture, path]) => [picture, server.url + path]));
 
-  const { stdout } = await promisify(execFile)('xvfb-run', ['-a', '-s', '-screen 0 1280x720x24', QT_PYTHON, '-c', VIEWER, JSON.stringify(urls)], {
-    env: { ...process.env, QTWEBENGINE_DISABLE_SANDBOX: '1' },
-  });
+  const { stdout } = await promisify(execFile)(
+    'xvfb-run',
+    ['-a', '-s', '-screen 0 1280x720x24', QT_PYTHON, '-c', VIEWER, JSON.stringify(urls)],
+    {
+      env: { ...process.env, QTWEBENGINE_DISABLE_SANDBOX: '1' },
+    },
+  );
   const { agent, shown, errors } = JSON.parse(stdout);
   expect([agent, errors]).toEqual([expect.stringContaining('Chrome/69.'), []]);
-  for (const [picture, , words] of scenes) expect.soft(shown[picture].toLowerCase(), picture).toContain(words.toLowerCase());
+  for (const [picture, , words] of scenes)
+    expect.soft(shown[picture].toLowerCase(), picture).toContain(words.toLowerCase());
   // A page polls when the hub is down, so only this shows that SignalR runs there.
   expect(joining.mock.calls.length).toBeGreaterThanOrEqual(scenes.length);
 });

@@ -16,6 +16,6 @@ const { myPlayerId: playerId } = await api('GET /clubs/:clubId', { clubId });
 const codes = {
   join: (await api('POST /clubs/:clubId/invite-link', { clubId })).code,
   standings: (await api('POST /leagues/:leagueId/public-link', { leagueId })).code,
-  tv: (await api('POST /tournaments/:tournamentId/display-link', { tournamentId })).code,
+  pair: 'ABC234',
 };
 process.send({ url: server.url, tokens, ids: { clubId, leagueId, tournamentId, playerId }, codes });

@@ -9,7 +9,8 @@ import { localeOf } from './locale';
 import { addressForLinks } from './network';
 
 // not-words: stricter than the app's, and in terms that an old browser knows
-const POLICY = "default-src 'self'; style-src 'unsafe-inline'; connect-src 'self' ws: wss:; base-uri 'none'; frame-ancestors 'none'";
+const POLICY =
+  "default-src 'self'; style-src 'unsafe-inline'; connect-src 'self' ws: wss:; base-uri 'none'; frame-ancestors 'none'";
 
 /** What a page is to show, by the code in its address. Null for one that finds out for itself. */
 type Loader = ((code: string) => Promise<{ language: Language }>) | null;
@@ -31,7 +32,10 @@ export function servePages(app: FastifyInstance, config: Config, loaders: Record
       const language = first?.language ?? (isLanguage(wanted) ? wanted : languageOf(localeOf(request)));
       const start: PageStart = { serverMs: Date.now(), address: addressForLinks(config, request.ip), reply: first };
       const json = JSON.stringify(start).replaceAll('<', '\\u003c');
-      reply.type('text/html; charset=utf-8').header('cache-control', 'no-store').header('content-security-policy', POLICY);
+      reply
+        .type('text/html; charset=utf-8')
+        .header('cache-control', 'no-store')
+        .header('content-security-policy', POLICY);
       return pages.get(language)?.replace('%START%', () => json);
     });
   }

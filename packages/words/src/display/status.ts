@@ -10,7 +10,8 @@ export const playerCountOf = ({ playerCount }: Board): string =>
 export function wordStatus(board: Board | null, room: Room, nowMs: number): string {
   const time = timeInRoom(nowMs, room);
   if (!board || board.status === 'cancelled') return time;
-  if (board.status !== 'finished') return wordEarlyBird(board, room, nowMs) ?? `${wordEntries(board, room, nowMs)} · ${time}`;
+  if (board.status !== 'finished')
+    return wordEarlyBird(board, room, nowMs) ?? `${wordEntries(board, room, nowMs)} · ${time}`;
   const { startedAtMs, endedAtMs } = board;
   const length = startedAtMs && endedAtMs && formatMinutes(Math.round((endedAtMs - startedAtMs) / 60_000));
   return [playerCountOf(board), length].filter(Boolean).join(' · ');

@@ -23,7 +23,7 @@ export function finishLine(entry: Entry | undefined): string | null {
 }
 
 /** Null when the host has not said what a stack is. */
-export function averageStack({ chipsInPlay, playersLeft }: FloorSummary): number | null {
+function averageStack({ chipsInPlay, playersLeft }: FloorSummary): number | null {
   return chipsInPlay > 0 && playersLeft > 0 ? Math.round(chipsInPlay / playersLeft) : null;
 }
 
@@ -36,7 +36,7 @@ function shortChips(chips: number): string {
 }
 
 /** As a tile's label and figure. A break counts by the blinds that follow it. */
-export function averageStackTile(tournament: Tournament, levelIndex: number): Record<string, string> {
+function averageStackTile(tournament: Tournament, levelIndex: number): Record<string, string> {
   const stack = averageStack(tournament);
   if (stack === null) return {};
   const bigBlind = tournament.blindStructure.slice(levelIndex).find(({ isBreak }) => !isBreak)?.bigBlind;

@@ -1,6 +1,5 @@
 export { ChipLeaders } from './chip-leaders';
-export { Countdown, LevelProgress, TimeToBreak } from './countdown';
-export { averageStack, myEntry, seatOf, winnersLine } from './figures';
+export { myEntry, seatOf, winnersLine } from './figures';
 export { LiveClockScreen } from './live-clock-screen';
 export { LiveBanner, LiveNow } from './live-now';
 export { MySeat } from './my-seat';

@@ -75,7 +75,10 @@ async function loadLeague(db: Db, setting: Setting, leagueId: string, tournament
   const isInPlay = tournamentId && floor && !floor.ending && floor.clock.state !== 'ready';
   const table: Pick<Standing, 'playerId' | 'rank' | 'points' | 'trend'>[] =
     (isInPlay && leagueAfterNight(season, tournamentId, floor)?.table) || season.rows;
-  const top = [...table].sort((a, b) => a.rank - b.rank).slice(0, LEAGUE_LINES);
+  const top = table
+    .filter(({ points }) => points !== 0)
+    .sort((a, b) => a.rank - b.rank)
+    .slice(0, LEAGUE_LINES);
   const ids = top.map(({ playerId }) => playerId);
   const named = await db.select({ id: players.id, name: players.name }).from(players).where(inArray(players.id, ids));
   const lines = top.map(({ playerId, rank, points, trend }) => ({
