@@ -2,8 +2,8 @@ import type { Lobby, Message } from '@poker/contract';
 import { t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
+import { ClubAvatar } from '../../data';
 import {
-  Avatar,
   formatDayAndTime,
   formatTime,
   IconButton,
@@ -44,6 +44,7 @@ export const whenSaid = ({ createdAt, editedAt, deleted }: Message): string =>
   editedAt && !deleted ? `${timeOf(createdAt)} · ${t('Edited {when}', { when: timeOf(editedAt) })}` : timeOf(createdAt);
 
 interface Props {
+  clubId: string;
   tournamentId: string;
   message: Message;
   lobby: Lobby;
@@ -54,6 +55,7 @@ interface Props {
 }
 
 export function Bubble({
+  clubId,
   tournamentId,
   message,
   lobby,
@@ -90,7 +92,7 @@ export function Bubble({
         marginLeft: isMine ? 40 : 0,
       }}
     >
-      {!isMine && <Avatar name={authorName} size={32} />}
+      {!isMine && <ClubAvatar clubId={clubId} playerId={message.authorId} name={authorName} size={32} />}
       <View
         style={{
           flexShrink: 1,

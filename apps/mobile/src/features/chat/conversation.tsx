@@ -54,6 +54,7 @@ export function Conversation({ tournament, lobby, isLobbyFresh, history, message
           <>
             {message.seq === unreadFromSeq && <UnreadLine />}
             <Bubble
+              clubId={tournament.clubId}
               tournamentId={tournamentId}
               message={message}
               lobby={lobby}
