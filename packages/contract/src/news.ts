@@ -6,6 +6,7 @@ import { id, instant, itemsOf, paragraphs, was } from './fields';
 const post = z.object({
   id,
   body: z.string(),
+  authorId: id,
   authorName: z.string(),
   createdAt: instant,
   editedAt: instant.nullable(),

@@ -2,9 +2,8 @@ import type { Club, NewsPost } from '@poker/contract';
 import { hasRole, NOTICE_LIMITS } from '@poker/rules';
 import { t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
-import { Loaded, newId, useApiMutation, usePagedQuery } from '../../data';
+import { ClubAvatar, Loaded, newId, useApiMutation, usePagedQuery } from '../../data';
 import {
-  Avatar,
   Button,
   Card,
   ConfirmDialog,
@@ -60,7 +59,11 @@ export function NewsTab({ club }: { club: Club }): ReactNode {
       <Loaded query={news}>
         {(posts) => (
           <LongList isSpaced items={posts} keyOf={({ id }) => id} header={header} onEndReached={news.loadMore}>
-            {(post) => <Post post={post}>{isStaff && controls(post)}</Post>}
+            {(post) => (
+              <Post clubId={clubId} post={post}>
+                {isStaff && controls(post)}
+              </Post>
+            )}
           </LongList>
         )}
       </Loaded>
@@ -88,7 +91,7 @@ export function NewsTab({ club }: { club: Club }): ReactNode {
   );
 }
 
-function Post({ post, children }: { post: NewsPost; children: ReactNode }): ReactNode {
+function Post({ clubId, post, children }: { clubId: string; post: NewsPost; children: ReactNode }): ReactNode {
   const { authorName, body, createdAt, editedAt, pinnedAt } = post;
   const { accent } = useColors();
   const edited = editedAt ? `\n${t('Edited {when}', { when: formatDayAndTime(editedAt) })}` : '';
@@ -103,7 +106,7 @@ function Post({ post, children }: { post: NewsPost; children: ReactNode }): Reac
         </Row>
       )}
       <ListItem
-        leading={<Avatar name={authorName} />}
+        leading={<ClubAvatar clubId={clubId} playerId={post.authorId} name={authorName} />}
         title={authorName}
         detail={formatDayAndTime(createdAt) + edited}
       />

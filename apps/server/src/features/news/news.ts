@@ -15,9 +15,9 @@ import { notifyMembers, withdrawNotices } from '../notifications';
 const PAGE = 20;
 
 function selectPosts(db: Db, where: SQL | undefined, order: SQL) {
-  const { id, seq, body, createdAt, editedAt, pinnedAt } = newsPosts;
+  const { id, seq, authorId, body, createdAt, editedAt, pinnedAt } = newsPosts;
   return db
-    .select({ id, seq, body, createdAt, editedAt, pinnedAt, authorName: players.name })
+    .select({ id, seq, authorId, body, createdAt, editedAt, pinnedAt, authorName: players.name })
     .from(newsPosts)
     .innerJoin(players, eq(players.id, newsPosts.authorId))
     .where(where)
