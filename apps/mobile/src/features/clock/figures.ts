@@ -36,7 +36,7 @@ function shortChips(chips: number): string {
 }
 
 /** As a tile's label and figure. A break counts by the blinds that follow it. */
-function averageStackTile(tournament: Tournament, levelIndex: number): Record<string, string> {
+export function averageStackTile(tournament: Tournament, levelIndex: number): Record<string, string> {
   const stack = averageStack(tournament);
   if (stack === null) return {};
   const bigBlind = tournament.blindStructure.slice(levelIndex).find(({ isBreak }) => !isBreak)?.bigBlind;

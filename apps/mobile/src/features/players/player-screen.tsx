@@ -2,7 +2,7 @@ import type { Club, PlayerPage } from '@poker/contract';
 import { formatDecimal, formatPlace, formatSigned, t } from '@poker/words';
 import { router, useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useState } from 'react';
-import { ScrollView, View } from 'react-native';
+import { View } from 'react-native';
 import { ClubAvatar, LoadedScreen, useApiQuery } from '../../data';
 import { Card, Chip, EmptyState, formatDay, ListItem, Row, Screen, Text } from '../../ui';
 import { PlaceChart } from '../../ui/chart';
@@ -58,13 +58,7 @@ function Player({ club, playerId, page }: { club: Club; playerId: string; page: 
         </View>
       </Row>
       {seasons.length > 0 && (
-        <ScrollView
-          horizontal
-          showsHorizontalScrollIndicator={false}
-          role="group"
-          aria-label={t('Season')}
-          contentContainerStyle={{ gap: 8 }}
-        >
+        <Row role="group" aria-label={t('Season')} style={{ flexWrap: 'wrap', gap: 8 }}>
           {[...seasons, { leagueId: ALL_TIME, name: t('All time') }].map((one) => (
             <Chip
               key={one.leagueId}
@@ -73,7 +67,7 @@ function Player({ club, playerId, page }: { club: Club; playerId: string; page: 
               onPress={() => setChosenId(one.leagueId)}
             />
           ))}
-        </ScrollView>
+        </Row>
       )}
       {career ? (
         <CareerTiles career={career} />
