@@ -44,7 +44,7 @@ export function missedChanges(
   newId: () => ActionId,
 ): ChangeRequest[] {
   const add = (action: PlayRequest, moment: When): ChangeRequest => ({ type: 'add', id: newId(), action, ...moment });
-  const knockout: PlayRequest = { type: 'eliminate', playerIds: [playerId], by };
+  const knockout: KnockoutRequest = { type: 'eliminate', playerIds: [playerId], by };
   const comeback: PlayRequest = { type: 'rebuy', playerId, wasOut: true };
   const recorded = finalKnockoutOf(ledger, playerId);
   const plays = playsOf(ledger.log);
@@ -78,7 +78,8 @@ export function missedChanges(
         others.length === 0
           ? { type: 'undo', actionId: recorded.id }
           : { type: 'amend', actionId: recorded.id, action: without(recorded.action, playerId) };
-      return [rest, add(knockout, when)];
+      const envelopes = others.length === 0 ? recorded.action.envelopes : undefined;
+      return [rest, add({ ...knockout, ...(envelopes && { envelopes }) }, when)];
     }
     default:
       return [add({ type: kind, playerId }, closing ? { before: closing.id } : {})];

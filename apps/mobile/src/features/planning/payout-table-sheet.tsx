@@ -1,3 +1,4 @@
+import type { Club } from '@poker/contract';
 import {
   LIMITS,
   type PayoutTable,
@@ -13,7 +14,7 @@ import { View } from 'react-native';
 import { array, boolean, object, string } from 'yup';
 import { api, readWhole, useApiMutation, useTypedForm, wholeWithin } from '../../data';
 import type { PickedFile } from '../../device/pick-files';
-import { Button, ChoiceField, FormField, IconButton, Row, Sheet, Text } from '../../ui';
+import { Button, ChoiceField, ConfirmDialog, FormField, IconButton, Row, Sheet, Text } from '../../ui';
 import { FileUp, Plus, Trash2 } from '../../ui/icons';
 import { FileSource } from '../files';
 import { percentAsTyped, readPercents } from './typed-percents';
@@ -43,15 +44,20 @@ const rowsOf = (table: PayoutTable): Record<'fromEntries' | 'percents', string>[
 const SHARES_IN_VIEW = 5;
 
 interface Props {
-  clubId: string | null;
+  /** Without one, the table is for this tournament alone. */
+  club: Club | undefined;
   /** Null is the standard one. */
   table: PayoutTable | null;
   onDone: (table: PayoutTable | null) => void;
   onClose: () => void;
 }
 
-export function PayoutTableSheet({ clubId, table, onDone, onClose }: Props): ReactNode {
-  const form = useTypedForm(schema, { rows: rowsOf(table ?? STANDARD_TABLE), isForClub: clubId !== null });
+export function PayoutTableSheet({ club, table, onDone, onClose }: Props): ReactNode {
+  const rows = rowsOf(table ?? club?.payoutTable ?? STANDARD_TABLE);
+  // A table that already differs from the club's does not replace it unasked.
+  const isClubs = !club?.payoutTable || JSON.stringify(rows) === JSON.stringify(rowsOf(club.payoutTable));
+  const form = useTypedForm(schema, { rows, isForClub: isClubs });
+  const [isDeleting, setDeleting] = useState(false);
   const { control, formState } = form;
   const { fields, append, remove, replace } = useFieldArray({ control, name: 'rows' });
   const [isChoosingFile, setChoosingFile] = useState(false);
@@ -61,13 +67,13 @@ export function PayoutTableSheet({ clubId, table, onDone, onClose }: Props): Rea
   function use(payoutTable: PayoutTable | null): void {
     const problem = payoutTable && payoutTableProblem(payoutTable);
     if (problem) fail({ message: describeProblem(problem) });
-    else if (!clubId || !form.getValues('isForClub')) onDone(payoutTable);
-    else keep.mutate({ clubId, body: { payoutTable } }, { onSuccess: () => onDone(payoutTable) });
+    else if (!club || !form.getValues('isForClub')) onDone(payoutTable);
+    else keep.mutate({ clubId: club.id, body: { payoutTable } }, { onSuccess: () => onDone(payoutTable) });
   }
 
-  const submit = form.handleSubmit(({ rows }) =>
+  const submit = form.handleSubmit((checked) =>
     use(
-      rows
+      checked.rows
         .map(({ fromEntries, percents }) => ({ fromEntries, percents: readPercents(percents) }))
         .sort((a, b) => a.fromEntries - b.fromEntries),
     ),
@@ -139,7 +145,7 @@ export function PayoutTableSheet({ clubId, table, onDone, onClose }: Props): Rea
         );
       })}
       {fields.length < PRIZE_LIMITS.payoutRows.max && <Button label={t('Add a row')} icon={Plus} onPress={addRow} />}
-      {clubId && (
+      {club && (
         <ChoiceField
           control={control}
           name="isForClub"
@@ -151,7 +157,22 @@ export function PayoutTableSheet({ clubId, table, onDone, onClose }: Props): Rea
         />
       )}
       <Button label={t('Use this table')} variant="primary" isBusy={keep.isPending} onPress={submit} />
-      {table && <Button label={t('Go back to the standard table')} variant="quiet" onPress={() => use(null)} />}
+      {table && (
+        <Button
+          label={t('Go back to the standard table')}
+          variant="quiet"
+          onPress={() => (club?.payoutTable && form.getValues('isForClub') ? setDeleting(true) : use(null))}
+        />
+      )}
+      {isDeleting && (
+        <ConfirmDialog
+          title={t('Delete the club’s payout table?')}
+          message={t('New tournaments use the standard one. Those that have this table keep it.')}
+          confirmLabel={t('Delete')}
+          onConfirm={() => use(null)}
+          onClose={() => setDeleting(false)}
+        />
+      )}
     </Sheet>
   );
 }

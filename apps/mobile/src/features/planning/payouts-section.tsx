@@ -2,7 +2,7 @@ import { payoutUnitsFor, percentsForField, percentsIn, usualPayoutUnit } from '@
 import { formatMoney, formatPercent, formatPlace, t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { useFieldArray, useFormState, useWatch } from 'react-hook-form';
-import { readMoney } from '../../data';
+import { readMoney, useApiQuery } from '../../data';
 import { Button, Chip, Chips, Disclosure, FieldRow, FormError, FormField, Text } from '../../ui';
 import { Minus, Pencil, Plus } from '../../ui/icons';
 import { PayoutTableSheet } from './payout-table-sheet';
@@ -84,6 +84,7 @@ function PaidPlaces({ form, clubId, currency, players }: Props): ReactNode {
   const [table, isSatellite] = useWatch({ control, name: ['payoutTable', 'isSatellite'] });
   const { errors } = useFormState({ control, name: 'payoutPercents' });
   const [isEditingTable, setEditingTable] = useState(false);
+  const club = useApiQuery('GET /clubs/:clubId', { clubId: clubId ?? '' }, { enabled: clubId !== null }).data;
   const suggested = table ? percentsIn(table, players) : percentsForField(players);
   const chosen = isSatellite ? 'seats' : fields.length > 0 ? 'host' : 'field';
 
@@ -156,7 +157,7 @@ function PaidPlaces({ form, clubId, currency, players }: Props): ReactNode {
       )}
       {isEditingTable && (
         <PayoutTableSheet
-          clubId={clubId}
+          club={club}
           table={table}
           onDone={(edited) => {
             form.setValue('payoutTable', edited, { shouldDirty: true });
