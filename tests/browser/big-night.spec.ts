@@ -181,7 +181,7 @@ test('a 47-player night, from check-in to the cash-up', async ({ server, phone }
     const { items } = await club.host.api('GET /leagues/:leagueId/standings', { leagueId });
     expect(items.filter(({ name }) => ['Ida', 'Jon'].includes(name)).map(({ points }) => points)).toEqual([1.5, 1.5]);
     await openTab(page, 'Log');
-    await button(page, /Bob and Cy knocked out/).click();
+    await button(page, /^Chop, ranked by chips: Ann/).click();
     await button(page, 'Undo this line').click();
     await expect(text(page, /Points: 25 → 0/)).toBeVisible();
   });
