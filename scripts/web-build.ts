@@ -132,7 +132,7 @@ async function writeServiceWorker(webDir: string): Promise<void> {
     swDest: join(webDir, 'sw.js'),
     maximumFileSizeToCacheInBytes: 10 * 1024 * 1024,
     navigateFallback: 'index.html',
-    navigateFallbackDenylist: [/^\/(api|hub|calendar|oauth|privacy|terms|contact|tv|follow)\b/],
+    navigateFallbackDenylist: [/^\/(api|hub|calendar|oauth|privacy|terms|contact|tv|follow|club)\b/],
     importScripts: ['push-worker.js'],
     inlineWorkboxRuntime: true,
     sourcemap: false,

@@ -7,6 +7,7 @@
     <meta name="robots" content="noindex" />
     <meta name="build" content="%BUILD%" />
     <link rel="icon" href="/icon.svg" />
+    <!--preview-->
     <title>Poker Companion</title>
   </head>
   <body></body>

@@ -16,11 +16,13 @@ import { newsEndpoints } from './news';
 import { notificationEndpoints } from './notifications';
 import { passEndpoints } from './pass';
 import { pictureEndpoints } from './pictures';
+import { publicPageEndpoints } from './public-page';
 import { quickGameEndpoints } from './quick-game';
 import { resultEndpoints } from './results';
 import { systemEndpoints } from './system';
 import { templateEndpoints } from './templates';
 import { tournamentEndpoints } from './tournaments';
+import { venueEndpoints } from './venues';
 
 export const endpoints = {
   ...accountEndpoints,
@@ -41,9 +43,11 @@ export const endpoints = {
   ...notificationEndpoints,
   ...passEndpoints,
   ...pictureEndpoints,
+  ...publicPageEndpoints,
   ...quickGameEndpoints,
   ...resultEndpoints,
   ...systemEndpoints,
   ...templateEndpoints,
   ...tournamentEndpoints,
+  ...venueEndpoints,
 };

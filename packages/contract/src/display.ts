@@ -28,6 +28,7 @@ export interface PageStart<Reply = unknown> {
 
 const screenFields = z.object({
   name: line(LIMITS.screenName),
+  venueId: id.nullable().describe('It then leaves out what is on elsewhere'),
   tournamentId: id.nullable().describe('What it shows when more than one is on'),
 });
 const screen = screenFields.extend({ id });
@@ -65,7 +66,7 @@ export const displayEndpoints = {
   'POST /clubs/:clubId/screens': {
     summary: 'Pair the screen that shows this code',
     access: 'staff',
-    body: z.object({ pairingCode: passCode, name: screenFields.shape.name }),
+    body: z.object({ pairingCode: passCode, name: screenFields.shape.name, venueId: id.nullish() }),
     reply: screen,
   },
   'PATCH /clubs/:clubId/screens/:screenId': {

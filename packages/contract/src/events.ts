@@ -2,11 +2,13 @@ import type { Line, TournamentStatus } from '@poker/rules';
 import type { Message } from './chat';
 import type { Display } from './display';
 import type { Notification } from './notifications';
+import type { ClubPage } from './public-page';
 import type { ReadRoute } from './routes';
 import type { Entry, TournamentCard, TournamentDetails, TournamentFigures } from './tournaments';
 
-/** `tournament` and `staff` take a tournament's id, `display` and `standings` a link's code, and `screen` a screen's. Each connection is put in its own `user` group. */
-export type Group = `${'user' | 'club' | 'tournament' | 'staff' | 'display' | 'screen' | 'standings'}:${string}`;
+/** `tournament` and `staff` take a tournament's id, `display`, `page` and `standings` a link's code, and `screen` a screen's. Each connection is put in its own `user` group. */
+export type Group =
+  `${'user' | 'club' | 'tournament' | 'staff' | 'display' | 'screen' | 'page' | 'standings'}:${string}`;
 
 /** Brings a copy that is at `fromVersion` or later up to `figures.version`. */
 export interface TournamentUpdate {
@@ -54,6 +56,7 @@ export type LiveEvent =
   /** A message is new or has changed. */
   | { type: 'chat'; tournamentId: string; messageId: string; message: Message }
   | { type: 'display'; code: string; board: Display }
+  | { type: 'pageClocks'; live: ClubPage['live'] }
   | { type: 'notification'; notification: Notification }
   /** The groups that you may be in have changed, so join again those that you want. */
   | { type: 'access' };

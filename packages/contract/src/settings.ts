@@ -8,7 +8,7 @@ import {
 } from '@poker/rules';
 import { t } from '@poker/words';
 import { z } from 'zod';
-import { chips, currency, id, instant, line, listOf, money, otherwise, whole } from './fields';
+import { chips, currency, id, instant, line, listOf, money, otherwise, paragraphs, whole } from './fields';
 import { percents, prizeSettings } from './prizes';
 
 export const blindLevel = z.object({
@@ -65,6 +65,9 @@ export const tournamentSettings = floorSettings.extend({
   startsAt: instant,
   capacity: whole(LIMITS.capacity),
   leagueId: id.nullable(),
+  venueId: id.nullish(),
+  game: line(LIMITS.game).optional(),
+  description: paragraphs(LIMITS.description).optional(),
 }) satisfies z.ZodType<TournamentSettings>;
 
 /** As a request gives them. A field that is not known is refused, since dropping it would change what was meant. */

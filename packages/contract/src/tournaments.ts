@@ -9,6 +9,13 @@ import { sentSettings, settingsChanges, tournamentSettings } from './settings';
 const tournamentEdit = settingsChanges.extend({ was });
 export type TournamentEdit = z.infer<typeof tournamentEdit>;
 
+const seriesEdit = z.strictObject({
+  settings: settingsChanges.default({}).describe('`startsAt` is this tournament’s new start, which the others follow'),
+  movedFrom: instant.optional().describe('Its old start. If the day is the same, each keeps its own day'),
+  isCancelled: z.boolean().optional(),
+});
+export type SeriesEdit = z.infer<typeof seriesEdit>;
+
 export const newTournament = settingsChanges.extend({
   ...sentSettings.pick({
     name: true,
@@ -126,6 +133,7 @@ export const tournamentCard = tournament
     entriesCloseAtMs: true,
   })
   .extend({
+    venueName: z.string().nullable(),
     isLeftRunning: z.boolean().describe('Started, and staff have recorded nothing for a day'),
     myRole: ownRole,
     myEntry: entry.pick({ state: true, waitlistPos: true, place: true }).nullable(),
@@ -157,6 +165,16 @@ export const tournamentEndpoints = {
   },
   'GET /tournaments/:tournamentId': { summary: 'A tournament as it stands', access: 'member', reply: tournament },
   'PATCH /tournaments/:tournamentId': { summary: 'Edit a tournament', access: 'staff', body: tournamentEdit },
+  'GET /tournaments/:tournamentId/following': {
+    summary: 'How many later tournaments of its weekly series are still to start',
+    access: 'staff',
+    reply: z.object({ count: z.int() }),
+  },
+  'PATCH /tournaments/:tournamentId/following': {
+    summary: 'Edit or cancel all of those. This one is left as it is',
+    access: 'staff',
+    body: seriesEdit,
+  },
   'DELETE /tournaments/:tournamentId': {
     summary: 'Erase a tournament that is not under way. Only an owner may, once anyone has played',
     access: 'staff',

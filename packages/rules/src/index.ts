@@ -11,6 +11,7 @@ export * from './log';
 export * from './money';
 export * from './names';
 export * from './planning';
+export * from './public-names';
 export * from './registration';
 export * from './roles';
 export * from './stats';

@@ -24,6 +24,9 @@ const SETTING_LABELS: Record<SettingName, Words> = {
   startsAt: () => t('Starts'),
   capacity: () => t('Capacity'),
   leagueId: () => t('League'),
+  venueId: () => t('Venue'),
+  game: () => tAs('kind of poker', 'Game'),
+  description: () => t('Description'),
   currency: () => t('Currency'),
   blindStructure: () => t('Levels'),
   anteType: () => t('Ante'),
@@ -80,7 +83,12 @@ export function describeSetting(name: SettingName, settings: TournamentSettings)
     case 'startsAt':
       return formatInstant(settings.startsAt, { dateStyle: 'medium', timeStyle: 'short' });
     case 'leagueId':
-      return settings.leagueId ? t('A league') : t('None');
+      return settings.leagueId ? t('Changed') : t('None');
+    case 'venueId':
+      return settings.venueId ? t('Changed') : t('None');
+    case 'game':
+    case 'description':
+      return settings[name] || t('None');
     case 'tableCount':
       return settings.tableCount ? formatChips(settings.tableCount) : t('As many as needed');
     case 'breakOrder':

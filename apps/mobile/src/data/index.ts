@@ -16,7 +16,7 @@ export { queryKeyOf, useApiQuery, usePagedQuery } from './queries';
 export { serverNow, useServerAheadMs } from './server-time';
 export { beginSession, canChooseServer, endSession, linkTo, setServerUrl, useSession, useUserId } from './session';
 export { useLinkTo } from './shared-address';
-export { SharedLink } from './shared-link';
+export { LinkToShare, SharedLink } from './shared-link';
 export { onSignOut, signOut, signOutWarnings } from './sign-out';
 export { StaffOnly } from './staff-only';
 export { useDataReady, whenRestored } from './start';

@@ -17,7 +17,6 @@ interface Props {
 
 /** A link that its owner switches on and can revoke, with its QR code. */
 export function SharedLink({ path, explanation, isBusy, onCreate, onRevoke }: Props): ReactNode {
-  const [copied, setCopied] = useState<string>();
   const linkTo = useLinkTo();
   const url = path && linkTo(path);
   return (
@@ -25,26 +24,35 @@ export function SharedLink({ path, explanation, isBusy, onCreate, onRevoke }: Pr
       <Text tone="muted">{explanation}</Text>
       {url ? (
         <>
-          <QrCode value={url} size={200} label={t('QR code of the link')} />
-          <Text selectable variant="caption" style={{ textAlign: 'center' }}>
-            {url}
-          </Text>
-          {isOnlyThisDevice(url) && (
-            <Notice icon={Info}>
-              {t('This address works only on this computer. For phones, start the server with --lan.')}
-            </Notice>
-          )}
-          <Button
-            label={copied === url ? t('Copied') : t('Copy link')}
-            icon={copied === url ? Check : Copy}
-            variant="primary"
-            onPress={async () => (await setStringAsync(url)) && setCopied(url)}
-          />
+          <LinkToShare url={url} />
           <Button label={t('Revoke link')} variant="danger" isBusy={isBusy} onPress={onRevoke} />
         </>
       ) : (
         <Button label={t('Create link')} variant="primary" isBusy={isBusy} onPress={onCreate} />
       )}
+    </>
+  );
+}
+
+export function LinkToShare({ url }: { url: string }): ReactNode {
+  const [copied, setCopied] = useState<string>();
+  return (
+    <>
+      <QrCode value={url} size={200} label={t('QR code of the link')} />
+      <Text selectable variant="caption" style={{ textAlign: 'center' }}>
+        {url}
+      </Text>
+      {isOnlyThisDevice(url) && (
+        <Notice icon={Info}>
+          {t('This address works only on this computer. For phones, start the server with --lan.')}
+        </Notice>
+      )}
+      <Button
+        label={copied === url ? t('Copied') : t('Copy link')}
+        icon={copied === url ? Check : Copy}
+        variant="primary"
+        onPress={async () => (await setStringAsync(url)) && setCopied(url)}
+      />
     </>
   );
 }

@@ -34,6 +34,7 @@ export { default as Ellipsis } from 'lucide-react-native/icons/ellipsis';
 export { default as FileDown } from 'lucide-react-native/icons/file-down';
 export { default as FileUp } from 'lucide-react-native/icons/file-up';
 export { default as Flag } from 'lucide-react-native/icons/flag';
+export { default as Globe } from 'lucide-react-native/icons/globe';
 export { default as Hand } from 'lucide-react-native/icons/hand';
 export { default as Handshake } from 'lucide-react-native/icons/handshake';
 export { default as Hourglass } from 'lucide-react-native/icons/hourglass';

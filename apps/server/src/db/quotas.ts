@@ -19,6 +19,7 @@ const QUOTAS = {
     most: 2_000,
     say: (most: number) => t('One account’s clubs can hold {most, number} pictures.', { most }),
   },
+  venues: { most: 1_000, say: (most: number) => t('One account’s clubs can hold {most, number} venues.', { most }) },
   screens: { most: 500, say: (most: number) => t('One account’s clubs can hold {most, number} screens.', { most }) },
   events: { most: 10_000, say: (most: number) => t('One account’s clubs can hold {most, number} events.', { most }) },
   news_posts: {

@@ -20,11 +20,13 @@ import { notificationsFeature } from './notifications';
 import { passFeature } from './pass';
 import { picturesFeature } from './pictures';
 import { policiesFeature } from './policies';
+import { publicPageFeature } from './public-page';
 import { quickGameFeature } from './quick-game';
 import { resultsFeature } from './results';
 import { systemFeature } from './system';
 import { templatesFeature } from './templates';
 import { tournamentsFeature } from './tournaments';
+import { venuesFeature } from './venues';
 
 export const FEATURES: Feature[] = [
   accountsFeature,
@@ -48,9 +50,11 @@ export const FEATURES: Feature[] = [
   passFeature,
   picturesFeature,
   policiesFeature,
+  publicPageFeature,
   quickGameFeature,
   resultsFeature,
   systemFeature,
   templatesFeature,
   tournamentsFeature,
+  venuesFeature,
 ];

@@ -78,14 +78,24 @@ test('no route is served that these tests do not know of', () => {
 // A slip in the route table would otherwise change what the other tests expect along with it.
 test('only these routes are public, and only these writes to a club are open to its members', () => {
   const at = (level) => ROUTES.filter((route) => endpoints[route].access === level);
-  expect(at('public').filter((route) => !route.includes(' /auth/'))).toEqual([
-    'GET /displays/:code',
-    'GET /screens/:code',
-    'GET /standings/:code',
-    'GET /health',
-    'GET /address',
-    'PUT /screens/:code',
-  ]);
+  expect(
+    at('public')
+      .filter((route) => !route.includes(' /auth/'))
+      .sort(),
+  ).toEqual(
+    [
+      'GET /displays/:code',
+      'GET /screens/:code',
+      'GET /standings/:code',
+      'GET /health',
+      'GET /address',
+      'GET /pages/:code',
+      'GET /pages/:code/requests/:requestId',
+      'PUT /screens/:code',
+      'PUT /pages/:code/requests/:requestId',
+      'DELETE /pages/:code/requests/:requestId',
+    ].sort(),
+  );
   expect(at('signedIn').filter((route) => !/ \/(me\b|files|auth|clubs$)/.test(route))).toEqual([]);
   expect(
     at('helper')
@@ -94,7 +104,7 @@ test('only these routes are public, and only these writes to a club are open to 
   ).toEqual(['DELETE entries/:playerId', 'GET actions', 'POST actions', 'POST scans', 'POST sync']);
   const memberWrites = at('member').filter((route) => !route.startsWith('GET'));
   expect([...new Set(memberWrites.map((route) => route.split('/').at(-1)))].sort()).toEqual(
-    ':guestId :messageId block calendar-feed claim membership messages my-picture read registration report vote'.split(
+    ':guestId :messageId block calendar-feed claim membership messages my-picture my-public-name read registration report vote'.split(
       ' ',
     ),
   );
@@ -151,6 +161,8 @@ test('each hub group admits only those it is for', async ({ annotate }) => {
     [`display:${codes.displayCode}`]: 'public',
     [`screen:${codes.screenCode}`]: 'public',
     [`screen:${ids.screenId}`]: null,
+    [`page:${ours.pageCode}`]: 'public',
+    [`page:${ids.clubId}`]: null,
     [`club:${ids.clubId}`]: 'member',
     [`tournament:${ids.tournamentId}`]: 'member',
     [`staff:${ids.tournamentId}`]: 'helper',

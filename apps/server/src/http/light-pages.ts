@@ -1,7 +1,8 @@
 import { existsSync, readFileSync } from 'node:fs';
 import { join } from 'node:path';
 import type { PageStart } from '@poker/contract';
-import { isLanguage, LANGUAGES, type Language, languageOf } from '@poker/words';
+import { inLocale, isLanguage, LANGUAGES, type Language, languageOf } from '@poker/words';
+import escapeHtml from 'escape-html';
 import type { FastifyInstance } from 'fastify';
 import type { Config } from '../config';
 import { Refused } from '../refused';
@@ -13,10 +14,22 @@ const POLICY =
   "default-src 'self'; style-src 'unsafe-inline'; connect-src 'self' ws: wss:; base-uri 'none'; frame-ancestors 'none'";
 
 /** What a page is to show, by the code in its address. Null for one that finds out for itself. */
-type Loader = ((code: string) => Promise<{ language: Language }>) | null;
+type Loader<Reply> = ((code: string) => Promise<Reply>) | null;
+
+/** What a chat shows when the address is pasted into it. `picture` is a path. */
+interface Preview {
+  title: string;
+  description: string;
+  picture: string;
+}
 
 /** Serves the pages of `apps/tv`, each with its first reply written in, so that one request shows the clock. */
-export function servePages(app: FastifyInstance, config: Config, loaders: Record<string, Loader>): void {
+export function servePages<Reply extends { language: Language }>(
+  app: FastifyInstance,
+  config: Config,
+  loaders: Record<string, Loader<Reply>>,
+  previewOf?: (reply: Reply) => Preview,
+): void {
   const folder = config.webDir && join(config.webDir, 'tv-files');
   if (!folder || !existsSync(folder)) return;
   const pages = new Map(
@@ -36,9 +49,26 @@ export function servePages(app: FastifyInstance, config: Config, loaders: Record
         .type('text/html; charset=utf-8')
         .header('cache-control', 'no-store')
         .header('content-security-policy', POLICY);
-      return pages.get(language)?.replace('%START%', () => json);
+      const origin = config.publicUrl ?? `${request.protocol}://${request.host}`;
+      const tags =
+        first && previewOf
+          ? tagsOf(
+              inLocale(language, () => previewOf(first)),
+              origin,
+            )
+          : '';
+      return pages.get(language)?.replace(/<!--preview-->|%START%/g, (slot) => (slot === '%START%' ? json : tags));
     });
   }
+}
+
+function tagsOf({ title, description, picture }: Preview, origin: string): string {
+  return (
+    Object.entries({ type: 'website', title, description, image: origin + picture })
+      // not-words: markup
+      .map(([name, content]) => `<meta property="og:${name}" content="${escapeHtml(content)}">`)
+      .join('')
+  );
 }
 
 function nullIfRefused(error: unknown): null {

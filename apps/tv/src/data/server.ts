@@ -1,4 +1,4 @@
-import { createApi, ServerClock } from '@poker/client';
+import { ApiError, createApi, ServerClock } from '@poker/client';
 import { followBuild, pageStart } from './page';
 
 // Until the first reply, the time at which the page was written is the best guess.
@@ -11,3 +11,8 @@ export const api = createApi({
     followBuild(webBuild);
   },
 });
+
+export function nullIfUnknown(error: unknown): null {
+  if (error instanceof ApiError && error.status === 404) return null;
+  throw error;
+}

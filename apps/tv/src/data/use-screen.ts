@@ -1,16 +1,13 @@
-import { ApiError } from '@poker/client';
 import type { ScreenState } from '@poker/contract';
 import { useEffect } from 'preact/hooks';
 import { useGroup } from './hub';
+import { newCode } from './new-code';
 import { followLanguage } from './page';
-import { api } from './server';
+import { api, nullIfUnknown } from './server';
 import { withEvent } from './use-display';
 import { type Feed, useFeed } from './use-feed';
 
 const CODE_KEY = 'poker.screen';
-
-const newCode = (): string =>
-  Array.from(crypto.getRandomValues(new Uint8Array(16)), (byte) => byte.toString(16).padStart(2, '0')).join('');
 
 type Known = ScreenState & { code: string };
 
@@ -23,11 +20,6 @@ async function fetchScreen(): Promise<Known> {
   const waiting = await api('PUT /screens/:code', { code });
   localStorage.setItem(CODE_KEY, code);
   return { ...waiting, code };
-}
-
-function nullIfUnknown(error: unknown): null {
-  if (error instanceof ApiError && error.status === 404) return null;
-  throw error;
 }
 
 /** What this browser shows as a club's screen, or the code with which it can become one. */

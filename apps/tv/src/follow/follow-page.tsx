@@ -1,4 +1,4 @@
-import './follow.css';
+import '../ui/hand.css';
 import type { Display } from '@poker/contract';
 import { t } from '@poker/words';
 import { wordFollowing } from '@poker/words/display';

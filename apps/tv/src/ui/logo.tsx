@@ -1,7 +1,7 @@
 import { initialsOf, type Room } from '@poker/rules';
 import type { VNode } from 'preact';
 
-export const Logo = ({ room: { logo, clubName } }: { room: Room }): VNode =>
+export const Logo = ({ room: { logo, clubName } }: { room: Pick<Room, 'logo' | 'clubName'> }): VNode =>
   logo ? (
     <img class="logo" src={logo} alt="" />
   ) : (

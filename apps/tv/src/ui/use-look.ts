@@ -2,7 +2,7 @@ import { DISPLAY_COLOURS, DISPLAY_INKS, type DisplayColour } from '@poker/rules'
 import { useLayoutEffect } from 'preact/hooks';
 
 /** Gives the page its colours and its title. A `room` page is sized to be read from afar. */
-export function useLook(kind: 'room' | 'hand', title: string, colour: DisplayColour = 'green'): void {
+export function useLook(kind: 'room' | 'hand' | 'paper', title: string, colour: DisplayColour = 'green'): void {
   useLayoutEffect(() => {
     const root = document.documentElement;
     root.className = kind;

@@ -69,6 +69,13 @@ export const withoutNames = (board: Board): Board => ({
   draws: board.draws.map((draw) => ({ ...draw, names: [] })),
 });
 
+/** For the whole world: no name at all, no word of the host's, and money only if the club chooses. */
+export const forThePublic = (board: Board, showsMoney: boolean): Board => ({
+  ...withoutNames(board),
+  ...{ moves: [], announcement: null, draws: [] },
+  ...(!showsMoney && { prizePool: 0, payouts: [], prizes: [], deal: null, addOn: null, envelopes: null }),
+});
+
 function earlyBirdOf({ earlyBird, startsAt }: Shown): Board['earlyBird'] {
   if (!earlyBird) return null;
   const { chips, minutesBefore } = earlyBird;

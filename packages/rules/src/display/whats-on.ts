@@ -18,7 +18,7 @@ export interface Candidate {
   isLeftRunning: boolean;
 }
 
-const isLive = ({ status, isLeftRunning }: Candidate): boolean =>
+export const isLive = ({ status, isLeftRunning }: Candidate): boolean =>
   (status === 'running' || status === 'paused') && !isLeftRunning;
 
 export const isToCome = ({ status, startsAtMs }: Candidate, nowMs: number): boolean =>

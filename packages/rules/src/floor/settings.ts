@@ -54,6 +54,10 @@ export interface Listing {
   startsAt: string;
   capacity: number;
   leagueId: string | null;
+  venueId?: string | null;
+  /** What is played, in the club's words: “Pot-limit Omaha”. */
+  game?: string;
+  description?: string;
 }
 
 export type TournamentSettings = FloorSettings & Listing;

@@ -5,7 +5,8 @@ import { formatInstant } from '../text';
 
 const TIME = { hour: 'numeric', minute: '2-digit' } as const;
 
-export const timeInRoom = (atMs: number, { timeZone }: Room): string => formatInstant(atMs, { ...TIME, timeZone });
+export const timeInRoom = (atMs: number, { timeZone }: Pick<Room, 'timeZone'>): string =>
+  formatInstant(atMs, { ...TIME, timeZone });
 
-export const dateInRoom = (atMs: number, { timeZone }: Room): string =>
+export const dateInRoom = (atMs: number, { timeZone }: Pick<Room, 'timeZone'>): string =>
   formatInstant(atMs, { weekday: 'short', day: 'numeric', month: 'short', ...TIME, timeZone });

@@ -6,9 +6,10 @@ import { type ReactNode, useState } from 'react';
 import { View } from 'react-native';
 import { useApiMutation } from '../../data';
 import { ConfirmDialog, IconButton, ListItem, Sheet } from '../../ui';
-import { Ellipsis, LogOut, Pencil, ScanLine, Trash2, Tv } from '../../ui/icons';
+import { Ellipsis, Globe, LogOut, MapPin, Pencil, ScanLine, Trash2, Tv } from '../../ui/icons';
 import { HistoryLinks } from '../history';
 import { LogoItems } from '../pictures';
+import { NameSwitch } from '../public-page';
 import { ClubForm } from './club-form';
 import { DeleteClubSheet } from './delete-club-sheet';
 
@@ -18,10 +19,10 @@ export function ClubMenu({ club }: { club: Club }): ReactNode {
   const close = (): void => setOpen(null);
   const edit = useApiMutation('PATCH /clubs/:clubId', { onError: () => undefined });
   const leave = useApiMutation('DELETE /clubs/:clubId/membership', { onSuccess: () => router.dismissTo('/clubs') });
-  function openScreens(): void {
+  const goTo = (screen: string) => (): void => {
     close();
-    router.push(`/clubs/${clubId}/screens`);
-  }
+    router.push(`/clubs/${clubId}/${screen}`);
+  };
   return (
     <>
       {hasRole(club.role, 'staff') && (
@@ -35,10 +36,15 @@ export function ClubMenu({ club }: { club: Club }): ReactNode {
               <ListItem icon={Pencil} title={t('Edit club')} onPress={() => setOpen('edit')} />
             )}
             {hasRole(club.role, 'staff') && (
-              <ListItem role="link" icon={Tv} title={t('Screens')} onPress={openScreens} />
+              <>
+                <ListItem role="link" icon={MapPin} title={t('Venues')} onPress={goTo('venues')} />
+                <ListItem role="link" icon={Tv} title={t('Screens')} onPress={goTo('screens')} />
+                <ListItem role="link" icon={Globe} title={t('Public page')} onPress={goTo('public-page')} />
+              </>
             )}
             {hasRole(club.role, 'staff') && <LogoItems clubId={clubId} onDone={close} />}
             {hasRole(club.role, 'staff') && <HistoryLinks clubId={clubId} onChosen={close} />}
+            <NameSwitch clubId={clubId} playerId={club.myPlayerId} isOwn />
             {club.memberCount > 1 && (
               <ListItem icon={LogOut} tone="bad" title={t('Leave club')} onPress={() => setOpen('leave')} />
             )}

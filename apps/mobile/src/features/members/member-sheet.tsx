@@ -6,6 +6,7 @@ import { useApiMutation } from '../../data';
 import { Button, Chip, Chips, ConfirmDialog, Sheet, Text } from '../../ui';
 import { Pencil } from '../../ui/icons';
 import { PlayerLink } from '../players';
+import { NameSwitch } from '../public-page';
 import { ClaimOffer } from './claims';
 import { MergeForm } from './merge-form';
 import { RenameSheet } from './rename-sheet';
@@ -67,6 +68,7 @@ export function MemberSheet({ club, player, roster, onClose }: Props): ReactNode
       {player.isGuest && isStaff && (
         <Button label={t('Rename guest')} icon={Pencil} onPress={() => setIsRenaming(true)} />
       )}
+      {player.isGuest && isStaff && <NameSwitch {...ids} isOwn={false} />}
       {player.isGuest &&
         (isStaff ? (
           <MergeForm clubId={club.id} guest={player} roster={roster} />

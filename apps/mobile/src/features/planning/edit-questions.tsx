@@ -9,6 +9,7 @@ type Answer = Promise<boolean | null>;
 interface EditQuestions {
   keepsMine: (name: SettingName, mine: TournamentSettings, theirs: TournamentSettings) => Answer;
   includesPaid: (repriced: ChangeRequest[]) => Answer;
+  includesFollowing: (count: number) => Answer;
   sheet: ReactNode;
 }
 
@@ -41,6 +42,16 @@ export function useEditQuestions(): EditQuestions {
           onKeepMine={() => answer(true)}
           onUseTheirs={() => answer(false)}
         />
+      )),
+    includesFollowing: (count) =>
+      ask(t('This one repeats weekly'), (answer) => (
+        <>
+          <Button label={t('Only this one')} variant="primary" onPress={() => answer(false)} />
+          <Button
+            label={t('{count, plural, one {This and the next one} other {This and the # after it}}', { count })}
+            onPress={() => answer(true)}
+          />
+        </>
       )),
     includesPaid: (repriced) =>
       ask(t('And those already in?'), (answer) => (

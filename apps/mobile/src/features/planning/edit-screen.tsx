@@ -1,9 +1,11 @@
+import type { SeriesEdit } from '@poker/contract';
 import {
   type ActionRequest,
   backdating,
   changedSettings,
   clashingSettings,
   correctionOf,
+  hasRole,
   PLAIN_PRIZES,
   pickSettings,
   repricing,
@@ -14,7 +16,7 @@ import {
 import { t } from '@poker/words';
 import { useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useState } from 'react';
-import { LoadedScreen, newId } from '../../data';
+import { api, LoadedScreen, newId, useApiQuery } from '../../data';
 import { Button, ConfirmDialog, goBack, showToast } from '../../ui';
 import { type OpenDocument, useIsOnDevice, useOpenDocument } from '../document';
 import { useEditQuestions } from './edit-questions';
@@ -36,6 +38,9 @@ const shownSettings = ({ settings, tournament }: OpenDocument): TournamentSettin
   tableCount: null,
   breakOrder: null,
   chipSet: null,
+  venueId: null,
+  game: '',
+  description: '',
   ...PLAIN_PRIZES,
   ...settings,
   leagueId: tournament.leagueId,
@@ -47,6 +52,26 @@ function EditTournament({ doc }: { doc: OpenDocument }): ReactNode {
   const isOnDevice = useIsOnDevice(tournament.id);
   const questions = useEditQuestions();
   const leave = (): void => goBack(`/tournaments/${tournament.id}`);
+
+  const tournamentId = tournament.id;
+  // A change in mid-play is about tonight.
+  const isPlanning = !isOnDevice && tournament.status === 'scheduled' && hasRole(tournament.me.role, 'staff');
+  const following = useApiQuery('GET /tournaments/:tournamentId/following', { tournamentId }, { enabled: isPlanning });
+
+  /** False if staff thought better of it. The others go first, so that a failure leaves the whole series as it was. */
+  async function offerToFollowing(body: SeriesEdit): Promise<boolean> {
+    const count = isPlanning ? (following.data?.count ?? 0) : 0;
+    const includesThem = count > 0 && (await questions.includesFollowing(count));
+    if (includesThem) await api('PATCH /tournaments/:tournamentId/following', { tournamentId, body });
+    return includesThem !== null;
+  }
+
+  async function cancel(): Promise<void> {
+    if (!(await offerToFollowing({ settings: {}, isCancelled: true }))) return;
+    const problem = await doc.attempt([{ type: 'cancel' }]);
+    if (problem) throw new Error(problem);
+    leave();
+  }
 
   /** Only what was changed here is saved, and over somebody else's change only if staff say so. */
   async function save({ weeks, ...typed }: Request): Promise<(() => void) | null> {
@@ -70,6 +95,7 @@ function EditTournament({ doc }: { doc: OpenDocument }): ReactNode {
     const repriced = repricing(ledger, { ...current, ...settings });
     const includesPaid = repriced.length > 0 && (await questions.includesPaid(repriced));
     if (includesPaid === null) return null;
+    if (!(await offerToFollowing({ settings, movedFrom: current.startsAt }))) return null;
     const request: ActionRequest = includesPaid ? correctionOf(backdating(ledger, configure, newId())) : configure;
     const problem = await doc.attempt([request]);
     if (problem) throw new Error(problem);
@@ -84,19 +110,16 @@ function EditTournament({ doc }: { doc: OpenDocument }): ReactNode {
       entryCount={tournament.status === 'scheduled' ? undefined : tournament.entryCount}
       save={save}
     >
-      {tournament.status !== 'cancelled' && <CancelButton doc={doc} onCancelled={leave} />}
+      {tournament.status !== 'cancelled' && (
+        <CancelButton onConfirm={() => cancel().catch((error: Error) => showToast(error.message))} />
+      )}
       {questions.sheet}
     </TournamentForm>
   );
 }
 
-function CancelButton({ doc, onCancelled }: { doc: OpenDocument; onCancelled: () => void }): ReactNode {
+function CancelButton({ onConfirm }: { onConfirm: () => void }): ReactNode {
   const [isAsking, setIsAsking] = useState(false);
-  async function cancel(): Promise<void> {
-    const problem = await doc.attempt([{ type: 'cancel' }]);
-    if (problem) showToast(problem);
-    else onCancelled();
-  }
   return (
     <>
       <Button label={t('Cancel tournament')} variant="danger" onPress={() => setIsAsking(true)} />
@@ -105,7 +128,7 @@ function CancelButton({ doc, onCancelled }: { doc: OpenDocument; onCancelled: ()
           title={t('Call this tournament off?')}
           message={t('Its players are told, and it gives no results or points.')}
           confirmLabel={t('Call it off')}
-          onConfirm={cancel}
+          onConfirm={onConfirm}
           onClose={() => setIsAsking(false)}
         />
       )}

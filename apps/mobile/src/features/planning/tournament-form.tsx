@@ -12,6 +12,7 @@ import { type Request, requestOf, schemaFor } from './schema';
 import { StructureSection } from './structure-section';
 import { TablesSection } from './tables-section';
 import type { Values } from './values';
+import { WhereSection } from './where-section';
 
 interface Props {
   /** With no id, it is a game on this device. */
@@ -90,6 +91,7 @@ export function TournamentForm({ club, isNew, initial, entryCount, save, childre
         <FormField control={control} name="capacity" label={t('Capacity')} inputMode="numeric" selectTextOnFocus />
       </FieldRow>
       {club.id && <LeagueField control={control} name="leagueId" clubId={club.id} from={form.watch('startsAt')} />}
+      {club.id && <WhereSection form={form} clubId={club.id} />}
       <StructureSection form={form} clubId={club.id} players={players} />
       <PayoutsSection form={form} clubId={club.id} currency={currency} players={players} />
       <ExtrasSection form={form} currency={currency} />

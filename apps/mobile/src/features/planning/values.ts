@@ -26,6 +26,9 @@ export interface Values extends Record<TypedNumber, string>, PrizeValues {
   name: string;
   startsAt: string;
   leagueId: string | null;
+  venueId: string | null;
+  game: string;
+  description: string;
   anteType: AnteType;
   blindStructure: LevelValues[];
   /** Empty chooses them by the size of the field. */
@@ -72,6 +75,9 @@ export function valuesOf(plan: TournamentSettings): Values {
     name: plan.name,
     startsAt: plan.startsAt,
     leagueId: plan.leagueId,
+    venueId: plan.venueId ?? null,
+    game: plan.game ?? '',
+    description: plan.description ?? '',
     weeks: '1',
     capacity: String(plan.capacity),
     buyIn: moneyAsTyped(plan.buyIn, currency),

@@ -1,10 +1,11 @@
 import type { Screen } from '@poker/contract';
 import { LIMITS } from '@poker/rules';
 import { t } from '@poker/words';
-import type { ReactNode } from 'react';
+import { type ReactNode, useState } from 'react';
 import { object } from 'yup';
 import { showOnForm, textWithin, useApiMutation, useLinkTo, useTypedForm } from '../../data';
 import { Button, FormError, FormField, SubmitOnEnter, showToast, Text } from '../../ui';
+import { VenuePicker } from '../venues';
 
 const schema = object({ pairingCode: textWithin({ min: 1, max: 20 }), name: textWithin(LIMITS.screenName) });
 
@@ -17,6 +18,7 @@ interface Props {
 
 export function PairForm({ clubId, code, onPaired }: Props): ReactNode {
   const form = useTypedForm(schema, { pairingCode: code ?? '', name: t('TV') });
+  const [venueId, setVenueId] = useState<string | null>(null);
   const address = useLinkTo()('/tv');
   const pair = useApiMutation('POST /clubs/:clubId/screens', {
     onSuccess(screen) {
@@ -25,7 +27,7 @@ export function PairForm({ clubId, code, onPaired }: Props): ReactNode {
     },
     onError: (error) => showOnForm(form, error),
   });
-  const submit = form.handleSubmit((body) => pair.mutate({ clubId, body }));
+  const submit = form.handleSubmit((body) => pair.mutate({ clubId, body: { ...body, venueId } }));
   return (
     <SubmitOnEnter value={submit}>
       {!code && (
@@ -41,6 +43,7 @@ export function PairForm({ clubId, code, onPaired }: Props): ReactNode {
         autoCorrect={false}
       />
       <FormField control={form.control} name="name" label={t('Screen’s name')} selectTextOnFocus />
+      <VenuePicker clubId={clubId} value={venueId} onChange={setVenueId} noneLabel={t('All venues')} />
       <FormError message={form.formState.errors.root?.message} />
       <Button label={t('Pair screen')} variant="primary" isBusy={pair.isPending} onPress={submit} />
     </SubmitOnEnter>

@@ -32,7 +32,12 @@ export function PairScreen(): ReactNode {
                   club: club.name,
                 })}
               </Text>
-              <PairForm clubId={club.id} code={code} onPaired={() => router.replace(`/clubs/${club.id}/screens`)} />
+              <PairForm
+                key={club.id}
+                clubId={club.id}
+                code={code}
+                onPaired={() => router.replace(`/clubs/${club.id}/screens`)}
+              />
             </>
           );
         }}

@@ -19,6 +19,8 @@ import {
   Trophy,
 } from '../../ui/icons';
 import { LiveBanner, MySeat, myEntry } from '../clock';
+import { SeatRequests } from '../public-page';
+import { VenueLines } from '../venues';
 import { entryBadge, statusBadge } from './badges';
 import { DeleteItem } from './delete-item';
 import { LeftRunning } from './left-running';
@@ -67,7 +69,9 @@ export function Overview({ tournament, isClosed }: { tournament: Tournament; isC
         </Row>
         <Text variant="figure">{formatDayAndTime(startsAt)}</Text>
         {there && <Text tone="muted">{there}</Text>}
+        <VenueLines tournament={tournament} />
       </Card>
+      {isStaff && !isClosed && <SeatRequests tournament={tournament} />}
       <StatTiles
         stats={{
           [t('Buy-in')]: tournament.buyIn > 0 ? formatMoney(tournament.buyIn, currency) : t('Free'),

@@ -26,6 +26,7 @@ export function TournamentRow({ card, isFirst, namesClub }: Props): ReactNode {
       ? t('{count} of {total}', { count: card.slotsTaken, total: card.capacity })
       : t('Full ({capacity})', { capacity: card.capacity });
   const there = clubTime(startsAt, card.timeZone);
+  const where = [namesClub && card.clubName, card.venueName].filter(Boolean).join(' · ') || null;
   const facts = [
     isThisMonth ? formatTime(startsAt) : `${formatDay(startsAt)}, ${formatTime(startsAt)}`,
     card.buyIn > 0 ? formatMoney(card.buyIn, card.currency) : t('Free'),
@@ -41,9 +42,9 @@ export function TournamentRow({ card, isFirst, namesClub }: Props): ReactNode {
         <Tile caption={formatWeekday(startsAt)} figure={String(new Date(startsAt).getDate())} />
         <View style={{ flex: 1, gap: 2 }}>
           <Text variant="strong">{card.name}</Text>
-          {namesClub && (
+          {where && (
             <Text variant="caption" tone="muted">
-              {card.clubName}
+              {where}
             </Text>
           )}
           <Text variant="caption" tone="muted">

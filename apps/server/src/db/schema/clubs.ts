@@ -96,6 +96,8 @@ export const players = pgTable(
     isInvitedByLink: boolean().notNull().default(false),
     /** A guest whom an import or a past result made, and who goes when nothing is left of theirs. */
     isFromResults: boolean().notNull().default(false),
+    /** From the public page and public standings. */
+    isNameHidden: boolean().notNull().default(false),
     /** Who this guest turned out to be. That player is never a merged one, so one step is enough. */
     mergedInto: uuid().references((): AnyPgColumn => players.id, { onDelete: 'set null' }),
   },

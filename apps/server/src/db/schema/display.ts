@@ -3,6 +3,7 @@ import { index, jsonb, pgTable, text, uuid } from 'drizzle-orm/pg-core';
 import { createdAt, instant, primaryId } from '../columns';
 import { clubs } from './clubs';
 import { tournaments } from './tournaments';
+import { venues } from './venues';
 
 const tournament = () =>
   uuid()
@@ -24,6 +25,7 @@ export const screens = pgTable(
     clubId: uuid().references(() => clubs.id, { onDelete: 'cascade' }),
     name: text().notNull().default(''),
     tournamentId: uuid().references(() => tournaments.id, { onDelete: 'set null' }),
+    venueId: uuid().references(() => venues.id, { onDelete: 'set null' }),
     /** It outlasts the pairing, so that a confirmation can be repeated. */
     pairingCode: text().notNull(),
     pairingEndsAt: instant().notNull(),

@@ -36,6 +36,7 @@ export type Occasion =
   | { type: 'registered' | 'missedOut' | 'promoted' | 'removed' | 'cancelled' | 'moved' | 'announced' | 'inherited' }
   | ClubOccasion
   | { type: 'reminder'; startsAtMs: number }
+  | { type: 'seatAsked' }
   | { type: 'reported'; reportedId: string }
   | { type: 'claimAnswered'; isApproved: boolean }
   | { type: 'deleted'; tournamentName: string }

@@ -1,4 +1,11 @@
-import { FLOOR_STATES, type FloorSettings, type FloorSummary, REGISTRATIONS, TOURNAMENT_STATUSES } from '@poker/rules';
+import {
+  FLOOR_STATES,
+  type FloorSettings,
+  type FloorSummary,
+  type Listing,
+  REGISTRATIONS,
+  TOURNAMENT_STATUSES,
+} from '@poker/rules';
 import { sql } from 'drizzle-orm';
 import {
   bigint,
@@ -16,6 +23,7 @@ import {
 import { createdAt, instant, money, primaryId } from '../columns';
 import { clubs, imports, players } from './clubs';
 import { leagues } from './leagues';
+import { venues } from './venues';
 
 export const tournaments = pgTable(
   'tournaments',
@@ -25,6 +33,10 @@ export const tournaments = pgTable(
       .notNull()
       .references(() => clubs.id, { onDelete: 'cascade' }),
     leagueId: uuid().references(() => leagues.id, { onDelete: 'set null' }),
+    venueId: uuid().references(() => venues.id, { onDelete: 'set null' }),
+    /** Of the weekly series that it was made in: the first one's id, and how many weeks after that one it came. */
+    seriesId: uuid(),
+    seriesWeek: integer().notNull().default(0),
     pointsMultiplier: doublePrecision().notNull().default(1),
     name: text().notNull(),
     startsAt: instant().notNull(),
@@ -38,7 +50,7 @@ export const tournaments = pgTable(
     isHandMade: boolean().notNull().default(false),
 
     // Derived from the log, for lists and the registration functions to read.
-    settings: jsonb().$type<FloorSettings>().notNull(),
+    settings: jsonb().$type<FloorSettings & Pick<Listing, 'game' | 'description'>>().notNull(),
     summary: jsonb().$type<FloorSummary>().notNull(),
     status: text({ enum: TOURNAMENT_STATUSES }).notNull(),
     entriesCloseAt: instant(),

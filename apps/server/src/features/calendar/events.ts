@@ -1,11 +1,12 @@
 import type { Calendar, CalendarEvent, Edit } from '@poker/contract';
 import { t } from '@poker/words';
-import { and, eq, gte, lt } from 'drizzle-orm';
+import { and, eq, gte, lt, sql } from 'drizzle-orm';
 import type { Member } from '../../auth/membership';
 import type { Db } from '../../db/database';
 import { events } from '../../db/schema/calendar';
 import type { ClubOccasion } from '../../db/schema/notifications';
 import { tournaments } from '../../db/schema/tournaments';
+import { venues } from '../../db/schema/venues';
 import { changesOf, deletedMeanwhile } from '../../edits';
 import { invalid, notFound } from '../../refused';
 import { notifyMembers, withdrawNotices } from '../notifications';
@@ -19,10 +20,20 @@ export function listEvents(db: Db, clubId: string, from: Date, to: Date): Promis
 
 export function listTournaments(db: Db, clubId: string, from: Date, to: Date) {
   const { id, name, startsAt, status, clockVersion } = tournaments;
+  const description = sql<string | null>`${tournaments.settings} ->> 'description'`;
   const isWithin = and(eq(tournaments.clubId, clubId), gte(startsAt, from), lt(startsAt, to));
   return db
-    .select({ id, name, startsAt, status, revision: clockVersion })
+    .select({
+      id,
+      name,
+      startsAt,
+      status,
+      revision: clockVersion,
+      description,
+      venue: { name: venues.name, address: venues.address },
+    })
     .from(tournaments)
+    .leftJoin(venues, eq(venues.id, tournaments.venueId))
     .where(isWithin)
     .orderBy(startsAt)
     .limit(MOST_LISTED);

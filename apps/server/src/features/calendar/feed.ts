@@ -54,11 +54,17 @@ export async function renderFeed(db: Db, code: string): Promise<string> {
   const span = [new Date(Date.now() - YEAR_MS), new Date(Date.now() + 2 * YEAR_MS)] as const;
   // not-words: names the program that made the feed
   const calendar = ical({ name: club.name, prodId: { company: 'Poker Companion', product: 'Club calendar' } });
-  for (const { id, name, startsAt, status, revision } of await listTournaments(db, club.id, ...span)) {
+  for (const { id, name, startsAt, status, revision, description, venue } of await listTournaments(
+    db,
+    club.id,
+    ...span,
+  )) {
     calendar.createEvent({
       id,
       sequence: revision,
       summary: name,
+      description: description || null,
+      location: venue && [venue.name, venue.address].filter(Boolean).join(', '),
       status: statusOf(status === 'cancelled'),
       start: startsAt,
       end: new Date(startsAt.getTime() + EVENING_MS),

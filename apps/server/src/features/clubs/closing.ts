@@ -4,6 +4,7 @@ import { calendarFeeds } from '../../db/schema/calendar';
 import { clubs, emailInvitations, players } from '../../db/schema/clubs';
 import { displayLinks, guestLinks, screens } from '../../db/schema/display';
 import { leagues } from '../../db/schema/leagues';
+import { publicPages } from '../../db/schema/public-pages';
 import { tournaments } from '../../db/schema/tournaments';
 import { deleteDocumentsOf } from '../documents';
 import { endInvitations, replaceInviteLink } from './invitations';
@@ -28,6 +29,7 @@ export async function revokeLinks(tx: Db, clubId: string): Promise<void> {
   const itsTournaments = tx.select({ id: tournaments.id }).from(tournaments).where(eq(tournaments.clubId, clubId));
   await tx.delete(displayLinks).where(inArray(displayLinks.tournamentId, itsTournaments));
   await tx.delete(guestLinks).where(inArray(guestLinks.tournamentId, itsTournaments));
+  await tx.update(publicPages).set({ isOn: false }).where(eq(publicPages.clubId, clubId));
   await tx.delete(screens).where(eq(screens.clubId, clubId));
   const itsPlayers = tx.select({ id: players.id }).from(players).where(eq(players.clubId, clubId));
   await tx.delete(calendarFeeds).where(inArray(calendarFeeds.playerId, itsPlayers));

@@ -4,14 +4,14 @@ import type { Db } from '../../db/database';
 import { tournaments } from '../../db/schema/tournaments';
 import { IS_LEFT_RUNNING } from '../tournaments';
 
-export type Listed = Candidate & { name: string; leagueId: string | null };
+export type Listed = Candidate & { name: string; leagueId: string | null; venueId: string | null };
 
-const { id, name, status, leagueId, startsAt, summary } = tournaments;
+const { id, name, status, leagueId, venueId, startsAt, summary } = tournaments;
 const endedAtMs = sql<number | null>`(${summary} ->> 'endedAtMs')::float8`;
 
 export async function loadCandidates(db: Db, where: SQL | undefined): Promise<Listed[]> {
   const rows = await db
-    .select({ id, name, status, leagueId, startsAt, endedAtMs, isLeftRunning: IS_LEFT_RUNNING })
+    .select({ id, name, status, leagueId, venueId, startsAt, endedAtMs, isLeftRunning: IS_LEFT_RUNNING })
     .from(tournaments)
     .where(where)
     .orderBy(startsAt, id)
@@ -25,3 +25,7 @@ export function loadProgramme(db: Db, clubId: string): Promise<Listed[]> {
   const isRecent = or(sql`${startsAt} > ${dayAgo.toISOString()}`, sql`${endedAtMs} > ${dayAgo.getTime()}`);
   return loadCandidates(db, and(eq(tournaments.clubId, clubId), or(inArray(status, ['running', 'paused']), isRecent)));
 }
+
+/** A tournament that names no venue may be anywhere. */
+export const isAt = (venueId: string | null | undefined, tournament: Listed): boolean =>
+  !venueId || !tournament.venueId || tournament.venueId === venueId;

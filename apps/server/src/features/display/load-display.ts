@@ -13,7 +13,7 @@ export async function loadDisplay(db: Db, tournamentId: string, isInRoom: boolea
   const board = inLocale(language, () => boardOf({ ...details, ...figures, entries }, Date.now(), compareNames));
   const shown =
     isInRoom || setting.linksShowNames
-      ? { ...board, room: await loadRoom(db, setting, details) }
+      ? { ...board, room: await loadRoom(db, setting, details, details.venueId) }
       : { ...withoutNames(board), room: setting.bare };
   return { ...shown, language, version: figures.version };
 }

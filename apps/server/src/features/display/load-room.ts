@@ -9,7 +9,7 @@ import { notFound } from '../../refused';
 import { readLedger } from '../documents';
 import { currentSeason } from '../leagues';
 import { leagueAfterNight } from '../seasons';
-import { loadProgramme } from './candidates';
+import { isAt, loadProgramme } from './candidates';
 import { loadEmblems } from './emblems';
 import { loadOptions } from './options';
 
@@ -46,9 +46,16 @@ interface OnShow {
 }
 
 /** For those who are in the room or in the club. */
-export async function loadRoom(db: Db, setting: Setting, onShow: OnShow | null): Promise<Room> {
+export async function loadRoom(
+  db: Db,
+  setting: Setting,
+  onShow: OnShow | null,
+  venueId?: string | null,
+): Promise<Room> {
   const { bare, clubId } = setting;
-  const toCome = (await loadProgramme(db, clubId)).filter((one) => one.id !== onShow?.id && isToCome(one, Date.now()));
+  const toCome = (await loadProgramme(db, clubId)).filter(
+    (one) => one.id !== onShow?.id && isToCome(one, Date.now()) && isAt(venueId, one),
+  );
   const leagueId = onShow ? onShow.leagueId : (toCome[0]?.leagueId ?? (await lastLeagueOf(db, clubId)));
   return {
     ...bare,

@@ -6,6 +6,7 @@ import { inMinutes, throttle } from '../../auth/throttle';
 import type { Db } from '../../db/database';
 import { screens } from '../../db/schema/display';
 import { invalid, Refused } from '../../refused';
+import { requireOwnVenue } from '../venues';
 
 const PAIRING_MINUTES = 10;
 /** A screen asks once a minute, so the code that it shows has always a minute left. */
@@ -44,15 +45,21 @@ export async function askToPair(db: Db, code: string, ip: string): Promise<void>
 interface Confirmation {
   pairingCode: string;
   name: string;
+  venueId?: string | null;
   userId: string;
   ip: string;
 }
 
-export async function pair(db: Db, clubId: string, { pairingCode, name, userId, ip }: Confirmation): Promise<Screen> {
+export async function pair(
+  db: Db,
+  clubId: string,
+  { pairingCode, name, venueId = null, userId, ip }: Confirmation,
+): Promise<Screen> {
   await throttle(db, `pairing by ${userId}`, tooMany(20));
   await throttle(db, `pairing from ${ip}`, tooMany(100));
   const isFree = or(isNull(screens.clubId), eq(screens.clubId, clubId));
   return db.transaction(async (tx) => {
+    await requireOwnVenue(tx, clubId, venueId);
     const [screen, twin] = await tx
       .select()
       .from(screens)
@@ -64,7 +71,7 @@ export async function pair(db: Db, clubId: string, { pairingCode, name, userId, 
         t('No screen is showing that code. Check it, as it changes now and then.'),
       );
     if (screen.clubId) return screen;
-    await tx.update(screens).set({ clubId, name }).where(eq(screens.id, screen.id));
-    return { ...screen, name };
+    await tx.update(screens).set({ clubId, name, venueId }).where(eq(screens.id, screen.id));
+    return { ...screen, name, venueId };
   });
 }

@@ -7,7 +7,8 @@ import { screens } from '../../db/schema/display';
 import { tournaments } from '../../db/schema/tournaments';
 import { changesOf } from '../../edits';
 import { notFound, Refused } from '../../refused';
-import { loadProgramme } from './candidates';
+import { requireOwnVenue } from '../venues';
+import { isAt, loadProgramme } from './candidates';
 import { guestCodeOf } from './links';
 import { loadDisplay } from './load-display';
 import { loadRoom, loadSetting } from './load-room';
@@ -29,6 +30,7 @@ export function editScreen(
     const { tournamentId } = edit;
     const isOwn = tournamentId && and(eq(tournaments.id, tournamentId), eq(tournaments.clubId, clubId));
     if (isOwn && (await tx.$count(tournaments, isOwn)) === 0) throw notFound('tournament');
+    await requireOwnVenue(tx, clubId, edit.venueId);
     const [stored] = await tx.select().from(screens).where(isOurs(clubId, id)).for('no key update');
     if (!stored) throw noSuchScreen();
     const changes = changesOf(stored, edit);
@@ -47,13 +49,14 @@ export async function screenAt(db: Db, code: string): Promise<typeof screens.$in
 }
 
 export async function loadScreenState(db: Db, code: string): Promise<ScreenState> {
-  const { clubId, pairingCode, tournamentId } = await screenAt(db, code);
+  const { clubId, pairingCode, tournamentId, venueId } = await screenAt(db, code);
   const blank = { pairingCode: null, language: null, room: null, display: null, guestCode: null };
   if (!clubId) return { ...blank, pairingCode };
-  const onShow = whatsOn(await loadProgramme(db, clubId), tournamentId, Date.now());
+  const here = (await loadProgramme(db, clubId)).filter((one) => one.id === tournamentId || isAt(venueId, one));
+  const onShow = whatsOn(here, tournamentId, Date.now());
   if (!onShow) {
     const setting = await loadSetting(db, clubId);
-    return { ...blank, language: setting.language, room: await loadRoom(db, setting, null) };
+    return { ...blank, language: setting.language, room: await loadRoom(db, setting, null, venueId) };
   }
   const [display, guestCode] = await Promise.all([loadDisplay(db, onShow.id, true), guestCodeOf(db, onShow.id)]);
   return { ...blank, language: display.language, room: display.room, display, guestCode };

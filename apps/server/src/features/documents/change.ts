@@ -18,7 +18,7 @@ import { type Db, only } from '../../db/database';
 import { preparedSql } from '../../db/prepared';
 import { actions } from '../../db/schema/floor';
 import { conflict, notFound } from '../../refused';
-import { insertDerived, saveDerived } from './derived';
+import { type Identity, insertDerived, saveDerived } from './derived';
 import { loadLedger, rememberLedger } from './ledgers';
 import { type LockedTournament, lockTournament } from './lock';
 import { refusedByRules } from './refusals';
@@ -121,7 +121,7 @@ export async function changeDocument<Result>(
 /** Creates a tournament, with its settings as the first line of its log. */
 export async function openDocument(
   tx: Db,
-  ids: { id: string; clubId: string },
+  ids: Identity,
   settings: TournamentSettings,
   actorId: string,
   lineId: ActionId = randomUUID(),

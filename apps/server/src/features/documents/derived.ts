@@ -21,11 +21,13 @@ import { saveEntries } from './save-entries';
 import { tellResults } from './tell-results';
 
 type TournamentRow = typeof tournaments.$inferSelect;
-type SettingsColumns = Pick<TournamentRow, 'name' | 'startsAt' | 'capacity' | 'leagueId' | 'settings'>;
+export type Identity = Pick<TournamentRow, 'id' | 'clubId'> & Partial<Pick<TournamentRow, 'seriesId' | 'seriesWeek'>>;
+type SettingsColumns = Pick<TournamentRow, 'name' | 'startsAt' | 'capacity' | 'leagueId' | 'venueId' | 'settings'>;
 type PlayColumns = Pick<TournamentRow, 'summary' | 'status' | 'entriesCloseAt' | 'lastActionId'>;
 
-function settingsColumns({ name, startsAt, capacity, leagueId, ...settings }: TournamentSettings): SettingsColumns {
-  return { name, startsAt: new Date(startsAt), capacity, leagueId, settings };
+function settingsColumns(all: TournamentSettings): SettingsColumns {
+  const { name, startsAt, capacity, leagueId, venueId = null, ...settings } = all;
+  return { name, startsAt: new Date(startsAt), capacity, leagueId, venueId, settings };
 }
 
 function playColumns({ floor, log }: Ledger): PlayColumns {
@@ -38,7 +40,7 @@ function playColumns({ floor, log }: Ledger): PlayColumns {
   };
 }
 
-export async function insertDerived(tx: Db, ids: { id: string; clubId: string }, ledger: Ledger): Promise<void> {
+export async function insertDerived(tx: Db, ids: Identity, ledger: Ledger): Promise<void> {
   await tx.insert(tournaments).values({ ...ids, ...settingsColumns(ledger.floor.settings), ...playColumns(ledger) });
 }
 
@@ -108,12 +110,13 @@ async function saveSettings(
   settings: TournamentSettings,
   hasNewLeague: boolean,
 ): Promise<void> {
-  const { leagueId, ...columns } = settingsColumns(settings);
+  const { leagueId, venueId, ...columns } = settingsColumns(settings);
   // A log can name a league that has since been deleted.
   const league = sql`(select id from leagues where id = ${leagueId} and club_id = ${clubId})`;
+  const venue = sql`(select id from venues where id = ${venueId} and club_id = ${clubId})`;
   await tx
     .update(tournaments)
-    .set({ ...columns, ...(hasNewLeague && { leagueId: league }), detailsVersion: version + 1 })
+    .set({ ...columns, venueId: venue, ...(hasNewLeague && { leagueId: league }), detailsVersion: version + 1 })
     .where(eq(tournaments.id, id));
 }
 

@@ -1,9 +1,9 @@
 import type { ReplyOf } from '@poker/contract';
-import { type Language, t } from '@poker/words';
-import { eq, sql } from 'drizzle-orm';
+import { inLocale, type Language, t } from '@poker/words';
+import { and, eq, sql } from 'drizzle-orm';
 import { newLinkCode } from '../../auth/codes';
 import { type Db, only } from '../../db/database';
-import { clubs, revisionOf } from '../../db/schema/clubs';
+import { clubs, players, revisionOf } from '../../db/schema/clubs';
 import { leagues } from '../../db/schema/leagues';
 import { Refused } from '../../refused';
 import { currentSeason } from './table';
@@ -42,9 +42,17 @@ export async function leagueShownAt(
 
 export async function loadPublicTable(db: Db, code: string): Promise<ReplyOf<'GET /standings/:code'>> {
   const league = await leagueShownAt(db, code);
+  const { rows } = await currentSeason(db, league.id, league.clubRevision);
+  const isOfClub = sql`${players.clubId} = (select club_id from leagues where id = ${league.id})`;
+  const hidden = await db
+    .select({ id: players.id })
+    .from(players)
+    .where(and(isOfClub, eq(players.isNameHidden, true)));
+  const hiddenIds = new Set(hidden.map(({ id }) => id));
+  const anonymous = inLocale(league.language, () => t('Anonymous'));
   return {
     name: league.name,
     language: league.language,
-    items: (await currentSeason(db, league.id, league.clubRevision)).rows,
+    items: rows.map((row) => (hiddenIds.has(row.playerId) ? { ...row, name: anonymous } : row)),
   };
 }

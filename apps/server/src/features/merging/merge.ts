@@ -77,6 +77,11 @@ export function mergeGuest(
     }
     await givePastResults(tx, clubId, guestId, intoId);
     await tx.update(adjustments).set({ playerId: intoId }).where(eq(adjustments.playerId, guestId));
+    const wasHidden = sql`(select is_name_hidden from players guest where guest.id = ${guestId})`;
+    await tx
+      .update(players)
+      .set({ isNameHidden: true })
+      .where(and(eq(players.id, intoId), wasHidden));
     await tx
       .update(players)
       .set({ status: 'removed', mergedInto: intoId })

@@ -74,7 +74,8 @@ function openingOf(log: readonly Line[], listed: ReadonlySet<PlayerId>): Tournam
   const isWhole =
     new Set(log.map(({ id }) => id)).size === log.length &&
     log.every(({ seq, action }, index) => seq === index + 1 && playersIn(action).every((id) => listed.has(id)));
-  if (settings && isWhole && isSound(log)) return { ...settings, leagueId: null };
+  if (settings && isWhole && isSound(log))
+    return { ...settings, leagueId: null, ...(settings.venueId && { venueId: null }) };
   throw invalid(() => t('This game’s log is damaged, and cannot be moved.'), 'log');
 }
 

@@ -41,3 +41,14 @@ export async function withdrawNotices(tx: Db, clubId: string, subject: Subject):
     delete from ${notifications}
     where user_id in (select user_id from players where club_id = ${clubId}) and occasion @> ${asJson(subject)}`);
 }
+
+/** Tells the staff, unless they have yet to read of an earlier request. */
+export async function notifyOfSeatRequest(tx: Db, clubId: string, tournamentId: string): Promise<void> {
+  const occasion = asJson({ type: 'seatAsked' });
+  await tx.execute(sql`
+    insert into ${notifications} (user_id, tournament_id, occasion)
+    select p.user_id, ${tournamentId}, ${occasion} from players p
+    where p.club_id = ${clubId} and p.status = 'active' and p.role in ('staff', 'owner') and not exists (
+      select from ${notifications} n
+      where n.user_id = p.user_id and n.tournament_id = ${tournamentId} and n.occasion = ${occasion} and not n.is_read)`);
+}

@@ -1,4 +1,4 @@
-export { notifyMembers, notifyOfReport, withdrawNotices } from './club-notices';
+export { notifyMembers, notifyOfReport, notifyOfSeatRequest, withdrawNotices } from './club-notices';
 export { markLobbyRead } from './inbox';
 export { ExpoClient, type ExpoMessage } from './push/expo-client';
 export type { Outcome } from './push/sender';

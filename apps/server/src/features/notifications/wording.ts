@@ -21,6 +21,7 @@ export const KIND_OF: Record<Occasion['type'], NotificationKind> = {
   registered: 'registration',
   promoted: 'registration',
   missedOut: 'registration',
+  seatAsked: 'registration',
   reminder: 'reminders',
   removed: 'registration',
   cancelled: 'registration',
@@ -147,6 +148,8 @@ function bodyOf({ occasion, startsAt, timeZone, readerZone, clubName, event, pos
       return t('It starts {start}. Can’t make it? Give up your seat for someone else.', { start: start() });
     case 'missedOut':
       return t('Entries have closed before a seat came free for you.');
+    case 'seatAsked':
+      return t('A visitor to the public page has asked for a seat.');
     case 'reported':
       return t('A message in the lobby chat was reported.');
     case 'posted':

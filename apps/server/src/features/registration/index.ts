@@ -1,1 +1,1 @@
-export { register, settleWaitlist, unregister, withdrawFromAll } from './registration';
+export { register, registerWithin, settleWaitlist, unregister, withdrawFromAll } from './registration';

@@ -38,6 +38,12 @@ export const register = batchedInTurn<{ tournamentId: string; playerId: string }
   ({ tournamentId }) => tournamentId,
 );
 
+/** As part of a larger write. */
+export async function registerWithin(tx: Db, entry: { tournamentId: string; playerId: string }): Promise<void> {
+  const refusal = refusalFor(only(await callRegister(tx, { asked: JSON.stringify([entry]) })));
+  if (refusal) throw refusal;
+}
+
 export async function unregister(db: Db, tournamentId: string, playerId: string): Promise<void> {
   const call = sql`select unregister_player(${tournamentId}, ${playerId}) as code`;
   const refusal = refusalFor(only(await rowsOf<Verdict>(db, call)));

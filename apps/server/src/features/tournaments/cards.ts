@@ -20,6 +20,8 @@ export const IS_LEFT_RUNNING = sql<boolean>`(tournaments.status in ('running', '
   select from actions where tournament_id = tournaments.id and action ->> 'type' <> 'merge'
     and at_ms > date_part('epoch', now() - interval '1 day') * 1000))`;
 
+export const VENUE_NAME = sql<string | null>`(select name from venues where id = tournaments.venue_id)`;
+
 const { id, clubId, leagueId, name, startsAt, status, capacity, slotsTaken, entriesCloseAt } = tournaments;
 const { registration, floorState, waitlistPos, place } = entries;
 
@@ -38,6 +40,7 @@ function selectCards(db: Db, viewers: SQL | undefined, where: SQL | undefined, d
       ...HEADCOUNT,
       buyIn: sql<number>`${tournaments.settings} -> 'buyIn'`,
       currency: sql<string>`${tournaments.settings} ->> 'currency'`,
+      venueName: VENUE_NAME,
       clubName: clubs.name,
       timeZone: clubs.timeZone,
       isLeftRunning: IS_LEFT_RUNNING,

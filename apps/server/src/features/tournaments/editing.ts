@@ -1,6 +1,5 @@
 import { randomUUID } from 'node:crypto';
-import { TZDate } from '@date-fns/tz';
-import type { NewTournament, TournamentEdit } from '@poker/contract';
+import type { NewTournament, SeriesEdit, TournamentEdit } from '@poker/contract';
 import { DEFAULT_SETTINGS, settingNames, settingsProblems } from '@poker/rules';
 import { describeProblem, t } from '@poker/words';
 import { and, eq } from 'drizzle-orm';
@@ -14,7 +13,9 @@ import { idInUse, invalid, type Refused } from '../../refused';
 import { changeDocument, openDocument } from '../documents';
 import { notifyClub, notifyPlayers } from '../notifications';
 import { unregister } from '../registration';
+import { requireOwnVenue } from '../venues';
 import { loadEntry } from './entries';
+import { editFollowing, weeksLater } from './series';
 
 /** A tournament that is entered just after its start can still be joined. */
 const STILL_NEWS_MS = 60 * 60_000;
@@ -36,8 +37,9 @@ export function createTournament(db: Db, staff: Member, fields: NewTournament): 
     if (earlier) throw idInUse();
 
     await requireOwnLeague(tx, clubId, leagueId);
+    await requireOwnVenue(tx, clubId, chosen.venueId);
     for (let week = 0; week < weeks; week++) {
-      const ids = { id: week === 0 ? id : randomUUID(), clubId };
+      const ids = { id: week === 0 ? id : randomUUID(), clubId, ...(weeks > 1 && { seriesId: id, seriesWeek: week }) };
       const weekly = {
         ...(payoutTable && { payoutTable }),
         ...settings,
@@ -50,18 +52,20 @@ export function createTournament(db: Db, staff: Member, fields: NewTournament): 
   });
 }
 
-/** The same time on the club's wall clock, whatever daylight saving does in between. */
-function weeksLater(instant: string, weeks: number, timeZone: string): string {
-  const date = new TZDate(Date.parse(instant), timeZone);
-  if (weeks > 0) date.setDate(date.getDate() + 7 * weeks);
-  return new Date(date.getTime()).toISOString();
-}
-
 export function editTournament(db: Db, tournamentId: string, staff: Member, edit: TournamentEdit): Promise<void> {
   return changeDocument(db, tournamentId, async (draft, tx) => {
     await requireOwnLeague(tx, staff.clubId, edit.leagueId);
+    await requireOwnVenue(tx, staff.clubId, edit.venueId);
     const settings = changesOf(draft.ledger.floor.settings, edit);
     if (settingNames(settings).length > 0) await draft.insist([{ type: 'configure', settings }], staff.playerId);
+  });
+}
+
+export function editSeries(db: Db, tournamentId: string, staff: Member, edit: SeriesEdit): Promise<void> {
+  return db.transaction(async (tx) => {
+    await requireOwnLeague(tx, staff.clubId, edit.settings.leagueId);
+    await requireOwnVenue(tx, staff.clubId, edit.settings.venueId);
+    await editFollowing(tx, tournamentId, staff, edit);
   });
 }
 

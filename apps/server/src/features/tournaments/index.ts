@@ -1,4 +1,4 @@
-export { IS_LEFT_RUNNING } from './cards';
+export { IS_LEFT_RUNNING, VENUE_NAME } from './cards';
 export { createTournament, refusalOfLeague, requireOwnLeague } from './editing';
 export { followTournaments } from './follow';
 export { tournamentsFeature } from './routes';

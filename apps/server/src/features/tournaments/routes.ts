@@ -4,9 +4,10 @@ import { deleteDocument } from '../documents';
 import { register, unregister } from '../registration';
 import { publishCards } from './card-publisher';
 import { listMyTournaments, listPastTournaments, listSchedule } from './cards';
-import { createTournament, editTournament, takeOffList } from './editing';
+import { createTournament, editSeries, editTournament, takeOffList } from './editing';
 import { loadEntry } from './entries';
 import { publishUpdates } from './publisher';
+import { followingOf } from './series';
 import { loadTournament } from './view';
 
 export const tournamentsFeature: Feature = async (services) => {
@@ -23,6 +24,11 @@ export const tournamentsFeature: Feature = async (services) => {
       'GET /tournaments/:tournamentId': ({ tournamentId, member }) => loadTournament(db, tournamentId, member),
       'PATCH /tournaments/:tournamentId': ({ tournamentId, member, body }) =>
         editTournament(db, tournamentId, member, body),
+      'GET /tournaments/:tournamentId/following': async ({ tournamentId }) => ({
+        count: (await followingOf(db, tournamentId)).length,
+      }),
+      'PATCH /tournaments/:tournamentId/following': ({ tournamentId, member, body }) =>
+        editSeries(db, tournamentId, member, body),
       'DELETE /tournaments/:tournamentId': ({ tournamentId, member }) => deleteDocument(db, tournamentId, member),
 
       async 'PUT /tournaments/:tournamentId/registration'({ tournamentId, member }) {

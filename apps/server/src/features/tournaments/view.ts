@@ -47,6 +47,7 @@ export async function loadSnapshot(db: Db, tournamentId: string, afterVersion = 
       clubName,
       timeZone,
       leagueId,
+      venueId: row.venueId,
       name,
       capacity,
       isPastResult: lastActionId === null,

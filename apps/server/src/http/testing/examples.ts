@@ -7,7 +7,7 @@ const bodies = (...list) => list.map((body) => ({ body }));
 const csv = (text) => ({ body: new TextEncoder().encode(text), query: { name: 'sheet.csv' } });
 
 /** Where a route needs more than the club's ids in its path. Between them they put an id in each place that takes one. */
-function inputsFor({ ids, codes, people: { member, neighbour, newcomer, host } }) {
+function inputsFor({ ids, codes, pageCode, seatKey, people: { member, neighbour, newcomer, host } }) {
   const { playerId, guestId, otherGuestId, claimedId, leagueId, actionId } = ids;
   const email = `${randomUUID()}@example.com`;
   const proof = { code: randomUUID(), verifier: randomUUID() };
@@ -65,9 +65,25 @@ function inputsFor({ ids, codes, people: { member, neighbour, newcomer, host } }
     'GET /screens/:code': [{ params: { code: codes.screenCode } }],
     'PUT /screens/:code': [{ params: { code: codes.screenCode } }],
     'POST /clubs/:clubId/screens': bodies({ pairingCode: codes.pairingCode, name: 'Bar' }),
-    'PATCH /clubs/:clubId/screens/:screenId': bodies({ name: 'Back room', tournamentId: ids.tournamentId }),
+    'PATCH /clubs/:clubId/screens/:screenId': bodies({
+      name: 'Back room',
+      venueId: ids.venueId,
+      tournamentId: ids.tournamentId,
+    }),
     'PATCH /clubs/:clubId/display-options': bodies({ colour: 'blue', linksShowNames: true }),
     'PUT /clubs/:clubId/sponsor': bodies(pictureOf('Sponsor')),
+    'GET /pages/:code': [{ params: { code: pageCode } }],
+    'GET /pages/:code/requests/:requestId': [{ params: { code: pageCode } }],
+    'PUT /pages/:code/requests/:requestId': [
+      { params: { code: pageCode, requestId: randomUUID() }, body: { key: seatKey, name: 'Visitor' } },
+    ],
+    'DELETE /pages/:code/requests/:requestId': [{ params: { code: pageCode } }],
+    'PATCH /clubs/:clubId/page': bodies({ showsMoney: true }),
+    'PUT /clubs/:clubId/my-public-name': bodies({ isHidden: true }),
+    'PUT /clubs/:clubId/players/:playerId/public-name': [{ params: { playerId: guestId }, body: { isHidden: true } }],
+    'PUT /tournaments/:tournamentId/seat-requests/:requestId': bodies({ isConfirmed: true, playerId }),
+    'PUT /clubs/:clubId/venues/:venueId': bodies({ name: 'The Crown', address: '1 High Street' }),
+    'PATCH /tournaments/:tournamentId/following': bodies({ settings: { leagueId, venueId: ids.venueId } }),
     'GET /standings/:code': [{ params: { code: codes.standingsCode } }],
 
     'POST /clubs': bodies({ name: 'Another club' }),
@@ -113,7 +129,7 @@ function inputsFor({ ids, codes, people: { member, neighbour, newcomer, host } }
       tournamentFields({ id: ids.tournamentId }),
     ),
     'DELETE /tournaments/:tournamentId': [{ params: { tournamentId: ids.mistakeId } }],
-    'PATCH /tournaments/:tournamentId': bodies({ capacity: 40, leagueId }),
+    'PATCH /tournaments/:tournamentId': bodies({ capacity: 40, leagueId, venueId: ids.venueId }),
     'POST /tournaments/:tournamentId/actions': bodies(...actions()),
     'POST /tournaments/:tournamentId/sync': bodies({
       guests: [{ id: guestId, name: 'Jo' }],

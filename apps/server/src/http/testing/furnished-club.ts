@@ -113,6 +113,17 @@ export async function furnishClub(server, mark) {
   // A screen makes tonight's link for guests when it first looks.
   await ask('GET /screens/:code', undefined, host, { code: screenCode });
 
+  ids.venueId = randomUUID();
+  await ask('PUT /clubs/:clubId/venues/:venueId', { name: mark });
+  await ask('PATCH /clubs/:clubId/page', { isOn: true, takesRequests: true, names: 'full' });
+  const pageCode = await codeOf('GET /clubs/:clubId/page');
+  const { schedule } = await ask('GET /pages/:code', undefined, host, { code: pageCode });
+  const seatKey = schedule.find(({ name }) => name === mark).key;
+  ids.requestId = randomUUID();
+  await ask('PUT /pages/:code/requests/:requestId', { key: seatKey, name: `${mark} visitor` }, host, {
+    code: pageCode,
+  });
+
   const codes = {
     screenCode,
     pairingCode,
@@ -121,5 +132,5 @@ export async function furnishClub(server, mark) {
     standingsCode: await codeOf('POST /leagues/:leagueId/public-link'),
   };
   const people = { host, staff, member, neighbour, removed, departed, demoted, helper, elsewhere, invited, newcomer };
-  return { mark, ids, codes, people, night };
+  return { mark, ids, codes, pageCode, seatKey, people, night };
 }

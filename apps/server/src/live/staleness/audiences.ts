@@ -39,9 +39,13 @@ export const invited = (clubIds: Ids): Audience => peopleOf(clubIds, `status = '
 /** Those invited see the club's card, and former members its name beside their results. */
 export const nonMembers = (clubIds: Ids): Audience => peopleOf(clubIds, `status <> 'active'`);
 
-export const linkHolders = (kind: 'display' | 'screen' | 'standings', codes: Ids): Audience => groups(kind, codes);
+export const linkHolders = (kind: 'display' | 'screen' | 'page' | 'standings', codes: Ids): Audience =>
+  groups(kind, codes);
 export const publicStandings = (clubIds: Ids): Audience =>
   linkHolders('standings', lookUp('public_code', 'leagues', 'club_id', clubIds));
+export const publicPages = (clubIds: Ids): Audience =>
+  linkHolders('page', lookUp('code', 'public_pages', 'club_id', clubIds));
+
 const codesIn = (table: string, tournamentIds: Ids): Ids => lookUp('code', table, 'tournament_id', tournamentIds);
 
 /** Those who hold a link to one of these tournaments, which a screen does to the one that it shows. */

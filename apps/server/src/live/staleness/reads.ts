@@ -4,7 +4,7 @@ import type { Topic } from './topics';
 /** Asked for at a tap and never left on screen, or fixed for as long as it is there. */
 const NOT_HELD: Topic[] = [];
 
-const CARDS: Topic[] = ['schedule', 'club', 'membership'];
+const CARDS: Topic[] = ['schedule', 'venues', 'club', 'membership'];
 const STANDINGS: Topic[] = ['leagues', 'points', 'results', 'schedule', 'names'];
 const ROOM: Topic[] = [...STANDINGS, 'room', 'club', 'pictures'];
 
@@ -81,6 +81,12 @@ export const READS: Record<ReadRoute, Topic[]> = {
   'GET /tournaments/:tournamentId/room': ['tournament', ...ROOM],
   'GET /displays/:code': [...ROOM, 'linkRevoked'],
   'GET /screens/:code': [...ROOM, 'screens'],
+  'GET /pages/:code': [...ROOM, 'venues', 'publicPage', 'publicSchedule', 'linkRevoked'],
+  'GET /pages/:code/requests/:requestId': ['seatRequests', 'publicSchedule', 'schedule', 'linkRevoked'],
+  'GET /clubs/:clubId/page': ['publicPage', 'names'],
+  'GET /clubs/:clubId/venues': ['venues'],
+  'GET /tournaments/:tournamentId/following': ['tournament', 'schedule'],
+  'GET /tournaments/:tournamentId/seat-requests': ['tournament', 'seatRequests', 'roster'],
   'GET /clubs/:clubId/screens': ['screens'],
   'GET /clubs/:clubId/display-options': ['room', 'pictures'],
 

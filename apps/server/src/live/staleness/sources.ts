@@ -27,6 +27,7 @@ const membersAndPublic = (clubIds: string): Audience[] => [
   to.members(clubIds),
   to.publicStandings(clubIds),
   to.displays(clubIds),
+  to.publicPages(clubIds),
 ];
 const points: Source = { topic: 'points', tell: membersAndPublic(clubOf('leagues', changed('league_id'))) };
 
@@ -61,7 +62,7 @@ export const SOURCES: Record<string, Source[]> = {
   clubs: [
     {
       topic: 'club',
-      tell: [to.members(id), to.nonMembers(id), to.displays(id)],
+      tell: [to.members(id), to.nonMembers(id), to.displays(id), to.publicPages(id)],
       values: 'r.name, r.time_zone, r.currency, r.language',
       isUpdateOnly: true,
     },
@@ -84,7 +85,7 @@ export const SOURCES: Record<string, Source[]> = {
     {
       topic: 'names',
       tell: membersAndPublic(clubId),
-      values: 'r.name, r.user_id',
+      values: 'r.name, r.user_id, r.is_name_hidden',
       isUpdateOnly: true,
     },
   ],
@@ -95,7 +96,7 @@ export const SOURCES: Record<string, Source[]> = {
   calendar_feeds: [{ topic: 'calendarFeed', tell: [to.players(playerId)] }],
   news_posts: [{ topic: 'news', tell: [to.members(clubId)] }],
   house_rules: [{ topic: 'houseRules', tell: [to.members(clubId)] }],
-  pictures: [{ topic: 'pictures', tell: [to.members(clubId), to.displays(clubId)], values: 'r.id' }],
+  pictures: [{ topic: 'pictures', tell: membersAndPublic(clubId), values: 'r.id' }],
   templates: [{ topic: 'templates', tell: [to.staff(clubId)] }],
   imports: [{ topic: 'imports', tell: [to.staff(clubId)] }],
 
@@ -103,8 +104,15 @@ export const SOURCES: Record<string, Source[]> = {
     {
       topic: 'schedule',
       tell: membersAndPublic(clubId),
-      values: `r.name, r.starts_at, r.capacity, r.league_id, r.points_multiplier,
+      values: `r.name, r.starts_at, r.capacity, r.league_id, r.venue_id, r.points_multiplier,
         r.settings -> 'buyIn', r.settings -> 'currency', replace(r.status, 'paused', 'running')`,
+    },
+    {
+      topic: 'publicSchedule',
+      tell: [to.publicPages(clubId)],
+      values: `r.slots_taken, r.field_size, r.entries_close_at, r.details_version`,
+      isUpdateOnly: true,
+      withinMs: 5_000,
     },
     { topic: 'tournamentStatus', tell: [to.members(clubId)], values: 'r.status', isUpdateOnly: true, withinMs: 2_000 },
     {
@@ -143,10 +151,21 @@ export const SOURCES: Record<string, Source[]> = {
     {
       topic: 'screens',
       tell: [to.staff(clubId), to.linkHolders('screen', changed('code'))],
-      values: 'r.club_id, r.name, r.tournament_id, r.pairing_code',
+      values: 'r.club_id, r.name, r.venue_id, r.tournament_id, r.pairing_code',
     },
   ],
-  display_options: [{ topic: 'room', tell: [to.members(clubId), to.displays(clubId)] }],
+  display_options: [{ topic: 'room', tell: membersAndPublic(clubId) }],
+  venues: [{ topic: 'venues', tell: membersAndPublic(clubId) }],
+  public_pages: [
+    { topic: 'publicPage', tell: [to.members(clubId), to.publicPages(clubId)] },
+    { topic: 'linkRevoked', tell: [to.linkHolders('page', changed('code'))], values: 'r.is_on' },
+  ],
+  seat_requests: [
+    {
+      topic: 'seatRequests',
+      tell: [to.staff(clubOf('tournaments', tournamentId)), to.publicPages(clubOf('tournaments', tournamentId))],
+    },
+  ],
 
   leagues: [
     { topic: 'leagues', tell: membersAndPublic(clubId) },

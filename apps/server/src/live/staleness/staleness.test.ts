@@ -22,6 +22,7 @@ const SENT_AS = {
   [`${TOURNAMENT}/room`]: 'tournament',
   'GET /displays/:code': 'display',
   'GET /screens/:code': 'display',
+  'GET /pages/:code': 'pageClocks',
 };
 
 let site;
@@ -59,7 +60,12 @@ async function openEverything(name, person, club) {
   const { clubId, tournamentId, pastId } = club.ids;
   const groups = person
     ? [`club:${clubId}`, `tournament:${tournamentId}`, `tournament:${pastId}`, `staff:${tournamentId}`]
-    : [`display:${club.codes.displayCode}`, `screen:${club.codes.screenCode}`, `standings:${club.codes.standingsCode}`];
+    : [
+        `display:${club.codes.displayCode}`,
+        `screen:${club.codes.screenCode}`,
+        `page:${club.pageCode}`,
+        `standings:${club.codes.standingsCode}`,
+      ];
   const hub = await listen(site.server, person, ...groups);
   onTestFinished(hub.stop);
   const reads = HELD.filter((route) => (endpoints[route].access === 'public') === !person).map((route) => ({

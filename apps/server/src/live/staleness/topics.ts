@@ -32,6 +32,11 @@ export type Topic =
   | 'pictures'
   | 'templates'
   | 'screens'
+  | 'venues'
+  | 'publicPage'
+  /** Free seats and the like, which members are sent as data. */
+  | 'publicSchedule'
+  | 'seatRequests'
   /** How displays look, and what the host has pinned to them. */
   | 'room'
   | 'helpers'

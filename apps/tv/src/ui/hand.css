@@ -65,7 +65,7 @@
   background: var(--accent);
   color: #1c1503;
 }
-.finder input {
+.hand input {
   width: 100%;
   height: 2.75rem;
   margin-bottom: 0.25rem;

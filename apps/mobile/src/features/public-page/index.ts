@@ -1,0 +1,3 @@
+export { NameSwitch } from './name-switch';
+export { PublicPageScreen } from './public-page-screen';
+export { SeatRequests } from './seat-requests';

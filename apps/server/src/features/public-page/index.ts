@@ -1,0 +1,1 @@
+export { publicPageFeature } from './routes';

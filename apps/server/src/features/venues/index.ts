@@ -1,0 +1,2 @@
+export { venuesFeature } from './routes';
+export { listVenues, requireOwnVenue } from './venues';
