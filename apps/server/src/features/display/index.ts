@@ -1,3 +1,3 @@
-export { loadCandidates, loadProgramme } from './candidates';
+export { loadProgramme } from './candidates';
 export { loadSetting } from './load-room';
 export { displayFeature } from './routes';
