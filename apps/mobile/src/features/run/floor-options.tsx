@@ -1,5 +1,5 @@
 import { hasRole, tablesOf } from '@poker/rules';
-import { describeSetting, settingLabel, t } from '@poker/words';
+import { settingLabel, t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { hasKeyboard, ListItem } from '../../ui';
 import { Armchair, ClipboardPaste, Coins, Hand, Keyboard, Layers, Printer, UserCog } from '../../ui/icons';
@@ -29,7 +29,7 @@ export function FloorOptions(): ReactNode {
       {!floor.ending && (
         <ListItem
           icon={Armchair}
-          detail={describeSetting('tableCount', settings)}
+          detail={t('Alternates, and the order of breaking')}
           {...sheet(settingLabel('tableCount'), <RoomSheet />)}
         />
       )}

@@ -2,7 +2,7 @@ import { type ColourUp, chipsRacedFor, colourUpsOf, sum } from '@poker/rules';
 import { formatChips, formatList, t } from '@poker/words';
 import { type ReactNode, useMemo, useState } from 'react';
 import { readChips } from '../../../data';
-import { Text } from '../../../ui';
+import { Button, Text } from '../../../ui';
 import { Coins, StickyNote } from '../../../ui/icons';
 import { useLevel } from '../../clock';
 import { NumberRow, useDocument } from '../../document';
@@ -23,6 +23,7 @@ export function LevelPrompt(): ReactNode {
 }
 
 function ColourUpSheet({ retired, into }: ColourUp): ReactNode {
+  const { close } = useDocument();
   const [typed, setTyped] = useState<Record<number, string>>({});
   const worth = sum(retired.map((value) => value * (readChips(typed[value] ?? '') ?? 0)));
   return (
@@ -48,6 +49,7 @@ function ColourUpSheet({ retired, into }: ColourUp): ReactNode {
           {t('Race for {count} × {into, number}', { count: chipsRacedFor(worth, into), into })}
         </Text>
       )}
+      <Button label={t('Done')} variant="primary" onPress={close} />
     </>
   );
 }

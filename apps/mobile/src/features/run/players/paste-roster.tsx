@@ -1,4 +1,4 @@
-import { LIMITS, readRoster } from '@poker/rules';
+import { LIMITS, nameKey, readRoster, splitNames } from '@poker/rules';
 import { formatList, t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { newId } from '../../../data';
@@ -22,8 +22,13 @@ export function PasteRoster(): ReactNode {
 
   function checkIn(): void {
     const guests = newNames.map((name) => ({ id: newId(), name }));
+    // In a full room, the order says who waits.
+    const order = splitNames(text).map(nameKey);
+    const turnOf = ({ name }: { name: string }): number => order.indexOf(nameKey(name));
     void act(
-      [...arriving, ...guests].map(({ id }) => ({ type: 'checkIn', playerId: id })),
+      [...arriving, ...guests]
+        .sort((a, b) => turnOf(a) - turnOf(b))
+        .map(({ id }) => ({ type: 'checkIn', playerId: id })),
       ...guests,
     );
   }
