@@ -32,7 +32,7 @@ test('a night of exceptions: a no-show, a discount, a lock, a custom deal and a 
   // A second tab of the same browser, on the live clock.
   const clock = await page.context().newPage();
   await clock.goto(`/tournaments/${night.tournamentId}/clock`);
-  for (const name of ['Start', 'Eliminate', 'Cy', 'Bob']) await button(clock, name).click();
+  for (const name of ['Start', 'Eliminate', 'Cy']) await button(clock, name).click();
   await expect(text(clock, 'Cy is out in 3rd')).toBeVisible();
   await clock.close();
 
