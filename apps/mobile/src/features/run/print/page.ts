@@ -18,6 +18,7 @@ export interface Page {
 // not-words: CSS
 const STYLE = `
   @page { margin: 14mm }
+  html { background: #fff }
   body { margin: 0; font: 11pt/1.3 system-ui, sans-serif; color: #000; font-variant-numeric: tabular-nums }
   h1 { margin: 0; font-size: 20pt }
   p { margin: 2pt 0 14pt; color: #444 }
@@ -29,7 +30,7 @@ const STYLE = `
   tr, table:has(caption) { break-inside: avoid }
   .columns { columns: 2; column-gap: 24pt }
   .form td { height: 26pt }
-  .form td:last-child { width: 34% }`;
+  .form td:nth-child(2), .form td:last-child { width: 30% }`;
 
 const cells = (tag: string, texts: string[]): string =>
   `<tr>${texts.map((text) => `<${tag}>${escapeHtml(text)}</${tag}>`).join('')}</tr>`;
