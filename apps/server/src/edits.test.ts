@@ -31,6 +31,14 @@ const FORMS = {
     read: async (ask) => (await ask('GET /clubs/:clubId/news')).items[0],
     edits: [{ body: 'Hers' }, { body: 'His' }],
   },
+  'PUT /clubs/:clubId/venues/:venueId': {
+    read: async (ask) => (await ask('GET /clubs/:clubId/venues')).items[0],
+    edits: [{ name: 'Hers' }, { name: 'His' }, { address: '1 High Street' }],
+  },
+  'PATCH /clubs/:clubId/screens/:screenId': {
+    read: async (ask) => (await ask('GET /clubs/:clubId/screens')).items[0],
+    edits: [{ name: 'Hers' }, { name: 'His' }],
+  },
   'PUT /clubs/:clubId/rules': {
     read: (ask) => ask('GET /clubs/:clubId/rules'),
     edits: [{ body: 'Hers' }, { body: 'His' }],
@@ -39,13 +47,24 @@ const FORMS = {
 
 /** One tap sets one value, so the last is what was meant. */
 const SET_BY_A_TAP = [
+  'PATCH /clubs/:clubId/display-options',
+  'PATCH /clubs/:clubId/page',
+  'PUT /clubs/:clubId/chip-set',
+  'PUT /clubs/:clubId/logo',
+  'PUT /clubs/:clubId/sponsor',
+  'PUT /clubs/:clubId/players/:playerId/public-name',
   'PATCH /clubs/:clubId/news/:postId',
   'PUT /clubs/:clubId/players/:playerId/role',
   'PUT /leagues/:leagueId/rounds/:tournamentId',
   'PATCH /tournaments/:tournamentId/messages/:messageId',
 ];
 /** Their features test how these meet another edit. */
-const WITH_OWN_RULE = ['PATCH /tournaments/:tournamentId', 'PUT /clubs/:clubId/past-results/:tournamentId'];
+const WITH_OWN_RULE = [
+  'PATCH /tournaments/:tournamentId/following',
+  'PUT /tournaments/:tournamentId/seat-requests/:requestId',
+  'PATCH /tournaments/:tournamentId',
+  'PUT /clubs/:clubId/past-results/:tournamentId',
+];
 
 let server;
 let ask;

@@ -66,6 +66,7 @@ test('no route is served that these tests do not know of', () => {
     'GET /api/openapi.json',
     FEED,
     'GET /contact',
+    'GET /emblems/:digest',
     'GET /oauth/:provider/callback',
     'GET /oauth/:provider/start',
     'GET /privacy',

@@ -14,7 +14,7 @@ export class Connection {
   hasShakenHands = false;
   lastHeardAtMs = Date.now();
   /** How many of the hub's rounds have passed since anything was written to it. */
-  quietRounds = 0;
+  quietMs = 0;
   /** Joins, leaves and access checks take effect in order, although each waits for the database. */
   turn: Promise<void> = Promise.resolve();
   private countingSinceMs = this.lastHeardAtMs;
@@ -43,7 +43,7 @@ export class Connection {
 
   write(framed: Buffer): void {
     if (!this.isOpen) return;
-    this.quietRounds = 0;
+    this.quietMs = 0;
     // A phone that has stopped reading would otherwise fill the server's memory. It refetches on return.
     if (this.socket.writableLength > MOST_UNREAD_BYTES) this.drop();
     else this.socket.write(framed);

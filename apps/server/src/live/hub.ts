@@ -25,7 +25,7 @@ import { ACCESS_TOPICS } from './staleness/topics';
 
 const ROUND_MS = 500;
 /** Every 4 s, so that a client can call a connection dead after 10. Counting from each one's last write spreads them. */
-const ROUNDS_PER_PING = 8;
+const PING_AFTER_MS = 4_000;
 const HANDSHAKE_WITHIN_MS = 15_000;
 // A hidden browser tab runs its timers, and so sends its pings, only once a minute.
 const LONGEST_SILENCE_MS = 100_000;
@@ -35,6 +35,7 @@ export class Hub {
   private readonly connections = new Set<Connection>();
   /** Changes that are not pressing wait for the next round, once each, behind the updates that people are watching. */
   private readonly unhurried = new Map<string, Change>();
+  private lastRoundAtMs = Date.now();
   private readonly rounds = setInterval(() => {
     for (const change of this.unhurried.values()) this.tell(change);
     this.unhurried.clear();
@@ -178,10 +179,14 @@ export class Hub {
 
   private pingQuiet(): void {
     const [ping, nowMs] = [frame(PING), Date.now()];
+    // On a busy server rounds come late, and that is when a ping is most needed.
+    const roundMs = Math.max(ROUND_MS, nowMs - this.lastRoundAtMs);
+    this.lastRoundAtMs = nowMs;
     for (const connection of this.connections) {
       const silenceMs = nowMs - connection.lastHeardAtMs;
+      connection.quietMs += roundMs;
       if (silenceMs > (connection.hasShakenHands ? LONGEST_SILENCE_MS : HANDSHAKE_WITHIN_MS)) connection.drop();
-      else if (connection.hasShakenHands && ++connection.quietRounds >= ROUNDS_PER_PING) connection.write(ping);
+      else if (connection.hasShakenHands && connection.quietMs >= PING_AFTER_MS) connection.write(ping);
     }
   }
 }
