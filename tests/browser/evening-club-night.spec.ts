@@ -142,7 +142,8 @@ test('a club night: a newcomer goes from an invitation to the league table, and 
     await tap(host, /^Lobby chat/, /When is the break/, 'Reply');
     await field(host, 'Message').fill('After level 4');
     await tap(host, 'Send', 'Back');
-    await expect(button(maya, /After level 4/)).toContainText('When is the break?');
+    await expect(button(maya, /After level 4/)).toBeVisible();
+    await expect(link(maya, /When is the break/)).toBeVisible();
     await look(maya, 'chat');
     await tap(maya, 'Back');
   });

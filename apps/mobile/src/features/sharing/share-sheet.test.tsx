@@ -2,6 +2,7 @@ import { fireEvent, render, screen, waitFor } from '@testing-library/react-nativ
 import { shareAsync } from 'expo-sharing';
 import { SafeAreaProvider } from 'react-native-safe-area-context';
 import Svg from 'react-native-svg';
+import '../../device/catalogues';
 import { ShareSheet, tablePoster } from './index';
 
 const mockWrite = jest.fn();
