@@ -13,7 +13,7 @@ export class Connection {
   readonly groups = new Set<Group>();
   hasShakenHands = false;
   lastHeardAtMs = Date.now();
-  /** How many of the hub's rounds have passed since anything was written to it. */
+  /** Since anything was written to it, as the hub's rounds count it. */
   quietMs = 0;
   /** Joins, leaves and access checks take effect in order, although each waits for the database. */
   turn: Promise<void> = Promise.resolve();
