@@ -62,13 +62,11 @@ export function servePages<Reply extends { language: Language }>(
   }
 }
 
+// not-words: markup
 function tagsOf({ title, description, picture }: Preview, origin: string): string {
-  return (
-    Object.entries({ type: 'website', title, description, image: origin + picture })
-      // not-words: markup
-      .map(([name, content]) => `<meta property="og:${name}" content="${escapeHtml(content)}">`)
-      .join('')
-  );
+  return Object.entries({ type: 'website', title, description, image: origin + picture })
+    .map(([name, content]) => `<meta property="og:${name}" content="${escapeHtml(content)}">`)
+    .join('');
 }
 
 function nullIfRefused(error: unknown): null {

@@ -13,7 +13,7 @@ export function useRoom({ id, clubName, name, leagueId, playersLeft, playerCount
     { enabled: isInClub },
   );
   // The league as it would stand follows the field, of which no event speaks as a change to it.
-  const field = isInClub && leagueId && `${playersLeft} of ${playerCount}`;
+  const field = isInClub && leagueId && `${playersLeft}/${playerCount}`;
   useEffect(() => void (field && refetch({ cancelRefetch: false })), [field, refetch]);
   return {
     ...{
