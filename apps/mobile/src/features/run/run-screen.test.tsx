@@ -10,6 +10,7 @@ const settings = {
   blindStructure: STRUCTURE_PRESETS[0].blindStructure,
   name: 'Friday',
   capacity: 9,
+  leagueId: null,
   currency: 'EUR',
   buyIn: 1000,
   payoutPercents: [100],
