@@ -5,7 +5,7 @@ import { useFieldArray } from 'react-hook-form';
 import { View } from 'react-native';
 import { array, mixed, object } from 'yup';
 import { useTypedForm, wholeWithin } from '../../data';
-import { Button, FieldRow, FormField, IconButton, Row, Sheet, TOUCH_SIZE, Touchable } from '../../ui';
+import { Button, FormField, IconButton, Row, Sheet, TOUCH_SIZE, Touchable } from '../../ui';
 import { Plus, Trash2 } from '../../ui/icons';
 import { ChipDisc } from './chip-disc';
 
@@ -77,24 +77,24 @@ export function ChipSetSheet({ initial, onDone, onClose }: Props): ReactNode {
                 onPress={() => setPainting(painting === id ? null : id)}
               />
               <View style={{ flex: 1 }}>
-                <FieldRow>
-                  <FormField
-                    control={control}
-                    name={`chips.${index}.value`}
-                    label={t('Value')}
-                    aria-label={t('{name}: value', { name })}
-                    inputMode="numeric"
-                    selectTextOnFocus
-                  />
-                  <FormField
-                    control={control}
-                    name={`chips.${index}.quantity`}
-                    label={t('How many')}
-                    aria-label={t('{name}: how many', { name })}
-                    inputMode="numeric"
-                    selectTextOnFocus
-                  />
-                </FieldRow>
+                <FormField
+                  control={control}
+                  name={`chips.${index}.value`}
+                  label={t('Value')}
+                  aria-label={t('{name}: value', { name })}
+                  inputMode="numeric"
+                  selectTextOnFocus
+                />
+              </View>
+              <View style={{ flex: 1 }}>
+                <FormField
+                  control={control}
+                  name={`chips.${index}.quantity`}
+                  label={t('How many')}
+                  aria-label={t('{name}: how many', { name })}
+                  inputMode="numeric"
+                  selectTextOnFocus
+                />
               </View>
               <IconButton label={t('Remove the chip: {name}', { name })} icon={Trash2} onPress={() => remove(index)} />
             </Row>
