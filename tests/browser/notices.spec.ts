@@ -34,7 +34,9 @@ test('a member sees unread news and a cancelled event, and gives up a seat from 
   await page.getByRole('tab', { name: 'News, 1 unread' }).click();
   await expect(text(page, 'Closed next Friday')).toBeVisible();
   const unreadNews = async () =>
-    (await ana.api('GET /me/notifications')).items.filter(({ kind, isRead }) => kind === 'news' && !isRead);
+    (await ana.api('GET /me/notifications')).items.filter(
+      ({ kind, isRead }) => ['news', 'calendar'].includes(kind) && !isRead,
+    );
   await expect.poll(unreadNews).toEqual([]);
 
   await notifyOfWhatIsDue(server.services.db, new Date(startsAt));

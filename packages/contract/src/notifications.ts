@@ -10,7 +10,9 @@ const preferences = z.object({
   newTournaments: z.boolean(),
   reminders: z.boolean(),
   results: z.boolean(),
-  news: z.boolean().describe('A club’s news, rules and events'),
+  news: z.boolean(),
+  rules: z.boolean().describe('Changes to a club’s house rules'),
+  calendar: z.boolean().describe('New, moved and cancelled events'),
   reports: z.boolean().describe('Reported messages, for staff'),
 });
 export type NotificationPrefs = z.infer<typeof preferences>;
@@ -23,7 +25,6 @@ const notification = z.object({
   body: z.string(),
   clubId: id,
   tournamentId: id.nullable().describe('Null when it is about the club'),
-  section: z.enum(['news', 'rules', 'calendar']).optional().describe('The part of the club that has changed'),
   eventAt: instant.optional().describe('The start of the event that it is about'),
 });
 export type Notification = z.infer<typeof notification>;

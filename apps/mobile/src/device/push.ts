@@ -6,8 +6,7 @@ import { Linking, Platform } from 'react-native';
 
 export type PushPermission = 'granted' | 'denied' | 'undetermined' | 'unsupported';
 export type Tapped =
-  | Pick<Notification, 'id' | 'kind' | 'clubId' | 'tournamentId' | 'section' | 'eventAt'>
-  | { kind: 'level'; tournamentId: string };
+  Pick<Notification, 'id' | 'kind' | 'clubId' | 'tournamentId' | 'eventAt'> | { kind: 'level'; tournamentId: string };
 
 // In front, the app shows its own toast from the open connection. A level alert has no toast.
 Notifications.setNotificationHandler({

@@ -4,30 +4,29 @@ import { router, useIsFocused } from 'expo-router';
 import { type ReactNode, useEffect } from 'react';
 import { useApiQuery } from '../../data';
 import { List, ListItem, Pill } from '../../ui';
-import { Bell, CalendarDays, Megaphone, ScrollText } from '../../ui/icons';
-import { markRead, openNotification } from './open-notification';
+import { Bell } from '../../ui/icons';
+import { KIND_ICONS } from './kind-icons';
+import { type ClubTab, isClubTab, markRead, openNotification } from './open-notification';
 
-type ClubSection = NonNullable<Notification['section']>;
-type Update = Notification & { section: ClubSection };
+type Update = Notification & { kind: ClubTab };
 
-const ICONS = { news: Megaphone, rules: ScrollText, calendar: CalendarDays };
 const MOST_ON_HOME = 2;
 
 /** News, rules and events that the reader has yet to see, in all their clubs. */
 export function useUnreadUpdates(): Update[] {
   const items = useApiQuery('GET /me/notifications').data?.items ?? [];
-  return items.flatMap(({ section, isRead, ...item }) => (section && !isRead ? { ...item, section } : []));
+  return items.flatMap(({ kind, isRead, ...item }) => (isClubTab(kind) && !isRead ? { ...item, kind } : []));
 }
 
 /** How much is unread in each of a club's tabs. What is in the open one is marked as read. */
-export function useUnreadByTab(clubId: string, openTab: string): Partial<Record<ClubSection, number>> {
+export function useUnreadByTab(clubId: string, openTab: string): Partial<Record<ClubTab, number>> {
   const updates = useUnreadUpdates().filter((update) => update.clubId === clubId);
   const isFocused = useIsFocused();
-  const seenIds = updates.flatMap(({ id, section }) => (isFocused && section === openTab ? id : [])).join();
+  const seenIds = updates.flatMap(({ id, kind }) => (isFocused && kind === openTab ? id : [])).join();
   useEffect(() => void (seenIds && markRead(seenIds.split(',').map(Number))), [seenIds]);
 
-  const counts: Partial<Record<ClubSection, number>> = {};
-  for (const { section } of updates) if (section !== openTab) counts[section] = (counts[section] ?? 0) + 1;
+  const counts: Partial<Record<ClubTab, number>> = {};
+  for (const { kind } of updates) if (kind !== openTab) counts[kind] = (counts[kind] ?? 0) + 1;
   return counts;
 }
 
@@ -41,7 +40,7 @@ export function UnreadUpdates(): ReactNode {
         <ListItem
           key={update.id}
           role="link"
-          icon={ICONS[update.section]}
+          icon={KIND_ICONS[update.kind]}
           title={update.title}
           detail={update.body}
           trailing={<Pill tone="accent" label={t('New')} />}

@@ -1,36 +1,14 @@
-import type { NotificationKind } from '@poker/contract';
 import { t } from '@poker/words';
 import { Redirect, router, useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useEffect, useRef } from 'react';
 import { View } from 'react-native';
 import { Loaded, useApiQuery } from '../../data';
 import { CountedIconButton, EmptyState, formatDayAndTime, List, ListItem, Pill, Screen } from '../../ui';
-import {
-  AlarmClock,
-  Armchair,
-  Bell,
-  CalendarPlus,
-  Flag,
-  ListChecks,
-  type LucideIcon,
-  Megaphone,
-  MessageCircle,
-  Trophy,
-} from '../../ui/icons';
+import { Bell } from '../../ui/icons';
 import { GiveUpSeat } from './give-up-seat';
+import { KIND_ICONS } from './kind-icons';
 import { PermissionPrompt } from './notification-settings';
 import { addressOf, markRead, openNotification } from './open-notification';
-
-const ICONS: Record<NotificationKind, LucideIcon> = {
-  registration: ListChecks,
-  seating: Armchair,
-  chat: MessageCircle,
-  newTournaments: CalendarPlus,
-  reminders: AlarmClock,
-  results: Trophy,
-  news: Megaphone,
-  reports: Flag,
-};
 
 export function InboxButton(): ReactNode {
   const unread = useApiQuery('GET /me/notifications').data?.items.filter(({ isRead }) => !isRead).length ?? 0;
@@ -71,7 +49,7 @@ export function InboxScreen(): ReactNode {
                 <View key={item.id}>
                   <ListItem
                     role="link"
-                    icon={ICONS[item.kind]}
+                    icon={KIND_ICONS[item.kind]}
                     title={item.title}
                     detail={`${item.body}\n${formatDayAndTime(item.createdAt)}`}
                     trailing={item.isRead ? undefined : <Pill tone="accent" label={t('New')} />}

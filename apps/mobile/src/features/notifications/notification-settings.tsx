@@ -15,7 +15,9 @@ const KINDS: Record<NotificationKind, () => string> = {
   results: () => t('Your results'),
   chat: () => t('Chat messages'),
   newTournaments: () => t('New tournaments'),
-  news: () => t('Club news, rules and events'),
+  news: () => t('Club news'),
+  rules: () => t('Changed house rules'),
+  calendar: () => t('New, moved and cancelled events'),
   reports: () => t('Reported messages'),
 };
 

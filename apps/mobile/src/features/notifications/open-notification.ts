@@ -10,8 +10,13 @@ const SCREENS: Partial<Record<Tapped['kind'], string>> = {
   results: '/my-night',
 };
 
-const tabOf = ({ section, eventAt }: Pick<Notification, 'section' | 'eventAt'>): string =>
-  section ? `?tab=${section}${eventAt ? `&at=${Date.parse(eventAt)}` : ''}` : '';
+/** These kinds are each named after the tab of the club that they lead to. */
+const CLUB_TABS = ['news', 'rules', 'calendar'] as const;
+export type ClubTab = (typeof CLUB_TABS)[number];
+export const isClubTab = (kind: string): kind is ClubTab => CLUB_TABS.some((tab) => tab === kind);
+
+const tabOf = ({ kind, eventAt }: Pick<Notification, 'kind' | 'eventAt'>): string =>
+  isClubTab(kind) ? `?tab=${kind}${eventAt ? `&at=${Date.parse(eventAt)}` : ''}` : '';
 
 export const addressOf = (about: Tapped): string =>
   about.kind !== 'level' && about.tournamentId === null

@@ -33,7 +33,8 @@ export type ClubOccasion =
 
 /** What happened, with no person's name or text: it is worded when it is read or sent. */
 export type Occasion =
-  | { type: 'registered' | 'missedOut' | 'promoted' | 'removed' | 'cancelled' | 'moved' | 'announced' | 'inherited' }
+  | { type: 'registered' | 'waitlisted' | 'missedOut' | 'promoted' | 'removed' }
+  | { type: 'cancelled' | 'restored' | 'moved' | 'announced' | 'inherited' }
   | ClubOccasion
   | { type: 'reminder'; startsAtMs: number }
   | { type: 'seatAsked' }
@@ -84,6 +85,8 @@ export const notificationPrefs = pgTable('notification_prefs', {
   reminders: boolean().notNull().default(true),
   results: boolean().notNull().default(true),
   news: boolean().notNull().default(true),
+  rules: boolean().notNull().default(true),
+  calendar: boolean().notNull().default(true),
   reports: boolean().notNull().default(true),
 });
 

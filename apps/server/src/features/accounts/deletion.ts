@@ -2,10 +2,10 @@ import type { Me } from '@poker/contract';
 import { eq, inArray } from 'drizzle-orm';
 import type { Db } from '../../db/database';
 import { users } from '../../db/schema/accounts';
-import { messages, reports } from '../../db/schema/chat';
 import { clubs, emailInvitations, players } from '../../db/schema/clubs';
 import { helpers } from '../../db/schema/tournaments';
 import { recheckAccess } from '../../live/announce';
+import { forgetMessages } from '../chat';
 import { forgetNames } from '../merging';
 import { unnameHomeClub } from '../quick-game';
 import { withdrawFromAll } from '../registration';
@@ -35,12 +35,7 @@ export function deleteAccount(db: Db, userId: string): Promise<Me> {
         mine.filter(({ clubId }) => clubId === id).map((player) => player.id),
         language,
       );
-    await tx
-      .update(messages)
-      .set({ body: null, options: null, replyToId: null, isPinned: false })
-      .where(inArray(messages.authorId, playerIds));
-    const said = tx.select({ id: messages.id }).from(messages).where(inArray(messages.authorId, playerIds));
-    await tx.delete(reports).where(inArray(reports.messageId, said));
+    for (const player of mine) await forgetMessages(tx, player.clubId, player.id);
     await tx
       .update(players)
       .set({ userId: null, role: 'player', status: 'left' })

@@ -1,1 +1,2 @@
+export { forgetMessages } from './moderation';
 export { chatFeature } from './routes';

@@ -1,14 +1,14 @@
 import { t } from '@poker/words';
-import { and, eq } from 'drizzle-orm';
+import { and, eq, inArray } from 'drizzle-orm';
 import type { Member } from '../../auth/membership';
 import type { Db } from '../../db/database';
 import { users } from '../../db/schema/accounts';
-import { blocks, mutes, reports } from '../../db/schema/chat';
+import { blocks, messages, mutes, reports } from '../../db/schema/chat';
 import { players } from '../../db/schema/clubs';
 import { conflict, notFound } from '../../refused';
 import { notifyOfReport, withdrawNotices } from '../notifications';
 import { loadMessage } from './read';
-import { lockUndeleted, type MessageKey } from './write';
+import { ERASED, lockUndeleted, type MessageKey } from './write';
 
 export function report(db: Db, key: MessageKey, reporter: Member): Promise<void> {
   const { tournamentId, messageId } = key;
@@ -25,6 +25,15 @@ export function dismissReports(db: Db, { tournamentId, messageId }: MessageKey, 
     await tx.delete(reports).where(eq(reports.messageId, messageId));
     await withdrawNotices(tx, clubId, { reportedId: messageId });
   });
+}
+
+/** Erases all that a player has said, with the reports that quote it and the staff's notices of those. */
+export async function forgetMessages(tx: Db, clubId: string, authorId: string): Promise<void> {
+  const isTheirs = eq(messages.authorId, authorId);
+  await tx.update(messages).set(ERASED).where(isTheirs);
+  const said = tx.select({ id: messages.id }).from(messages).where(isTheirs);
+  const gone = await tx.delete(reports).where(inArray(reports.messageId, said)).returning();
+  for (const { messageId } of gone) await withdrawNotices(tx, clubId, { reportedId: messageId });
 }
 
 async function memberOf(db: Db, clubId: string, playerId: string): Promise<{ userId: string; role: string }> {

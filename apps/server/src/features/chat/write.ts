@@ -13,6 +13,9 @@ import { loadMessage } from './read';
 
 export const CHAT_CHANNEL = 'chat';
 
+/** What is left of a deleted message. */
+export const ERASED = { body: null, options: null, replyToId: null, isPinned: false };
+
 export interface MessageKey {
   tournamentId: string;
   messageId: string;
@@ -34,10 +37,7 @@ export function deleteMessage(db: Db, key: MessageKey, member: Member): Promise<
     const { authorId } = await loadMessage(tx, key.tournamentId, key.messageId);
     if (authorId !== member.playerId && !hasRole(member.role, 'staff'))
       throw forbidden(() => t('You can delete only your own messages.'));
-    await tx
-      .update(messages)
-      .set({ body: null, options: null, replyToId: null, isPinned: false })
-      .where(eq(messages.id, key.messageId));
+    await tx.update(messages).set(ERASED).where(eq(messages.id, key.messageId));
     await tx.delete(votes).where(eq(votes.messageId, key.messageId));
   });
 }

@@ -94,6 +94,7 @@ export async function saveDerived(tx: Db, tournament: LockedTournament, before: 
   if (isEdited || hasNewEntries || hasClosedOrOpened) await settleWaitlist(tx, id);
   if (hasClosedOrOpened || (isClosed && hasNewStatus)) await notifyOfClosing(tx, id, isClosed);
   if (hasNewStatus && summary.status === 'cancelled') await notifyEntrants(tx, id, { type: 'cancelled' });
+  else if (hasNewStatus && was.status === 'cancelled') await notifyEntrants(tx, id, { type: 'restored' });
   else if (summary.status === 'scheduled' && Date.parse(settings.startsAt) !== Date.parse(settingsBefore.startsAt)) {
     await notifyEntrants(tx, id, { type: 'moved' });
   }

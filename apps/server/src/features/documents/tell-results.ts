@@ -21,8 +21,9 @@ export async function tellResults(
 ): Promise<void> {
   const [before, after] = [placedAmong(entries.before), placedAmong(entries.after)];
   const isOpen = areEntriesOpen(floor, Date.now());
+  // After the finish, a correction to anyone's night can change everyone's field, points and rank.
   const hasChanged = (id: string): boolean =>
-    TOLD_FIELDS.some((field) => before.get(id)?.[field] !== after.get(id)?.[field]);
+    floor.ending !== null || TOLD_FIELDS.some((field) => before.get(id)?.[field] !== after.get(id)?.[field]);
   // Entries can close by the clock, with no write, so whoever was waiting to rebuy is looked at again.
   const isConcerned = (id: string): boolean => hasChanged(id) || (!isOpen && after.get(id)?.holdsSlot === true);
   const concerned = [...new Set([...before.keys(), ...after.keys()])].filter(isConcerned);

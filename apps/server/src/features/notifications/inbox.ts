@@ -11,6 +11,8 @@ const ALL_ON: NotificationPrefs = {
   reminders: true,
   results: true,
   news: true,
+  rules: true,
+  calendar: true,
   reports: true,
 };
 

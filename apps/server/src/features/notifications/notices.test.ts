@@ -50,9 +50,13 @@ test('a reminder comes once, three hours before, to those with a seat, and follo
   expect(await reminders(ana)).toEqual([]);
   await checkAt(later - HOUR_MS);
   expect(await reminders(ana)).toEqual([expect.stringContaining('Jan 10, 1:00 PM')]);
-  await night.act({ type: 'cancel' });
+  const actionId = await night.act({ type: 'cancel' });
   await checkAt(later - HOUR_MS);
   expect(await reminders(ana)).toEqual([]);
+
+  await night.act({ type: 'undo', actionId });
+  const [latest] = await heard(ana, { tournamentId, kind: 'registration' });
+  expect(latest).toBe('This tournament is back on: Sat, Jan 10, 1:00 PM (7:00 PM in Paris).');
 });
 
 test('whoever has only just registered is not reminded', async () => {
@@ -69,12 +73,13 @@ test('a waiter is told once when entries close, by staff or by the clock, and no
   await night.sync([...[ana, club.host].map(({ playerId }) => ({ type: 'checkIn', playerId })), { type: 'start' }]);
   const actionId = randomUUID();
   await night.act({ id: actionId, type: 'closeEntries' });
-  expect(await told()).toEqual(['Entries have closed before a seat came free for you.']);
+  const receipt = 'You joined the waitlist. You’ll be told if a seat comes free.';
+  expect(await told()).toEqual(['Entries have closed before a seat came free for you.', receipt]);
   await night.act({ type: 'undo', actionId });
   await checkAt(Date.now());
-  expect(await told()).toEqual([]);
+  expect(await told()).toEqual([receipt]);
   await checkAt(Date.now() + 2 * HOUR_MS);
-  expect(await told()).toHaveLength(1);
+  expect(await told()).toHaveLength(2);
 });
 
 test('news and changed rules reach the other members once, and pinned news comes first', async () => {
@@ -92,7 +97,8 @@ test('news and changed rules reach the other members once, and pinned news comes
     { id: chips, pinnedAt: null, editedAt: null },
   ]);
   await host.api('DELETE /clubs/:clubId/news/:postId', { clubId, postId: chips });
-  expect(await heard(ana, { kind: 'news' })).toEqual(['The house rules have changed.', 'Closed next Friday']);
+  expect(await heard(ana, { kind: 'news' })).toEqual(['Closed next Friday']);
+  expect(await heard(ana, { kind: 'rules' })).toEqual(['The house rules have changed.']);
   expect(await heard(host, { kind: 'news' })).toEqual([]);
 });
 
@@ -100,7 +106,7 @@ test('the inbox has the latest word on an event, and a cancelled one stays on th
   const { host, clubId } = club;
   const key = { clubId, eventId: randomUUID() };
   const event = { title: 'Quiz', kind: 'meetup', place: '', startsAt: START, endsAt: '2099-01-09T22:00:00.000Z' };
-  const told = () => heard(ben, { section: 'calendar' });
+  const told = () => heard(ben, { kind: 'calendar' });
   const save = (changes) =>
     host.api('PUT /clubs/:clubId/events/:eventId', { ...key, body: Object.assign(event, changes) }).then(told);
   expect(await save({})).toEqual(['New on the calendar: Quiz, Fri, Jan 9, 7:00 PM']);
@@ -125,5 +131,5 @@ test('staff are told once of a reported message, and can read it after its delet
   expect(await reported(club.host)).toMatchObject([{ body: 'Donkey', deleted: true }]);
   expect([await heard(ben, { kind: 'reports' }), await reported(ben)]).toEqual([[], []]);
   await rude.api('DELETE /me');
-  expect(await reported(club.host)).toEqual([]);
+  expect([await heard(club.host, { kind: 'reports' }), await reported(club.host)]).toEqual([[], []]);
 });

@@ -83,6 +83,21 @@ test.each([null, 'newTournaments', 'registration', 'seating', 'chat'])(
   },
 );
 
+test('news, rules and events each obey their own switch', async () => {
+  const { club, ana, token } = await clubWithPhone();
+  const { host, clubId } = club;
+  await ana.api('PATCH /me/notification-prefs', { body: { news: false } });
+  const at = '2099-01-09T18:00:00.000Z';
+  const event = { title: 'Quiz', kind: 'meetup', place: '', startsAt: at, endsAt: at };
+  await host.api('PUT /clubs/:clubId/news/:postId', { clubId, postId: randomUUID(), body: { body: 'New chips' } });
+  await host.api('PUT /clubs/:clubId/rules', { clubId, body: { body: 'No phones' } });
+  await untilSent();
+  await ana.api('PATCH /me/notification-prefs', { body: { rules: false } });
+  await host.api('PUT /clubs/:clubId/events/:eventId', { clubId, eventId: randomUUID(), body: event });
+  await untilSent();
+  expect(pushedTo(token).map(({ data }) => data.kind)).toEqual(['rules', 'calendar']);
+});
+
 test('a cancellation is pushed, and nothing is after signing out', async () => {
   const { club, ana, token } = await clubWithPhone();
   const night = await createTournament(club);

@@ -19,12 +19,14 @@ const INBOX_LENGTH = 100;
 
 export const KIND_OF: Record<Occasion['type'], NotificationKind> = {
   registered: 'registration',
+  waitlisted: 'registration',
   promoted: 'registration',
   missedOut: 'registration',
   seatAsked: 'registration',
   reminder: 'reminders',
   removed: 'registration',
   cancelled: 'registration',
+  restored: 'registration',
   deleted: 'registration',
   moved: 'registration',
   inherited: 'registration',
@@ -34,13 +36,6 @@ export const KIND_OF: Record<Occasion['type'], NotificationKind> = {
   result: 'results',
   chat: 'chat',
   reported: 'reports',
-  posted: 'news',
-  rulesChanged: 'news',
-  event: 'news',
-  eventDeleted: 'news',
-};
-
-const SECTION_OF: Partial<Record<Occasion['type'], Notification['section']>> = {
   posted: 'news',
   rulesChanged: 'rules',
   event: 'calendar',
@@ -102,7 +97,6 @@ function worded(facts: Facts, locale: Locale): Worded {
     title,
     isRead,
     kind,
-    section: SECTION_OF[occasion.type],
     eventAt: facts.event?.startsAt.toISOString(),
     createdAt,
     body: inLocale(locale, () => bodyOf(facts)),
@@ -142,6 +136,8 @@ function bodyOf({ occasion, startsAt, timeZone, readerZone, clubName, event, pos
   switch (occasion.type) {
     case 'registered':
       return t('You registered. It starts {start}.', { start: start() });
+    case 'waitlisted':
+      return t('You joined the waitlist. You’ll be told if a seat comes free.');
     case 'promoted':
       return t('A seat opened up. You’re now registered.');
     case 'reminder':
@@ -164,6 +160,8 @@ function bodyOf({ occasion, startsAt, timeZone, readerZone, clubName, event, pos
       return t('The host took you off the list.');
     case 'cancelled':
       return t('This tournament is cancelled.');
+    case 'restored':
+      return t('This tournament is back on: {start}.', { start: start() });
     case 'deleted':
       return t('{tournament} has been taken off the schedule.', { tournament: occasion.tournamentName });
     case 'moved':

@@ -57,6 +57,27 @@ test('a player is told once, and again only if the finish leaves them another pl
   expect(revised[0].id).not.toBe(first.id);
 });
 
+test('a correction after the finish is put right in everyone’s inbox, and sent only to those whose place it changes', async () => {
+  const { members, night, out, told } = await secondRound();
+  const [ana, ben, cat, dan] = members;
+  const [first, second] = [await out(ana), await out(ben)];
+  await out(cat);
+  const [cats] = await told(cat);
+  // Dan 1 + 10, Ana 10 + 1, Ben 6 + 3, Cat 3 + 6, and then Ana has 13 and Ben 7.
+  expect((await told(dan))[0].body).toContain('to 1st in the table');
+  const knockout = ({ playerId }) => ({ type: 'eliminate', playerIds: [playerId] });
+  await night.act({
+    type: 'correct',
+    changes: [
+      { type: 'amend', actionId: first, action: knockout(ben) },
+      { type: 'amend', actionId: second, action: knockout(ana) },
+    ],
+  });
+  expect((await told(dan))[0].body).toContain('to 2nd in the table');
+  expect((await told(ana))[0].body).toContain('Your result has changed. You finished 3rd of 4.');
+  expect(await told(cat)).toMatchObject([{ id: cats.id }]);
+});
+
 test('whoever may still rebuy is told only when they no longer can, and a cancelled night tells nothing', async () => {
   const { members, night, out, told } = await secondRound({ rebuy: { price: 1000, chips: 5000 } });
   const [ana, ben] = members;

@@ -46,7 +46,10 @@ describe('registration', () => {
     const { items } = await C.api('GET /me/notifications');
     expect(
       items.filter(({ tournamentId, kind }) => tournamentId === night.tournamentId && kind === 'registration'),
-    ).toHaveLength(1);
+    ).toMatchObject([
+      { body: expect.stringContaining('A seat opened up') },
+      { body: expect.stringContaining('waitlist') },
+    ]);
   });
 
   test('a repeated tap changes nothing, and whoever returns joins the back', async () => {

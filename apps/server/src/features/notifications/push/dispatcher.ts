@@ -80,14 +80,14 @@ export class Dispatcher {
     const pushOf = ({ notificationId, device }: Delivery): Push[] => {
       const notification = byId.get(notificationId);
       if (!notification) return [];
-      const { id, userId, clubId, tournamentId, kind, section, eventAt, title, body } = notification;
+      const { id, userId, clubId, tournamentId, kind, eventAt, title, body } = notification;
       return [
         {
           to: device?.token ?? userId,
           keys: device?.keys ?? null,
           title,
           body,
-          data: { id, clubId, tournamentId, kind, section, eventAt },
+          data: { id, clubId, tournamentId, kind, eventAt },
         },
       ];
     };
