@@ -74,3 +74,29 @@ test('a member’s photograph is made small and square, and staff can remove it'
   await expect(page.locator('img[src^="data:image/jpeg"]')).toHaveCount(0);
   await expect(seen).toHaveCount(0);
 });
+
+test('a free game shows no money, and Home does not say that there are no tournaments', async ({ phone, server }) => {
+  const club = await createClub(server, ['Ana', 'Ben', 'Cat']);
+  const [ana, , cat] = club.members;
+  const fixedPrizes = [{ place: 1, label: 'Trophy' }];
+  const night = await createTournament(club, { buyIn: 0, fixedPrizes, startsAt: new Date().toISOString() });
+  const out = ({ playerId }) => night.act({ type: 'eliminate', playerIds: [playerId] });
+  const page = await phone(ana);
+  async function expectPlain(landmark) {
+    await expect(text(page, landmark)).toBeVisible();
+    await expect(page.locator('body')).not.toContainText(/€|In the money|No tournaments yet/);
+  }
+  await expectPlain('From your clubs');
+
+  const checkIns = club.members.map(({ playerId }) => ({ type: 'checkIn', playerId }));
+  await night.sync([...checkIns, { type: 'start' }, { type: 'closeEntries' }]);
+  await link(page, 'Live now').click();
+  await expectPlain('2 from the money');
+  await out(cat);
+  await out(ana);
+  await link(page, 'You finished 2nd').click();
+  await expectPlain('Out in level 1');
+  await expect(link(page, /^1st Ben/)).toContainText('Trophy');
+  await page.goto('/');
+  await expectPlain('Your latest result');
+});

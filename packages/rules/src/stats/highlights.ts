@@ -1,7 +1,9 @@
 import { readClock } from '../clock/clock';
 import { levelNumber } from '../clock/structure';
 import type { PlayAction, PlayerId } from '../floor/actions';
+import { agreedPrizes } from '../floor/deal';
 import type { Floor } from '../floor/floor';
+import { payoutsOf } from '../floor/prizes';
 import { floorEntries } from '../floor/summary';
 import { type Ledger, openingFloor, playOn, playsOf } from '../log/fold';
 import type { Money } from '../money/currency';
@@ -33,10 +35,9 @@ export interface Highlight {
 
 /** One player's night in order, with every correction applied. */
 export function highlightsOf({ log, floor: final }: Ledger, playerId: PlayerId): Highlight[] {
-  const entries = floorEntries(final);
-  const mine = entries.find((entry) => entry.playerId === playerId);
+  const mine = floorEntries(final).find((entry) => entry.playerId === playerId);
   if (!mine) return [];
-  const lastPaidPlace = Math.max(0, ...entries.map(({ place, winnings }) => (winnings > 0 && place) || 0));
+  const lastPaidPlace = [...payoutsOf(final), 0].indexOf(0);
   const floor = openingFloor(log);
   let highlights: Highlight[] = [];
   for (const { action, atMs } of playsOf(log).slice(1)) {
@@ -49,10 +50,11 @@ export function highlightsOf({ log, floor: final }: Ledger, playerId: PlayerId):
 
     const told = partIn(action, playerId);
     if (told) add(told.type, told.playerIds, told.type === 'knockout' ? me.bountiesWon - (was?.bountiesWon ?? 0) : 0);
+    const hasBurst = leftBefore > lastPaidPlace && floor.playersLeft <= lastPaidPlace;
     if (floor.ending && !wasOver) {
+      if (action.type === 'chop' && !was?.out) add('chop');
       if (mine.place === 1) add('won');
-      else if (action.type === 'chop' && !was?.out) add('chop');
-    } else if (!me.out && mine.winnings > 0 && leftBefore > lastPaidPlace && floor.playersLeft <= lastPaidPlace) {
+    } else if (hasBurst && !me.out && mine.winnings > 0 && !agreedPrizes(floor)) {
       // A late entry can put the bubble back, and then only its last bursting counts.
       highlights = highlights.filter(({ type }) => type !== 'inTheMoney');
       add('inTheMoney');

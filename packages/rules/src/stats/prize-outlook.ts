@@ -13,10 +13,13 @@ export interface PrizeOutlook {
 /** For a player who is still in. Null with no prizes, or once a deal has fixed them. */
 export function prizeOutlook(summary: FloorSummary): PrizeOutlook | null {
   const { playersLeft, deal } = summary;
-  const inReach = prizeLines(summary).filter(({ paidFor }) => Number(paidFor) <= playersLeft);
+  // Nobody is sure of a prize that has unpaid places above it, such as a bottle for tenth.
+  const inReach = prizeLines(summary).filter(({ paidFor }, index) => paidFor === index + 1 && paidFor <= playersLeft);
   const last = inReach.at(-1);
   if (deal || !last) return null;
   const sure = last.paidFor === playersLeft ? last : null;
-  const better = inReach.filter(({ amount, label }) => !sure || amount !== sure.amount || label !== sure.label);
+  const better = inReach.filter(
+    ({ amount, label }) => !sure || amount > sure.amount || (label && label !== sure.label),
+  );
   return { fromTheMoney: playersLeft - Number(last.paidFor), sure, next: better.at(-1) ?? null };
 }

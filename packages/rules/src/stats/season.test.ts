@@ -75,3 +75,42 @@ test('the next prize is the last one paid until the bubble bursts, and then the 
   });
   expect(prizeOutlook(new TestTournament({ buyIn: 0 }, ['A', 'B']).summary)).toBeNull();
 });
+
+test('a prize below unpaid places is nothing to be sure of, and a trophy in a free game is played for', () => {
+  const names = ['A', 'B', 'C', 'D'];
+  const bottle = new TestTournament({ payoutPercents: [100], fixedPrizes: [{ place: 4, label: 'Wine' }] }, names);
+  expect(prizeOutlook(bottle.summary)).toEqual({ fromTheMoney: 3, sure: null, next: { paidFor: 1, amount: 4000 } });
+  const free = new TestTournament({ buyIn: 0, fixedPrizes: [{ place: 1, label: 'Trophy' }] }, names);
+  expect(prizeOutlook(free.summary)).toMatchObject({ fromTheMoney: 3, sure: null, next: { label: 'Trophy' } });
+});
+
+/** Five have entered for three prizes, and E is out. */
+function onTheBubble(settings) {
+  const game = new TestTournament({ payoutPercents: [50, 30, 20], ...settings }, ['A', 'B', 'C', 'D', 'E']);
+  game.do({ type: 'start' });
+  game.out('E');
+  return { game, story: (playerId) => highlightsOf(game.ledger, playerId).map(({ type }) => type) };
+}
+
+test('those who chop were in the money, and the one on the bubble never was', () => {
+  const { game, story } = onTheBubble();
+  game.out('D');
+  game.do({ type: 'chop' });
+  expect(story('A')).toEqual(['checkIn', 'inTheMoney', 'chop', 'won']);
+  expect(story('D')).toEqual(['checkIn', 'out']);
+});
+
+test('a deal that pays the bubble does not put anyone in the money before it was made', () => {
+  const { game, story } = onTheBubble();
+  const shares = ['A', 'B', 'C', 'D'].map((playerId) => ({ playerId, amount: 1000 }));
+  game.do({ type: 'deal', shares, playFor: 1000 });
+  for (const name of ['D', 'C', 'B']) game.out(name);
+  expect(story('D')).toEqual(['checkIn', 'deal', 'out']);
+  expect(story('B')).toEqual(['checkIn', 'deal', 'out']);
+});
+
+test('nobody is in the money in a free game', () => {
+  const { game, story } = onTheBubble({ buyIn: 0 });
+  for (const name of ['D', 'C', 'B']) game.out(name);
+  expect(story('B')).toEqual(['checkIn', 'out']);
+});

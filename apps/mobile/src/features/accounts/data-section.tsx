@@ -1,10 +1,11 @@
 import type { ClubAtStake } from '@poker/contract';
 import { t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
-import { api, endSession, Loaded, showFailure, useApiMutation, useApiQuery } from '../../data';
+import { api, endSession, Loaded, showFailure, useApiMutation, useApiQuery, useUserId } from '../../data';
 import { saveFile } from '../../device/save-file';
 import { Button, Card, List, ListItem, Sheet, Text, useColors } from '../../ui';
 import { Download, FileDown, Trash2 } from '../../ui/icons';
+import { forgetDrafts } from '../chat';
 import { saveCsv } from '../files';
 
 const downloadMyData = (): Promise<void> =>
@@ -28,7 +29,13 @@ export function DataSection(): ReactNode {
 function DeleteAccountSheet({ onClose }: { onClose: () => void }): ReactNode {
   // Never from the cache: an old answer could promise that a club passes on.
   const atStake = useApiQuery('GET /me/clubs-at-stake', {}, { gcTime: 0, meta: { persist: false } });
-  const remove = useApiMutation('DELETE /me', { onSuccess: () => endSession('signedOut') });
+  const userId = useUserId();
+  const remove = useApiMutation('DELETE /me', {
+    onSuccess: () => {
+      forgetDrafts(userId);
+      return endSession('signedOut');
+    },
+  });
   return (
     <Sheet title={t('Delete your account?')} onClose={onClose}>
       <Text tone="muted">

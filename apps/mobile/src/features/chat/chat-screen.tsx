@@ -2,7 +2,7 @@ import type { Lobby, Message, Tournament } from '@poker/contract';
 import { hasRole } from '@poker/rules';
 import { t } from '@poker/words';
 import { useLocalSearchParams } from 'expo-router';
-import { type ReactNode, useState } from 'react';
+import { type ReactNode, useEffect, useState } from 'react';
 import { Loaded, LoadedScreen, useApiQuery, useNamesApart, useTournament } from '../../data';
 import { EmptyState, IconButton, Screen } from '../../ui';
 import { Megaphone, MessageCircle } from '../../ui/icons';
@@ -74,6 +74,8 @@ function Chat({
   );
   const quoted = messages.find(({ id }) => id === begun?.id) ?? begun;
   const replyTo = quoted && !quoted.deleted && isShown(quoted) ? quoted : undefined;
+  // Or the stored copy would bring its text back, once the message is no longer among those loaded.
+  useEffect(() => void (quoted?.deleted && quote(null)));
 
   function reply(message: Message): void {
     quote(message);

@@ -1,5 +1,6 @@
 import type { Lobby, Message, Tournament } from '@poker/contract';
 import { t } from '@poker/words';
+import { useIsFocused } from 'expo-router';
 import { type ReactNode, useState } from 'react';
 import { ActivityIndicator, View } from 'react-native';
 import { Button, FIXED, Row, Text, TOUCH_SIZE, Touchable, useColors } from '../../ui';
@@ -26,6 +27,8 @@ export function Conversation({ tournament, lobby, isLobbyFresh, history, message
   const { query, destination, goTo, unreadFromSeq } = history;
   const { nextCursor = null, hasNewer = false } = query.data ?? {};
   const [seenSeq, setSeenSeq] = useState(0);
+  // It stays mounted under a player's page, where nothing that arrives is seen.
+  const isFocused = useIsFocused();
   const [isAway, setIsAway] = useState(false);
 
   const isNew = ({ seq, authorId, deleted }: Message): boolean => seq > seenSeq && authorId !== me.playerId && !deleted;
@@ -37,7 +40,7 @@ export function Conversation({ tournament, lobby, isLobbyFresh, history, message
     if (!top || !bottom) return;
     history.keepAround(top.seq, bottom.seq, isFollowing);
     setIsAway(!isFollowing);
-    if (isLobbyFresh && bottom.seq > seenSeq) setSeenSeq(bottom.seq);
+    if (isLobbyFresh && isFocused && bottom.seq > seenSeq) setSeenSeq(bottom.seq);
   }
 
   return (

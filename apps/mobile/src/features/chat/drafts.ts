@@ -42,6 +42,11 @@ function update(key: string, change: (unfinished: Unfinished) => Partial<Unfinis
   }, true);
 }
 
+export function forgetDrafts(userId: string | null): void {
+  const others = Object.entries(useUnfinished.getState()).filter(([key]) => !key.startsWith(`${userId} `));
+  useUnfinished.setState(Object.fromEntries(others), true);
+}
+
 const useKey = (tournamentId: string): string => `${useUserId()} ${tournamentId}`;
 
 export function useQuote(tournamentId: string): [Quoted | null, (message: Quoted | null) => void] {

@@ -1,2 +1,3 @@
 export { BlockedPeople } from './blocked-people';
 export { ChatButton } from './chat-button';
+export { forgetDrafts } from './drafts';

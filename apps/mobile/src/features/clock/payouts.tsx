@@ -1,5 +1,5 @@
 import type { Tournament } from '@poker/contract';
-import { isClosedAt, prizeLines } from '@poker/rules';
+import { isClosedAt, prizeLines, prizeOutlook } from '@poker/rules';
 import { formatPrize, prizeLabel, t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { List, Row, Text } from '../../ui';
@@ -16,11 +16,11 @@ export function Payouts({ tournament }: { tournament: Tournament }): ReactNode {
 }
 
 function PlacePrizes({ tournament }: { tournament: Tournament }): ReactNode {
-  const { payouts, deal, playersLeft, seats, currency } = tournament;
+  const { deal, playersLeft, seats, currency } = tournament;
   const isFinal = useNow((nowMs) => isClosedAt(tournament.entriesCloseAtMs, nowMs));
   const lines = prizeLines(tournament);
   if (lines.length === 0 || tournament.status === 'cancelled') return null;
-  const toGo = playersLeft - (seats || payouts.length);
+  const toGo = seats ? playersLeft - seats : (prizeOutlook(tournament)?.fromTheMoney ?? playersLeft);
   const progress = deal
     ? t('As agreed by the players')
     : toGo > 0

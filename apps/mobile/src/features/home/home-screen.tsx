@@ -10,7 +10,7 @@ import { LiveNow } from '../clock';
 import { DeviceGamesLink, LiveOnDevice } from '../device-games';
 import { MyInvitations } from '../invitations';
 import { InboxButton, UnreadUpdates } from '../notifications';
-import { LatestResult } from '../results';
+import { LatestResult, useLatestResult } from '../results';
 import { LeftRunning, TournamentRow } from '../tournaments';
 
 const isLive = ({ status }: TournamentCard): boolean => status === 'running' || status === 'paused';
@@ -51,6 +51,7 @@ function Tournaments({ cards, isNewcomer }: { cards: TournamentCard[]; isNewcome
   const live = current.filter((card) => isLive(card) && (isEntered(card) || card.myRole !== 'player'));
   const toRun = current.filter((card) => !isLive(card) && hasRole(card.myRole, 'helper')).slice(0, MOST_TO_RUN);
   const rest = current.filter((card) => !live.includes(card) && !toRun.includes(card));
+  const latest = useLatestResult();
   const mine = rest.filter(isEntered);
   const others = rest.filter((card) => !isEntered(card));
   return (
@@ -63,8 +64,8 @@ function Tournaments({ cards, isNewcomer }: { cards: TournamentCard[]; isNewcome
         <LeftRunning key={card.id} tournament={card} />
       ))}
       <CardSection title={t('Nights you run')} cards={toRun} isQuiet />
-      {live.length === 0 && <LatestResult />}
-      {current.length + unfinished.length === 0 && <NothingEntered isNewcomer={isNewcomer} />}
+      {latest && live.length === 0 && <LatestResult result={latest} />}
+      {current.length + unfinished.length === 0 && !latest && <NothingEntered isNewcomer={isNewcomer} />}
       <CardSection title={t('Your tournaments')} cards={mine} />
       <QuickGames />
       <CardSection title={t('From your clubs')} cards={others} />

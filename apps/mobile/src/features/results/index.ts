@@ -1,1 +1,1 @@
-export { LatestResult } from './result-row';
+export { LatestResult, useLatestResult } from './latest-result';

@@ -3,7 +3,7 @@ import { formatMoney, formatPlace, t, unbroken } from '@poker/words';
 import { router } from 'expo-router';
 import { type ReactNode, useState } from 'react';
 import { useApiQuery } from '../../data';
-import { formatDay, formatDayAndTime, List, ListItem, Section, Sheet, StatTiles, Text, Tile } from '../../ui';
+import { formatDay, formatDayAndTime, ListItem, Sheet, StatTiles, Text, Tile } from '../../ui';
 
 export function ResultRow({ result, namesClub }: { result: Result; namesClub?: boolean }): ReactNode {
   const { currency, winnings, bounties, buyIn, spent } = result;
@@ -61,20 +61,5 @@ function OwnResultSheet({ result, onClose }: { result: Result; onClose: () => vo
         {t('Only the club’s members see the rest of this tournament.')}
       </Text>
     </Sheet>
-  );
-}
-
-const RECENT_MS = 2 * 24 * 3_600_000;
-
-/** For Home, where a night that has just ended would otherwise vanish. */
-export function LatestResult(): ReactNode {
-  const latest = useApiQuery('GET /me/results').data?.items[0];
-  if (!latest || Date.now() - Date.parse(latest.startsAt) > RECENT_MS) return null;
-  return (
-    <Section title={t('Your latest result')}>
-      <List>
-        <ResultRow result={latest} namesClub />
-      </List>
-    </Section>
   );
 }
