@@ -3,6 +3,7 @@ import { z } from 'zod';
 import { board, displayLook, room } from './board';
 import type { Endpoints } from './endpoint';
 import { id, itemsOf, language, line } from './fields';
+import { qualifyingLine } from './leagues';
 import { venueFields } from './venues';
 
 const pageOptions = z.object({
@@ -15,6 +16,10 @@ export type PageOptions = z.infer<typeof pageOptions>;
 
 const name = z.string().nullable().describe('Null where the club or the player shows none');
 const listing = z.object({ name: z.string(), startsAtMs: z.number(), venue: z.string().nullable() });
+
+const tableLines = z.array(
+  z.object({ rank: z.int(), name, points: z.number(), move: z.int(), isQualified: z.boolean() }),
+);
 
 const clubPage = room.pick({ clubName: true, timeZone: true, logo: true }).extend({
   language,
@@ -43,7 +48,9 @@ const clubPage = room.pick({ clubName: true, timeZone: true, logo: true }).exten
   leagues: z.array(
     z.object({
       name: z.string(),
-      lines: z.array(z.object({ rank: z.int(), name, points: z.number(), move: z.int() })),
+      lines: tableLines,
+      line: qualifyingLine,
+      venues: z.array(z.object({ name: z.string(), lines: tableLines })),
     }),
   ),
 });

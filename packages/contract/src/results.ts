@@ -2,6 +2,7 @@ import { type Career, HIGHLIGHT_TYPES, type Highlight, RECORD_KINDS } from '@pok
 import { z } from 'zod';
 import type { Endpoints } from './endpoint';
 import { id, instant, itemsOf } from './fields';
+import { prospect } from './leagues';
 
 const result = z.object({
   tournamentId: id,
@@ -70,6 +71,7 @@ const playerPage = z.object({
       name: z.string(),
       standing: z.object({ rank: z.int(), points: z.number() }).nullable(),
       ranksByRound: z.array(z.int()),
+      prospect,
       career,
     }),
   ),

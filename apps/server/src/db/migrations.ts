@@ -3,6 +3,7 @@ import { sql } from 'drizzle-orm';
 import { type MigrationMeta, readMigrationFiles } from 'drizzle-orm/migrator';
 import { StartupError } from '../config';
 import { type Db, only, rowsOf } from './database';
+import { fillResults } from './fill-results';
 import { reasonOf } from './storage-failure';
 import { keepTriggers, type Trigger } from './triggers';
 import { upgradeLogs } from './upgrade-logs';
@@ -55,7 +56,7 @@ export async function migrate(db: Db, known: MigrationMeta[]): Promise<void> {
 }
 
 /** Steps that need the rules. A migration names one with a statement that is only this comment. */
-const IN_CODE: Record<string, (tx: Db) => Promise<void>> = { '-- In code: upgradeLogs': upgradeLogs };
+const IN_CODE: Record<string, (tx: Db) => Promise<void>> = { '-- In code: upgradeLogs': upgradeLogs, '-- In code: fillResults': fillResults };
 
 /** Keeps its record where Drizzle's own migrator does, which can neither join a transaction nor stop partway. */
 export async function applyMigrations(tx: Db, migrations: MigrationMeta[]): Promise<void> {

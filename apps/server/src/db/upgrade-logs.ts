@@ -11,10 +11,12 @@ import {
 import { sql } from 'drizzle-orm';
 import { type Db, rowsOf } from './database';
 
+type StoredResult = Omit<Result, 'rebuys' | 'addOns' | 'outBy'>;
+
 interface Stored extends StoredBeside {
   id: string;
   log: Line[];
-  results: Result[];
+  results: StoredResult[];
 }
 
 const AT_A_TIME = 20;
@@ -42,8 +44,9 @@ export async function upgradeLogs(tx: Db): Promise<void> {
 
 function upgraded({ id, log, results, ...beside }: Stored): (Line & { tournamentId: string })[] {
   const lines = upgradeFromFormat1(log, beside);
-  const byPlayer = (rows: Result[]): Map<string, Result> => new Map(rows.map((row) => [row.playerId, row]));
-  if (!isDeepStrictEqual(byPlayer(resultsOf(foldLog(lines).floor)), byPlayer(results))) {
+  const byPlayer = (rows: StoredResult[]): Map<string, StoredResult> => new Map(rows.map((row) => [row.playerId, row]));
+  const folded = resultsOf(foldLog(lines).floor).map(({ rebuys, addOns, outBy, ...result }) => result);
+  if (!isDeepStrictEqual(byPlayer(folded), byPlayer(results))) {
     throw new Error(`the log of “${beside.name}” (${id}) does not give its stored results`);
   }
   return lines.map((line) => ({ ...line, tournamentId: id }));

@@ -3,7 +3,7 @@ import './club.css';
 import type { ClubPage as Page } from '@poker/contract';
 import type { Board } from '@poker/rules';
 import { formatChips, formatDecimal, formatMoney, t } from '@poker/words';
-import { dateInRoom, type LineView, wordClock } from '@poker/words/display';
+import { dateInRoom, wordClock } from '@poker/words/display';
 import type { VNode } from 'preact';
 import { useEffect } from 'preact/hooks';
 import { useGroup } from '../data/hub';
@@ -12,14 +12,13 @@ import { api } from '../data/server';
 import { useFeed } from '../data/use-feed';
 import { useNow } from '../data/use-now';
 import { Clock } from '../ui/clock';
-import { Lines } from '../ui/lines';
 import { Logo } from '../ui/logo';
 import { Message } from '../ui/message';
 import { useLook } from '../ui/use-look';
+import { League } from './league';
+import { LongLines } from './long-lines';
 import { Poster } from './poster';
 import { Schedule } from './schedule';
-
-const LINES_AT_FIRST = 10;
 
 export function ClubPage({ code, isPoster }: { code: string; isPoster: boolean }): VNode {
   const feed = useFeed<Page>({
@@ -47,18 +46,8 @@ function Sections({ code, page, isStale }: { code: string; page: Page; isStale: 
         <LiveClock key={index} board={board} isStale={isStale} />
       ))}
       <Schedule code={code} page={page} />
-      {leagues.map(({ name, lines }) => (
-        <section key={name}>
-          <h2 class="label">{name}</h2>
-          <LongLines
-            lines={lines.map(({ rank, name, move, points }) => ({
-              rank: formatChips(rank),
-              label: name ?? t('Anonymous'),
-              move,
-              value: formatDecimal(points),
-            }))}
-          />
-        </section>
+      {leagues.map((league) => (
+        <League key={league.name} league={league} />
       ))}
       {results.length > 0 && (
         <section>
@@ -118,15 +107,3 @@ function Result({ page, result, isOpen }: { page: Page; result: Page['results'][
     </details>
   );
 }
-
-const LongLines = ({ lines }: { lines: LineView[] }): VNode => (
-  <>
-    <Lines lines={lines.slice(0, LINES_AT_FIRST)} />
-    {lines.length > LINES_AT_FIRST && (
-      <details class="rest">
-        <summary class="accent">{t('Show the rest')}</summary>
-        <Lines lines={lines.slice(LINES_AT_FIRST)} />
-      </details>
-    )}
-  </>
-);

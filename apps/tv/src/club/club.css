@@ -25,6 +25,23 @@
 .hand .rest[open] > summary {
   display: none;
 }
+.hand .qualifying {
+  display: flex;
+  align-items: center;
+  color: var(--accent);
+}
+.hand .qualifying::before,
+.hand .qualifying::after {
+  flex: 1;
+  border-top: 2px dashed;
+  content: "";
+}
+.hand .qualifying::before {
+  margin-right: 0.75rem;
+}
+.hand .qualifying::after {
+  margin-left: 0.75rem;
+}
 .request form {
   margin-top: 0.75rem;
 }

@@ -13,6 +13,7 @@ export interface KnockedOut {
   order: number;
   /** Position among those named in the knockout, which decides odd units. */
   namedAs: number;
+  by: readonly PlayerId[];
   lastSeat: Seat | null;
   isReleased: boolean;
 }

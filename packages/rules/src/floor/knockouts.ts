@@ -52,7 +52,7 @@ export function applyKnockout(floor: Floor, knockout: Knockout): void {
       isSeatLocked: false,
       bountyOnHead: 0,
       bountiesWon: player.bountiesWon + kept,
-      out: { order, namedAs, lastSeat: player.seat, isReleased: false },
+      out: { order, namedAs, by, lastSeat: player.seat, isReleased: false },
     });
   }
 }

@@ -81,6 +81,8 @@ export interface FloorEntry {
   rebuys: number;
   addOns: number;
   knockouts: number;
+  /** Who knocked them out for good, if anyone was named. */
+  outBy: readonly PlayerId[];
 }
 
 export function floorEntries(floor: Floor): FloorEntry[] {
@@ -105,13 +107,14 @@ export function floorEntries(floor: Floor): FloorEntry[] {
       rebuys: player.rebuys,
       addOns: player.addOns,
       knockouts: player.knockouts,
+      outBy: player.out?.by ?? [],
     };
   });
 }
 
 /** All that standings and statistics read of a player's tournament. */
 export interface Result
-  extends Pick<FloorEntry, 'playerId' | 'tieSize' | 'spent' | 'winnings' | 'bounties' | 'knockouts'> {
+  extends Pick<FloorEntry, 'playerId' | 'tieSize' | 'spent' | 'winnings' | 'bounties' | 'knockouts' | 'rebuys' | 'addOns' | 'outBy'> {
   place: number;
   fieldSize: number;
 }
@@ -120,8 +123,8 @@ export interface Result
 export function resultsOf(floor: Floor): Result[] {
   if (floor.ending?.status !== 'finished') return [];
   const fieldSize = floor.players.size;
-  return floorEntries(floor).flatMap(({ playerId, place, tieSize, spent, winnings, bounties, knockouts }) =>
-    place === null ? [] : [{ playerId, place, tieSize, fieldSize, spent, winnings, bounties, knockouts }],
+  return floorEntries(floor).flatMap(({ playerId, place, tieSize, spent, winnings, bounties, knockouts, rebuys, addOns, outBy }) =>
+    place === null ? [] : [{ playerId, place, tieSize, fieldSize, spent, winnings, bounties, knockouts, rebuys, addOns, outBy }],
   );
 }
 

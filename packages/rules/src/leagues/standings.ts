@@ -4,12 +4,20 @@ export interface Score {
   playerId: string;
   place: number;
   points: number;
+  knockouts?: number;
+}
+
+export interface Adjustment {
+  playerId: string;
+  points: number;
+  /** The round that it counts with, from 1. Without one, it is there from the start. */
+  round?: number;
 }
 
 export interface Season {
-  /** The scores of each finished round, in order of start time. */
+  /** The scores of each round played, in order. A round of several nights can hold several of one player's. */
   rounds: readonly (readonly Score[])[];
-  adjustments: readonly { playerId: string; points: number }[];
+  adjustments: readonly Adjustment[];
   bestOf: number | null;
   /** True puts a player on the table before they have played, and false takes them off it. */
   memberships: ReadonlyMap<string, boolean>;
@@ -20,6 +28,8 @@ export interface Standing {
   rank: number;
   points: number;
   played: number;
+  wins: number;
+  knockouts: number;
   /** Places gained since the round before. */
   trend: number | 'new';
   /** Their rank after each round since their first. */
@@ -46,16 +56,19 @@ export function standings(season: Season): Standing[] {
   }
 
   rerank();
-  for (const round of season.rounds) {
+  for (const [index, round] of season.rounds.entries()) {
     for (const tally of table) tally.rankBefore = tally.hasAppeared ? tally.rank : null;
     addRound(tallies, round, season.bestOf);
+    addAdjustments(tallies, season.adjustments, index + 1);
     rerank();
     for (const tally of table) if (tally.hasAppeared) tally.ranksByRound.push(tally.rank);
   }
   return table.map(({ playerId, rank, rankBefore, points, scores, hasAppeared, ranksByRound }) => {
     const isNew = hasAppeared && season.rounds.length > 0;
     const trend = rankBefore === null ? (isNew ? 'new' : 0) : rankBefore - rank;
-    return { playerId, rank, points, played: scores.length, trend, ranksByRound };
+    const wins = scores.filter(({ place }) => place === 1).length;
+    const knockouts = sum(scores.map((score) => score.knockouts ?? 0));
+    return { playerId, rank, points, played: scores.length, wins, knockouts, trend, ranksByRound };
   });
 }
 
@@ -79,8 +92,8 @@ type Tallies = Map<string, Tally>;
 const compare = (a: Tally, b: Tally): number =>
   b.points - a.points || a.bestPlace - b.bestPlace || b.timesAtBest - a.timesAtBest;
 
-// Totals that differ only by the order of their additions must tie.
-const settled = (points: number): number => Math.round(points * 1e6) / 1e6;
+/** Totals that differ only by the order of their additions must tie. */
+export const settled = (points: number): number => Math.round(points * 1e6) / 1e6;
 
 function tallyOf(tallies: Tallies, playerId: string): Tally {
   const tally = tallies.get(playerId) ?? {
@@ -103,13 +116,18 @@ function tallyOf(tallies: Tallies, playerId: string): Tally {
 function openingTallies({ memberships, adjustments }: Season): Tallies {
   const tallies: Tallies = new Map();
   for (const playerId of memberships.keys()) tallyOf(tallies, playerId);
-  for (const { playerId, points } of adjustments) {
+  addAdjustments(tallies, adjustments, 0);
+  return tallies;
+}
+
+function addAdjustments(tallies: Tallies, adjustments: readonly Adjustment[], ofRound: number): void {
+  for (const { playerId, points, round = 0 } of adjustments) {
+    if (round !== ofRound) continue;
     const tally = tallyOf(tallies, playerId);
     tally.adjustment += points;
-    tally.points = settled(tally.adjustment);
+    tally.points = settled(tally.adjustment + tally.earned);
     tally.hasAppeared = true;
   }
-  return tallies;
 }
 
 function addRound(tallies: Tallies, round: readonly Score[], bestOf: number | null): void {

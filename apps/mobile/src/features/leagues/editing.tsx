@@ -7,12 +7,23 @@ import { api, LoadedScreen, newId, StaffOnly, useApiMutation, useApiQuery } from
 import { Button, ConfirmDialog, goBack, localDay, Sheet, Text } from '../../ui';
 import { LeagueForm } from './league-form';
 import { StandingRow } from './standing-row';
-import { usualLeague } from './usual-league';
+import { seasonAfter, usualLeague } from './usual-league';
 
 const ROWS_PREVIEWED = 30;
 
 export function NewLeagueScreen(): ReactNode {
-  const { clubId } = useLocalSearchParams<{ clubId: string }>();
+  const { clubId, after } = useLocalSearchParams<{ clubId: string; after?: string }>();
+  const today = localDay(Date.now());
+  const last = useApiQuery('GET /leagues/:leagueId/standings', { leagueId: after ?? '' }, { enabled: Boolean(after) });
+  if (!after) return <NewLeague clubId={clubId} initial={usualLeague(today)} />;
+  return (
+    <LoadedScreen title={t('New league')} query={last}>
+      {({ league }) => <NewLeague clubId={clubId} initial={seasonAfter(league, today)} />}
+    </LoadedScreen>
+  );
+}
+
+function NewLeague({ clubId, initial }: { clubId: string; initial: LeagueFields }): ReactNode {
   const create = useApiMutation('POST /clubs/:clubId/leagues', { onError: () => undefined });
   const [id] = useState(newId);
   const createdId = create.data?.id;
@@ -22,7 +33,7 @@ export function NewLeagueScreen(): ReactNode {
     <LeagueForm
       title={t('New league')}
       submitLabel={t('Create league')}
-      initial={usualLeague(localDay(Date.now()))}
+      initial={initial}
       isSaved={create.isSuccess}
       save={({ was: _, ...fields }) => create.mutateAsync({ clubId, body: { ...fields, id } })}
     />

@@ -4,7 +4,8 @@ import type { ReactElement, ReactNode } from 'react';
 import { View } from 'react-native';
 import { Text } from '../../ui';
 
-const EXAMPLE_NIGHT = { players: 20, buyIn: 20, spent: 20, pool: 400, knockouts: 0, tieSize: 1 };
+const EXAMPLE_NIGHT = { players: 20, buyIn: 20, spent: 20, pool: 400, knockouts: 0, rebuys: 0, addOns: 0, tieSize: 1 };
+const EXAMPLE_PRIZES = [200, 120, 80];
 const EXAMPLE_PLACES = [1, 2, 3, 10, 20];
 
 export function FormulaExample({ formula, pointsTable }: { formula: string; pointsTable: number[] }): ReactNode {
@@ -20,7 +21,8 @@ export function FormulaExample({ formula, pointsTable }: { formula: string; poin
       </Text>
       <View style={{ flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'space-between', columnGap: 8 }}>
         {EXAMPLE_PLACES.map((place) => {
-          const points = score({ ...EXAMPLE_NIGHT, place });
+          const prizes = { paidPlaces: EXAMPLE_PRIZES.length, winnings: EXAMPLE_PRIZES[place - 1] ?? 0 };
+          const points = score({ ...EXAMPLE_NIGHT, ...prizes, place });
           return (
             <View key={place}>
               <Text variant="caption" tone="muted">
@@ -49,6 +51,10 @@ const meanings = (): Record<keyof FormulaValues, ReactNode> => ({
   spent: tParts('<name>spent</name> is what they paid, with rebuys', { name }),
   pool: tParts('<name>pool</name> is the prize pool', { name }),
   knockouts: tParts('<name>knockouts</name> is how many they knocked out', { name }),
+  rebuys: tParts('<name>rebuys</name> is how often they bought back in', { name }),
+  addOns: tParts('<name>addOns</name> is how many add-ons they took', { name }),
+  winnings: tParts('<name>winnings</name> is their prize', { name }),
+  paidPlaces: tParts('<name>paidPlaces</name> is how many places were paid', { name }),
   table: tParts('<name>table</name> is their points from the list above', { name }),
 });
 

@@ -4,3 +4,4 @@ export { LeagueScreen } from './league-screen';
 export { LeaguesTab } from './leagues-tab';
 export { PublicTableScreen } from './public-table';
 export { trendBadge } from './standing-row';
+export { Invitations, useInvitees } from './invitation';

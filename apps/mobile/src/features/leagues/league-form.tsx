@@ -1,46 +1,15 @@
 import type { Edit, LeagueFields } from '@poker/contract';
-import { FORMULA_PRESETS, formulaProblem, LEAGUE_LIMITS } from '@poker/rules';
-import { describeFormulaProblem, t } from '@poker/words';
+import { FORMULA_PRESETS } from '@poker/rules';
+import { t } from '@poker/words';
 import type { ReactNode } from 'react';
-import { array, number, object, string } from 'yup';
-import { atMostCharacters, FormScreen, optional, textWithin, useEditing, useTypedForm, wholeWithin } from '../../data';
+import { FormScreen, useEditing, useTypedForm } from '../../data';
 import { Chip, Chips, DayField, Disclosure, FieldRow, FormField } from '../../ui';
 import { FormulaExample, FormulaGlossary } from './formula-help';
-import { pointsAsTyped, readPoints } from './read-points';
-
-const notPoints = (): string =>
-  t('List the points from first place down, with commas only between places: 1000, 750, 62.5.');
+import { ExtraPoints, FinalOptions } from './league-options';
+import { leagueAsTyped, leagueFields, leagueSchema } from './league-values';
+import { readPoints } from './read-points';
 
 const EXAMPLE_FORMULA = '(players - place + 1) * 10';
-
-const schema = object({
-  name: textWithin(LEAGUE_LIMITS.name),
-  seasonStart: string().required(),
-  seasonEnd: string().required(),
-  pointsTable: array(number().required())
-    .transform((_, typed) => readPoints(String(typed)) ?? [])
-    .required()
-    .min(1, notPoints),
-  formula: string()
-    .transform((typed: string) => typed.replace(/\s+/g, ' ').trim() || null)
-    .max(LEAGUE_LIMITS.formula.max, atMostCharacters(LEAGUE_LIMITS.formula.max))
-    .nullable()
-    .defined()
-    .test((formula, { parent, createError }) => {
-      const problem = formulaProblem({ formula, pointsTable: parent.pointsTable });
-      return problem ? createError({ message: () => describeFormulaProblem(problem) }) : true;
-    }),
-  bestOf: optional(wholeWithin(LEAGUE_LIMITS.bestOf)),
-});
-
-const describeFields = () => ({
-  name: { label: t('League name') },
-  seasonStart: { label: t('Season starts') },
-  seasonEnd: { label: t('Season ends') },
-  pointsTable: { label: t('Points'), typed: pointsAsTyped },
-  formula: { label: t('Formula'), typed: (formula: string | null) => formula ?? '' },
-  bestOf: { label: t('Best results that count'), typed: (count: number | null) => String(count ?? '') },
-});
 
 const presets = (): { label: string; text: string }[] => [
   { label: t('No formula'), text: '' },
@@ -58,17 +27,10 @@ interface Props {
 }
 
 export function LeagueForm({ title, submitLabel, initial, isSaved, save, children }: Props): ReactNode {
-  const { name, seasonStart, seasonEnd } = initial;
-  const described = describeFields();
-  const typed = {
-    pointsTable: described.pointsTable.typed(initial.pointsTable),
-    formula: described.formula.typed(initial.formula),
-    bestOf: described.bestOf.typed(initial.bestOf),
-  };
-  const form = useTypedForm(schema, { name, seasonStart, seasonEnd, ...typed });
+  const form = useTypedForm(leagueSchema, leagueAsTyped(initial));
   const { control, formState } = form;
   const [formula, pointsTable] = form.watch(['formula', 'pointsTable']);
-  const editing = useEditing(form, initial, described);
+  const editing = useEditing(form, initial, leagueFields());
   const submit = form.handleSubmit((fields) => save({ ...fields, was: editing.was }).catch(editing.showFailure));
 
   return (
@@ -95,6 +57,7 @@ export function LeagueForm({ title, submitLabel, initial, isSaved, save, childre
         placeholder={t('All of them')}
         inputMode="numeric"
       />
+      <ExtraPoints control={control} />
       <Disclosure
         title={t('Score by a formula')}
         summary={formula || t('Off')}
@@ -122,6 +85,7 @@ export function LeagueForm({ title, submitLabel, initial, isSaved, save, childre
         </Chips>
         <FormulaGlossary />
       </Disclosure>
+      <FinalOptions control={control} />
       {children}
     </FormScreen>
   );

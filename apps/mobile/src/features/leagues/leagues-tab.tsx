@@ -5,7 +5,7 @@ import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { Loaded, useApiQuery } from '../../data';
 import { Button, dateOfDay, EmptyState, formatDay, List, ListItem } from '../../ui';
-import { Medal, Plus, Trophy } from '../../ui/icons';
+import { Lock, Medal, Plus, Trophy } from '../../ui/icons';
 import { LongList } from '../../ui/long-list';
 
 export function LeaguesTab({ club }: { club: Club }): ReactNode {
@@ -41,10 +41,10 @@ export function LeaguesTab({ club }: { club: Club }): ReactNode {
             </>
           }
         >
-          {({ id, name, seasonStart, seasonEnd }) => (
+          {({ id, name, seasonStart, seasonEnd, isClosed }) => (
             <ListItem
               role="link"
-              icon={Trophy}
+              icon={isClosed ? Lock : Trophy}
               title={name}
               detail={`${formatDay(dateOfDay(seasonStart))} – ${formatDay(dateOfDay(seasonEnd))}`}
               onPress={() => router.push(`/leagues/${id}`)}

@@ -14,10 +14,10 @@ export function PublicTableScreen(): ReactNode {
   return (
     <Screen title={table.data?.name ?? t('Standings')} isTab holdsList>
       <Loaded query={table}>
-        {({ items }) => (
+        {({ items, line }) => (
           <LongList
-            items={items.map((row, index) => ({ ...row, key: String(index) }))}
-            keyOf={({ key }) => key}
+            items={items.map((row, index) => ({ ...row, index }))}
+            keyOf={({ index }) => String(index)}
             header={
               items.length > 0 ? (
                 <Podium rows={items.filter(({ points }) => points > 0)} />
@@ -26,7 +26,7 @@ export function PublicTableScreen(): ReactNode {
               )
             }
           >
-            {(row) => <StandingRow row={row} />}
+            {(row) => <StandingRow row={row} line={line} index={row.index} />}
           </LongList>
         )}
       </Loaded>

@@ -1,4 +1,4 @@
-import type { Round } from '@poker/contract';
+import type { Round, Venue } from '@poker/contract';
 import { formatDecimal, t } from '@poker/words';
 import { router } from 'expo-router';
 import { type ReactNode, useState } from 'react';
@@ -11,11 +11,12 @@ const MULTIPLIERS = [0, 1, 1.5, 2, 3];
 interface Props {
   leagueId: string;
   rounds: Round[];
+  venues: Venue[];
   isStaff: boolean;
   onClose: () => void;
 }
 
-export function RoundsSheet({ leagueId, rounds, isStaff, onClose }: Props): ReactNode {
+export function RoundsSheet({ leagueId, rounds, venues, isStaff, onClose }: Props): ReactNode {
   const [openId, setOpenId] = useState<string>();
   const weigh = useApiMutation('PUT /leagues/:leagueId/rounds/:tournamentId', {
     onSuccess: () => setOpenId(undefined),
@@ -28,16 +29,17 @@ export function RoundsSheet({ leagueId, rounds, isStaff, onClose }: Props): Reac
         </Text>
       )}
       <View>
-        {rounds.map(({ tournamentId, name, startsAt, multiplier, isFinished }, index) => (
+        {rounds.map(({ tournamentId, name, startsAt, venueId, number, multiplier, isFinished }) => (
           <View key={tournamentId}>
             <Row>
               <View style={{ flex: 1 }}>
                 <ListItem
                   role="link"
-                  leading={<Tile figure={String(index + 1)} tone={isFinished ? 'text' : 'muted'} />}
+                  leading={<Tile figure={String(number)} tone={isFinished ? 'text' : 'muted'} />}
                   title={name}
                   detail={[
                     formatDay(startsAt),
+                    venues.find(({ id }) => id === venueId)?.name,
                     !isFinished && t('to play'),
                     !isStaff && multiplier !== 1 && t('points ×{multiplier, number}', { multiplier }),
                   ]
@@ -52,7 +54,7 @@ export function RoundsSheet({ leagueId, rounds, isStaff, onClose }: Props): Reac
               {isStaff && (
                 <Button
                   label={`×${formatDecimal(multiplier)}`}
-                  name={t('Round {round} counts ×{multiplier, number}', { round: index + 1, multiplier })}
+                  name={t('Round {round} counts ×{multiplier, number}', { round: number, multiplier })}
                   onPress={() => setOpenId(openId === tournamentId ? undefined : tournamentId)}
                 />
               )}

@@ -1,8 +1,9 @@
-import type { LeagueRow } from '@poker/contract';
-import { formatDecimal, t } from '@poker/words';
+import type { LeagueRow, QualifyingLine } from '@poker/contract';
+import { formatDecimal, seatNote, t, topQualify } from '@poker/words';
 import type { ReactNode } from 'react';
+import { View } from 'react-native';
 import { ClubAvatar } from '../../data';
-import { Avatar, ListItem, Row, Text, type Tone } from '../../ui';
+import { Avatar, ListItem, Row, Text, type Tone, useColors } from '../../ui';
 
 export const formatPoints = (points: number): string => t('{points} pts', { points: formatDecimal(points) });
 
@@ -16,18 +17,25 @@ export function StandingRow({
   row,
   clubId,
   isMe,
+  line = null,
+  index = 0,
   onPress,
 }: {
   row: Omit<LeagueRow, 'playerId'> & { playerId?: string };
   /** Given only to members, who then see pictures. */
   clubId?: string;
   isMe?: boolean;
+  line?: QualifyingLine;
+  /** Of the row in its table. */
+  index?: number;
   onPress?: () => void;
 }): ReactNode {
   const tone = isMe ? 'accent' : undefined;
   const trend = trendBadge(row.trend);
-  return (
+  const note = row.seat && seatNote(row.seat === 'in', index < (line?.rowsAbove ?? 0));
+  const item = (
     <ListItem
+      detail={row.seat === 'declined' && note ? t('Not playing the final') : note}
       title={isMe ? t('{name} (you)', { name: row.name }) : row.name}
       tone={tone}
       onPress={onPress}
@@ -54,5 +62,24 @@ export function StandingRow({
         </Row>
       }
     />
+  );
+  return (
+    <>
+      {item}
+      {line?.rowsAbove === index + 1 && <Line top={line.top} />}
+    </>
+  );
+}
+
+function Line({ top }: { top: number }): ReactNode {
+  const dashes = { flex: 1, height: 0, borderWidth: 1, borderStyle: 'dashed', borderColor: useColors().accent } as const;
+  return (
+    <Row style={{ paddingBottom: 10 }}>
+      <View style={dashes} />
+      <Text variant="label" tone="accent">
+        {topQualify(top)}
+      </Text>
+      <View style={dashes} />
+    </Row>
   );
 }

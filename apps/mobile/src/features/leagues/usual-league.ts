@@ -9,4 +9,30 @@ export const usualLeague = (seasonStart: string): LeagueFields => ({
   pointsTable: [25, 18, 15, 12, 10, 8, 6, 4, 2, 1],
   formula: null,
   bestOf: null,
+  attendancePoints: 0,
+  outlastPoints: 0,
+  knockoutPoints: 0,
+  lastWinnerPoints: 0,
+  decimals: null,
+  qualifyTop: null,
+  qualifyGames: null,
+  qualifyWins: null,
+  hasNightSeats: false,
+  stackBase: 10_000,
+  stackPerPoint: 0,
+  stackPerWin: 0,
+  stackPerRank: 0,
+  stackPerKnockout: 0,
+  kittyName: null,
+  kittyShares: [],
 });
+
+/** The same rules and length, from the day after the last one's end, or from today if it was closed early. */
+export function seasonAfter(last: LeagueFields, today: string): LeagueFields {
+  const msOf = (day: string): number => dateOfDay(day).getTime();
+  const dayAfter = localDay(msOf(last.seasonEnd) + 24 * 3_600_000);
+  const seasonStart = today < dayAfter && today > last.seasonStart ? today : dayAfter;
+  const seasonEnd = localDay(msOf(seasonStart) + msOf(last.seasonEnd) - msOf(last.seasonStart));
+  const name = /\d$/.test(last.name) ? last.name.replace(/\d+$/, (number) => String(Number(number) + 1)) : `${last.name} 2`;
+  return { ...last, name, seasonStart, seasonEnd };
+}

@@ -1,5 +1,5 @@
 import type { Club, PlayerPage } from '@poker/contract';
-import { formatDecimal, formatPlace, formatSigned, t } from '@poker/words';
+import { describeNeeds, formatDecimal, formatPlace, formatSigned, t } from '@poker/words';
 import { router, useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useState } from 'react';
 import { View } from 'react-native';
@@ -69,6 +69,14 @@ function Player({ club, playerId, page }: { club: Club; playerId: string; page: 
           ))}
         </Row>
       )}
+      {season?.prospect?.needs && (
+        <Card style={{ gap: 4 }}>
+          <Text variant="label" tone="muted">
+            {t('To reach the final')}
+          </Text>
+          <Text>{describeNeeds(season.prospect.needs)}</Text>
+        </Card>
+      )}
       {career ? (
         <CareerTiles career={career} />
       ) : (
@@ -113,7 +121,7 @@ function headlineOf(
     const { rank, points } = season.standing;
     return [
       t('{rank} in {league}', { rank: formatPlace(rank), league: season.name }),
-      t('{points} pts', { points: formatDecimal(points) }),
+      [t('{points} pts', { points: formatDecimal(points) }), season.prospect?.seat === 'in' && t('qualified for the final')].filter(Boolean).join(' · '),
     ];
   }
   const first = results.at(-1);

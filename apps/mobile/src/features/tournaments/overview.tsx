@@ -19,6 +19,7 @@ import {
   Trophy,
 } from '../../ui/icons';
 import { LiveBanner, MySeat, myEntry } from '../clock';
+import { Invitations } from '../leagues';
 import { SeatRequests } from '../public-page';
 import { VenueLines } from '../venues';
 import { entryBadge, statusBadge } from './badges';
@@ -71,6 +72,7 @@ export function Overview({ tournament, isClosed }: { tournament: Tournament; isC
         {there && <Text tone="muted">{there}</Text>}
         <VenueLines tournament={tournament} />
       </Card>
+      <Invitations tournament={tournament} />
       {isStaff && !isClosed && <SeatRequests tournament={tournament} />}
       <StatTiles
         stats={{

@@ -9,6 +9,7 @@ import { LongList } from '../../ui/long-list';
 import { ChatButton } from '../chat';
 import { myEntry, useMyNight, useNow } from '../clock';
 import { useIsOnDevice, useTournamentView } from '../document';
+import { useInvitees } from '../leagues';
 import { EntryRow, listedEntries, ResultHeading } from './entry-row';
 import { Overview } from './overview';
 import { RegisterButton } from './register-button';
@@ -21,7 +22,8 @@ export function TournamentScreen(): ReactNode {
   const isOnDevice = useIsOnDevice(tournamentId);
   const isClosed = useNow((nowMs) => isClosedAt(data?.entriesCloseAtMs ?? null, nowMs));
   const state = (data && myEntry(data)?.state) ?? 'unregistered';
-  const canChange = !isClosed && ['unregistered', 'registered', 'waitlisted'].includes(state);
+  const isByInvitation = useInvitees(data) !== null;
+  const canChange = !isClosed && !isByInvitation && ['unregistered', 'registered', 'waitlisted'].includes(state);
   if (isOnDevice) return <Redirect href={`/tournaments/${tournamentId}/run`} />;
   return (
     <Screen

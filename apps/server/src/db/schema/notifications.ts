@@ -37,7 +37,7 @@ export type Occasion =
   | { type: 'cancelled' | 'restored' | 'moved' | 'announced' | 'inherited' }
   | ClubOccasion
   | { type: 'reminder'; startsAtMs: number }
-  | { type: 'seatAsked' }
+  | { type: 'seatAsked' | 'qualified' }
   | { type: 'reported'; reportedId: string }
   | { type: 'claimAnswered'; isApproved: boolean }
   | { type: 'deleted'; tournamentName: string }

@@ -1,4 +1,4 @@
-import { doublePrecision, index, integer, pgTable, primaryKey, uuid } from 'drizzle-orm/pg-core';
+import { doublePrecision, index, integer, jsonb, pgTable, primaryKey, uuid } from 'drizzle-orm/pg-core';
 import { money } from '../columns';
 import { players } from './clubs';
 import { tournaments } from './tournaments';
@@ -20,6 +20,10 @@ export const results = pgTable(
     winnings: money(),
     bounties: money(),
     knockouts: integer().notNull(),
+    // Known only from a log.
+    rebuys: integer().notNull().default(0),
+    addOns: integer().notNull().default(0),
+    outBy: jsonb().$type<readonly string[]>().notNull().default([]),
     /** The points that a sheet gave, where staff kept them in place of the league's rule. */
     points: doublePrecision(),
   },

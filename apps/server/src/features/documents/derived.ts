@@ -98,9 +98,7 @@ export async function saveDerived(tx: Db, tournament: LockedTournament, before: 
   else if (summary.status === 'scheduled' && Date.parse(settings.startsAt) !== Date.parse(settingsBefore.startsAt)) {
     await notifyEntrants(tx, id, { type: 'moved' });
   }
-  if ((was.status === 'finished' || summary.status === 'finished') && (hasNewStatus || hasNewEntries)) {
-    await saveResults(tx, id, after.floor);
-  }
+  if (!isDeepStrictEqual(resultsOf(before.floor), resultsOf(after.floor))) await saveResults(tx, id, after.floor);
   if (hasNewEntries || hasClosedOrOpened)
     await tellResults(tx, id, after, { before: entriesOf(before), after: entriesOf(after) });
 }

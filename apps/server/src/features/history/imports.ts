@@ -10,7 +10,7 @@ import { adjustments } from '../../db/schema/leagues';
 import { idInUse } from '../../refused';
 import { moveToLeague, storePastResults } from '../documents';
 import { lockClub } from '../merging';
-import { loadSeason } from '../seasons';
+import { loadSeason, requireOpenSeason } from '../seasons';
 import { requireOwnLeague } from '../tournaments';
 import { addGuestsOfResults, dropStrayGuests, loadRoster } from './guests';
 import { type Holdings, type Plan, previewOf, reconcile } from './reconcile';
@@ -83,6 +83,7 @@ export async function listImports(db: Db, clubId: string): Promise<ReplyOf<'GET 
 
 async function loadHoldings(db: Db, clubId: string, { leagueId, nights }: ImportRequest): Promise<Holdings> {
   await requireOwnLeague(db, clubId, leagueId);
+  if (leagueId) await requireOpenSeason(db, leagueId);
   return {
     roster: await loadRoster(db, clubId),
     nights: nights.length > 0 ? await loadPlayed(db, clubId) : [],

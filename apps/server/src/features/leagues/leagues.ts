@@ -1,16 +1,17 @@
-import type { BodyOf, Edit, LeagueFields } from '@poker/contract';
-import { formulaProblem, type Scoring } from '@poker/rules';
+import type { BodyOf, LeagueFields } from '@poker/contract';
+import { formulaProblem, type Scoring, sum } from '@poker/rules';
 import { describeFormulaProblem, t } from '@poker/words';
-import { and, desc, eq } from 'drizzle-orm';
+import { and, desc, eq, sql } from 'drizzle-orm';
 import type { Db } from '../../db/database';
 import { prepared, type Slots } from '../../db/prepared';
 import { players } from '../../db/schema/clubs';
 import { adjustments, leagueMembers, leagues } from '../../db/schema/leagues';
 import { changesOf } from '../../edits';
 import { idInUse, invalid, notFound } from '../../refused';
+import { closeSeason, LEAGUE_COLUMNS, loadSeason, requireOpenSeason } from '../seasons';
 
 export const listLeagues = prepared((db, { clubId }: Slots<'clubId'>) =>
-  db.select().from(leagues).where(eq(leagues.clubId, clubId)).orderBy(desc(leagues.seasonEnd), leagues.name),
+  db.select(LEAGUE_COLUMNS).from(leagues).where(eq(leagues.clubId, clubId)).orderBy(desc(leagues.seasonEnd), leagues.name),
 );
 
 export function checkScoring(scoring: Scoring): void {
@@ -18,9 +19,11 @@ export function checkScoring(scoring: Scoring): void {
   if (problem) throw invalid(() => describeFormulaProblem(problem), 'formula');
 }
 
-function checked(fields: LeagueFields): LeagueFields {
+function checked<Fields extends Scoring & Pick<LeagueFields, 'seasonStart' | 'seasonEnd'> & { kittyShares?: number[] }>(fields: Fields): Fields {
   if (fields.seasonEnd < fields.seasonStart)
     throw invalid(() => t('The season cannot end before it starts.'), 'seasonEnd');
+  if (sum((fields.kittyShares ?? []).map((percent) => Math.round(percent * 100))) > 10_000)
+    throw invalid(() => t('The shares come to more than 100%.'), 'kittyShares');
   checkScoring(fields);
   return fields;
 }
@@ -40,14 +43,24 @@ export async function createLeague(
   return saved;
 }
 
-export function editLeague(db: Db, leagueId: string, edit: Edit<LeagueFields>): Promise<void> {
+export function editLeague(db: Db, leagueId: string, edit: BodyOf<'PUT /leagues/:leagueId'>): Promise<void> {
   return db.transaction(async (tx) => {
     const [stored] = await tx.select().from(leagues).where(eq(leagues.id, leagueId)).for('no key update');
     if (!stored) throw notFound('league');
+    const changes = changesOf(stored, edit);
+    if (Object.keys(changes).some((field) => field !== 'name')) await requireOpenSeason(tx, leagueId);
     await tx
       .update(leagues)
-      .set(checked({ ...stored, ...changesOf(stored, edit) }))
+      .set(checked({ ...stored, ...changes }))
       .where(eq(leagues.id, leagueId));
+  });
+}
+
+export function closeLeague(db: Db, leagueId: string): Promise<void> {
+  return db.transaction(async (tx) => {
+    // An edit of the rules comes wholly before or after.
+    await tx.select({ id: leagues.id }).from(leagues).where(eq(leagues.id, leagueId)).for('no key update');
+    await closeSeason(tx, leagueId, await loadSeason(tx, leagueId));
   });
 }
 
@@ -56,6 +69,7 @@ export async function deleteLeague(db: Db, leagueId: string): Promise<void> {
 }
 
 export async function setMembership(db: Db, leagueId: string, playerId: string, isOnTable: boolean): Promise<void> {
+  await requireOpenSeason(db, leagueId);
   await db
     .insert(leagueMembers)
     .values({ leagueId, playerId, isOnTable })
@@ -70,10 +84,12 @@ export async function adjust(
 ): Promise<void> {
   if (!(await db.$count(players, and(eq(players.id, adjustment.playerId), eq(players.clubId, clubId)))))
     throw notFound('player');
+  await requireOpenSeason(db, leagueId);
+  const countsFrom = sql`(select max(starts_at) from tournaments where league_id = ${leagueId} and status = 'finished')`;
   // A retry changes nothing, and Undo sends a withdrawn one again. Both must be told from another league's id.
   const saved = await db
     .insert(adjustments)
-    .values({ ...adjustment, leagueId })
+    .values({ ...adjustment, leagueId, countsFrom })
     .onConflictDoUpdate({
       target: adjustments.id,
       set: { isWithdrawn: false },
@@ -84,6 +100,7 @@ export async function adjust(
 }
 
 export async function withdrawAdjustment(db: Db, leagueId: string, adjustmentId: string): Promise<void> {
+  await requireOpenSeason(db, leagueId);
   await db
     .update(adjustments)
     .set({ isWithdrawn: true })

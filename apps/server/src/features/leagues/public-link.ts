@@ -42,7 +42,7 @@ export async function leagueShownAt(
 
 export async function loadPublicTable(db: Db, code: string): Promise<ReplyOf<'GET /standings/:code'>> {
   const league = await leagueShownAt(db, code);
-  const { rows } = await currentSeason(db, league.id, league.clubRevision);
+  const { rows, outlook } = await currentSeason(db, league.id, league.clubRevision);
   const isOfClub = sql`${players.clubId} = (select club_id from leagues where id = ${league.id})`;
   const hidden = await db
     .select({ id: players.id })
@@ -53,6 +53,7 @@ export async function loadPublicTable(db: Db, code: string): Promise<ReplyOf<'GE
   return {
     name: league.name,
     language: league.language,
+    line: outlook.line,
     items: rows.map((row) => (hiddenIds.has(row.playerId) ? { ...row, name: anonymous } : row)),
   };
 }

@@ -1,7 +1,10 @@
 import type { Feature } from '../../feature';
 import { setPointsMultiplier } from '../documents';
+import { reopenSeason, requireOpenSeason } from '../seasons';
+import { answerInvitation, createFinal, loadInvitees, updateFinal } from './final';
 import {
   adjust,
+  closeLeague,
   createLeague,
   deleteLeague,
   editLeague,
@@ -23,7 +26,16 @@ export const leaguesFeature: Feature = ({ db }) => ({
     'POST /clubs/:clubId/leagues': ({ member, body }) => createLeague(db, member.clubId, body),
     'PUT /leagues/:leagueId': ({ leagueId, body }) => editLeague(db, leagueId, body),
     'DELETE /leagues/:leagueId': ({ leagueId }) => deleteLeague(db, leagueId),
-    'GET /leagues/:leagueId/standings': ({ member, leagueId }) => loadTable(db, leagueId, member),
+    'GET /leagues/:leagueId/standings': ({ member, leagueId, query }) => loadTable(db, leagueId, member, query.venueId),
+    'PUT /leagues/:leagueId/closing': ({ leagueId }) => closeLeague(db, leagueId),
+    'DELETE /leagues/:leagueId/closing': ({ leagueId }) => reopenSeason(db, leagueId),
+    'POST /leagues/:leagueId/final': ({ leagueId, member, body }) => createFinal(db, leagueId, member, body),
+    'PUT /leagues/:leagueId/final': ({ leagueId, member }) => updateFinal(db, leagueId, member),
+    'GET /tournaments/:tournamentId/invitees': ({ tournamentId, member }) => loadInvitees(db, tournamentId, member),
+    'PUT /tournaments/:tournamentId/my-invitation': ({ tournamentId, member, body }) =>
+      answerInvitation(db, tournamentId, member.playerId, member, body.isComing),
+    'PUT /tournaments/:tournamentId/invitees/:playerId': ({ tournamentId, playerId, member, body }) =>
+      answerInvitation(db, tournamentId, playerId, member, body.isComing),
     'POST /leagues/:leagueId/preview': async ({ leagueId, body }) => ({
       items: await previewTable(db, leagueId, body),
     }),
@@ -32,8 +44,10 @@ export const leaguesFeature: Feature = ({ db }) => ({
       setMembership(db, leagueId, member.playerId, false),
     'GET /leagues/:leagueId/players/:playerId': ({ leagueId, playerId, member }) =>
       loadPointsOrigin(db, leagueId, playerId, member),
-    'PUT /leagues/:leagueId/rounds/:tournamentId': ({ leagueId, tournamentId, body }) =>
-      setPointsMultiplier(db, leagueId, tournamentId, body.multiplier),
+    'PUT /leagues/:leagueId/rounds/:tournamentId': async ({ leagueId, tournamentId, body }) => {
+ await requireOpenSeason(db, leagueId);
+ await setPointsMultiplier(db, leagueId, tournamentId, body.multiplier);
+},
     'POST /leagues/:leagueId/adjustments': ({ member, leagueId, body }) => adjust(db, member.clubId, leagueId, body),
     'DELETE /leagues/:leagueId/adjustments/:adjustmentId': ({ leagueId, adjustmentId }) =>
       withdrawAdjustment(db, leagueId, adjustmentId),

@@ -1,21 +1,40 @@
 import type { LeagueRow, LeagueTable, ReplyOf, Round } from '@poker/contract';
-import { countingScores, type Scoring, standings, sum } from '@poker/rules';
+import { countingScores, type Scoring, type Standing, standings, sum } from '@poker/rules';
 import { sql } from 'drizzle-orm';
 import type { Member } from '../../auth/membership';
 import { type Db, only, rowsOf } from '../../db/database';
 import { frozen, remembered } from '../../db/remembered';
-import { type LoadedSeason, loadSeason } from '../seasons';
+import { type LoadedSeason, loadSeason, seasonOf } from '../seasons';
 import { checkScoring } from './leagues';
+import { loadOutlook, type Outlook } from './outlook';
 
-interface RankedSeason extends LoadedSeason {
+interface Ranking {
   rows: LeagueRow[];
-  schedule: Round[];
   ranksByRound: Map<string, number[]>;
 }
 
-async function rankSeason(db: Db, leagueId: string, scoring?: Scoring): Promise<RankedSeason> {
-  const [loaded, names] = await Promise.all([loadSeason(db, leagueId, scoring), loadNames(db, leagueId)]);
+interface RankedSeason extends LoadedSeason, Ranking {
+  schedule: Round[];
+  outlook: Outlook;
+  /** From that venue's nights alone, and so without adjustments. */
+  atVenue(venueId: string): Ranking;
+}
+
+export async function rankSeason(db: Db, leagueId: string, scoring?: Scoring): Promise<RankedSeason> {
+  const loaded = await loadSeason(db, leagueId, scoring);
+  const names = await loadNames(db, leagueId);
   const table = standings(loaded.season);
+  const outlook = await loadOutlook(db, loaded, table);
+
+  function atVenue(venueId: string): Ranking {
+    const rounds = loaded.rounds.filter((round) => round.venueId === venueId);
+    const members = loaded.members.filter(({ isOnTable }) => !isOnTable);
+    return rankingOf(standings(seasonOf({ rounds, members, adjustments: [] }, loaded.league.bestOf)), names);
+  }
+  return { ...loaded, ...rankingOf(table, names, outlook), schedule: frozen(loaded.rounds), outlook, atVenue };
+}
+
+function rankingOf(table: Standing[], names: Record<string, string>, outlook?: Outlook): Ranking {
   const rows = table
     .map(({ playerId, rank, points, played, trend }) => ({
       playerId,
@@ -24,10 +43,10 @@ async function rankSeason(db: Db, leagueId: string, scoring?: Scoring): Promise<
       points,
       played,
       trend,
+      seat: outlook?.seatOf(playerId),
     }))
     .sort((a, b) => a.rank - b.rank || a.name.localeCompare(b.name));
-  const ranksByRound = new Map(table.map((row) => [row.playerId, row.ranksByRound]));
-  return { ...loaded, rows: frozen(rows), schedule: frozen(loaded.rounds), ranksByRound };
+  return { rows: frozen(rows), ranksByRound: new Map(table.map((row) => [row.playerId, row.ranksByRound])) };
 }
 
 async function loadNames(db: Db, leagueId: string): Promise<Record<string, string>> {
@@ -44,14 +63,19 @@ const recallSeason = remembered<RankedSeason>(100_000, ({ rounds, rows }) =>
 export const currentSeason = (db: Db, leagueId: string, clubRevision: string): Promise<RankedSeason> =>
   recallSeason(leagueId, clubRevision, () => rankSeason(db, leagueId));
 
-export async function loadTable(db: Db, leagueId: string, member: Member): Promise<LeagueTable> {
+export async function loadTable(db: Db, leagueId: string, member: Member, venueId?: string): Promise<LeagueTable> {
   const { playerId, role, clubRevision } = member;
-  const { league, schedule, rows, ranksByRound } = await currentSeason(db, leagueId, clubRevision);
+  const season = await currentSeason(db, leagueId, clubRevision);
+  const { league, schedule, outlook } = season;
+  const { rows, ranksByRound } = venueId ? season.atVenue(venueId) : season;
   return {
     league,
     rounds: schedule,
     items: rows,
-    me: { playerId, role, ranksByRound: ranksByRound.get(playerId) ?? [] },
+    line: venueId ? null : outlook.line,
+    kitty: outlook.kitty,
+    final: outlook.final,
+    me: { playerId, role, ranksByRound: ranksByRound.get(playerId) ?? [], prospect: outlook.prospectOf(playerId) },
   };
 }
 
@@ -66,7 +90,7 @@ export async function loadPointsOrigin(
   playerId: string,
   { clubRevision }: Member,
 ): Promise<ReplyOf<'GET /leagues/:leagueId/players/:playerId'>> {
-  const { rounds, season } = await currentSeason(db, leagueId, clubRevision);
+  const { rounds, season, adjustments } = await currentSeason(db, leagueId, clubRevision);
   const isTheirs = (row: { playerId: string }): boolean => row.playerId === playerId;
   const played = rounds.flatMap(({ scores, ...round }) =>
     scores.filter(isTheirs).map((score) => ({ ...round, ...score })),
@@ -74,6 +98,6 @@ export async function loadPointsOrigin(
   const counting = countingScores(played, season.bestOf);
   return {
     results: played.map((result) => ({ ...result, counts: counting.includes(result) })),
-    adjustments: season.adjustments.filter(isTheirs),
+    adjustments: adjustments.filter(isTheirs),
   };
 }

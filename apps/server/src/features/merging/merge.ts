@@ -3,6 +3,7 @@ import { and, eq, isNotNull, isNull, or, sql } from 'drizzle-orm';
 import type { Member } from '../../auth/membership';
 import type { Db } from '../../db/database';
 import { claims, clubs, players } from '../../db/schema/clubs';
+import { invitees } from '../../db/schema/finals';
 import { adjustments } from '../../db/schema/leagues';
 import { entries, tournaments } from '../../db/schema/tournaments';
 import { conflict, notFound } from '../../refused';
@@ -77,6 +78,10 @@ export function mergeGuest(
     }
     await givePastResults(tx, clubId, guestId, intoId);
     await tx.update(adjustments).set({ playerId: intoId }).where(eq(adjustments.playerId, guestId));
+    const isInvitedToo = sql`exists (
+      select from invitees other where other.tournament_id = invitees.tournament_id and other.player_id = ${intoId})`;
+    await tx.delete(invitees).where(and(eq(invitees.playerId, guestId), isInvitedToo));
+    await tx.update(invitees).set({ playerId: intoId }).where(eq(invitees.playerId, guestId));
     const wasHidden = sql`(select is_name_hidden from players guest where guest.id = ${guestId})`;
     await tx
       .update(players)

@@ -23,6 +23,7 @@ export const KIND_OF: Record<Occasion['type'], NotificationKind> = {
   promoted: 'registration',
   missedOut: 'registration',
   seatAsked: 'registration',
+  qualified: 'registration',
   reminder: 'reminders',
   removed: 'registration',
   cancelled: 'registration',
@@ -146,6 +147,8 @@ function bodyOf({ occasion, startsAt, timeZone, readerZone, clubName, event, pos
       return t('Entries have closed before a seat came free for you.');
     case 'seatAsked':
       return t('A visitor to the public page has asked for a seat.');
+    case 'qualified':
+      return t('You have a seat at the final, {start}. Can you come?', { start: start() });
     case 'reported':
       return t('A message in the lobby chat was reported.');
     case 'posted':

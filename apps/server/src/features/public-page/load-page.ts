@@ -1,4 +1,4 @@
-import type { ClubPage } from '@poker/contract';
+import type { ClubPage, LeagueRow, Venue } from '@poker/contract';
 import { boardOf, forThePublic, isLive, publicName } from '@poker/rules';
 import { and, desc, eq, inArray, lte, sql } from 'drizzle-orm';
 import type { Db } from '../../db/database';
@@ -13,7 +13,7 @@ import { listVenues } from '../venues';
 import type { Page } from './options';
 import { loadSchedule } from './schedule';
 
-const MOST = { results: 8, places: 50, leagues: 4, leagueLines: 100, clocks: 6 };
+const MOST = { results: 8, places: 50, leagues: 4, leagueLines: 100, venueLines: 30, clocks: 6 };
 
 export async function loadClocks(db: Db, { clubId, showsMoney }: Page): Promise<ClubPage['live']> {
   const live = (await loadProgramme(db, clubId)).filter(isLive).slice(0, MOST.clocks);
@@ -29,11 +29,11 @@ export async function loadClocks(db: Db, { clubId, showsMoney }: Page): Promise<
 
 export async function loadPage(db: Db, page: Page): Promise<ClubPage> {
   const { bare, language, revision } = await loadSetting(db, page.clubId);
-  const [live, schedule, venues, history] = await Promise.all([
+  const venues = await listVenues(db, page.clubId);
+  const [live, schedule, history] = await Promise.all([
     loadClocks(db, page),
     loadSchedule(db, page),
-    listVenues(db, page.clubId),
-    loadHistory(db, page, revision),
+    loadHistory(db, page, revision, venues),
   ]);
   return {
     ...bare,
@@ -46,7 +46,7 @@ export async function loadPage(db: Db, page: Page): Promise<ClubPage> {
   };
 }
 
-async function loadHistory(db: Db, page: Page, revision: string): Promise<Pick<ClubPage, 'results' | 'leagues'>> {
+async function loadHistory(db: Db, page: Page, revision: string, venues: Venue[]): Promise<Pick<ClubPage, 'results' | 'leagues'>> {
   const { id, name, startsAt, leagueId, settings, summary } = tournaments;
   const nights = await db
     .select({
@@ -83,15 +83,27 @@ async function loadHistory(db: Db, page: Page, revision: string): Promise<Pick<C
     .limit(MOST.leagues);
   const leagueIds = new Set([...latest.map((league) => league.id), ...nights.flatMap((night) => night.leagueId ?? [])]);
   const seasons = await Promise.all([...leagueIds].map((league) => currentSeason(db, league, revision)));
-  const tables = seasons
-    .slice(0, latest.length)
-    .map(({ league, rows }) => ({ name: league.name, rows: rows.slice(0, MOST.leagueLines) }));
+  const tables = seasons.slice(0, latest.length).map(({ league, rows, rounds, outlook, atVenue }) => {
+    const playedAt = new Set(rounds.filter(({ isFinished }) => isFinished).map(({ venueId }) => venueId));
+    const byVenue = venues
+      .filter((venue) => playedAt.size > 1 && playedAt.has(venue.id))
+      .map((venue) => ({ name: venue.name, rows: atVenue(venue.id).rows.slice(0, MOST.venueLines) }));
+    return { name: league.name, rows: rows.slice(0, MOST.leagueLines), line: outlook.line, byVenue };
+  });
   const nameOf = await loadNames(
     db,
     page,
-    [...places, ...tables.flatMap(({ rows }) => rows)].map(({ playerId }) => playerId),
+    [...places, ...tables.flatMap((table) => [table, ...table.byVenue]).flatMap(({ rows }) => rows)].map(({ playerId }) => playerId),
   );
   const rounds = seasons.flatMap((season) => season.rounds);
+  const linesOf = (rows: LeagueRow[]): ClubPage['leagues'][number]['lines'] =>
+    rows.map(({ playerId, rank, points, trend, seat }) => ({
+      rank,
+      name: nameOf(playerId),
+      points,
+      move: trend === 'new' ? 0 : trend,
+      isQualified: seat === 'in',
+    }));
 
   return {
     results: nights.map((night) => {
@@ -108,14 +120,11 @@ async function loadHistory(db: Db, page: Page, revision: string): Promise<Pick<C
     }),
     leagues: tables
       .filter(({ rows }) => rows.length > 0)
-      .map(({ name, rows }) => ({
+      .map(({ name, rows, line, byVenue }) => ({
         name,
-        lines: rows.map(({ playerId, rank, points, trend }) => ({
-          rank,
-          name: nameOf(playerId),
-          points,
-          move: trend === 'new' ? 0 : trend,
-        })),
+        line,
+        lines: linesOf(rows),
+        venues: byVenue.map((venue) => ({ name: venue.name, lines: linesOf(venue.rows) })),
       })),
   };
 }

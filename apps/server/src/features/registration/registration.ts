@@ -12,6 +12,7 @@ const REFUSALS = {
   finished: () => t('This tournament has finished.'),
   cancelled: () => t('This tournament is cancelled.'),
   'entries-closed': () => t('Entries are closed.'),
+  'by-invitation': () => t('This final is for those whom its league has invited.'),
   'not-a-member': () => t('You are no longer a member of this club.'),
   'checked-in': () => t('A player who has checked in cannot be unregistered. Staff can undo the check-in.'),
 };

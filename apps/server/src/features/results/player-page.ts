@@ -37,7 +37,7 @@ export async function loadPlayerPage(db: Db, reader: Member, playerId: string): 
   return {
     name: player.name,
     allTime: careersOver(nights).get(playerId) ?? null,
-    seasons: seasons.flatMap(({ league, rows, ranksByRound }) => {
+    seasons: seasons.flatMap(({ league, rows, ranksByRound, outlook }) => {
       const held = nights.filter(({ leagueId }) => leagueId === league.id);
       const career = careersOver(held).get(playerId);
       if (!career) return [];
@@ -46,6 +46,7 @@ export async function loadPlayerPage(db: Db, reader: Member, playerId: string): 
         name: league.name,
         standing: rows.find(isTheirs) ?? null,
         ranksByRound: ranksByRound.get(playerId) ?? [],
+        prospect: outlook.prospectOf(playerId),
         career: { ...career, held: held.length },
       };
     }),

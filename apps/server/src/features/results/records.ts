@@ -1,12 +1,13 @@
 import type { ClubRecords } from '@poker/contract';
 import { clubRecords, sum } from '@poker/rules';
-import { and, desc, eq, inArray, lt } from 'drizzle-orm';
+import { and, desc, eq, inArray, lt, or } from 'drizzle-orm';
 import type { Member } from '../../auth/membership';
 import { type Db, only } from '../../db/database';
 import { remembered } from '../../db/remembered';
 import { clubs, players } from '../../db/schema/clubs';
 import { leagues } from '../../db/schema/leagues';
 import { currentSeason } from '../leagues';
+import { LEAGUE_COLUMNS } from '../seasons';
 import { clubNights } from './club-nights';
 
 const recallRecords = remembered<ClubRecords>(20_000, ({ records, champions }) =>
@@ -37,12 +38,12 @@ async function loadHeld(db: Db, reader: Member, currency: string): Promise<ClubR
   }));
 }
 
-/** Of the seasons whose last day is past, latest first. */
+/** Of the seasons that are closed, or whose last day is past, latest first. */
 async function loadChampions(db: Db, reader: Member, today: string): Promise<ClubRecords['champions']> {
   const ended = await db
     .select({ id: leagues.id })
     .from(leagues)
-    .where(and(eq(leagues.clubId, reader.clubId), lt(leagues.seasonEnd, today)))
+    .where(and(eq(leagues.clubId, reader.clubId), or(LEAGUE_COLUMNS.isClosed, lt(leagues.seasonEnd, today))))
     .orderBy(desc(leagues.seasonEnd), leagues.id);
   const seasons = await Promise.all(ended.map(({ id }) => currentSeason(db, id, reader.clubRevision)));
   return seasons.flatMap(({ league, rows }) =>

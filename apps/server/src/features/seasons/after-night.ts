@@ -1,6 +1,6 @@
 import type { LeagueShare } from '@poker/contract';
-import { type Floor, resultsSoFar, type Score, type Standing, standings, summarise } from '@poker/rules';
-import { type LoadedSeason, roundScorer } from './season';
+import { type Floor, nightScorer, resultsSoFar, type Score, type Standing, stakesOf, standings } from '@poker/rules';
+import type { LoadedSeason } from './season';
 
 export interface LeagueAfterNight {
   /** The night's own. */
@@ -14,7 +14,7 @@ export interface LeagueAfterNight {
  * `nextOutId` supposes that this player goes out now. Null if the night is not one of the league's rounds.
  */
 export function leagueAfterNight(
-  { league, rounds, season }: LoadedSeason,
+  { league, rounds, adjustments, season }: LoadedSeason,
   tournamentId: string,
   floor: Floor | null,
   nextOutId?: string,
@@ -23,21 +23,11 @@ export function leagueAfterNight(
   if (!round) return null;
   if (round.isFinished || !floor) {
     const soFar = rounds.slice(0, rounds.indexOf(round) + 1).filter(({ isFinished }) => isFinished);
-    return { scores: round.scores, table: standings({ ...season, rounds: soFar.map(({ scores }) => scores) }) };
+    const given = adjustments.filter(({ roundNumber }) => roundNumber < round.number);
+    const table = standings({ ...season, rounds: soFar.map(({ scores }) => scores), adjustments: given });
+    return { scores: round.scores, table };
   }
-  const { currency, buyIn } = floor.settings;
-  const scores = roundScorer(league)(
-    { currency, buyIn, pool: summarise(floor).prizePool, multiplier: round.multiplier },
-    resultsSoFar(floor, nextOutId).map((result) => [
-      result.playerId,
-      result.place,
-      result.tieSize,
-      result.fieldSize,
-      result.spent,
-      result.knockouts,
-      null,
-    ]),
-  );
+  const scores = nightScorer(league)({ ...stakesOf(floor), ...round }, resultsSoFar(floor, nextOutId));
   return { scores, table: standings({ ...season, rounds: [...season.rounds, scores] }) };
 }
 

@@ -1,3 +1,4 @@
 export { leagueAfterNight, shareOf } from './after-night';
+export { closeSeason, reopenSeason, requireOpenSeason } from './closed';
 export { leagueIdOf, seasonWithin } from './of-tournament';
-export { type LoadedSeason, loadSeason, roundScorer } from './season';
+export { LEAGUE_COLUMNS, type LoadedSeason, loadSeason, seasonOf } from './season';

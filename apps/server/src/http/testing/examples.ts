@@ -1,7 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import { endpoints } from '@poker/contract';
 import { deviceDocument, PASSWORD, quickGameFields, tournamentFields } from '../../testing';
-import { EVENT, LEAGUE, pastNight, pictureOf } from './furnished-club';
+import { EVENT, FINAL, LEAGUE, pastNight, pictureOf } from './furnished-club';
 
 const bodies = (...list) => list.map((body) => ({ body }));
 const csv = (text) => ({ body: new TextEncoder().encode(text), query: { name: 'sheet.csv' } });
@@ -9,6 +9,7 @@ const csv = (text) => ({ body: new TextEncoder().encode(text), query: { name: 's
 /** Where a route needs more than the club's ids in its path. Between them they put an id in each place that takes one. */
 function inputsFor({ ids, codes, pageCode, seatKey, people: { member, neighbour, newcomer, host } }) {
   const { playerId, guestId, otherGuestId, claimedId, leagueId, actionId } = ids;
+  const final = { params: { tournamentId: ids.finalId } };
   const email = `${randomUUID()}@example.com`;
   const proof = { code: randomUUID(), verifier: randomUUID() };
   const past = { params: { tournamentId: ids.pastId } };
@@ -116,6 +117,11 @@ function inputsFor({ ids, codes, pageCode, seatKey, people: { member, neighbour,
 
     'POST /clubs/:clubId/leagues': bodies(LEAGUE),
     'PUT /leagues/:leagueId': bodies(LEAGUE),
+    'GET /leagues/:leagueId/standings': [{}, { query: { venueId: ids.venueId } }],
+    'POST /leagues/:leagueId/final': bodies(FINAL),
+    'GET /tournaments/:tournamentId/invitees': [final, {}],
+    'PUT /tournaments/:tournamentId/my-invitation': [{ ...final, body: { isComing: true } }],
+    'PUT /tournaments/:tournamentId/invitees/:playerId': [{ ...final, body: { isComing: true } }],
     'POST /leagues/:leagueId/preview': bodies({ pointsTable: [3, 2, 1] }),
     'PUT /leagues/:leagueId/rounds/:tournamentId': bodies({ multiplier: 2 }),
     'POST /leagues/:leagueId/adjustments': bodies(
@@ -167,6 +173,7 @@ export function examplesOf(route, club) {
 const LAST = [
   'DELETE /clubs/:clubId/invite-link',
   'POST /clubs/:clubId/invite-link',
+  'PUT /leagues/:leagueId/closing',
   'DELETE /leagues/:leagueId',
   'DELETE /clubs/:clubId/players/:playerId',
   'DELETE /clubs/:clubId/membership',

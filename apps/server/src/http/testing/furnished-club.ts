@@ -4,6 +4,7 @@ import { users } from '../../db/schema/accounts';
 import { inviteByEmail } from '../../features/clubs';
 import { createClub, createTournament, signUp, tournamentFields } from '../../testing';
 
+export const FINAL = { name: 'Final', startsAt: '2099-06-02T19:00:00Z' };
 export const LEAGUE = { name: 'Winter', seasonStart: '2027-01-01', seasonEnd: '2027-06-01', pointsTable: [10, 6] };
 export const EVENT = { kind: 'meetup', startsAt: '2027-02-01T18:00:00Z', endsAt: '2027-02-01T20:00:00Z', place: '' };
 
@@ -50,7 +51,7 @@ export async function furnishClub(server, mark) {
   await ask('DELETE /clubs/:clubId/players/:playerId', undefined, host, { playerId: ids.formerGuestId });
   await inviteByEmail(server.services.db, clubId, `${mark}@example.org`.toLowerCase());
   ids.invitationId = await firstIdOf('GET /clubs/:clubId/invitations');
-  ids.leagueId = await idOf('POST /clubs/:clubId/leagues', { ...LEAGUE, name: mark });
+  ids.leagueId = await idOf('POST /clubs/:clubId/leagues', { ...LEAGUE, name: mark, qualifyTop: 9 });
   const { leagueId } = ids;
 
   const night = await createTournament(club, { name: mark, leagueId, rebuy: { price: 1000, chips: 5000 } });
@@ -83,6 +84,7 @@ export async function furnishClub(server, mark) {
   ids.adjustmentId = randomUUID();
   const adjustment = { id: ids.adjustmentId, playerId: ids.playerId, points: 5, reason: mark };
   await ask('POST /leagues/:leagueId/adjustments', adjustment);
+  ids.finalId = await idOf('POST /leagues/:leagueId/final', { ...FINAL, name: `${mark} final` });
   const { blindStructure } = tournamentFields();
   const template = { name: mark, blindStructure, anteType: 'none', startingChips: 5000 };
   ids.templateId = await idOf('POST /clubs/:clubId/templates', template);

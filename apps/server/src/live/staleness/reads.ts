@@ -73,6 +73,7 @@ export const READS: Record<ReadRoute, Topic[]> = {
   'GET /tournaments/:tournamentId': ['tournament', 'club', 'names'],
   'GET /tournaments/:tournamentId/actions': ['tournament'],
   'GET /tournaments/:tournamentId/my-night': [...STANDINGS, 'tournament'],
+  'GET /tournaments/:tournamentId/invitees': [...STANDINGS, 'tournament', 'invitees'],
   'GET /tournaments/:tournamentId/helpers': ['tournament', 'helpers'],
   'GET /tournaments/:tournamentId/messages': ['tournament', 'names', 'blocks'],
   'GET /tournaments/:tournamentId/lobby': ['tournament', 'lobby', 'names', 'blocks'],

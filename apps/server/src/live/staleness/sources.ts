@@ -66,6 +66,7 @@ export const SOURCES: Record<string, Source[]> = {
       values: 'r.name, r.time_zone, r.currency, r.language',
       isUpdateOnly: true,
     },
+    { topic: 'points', tell: membersAndPublic(id), values: 'r.time_zone, r.currency', isUpdateOnly: true },
     { topic: 'language', tell: [to.publicStandings(id)], values: 'r.language', isUpdateOnly: true },
     { topic: 'templates', tell: [to.staff(id)], values: 'r.chip_set', isUpdateOnly: true },
     { topic: 'links', tell: [to.staff(id)], values: 'r.invite_code', isUpdateOnly: true },
@@ -73,6 +74,8 @@ export const SOURCES: Record<string, Source[]> = {
   ],
   players: [
     { topic: 'roster', tell: [to.members(clubId)], values: 'r.name, r.role, r.status, r.user_id' },
+    // A seat at a final passes down from whoever leaves.
+    { topic: 'points', tell: membersAndPublic(clubId), values: 'r.status', where: `r.status = 'removed'`, isUpdateOnly: true },
     { topic: 'membership', tell: [to.users(userId)], values: 'r.role, r.status, r.user_id' },
     {
       topic: 'memberCount',
@@ -114,6 +117,15 @@ export const SOURCES: Record<string, Source[]> = {
       isUpdateOnly: true,
       withinMs: 5_000,
     },
+    {
+      topic: 'invitees',
+      tell: [to.members(clubId)],
+      values: 'r.slots_taken, r.field_size, r.details_version',
+      where: 'r.id in (select tournament_id from finals)',
+      isUpdateOnly: true,
+    },
+    // A league's kitty and its final's stacks are read from these.
+    { topic: 'points', tell: membersAndPublic(clubId), values: 'r.settings, r.summary', where: `r.status = 'finished' and r.league_id notnull`, isUpdateOnly: true },
     { topic: 'tournamentStatus', tell: [to.members(clubId)], values: 'r.status', isUpdateOnly: true, withinMs: 2_000 },
     {
       topic: 'myResults',
@@ -174,6 +186,9 @@ export const SOURCES: Record<string, Source[]> = {
   ],
   league_members: [points],
   adjustments: [points],
+  closed_seasons: [{ ...points, topic: 'leagues' }],
+  finals: [points],
+  invitees: [{ topic: 'points', tell: membersAndPublic(clubOf('tournaments', tournamentId)) }],
 
   // The lobby gets each message as data. This is for the inbox, whose notice of a lobby quotes the latest.
   messages: [

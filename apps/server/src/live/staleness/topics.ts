@@ -26,6 +26,8 @@ export type Topic =
   | 'imports'
   | 'leagues'
   | 'points'
+  /** Who has accepted a seat at a final, and their stacks. */
+  | 'invitees'
   | 'events'
   | 'news'
   | 'houseRules'

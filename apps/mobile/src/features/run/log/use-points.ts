@@ -1,5 +1,5 @@
 import type { Tournament } from '@poker/contract';
-import { type Floor, resultsOf, scoredResult, scorer, summarise } from '@poker/rules';
+import { type Floor, nightScorer, resultsOf, stakesOf } from '@poker/rules';
 import { useApiQuery } from '../../../data';
 
 /** Gives each player's league points on a floor. Only a finished tournament in a league has any. */
@@ -10,12 +10,9 @@ export function usePoints({ id, leagueId }: Tournament): (floor: Floor) => Map<s
     { enabled: leagueId !== null },
   ).data;
   return (floor) => {
-    if (!table) return new Map();
-    const score = scorer(table.league);
-    const multiplier = table.rounds.find(({ tournamentId }) => tournamentId === id)?.multiplier ?? 1;
-    const terms = { ...floor.settings, prizePool: summarise(floor).prizePool };
-    return new Map(
-      resultsOf(floor).map((result) => [result.playerId, multiplier * (score(scoredResult(result, terms)) ?? 0)]),
-    );
+    const round = table?.rounds.find(({ tournamentId }) => tournamentId === id);
+    if (!table || !round || table.league.isClosed) return new Map();
+    const scores = nightScorer(table.league)({ ...stakesOf(floor), ...round }, resultsOf(floor));
+    return new Map(scores.map(({ playerId, points }) => [playerId, points]));
   };
 }

@@ -1,8 +1,8 @@
 import type { ImportPreview, ImportRequest } from '@poker/contract';
-import { nameKey, type Score, spreadTies, standings, sum } from '@poker/rules';
+import { nameKey, nightScorer, type Score, spreadTies, standings, sum } from '@poker/rules';
 import { t } from '@poker/words';
 import { invalid } from '../../../refused';
-import { type LoadedSeason, roundScorer } from '../../seasons';
+import type { LoadedSeason } from '../../seasons';
 import type { NightPlan } from './nights';
 import type { People } from './people';
 import { added, areEqualPoints, planTotals, type TotalsPlan } from './totals';
@@ -16,8 +16,8 @@ export interface LeaguePlan {
 type Outcome = NonNullable<NightPlan['outcome']>;
 
 /** Run before the nights are planned, since what it learns of names holds for them too. */
-export function learnFromOpenings({ totals }: ImportRequest, { season }: LoadedSeason, people: People): void {
-  const openings = season.adjustments.filter(({ importId }) => importId);
+export function learnFromOpenings({ totals }: ImportRequest, { adjustments }: LoadedSeason, people: People): void {
+  const openings = adjustments.filter(({ importId }) => importId);
   const openerIds = new Set(openings.map(({ playerId }) => playerId));
   const isSameSheet =
     totals.filter((total) => people.idsOf(total).some((id) => openerIds.has(id))).length >= totals.length / 2;
@@ -34,27 +34,22 @@ export function planLeague(
   people: People,
 ): LeaguePlan {
   const { league, season } = loaded;
-  const scoreRound = roundScorer(league);
+  const scoreRound = nightScorer(league);
   const scoresOf = ({ results, ...round }: Outcome): Score[] => {
     const placed = spreadTies(results);
     const players = Math.max(...placed.map(({ place, tieSize }) => place + tieSize - 1));
+    const prizes = results.map(({ winnings }) => winnings).filter(Boolean);
+    const lastWinnerIds = loaded.rounds.find(({ tournamentId }) => tournamentId === round.id)?.lastWinnerIds ?? [];
     return scoreRound(
-      { ...round, pool: sum(results.map(({ winnings }) => winnings)) },
-      placed.map(({ playerId, place, tieSize, spent, knockouts, points }) => [
-        playerId,
-        place,
-        tieSize,
-        players,
-        spent,
-        knockouts,
-        points,
-      ]),
+      { ...round, prizePool: sum(prizes), paidPlaces: prizes.length, lastWinnerIds },
+      placed.map((finish) => ({ ...finish, fieldSize: players, rebuys: 0, addOns: 0, outBy: [] })),
     );
   };
 
   const rounds = new Map<string, { startsAt: string; scores: Score[] }>(
     loaded.rounds.filter(({ isFinished }) => isFinished).map((round) => [round.tournamentId, round]),
   );
+  const playedCount = rounds.size;
   for (const { outcome, decision } of nights) {
     if (outcome?.leagueId === league.id && (decision === 'update' || !rounds.has(outcome.id)))
       rounds.set(outcome.id, { startsAt: outcome.startsAt, scores: scoresOf(outcome) });
@@ -62,7 +57,7 @@ export function planLeague(
   const after = [...rounds.values()].sort((a, b) => a.startsAt.localeCompare(b.startsAt)).map(({ scores }) => scores);
 
   const pairs = (isOpening: boolean): [string, number][] =>
-    season.adjustments
+    loaded.adjustments
       .filter(({ importId }) => Boolean(importId) === isOpening)
       .map(({ playerId, points }) => [playerId, points]);
   const [openings, adjusted] = [added(pairs(true)), added(pairs(false))];
@@ -79,7 +74,7 @@ export function planLeague(
   if (sheet.size > 0) {
     const presumed = request.totals.length > 0 ? null : 'table';
     totals = planTotals({ ...common, sheet, presumed, keepsPoints: request.keepsPoints === true });
-  } else if (openings.size > 0 && after.length > season.rounds.length) {
+  } else if (openings.size > 0 && after.length > playedCount) {
     // The nights may be those that the league's opening totals have stood in for.
     const ofOpenings = { ...common, sheet: openings, presumed: null, keepsPoints: false };
     // Or those totals were only what the league's earlier nights did not explain.

@@ -1,0 +1,113 @@
+import { TZDate } from '@date-fns/tz';
+import type { League } from '@poker/contract';
+import { type Deducted, nameKey, nightScorer, sum } from '@poker/rules';
+import { and, eq, ne, sql } from 'drizzle-orm';
+import { type Db, only } from '../../db/database';
+import { clubs } from '../../db/schema/clubs';
+import { adjustments, leagueMembers, type SeasonRecord } from '../../db/schema/leagues';
+import { results } from '../../db/schema/results';
+import { tournaments } from '../../db/schema/tournaments';
+
+type ResultRow = [
+  playerId: string,
+  place: number,
+  tieSize: number,
+  fieldSize: number,
+  spent: number,
+  winnings: number,
+  knockouts: number,
+  rebuys: number,
+  addOns: number,
+  outBy: string[],
+  keptPoints: number | null,
+];
+
+type Night = Awaited<ReturnType<typeof loadNights>>[number];
+
+/** Works out an open season from its results. In turn, since transactions read it too. */
+export async function workOutRecord(db: Db, league: League): Promise<SeasonRecord> {
+  const { timeZone, currency } = only(
+    await db.select({ timeZone: clubs.timeZone, currency: clubs.currency }).from(clubs).where(eq(clubs.id, league.clubId)),
+  );
+  const nights = await loadNights(db, league.id);
+  const adjusted = await db
+    .select()
+    .from(adjustments)
+    .where(and(eq(adjustments.leagueId, league.id), eq(adjustments.isWithdrawn, false)))
+    .orderBy(adjustments.createdAt);
+  const members = await db
+    .select({ playerId: leagueMembers.playerId, isOnTable: leagueMembers.isOnTable })
+    .from(leagueMembers)
+    .where(eq(leagueMembers.leagueId, league.id));
+
+  const weeks = [...new Set(nights.map(({ startsAt }) => weekOf(startsAt, timeZone)))];
+  const numberAt = (instant: Date): number => {
+    const itsWeek = weekOf(instant, timeZone);
+    return weeks.findLastIndex((week) => week <= itsWeek) + 1;
+  };
+  const scoreNight = nightScorer(league);
+  let lastWinnerIds: string[] = [];
+  const rounds = nights.map((night) => {
+    const { tournamentId, name, startsAt, venueId, multiplier, rows } = night;
+    const paidPlaces = night.payouts.filter(Boolean).length;
+    const scores = scoreNight({ ...night, paidPlaces, lastWinnerIds }, (rows ?? []).map(resultIn));
+    const listing = { tournamentId, name, venueId, startsAt: startsAt.toISOString(), number: numberAt(startsAt) };
+    const round = { ...listing, multiplier, lastWinnerIds, isFinished: rows !== null, scores };
+    if (rows) lastWinnerIds = scores.filter(({ place }) => place === 1).map(({ playerId }) => playerId);
+    return round;
+  });
+  return {
+    rounds,
+    adjustments: adjusted.map(({ id, playerId, points, reason, importId, countsFrom }) => ({
+      ...{ id, playerId, points, reason, importId },
+      roundNumber: countsFrom ? numberAt(countsFrom) : 0,
+    })),
+    members,
+    kitty: league.kittyName === null ? null : kittyOf(league.kittyName, nights, currency),
+  };
+}
+
+/** Weeks begin on Monday. */
+function weekOf(instant: Date, timeZone: string): number {
+  const local = new TZDate(instant, timeZone);
+  // The epoch began on a Thursday.
+  return Math.floor(Date.UTC(local.getFullYear(), local.getMonth(), local.getDate() + 3) / (7 * 24 * 3_600_000));
+}
+
+const resultIn = ([playerId, place, tieSize, fieldSize, spent, winnings, knockouts, rebuys, addOns, outBy, points]: ResultRow) =>
+  ({ playerId, place, tieSize, fieldSize, spent, winnings, knockouts, rebuys, addOns, outBy, points });
+
+/** In the currency of the first night that paid into it, since two currencies do not add up. */
+function kittyOf(kittyName: string, nights: Night[], clubCurrency: string): SeasonRecord['kitty'] {
+  const paid = nights.flatMap(({ rows, deducted, currency }) =>
+    (rows && deducted ? deducted : [])
+      .filter(({ name }) => nameKey(name) === nameKey(kittyName))
+      .map(({ amount }) => ({ amount, currency })),
+  );
+  const currency = paid[0]?.currency ?? clubCurrency;
+  return { currency, amount: sum(paid.filter((one) => one.currency === currency).map(({ amount }) => amount)) };
+}
+
+function loadNights(db: Db, leagueId: string) {
+  return db
+    .select({
+      tournamentId: tournaments.id,
+      name: tournaments.name,
+      startsAt: tournaments.startsAt,
+      venueId: tournaments.venueId,
+      multiplier: tournaments.pointsMultiplier,
+      currency: sql<string>`${tournaments.settings} ->> 'currency'`,
+      buyIn: sql<number>`${tournaments.settings} -> 'buyIn'`,
+      prizePool: sql<number>`${tournaments.summary} -> 'prizePool'`,
+      payouts: sql<number[]>`coalesce(${tournaments.summary} -> 'payouts', '[]')`,
+      deducted: sql<Deducted[] | null>`${tournaments.summary} -> 'deducted'`,
+      // One value a night, because the driver takes longer over 20,000 rows than the scoring does.
+      rows: sql<ResultRow[] | null>`(
+        select json_agg(json_build_array(
+          player_id, place, tie_size, field_size, spent, winnings, knockouts, rebuys, add_ons, out_by, points))
+        from ${results} where tournament_id = tournaments.id)`,
+    })
+    .from(tournaments)
+    .where(and(eq(tournaments.leagueId, leagueId), ne(tournaments.status, 'cancelled')))
+    .orderBy(tournaments.startsAt, tournaments.createdAt);
+}
