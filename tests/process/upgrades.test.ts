@@ -3,12 +3,13 @@ import fs from 'node:fs';
 import { join } from 'node:path';
 import { Outbox, upgradeStorage } from '@poker/client';
 import { floorEntries, foldLog } from '@poker/rules';
-import { sql } from 'drizzle-orm';
+import { inArray, sql } from 'drizzle-orm';
 import { expect, test } from 'vitest';
 import { verifyBackupFile } from '../../apps/server/src/db/backup/file';
 import { restoreBackup } from '../../apps/server/src/db/backup/restore';
 import { appliedStamps, knownMigrations } from '../../apps/server/src/db/migrations';
 import { upgrade } from '../../apps/server/src/db/open';
+import { results } from '../../apps/server/src/db/schema/results';
 import { loadLog } from '../../apps/server/src/features/documents';
 import { memoryStore } from '../../packages/client/src/testing/memory-store';
 import { currentSeals, releasedSeals } from '../../scripts/migration-seals';
@@ -111,6 +112,12 @@ test('every stored log is upgraded to give what it gave, and one that would not 
     const { floor } = foldLog(await loadLog(database.db, ids[index], {}));
     expect([floor.settings, floorEntries(floor)], name).toMatchObject([LISTING, entries]);
   }
+  const counts = (rows) => rows.map(({ playerId, rebuys, addOns }) => `${playerId} ${rebuys} ${addOns}`).sort();
+  const played = corpus.flatMap(({ summary, entries }) => (summary.status === 'finished' ? entries : []));
+  const filled = await database.db.select().from(results).where(inArray(results.tournamentId, ids));
+  expect(counts(filled)).toEqual(counts(played));
+  for (const name of ['rebuys', 'addOns']) expect(filled.some((result) => result[name] > 0)).toBe(true);
+  expect(filled.some(({ outBy }) => outBy.length > 0)).toBe(true);
 });
 
 test('an upgrade keeps every row, a failed one changes nothing, and newer data is refused untouched', async () => {

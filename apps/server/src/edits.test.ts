@@ -56,6 +56,7 @@ const SET_BY_A_TAP = [
   'PATCH /clubs/:clubId/news/:postId',
   'PUT /clubs/:clubId/players/:playerId/role',
   'PUT /leagues/:leagueId/rounds/:tournamentId',
+  'PUT /tournaments/:tournamentId/invitees/:playerId',
   'PATCH /tournaments/:tournamentId/messages/:messageId',
 ];
 /** Their features test how these meet another edit. */

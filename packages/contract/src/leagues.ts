@@ -3,7 +3,20 @@ import { t } from '@poker/words';
 import { z } from 'zod';
 import { ownRole } from './clubs';
 import type { Endpoints } from './endpoint';
-import { chosenId, created, id, instant, itemsOf, language, line, listOf, money, otherwise, was, whole } from './fields';
+import {
+  chosenId,
+  created,
+  id,
+  instant,
+  itemsOf,
+  language,
+  line,
+  listOf,
+  money,
+  otherwise,
+  was,
+  whole,
+} from './fields';
 
 const points = z.number().min(LEAGUE_LIMITS.points.min).max(LEAGUE_LIMITS.points.max);
 
@@ -159,7 +172,12 @@ export const leagueEndpoints = {
   },
   'PUT /leagues/:leagueId': { summary: 'Edit a league', access: 'staff', body: sentLeague.extend({ was }) },
   'DELETE /leagues/:leagueId': { summary: 'Delete a league, keeping its tournaments', access: 'staff' },
-  'GET /leagues/:leagueId/standings': { summary: 'The table, for all venues or one', access: 'member', query: z.object({ venueId: id.optional() }), reply: leagueTable },
+  'GET /leagues/:leagueId/standings': {
+    summary: 'The table, for all venues or one',
+    access: 'member',
+    query: z.object({ venueId: id.optional() }),
+    reply: leagueTable,
+  },
   'PUT /leagues/:leagueId/closing': { summary: 'Close the season, which fixes its table', access: 'staff' },
   'DELETE /leagues/:leagueId/closing': { summary: 'Reopen the season', access: 'staff' },
   'POST /leagues/:leagueId/final': {

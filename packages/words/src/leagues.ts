@@ -1,7 +1,8 @@
 import { t } from './messages';
 
 /** On the line across a league's table. */
-export const topQualify = (top: number): string => t('{top, plural, one {The leader qualifies} other {Top # qualify}}', { top });
+export const topQualify = (top: number): string =>
+  t('{top, plural, one {The leader qualifies} other {Top # qualify}}', { top });
 
 /** Only for a row whose side of the line does not already say it. */
 export function seatNote(isQualified: boolean, isAboveLine: boolean): string | undefined {

@@ -56,7 +56,10 @@ export async function migrate(db: Db, known: MigrationMeta[]): Promise<void> {
 }
 
 /** Steps that need the rules. A migration names one with a statement that is only this comment. */
-const IN_CODE: Record<string, (tx: Db) => Promise<void>> = { '-- In code: upgradeLogs': upgradeLogs, '-- In code: fillResults': fillResults };
+const IN_CODE: Record<string, (tx: Db) => Promise<void>> = {
+  '-- In code: upgradeLogs': upgradeLogs,
+  '-- In code: fillResults': fillResults,
+};
 
 /** Keeps its record where Drizzle's own migrator does, which can neither join a transaction nor stop partway. */
 export async function applyMigrations(tx: Db, migrations: MigrationMeta[]): Promise<void> {

@@ -105,7 +105,7 @@ test('only these routes are public, and only these writes to a club are open to 
   ).toEqual(['DELETE entries/:playerId', 'GET actions', 'POST actions', 'POST scans', 'POST sync']);
   const memberWrites = at('member').filter((route) => !route.startsWith('GET'));
   expect([...new Set(memberWrites.map((route) => route.split('/').at(-1)))].sort()).toEqual(
-    ':guestId :messageId block calendar-feed claim membership messages my-picture my-public-name read registration report vote'.split(
+    ':guestId :messageId block calendar-feed claim membership messages my-invitation my-picture my-public-name read registration report vote'.split(
       ' ',
     ),
   );

@@ -114,7 +114,10 @@ export function floorEntries(floor: Floor): FloorEntry[] {
 
 /** All that standings and statistics read of a player's tournament. */
 export interface Result
-  extends Pick<FloorEntry, 'playerId' | 'tieSize' | 'spent' | 'winnings' | 'bounties' | 'knockouts' | 'rebuys' | 'addOns' | 'outBy'> {
+  extends Pick<
+    FloorEntry,
+    'playerId' | 'tieSize' | 'spent' | 'winnings' | 'bounties' | 'knockouts' | 'rebuys' | 'addOns' | 'outBy'
+  > {
   place: number;
   fieldSize: number;
 }
@@ -123,8 +126,11 @@ export interface Result
 export function resultsOf(floor: Floor): Result[] {
   if (floor.ending?.status !== 'finished') return [];
   const fieldSize = floor.players.size;
-  return floorEntries(floor).flatMap(({ playerId, place, tieSize, spent, winnings, bounties, knockouts, rebuys, addOns, outBy }) =>
-    place === null ? [] : [{ playerId, place, tieSize, fieldSize, spent, winnings, bounties, knockouts, rebuys, addOns, outBy }],
+  return floorEntries(floor).flatMap(
+    ({ playerId, place, tieSize, spent, winnings, bounties, knockouts, rebuys, addOns, outBy }) =>
+      place === null
+        ? []
+        : [{ playerId, place, tieSize, fieldSize, spent, winnings, bounties, knockouts, rebuys, addOns, outBy }],
   );
 }
 

@@ -69,7 +69,9 @@ export function qualifiers(
   declinedIds: ReadonlySet<string>,
 ): Qualifiers {
   const { qualifyTop, qualifyGames, qualifyWins } = rules;
-  const willing = table.filter(({ playerId, played, points }) => !declinedIds.has(playerId) && (played > 0 || points > 0));
+  const willing = table.filter(
+    ({ playerId, played, points }) => !declinedIds.has(playerId) && (played > 0 || points > 0),
+  );
   const eligible = qualifyTop || qualifyGames ? willing.filter(({ played }) => played >= (qualifyGames ?? 0)) : [];
   const lastRank = (qualifyTop && eligible[qualifyTop - 1]?.rank) || Number.POSITIVE_INFINITY;
   const byTable = eligible.filter(({ rank }) => rank <= lastRank);

@@ -1,7 +1,19 @@
 import jsep from 'jsep';
 
 /** Money is in whole currency units, and `table` is the points table's figure for the place. */
-const FORMULA_VALUES = ['place', 'players', 'buyIn', 'spent', 'pool', 'knockouts', 'rebuys', 'addOns', 'winnings', 'paidPlaces', 'table'] as const;
+const FORMULA_VALUES = [
+  'place',
+  'players',
+  'buyIn',
+  'spent',
+  'pool',
+  'knockouts',
+  'rebuys',
+  'addOns',
+  'winnings',
+  'paidPlaces',
+  'table',
+] as const;
 export type FormulaValues = Record<(typeof FORMULA_VALUES)[number], number>;
 export type Formula = (values: FormulaValues) => number;
 
@@ -69,7 +81,11 @@ jsep.addBinaryOp('=', 6);
 /** Parses a formula into a function. It is never run as code. Both throw a `FormulaFault`. */
 export function compileFormula(typed: string): Formula {
   // One character for one, so that a fault's position is the one typed.
-  const text = typed.replace(/^(\s*)=/, '$1 ').replaceAll('×', '*').replaceAll('÷', '/').replace(/[−–]/g, '-');
+  const text = typed
+    .replace(/^(\s*)=/, '$1 ')
+    .replaceAll('×', '*')
+    .replaceAll('÷', '/')
+    .replace(/[−–]/g, '-');
   // jsep records no positions, so each name and operator is found in the text in reading order.
   let cursor = 0;
   function find(token: string): number {

@@ -1,5 +1,5 @@
+export * from './finals';
 export type { FormulaProblem, FormulaValues } from './formula';
+export * from './night-scores';
 export * from './scoring';
 export * from './standings';
-export * from './finals';
-export * from './night-scores';

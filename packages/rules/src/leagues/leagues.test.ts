@@ -1,5 +1,5 @@
 import { expect, test } from 'vitest';
-import { FORMULA_PRESETS, formulaProblem, scorer, standings } from '../index';
+import { FORMULA_PRESETS, formulaProblem, nightScorer, scorer, standings } from '../index';
 
 const TEN_PLACES = [25, 18, 15, 12, 10, 8, 6, 4, 2, 1];
 
@@ -93,6 +93,7 @@ test.each([
   ['log10(pool) / sqrt(place / players)', { pool: 40000, place: 1, players: 2500 }, '230.1030'],
   ['table * (1 + players / 100)', { place: 1, players: 10 }, '11000.0'],
   ['table * (1 + players / 100)', { place: 1, players: 25 }, '12500.0'],
+  ['= 12 ÷ place × 2 − rebuys − addOns + winnings', { place: 3, rebuys: 2, addOns: 1, winnings: 0.5 }, '5.5'],
   ['IF(Place = 1, 2 * 3 ^ 2, 0) + (knockouts > 0 ? 1 : 0)', { place: 1, knockouts: 2 }, '19.0'],
 ])('%s scores %j as %s', (formula, result, expected) => {
   expect(formulaProblem({ formula, pointsTable: [10000] })).toBeNull();
@@ -103,6 +104,7 @@ test.each([
   ['players / 2 + 10 / (place - 1)', { code: 'division-by-zero', position: 18 }],
   ['players - rank', { code: 'unknown-value', token: 'rank', position: 11 }],
   ['constructor(1)', { code: 'unknown-function', token: 'constructor', position: 1 }],
+  ['=2 × rank', { code: 'unknown-value', position: 6 }],
   ['sqrt(place', { code: 'unclosed', position: 11 }],
   ['(place', { code: 'unclosed', position: 7 }],
   ['place *', { code: 'syntax', position: 8 }],
@@ -112,4 +114,39 @@ test.each([
 
 test('a formula with no answer for one night does not break the table', () => {
   expect(score('log10(pool)', { place: 1, pool: 0 })).toBeNull();
+});
+
+test('an adjustment moves the round that it was given in, and no earlier one', () => {
+  const adjustments = [{ playerId: 'D', points: 25, round: 3 }];
+  const table = standings(seasonOf(['ABCD', 'ABCD', 'ABCD'], { adjustments }));
+  expect(table.map(({ playerId, trend, ranksByRound }) => [playerId, trend, ranksByRound.join('')])).toEqual([
+    ['A', 0, '111'],
+    ['D', 2, '442'],
+    ['B', -1, '223'],
+    ['C', -1, '334'],
+  ]);
+});
+
+test('a bonus that halves with each paid place', () => {
+  const formula = 'players - place + 1 + if(place <= paidPlaces, players / 2 ^ (place - 1), 0)';
+  expect([1, 2, 3, 15, 16].map((place) => score(formula, { place, players: 16, paidPlaces: 4 }))).toEqual([
+    32, 23, 18, 2, 1,
+  ]);
+});
+
+test('extra points need no formula, and are rounded after the multiplier', () => {
+  const results = [
+    { playerId: 'A', place: 1, knockouts: 2, outBy: [] },
+    { playerId: 'B', place: 2, knockouts: 1, outBy: ['A'] },
+    { playerId: 'C', place: 3, knockouts: 0, outBy: ['A', 'B'] },
+  ].map((result) => ({ tieSize: 1, fieldSize: 3, spent: 0, winnings: 0, ...result }));
+  const points = (rules, terms) =>
+    nightScorer({ pointsTable: [10, 5], formula: null, bestOf: null, ...rules })(
+      { currency: 'EUR', multiplier: 1, lastWinnerIds: [], ...terms },
+      results,
+    ).map((one) => one.points);
+  expect(points({ attendancePoints: 1, outlastPoints: 0.5, knockoutPoints: 3 })).toEqual([18, 9.5, 1]);
+  expect(points({ lastWinnerPoints: 4 }, { lastWinnerIds: ['C'] })).toEqual([12, 7, 0]);
+  expect(points({ lastWinnerPoints: 4 }, { lastWinnerIds: ['A'] })).toEqual([14, 5, 0]);
+  expect(points({ decimals: 0 }, { multiplier: 1.5 })).toEqual([15, 8, 0]);
 });

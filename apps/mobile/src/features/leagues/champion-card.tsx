@@ -6,7 +6,13 @@ import { ClubAvatar } from '../../data';
 import { Button, Felt, Row, Text } from '../../ui';
 import { formatPoints } from './standing-row';
 
-export function ChampionCard({ table: { league, items }, isStaff }: { table: LeagueTable; isStaff: boolean }): ReactNode {
+export function ChampionCard({
+  table: { league, items },
+  isStaff,
+}: {
+  table: LeagueTable;
+  isStaff: boolean;
+}): ReactNode {
   const champions = items.filter(({ rank, points }) => rank === 1 && points > 0);
   const [first] = champions;
   return (
@@ -28,7 +34,10 @@ export function ChampionCard({ table: { league, items }, isStaff }: { table: Lea
         </Felt>
       )}
       {isStaff && (
-        <Button label={t('Start the next season')} onPress={() => router.push(`/clubs/${league.clubId}/new-league?after=${league.id}`)} />
+        <Button
+          label={t('Start the next season')}
+          onPress={() => router.push(`/clubs/${league.clubId}/new-league?after=${league.id}`)}
+        />
       )}
     </>
   );

@@ -15,10 +15,22 @@ function usualStart({ rounds }: LeagueTable): string {
   return start.toISOString();
 }
 
-export function CreateFinalSheet({ table, currency, onClose }: { table: LeagueTable; currency: string; onClose: () => void }): ReactNode {
+export function CreateFinalSheet({
+  table,
+  currency,
+  onClose,
+}: {
+  table: LeagueTable;
+  currency: string;
+  onClose: () => void;
+}): ReactNode {
   const { league, items, kitty, rounds } = table;
   const [id] = useState(newId);
-  const schema = object({ name: textWithin(LIMITS.tournamentName), startsAt: string().required(), buyIn: amountOf(currency) });
+  const schema = object({
+    name: textWithin(LIMITS.tournamentName),
+    startsAt: string().required(),
+    buyIn: amountOf(currency),
+  });
   const name = t('{league} final', { league: league.name }).slice(0, LIMITS.tournamentName.max);
   const form = useTypedForm(schema, { name, startsAt: usualStart(table), buyIn: '' });
   const create = useApiMutation('POST /leagues/:leagueId/final', {
@@ -31,12 +43,19 @@ export function CreateFinalSheet({ table, currency, onClose }: { table: LeagueTa
   const submit = form.handleSubmit((fields) => create.mutate({ leagueId: league.id, body: { ...fields, id } }));
   const count = items.filter(({ seat }) => seat === 'in').length;
   const notes = [
-    kitty && kitty.forFinal > 0 && t('{amount} from the kitty goes into the pool.', { amount: formatMoney(kitty.forFinal, currency) }),
+    kitty &&
+      kitty.forFinal > 0 &&
+      t('{amount} from the kitty goes into the pool.', { amount: formatMoney(kitty.forFinal, currency) }),
     t('It is played like the league’s last night, and can be edited like any tournament.'),
     rounds.some(({ isFinished }) => !isFinished) && t('Nights are still to be played, so the qualifiers may change.'),
   ];
   return (
-    <Sheet title={t('Create the final')} error={form.formState.errors.root?.message} onSubmit={submit} onClose={onClose}>
+    <Sheet
+      title={t('Create the final')}
+      error={form.formState.errors.root?.message}
+      onSubmit={submit}
+      onClose={onClose}
+    >
       <FormField control={form.control} name="name" label={t('Name')} autoCapitalize="words" />
       <DateTimeField control={form.control} name="startsAt" label={t('Starts')} />
       <FormField control={form.control} name="buyIn" label={t('Buy-in')} placeholder={t('Free')} inputMode="decimal" />

@@ -16,7 +16,9 @@ export function FinalCard({ table: { items, kitty, final, me }, onCreate }: Prop
   if (!kitty && !final && finalists === 0 && !me.prospect) return null;
   const money = (amount: number): string => formatMoney(amount, kitty?.currency ?? '');
   const nameOf = (id: string): string => items.find(({ playerId }) => playerId === id)?.name ?? '';
-  const label = final ? t('Final · {day}', { day: formatDay(final.startsAt, { month: 'long' }) }) : t('End of the season');
+  const label = final
+    ? t('Final · {day}', { day: formatDay(final.startsAt, { month: 'long' }) })
+    : t('End of the season');
   return (
     <Felt style={{ gap: 6 }}>
       <Text variant="label" tone="muted">
@@ -31,12 +33,16 @@ export function FinalCard({ table: { items, kitty, final, me }, onCreate }: Prop
       {kitty && kitty.prizes.length > 0 && (
         <Text variant="caption" tone="muted">
           {formatList([
-            ...kitty.prizes.map(({ playerId, amount }) => t('{amount} for {name}', { amount: money(amount), name: nameOf(playerId) })),
+            ...kitty.prizes.map(({ playerId, amount }) =>
+              t('{amount} for {name}', { amount: money(amount), name: nameOf(playerId) }),
+            ),
             ...(kitty.forFinal > 0 ? [t('{amount} for the final', { amount: money(kitty.forFinal) })] : []),
           ])}
         </Text>
       )}
-      {final && <Button label={t('Open the final')} onPress={() => router.push(`/tournaments/${final.tournamentId}`)} />}
+      {final && (
+        <Button label={t('Open the final')} onPress={() => router.push(`/tournaments/${final.tournamentId}`)} />
+      )}
       {onCreate && <Button label={t('Create the final')} variant="primary" onPress={onCreate} />}
     </Felt>
   );
@@ -45,5 +51,7 @@ export function FinalCard({ table: { items, kitty, final, me }, onCreate }: Prop
 function describeMyProspect({ seat, chips, needs }: Prospect): string {
   if (seat === 'declined') return t('You have passed your seat on.');
   if (seat === 'out') return needs ? `${t('You are not in yet.')} ${describeNeeds(needs)}` : t('You did not qualify.');
-  return chips === null ? t('You are in.') : t('You are in, and would start with {chips} chips.', { chips: formatChips(chips) });
+  return chips === null
+    ? t('You are in.')
+    : t('You are in, and would start with {chips} chips.', { chips: formatChips(chips) });
 }

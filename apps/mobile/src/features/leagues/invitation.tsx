@@ -5,7 +5,20 @@ import { router } from 'expo-router';
 import { type ReactNode, useState } from 'react';
 import { View } from 'react-native';
 import { ClubAvatar, useApiMutation, useApiQuery, useNamesApart } from '../../data';
-import { Button, Card, ConfirmDialog, Felt, List, ListItem, Pill, Row, Section, Sheet, Text, type Tone } from '../../ui';
+import {
+  Button,
+  Card,
+  ConfirmDialog,
+  Felt,
+  List,
+  ListItem,
+  Pill,
+  Row,
+  Section,
+  Sheet,
+  Text,
+  type Tone,
+} from '../../ui';
 import { Trophy } from '../../ui/icons';
 
 type Invitees = ReplyOf<'GET /tournaments/:tournamentId/invitees'> & { leagueId: string };
@@ -13,7 +26,11 @@ type Invitees = ReplyOf<'GET /tournaments/:tournamentId/invitees'> & { leagueId:
 /** Null unless it is a league's final that has yet to start. */
 export function useInvitees(tournament: Tournament | undefined): Invitees | null {
   const enabled = tournament?.status === 'scheduled' && tournament.leagueId === null;
-  const { data } = useApiQuery('GET /tournaments/:tournamentId/invitees', { tournamentId: tournament?.id ?? '' }, { enabled });
+  const { data } = useApiQuery(
+    'GET /tournaments/:tournamentId/invitees',
+    { tournamentId: tournament?.id ?? '' },
+    { enabled },
+  );
   return enabled && data?.leagueId ? { ...data, leagueId: data.leagueId } : null;
 }
 
@@ -23,21 +40,29 @@ export function Invitations({ tournament }: { tournament: Tournament }): ReactNo
   const nameOf = useNamesApart(clubId, invitees?.items ?? []);
   const [openId, setOpenId] = useState<string>();
   const update = useApiMutation('PUT /leagues/:leagueId/final');
-  const answer = useApiMutation('PUT /tournaments/:tournamentId/invitees/:playerId', { onSuccess: () => setOpenId(undefined) });
+  const answer = useApiMutation('PUT /tournaments/:tournamentId/invitees/:playerId', {
+    onSuccess: () => setOpenId(undefined),
+  });
   if (!invitees) return null;
   const { items, leagueId, isOutdated } = invitees;
   const isStaff = hasRole(me.role, 'staff');
   const mine = items.find(({ playerId }) => playerId === me.playerId);
   const opened = items.find(({ playerId }) => playerId === openId);
-  const answerFor = ({ playerId }: Invitee, isComing: boolean) => (): void =>
-    answer.mutate({ tournamentId, playerId, body: { isComing } });
+  const answerFor =
+    ({ playerId }: Invitee, isComing: boolean) =>
+    (): void =>
+      answer.mutate({ tournamentId, playerId, body: { isComing } });
   return (
     <>
       {mine && mine.answer !== 'declined' && <MyInvitation tournamentId={tournamentId} mine={mine} />}
       {isStaff && isOutdated && (
         <Card>
           <Text>{t('The table or the kitty has changed since these players were invited.')}</Text>
-          <Button label={t('Update seats, stacks and pool')} isBusy={update.isPending} onPress={() => update.mutate({ leagueId })} />
+          <Button
+            label={t('Update seats, stacks and pool')}
+            isBusy={update.isPending}
+            onPress={() => update.mutate({ leagueId })}
+          />
         </Card>
       )}
       <Section title={t('Invited to the final')}>
@@ -52,13 +77,22 @@ export function Invitations({ tournament }: { tournament: Tournament }): ReactNo
               onPress={isStaff ? () => setOpenId(one.playerId) : undefined}
             />
           ))}
-          <ListItem role="link" icon={Trophy} title={t('League table')} onPress={() => router.navigate(`/leagues/${leagueId}`)} />
+          <ListItem
+            role="link"
+            icon={Trophy}
+            title={t('League table')}
+            onPress={() => router.navigate(`/leagues/${leagueId}`)}
+          />
         </List>
       </Section>
       {opened && (
         <Sheet title={nameOf(opened)} onClose={() => setOpenId(undefined)}>
-          {opened.answer !== 'accepted' && <Button label={t('Is coming')} variant="primary" onPress={answerFor(opened, true)} />}
-          {opened.answer !== 'declined' && <Button label={t('Can’t come: pass the seat on')} onPress={answerFor(opened, false)} />}
+          {opened.answer !== 'accepted' && (
+            <Button label={t('Is coming')} variant="primary" onPress={answerFor(opened, true)} />
+          )}
+          {opened.answer !== 'declined' && (
+            <Button label={t('Can’t come: pass the seat on')} onPress={answerFor(opened, false)} />
+          )}
         </Sheet>
       )}
     </>
@@ -81,7 +115,9 @@ function MyInvitation({ tournamentId, mine }: { tournamentId: string; mine: Invi
     <>
       <Felt>
         <Text variant="figure">{hasAccepted ? t('See you at the final') : t('You have a seat at the final')}</Text>
-        {mine.chips !== null && <Text tone="muted">{t('You start with {chips} chips.', { chips: formatChips(mine.chips) })}</Text>}
+        {mine.chips !== null && (
+          <Text tone="muted">{t('You start with {chips} chips.', { chips: formatChips(mine.chips) })}</Text>
+        )}
         <Row>
           {!hasAccepted && (
             <View style={{ flex: 1 }}>

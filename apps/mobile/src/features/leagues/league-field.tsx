@@ -26,7 +26,10 @@ export function LeagueField<Values extends FieldValues>({
   return (
     <>
       <Chips label={t('League')}>
-        {[{ id: null, name: tAs('a league', 'None') }, ...leagues.filter(({ id, isClosed }) => !isClosed || id === field.value)].map((league) => (
+        {[
+          { id: null, name: tAs('a league', 'None') },
+          ...leagues.filter(({ id, isClosed }) => !isClosed || id === field.value),
+        ].map((league) => (
           <Chip
             key={league.id}
             label={league.name}

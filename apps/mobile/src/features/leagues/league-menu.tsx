@@ -5,7 +5,19 @@ import { type ReactNode, useState } from 'react';
 import { View } from 'react-native';
 import { api, useApiMutation } from '../../data';
 import { ConfirmDialog, IconButton, ListItem, Sheet } from '../../ui';
-import { CalendarDays, CalendarPlus, Ellipsis, FileDown, FileUp, Link, Lock, LockOpen, Pencil, Share2, Trophy } from '../../ui/icons';
+import {
+  CalendarDays,
+  CalendarPlus,
+  Ellipsis,
+  FileDown,
+  FileUp,
+  Link,
+  Lock,
+  LockOpen,
+  Pencil,
+  Share2,
+  Trophy,
+} from '../../ui/icons';
 import { saveCsv } from '../files';
 import { PublicLinkSheet } from './public-table';
 import { RoundsSheet } from './rounds-sheet';
@@ -64,21 +76,35 @@ export function LeagueMenu({ table, venues, isStaff, onCreateFinal }: Props): Re
             )}
             {isStaff && <ListItem icon={Link} title={t('Share the table')} onPress={() => setOpen('link')} />}
             <ListItem icon={FileDown} title={t('Export the table')} onPress={choose(exportTable)} />
-            {mayChange && toPlay < rounds.length && <ListItem icon={Lock} title={t('Close the season')} onPress={() => setOpen('closing')} />}
+            {mayChange && toPlay < rounds.length && (
+              <ListItem icon={Lock} title={t('Close the season')} onPress={() => setOpen('closing')} />
+            )}
             {isStaff && league.isClosed && (
-              <ListItem icon={LockOpen} title={t('Reopen the season')} detail={t('Its table follows the results again.')} onPress={choose(() => reopen.mutate({ leagueId: league.id }))} />
+              <ListItem
+                icon={LockOpen}
+                title={t('Reopen the season')}
+                detail={t('Its table follows the results again.')}
+                onPress={choose(() => reopen.mutate({ leagueId: league.id }))}
+              />
             )}
           </View>
         </Sheet>
       )}
-      {open === 'rounds' && <RoundsSheet leagueId={league.id} rounds={rounds} venues={venues} isStaff={mayChange} onClose={close} />}
+      {open === 'rounds' && (
+        <RoundsSheet leagueId={league.id} rounds={rounds} venues={venues} isStaff={mayChange} onClose={close} />
+      )}
       {open === 'closing' && (
         <ConfirmDialog
           title={t('Close {name}?', { name: league.name })}
           message={[
             t('Its table is fixed and its champion crowned. Staff can reopen it.'),
-            toPlay > 0 && t('{count, plural, one {# night still to play} other {# nights still to play}} will not count.', { count: toPlay }),
-          ].filter(Boolean).join(' ')}
+            toPlay > 0 &&
+              t('{count, plural, one {# night still to play} other {# nights still to play}} will not count.', {
+                count: toPlay,
+              }),
+          ]
+            .filter(Boolean)
+            .join(' ')}
           confirmLabel={t('Close the season')}
           onConfirm={() => closeSeason.mutate({ leagueId: league.id })}
           onClose={close}

@@ -71,15 +71,27 @@ function Option({ control, title, names, others = [], children }: OptionProps): 
   const fields = leagueFields();
   const summary = names
     .filter((_, index) => !['', 'false'].includes(values[index]?.trim() ?? ''))
-    .map((name) => (name === 'hasNightSeats' || name === 'decimals' ? fields[name].label : `${fields[name].label}: ${values[names.indexOf(name)]}`));
+    .map((name) =>
+      name === 'hasNightSeats' || name === 'decimals'
+        ? fields[name].label
+        : `${fields[name].label}: ${values[names.indexOf(name)]}`,
+    );
   return (
-    <Disclosure title={title} summary={summary.join(' · ') || t('Off')} hasError={[...names, ...others].some((name) => errors[name])}>
+    <Disclosure
+      title={title}
+      summary={summary.join(' · ') || t('Off')}
+      hasError={[...names, ...others].some((name) => errors[name])}
+    >
       {children}
     </Disclosure>
   );
 }
 
-function Figures({ control, names, inputMode = 'numeric' }: Props & { names: Name[]; inputMode?: 'numeric' | 'decimal' }): ReactNode {
+function Figures({
+  control,
+  names,
+  inputMode = 'numeric',
+}: Props & { names: Name[]; inputMode?: 'numeric' | 'decimal' }): ReactNode {
   const fields = leagueFields();
   return names.map((name) => (
     <FormField key={name} control={control} name={name} label={fields[name].label} inputMode={inputMode} />

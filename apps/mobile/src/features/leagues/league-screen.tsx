@@ -34,7 +34,10 @@ function League({ table: unnamed }: { table: LeagueTable }): ReactNode {
   const { league, rounds, me, kitty } = unnamed;
   const { id: leagueId, clubId } = league;
   const nameOf = useNamesApart(clubId, unnamed.items);
-  const named = (one: LeagueTable): LeagueTable => ({ ...one, items: one.items.map((row) => ({ ...row, name: nameOf(row) })) });
+  const named = (one: LeagueTable): LeagueTable => ({
+    ...one,
+    items: one.items.map((row) => ({ ...row, name: nameOf(row) })),
+  });
   const table = named(unnamed);
   const [openId, setOpenId] = useState<string>();
   const [venueId, setVenueId] = useState<string>();
@@ -42,7 +45,11 @@ function League({ table: unnamed }: { table: LeagueTable }): ReactNode {
   const venueIds = new Set(rounds.map((round) => round.venueId));
   const venues = useVenues(clubId, venueIds.size > 1).filter(({ id }) => venueIds.size > 1 && venueIds.has(id));
   const venue = venues.find(({ id }) => id === venueId);
-  const atVenue = useApiQuery('GET /leagues/:leagueId/standings', { leagueId, query: { venueId } }, { enabled: Boolean(venue) });
+  const atVenue = useApiQuery(
+    'GET /leagues/:leagueId/standings',
+    { leagueId, query: { venueId } },
+    { enabled: Boolean(venue) },
+  );
   const shown = venue ? atVenue.data && named(atVenue.data) : table;
   const items = shown?.items ?? [];
   const club = useApiQuery('GET /clubs/:clubId', { clubId }, { enabled: isCreatingFinal }).data;
@@ -68,13 +75,15 @@ function League({ table: unnamed }: { table: LeagueTable }): ReactNode {
 
   const actions = (
     <>
-      {!league.isClosed && <Button
-        label={isOnTable ? tAs('a league', 'Leave') : tAs('a league', 'Join')}
-        variant={isOnTable ? 'secondary' : 'primary'}
-        disabled={!isOnline}
-        isBusy={membership.isPending}
-        onPress={() => membership.mutate({ leagueId })}
-      />}
+      {!league.isClosed && (
+        <Button
+          label={isOnTable ? tAs('a league', 'Leave') : tAs('a league', 'Join')}
+          variant={isOnTable ? 'secondary' : 'primary'}
+          disabled={!isOnline}
+          isBusy={membership.isPending}
+          onPress={() => membership.mutate({ leagueId })}
+        />
+      )}
       <LeagueMenu table={table} venues={venues} isStaff={isStaff} onCreateFinal={createFinal} />
     </>
   );
@@ -86,7 +95,9 @@ function League({ table: unnamed }: { table: LeagueTable }): ReactNode {
       {!venue && <FinalCard table={table} onCreate={isPlayedOut ? createFinal : undefined} />}
       {!shown && <Loaded query={atVenue}>{() => null}</Loaded>}
       {/* A card above takes the podium's place, so that the table stays in sight. */}
-      {scorers.length > 0 && (venue || !(league.isClosed || kitty || hasFinalists)) && <Podium rows={scorers} clubId={clubId} />}
+      {scorers.length > 0 && (venue || !(league.isClosed || kitty || hasFinalists)) && (
+        <Podium rows={scorers} clubId={clubId} />
+      )}
       {shown && scorers.length === 0 && (
         <EmptyState
           icon={Trophy}
@@ -109,7 +120,9 @@ function League({ table: unnamed }: { table: LeagueTable }): ReactNode {
     </>
   );
   const subtitle = [
-    league.isClosed ? t('Season closed') : (progressOf(rounds.filter((round) => !venue || round.venueId === venue.id)) ?? t('Not started')),
+    league.isClosed
+      ? t('Season closed')
+      : (progressOf(rounds.filter((round) => !venue || round.venueId === venue.id)) ?? t('Not started')),
     league.bestOf && t('Best {count} count', { count: league.bestOf }),
   ];
   return (
@@ -122,23 +135,51 @@ function League({ table: unnamed }: { table: LeagueTable }): ReactNode {
     >
       <LongList items={items} keyOf={({ playerId }) => playerId} header={header} footer={hasFinalists && mySeason}>
         {(row) => (
-          <StandingRow row={row} clubId={league.clubId} isMe={row === mine} line={shown?.line} index={items.indexOf(row)} onPress={() => setOpenId(row.playerId)} />
+          <StandingRow
+            row={row}
+            clubId={league.clubId}
+            isMe={row === mine}
+            line={shown?.line}
+            index={items.indexOf(row)}
+            onPress={() => setOpenId(row.playerId)}
+          />
         )}
       </LongList>
       {opened && (
-        <PointsSheet leagueId={leagueId} row={opened} isStaff={isStaff && !league.isClosed} onClose={() => setOpenId(undefined)}>
+        <PointsSheet
+          leagueId={leagueId}
+          row={opened}
+          isStaff={isStaff && !league.isClosed}
+          onClose={() => setOpenId(undefined)}
+        >
           <PlayerLink clubId={league.clubId} playerId={opened.playerId} onLeave={() => setOpenId(undefined)} />
           {!isStaff && <ClaimOffer clubId={league.clubId} playerId={opened.playerId} />}
         </PointsSheet>
       )}
-      {isCreatingFinal && currency && <CreateFinalSheet table={table} currency={currency} onClose={() => setCreatingFinal(false)} />}
+      {isCreatingFinal && currency && (
+        <CreateFinalSheet table={table} currency={currency} onClose={() => setCreatingFinal(false)} />
+      )}
     </Screen>
   );
 }
 
-function VenueChoice({ venues, chosenId, onChoose }: { venues: Venue[]; chosenId?: string; onChoose: (id?: string) => void }): ReactNode {
+function VenueChoice({
+  venues,
+  chosenId,
+  onChoose,
+}: {
+  venues: Venue[];
+  chosenId?: string;
+  onChoose: (id?: string) => void;
+}): ReactNode {
   return (
-    <ScrollView horizontal role="group" aria-label={t('Venue')} showsHorizontalScrollIndicator={false} contentContainerStyle={{ gap: 8 }}>
+    <ScrollView
+      horizontal
+      role="group"
+      aria-label={t('Venue')}
+      showsHorizontalScrollIndicator={false}
+      contentContainerStyle={{ gap: 8 }}
+    >
       <Chip label={t('All venues')} isChosen={!chosenId} onPress={() => onChoose()} />
       {venues.map(({ id, name }) => (
         <Chip key={id} label={name} isChosen={id === chosenId} onPress={() => onChoose(id)} />

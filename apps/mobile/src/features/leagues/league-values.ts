@@ -60,10 +60,7 @@ export type LeagueValues = Record<keyof LeagueFields, string>;
 const figure = (value: number | null): string => (value ? numberAsTyped(value) : '');
 const text = (value: string | number | boolean | null): string => String(value ?? '');
 
-export const leagueFields = (): Record<
-  keyof LeagueFields,
-  { label: string; typed: (stored: never) => string }
-> => ({
+export const leagueFields = (): Record<keyof LeagueFields, { label: string; typed: (stored: never) => string }> => ({
   name: { label: t('League name'), typed: text },
   seasonStart: { label: t('Season starts'), typed: text },
   seasonEnd: { label: t('Season ends'), typed: text },
@@ -90,5 +87,8 @@ export const leagueFields = (): Record<
 
 export const leagueAsTyped = (league: LeagueFields): LeagueValues =>
   Object.fromEntries(
-    Object.entries(leagueFields()).map(([name, { typed }]) => [name, typed(league[name as keyof LeagueFields] as never)]),
+    Object.entries(leagueFields()).map(([name, { typed }]) => [
+      name,
+      typed(league[name as keyof LeagueFields] as never),
+    ]),
   ) as LeagueValues;

@@ -72,7 +72,13 @@ export function StandingRow({
 }
 
 function Line({ top }: { top: number }): ReactNode {
-  const dashes = { flex: 1, height: 0, borderWidth: 1, borderStyle: 'dashed', borderColor: useColors().accent } as const;
+  const dashes = {
+    flex: 1,
+    height: 0,
+    borderWidth: 1,
+    borderStyle: 'dashed',
+    borderColor: useColors().accent,
+  } as const;
   return (
     <Row style={{ paddingBottom: 10 }}>
       <View style={dashes} />

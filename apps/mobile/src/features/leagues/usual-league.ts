@@ -33,6 +33,8 @@ export function seasonAfter(last: LeagueFields, today: string): LeagueFields {
   const dayAfter = localDay(msOf(last.seasonEnd) + 24 * 3_600_000);
   const seasonStart = today < dayAfter && today > last.seasonStart ? today : dayAfter;
   const seasonEnd = localDay(msOf(seasonStart) + msOf(last.seasonEnd) - msOf(last.seasonStart));
-  const name = /\d$/.test(last.name) ? last.name.replace(/\d+$/, (number) => String(Number(number) + 1)) : `${last.name} 2`;
+  const name = /\d$/.test(last.name)
+    ? last.name.replace(/\d+$/, (number) => String(Number(number) + 1))
+    : `${last.name} 2`;
   return { ...last, name, seasonStart, seasonEnd };
 }

@@ -121,7 +121,12 @@ function headlineOf(
     const { rank, points } = season.standing;
     return [
       t('{rank} in {league}', { rank: formatPlace(rank), league: season.name }),
-      [t('{points} pts', { points: formatDecimal(points) }), season.prospect?.seat === 'in' && t('qualified for the final')].filter(Boolean).join(' · '),
+      [
+        t('{points} pts', { points: formatDecimal(points) }),
+        season.prospect?.seat === 'in' && t('qualified for the final'),
+      ]
+        .filter(Boolean)
+        .join(' · '),
     ];
   }
   const first = results.at(-1);

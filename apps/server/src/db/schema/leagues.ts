@@ -91,7 +91,9 @@ export interface SeasonRecord {
     playerId: string;
     points: number;
     reason: string;
+    leagueId: string;
     importId: string | null;
+    createdAt: string;
     /** The number of the round that it counts with, or 0. */
     roundNumber: number;
   }[];
@@ -105,5 +107,6 @@ export const closedSeasons = pgTable('closed_seasons', {
     .primaryKey()
     .references(() => leagues.id, { onDelete: 'cascade' }),
   record: jsonb().$type<SeasonRecord>().notNull(),
+  /** Everyone whom the record names, best first. */
   playerIds: jsonb().$type<string[]>().notNull(),
 });

@@ -6,7 +6,7 @@ import { entries, tournaments } from '../../db/schema/tournaments';
 import { notFound } from '../../refused';
 
 type TournamentRow = Omit<typeof tournaments.$inferInsert, 'clubId'>;
-type ResultRow = typeof results.$inferSelect;
+type ResultRow = typeof results.$inferInsert;
 
 /** A tournament that was run on the floor is corrected in its log instead. */
 const isPastResultOf = (clubId: string): SQL | undefined =>

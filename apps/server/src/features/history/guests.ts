@@ -20,7 +20,10 @@ export const addGuestsOfResults = (tx: Db, clubId: string, guests: { id: string;
 /** Deletes the guests whom a result brought in and who have nothing left, as when a misspelt name is corrected. */
 export async function dropStrayGuests(tx: Db, clubId: string): Promise<void> {
   const hasNothing = sql`not exists (select from entries where player_id = players.id)
-    and not exists (select from adjustments where player_id = players.id and not is_withdrawn)`;
+    and not exists (select from adjustments where player_id = players.id and not is_withdrawn)
+    and not exists (
+      select from closed_seasons join leagues on leagues.id = league_id
+      where leagues.club_id = ${clubId} and player_ids @> to_jsonb(players.id))`;
   await tx
     .delete(players)
     .where(and(eq(players.clubId, clubId), eq(players.isFromResults, true), isNull(players.mergedInto), hasNothing));

@@ -6,7 +6,7 @@ import { desc, eq, inArray } from 'drizzle-orm';
 import type { Db } from '../../db/database';
 import { insertAll } from '../../db/insert-all';
 import { formerNames, imports, type Replaced } from '../../db/schema/clubs';
-import { adjustments } from '../../db/schema/leagues';
+import { adjustments, type SeasonRecord } from '../../db/schema/leagues';
 import { idInUse } from '../../refused';
 import { moveToLeague, storePastResults } from '../documents';
 import { lockClub } from '../merging';
@@ -46,8 +46,7 @@ export function importHistory(db: Db, clubId: string, request: ImportRequest, lo
     if (counts.nights + counts.updated + counts.totals + counts.addedToLeague + names.length === 0) return counts;
 
     const openings = plan.league?.totals?.openings ?? new Map<string, null>();
-    const oldOpenings =
-      holdings.season?.season.adjustments.filter((row) => row.importId && openings.has(row.playerId)) ?? [];
+    const oldOpenings = holdings.season?.adjustments.filter((row) => row.importId && openings.has(row.playerId)) ?? [];
     const replaced = await replacedBy(tx, clubId, plan, holdings, oldOpenings);
     const pastResults = pastResultsOf(plan, replaced.pastResults, importId);
     const totals = [...openings].flatMap(([playerId, points]) =>
@@ -96,7 +95,7 @@ async function replacedBy(
   clubId: string,
   { nights, joiningIds }: Plan,
   { roster }: Holdings,
-  oldOpenings: (typeof adjustments.$inferSelect)[],
+  oldOpenings: SeasonRecord['adjustments'],
 ): Promise<Replaced> {
   const updatedIds = nights.flatMap(({ decision, like }) => (decision === 'update' && like ? [like.id] : []));
   const pastResults = await loadPastResults(tx, clubId, updatedIds);
@@ -110,7 +109,7 @@ async function replacedBy(
       .map(({ id, name }) => ({ id, name })),
     leaguelessIds: joiningIds,
     openingTotals: oldOpenings.flatMap(({ leagueId, playerId, points, importId, createdAt }) =>
-      importId ? [{ leagueId, playerId, points, importId, createdAt: createdAt.toISOString() }] : [],
+      importId ? [{ leagueId, playerId, points, importId, createdAt }] : [],
     ),
   };
 }

@@ -114,13 +114,20 @@ async function followTable(tx: Db, draft: DocumentDraft, actorId: string): Promi
   const asked = await listInvitees(tx, tournamentId);
   const newIds = finalistIds.filter((id) => !asked.some(({ playerId }) => playerId === id));
   if (newIds.length > 0) await tx.insert(invitees).values(newIds.map((playerId) => ({ tournamentId, playerId })));
-  await notifyPlayers(tx, tournamentId, newIds.map((playerId) => ({ playerId, occasion: { type: 'qualified' } })));
+  await notifyPlayers(
+    tx,
+    tournamentId,
+    newIds.map((playerId) => ({ playerId, occasion: { type: 'qualified' } })),
+  );
 
   const forFinal = kitty?.forFinal ?? 0;
-  if (forFinal !== final.kitty) await tx.update(finals).set({ kitty: forFinal }).where(eq(finals.tournamentId, tournamentId));
+  if (forFinal !== final.kitty)
+    await tx.update(finals).set({ kitty: forFinal }).where(eq(finals.tournamentId, tournamentId));
   const stored = { addedMoney: 0, playerStacks: [], ...draft.ledger.floor.settings };
   const holderIds = [...newIds, ...asked.filter(({ hasDeclined }) => !hasDeclined).map(({ playerId }) => playerId)];
-  const keptStacks = stored.playerStacks.filter(({ playerId }) => holderIds.includes(playerId) && !finalistIds.includes(playerId));
+  const keptStacks = stored.playerStacks.filter(
+    ({ playerId }) => holderIds.includes(playerId) && !finalistIds.includes(playerId),
+  );
   const settings = changesOf(stored, {
     // Whatever else staff have added to the pool stays.
     addedMoney: Math.max(0, stored.addedMoney - final.kitty + forFinal),

@@ -11,7 +11,11 @@ import { idInUse, invalid, notFound } from '../../refused';
 import { closeSeason, LEAGUE_COLUMNS, loadSeason, requireOpenSeason } from '../seasons';
 
 export const listLeagues = prepared((db, { clubId }: Slots<'clubId'>) =>
-  db.select(LEAGUE_COLUMNS).from(leagues).where(eq(leagues.clubId, clubId)).orderBy(desc(leagues.seasonEnd), leagues.name),
+  db
+    .select(LEAGUE_COLUMNS)
+    .from(leagues)
+    .where(eq(leagues.clubId, clubId))
+    .orderBy(desc(leagues.seasonEnd), leagues.name),
 );
 
 export function checkScoring(scoring: Scoring): void {
@@ -19,7 +23,9 @@ export function checkScoring(scoring: Scoring): void {
   if (problem) throw invalid(() => describeFormulaProblem(problem), 'formula');
 }
 
-function checked<Fields extends Scoring & Pick<LeagueFields, 'seasonStart' | 'seasonEnd'> & { kittyShares?: number[] }>(fields: Fields): Fields {
+function checked<Fields extends Scoring & Pick<LeagueFields, 'seasonStart' | 'seasonEnd'> & { kittyShares?: number[] }>(
+  fields: Fields,
+): Fields {
   if (fields.seasonEnd < fields.seasonStart)
     throw invalid(() => t('The season cannot end before it starts.'), 'seasonEnd');
   if (sum((fields.kittyShares ?? []).map((percent) => Math.round(percent * 100))) > 10_000)

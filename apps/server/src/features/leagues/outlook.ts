@@ -18,7 +18,10 @@ import { finals, invitees } from '../../db/schema/finals';
 import { tournaments } from '../../db/schema/tournaments';
 import type { LoadedSeason } from '../seasons';
 
-type PlayedAs = Pick<FloorSettings, 'blindStructure' | 'anteType' | 'startingChips' | 'seatsPerTable' | 'payoutUnit' | 'chipSet'>;
+type PlayedAs = Pick<
+  FloorSettings,
+  'blindStructure' | 'anteType' | 'startingChips' | 'seatsPerTable' | 'payoutUnit' | 'chipSet'
+>;
 
 /** Where a season is heading, as its table stands. */
 export interface Outlook extends Pick<LeagueTable, 'kitty' | 'final'> {
@@ -31,12 +34,21 @@ export interface Outlook extends Pick<LeagueTable, 'kitty' | 'final'> {
   prospectOf(playerId: string): Prospect | null;
 }
 
-export async function loadOutlook(db: Db, { league, rounds, kitty }: LoadedSeason, table: Contender[]): Promise<Outlook> {
+export async function loadOutlook(
+  db: Db,
+  { league, rounds, kitty }: LoadedSeason,
+  table: Contender[],
+): Promise<Outlook> {
   const final = await loadFinal(db, league.id);
   const playedAs = await loadPlayedAs(db, league.id);
   const isQualifying = hasQualifying(league);
   const absentIds = new Set(isQualifying ? await loadAbsentIds(db, league.clubId, final) : []);
-  const standing = qualifiers(league, table, rounds.map(({ scores }) => scores), absentIds);
+  const standing = qualifiers(
+    league,
+    table,
+    rounds.map(({ scores }) => scores),
+    absentIds,
+  );
   const { finalists, cut } = standing;
   const finalistIds = new Set(finalists.map(({ playerId }) => playerId));
   const stacks = finalStacks(league, finalists, chipsNeededFrom(playedAs, 0)[0] ?? 1);
@@ -100,7 +112,9 @@ async function loadPlayedAs(db: Db, leagueId: string): Promise<PlayedAs> {
   const [latest] = await db
     .select({ settings: tournaments.settings })
     .from(tournaments)
-    .where(and(eq(tournaments.leagueId, leagueId), eq(tournaments.status, 'finished'), isNotNull(tournaments.lastActionId)))
+    .where(
+      and(eq(tournaments.leagueId, leagueId), eq(tournaments.status, 'finished'), isNotNull(tournaments.lastActionId)),
+    )
     .orderBy(desc(tournaments.startsAt), desc(tournaments.createdAt))
     .limit(1);
   const { blindStructure, anteType, startingChips, seatsPerTable, payoutUnit, chipSet }: PlayedAs =

@@ -45,9 +45,9 @@ export const leaguesFeature: Feature = ({ db }) => ({
     'GET /leagues/:leagueId/players/:playerId': ({ leagueId, playerId, member }) =>
       loadPointsOrigin(db, leagueId, playerId, member),
     'PUT /leagues/:leagueId/rounds/:tournamentId': async ({ leagueId, tournamentId, body }) => {
- await requireOpenSeason(db, leagueId);
- await setPointsMultiplier(db, leagueId, tournamentId, body.multiplier);
-},
+      await requireOpenSeason(db, leagueId);
+      await setPointsMultiplier(db, leagueId, tournamentId, body.multiplier);
+    },
     'POST /leagues/:leagueId/adjustments': ({ member, leagueId, body }) => adjust(db, member.clubId, leagueId, body),
     'DELETE /leagues/:leagueId/adjustments/:adjustmentId': ({ leagueId, adjustmentId }) =>
       withdrawAdjustment(db, leagueId, adjustmentId),

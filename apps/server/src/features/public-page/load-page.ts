@@ -46,7 +46,12 @@ export async function loadPage(db: Db, page: Page): Promise<ClubPage> {
   };
 }
 
-async function loadHistory(db: Db, page: Page, revision: string, venues: Venue[]): Promise<Pick<ClubPage, 'results' | 'leagues'>> {
+async function loadHistory(
+  db: Db,
+  page: Page,
+  revision: string,
+  venues: Venue[],
+): Promise<Pick<ClubPage, 'results' | 'leagues'>> {
   const { id, name, startsAt, leagueId, settings, summary } = tournaments;
   const nights = await db
     .select({
@@ -93,7 +98,9 @@ async function loadHistory(db: Db, page: Page, revision: string, venues: Venue[]
   const nameOf = await loadNames(
     db,
     page,
-    [...places, ...tables.flatMap((table) => [table, ...table.byVenue]).flatMap(({ rows }) => rows)].map(({ playerId }) => playerId),
+    [...places, ...tables.flatMap((table) => [table, ...table.byVenue]).flatMap(({ rows }) => rows)].map(
+      ({ playerId }) => playerId,
+    ),
   );
   const rounds = seasons.flatMap((season) => season.rounds);
   const linesOf = (rows: LeagueRow[]): ClubPage['leagues'][number]['lines'] =>

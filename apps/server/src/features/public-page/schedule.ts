@@ -19,8 +19,21 @@ export async function loadSchedule(
   const { id, name, startsAt, status, capacity, slotsTaken, entriesCloseAt, settings } = tournaments;
   const isAhead = and(inArray(status, ['scheduled', 'cancelled']), sql`${startsAt} > now() - interval '3 hours'`);
   const isUnderWay: SQL = sql`(${inArray(status, ['running', 'paused'])} and not ${IS_LEFT_RUNNING})`;
+  const isFinal = sql<boolean>`exists (select from finals where tournament_id = tournaments.id)`;
   const rows = await db
-    .select({ id, key: KEY, name, startsAt, status, capacity, slotsTaken, entriesCloseAt, settings, venue: VENUE_NAME })
+    .select({
+      isFinal,
+      id,
+      key: KEY,
+      name,
+      startsAt,
+      status,
+      capacity,
+      slotsTaken,
+      entriesCloseAt,
+      settings,
+      venue: VENUE_NAME,
+    })
     .from(tournaments)
     .where(and(eq(tournaments.clubId, page.clubId), or(isAhead, isUnderWay), key ? eq(KEY, key) : undefined))
     .orderBy(startsAt, id)
@@ -31,6 +44,6 @@ export async function loadSchedule(
     buyIn: page.showsMoney ? buyIn : null,
     seatsLeft: Math.max(0, row.capacity - row.slotsTaken),
     isCancelled: row.status === 'cancelled',
-    takesRequests: page.takesRequests && !isClosedAt(row.entriesCloseAt?.getTime() ?? null, Date.now()),
+    takesRequests: page.takesRequests && !row.isFinal && !isClosedAt(row.entriesCloseAt?.getTime() ?? null, Date.now()),
   }));
 }

@@ -1,3 +1,4 @@
+import { type Season, standings } from '@poker/rules';
 import { t } from '@poker/words';
 import { and, eq, inArray, isNotNull } from 'drizzle-orm';
 import type { Db } from '../../db/database';
@@ -13,11 +14,10 @@ export async function loadClosedRecord(db: Db, leagueId: string): Promise<Season
   const merged = await db
     .select({ id: players.id, intoId: players.mergedInto })
     .from(players)
-    .where(and(inArray(players.id, playerIds), isNotNull(players.mergedInto)))
-    .orderBy(players.id);
+    .where(and(inArray(players.id, playerIds), isNotNull(players.mergedInto)));
   const takenIds = new Set(playerIds);
   const heirs = new Map<string, string>();
-  for (const { id, intoId } of merged) {
+  for (const { id, intoId } of merged.toSorted((a, b) => playerIds.indexOf(a.id) - playerIds.indexOf(b.id))) {
     if (!intoId || takenIds.has(intoId)) continue;
     takenIds.add(intoId);
     heirs.set(id, intoId);
@@ -33,10 +33,10 @@ export async function loadClosedRecord(db: Db, leagueId: string): Promise<Season
 }
 
 /** Nights still to play are left out. A repeat keeps the first record. */
-export async function closeSeason(db: Db, leagueId: string, open: SeasonRecord): Promise<void> {
+export async function closeSeason(db: Db, leagueId: string, open: SeasonRecord & { season: Season }): Promise<void> {
   const { adjustments, members, kitty } = open;
   const rounds = open.rounds.filter(({ isFinished }) => isFinished);
-  const rows = [...rounds.flatMap(({ scores }) => scores), ...adjustments, ...members];
+  const rows = [...standings(open.season), ...rounds.flatMap(({ scores }) => scores), ...adjustments, ...members];
   const playerIds = [...new Set(rows.map(({ playerId }) => playerId))];
   await db
     .insert(closedSeasons)

@@ -27,7 +27,10 @@ type Night = Awaited<ReturnType<typeof loadNights>>[number];
 /** Works out an open season from its results. In turn, since transactions read it too. */
 export async function workOutRecord(db: Db, league: League): Promise<SeasonRecord> {
   const { timeZone, currency } = only(
-    await db.select({ timeZone: clubs.timeZone, currency: clubs.currency }).from(clubs).where(eq(clubs.id, league.clubId)),
+    await db
+      .select({ timeZone: clubs.timeZone, currency: clubs.currency })
+      .from(clubs)
+      .where(eq(clubs.id, league.clubId)),
   );
   const nights = await loadNights(db, league.id);
   const adjusted = await db
@@ -58,8 +61,9 @@ export async function workOutRecord(db: Db, league: League): Promise<SeasonRecor
   });
   return {
     rounds,
-    adjustments: adjusted.map(({ id, playerId, points, reason, importId, countsFrom }) => ({
-      ...{ id, playerId, points, reason, importId },
+    adjustments: adjusted.map(({ isWithdrawn, countsFrom, createdAt, ...adjustment }) => ({
+      ...adjustment,
+      createdAt: createdAt.toISOString(),
       roundNumber: countsFrom ? numberAt(countsFrom) : 0,
     })),
     members,
@@ -74,8 +78,19 @@ function weekOf(instant: Date, timeZone: string): number {
   return Math.floor(Date.UTC(local.getFullYear(), local.getMonth(), local.getDate() + 3) / (7 * 24 * 3_600_000));
 }
 
-const resultIn = ([playerId, place, tieSize, fieldSize, spent, winnings, knockouts, rebuys, addOns, outBy, points]: ResultRow) =>
-  ({ playerId, place, tieSize, fieldSize, spent, winnings, knockouts, rebuys, addOns, outBy, points });
+const resultIn = ([
+  playerId,
+  place,
+  tieSize,
+  fieldSize,
+  spent,
+  winnings,
+  knockouts,
+  rebuys,
+  addOns,
+  outBy,
+  points,
+]: ResultRow) => ({ playerId, place, tieSize, fieldSize, spent, winnings, knockouts, rebuys, addOns, outBy, points });
 
 /** In the currency of the first night that paid into it, since two currencies do not add up. */
 function kittyOf(kittyName: string, nights: Night[], clubCurrency: string): SeasonRecord['kitty'] {

@@ -75,7 +75,13 @@ export const SOURCES: Record<string, Source[]> = {
   players: [
     { topic: 'roster', tell: [to.members(clubId)], values: 'r.name, r.role, r.status, r.user_id' },
     // A seat at a final passes down from whoever leaves.
-    { topic: 'points', tell: membersAndPublic(clubId), values: 'r.status', where: `r.status = 'removed'`, isUpdateOnly: true },
+    {
+      topic: 'points',
+      tell: membersAndPublic(clubId),
+      values: 'r.status',
+      where: `r.status = 'removed'`,
+      isUpdateOnly: true,
+    },
     { topic: 'membership', tell: [to.users(userId)], values: 'r.role, r.status, r.user_id' },
     {
       topic: 'memberCount',
@@ -125,7 +131,13 @@ export const SOURCES: Record<string, Source[]> = {
       isUpdateOnly: true,
     },
     // A league's kitty and its final's stacks are read from these.
-    { topic: 'points', tell: membersAndPublic(clubId), values: 'r.settings, r.summary', where: `r.status = 'finished' and r.league_id notnull`, isUpdateOnly: true },
+    {
+      topic: 'points',
+      tell: membersAndPublic(clubId),
+      values: 'r.settings, r.summary',
+      where: `r.status = 'finished' and r.league_id notnull`,
+      isUpdateOnly: true,
+    },
     { topic: 'tournamentStatus', tell: [to.members(clubId)], values: 'r.status', isUpdateOnly: true, withinMs: 2_000 },
     {
       topic: 'myResults',
