@@ -18,7 +18,9 @@ test('league points: a finished tournament orders the podium by them, and a new 
   const player = await phone(ben, `/leagues/${leagueId}`);
   await button(player, 'Join').click();
   await expect(button(player, 'Leave')).toBeVisible();
-  await (await createTournament(club, { leagueId })).finishInOrder([cat, ben, ana].map(({ playerId }) => playerId));
+  await (await createTournament(club, { leagueId, startsAt: '2026-03-03T19:00:00Z' })).finishInOrder(
+    [cat, ben, ana].map(({ playerId }) => playerId),
+  );
   for (const name of ['1st: Cat, 10 pts', '2nd: Ben, 6 pts', '3rd: Ana, 3 pts']) {
     await expect(player.getByRole('group', { name: 'Podium' }).getByRole('img', { name })).toBeVisible();
   }
@@ -34,7 +36,9 @@ test('league points: a finished tournament orders the podium by them, and a new 
   await tap(player, 'Leave');
   await expect(player.getByRole('group', { name: 'My season' })).toBeHidden();
   await tap(player, 'Undo');
-  await (await createTournament(club, { leagueId })).finishInOrder([ana, cat, ben].map(({ playerId }) => playerId));
+  await (await createTournament(club, { leagueId, startsAt: '2026-03-10T19:00:00Z' })).finishInOrder(
+    [ana, cat, ben].map(({ playerId }) => playerId),
+  );
   await expect(player.getByRole('group', { name: 'My season' })).toContainText(/1st 5 pts.*▲ 1/);
   await expect(player.getByRole('img', { name: /^Position after each round.*2.*1/ })).toBeVisible();
   await tap(staff, 'League options', 'Edit league', 'Delete league', 'Delete');

@@ -155,3 +155,7 @@ export const claims = pgTable(
   },
   (table) => [primaryKey({ columns: [table.playerId, table.guestId] }), index().on(table.guestId)],
 );
+
+/** A merged guest, who may still be on a closed table, follows the choice of the player whom they became. */
+export const IS_NAME_HIDDEN = sql<boolean>`coalesce(
+  (select heir.is_name_hidden from players heir where heir.id = players.merged_into), players.is_name_hidden)`;

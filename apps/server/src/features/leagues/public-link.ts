@@ -3,7 +3,7 @@ import { inLocale, type Language, t } from '@poker/words';
 import { and, eq, sql } from 'drizzle-orm';
 import { newLinkCode } from '../../auth/codes';
 import { type Db, only } from '../../db/database';
-import { clubs, players, revisionOf } from '../../db/schema/clubs';
+import { clubs, IS_NAME_HIDDEN, players, revisionOf } from '../../db/schema/clubs';
 import { leagues } from '../../db/schema/leagues';
 import { Refused } from '../../refused';
 import { currentSeason } from './table';
@@ -44,10 +44,7 @@ export async function loadPublicTable(db: Db, code: string): Promise<ReplyOf<'GE
   const league = await leagueShownAt(db, code);
   const { rows, outlook } = await currentSeason(db, league.id, league.clubRevision);
   const isOfClub = sql`${players.clubId} = (select club_id from leagues where id = ${league.id})`;
-  const hidden = await db
-    .select({ id: players.id })
-    .from(players)
-    .where(and(isOfClub, eq(players.isNameHidden, true)));
+  const hidden = await db.select({ id: players.id }).from(players).where(and(isOfClub, IS_NAME_HIDDEN));
   const hiddenIds = new Set(hidden.map(({ id }) => id));
   const anonymous = inLocale(league.language, () => t('Anonymous'));
   return {

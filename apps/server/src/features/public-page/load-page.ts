@@ -1,8 +1,8 @@
 import type { ClubPage, LeagueRow, Venue } from '@poker/contract';
 import { boardOf, forThePublic, isLive, publicName } from '@poker/rules';
-import { and, desc, eq, inArray, lte, sql } from 'drizzle-orm';
+import { and, desc, eq, inArray, lte, not, sql } from 'drizzle-orm';
 import type { Db } from '../../db/database';
-import { players } from '../../db/schema/clubs';
+import { IS_NAME_HIDDEN, players } from '../../db/schema/clubs';
 import { leagues } from '../../db/schema/leagues';
 import { results } from '../../db/schema/results';
 import { tournaments } from '../../db/schema/tournaments';
@@ -140,7 +140,7 @@ async function loadNames(db: Db, { names }: Page, playerIds: string[]): Promise<
   const shown = await db
     .select({ id: players.id, name: players.name })
     .from(players)
-    .where(and(inArray(players.id, [...new Set(playerIds)]), eq(players.isNameHidden, false)));
+    .where(and(inArray(players.id, [...new Set(playerIds)]), not(IS_NAME_HIDDEN)));
   const byId = new Map(shown.map(({ id, name }) => [id, publicName(name, names)]));
   return (playerId) => byId.get(playerId) ?? null;
 }
