@@ -17,11 +17,11 @@ import {
 
 const PLAYERS = ['Ana López', 'Ben', 'Cat', 'Dev', 'Eli', 'Flo'];
 
-/** Nine weeks up to last week. Ana wins the first five and Ben the rest, and the others keep their order. */
+/** Nine weeks, up to the week before last. Ana wins the first five and Ben the rest, and the others keep their order. */
 const SHEET = [
   'Date;Player;Place;Prize',
   ...Array.from({ length: 9 }, (_, week) => {
-    const day = new Date(Date.now() - (9 - week) * 7 * 86_400_000).toISOString().slice(0, 10);
+    const day = new Date(Date.now() - (10 - week) * 7 * 86_400_000).toISOString().slice(0, 10);
     const order = week < 5 ? PLAYERS : [PLAYERS[1], PLAYERS[0], ...PLAYERS.slice(2)];
     return order.map((name, index) => `${day};${name};${index + 1};${['80,00', '40,00'][index] ?? ''}`);
   }).flat(),
