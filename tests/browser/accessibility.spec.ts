@@ -76,6 +76,7 @@ const test = base.extend({
       const { token } = await apiFor(server)('POST /auth/sign-in', { body: (await stageDemo(server.url)).staff });
       const api = apiFor(server, token);
       const [{ id: tournamentId, clubId, leagueId }] = (await api('GET /me/tournaments')).items;
+      const [{ playerId }] = (await api('GET /leagues/:leagueId/standings', { leagueId })).items;
       const codes = {
         pair: { code: 'ABC234' },
         standings: await api('POST /leagues/:leagueId/public-link', { leagueId }),
@@ -83,8 +84,8 @@ const test = base.extend({
       };
       const addressOf = (route) =>
         route.replace(
-          /\[(\w+)]/,
-          (_, name) => ({ tournamentId, clubId, leagueId, ...codes[route.split('/')[1]] })[name],
+          /\[(\w+)]/g,
+          (_, name) => ({ tournamentId, clubId, leagueId, playerId, ...codes[route.split('/')[1]] })[name],
         );
       const revokeFeed = () => api('DELETE /clubs/:clubId/calendar-feed', { clubId });
       await use({ staff: { token }, addressOf, revokeFeed });

@@ -99,4 +99,9 @@ test('a free game shows no money, and Home does not say that there are no tourna
   await expect(link(page, /^1st Ben/)).toContainText('Trophy');
   await page.goto('/');
   await expectPlain('Your latest result');
+
+  const staff = await phone(club.host, `/tournaments/${night.tournamentId}/run`);
+  await tap(staff, 'Cash');
+  await expect(text(staff, 'No money has been taken.')).toBeVisible();
+  await expect(staff.locator('body')).not.toContainText('€');
 });

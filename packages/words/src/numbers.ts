@@ -34,6 +34,10 @@ export function formatMoney(amount: Money, currency: string): string {
 export const formatNet = (amount: Money, currency: string): string =>
   (amount > 0 ? '+' : amount < 0 ? '−' : '') + formatMoney(Math.abs(amount), currency);
 
+/** What something costs: "€20", or "Free". */
+export const formatPrice = (amount: Money, currency: string): string =>
+  amount > 0 ? formatMoney(amount, currency) : t('Free');
+
 /** As it stands in a field that is there to be edited: with the reader's decimal mark, and no grouping. */
 export const numberAsTyped = (value: number): string =>
   numberFormat({ useGrouping: false, maximumFractionDigits: 6 }).format(value);

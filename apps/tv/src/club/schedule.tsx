@@ -1,5 +1,5 @@
 import type { ClubPage } from '@poker/contract';
-import { formatMoney, t } from '@poker/words';
+import { formatPrice, t } from '@poker/words';
 import { dateInRoom } from '@poker/words/display';
 import type { VNode } from 'preact';
 import { SeatRequest } from './seat-request';
@@ -32,7 +32,7 @@ function Game({ code, page, game }: Props & { game: ClubPage['schedule'][number]
   const { name, startsAtMs, venue, buyIn, currency, seatsLeft, isCancelled, description } = game;
   const facts = [
     game.game,
-    buyIn !== null && (buyIn > 0 ? formatMoney(buyIn, currency) : t('Free')),
+    buyIn !== null && formatPrice(buyIn, currency),
     game.takesRequests && t('{seatsLeft, plural, =0 {Full} one {# seat left} other {# seats left}}', { seatsLeft }),
   ];
   return (

@@ -1,5 +1,5 @@
 import { type Floor, type KnockoutRequest, listPrice, purchaseRefusal, scoresKnockouts } from '@poker/rules';
-import { t } from '@poker/words';
+import { formatPrice, t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { readChips, serverNow, useApiQuery } from '../../data';
 import { Button, Text } from '../../ui';
@@ -53,7 +53,9 @@ function WhoDidIt({ playerId }: { playerId: string }): ReactNode {
       />
       {mayRebuy && (
         <Button
-          label={t('Rebuy instead · {price}', { price: money(listPrice(floor.settings, 'rebuy').amount) })}
+          label={t('Rebuy instead · {price}', {
+            price: formatPrice(listPrice(floor.settings, 'rebuy').amount, floor.settings.currency),
+          })}
           onPress={() => act(rebuy)}
         />
       )}

@@ -100,6 +100,7 @@ function Ending({ onPayOut }: { onPayOut?: () => void }): ReactNode {
       </Row>
       <Text variant="caption" tone="muted">
         {isFinished &&
+          tournament.prizePool > 0 &&
           `${t('{count, plural, one {# player} other {# players}}, {pool} in prizes.', { count: tournament.playerCount, pool: money(tournament.prizePool) })} `}
         {t('Anything can still be corrected under Log.')}
       </Text>

@@ -71,7 +71,7 @@ function Options(): ReactNode {
         <ListItem
           icon={Trophy}
           title={t('Prizes')}
-          detail={t('{amount} in the pool', { amount: money(prizePool) })}
+          detail={prizePool > 0 ? t('{amount} in the pool', { amount: money(prizePool) }) : undefined}
           onPress={() => open(t('Prizes'), <Prizes />)}
         />
       )}

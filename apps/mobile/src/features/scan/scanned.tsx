@@ -1,6 +1,6 @@
 import type { ReplyOf, TournamentCard } from '@poker/contract';
 import { listPrice, purchaseRefusal } from '@poker/rules';
-import { alternateLabel, formatSeat, t } from '@poker/words';
+import { alternateLabel, formatPrice, formatSeat, t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { api, ClubAvatar, refresh, serverNow, useApiQuery } from '../../data';
 import { Avatar, Button, Card, FormError, ListItem, Notice } from '../../ui';
@@ -100,7 +100,7 @@ function CheckInButton({ tournament, isFirst, memberId, addToClub, onRefused, on
   const player = memberId && doc?.floor.players.get(memberId);
   if (doc && player) {
     const mayRebuy = player.out && !purchaseRefusal(doc.floor, { type: 'rebuy', playerId: player.id }, serverNow());
-    const price = doc.money(listPrice(doc.settings, 'rebuy').amount);
+    const price = formatPrice(listPrice(doc.settings, 'rebuy').amount, doc.settings.currency);
     const alternateNo = (doc.tournament.alternates?.indexOf(player.id) ?? -1) + 1;
     return (
       <>

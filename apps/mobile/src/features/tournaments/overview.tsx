@@ -1,6 +1,6 @@
 import type { Tournament } from '@poker/contract';
 import { hasRole } from '@poker/rules';
-import { formatMoney, t } from '@poker/words';
+import { formatMoney, formatPrice, t } from '@poker/words';
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
@@ -76,7 +76,7 @@ export function Overview({ tournament, isClosed }: { tournament: Tournament; isC
       {isStaff && !isClosed && <SeatRequests tournament={tournament} />}
       <StatTiles
         stats={{
-          [t('Buy-in')]: tournament.buyIn > 0 ? formatMoney(tournament.buyIn, currency) : t('Free'),
+          [t('Buy-in')]: formatPrice(tournament.buyIn, currency),
           [t('Players')]: isClosed
             ? String(tournament.playerCount)
             : fieldSize > capacity

@@ -8,6 +8,7 @@ import {
   formatChips,
   formatMoney,
   formatPercent,
+  formatPrice,
   t,
 } from '@poker/words';
 
@@ -19,7 +20,7 @@ export function termsOf(tournament: Tournament): [label: string, text: string][]
   const money = (amount: number): string | false => amount > 0 && formatMoney(amount, currency);
   const offer = ({ price, chips, limit, fee = 0 }: Offer): string =>
     [
-      money(price) || t('Free'),
+      formatPrice(price, currency),
       fee > 0 && t('{amount} fee included', { amount: formatMoney(fee, currency) }),
       chips > 0 && t('{chips} chips', { chips: formatChips(chips) }),
       limit !== null && t('up to {limit}', { limit }),

@@ -1,6 +1,6 @@
 import type { TournamentCard } from '@poker/contract';
 import { isClosedAt } from '@poker/rules';
-import { formatMoney, t, unbroken } from '@poker/words';
+import { formatPrice, t, unbroken } from '@poker/words';
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
@@ -29,7 +29,7 @@ export function TournamentRow({ card, isFirst, namesClub }: Props): ReactNode {
   const where = [namesClub && card.clubName, card.venueName].filter(Boolean).join(' · ') || null;
   const facts = [
     isThisMonth ? formatTime(startsAt) : `${formatDay(startsAt)}, ${formatTime(startsAt)}`,
-    card.buyIn > 0 ? formatMoney(card.buyIn, card.currency) : t('Free'),
+    formatPrice(card.buyIn, card.currency),
     isClosed ? t('{count, plural, one {# player} other {# players}}', { count: card.fieldSize }) : field,
   ];
   return (

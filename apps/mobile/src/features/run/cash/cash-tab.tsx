@@ -43,13 +43,17 @@ export function CashTab({ top }: TabProps): ReactNode {
       header={
         <>
           {top}
-          <Card>
-            <Side title={t('Money in')} amounts={moneyIn} />
-            <Side title={t('Money out')} amounts={moneyOut} />
-            <Row>
-              <Pill tone={addsUp ? 'good' : 'bad'} label={addsUp ? t('In equals out') : t('In and out differ')} />
-            </Row>
-          </Card>
+          {addsUp && sum(Object.values(moneyIn)) === 0 ? (
+            <Text tone="muted">{t('No money has been taken.')}</Text>
+          ) : (
+            <Card>
+              <Side title={t('Money in')} amounts={moneyIn} />
+              <Side title={t('Money out')} amounts={moneyOut} />
+              <Row>
+                <Pill tone={addsUp ? 'good' : 'bad'} label={addsUp ? t('In equals out') : t('In and out differ')} />
+              </Row>
+            </Card>
+          )}
           {openSettleUp && <Button label={t('Who owes whom')} icon={ArrowRightLeft} onPress={openSettleUp} />}
           {openDeal && <Button label={t('Make a deal')} icon={Handshake} onPress={openDeal} />}
         </>
@@ -118,7 +122,7 @@ function AccountRow({ account: { playerId, spent, onCredit, paidOut, owed } }: {
   const details = [
     ...(entry ? prizesInKind(tournament, entry) : []),
     onCredit > 0 && t('Played for {amount}', { amount: money(spent) }),
-    (paidIn > 0 || onCredit === 0) && t('Paid in {amount}', { amount: money(paidIn) }),
+    paidIn > 0 && t('Paid in {amount}', { amount: money(paidIn) }),
     paidOut > 0 && t('Received {amount}', { amount: money(paidOut) }),
   ];
   const settle = () => act({ type: 'markPaid', playerId, total: paidOut + owed });

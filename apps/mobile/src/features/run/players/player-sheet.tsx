@@ -1,5 +1,5 @@
 import { areEntriesOpen, holdsSlot, type PurchaseRequest, priceAt, purchaseRefusal } from '@poker/rules';
-import { t } from '@poker/words';
+import { formatPrice, t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { serverNow, useApiMutation, useIsOnline } from '../../../data';
@@ -31,7 +31,7 @@ function PlayerSheet({ playerId }: { playerId: string }): ReactNode {
 
   return (
     <>
-      {player && (
+      {player && player.spent > 0 && (
         <Text tone="muted">
           {player.onCredit > 0
             ? t('Has played for {amount}, of which {owed} was not paid in cash.', {
@@ -107,7 +107,7 @@ function PlayerSheet({ playerId }: { playerId: string }): ReactNode {
 }
 
 function Offer({ request }: { request: PurchaseRequest }): ReactNode {
-  const { floor, nameOf, money, act, open } = useDocument();
+  const { floor, nameOf, act, open } = useDocument();
   const label = purchaseLabel(request.type, floor);
   const { amount, chips } = priceAt(floor, request, serverNow());
   const another = () =>
@@ -115,7 +115,11 @@ function Offer({ request }: { request: PurchaseRequest }): ReactNode {
   return (
     <Row style={{ gap: 8, flexWrap: 'wrap' }}>
       <View style={{ flexGrow: 1 }}>
-        <Button label={`${label} · ${money(amount)}`} variant="primary" onPress={() => act(request)} />
+        <Button
+          label={`${label} · ${formatPrice(amount, floor.settings.currency)}`}
+          variant="primary"
+          onPress={() => act(request)}
+        />
       </View>
       <Button label={t('Another amount, or owed')} onPress={another} />
     </Row>
