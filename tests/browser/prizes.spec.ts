@@ -9,7 +9,7 @@ test('a progressive night with the club’s own table, a kitty, an early bird an
   const night = await createTournament(club, { buyIn: 8000, startingChips: 10_000, payoutPercents: null });
   const page = await phone(club.host, `/tournaments/${night.tournamentId}/edit`);
 
-  await tap(page, 'Payouts', 'Use your own table', 'Read from a file');
+  await tap(page, 'Payouts', 'Kitties, fixed prizes and more', 'Use your own table', 'Read from a file');
   await field(page, 'Or paste').fill('Players\t1st\t2nd\n2-3\t100\n4+\t66⅔\t33⅓');
   await tap(page, 'Read what I pasted');
   await expect(field(group(page, 'Row 2'), 'From entries')).toHaveValue('4');
@@ -28,8 +28,8 @@ test('a progressive night with the club’s own table, a kitty, an early bird an
   await night.sync(guests.slice(0, 3).map((playerId) => ({ type: 'checkIn', playerId })));
   await night.sync([{ type: 'start' }, { type: 'checkIn', playerId: guests[3] }]);
   await page.goto(runScreen(night));
-  await row(page, 'Dee').click();
-  await row(page, 'Give extra chips').click();
+  await tap(page, 'Tournament options', 'Give extra chips');
+  await button(sheet(page), 'Dee').click();
   await field(page, 'Extra chips').fill('1000');
   await tap(page, 'Give extra chips');
   await expect.poll(night.view).toMatchObject({ chipsInPlay: 56_000, payouts: [12_000, 6000] });
@@ -38,7 +38,7 @@ test('a progressive night with the club’s own table, a kitty, an early bird an
   await expect(row(page, 'Ann')).toContainText('€22.50 bounty');
 
   await openTab(page, 'Cash');
-  await tap(page, 'Make a deal', 'Stop with no deal');
+  await tap(page, 'Make a deal', 'Other ways to finish', 'Stop with no deal');
   await tap(page, 'Finish the tournament');
   await expect(group(page, 'Money out')).toHaveText('Money out€320Prizes won€180Bounties won€60Kitty€80');
   await expect(text(page, 'Ann is owed €90')).toBeVisible();

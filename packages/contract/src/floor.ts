@@ -52,6 +52,9 @@ export function unjudgedPlays<Shape extends z.ZodRawShape>(shape: Shape) {
     }),
     z.strictObject({
       type: z.literal('chop'),
+      playerIds: listOf(id, LIMITS.playersPerTournament)
+        .optional()
+        .describe('Who is left. It is refused if others are too'),
       stacks: listOf(z.strictObject({ playerId: id, chips }), LIMITS.playersPerTournament)
         .optional()
         .describe('Ranks everyone who is left. Without it, they share first place'),

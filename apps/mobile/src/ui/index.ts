@@ -13,6 +13,7 @@ export { Disclosure } from './disclosure';
 export { EmptyState } from './empty-state';
 export { Felt } from './felt';
 export { Pill, ProgressBar, StatTiles, Tile } from './figures';
+export { Folded } from './folded';
 export { FONT, useFontsReady } from './fonts';
 export { ChoiceField, type FieldProps, FieldRow, FormError, FormField } from './form-field';
 export { Input } from './input';

@@ -3,6 +3,10 @@ import { field, settingsWith } from '../../../rules/src/testing/tournament';
 
 const PRICE = 6000;
 const PERCENTS = [50, 30, 20];
+/** Two seats, and what is over. */
+const SATELLITE_PERCENTS = [40, 40, 20];
+
+const total = (amounts) => amounts.reduce((sum, amount) => sum + amount, 0);
 
 /**
  * What really happened in a room, and its result, worked out with none of the product's rules. Each event is the
@@ -11,7 +15,11 @@ const PERCENTS = [50, 30, 20];
 export function trueTournament(random) {
   const bounty = pickOne([0, 1200], random);
   const comeback = pickOne([null, 'rebuy', 'reEntry'], random);
-  const bountyKind = pickOne(['flat', 'progressive'], random);
+  const bountyKind = pickOne(['flat', 'progressive', 'mystery'], random);
+  const isMystery = bountyKind === 'mystery';
+  // Some are left unfinished, so that there are seats to compare.
+  const ending = pickOne(['won', 'chopped', 'satellite', 'unfinished'], random);
+  const percents = ending === 'satellite' ? SATELLITE_PERCENTS : PERCENTS;
   const kitty = pickOne([0, 600], random);
   const offer = { price: PRICE, chips: 1, limit: null };
   const settings = settingsWith({
@@ -26,7 +34,7 @@ export function trueTournament(random) {
   const players = new Map();
   const exits = [];
   const events = [];
-  let pool = 0;
+  let [pool, fund, envelopes] = [0, 0, []];
 
   const stillIn = () => [...players.values()].filter(({ isIn }) => isIn);
   const isFree = ({ tableNo, seatNo }) =>
@@ -39,7 +47,8 @@ export function trueTournament(random) {
   }
   function pay(player, type, { forBounty = 0, ...details } = {}) {
     player.spent += PRICE;
-    player.onHead += forBounty;
+    if (isMystery) fund += forBounty;
+    else player.onHead += forBounty;
     pool += PRICE - forBounty;
     if (type === 'checkIn' || (type === 'rebuy' && comeback === 'reEntry')) pool -= kitty;
     return { type, playerId: player.id, ...details };
@@ -59,7 +68,10 @@ export function trueTournament(random) {
       Object.assign(loser, { isIn: false, onHead: 0 });
     }
     exits.push(losers);
-    return { type: 'eliminate', playerIds: losers.map(({ id }) => id), by: [winner.id] };
+    const drawn = envelopes.splice(stillIn().length);
+    winner.bounties += total(drawn);
+    const hand = { type: 'eliminate', playerIds: losers.map(({ id }) => id), by: [winner.id] };
+    return isMystery ? { ...hand, envelopes: drawn } : hand;
   }
   function comeBack() {
     const knockout = knockOut(1);
@@ -85,7 +97,7 @@ export function trueTournament(random) {
       const { seat, ...alternate } = checkIn(freeSeat());
       events.push([{ ...alternate, isAlternate: true }], [move(players.get(alternate.playerId))]);
     } else if (roll < 0.2 && waiting.length > 0) events.push([checkIn(freeSeat())]);
-    else if (roll < 0.55 && comeback) events.push(comeBack());
+    else if (roll < 0.55 && comeback && !(isMystery && stillIn().length <= 3)) events.push(comeBack());
     else if (roll < 0.65 && comeback === 'rebuy') events.push([pay(anyone, 'rebuy', { wasOut: false })]);
     else if (roll < 0.75) events.push([pay(anyone, 'addOn')]);
     else if (roll < 0.85 && stillIn().length > 3) events.push([knockOut(1)]);
@@ -98,20 +110,23 @@ export function trueTournament(random) {
     [{ type: 'handForHand' }],
     [{ type: 'handPlayed', handNo: 1, seconds: 120 }],
   );
-  // Some are left unfinished, so that there are seats to compare.
-  const ending = pickOne(['won', 'chopped', 'unfinished'], random);
-  const remaining = ending === 'won' ? 1 : 3;
+  if (ending === 'satellite') settings.seatPrice = (pool * percents[0]) / 100;
+  if (fund > 0) envelopes = shuffled(percents, random).map((percent) => (fund * percent) / 100);
+  const remaining = { won: 1, satellite: 2 }[ending] ?? pickOne([2, 3], random);
   while (stillIn().length > remaining) {
-    events.push([random() < 0.15 ? move() : knockOut(random() < 0.15 && stillIn().length > remaining + 1 ? 2 : 1)]);
+    // Two may tie for a satellite's last seat.
+    const mayTie = ending === 'satellite' || stillIn().length > remaining + 1;
+    events.push([random() < 0.15 ? move() : knockOut(mayTie && random() < 0.25 ? 2 : 1)]);
   }
+  for (const player of stillIn()) player.onHead += total(envelopes) / stillIn().length;
 
-  if (ending === 'chopped') events.push([{ type: 'chop' }]);
+  if (ending === 'chopped') events.push([{ type: 'chop', playerIds: stillIn().map(({ id }) => id) }]);
 
   const isFinished = ending !== 'unfinished';
   const result = {};
   let place = isFinished ? 1 : stillIn().length + 1;
   for (const tied of [...(isFinished ? [stillIn()] : []), ...exits.reverse()]) {
-    const percent = PERCENTS.slice(place - 1, place - 1 + tied.length).reduce((total, one) => total + one, 0);
+    const percent = total(percents.slice(place - 1, place - 1 + tied.length));
     for (const { id, spent, bounties, onHead } of tied) {
       const winnings = (pool * percent) / 100 / tied.length;
       result[id] = { place, winnings, spent, bounties: bounties + onHead, tableNo: null, seatNo: null };

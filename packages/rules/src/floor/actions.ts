@@ -64,6 +64,8 @@ export interface Knockout extends KnockoutRequest {
 /** Everyone left stops. They share first place, unless their stacks rank them. */
 export interface Chop {
   type: 'chop';
+  /** Who was left, so that nobody whom a late line brings back joins them unseen. */
+  playerIds?: PlayerId[];
   stacks?: { playerId: PlayerId; chips: number }[];
 }
 
@@ -171,7 +173,7 @@ export function subjectsOf(action: PlayRequest): PlayerId[] {
   if (action.type === 'drawSeats') return [...action.seats.map(({ playerId }) => playerId), ...(action.queued ?? [])];
   if (action.type === 'countChips') return action.stacks.map(({ playerId }) => playerId);
   if (action.type === 'deal') return action.shares.map(({ playerId }) => playerId);
-  if (action.type === 'chop') return (action.stacks ?? []).map(({ playerId }) => playerId);
+  if (action.type === 'chop') return action.stacks?.map(({ playerId }) => playerId) ?? action.playerIds ?? [];
   return 'playerId' in action ? [action.playerId] : [];
 }
 

@@ -88,5 +88,7 @@ function end(floor: Floor, status: 'finished' | 'cancelled', atMs: number): void
 function configure(floor: Floor, { settings: changes, levelShift }: Configure, atMs: number): void {
   const settings = { ...floor.settings, ...changes };
   floor.clock = reanchor(floor.clock, floor.settings.blindStructure, settings.blindStructure, atMs, levelShift);
+  if (floor.settings.bountyKind === 'mystery' && settings.bountyKind !== 'mystery' && floor.envelopeMoney > 0)
+    shareUndrawn(floor);
   floor.settings = settings;
 }

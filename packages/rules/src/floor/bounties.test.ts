@@ -1,5 +1,5 @@
 import { expect, test } from 'vitest';
-import { backdating, cashUp, floorEntries, isBalanced, swapPlaces } from '../index';
+import { backdating, cashUp, floorEntries, isBalanced, missedDraws, swapPlaces } from '../index';
 import { field, TestTournament } from '../testing/tournament';
 
 const out = (playerId, by, more) => ({ type: 'eliminate', playerIds: [playerId].flat(), by: [by].flat(), ...more });
@@ -121,4 +121,36 @@ test('a deal can divide the undrawn envelopes too, and then nobody draws', () =>
   tournament.do({ type: 'deal', shares, playFor: 0, sharesEnvelopes: true });
   tournament.do(out('C', 'B'));
   expect(each(tournament, 'bounties')).toMatchObject({ A: 10_000, B: 5000, C: 5000 });
+});
+
+test('a knockout that turns out to have been in the money is owed its envelope', () => {
+  const tournament = mysteryBubble();
+  const [afterSeq, atMs] = [tournament.ledger.log.length, tournament.nowMs + 1];
+  tournament.nowMs += 10;
+  tournament.do(out('D', 'A'));
+  expect(missedDraws(tournament.ledger)).toEqual([]);
+  tournament.sync([{ request: out('E', 'B', { envelopes: [] }), afterSeq, atMs, deviceId: 'second' }]);
+  tournament.do(out('C', 'B', { envelopes: [4000] }));
+  const missed = missedDraws(tournament.ledger);
+  expect(missed).toMatchObject([{ knockout: { playerIds: ['D'] } }]);
+  tournament.do(missed[0].draw);
+  expect(each(tournament, 'bounties')).toMatchObject({ A: 6000, B: 4000 });
+  expect(missedDraws(tournament.ledger)).toEqual([]);
+});
+
+test('when mystery bounties become flat, the undrawn money goes on the heads that are left', () => {
+  const tournament = mysteryBubble();
+  tournament.do({ type: 'configure', settings: { bountyKind: 'flat' } });
+  tournament.do(out('E', 'A'));
+  expect(tournament.entry('A').bounties).toBe(20_000 / 5);
+  expect(isBalanced(cashUp(tournament.ledger.floor))).toBe(true);
+});
+
+test('nobody has won a bounty in a cancelled tournament, and one that was handed over comes off the refund', () => {
+  const tournament = new TestTournament(progressive(), ['A', 'B', 'C']);
+  tournament.do(out('B', 'A'));
+  tournament.do({ type: 'markPaid', playerId: 'A', total: 500 });
+  tournament.do({ type: 'cancel' });
+  expect(each(tournament, 'bounties')).toEqual({ A: 0, B: 0, C: 0 });
+  expect(cashUp(tournament.ledger.floor).accounts.map(({ owed }) => owed)).toEqual([4500, 5000, 5000]);
 });

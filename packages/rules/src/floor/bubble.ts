@@ -14,7 +14,8 @@ export function isOnBubble({
   seats,
 }: Pick<FloorSummary, 'status' | 'playersLeft' | 'payouts' | 'deal' | 'seats'>): boolean {
   const isPlaying = status === 'running' || status === 'paused';
-  return isPlaying && !deal && payouts.some((amount) => amount > 0) && playersLeft === (seats || payouts.length) + 1;
+  if (!isPlaying || deal) return false;
+  return seats ? playersLeft === seats + 1 : !payouts[playersLeft - 1] && Boolean(payouts[playersLeft - 2]);
 }
 
 /** What is one knockout away, if that makes it worth playing the tables hand for hand. */

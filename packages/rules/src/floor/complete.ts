@@ -2,7 +2,7 @@ import { blindsAt } from '../clock/clock';
 import type { Random } from '../lists';
 import type { Money } from '../money/currency';
 import { isPurchase, type PlayAction, type PlayRequest } from './actions';
-import type { Floor } from './floor';
+import { type Floor, playersStillIn } from './floor';
 import { completeKnockout } from './knockouts';
 import { completePurchase } from './purchases';
 
@@ -19,6 +19,8 @@ export function completeAction(floor: Floor, request: PlayRequest, random: Rando
   switch (request.type) {
     case 'eliminate':
       return completeKnockout(floor, request, occasion.drawnLater, random);
+    case 'chop':
+      return request.stacks ? request : { playerIds: playersStillIn(floor).map(({ id }) => id), ...request };
     case 'goToLevel':
       return { ...request, blinds: request.blinds ?? blindsAt(floor.settings.blindStructure, request.index) };
     case 'configure': {

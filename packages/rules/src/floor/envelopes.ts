@@ -40,19 +40,20 @@ function withoutNearest(envelopes: readonly Money[], taken: readonly Money[]): M
   return left;
 }
 
-/**
- * One for each player who goes out in the money, if somebody won the hand. An amount that staff were shown, or that a
- * real envelope held, stands unless another knockout has that envelope.
- */
+/** One for each player who goes out in the money, if somebody won the hand. */
+export function envelopesDue(floor: Floor, { playerIds, by = [] }: KnockoutRequest): number {
+  const spare = envelopesLeft(floor).length - (floor.playersLeft - playerIds.length);
+  return by.length > 0 ? Math.min(playerIds.length, spare) : 0;
+}
+
+/** An amount that staff were shown, or that a real envelope held, stands unless another knockout has that envelope. */
 export function drawEnvelopes(
   floor: Floor,
-  { playerIds, by = [], envelopes: shown }: KnockoutRequest,
+  knockout: KnockoutRequest,
   drawnLater: readonly Money[],
   random: Random,
 ): Pick<Knockout, 'envelopes' | 'isRedrawn'> {
-  const left = envelopesLeft(floor);
-  const spare = left.length - (floor.playersLeft - playerIds.length);
-  const count = by.length > 0 ? Math.min(playerIds.length, spare) : 0;
+  const [left, count, shown] = [envelopesLeft(floor), envelopesDue(floor, knockout), knockout.envelopes];
   const gone = [...drawnFrom(floor), ...drawnLater];
   const envelopes: Money[] = [];
   for (let index = 0; index < count; index++) {
@@ -95,7 +96,7 @@ export function dealEnvelopes(floor: Floor, shares: Deal['shares']): void {
   }
 }
 
-/** At the finish, those who are left share what nobody drew. */
+/** At the finish, or when bounties become another kind, what nobody drew goes evenly on the heads that are left. */
 export function shareUndrawn(floor: Floor): void {
   if (floor.settings.bountyKind === 'mystery') gatherBounties(floor);
   const winners = playersStillIn(floor);

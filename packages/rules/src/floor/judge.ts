@@ -143,8 +143,12 @@ function namesEveryoneLeft(floor: Floor, items: { playerId: PlayerId }[]): boole
   return items.length === floor.playersLeft && playersStillIn(floor).every(({ id }) => named.has(id));
 }
 
-const chopFault = (floor: Floor, { stacks }: Chop): Refusal | null =>
-  floor.playersLeft < 2 || (stacks && !namesEveryoneLeft(floor, stacks)) ? { code: 'chop-players' } : null;
+function chopFault(floor: Floor, { stacks, playerIds }: Chop): Refusal | null {
+  const leavesOneOut = stacks
+    ? !namesEveryoneLeft(floor, stacks)
+    : playerIds && playersStillIn(floor).some(({ id }) => !playerIds.includes(id));
+  return floor.playersLeft < 2 || leavesOneOut ? { code: 'chop-players' } : null;
+}
 
 function dealFault(floor: Floor, { shares, playFor }: Deal): Refusal | null {
   if (floor.playersLeft < 2 || !namesEveryoneLeft(floor, shares)) return { code: 'deal-players' };

@@ -35,9 +35,10 @@ export function placingsOf(floor: Floor): Map<PlayerId, Placing> {
   return placings;
 }
 
-/** The winner keeps their own bounty, as does everyone in a chop. */
-export function bountiesOf(floor: Floor, player: FloorPlayer): Money {
-  return player.bountiesWon + (floor.ending?.status === 'finished' ? player.bountyOnHead : 0);
+/** The winner keeps their own bounty, as does everyone in a chop. A cancelled tournament refunds them all. */
+export function bountiesOf({ ending }: Floor, player: FloorPlayer): Money {
+  if (ending?.status === 'cancelled') return 0;
+  return player.bountiesWon + (ending ? player.bountyOnHead : 0);
 }
 
 /** Best first, with tied players together in the order that they were named. */

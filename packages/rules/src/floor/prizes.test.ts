@@ -3,6 +3,7 @@ import { expect, test } from 'vitest';
 import {
   cashUp,
   isBalanced,
+  isOnBubble,
   prizeLines,
   resultsOf,
   scoredResult,
@@ -201,4 +202,27 @@ test('a ranked chop names everyone left, follows a swap of places, and is undone
   expect(each(tournament, 'place')).toEqual({ A: 2, B: 1, C: 4, D: 3 });
   tournament.do({ type: 'undo', actionId });
   expect(tournament.summary).toMatchObject({ status: 'scheduled', playersLeft: 3 });
+});
+
+test('a late rebuy or an undo makes nobody a joint winner unseen, and a late knockout still counts', () => {
+  const rebuy = { price: 1000, chips: 1, limit: null, isReEntry: true };
+  const tournament = new TestTournament({ rebuy }, ['A', 'B', 'C', 'D']);
+  const knockoutId = tournament.out('D');
+  const earlier = tournament.nowMs + 1;
+  tournament.nowMs += 10;
+  tournament.do({ type: 'chop' });
+  const refusal = { code: 'depended-on', fault: { code: 'chop-players' } };
+  expect(tournament.attempt({ type: 'rebuy', playerId: 'D' }, earlier).refusal).toMatchObject(refusal);
+  expect(tournament.attempt({ type: 'undo', actionId: knockoutId }).refusal).toMatchObject(refusal);
+  tournament.do({ type: 'eliminate', playerIds: ['C'] }, earlier);
+  tournament.correct(swapPlaces(tournament.ledger, 'B', 'D'));
+  expect([...'ABCD'].map((id) => tournament.entry(id).place)).toEqual([1, 4, 3, 1]);
+});
+
+test('the bubble is the last place that wins nothing, when fixed prizes take the whole pool', () => {
+  const tournament = new TestTournament({ fixedPrizes: [{ place: 1, amount: 3000 }] }, ['A', 'B', 'C']);
+  tournament.do({ type: 'start' });
+  expect(isOnBubble(tournament.summary)).toBe(false);
+  tournament.out('C');
+  expect(isOnBubble(tournament.summary)).toBe(true);
 });

@@ -51,3 +51,11 @@ test('a forgotten early bird, and then a wrong stack, are corrected for those al
   correct({ startingChips: 20_000 }, 'second');
   expect(tournament.summary.chipsInPlay).toBe(70_000);
 });
+
+test('a bonus stays on top of starting chips that are corrected', () => {
+  const tournament = new TestTournament({}, ['A', 'B']);
+  tournament.correct(bonusFor(tournament.ledger, 'A', 1000));
+  const edit = { type: 'configure', settings: { startingChips: 15_000 } };
+  tournament.correct(backdating(tournament.ledger, edit, 'backdated'));
+  expect(tournament.summary.chipsInPlay).toBe(31_000);
+});

@@ -20,7 +20,7 @@ export function asShown(request: ActionRequest, recorded: LineAction): ActionReq
 function playAsShown(request: PlayRequest, action: PlayAction): PlayRequest {
   if (request.type === 'eliminate' && action.type === 'eliminate')
     return { ...request, tableNos: action.tableNos, envelopes: action.envelopes };
-  if (request.type === 'goToLevel') return action;
+  if (request.type === 'goToLevel' || request.type === 'chop') return action;
   if (!isPurchase(request) || !isPurchase(action)) return request;
   const { payment, currency, wasOut, seat, isAlternate, isOwed = false } = action;
   return { ...request, amount: payment.amount, chips: payment.chips, currency, wasOut, seat, isAlternate, isOwed };

@@ -1,5 +1,6 @@
 import {
   isPurchase,
+  type Knockout,
   type PlayAction,
   type PlayerId,
   type PlayRequest,
@@ -31,6 +32,9 @@ export function requestOf(action: PlayAction): PlayRequest {
   }
   return isPurchase(action) ? purchaseRequestOf(action) : action;
 }
+
+/** The same hand, for the rules to say again what its bounties are. */
+export const undecided = ({ envelopes, ...knockout }: Knockout): PlayRequest => requestOf(knockout);
 
 function purchaseRequestOf(action: Purchase): PurchaseRequest {
   const { payment, isReseated, isReEntry, bonusChips, ...purchase } = action;

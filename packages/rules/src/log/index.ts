@@ -6,6 +6,7 @@ export { isForStaffOnly } from './helpers';
 export { UnknownLine } from './known';
 export * from './lines';
 export * from './missed';
+export { missedDraws } from './missed-draws';
 export * from './record';
 export * from './remedies';
 export * from './repricing';

@@ -1,12 +1,12 @@
-import { type ConfigureRequest, isPurchase, type Knockout, type PlayRequest, type Purchase } from '../floor/actions';
+import { type ConfigureRequest, isPurchase, type PlayRequest, type Purchase } from '../floor/actions';
 import { PLAIN_PRIZES } from '../floor/prize-settings';
 import { isEarlyBird, type Price, priceFor } from '../floor/purchases';
 import type { TournamentSettings } from '../floor/settings';
-import { requestOf } from './corrections';
+import { undecided } from './corrections';
 import { type Ledger, playsOf } from './fold';
 import { type ActionId, type ChangeRequest, inOrderOfPlay } from './lines';
 
-/** Reprices what has been paid and won so far. Whoever paid other than the list price keeps their amount. */
+/** Reprices what has been paid and won so far. Whoever paid other than the list price keeps their amount, and a bonus stays on top. */
 export function repricing({ log, floor }: Ledger, after: TournamentSettings): ChangeRequest[] {
   const before = floor.settings;
   const plays = playsOf(log);
@@ -35,11 +35,10 @@ function bountyRuleOf(settings: TournamentSettings): string | number {
   return bountyKind === 'progressive' ? bountyCashPercent : bountyKind;
 }
 
-const undecided = ({ envelopes, ...knockout }: Knockout): PlayRequest => requestOf(knockout);
-
-function repriced({ type, playerId, payment }: Purchase, was: Price, now: Price): PlayRequest | null {
+function repriced({ type, playerId, payment, bonusChips }: Purchase, was: Price, now: Price): PlayRequest | null {
   const amount = payment.amount === was.amount ? now.amount : payment.amount;
-  const chips = payment.chips === was.chips ? now.chips : payment.chips;
+  const extra = payment.chips - was.chips;
+  const chips = extra === 0 || (extra > 0 && bonusChips) ? now.chips + extra : payment.chips;
   const isSplitAnew = amount > 0 && (was.fee !== now.fee || was.bounty !== now.bounty);
   if (amount === payment.amount && chips === payment.chips && !isSplitAnew) return null;
   return { type, playerId, amount, chips, fee: now.fee, bounty: now.bounty };

@@ -19,7 +19,7 @@ export function useKnockOut(): (playerId: string) => void {
   );
   const league = leagues.data?.items.find(({ id }) => id === leagueId);
   const mayScore = leagueId !== null && (!league || scoresKnockouts(league));
-  if (floor.settings.bounty > 0 || mayScore || floor.handForHand) return ask;
+  if (floor.taken.bounty > 0 || mayScore || floor.handForHand) return ask;
   return (playerId) => void act({ type: 'eliminate', playerIds: [playerId] });
 }
 
@@ -33,7 +33,7 @@ function WhoDidIt({ playerId }: { playerId: string }): ReactNode {
   const { floor, tournament, nameOf, money, act, open } = useDocument();
   const rebuy = { type: 'rebuy', playerId } as const;
   // With a bounty on their head, the knockout has to be recorded first.
-  const mayRebuy = floor.settings.bounty === 0 && !purchaseRefusal(floor, rebuy, serverNow());
+  const mayRebuy = floor.taken.bounty === 0 && !purchaseRefusal(floor, rebuy, serverNow());
   const knockout: KnockoutRequest = { type: 'eliminate', playerIds: [playerId] };
   const { bountyOnHead = 0 } = tournament.entries.find((entry) => entry.playerId === playerId) ?? {};
   return (

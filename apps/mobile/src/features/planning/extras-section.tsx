@@ -101,7 +101,6 @@ function OfferFields({
   const [buyIn, stack, fee] = useWatch({ control, name: ['buyIn', 'startingChips', 'fee'] });
   return (
     <>
-      {' '}
       <FieldRow>
         <FormField
           control={control}

@@ -3,7 +3,7 @@ import { formatMoney, formatPercent, formatPlace, t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { useFieldArray, useFormState, useWatch } from 'react-hook-form';
 import { readMoney, useApiQuery } from '../../data';
-import { Button, Chip, Chips, Disclosure, FieldRow, FormError, FormField, Text } from '../../ui';
+import { Button, Chip, Chips, Disclosure, FieldRow, Folded, FormError, FormField, Text } from '../../ui';
 import { Minus, Pencil, Plus } from '../../ui/icons';
 import { PayoutTableSheet } from './payout-table-sheet';
 import { DeductionFields, FixedPrizeFields } from './prize-fields';
@@ -22,10 +22,20 @@ const FIELDS = ['payoutPercents', 'guarantee', 'addedMoney', 'seatPrice', 'fixed
 export function PayoutsSection(props: Props): ReactNode {
   const { form, currency } = props;
   const { control } = form;
-  const [percents, chosenUnit, typedBuyIn, table, isSatellite, fixedPrizes, deductions] = useWatch({
+  const [percents, chosenUnit, typedBuyIn, table, isSatellite, fixedPrizes, deductions, added] = useWatch({
     control,
-    name: ['payoutPercents', 'payoutUnit', 'buyIn', 'payoutTable', 'isSatellite', 'fixedPrizes', 'deductions'],
+    name: [
+      'payoutPercents',
+      'payoutUnit',
+      'buyIn',
+      'payoutTable',
+      'isSatellite',
+      'fixedPrizes',
+      'deductions',
+      'addedMoney',
+    ],
   });
+  const hasMore = Boolean(table || added.trim()) || fixedPrizes.length + deductions.length > 0;
   const { errors } = useFormState({ control, name: FIELDS });
   const buyIn = readMoney(typedBuyIn, currency) ?? 0;
   const unit = chosenUnit ?? usualPayoutUnit(buyIn, currency);
@@ -65,26 +75,27 @@ export function PayoutsSection(props: Props): ReactNode {
         placeholder={t('None')}
         inputMode="decimal"
       />
-      <FormField
-        control={control}
-        name="addedMoney"
-        label={t('Added to the pool ({currency})', { currency })}
-        placeholder={t('None')}
-        inputMode="decimal"
-      />
-      <FixedPrizeFields form={form} currency={currency} />
-      <DeductionFields form={form} currency={currency} />
+      <Folded label={t('Kitties, fixed prizes and more')} isInUse={hasMore}>
+        {!isSatellite && percents.length === 0 && <OwnTable {...props} />}
+        <FormField
+          control={control}
+          name="addedMoney"
+          label={t('Added to the pool ({currency})', { currency })}
+          placeholder={t('None')}
+          inputMode="decimal"
+        />
+        <FixedPrizeFields form={form} currency={currency} />
+        <DeductionFields form={form} currency={currency} />
+      </Folded>
     </Disclosure>
   );
 }
 
-function PaidPlaces({ form, clubId, currency, players }: Props): ReactNode {
+function PaidPlaces({ form, currency, players }: Props): ReactNode {
   const { control } = form;
   const { fields, append, remove, replace } = useFieldArray({ control, name: 'payoutPercents' });
   const [table, isSatellite] = useWatch({ control, name: ['payoutTable', 'isSatellite'] });
   const { errors } = useFormState({ control, name: 'payoutPercents' });
-  const [isEditingTable, setEditingTable] = useState(false);
-  const club = useApiQuery('GET /clubs/:clubId', { clubId: clubId ?? '' }, { enabled: clubId !== null }).data;
   const suggested = table ? percentsIn(table, players) : percentsForField(players);
   const chosen = isSatellite ? 'seats' : fields.length > 0 ? 'host' : 'field';
 
@@ -128,19 +139,12 @@ function PaidPlaces({ form, clubId, currency, players }: Props): ReactNode {
         </>
       )}
       {chosen === 'field' && (
-        <>
-          <Text tone="muted">
-            {t('With {count, plural, one {# entry} other {# entries}}: {shares}', {
-              count: players,
-              shares: suggested.map((percent) => formatPercent(percent)).join(' · '),
-            })}
-          </Text>
-          <Button
-            label={table ? t('Edit your table') : t('Use your own table')}
-            icon={Pencil}
-            onPress={() => setEditingTable(true)}
-          />
-        </>
+        <Text tone="muted">
+          {t('With {count, plural, one {# entry} other {# entries}}: {shares}', {
+            count: players,
+            shares: suggested.map((percent) => formatPercent(percent)).join(' · '),
+          })}
+        </Text>
       )}
       {chosen === 'seats' && (
         <>
@@ -155,6 +159,21 @@ function PaidPlaces({ form, clubId, currency, players }: Props): ReactNode {
           </Text>
         </>
       )}
+    </>
+  );
+}
+
+function OwnTable({ form, clubId }: Props): ReactNode {
+  const table = useWatch({ control: form.control, name: 'payoutTable' });
+  const [isEditingTable, setEditingTable] = useState(false);
+  const club = useApiQuery('GET /clubs/:clubId', { clubId: clubId ?? '' }, { enabled: clubId !== null }).data;
+  return (
+    <>
+      <Button
+        label={table ? t('Edit your table') : t('Use your own table')}
+        icon={Pencil}
+        onPress={() => setEditingTable(true)}
+      />
       {isEditingTable && (
         <PayoutTableSheet
           club={club}

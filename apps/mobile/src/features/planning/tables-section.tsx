@@ -31,11 +31,13 @@ export function TablesSection({ form: { control }, players }: { form: PlanForm; 
           inputMode="numeric"
         />
       </FieldRow>
-      <BreakOrderPicker
-        tableCount={tableCount ?? tablesNeeded(players, readWhole(seats.trim()) || LIMITS.seatsPerTable.max)}
-        value={order.value}
-        onChange={order.onChange}
-      />
+      {(tableCount !== null || order.value) && (
+        <BreakOrderPicker
+          tableCount={tableCount ?? tablesNeeded(players, readWhole(seats.trim()) || LIMITS.seatsPerTable.max)}
+          value={order.value}
+          onChange={order.onChange}
+        />
+      )}
     </Disclosure>
   );
 }

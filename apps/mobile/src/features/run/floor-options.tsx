@@ -2,12 +2,13 @@ import { hasRole, tablesOf } from '@poker/rules';
 import { settingLabel, t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { hasKeyboard, ListItem } from '../../ui';
-import { Armchair, ClipboardPaste, Coins, Hand, Keyboard, Layers, Printer, UserCog } from '../../ui/icons';
+import { Armchair, ClipboardPaste, Coins, Hand, Keyboard, Layers, Plus, Printer, UserCog } from '../../ui/icons';
 import { ChipPlan } from '../chips';
 import { useDocument, useIsOnDevice } from '../document';
 import { CountSheet } from './chips/count-sheet';
 import { HelpersSheet } from './helpers-sheet';
 import { KeysSheet } from './keys';
+import { BonusChips } from './players/bonus-chips';
 import { PasteRoster } from './players/paste-roster';
 import { PrintSheet } from './print/print-sheet';
 import { RoomSheet } from './tables/room-sheet';
@@ -42,6 +43,9 @@ export function FloorOptions(): ReactNode {
         />
       )}
       {isUnderWay && floor.playersLeft > 1 && <ListItem icon={Coins} {...sheet(t('Count chips'), <CountSheet />)} />}
+      {!floor.ending && floor.taken.chips > 0 && (
+        <ListItem icon={Plus} {...sheet(t('Give extra chips'), <BonusChips />)} />
+      )}
       {!floor.ending && settings.chipSet && (
         <ListItem icon={Layers} {...sheet(t('Stacks and colour-ups'), <Stacks />)} />
       )}

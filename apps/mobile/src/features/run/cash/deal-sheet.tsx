@@ -2,7 +2,7 @@ import { type Deal, fromWholeUnits, ICM_MAX_PLAYERS, mostToPlayFor, sum } from '
 import { t, type Words } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { moneyAsTyped, readMoney } from '../../../data';
-import { Button, Chip, Chips, FormError, Notice, Text } from '../../../ui';
+import { Button, Chip, Chips, Folded, FormError, Notice, Text } from '../../../ui';
 import { TriangleAlert } from '../../../ui/icons';
 import { NumberRow, useDocument } from '../../document';
 import { ChopForm } from './chop-form';
@@ -129,20 +129,12 @@ function DealForm(): ReactNode {
         </Notice>
       )}
       {playFor === 0 && (
-        <>
-          <Button
-            label={t('Record deal and finish by chips')}
-            variant={stacks ? 'primary' : 'secondary'}
-            disabled={!deal || !stacks}
-            onPress={() => deal && stacks && act([deal, { type: 'chop', stacks }])}
-          />
-          <Button
-            label={t('Record deal and share first place')}
-            variant={stacks ? 'secondary' : 'primary'}
-            disabled={!deal}
-            onPress={() => deal && act([deal, { type: 'chop' }])}
-          />
-        </>
+        <Button
+          label={stacks ? t('Record deal and finish by chips') : t('Record deal and share first place')}
+          variant="primary"
+          disabled={!deal}
+          onPress={() => deal && act([deal, { type: 'chop', ...(stacks && { stacks }) }])}
+        />
       )}
       <Button
         label={t('Record deal and play on')}
@@ -150,7 +142,16 @@ function DealForm(): ReactNode {
         disabled={!deal}
         onPress={() => deal && act(deal)}
       />
-      <StopButton stacks={draft.stacks} />
+      <Folded label={t('Other ways to finish')}>
+        {playFor === 0 && stacks && (
+          <Button
+            label={t('Record deal and share first place')}
+            disabled={!deal}
+            onPress={() => deal && act([deal, { type: 'chop' }])}
+          />
+        )}
+        <StopButton stacks={draft.stacks} />
+      </Folded>
     </>
   );
 }
@@ -170,7 +171,6 @@ function StopButton({ stacks }: { stacks: TypedStacks }): ReactNode {
   return (
     <Button
       label={floor.playFor === null ? t('Stop with no deal') : t('Stop, keeping the deal that was made')}
-      variant="quiet"
       onPress={() => open(t('Everyone stops'), <Stop stacks={stacks} />)}
     />
   );

@@ -1,5 +1,5 @@
 import type { Entry } from '@poker/contract';
-import { hasWonSeat, nameKey } from '@poker/rules';
+import { hasRole, hasWonSeat, nameKey } from '@poker/rules';
 import { compareNames, formatInstant, formatMoney, t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { View } from 'react-native';
@@ -25,18 +25,25 @@ function ChooseTarget(): ReactNode {
   const isOnDevice = useIsOnDevice(id);
   const games = useCovers().filter(({ movedTo }) => !movedTo);
   const ofClub = useApiQuery('GET /clubs/:clubId/tournaments', { clubId }, { enabled: !isOnDevice });
+  const barred = new Set(ofClub.data?.items.flatMap((one) => (hasRole(one.myRole, 'helper') ? [] : one.id)));
   return (
     <Loaded query={isOnDevice ? { ...ofClub, data: { items: games } } : ofClub}>
       {({ items }: { items: Pick<(typeof games)[number], 'id' | 'name' | 'startsAt' | 'status' | 'currency'>[] }) => {
         const targets = items.filter(
-          (one) => one.id !== id && one.currency === currency && !['finished', 'cancelled'].includes(one.status),
+          (one) =>
+            one.id !== id &&
+            !barred.has(one.id) &&
+            one.currency === currency &&
+            !['finished', 'cancelled'].includes(one.status),
         );
         return (
           <View>
             <Text tone="muted">
               {targets.length > 0
                 ? t('Which tournament are the seats for?')
-                : t('Create the tournament that the seats are for, and then come back here.')}
+                : tournament.me.role === 'helper'
+                  ? t('Ask the club’s staff to give you the tournament that the seats are for.')
+                  : t('Create the tournament that the seats are for, and then come back here.')}
             </Text>
             {targets.map((target) => (
               <ListItem

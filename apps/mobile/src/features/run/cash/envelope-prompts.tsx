@@ -1,6 +1,6 @@
-import { envelopesOf, isPlay, sum } from '@poker/rules';
-import { describeAction, describeDraw, t } from '@poker/words';
-import type { ReactNode } from 'react';
+import { envelopesOf, isPlay, missedDraws, sum } from '@poker/rules';
+import { describeAction, describeDraw, formatList, t } from '@poker/words';
+import { type ReactNode, useMemo } from 'react';
 import { showFailure } from '../../../data';
 import { Mail } from '../../../ui/icons';
 import { useDocument, useFromOutbox, useOutbox } from '../../document';
@@ -15,6 +15,7 @@ export function EnvelopePrompts(): ReactNode {
   return (
     <>
       <Redrawn />
+      <Missed />
       {isDrawing && (
         <Prompt
           icon={Mail}
@@ -30,6 +31,25 @@ export function EnvelopePrompts(): ReactNode {
         />
       )}
     </>
+  );
+}
+
+function Missed(): ReactNode {
+  const { ledger, nameOf, act } = useDocument();
+  const [missed] = useMemo(() => missedDraws(ledger), [ledger]);
+  if (!missed) return null;
+  const { playerIds, by = [] } = missed.knockout;
+  return (
+    <Prompt
+      icon={Mail}
+      tone="bad"
+      title={t('An envelope is due to {names}', { names: formatList(by.map(nameOf)) })}
+      detail={t('Knocking out {names} turns out to have been in the money.', {
+        names: formatList(playerIds.map(nameOf)),
+      })}
+    >
+      <RowButton label={t('Draw')} onPress={() => act(missed.draw)} />
+    </Prompt>
   );
 }
 

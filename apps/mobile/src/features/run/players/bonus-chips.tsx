@@ -3,9 +3,23 @@ import { t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { readChips } from '../../../data';
 import { Button, SubmitOnEnter } from '../../../ui';
-import { NumberRow, useDocument } from '../../document';
+import { NumberRow, PlayerChips, useDocument } from '../../document';
+import { idsByName } from '../cash/stacks';
 
-export function BonusChips({ playerId }: { playerId: string }): ReactNode {
+export function BonusChips(): ReactNode {
+  const { floor, nameOf, open } = useDocument();
+  return (
+    <PlayerChips
+      label={t('Who gets them')}
+      playerIds={idsByName(floor, nameOf)}
+      onPick={(playerId) =>
+        open(t('Extra chips for {name}', { name: nameOf(playerId) }), <HowMany playerId={playerId} />)
+      }
+    />
+  );
+}
+
+function HowMany({ playerId }: { playerId: string }): ReactNode {
   const { ledger, floor, act } = useDocument();
   const [typed, setTyped] = useState('');
   const chips = readChips(typed);

@@ -4,13 +4,12 @@ import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { serverNow, useApiMutation, useIsOnline } from '../../../data';
 import { Button, ListItem, Row, Text } from '../../../ui';
-import { Armchair, ArrowRightLeft, Lock, LockOpen, Pencil, Plus, UserMinus, UserX } from '../../../ui/icons';
+import { Armchair, ArrowRightLeft, Lock, LockOpen, Pencil, UserMinus, UserX } from '../../../ui/icons';
 import { RenameForm } from '../../device-games/later';
 import { useDocument, useIsOnDevice, useKnockOutInFull } from '../../document';
 import { PlayerLink } from '../../players';
 import { SwapForm } from '../log/swap-form';
 import { SeatPlayer } from '../tables/seat-form';
-import { BonusChips } from './bonus-chips';
 import { PaymentForm, purchaseLabel } from './payment-form';
 
 export function useOpenPlayer(): (playerId: string) => void {
@@ -57,15 +56,6 @@ function PlayerSheet({ playerId }: { playerId: string }): ReactNode {
               title={player.isSeatLocked ? t('Unlock seat') : t('Lock seat')}
               detail={t('Draws and balancing leave a locked seat alone.')}
               onPress={() => act({ type: 'lockSeat', playerId, isLocked: !player.isSeatLocked })}
-            />
-          )}
-          {floor.taken.chips > 0 && (
-            <ListItem
-              icon={Plus}
-              title={t('Give extra chips')}
-              onPress={() =>
-                open(t('Extra chips for {name}', { name: nameOf(playerId) }), <BonusChips playerId={playerId} />)
-              }
             />
           )}
           <ListItem
