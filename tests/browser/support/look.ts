@@ -29,7 +29,7 @@ function textOffScreen() {
   const scrolls = (element) =>
     element && (/auto|scroll/.test(getComputedStyle(element).overflowX) || scrolls(element.parentElement));
   return [...document.querySelectorAll('[dir=auto]')]
-    .filter((element) => element.checkVisibility() && !scrolls(element))
+    .filter((element) => element.textContent && element.checkVisibility() && !scrolls(element))
     .filter((element) => element.getBoundingClientRect().right > document.body.clientWidth + 1)
     .map(({ textContent }) => `Off screen: ${textContent}`);
 }

@@ -20,7 +20,7 @@ export function FinalCard({ table: { items, kitty, final, me }, onCreate }: Prop
     ? t('Final · {day}', { day: formatDay(final.startsAt, { month: 'long' }) })
     : t('End of the season');
   return (
-    <Felt style={{ gap: 6 }}>
+    <Felt>
       <Text variant="label" tone="muted">
         {label}
       </Text>

@@ -94,6 +94,7 @@ export interface SeasonRecord {
     leagueId: string;
     importId: string | null;
     createdAt: string;
+    countsFrom: string | null;
     /** The number of the round that it counts with, or 0. */
     roundNumber: number;
   }[];

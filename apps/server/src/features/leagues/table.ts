@@ -26,10 +26,15 @@ export async function rankSeason(db: Db, leagueId: string, scoring?: Scoring): P
   const table = standings(loaded.season);
   const outlook = await loadOutlook(db, loaded, table);
 
+  const byVenue = new Map<string, Ranking>();
   function atVenue(venueId: string): Ranking {
+    const known = byVenue.get(venueId);
+    if (known) return known;
     const rounds = loaded.rounds.filter((round) => round.venueId === venueId);
     const members = loaded.members.filter(({ isOnTable }) => !isOnTable);
-    return rankingOf(standings(seasonOf({ rounds, members, adjustments: [] }, loaded.league.bestOf)), names);
+    const ranking = rankingOf(standings(seasonOf({ rounds, members, adjustments: [] }, loaded.league.bestOf)), names);
+    if (rounds.length > 0) byVenue.set(venueId, ranking);
+    return ranking;
   }
   return { ...loaded, ...rankingOf(table, names, outlook), schedule: frozen(loaded.rounds), outlook, atVenue };
 }

@@ -23,7 +23,7 @@ export function leagueAfterNight(
   if (!round) return null;
   if (round.isFinished || !floor) {
     const soFar = rounds.slice(0, rounds.indexOf(round) + 1).filter(({ isFinished }) => isFinished);
-    const given = adjustments.filter(({ roundNumber }) => roundNumber < round.number);
+    const given = adjustments.filter(({ countsFrom }) => countsFrom === null || countsFrom < round.startsAt);
     const table = standings({ ...season, rounds: soFar.map(({ scores }) => scores), adjustments: given });
     return { scores: round.scores, table };
   }

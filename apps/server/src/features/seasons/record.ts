@@ -64,6 +64,7 @@ export async function workOutRecord(db: Db, league: League): Promise<SeasonRecor
     adjustments: adjusted.map(({ isWithdrawn, countsFrom, createdAt, ...adjustment }) => ({
       ...adjustment,
       createdAt: createdAt.toISOString(),
+      countsFrom: countsFrom?.toISOString() ?? null,
       roundNumber: countsFrom ? numberAt(countsFrom) : 0,
     })),
     members,
