@@ -104,4 +104,7 @@ test('a free game shows no money, and Home does not say that there are no tourna
   await tap(staff, 'Cash');
   await expect(text(staff, 'No money has been taken.')).toBeVisible();
   await expect(staff.locator('body')).not.toContainText('€');
+  await staff.goto(`/tournaments/${night.tournamentId}`);
+  await tap(staff, 'Share the result');
+  await expect(staff.getByRole('img', { name: /1, Ben, Trophy, 2, Ana, 3, Cat/ })).toBeVisible();
 });

@@ -1,5 +1,6 @@
 import type { Tournament } from '@poker/contract';
-import { formatMoney, t } from '@poker/words';
+import { hasWonSeat } from '@poker/rules';
+import { formatMoney, prizesInKind, t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { usePicture } from '../../data';
 import { formatDay, IconButton } from '../../ui';
@@ -18,7 +19,10 @@ export function ShareResult({ tournament }: { tournament: Tournament }): ReactNo
     rank: entry.place ?? 0,
     name: entry.name,
     aside: { label: pointsOf(entry, scores) ?? '', tone: 'muted' as const },
-    value: entry.winnings > 0 ? formatMoney(entry.winnings, currency) : '',
+    value:
+      entry.winnings > 0 && !hasWonSeat(tournament, entry)
+        ? formatMoney(entry.winnings, currency)
+        : (prizesInKind(tournament, entry)[0] ?? ''),
   }));
   return (
     <>
