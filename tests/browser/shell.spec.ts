@@ -65,7 +65,7 @@ test('an expired session returns to sign-in, then to where it was', async ({ pag
 
 test('a slow request times out after 10 seconds and can be retried', async ({ page, server }) => {
   await page.clock.install();
-  await page.route('**/api/me/results', () => {});
+  await page.route('**/api/me/results?*', () => {});
   await openAs(page, await signUp(server));
   await page.getByRole('tab', { name: 'Results' }).click();
   await expect(page.getByRole('progressbar', { name: 'Loading' })).toBeVisible();

@@ -109,3 +109,5 @@ export const refusal = z.object({
   theirs: z.record(z.string(), z.unknown()).optional().describe('With edit-clash, the stored value of each such field'),
 });
 export type RefusalBody = z.infer<typeof refusal>;
+
+export const pageLimit = z.coerce.number<number>().int().min(1).max(500).optional();

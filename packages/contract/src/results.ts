@@ -1,8 +1,8 @@
 import { type Career, HIGHLIGHT_TYPES, type Highlight, RECORD_KINDS } from '@poker/rules';
 import { z } from 'zod';
 import type { Endpoints } from './endpoint';
-import { id, instant, itemsOf } from './fields';
 import { prospect } from './leagues';
+import { id, instant, itemsOf, pageLimit } from './fields';
 
 const result = z.object({
   tournamentId: id,
@@ -95,6 +95,17 @@ const clubRecords = z.object({
 });
 export type ClubRecords = z.infer<typeof clubRecords>;
 
+const myStats = z.object({
+  itmPercent: z.number().nullable(),
+  averageFinish: z.number().nullable(),
+  money: z.array(
+    z.object({ currency: z.string(), biggestPrize: z.int(), spent: z.int(), netOverTime: z.array(z.int()) }),
+  ),
+});
+export type MyStats = z.infer<typeof myStats>;
+
+const source = z.object({ id, name: z.string() });
+
 export const resultEndpoints = {
   'GET /tournaments/:tournamentId/my-night': {
     summary: 'Your highlights of a tournament, and what it does in its league',
@@ -114,8 +125,18 @@ export const resultEndpoints = {
   'GET /me/results': {
     summary: 'Your finished tournaments, latest first, and statistics',
     access: 'signedIn',
+    query: z.object({
+      limit: pageLimit.describe('The size of a page. Without it, all are listed'),
+      cursor: id.optional(),
+      clubId: id.optional(),
+      leagueId: id.optional(),
+    }),
     reply: itemsOf(result).extend({
-      stats: z.object({ itmPercent: z.number().nullable(), averageFinish: z.number().nullable() }),
+      nextCursor: id.nullable(),
+      stats: myStats.describe('Over every page'),
+      clubs: z
+        .array(source.extend({ leagues: z.array(source), hasOtherNights: z.boolean().describe('In no league') }))
+        .describe('All that you have results in'),
     }),
   },
 } satisfies Endpoints;

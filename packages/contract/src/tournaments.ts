@@ -2,7 +2,7 @@ import { ENTRY_STATES, type FloorSummary, PLANNING_LIMITS, TOURNAMENT_STATUSES }
 import { z } from 'zod';
 import { ownRole } from './clubs';
 import type { Endpoints } from './endpoint';
-import { created, id, instant, itemsOf, was, whole } from './fields';
+import { created, id, instant, itemsOf, pageLimit, was, whole } from './fields';
 import { envelopeDraw, prizeSummary } from './prizes';
 import { sentSettings, settingsChanges, tournamentSettings } from './settings';
 
@@ -144,7 +144,10 @@ export const tournamentEndpoints = {
   'GET /me/tournaments': {
     summary: 'What is live or coming up in your clubs, soonest first',
     access: 'signedIn',
-    reply: itemsOf(tournamentCard),
+    query: z.object({
+      limit: pageLimit.describe('List only this many of those that have not begun and that you have not entered'),
+    }),
+    reply: itemsOf(tournamentCard).extend({ hasMore: z.boolean() }),
   },
   'GET /clubs/:clubId/tournaments': {
     summary: 'A club’s tournaments that are live or still to play, soonest first',

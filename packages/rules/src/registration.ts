@@ -77,3 +77,6 @@ export function shownEntry(parts: EntryParts, areEntriesClosed: boolean): Entran
 /** Those who have played, and until entries close those who are registered: `signedUp` counts both. */
 export const fieldSizeOf = (signedUp: number, playerCount: number, areEntriesClosed: boolean): number =>
   areEntriesClosed ? playerCount : signedUp;
+
+/** How many of the nights that someone runs lead their Home. A weekly season would push all else off the screen. */
+export const NEXT_TO_RUN = 3;

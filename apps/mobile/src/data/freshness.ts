@@ -46,7 +46,7 @@ function refetchStale(event: StaleEvent): void {
   for (const query of queriesOf(event)) refetchIn(query, delayMs);
 }
 
-type Cards = { items: TournamentCard[] };
+type Cards = { items: TournamentCard[]; hasMore?: boolean };
 
 function updateCards(event: CardEvent): void {
   const updated = (page: Cards): Cards => ({ ...page, items: applyToCards(page.items, event) });
@@ -56,7 +56,11 @@ function updateCards(event: CardEvent): void {
     if (fetchStatus === 'fetching' || error) refetchIn(query, Math.random() * RACE_SPREAD_MS);
     if (!data) continue;
     const pages = 'pages' in data ? data.pages : [data];
-    if (!pages.some(({ items }) => items.some(({ id }) => id === event.tournamentId))) continue;
+    if (!pages.some(({ items }) => items.some(({ id }) => id === event.tournamentId))) {
+      // Home's first page takes in a later tournament once it is entered.
+      if (event.changes.myEntry && pages[0]?.hasMore) refetchIn(query, Math.random() * RACE_SPREAD_MS);
+      continue;
+    }
     queryClient.setQueryData(query.queryKey, 'pages' in data ? { ...data, pages: pages.map(updated) } : updated(data));
   }
 }

@@ -8,6 +8,7 @@ export { chooseLanguage, localeOf, useLanguage, usePageLanguage } from './langua
 export { useLiveEvents, useLiveGroup } from './live';
 export { Loaded, LoadedScreen } from './loaded';
 export { showFailure, showOnForm, useApiMutation } from './mutations';
+export { MY_TOURNAMENTS_KEY, useAllMyTournaments, useMyTournaments } from './my-tournaments';
 export { matches, toldApart, useNamesApart } from './names';
 export { newId, useIdFor } from './new-id';
 export { probeServer, useConnection, useIsOnline } from './online';

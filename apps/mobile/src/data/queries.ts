@@ -48,7 +48,10 @@ export interface PagedQuery<Item> {
 }
 
 /** For a route that takes `query.cursor` and replies `{items, nextCursor}`. */
-export function usePagedQuery<R extends PagedRoute>(route: R, ...[input]: InputArgs<R>): PagedQuery<ItemOf<R>> {
+export function usePagedQuery<R extends PagedRoute>(
+  route: R,
+  ...[input]: InputArgs<R>
+): PagedQuery<ItemOf<R>> & { firstPage: ReplyOf<R> | undefined } {
   const { data, error, refetch, hasNextPage, isFetchingNextPage, fetchNextPage } = useInfiniteQuery({
     queryKey: [...queryKeyOf(route, input as InputOf<R>), 'pages'],
     initialPageParam: null as Page<never>['nextCursor'],
@@ -61,6 +64,7 @@ export function usePagedQuery<R extends PagedRoute>(route: R, ...[input]: InputA
   });
   return {
     data: useMemo(() => data?.pages.flatMap((page) => page.items), [data]),
+    firstPage: data?.pages[0] as ReplyOf<R> | undefined,
     error: error as ApiError | null,
     refetch,
     hasMore: hasNextPage,

@@ -1,5 +1,7 @@
 import { LRUCache } from 'lru-cache';
 
+const FEWEST_KEPT = 4;
+
 type Recall<Value> = (key: string, revision: string, load: () => Promise<Value>) => Promise<Value>;
 
 /**
@@ -8,6 +10,8 @@ type Recall<Value> = (key: string, revision: string, load: () => Promise<Value>)
  */
 export function remembered<Value>(mostRows: number, countRows: (value: Value) => number): Recall<Value> {
   const memory = new LRUCache<string, { revision: string; value: Promise<Value> }>({ maxSize: mostRows });
+  // The largest values are those that most need keeping, so none counts for more than its share.
+  const largestSize = Math.ceil(mostRows / FEWEST_KEPT);
   return (key, revision, load) => {
     const known = memory.get(key);
     if (known?.revision === revision) return known.value;
@@ -15,7 +19,7 @@ export function remembered<Value>(mostRows: number, countRows: (value: Value) =>
     const isCurrent = (): boolean => memory.peek(key) === loading;
     memory.set(key, loading, { size: 1 });
     loading.value.then(
-      (value) => isCurrent() && memory.set(key, { ...loading }, { size: 1 + countRows(value) }),
+      (value) => isCurrent() && memory.set(key, { ...loading }, { size: Math.min(1 + countRows(value), largestSize) }),
       () => isCurrent() && memory.delete(key),
     );
     return loading.value;

@@ -14,11 +14,14 @@ export function playerStats(results: readonly { place: number; winnings: Money }
   };
 }
 
+/** As many as a phone's chart can show. */
+const MOST_POINTS = 60;
+
 export interface MoneyRecord {
   currency: string;
   biggestPrize: Money;
   spent: Money;
-  /** Prizes and bounties less what was spent, after each tournament in turn. */
+  /** Prizes and bounties less what was spent, after each tournament in turn, or after evenly spaced ones. */
   netOverTime: Money[];
 }
 
@@ -34,5 +37,13 @@ export function moneyRecords(
     record.netOverTime.push((record.netOverTime.at(-1) ?? 0) + winnings + bounties - spent);
     records.set(currency, record);
   }
-  return [...records.values()].sort((a, b) => b.netOverTime.length - a.netOverTime.length);
+  return [...records.values()]
+    .sort((a, b) => b.netOverTime.length - a.netOverTime.length)
+    .map((record) => ({ ...record, netOverTime: thinned(record.netOverTime) }));
+}
+
+/** The last is always kept. */
+function thinned(points: Money[]): Money[] {
+  const step = Math.ceil(points.length / MOST_POINTS);
+  return points.filter((_, index) => (points.length - 1 - index) % step === 0);
 }

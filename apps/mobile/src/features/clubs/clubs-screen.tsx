@@ -2,7 +2,7 @@ import type { ClubCard } from '@poker/contract';
 import { currentLocale, languageOf, t } from '@poker/words';
 import { router } from 'expo-router';
 import { type ReactNode, useState } from 'react';
-import { ClubAvatar, Loaded, newId, useApiMutation, useApiQuery } from '../../data';
+import { ClubAvatar, Loaded, newId, useAllMyTournaments, useApiMutation, useApiQuery } from '../../data';
 import { deviceCurrency, deviceTimeZone } from '../../device/locale';
 import { Button, EmptyState, formatDayAndTime, List, ListItem, Pill, Screen } from '../../ui';
 import { Plus, Users } from '../../ui/icons';
@@ -46,7 +46,7 @@ export function ClubsScreen(): ReactNode {
 }
 
 function Clubs({ cards }: { cards: ClubCard[] }): ReactNode {
-  const upcoming = useApiQuery('GET /me/tournaments').data?.items ?? [];
+  const upcoming = useAllMyTournaments().data?.items ?? [];
   const updates = useUnreadUpdates();
   function unreadMark(clubId: string): ReactNode {
     const count = updates.filter((update) => update.clubId === clubId).length;

@@ -2,7 +2,7 @@ import type { Tournament, TournamentCard } from '@poker/contract';
 import { hasRole } from '@poker/rules';
 import { byClaimAt, type Involvement, isUnderWay, strongestClaim } from '@poker/rules/glance';
 import type { ReactNode } from 'react';
-import { serverNow, useApiQuery, useLanguage, useSession } from '../../data';
+import { serverNow, useLanguage, useMyTournaments, useSession } from '../../data';
 import { myEntry } from '../clock';
 import { useIsOnDevice, useLiveOnDevice, useQueue, useTournamentView } from '../document';
 import { usePublishing } from './publish';
@@ -20,7 +20,7 @@ export function Glances(): ReactNode {
 }
 
 function MyTournaments(): ReactNode {
-  const cards = useApiQuery('GET /me/tournaments').data?.items;
+  const cards = useMyTournaments().data?.items;
   // The server may not yet know of the start.
   const hasUnsent = useHasUnsent();
   if (!cards) return null;

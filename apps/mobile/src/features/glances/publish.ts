@@ -3,7 +3,7 @@ import { packFollowed } from '@poker/rules/glance';
 import { hashKey, type QueryKey, useIsFetching } from '@tanstack/react-query';
 import { useEffect } from 'react';
 import { AppState } from 'react-native';
-import { queryClient, queryKeyOf, useConnection, useUserId } from '../../data';
+import { MY_TOURNAMENTS_KEY, queryClient, queryKeyOf, useConnection, useUserId } from '../../data';
 import { myEntry, seatOf } from '../clock';
 import { usePush } from '../notifications';
 import { offer, readLatest } from './latest';
@@ -27,7 +27,7 @@ export function usePublishing({ tournament, among, hasUnsent, isOnDevice }: AppV
   const userId = useUserId();
   const isAllowed = usePush((push) => push.permission === 'granted');
   const wantsAlerts = useLevelAlerts((setting) => setting.isOn);
-  const reads = tournament ? [keyOf(tournament.id)] : [queryKeyOf('GET /me/tournaments'), ...among.map(keyOf)];
+  const reads = tournament ? [keyOf(tournament.id)] : [MY_TOURNAMENTS_KEY, ...among.map(keyOf)];
   const fetching = useIsFetching({ predicate: ({ queryHash }) => reads.map(hashKey).includes(queryHash) });
   const isCaughtUp = useConnection((connection) => connection.isLive) && fetching === 0;
 

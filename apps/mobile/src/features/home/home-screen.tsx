@@ -1,9 +1,9 @@
 import type { TournamentCard } from '@poker/contract';
-import { hasRole } from '@poker/rules';
+import { hasRole, NEXT_TO_RUN } from '@poker/rules';
 import { t } from '@poker/words';
 import { router } from 'expo-router';
-import type { ReactNode } from 'react';
-import { Loaded, useApiQuery } from '../../data';
+import { type ReactNode, useState } from 'react';
+import { Loaded, useAllMyTournaments, useApiQuery } from '../../data';
 import { Avatar, Button, EmptyState, List, ListItem, Screen, Section, Touchable } from '../../ui';
 import { CalendarDays, Zap } from '../../ui/icons';
 import { LiveNow } from '../clock';
@@ -16,15 +16,13 @@ import { LeftRunning, TournamentRow } from '../tournaments';
 const isLive = ({ status }: TournamentCard): boolean => status === 'running' || status === 'paused';
 const isEntered = ({ myEntry }: TournamentCard): boolean => myEntry !== null && myEntry.state !== 'unregistered';
 
-/** A season of weekly nights would otherwise push everything else off the screen. */
-const MOST_TO_RUN = 3;
-
 const browse = (): void => router.navigate('/clubs');
 
 export function HomeScreen(): ReactNode {
   const me = useApiQuery('GET /me');
   const clubs = useApiQuery('GET /clubs');
-  const tournaments = useApiQuery('GET /me/tournaments');
+  const [wantsAll, setWantsAll] = useState(false);
+  const tournaments = useAllMyTournaments(wantsAll);
   const actions = (
     <>
       <InboxButton />
@@ -40,6 +38,7 @@ export function HomeScreen(): ReactNode {
       <Loaded query={clubs.isLoading ? { ...tournaments, data: undefined } : tournaments}>
         {({ items }) => <Tournaments cards={items} isNewcomer={clubs.data?.items.length === 0} />}
       </Loaded>
+      {tournaments.data?.hasMore && <Button label={t('Show later tournaments')} onPress={() => setWantsAll(true)} />}
       {!tournaments.data && <QuickGames />}
     </Screen>
   );
@@ -49,7 +48,7 @@ function Tournaments({ cards, isNewcomer }: { cards: TournamentCard[]; isNewcome
   const unfinished = cards.filter(({ isLeftRunning, myRole }) => isLeftRunning && hasRole(myRole, 'staff'));
   const current = cards.filter(({ isLeftRunning }) => !isLeftRunning);
   const live = current.filter((card) => isLive(card) && (isEntered(card) || card.myRole !== 'player'));
-  const toRun = current.filter((card) => !isLive(card) && hasRole(card.myRole, 'helper')).slice(0, MOST_TO_RUN);
+  const toRun = current.filter((card) => !isLive(card) && hasRole(card.myRole, 'helper')).slice(0, NEXT_TO_RUN);
   const rest = current.filter((card) => !live.includes(card) && !toRun.includes(card));
   const latest = useLatestResult();
   const mine = rest.filter(isEntered);

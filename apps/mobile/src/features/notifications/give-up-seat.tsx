@@ -1,12 +1,12 @@
 import { t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { View } from 'react-native';
-import { useApiMutation, useApiQuery, useIsOnline } from '../../data';
+import { useApiMutation, useIsOnline, useMyTournaments } from '../../data';
 import { Button, ConfirmDialog, showToast } from '../../ui';
 
 /** Under a reminder, for as long as the reader holds a seat that they have not taken. */
 export function GiveUpSeat({ tournamentId }: { tournamentId: string }): ReactNode {
-  const card = useApiQuery('GET /me/tournaments').data?.items.find(({ id }) => id === tournamentId);
+  const card = useMyTournaments().data?.items.find(({ id }) => id === tournamentId);
   const [isAsking, setIsAsking] = useState(false);
   const isOnline = useIsOnline();
   const unregister = useApiMutation('DELETE /tournaments/:tournamentId/registration', {

@@ -1,49 +1,47 @@
-import type { Result } from '@poker/contract';
+import type { ReplyOf } from '@poker/contract';
 import { t } from '@poker/words';
 import { router } from 'expo-router';
 import { type ReactNode, useState } from 'react';
-import { Loaded, useApiQuery } from '../../data';
+import { Loaded } from '../../data';
 import { Button, Chip, Chips, EmptyState, Screen } from '../../ui';
 import { Trophy } from '../../ui/icons';
 import { LongList } from '../../ui/long-list';
 import { ResultRow } from './result-row';
 import { Stats } from './stats';
+import { type ResultsFilter, useResults } from './use-results';
 
 export function ResultsScreen(): ReactNode {
+  const all = useResults();
   return (
     <Screen title={t('Results')} isTab holdsList>
-      <Loaded query={useApiQuery('GET /me/results')}>{({ items }) => <Results all={items} />}</Loaded>
+      <Loaded query={{ ...all, data: all.firstPage }}>{({ clubs }) => <Results clubs={clubs} />}</Loaded>
     </Screen>
   );
 }
 
-function Results({ all }: { all: Result[] }): ReactNode {
-  const [clubId, setClubId] = useState<string | null>(null);
-  const [leagueId, setLeagueId] = useState<string | null>(null);
-  const inClub = all.filter((result) => clubId === null || result.clubId === clubId);
-  const shown = inClub.filter((result) => leagueId === null || result.leagueId === leagueId);
-
-  function chooseClub(id: string | null): void {
-    setClubId(id);
-    setLeagueId(null);
-  }
+function Results({ clubs }: Pick<ReplyOf<'GET /me/results'>, 'clubs'>): ReactNode {
+  const [filter, setFilter] = useState<ResultsFilter>({});
+  const { clubId, leagueId } = filter;
+  const shown = useResults(filter);
+  const chosenClubs = clubs.filter(({ id }) => !clubId || id === clubId);
+  const seasons = chosenClubs.flatMap(({ leagues }) => leagues);
+  const canSeasonHide = seasons.length + Number(chosenClubs.some(({ hasOtherNights }) => hasOtherNights)) > 1;
 
   const header = (
     <>
-      <Filter
-        label={t('Club')}
-        options={new Map(all.map((result) => [result.clubId, result.clubName]))}
-        value={clubId}
-        onChange={chooseClub}
-      />
-      <Filter
-        label={t('Season')}
-        options={new Map(inClub.map((result) => [result.leagueId, result.leagueName]))}
-        value={leagueId}
-        onChange={setLeagueId}
-      />
-      <Stats results={shown} />
-      {all.length === 0 && (
+      {(clubs.length > 1 || clubId) && (
+        <Filter label={t('Club')} options={clubs} value={clubId} onChange={(id) => setFilter({ clubId: id })} />
+      )}
+      {(canSeasonHide || leagueId) && (
+        <Filter
+          label={t('Season')}
+          options={seasons}
+          value={leagueId}
+          onChange={(id) => setFilter({ clubId, leagueId: id })}
+        />
+      )}
+      <Loaded query={{ ...shown, data: shown.firstPage }}>{(page) => <Stats {...page} />}</Loaded>
+      {clubs.length === 0 && (
         <EmptyState
           icon={Trophy}
           title={t('No results yet')}
@@ -55,7 +53,12 @@ function Results({ all }: { all: Result[] }): ReactNode {
     </>
   );
   return (
-    <LongList items={shown} keyOf={({ tournamentId }) => tournamentId} header={header}>
+    <LongList
+      items={shown.data ?? []}
+      keyOf={({ tournamentId }) => tournamentId}
+      header={header}
+      onEndReached={shown.loadMore}
+    >
       {(result) => <ResultRow result={result} />}
     </LongList>
   );
@@ -63,20 +66,18 @@ function Results({ all }: { all: Result[] }): ReactNode {
 
 interface FilterProps {
   label: string;
-  options: Map<string | null, string | null>;
-  value: string | null;
-  onChange: (id: string | null) => void;
+  options: { id: string; name: string }[];
+  value: string | undefined;
+  onChange: (id: string | undefined) => void;
 }
 
-/** Shown only when it could hide something. */
 function Filter({ label, options, value, onChange }: FilterProps): ReactNode {
-  if (options.size < 2 && value === null) return null;
   return (
     <Chips label={label}>
-      <Chip label={t('All')} isChosen={value === null} onPress={() => onChange(null)} />
-      {[...options].map(
-        ([id, name]) => name && <Chip key={id} label={name} isChosen={id === value} onPress={() => onChange(id)} />,
-      )}
+      <Chip label={t('All')} isChosen={!value} onPress={() => onChange(undefined)} />
+      {options.map(({ id, name }) => (
+        <Chip key={id} label={name} isChosen={id === value} onPress={() => onChange(id)} />
+      ))}
     </Chips>
   );
 }

@@ -1,5 +1,5 @@
-import type { Result } from '@poker/contract';
-import { fromWholeUnits, type MoneyRecord, moneyRecords, playerStats } from '@poker/rules';
+import type { MyStats, Result } from '@poker/contract';
+import { fromWholeUnits, type MoneyRecord } from '@poker/rules';
 import { formatDecimal, formatMoney, formatPercent, t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { Card, Row, StatTiles, Text } from '../../ui';
@@ -7,15 +7,16 @@ import { Chart, PlaceChart } from '../../ui/chart';
 
 const FORM_LENGTH = 10;
 
-/** `results` are latest first. */
-export function Stats({ results }: { results: Result[] }): ReactNode {
-  const oldestFirst = [...results].reverse();
-  const { itmPercent, averageFinish } = playerStats(results);
-  const records = moneyRecords(oldestFirst);
+/** `items` are the latest results, latest first. */
+export function Stats({ stats, items }: { stats: MyStats; items: Result[] }): ReactNode {
+  const { itmPercent, averageFinish, money: records } = stats;
   const prizes = records
     .filter(({ biggestPrize }) => biggestPrize > 0)
     .map(({ biggestPrize, currency }) => formatMoney(biggestPrize, currency));
-  const form = oldestFirst.slice(-FORM_LENGTH).map(({ place }) => place);
+  const form = items
+    .slice(0, FORM_LENGTH)
+    .map(({ place }) => place)
+    .reverse();
   return (
     <>
       <StatTiles

@@ -4,7 +4,7 @@ import { formatMoney, formatPrice, t } from '@poker/words';
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
-import { useApiQuery } from '../../data';
+import { useMyTournaments } from '../../data';
 import { Button, Card, clubTime, formatDayAndTime, List, ListItem, Pill, Row, StatTiles, Text } from '../../ui';
 import {
   ClipboardList,
@@ -33,8 +33,7 @@ const open = (address: string) => (): void => router.push(address);
 export function Overview({ tournament, isClosed }: { tournament: Tournament; isClosed: boolean }): ReactNode {
   const { status, startsAt, currency, fieldSize, capacity, prizePool, leagueId } = tournament;
   const isUnderWay = status === 'running' || status === 'paused';
-  const cards =
-    useApiQuery('GET /me/tournaments', {}, { enabled: isUnderWay, refetchOnMount: false }).data?.items ?? [];
+  const cards = useMyTournaments({ enabled: isUnderWay, refetchOnMount: false }).data?.items ?? [];
   const isLeftRunning = isUnderWay && cards.some((card) => card.id === tournament.id && card.isLeftRunning);
   const isLive = isUnderWay && !isLeftRunning;
   const isOver = status === 'finished' || status === 'cancelled';

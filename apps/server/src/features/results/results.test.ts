@@ -139,3 +139,42 @@ test('a player’s page and the records follow corrections, and the page holds n
     ana.api('GET /clubs/:clubId/players/:playerId', { clubId, playerId: randomUUID() }),
   ).rejects.toMatchObject({ status: 404 });
 });
+
+test('results come a page at a time, with statistics over all that the filter leaves', async () => {
+  const { club, clubId, members } = await secondRound();
+  const [ana, ben] = members;
+  for (const startsAt of ['2020-02-01T19:00:00Z', '2020-03-01T19:00:00Z'])
+    await (await createTournament(club, { startsAt })).finishInOrder([ben.playerId, ana.playerId]);
+  const read = (query) => ana.api('GET /me/results', { query });
+  const places = ({ items }) => items.map(({ place }) => place);
+
+  const first = await read({ limit: 2 });
+  const second = await read({ limit: 2, cursor: first.nextCursor });
+  expect([places(first), places(second), second.nextCursor, places(await read({}))]).toEqual([
+    [2, 2],
+    [1],
+    null,
+    [2, 2, 1],
+  ]);
+  expect(first.stats.money).toEqual([
+    { currency: 'EUR', biggestPrize: 2800, spent: 3000, netOverTime: [1800, 1400, 1000] },
+  ]);
+  expect(first.clubs).toMatchObject([{ id: clubId, leagues: [{ name: 'Winter' }], hasOtherNights: true }]);
+  const season = await read({ limit: 2, leagueId: first.clubs[0].leagues[0].id });
+  expect([places(season), season.stats.averageFinish]).toEqual([[1], 1]);
+});
+
+test('Home’s first page leaves out only later tournaments that were not entered', async () => {
+  const { club, members, night } = await secondRound();
+  const later = [];
+  for (const days of [1, 2, 3, 4, 5])
+    later.push(await createTournament(club, { startsAt: new Date(Date.now() + days * 86_400_000).toISOString() }));
+  await later[4].register(members[0]);
+  async function listed({ api }, limit) {
+    const { items, hasMore } = await api('GET /me/tournaments', { query: { limit } });
+    return [items.map(({ id }) => [night, ...later].findIndex(({ tournamentId }) => tournamentId === id)), hasMore];
+  }
+  expect(await listed(members[0], 1)).toEqual([[0, 1, 5], true]);
+  expect(await listed(club.host, 1)).toEqual([[0, 1, 2, 3, 4], true]);
+  expect(await listed(members[0])).toEqual([[0, 1, 2, 3, 4, 5], false]);
+});

@@ -6,7 +6,7 @@ import { loadRecords } from './records';
 
 export const resultsFeature: Feature = ({ db }) => ({
   handlers: {
-    'GET /me/results': ({ session }) => loadMyResults(db, session.userId),
+    'GET /me/results': ({ session, query }) => loadMyResults(db, session.userId, query),
     'GET /tournaments/:tournamentId/my-night': ({ tournamentId, member }) => loadMyNight(db, tournamentId, member),
     'GET /clubs/:clubId/players/:playerId': ({ member, playerId }) => loadPlayerPage(db, member, playerId),
     'GET /clubs/:clubId/records': ({ member }) => loadRecords(db, member),

@@ -1,5 +1,5 @@
-import type { TournamentCard } from '@poker/contract';
-import { entryStatus, fieldSizeOf, isClosedAt } from '@poker/rules';
+import type { ReplyOf, TournamentCard } from '@poker/contract';
+import { entryStatus, fieldSizeOf, hasRole, isClosedAt, NEXT_TO_RUN } from '@poker/rules';
 import { and, asc, desc, eq, not, type SQL, sql } from 'drizzle-orm';
 import { type Member, roleIn } from '../../auth/membership';
 import type { Db } from '../../db/database';
@@ -72,8 +72,20 @@ const selectMine = prepared((db, { userId }: Slots<'userId'>) =>
   selectCards(db, eq(players.userId, userId), and(IS_TO_PLAY, IS_CURRENT), asc, MOST_TO_PLAY),
 );
 
-export async function listMyTournaments(db: Db, userId: string): Promise<TournamentCard[]> {
-  return (await selectMine(db, { userId })).map(toCard);
+/** However low the limit, it lists what is under way, what they have entered, and the next few that they run. */
+export async function listMyTournaments(
+  db: Db,
+  userId: string,
+  limit = MOST_TO_PLAY,
+): Promise<ReplyOf<'GET /me/tournaments'>> {
+  const cards = (await selectMine(db, { userId })).map(toCard);
+  const scheduled = cards.filter(({ status }) => status === 'scheduled');
+  const toRun = scheduled.filter(({ myRole }) => hasRole(myRole, 'helper')).slice(0, NEXT_TO_RUN);
+  const others = scheduled.filter(
+    (card) => (card.myEntry?.state ?? 'unregistered') === 'unregistered' && !toRun.includes(card),
+  );
+  const leftOut = new Set(others.slice(limit));
+  return { items: cards.filter((card) => !leftOut.has(card)), hasMore: leftOut.size > 0 };
 }
 
 const selectSchedule = prepared((db, { playerId }: Slots<'playerId'>) =>

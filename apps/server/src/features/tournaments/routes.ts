@@ -17,7 +17,7 @@ export const tournamentsFeature: Feature = async (services) => {
     stop: await publishCards(services),
     groupGuards: { tournament: guardByRole(db, 'tournament', 'player') },
     handlers: {
-      'GET /me/tournaments': async ({ session }) => ({ items: await listMyTournaments(db, session.userId) }),
+      'GET /me/tournaments': ({ session, query }) => listMyTournaments(db, session.userId, query.limit),
       'GET /clubs/:clubId/tournaments': async ({ member }) => ({ items: await listSchedule(db, member) }),
       'GET /clubs/:clubId/past-tournaments': ({ member, query }) => listPastTournaments(db, member, query.cursor),
       'POST /clubs/:clubId/tournaments': ({ member, body }) => createTournament(db, member, body),
