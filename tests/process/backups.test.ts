@@ -130,6 +130,11 @@ test('a table that nobody listed goes round from the embedded database, exactly 
       interval: 1,
     });
     await database.query('delete from votes');
+    for (const _ of ['once', 'again'])
+      await database.query(`update "odd things" set note = note || '!' where id % 7 = 0`);
+    await database.query(`delete from "odd things" where id % 11 = 0`);
+    await database.query('vacuum');
+    await database.query(`insert into "odd things" (id) overriding system value select -generate_series(1, 500)`);
     await saving;
     return restoreBackup(to, { path, dataDir: target.dataDir, overwrite: true, known });
   }

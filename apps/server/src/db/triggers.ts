@@ -10,9 +10,11 @@ export interface Trigger {
   body: string;
 }
 
-const PREFIX = 'declared_';
+/** A function so named is dropped, with its triggers, when a server starts that does not declare it. */
+export const TRIGGER_PREFIX = 'declared_';
 
-const nameOf = (trigger: Trigger): string => PREFIX + createHash('sha1').update(JSON.stringify(trigger)).digest('hex');
+const nameOf = (trigger: Trigger): string =>
+  TRIGGER_PREFIX + createHash('sha1').update(JSON.stringify(trigger)).digest('hex');
 
 const definitionOf = (name: string, { firing, body }: Trigger): string => `
   create function ${name}() returns trigger language plpgsql as $body$ begin ${body} return null; end $body$;
@@ -23,7 +25,7 @@ export async function keepTriggers(tx: Db, triggers: Trigger[]): Promise<void> {
   const wanted = new Map(triggers.map((trigger) => [nameOf(trigger), trigger]));
   const rows = await rowsOf<{ name: string }>(
     tx,
-    sql`select proname as name from pg_proc where starts_with(proname, ${PREFIX}) and pg_function_is_visible(oid)`,
+    sql`select proname as name from pg_proc where starts_with(proname, ${TRIGGER_PREFIX}) and pg_function_is_visible(oid)`,
   );
   const present = rows.map(({ name }) => name);
   const statements = [
