@@ -2,6 +2,7 @@ import type { AddressInfo } from 'node:net';
 import { Seals } from './auth/seals';
 import { loadSigningKey, Sessions } from './auth/sessions';
 import type { Config } from './config';
+import { LongWork } from './db/long-work';
 import { declareTriggers } from './db/migrations';
 import { openDatabase } from './db/open';
 import { quotaTriggers } from './db/quotas';
@@ -35,7 +36,8 @@ export async function startServer(config: Config): Promise<RunningServer> {
   const outside = new Outside(config, log);
   const key = await loadSigningKey(db);
   const [sessions, seals] = [new Sessions(db, key), new Seals(key)];
-  const services = { config, database, db, log, outside, sessions, seals, groups: new Groups() };
+  const longWork = new LongWork(database, log);
+  const services = { config, database, db, longWork, log, outside, sessions, seals, groups: new Groups() };
 
   const features: FeatureParts[] = [];
   for (const feature of FEATURES) features.push(await feature(services));

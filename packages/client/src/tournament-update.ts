@@ -4,7 +4,11 @@ import type { CardEvent, Tournament, TournamentCard, TournamentUpdate } from '@p
 export function applyUpdate(held: Tournament, update: TournamentUpdate): Tournament | null {
   if (update.figures.version <= held.version) return held;
   if (update.fromVersion > held.version) return null;
-  const entries = new Map([...held.entries, ...update.entries].map((entry) => [entry.playerId, entry]));
+  const isFinished = update.figures.status === 'finished';
+  const kept = held.entries.map((entry) =>
+    isFinished && entry.state === 'eliminated' ? { ...entry, state: 'finished' as const } : entry,
+  );
+  const entries = new Map([...kept, ...update.entries].map((entry) => [entry.playerId, entry]));
   return { ...held, ...update.details, ...update.figures, entries: [...entries.values()] };
 }
 

@@ -1,8 +1,8 @@
 import { type Career, HIGHLIGHT_TYPES, type Highlight, RECORD_KINDS } from '@poker/rules';
 import { z } from 'zod';
 import type { Endpoints } from './endpoint';
-import { prospect } from './leagues';
 import { id, instant, itemsOf, pageLimit } from './fields';
+import { prospect } from './leagues';
 
 const result = z.object({
   tournamentId: id,

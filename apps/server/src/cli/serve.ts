@@ -12,9 +12,10 @@ import { perform } from './commands';
 export async function serve(config: Config): Promise<void> {
   const stopped = untilSignal();
   const server = await start(config);
-  const commands = await acceptCommands(server.services, (request) =>
-    perform(server.services.database, { ...config, port: server.port }, request),
-  );
+  const commands = await acceptCommands(server.services, async (request) => {
+    await server.services.longWork.whole();
+    return perform(server.services.database, { ...config, port: server.port }, request);
+  });
   console.log(describeData(config));
   console.log(describeAddresses(config, server.port));
   await stopped;

@@ -1,4 +1,5 @@
 import DataLoader from 'dataloader';
+import pLimit from 'p-limit';
 import type { Db } from './database';
 
 const OPTIONS = { cache: false, maxBatchSize: 500, batchScheduleFn: setImmediate };
@@ -40,16 +41,21 @@ function openQueue<Request, Result>(
   answer: Answer<Request, Result>,
   onEmpty: () => void,
 ): DataLoader<Request, Result> {
-  let running: Promise<unknown> = Promise.resolve();
+  const inTurn = pLimit(1);
+  let results: ReturnType<Answer<Request, Result>> | undefined;
   let batches = 0;
   const run = (requests: readonly Request[]): Promise<(Result | Error)[]> => {
-    const results = answer(db, requests);
-    running = Promise.allSettled([results]).then(() => --batches === 0 && onEmpty());
+    results = answer(db, requests);
     return results;
   };
+  async function runBatch(dispatch: () => void): Promise<void> {
+    dispatch();
+    await Promise.allSettled([results]);
+    if (--batches === 0) onEmpty();
+  }
   const batchScheduleFn = (dispatch: () => void): void => {
     batches++;
-    setImmediate(() => running.then(dispatch));
+    setImmediate(() => inTurn(runBatch, dispatch));
   };
   return new DataLoader(run, { ...OPTIONS, batchScheduleFn });
 }

@@ -1,8 +1,11 @@
 import { ACCESS_LEVELS, type Access, type Endpoint, endpoints, id, line, type Route, refusal } from '@poker/contract';
+import { and, eq } from 'drizzle-orm';
 import type { FastifyInstance, FastifyRequest, FastifySchema } from 'fastify';
 import { z } from 'zod';
 import { isScopeNoun, type Member, requireRole, type Scope } from '../auth/membership';
 import { bearerToken, type Session } from '../auth/sessions';
+import type { Db } from '../db/database';
+import { players } from '../db/schema/clubs';
 import { storageFailureOf } from '../db/storage-failure';
 import { Refused, signedOut } from '../refused';
 import type { Services } from '../services';
@@ -22,6 +25,9 @@ type AnyHandler = (call: object) => Promise<unknown>;
 export function addRoutes(app: FastifyInstance, services: Services, handlers: Handlers): void {
   const callers = new WeakMap<FastifyRequest, Caller>();
   const allowance = new DailyAllowance(services.config.quotaMultiplier);
+  app.addHook('preHandler', (request) =>
+    services.longWork.whole((clubId) => maySee(services.db, callers.get(request), clubId)),
+  );
   for (const [route, endpoint] of Object.entries(endpoints) as [Route, Endpoint][]) {
     const [method = '', path = ''] = route.split(' ');
     const handle = handlers[route] as AnyHandler | undefined;
@@ -50,6 +56,14 @@ export function addRoutes(app: FastifyInstance, services: Services, handlers: Ha
       },
     });
   }
+}
+
+/** Whoever is not signed in may hold a link to any club. */
+async function maySee(db: Db, { session, member }: Caller = {}, clubId: string): Promise<boolean> {
+  if (member) return member.clubId === clubId;
+  return (
+    !session || (await db.$count(players, and(eq(players.clubId, clubId), eq(players.userId, session.userId)))) > 0
+  );
 }
 
 function accessCheck(

@@ -1,6 +1,7 @@
 import type { Duplex } from 'node:stream';
 import type { Group } from '@poker/contract';
 import { inLocale, type Locale, type Words } from '@poker/words';
+import pLimit from 'p-limit';
 import type { WebSocket } from 'ws';
 import type { Session } from '../auth/sessions';
 import { frame } from './frame';
@@ -16,7 +17,7 @@ export class Connection {
   /** Since anything was written to it, as the hub's rounds count it. */
   quietMs = 0;
   /** Joins, leaves and access checks take effect in order, although each waits for the database. */
-  turn: Promise<void> = Promise.resolve();
+  readonly inTurn = pLimit(1);
   private countingSinceMs = this.lastHeardAtMs;
   private messageCount = 0;
 

@@ -20,7 +20,7 @@ import {
   PING,
   STREAM_INVOCATION,
 } from './protocol';
-import { CHANGES_CHANNEL, type Change, staleEvent } from './staleness/changes';
+import { CHANGES_CHANNEL, type Change, spreadMs, staleEvent } from './staleness/changes';
 import { ACCESS_TOPICS } from './staleness/topics';
 
 const ROUND_MS = 500;
@@ -56,7 +56,9 @@ export class Hub {
     });
     await database.listen(CHANGES_CHANNEL, (payload) => {
       const change = JSON.parse(payload) as Change;
-      if (change.withinMs > 0) this.unhurried.set(payload, change);
+      // A crowd spreads its fetches over longer than a round anyway.
+      const isCrowd = spreadMs(groups.sizeOf(change.group)) > ROUND_MS;
+      if (change.withinMs > 0 || isCrowd) this.unhurried.set(payload, change);
       else this.tell(change);
     });
     // Updates and revocations may have been missed. Reconnecting checks access and refetches.
@@ -171,7 +173,7 @@ export class Hub {
   }
 
   private inTurn(connection: Connection, work: () => Promise<void>): void {
-    connection.turn = connection.turn.then(work).catch((error: unknown) => {
+    connection.inTurn(work).catch((error: unknown) => {
       this.services.log.error({ err: error }, 'A hub call failed');
       connection.close(() => t('Something went wrong on the server.'), true);
     });

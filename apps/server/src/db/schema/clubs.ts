@@ -72,6 +72,8 @@ export const imports = pgTable('imports', {
     .default({ pastResults: [], guests: [], leaguelessIds: [], openingTotals: [] }),
   /** Its reply, for a request that is sent again. */
   counts: jsonb().$type<ImportCounts>(),
+  /** Until its last step. One that is found so has failed, and is taken back. */
+  isUnfinished: boolean().notNull().default(false),
   createdAt: createdAt(),
 });
 

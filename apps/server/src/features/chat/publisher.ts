@@ -1,4 +1,5 @@
 import type { ReadRoute } from '@poker/contract';
+import pLimit from 'p-limit';
 import { persistently } from '../../db/persistently';
 import type { Services } from '../../services';
 import { loadMessage } from './read';
@@ -9,12 +10,12 @@ const CHAT_READS: ReadRoute[] = ['GET /tournaments/:tournamentId/messages', 'GET
 /** Each process reads a changed message once for all its watchers, so that no phone has to fetch it. */
 export async function publishMessages({ db, database, groups, log }: Services): Promise<void> {
   // One at a time, or an earlier read of a message could overtake its deletion.
-  let turn = Promise.resolve();
+  const inTurn = pLimit(1);
   await database.listen(CHAT_CHANNEL, (payload) => {
     const { tournamentId, messageId } = JSON.parse(payload) as MessageKey;
     const group = `tournament:${tournamentId}` as const;
     if (!groups.isWatched(group)) return;
-    turn = turn.then(async () => {
+    void inTurn(async () => {
       try {
         const message = await persistently(() => loadMessage(db, tournamentId, messageId));
         groups.publish(group, { type: 'chat', tournamentId, messageId, message });

@@ -1,4 +1,4 @@
-import type { Group } from '@poker/contract';
+import type { Display, Group } from '@poker/contract';
 import type { GroupGuard } from '../../live/access';
 import type { Services } from '../../services';
 import { followTournaments } from '../tournaments';
@@ -18,14 +18,18 @@ export async function publishDisplays(services: Services): Promise<GroupGuard> {
     groups.publish(groupOf(code), { type: 'stale', routes: ['GET /displays/:code'] });
 
   await followTournaments(services, {
+    afterMs: 40,
     isWatched: (id) => watchedCodesOf(id).length > 0,
     async publish(id, fromVersion) {
+      const boards = new Map<boolean, Promise<Display>>();
       const versions = await Promise.all(
         watchedCodesOf(id).map(async (code) => {
           // A guest's link may have run out since they joined.
           const link = await linkAt(db, code).catch(() => tellToFetch(code));
           if (!link) return fromVersion;
-          const board = await loadDisplay(db, id, link.isInRoom);
+          const loading = boards.get(link.isInRoom) ?? loadDisplay(db, id, link.isInRoom);
+          boards.set(link.isInRoom, loading);
+          const board = await loading;
           groups.publish(groupOf(code), { type: 'display', code, board });
           return board.version;
         }),

@@ -119,8 +119,15 @@ async function saveSettings(
     .where(eq(tournaments.id, id));
 }
 
+const insertResults = preparedSql<'tournamentId' | 'rows'>(
+  ({ tournamentId, rows }) => sql`
+    insert into ${results} (tournament_id, player_id, place, tie_size, field_size, spent, winnings, bounties, knockouts)
+    select ${tournamentId}, * from json_to_recordset(${rows}::text::json) as result ("playerId" uuid, place int,
+      "tieSize" int, "fieldSize" int, spent bigint, winnings bigint, bounties bigint, knockouts int)`,
+);
+
 async function saveResults(tx: Db, tournamentId: string, floor: Floor): Promise<void> {
   await tx.delete(results).where(eq(results.tournamentId, tournamentId));
-  const rows = resultsOf(floor).map((result) => ({ ...result, tournamentId }));
-  if (rows.length > 0) await tx.insert(results).values(rows);
+  if (floor.ending?.status === 'finished')
+    await insertResults(tx, { tournamentId, rows: JSON.stringify(resultsOf(floor)) });
 }

@@ -23,6 +23,12 @@ const upsertEntries = preparedSql<'tournamentId' | 'version' | 'rows' | 'nowMs'>
         then ${nowMs} else entries.moved_at_ms end`,
 );
 
+// They keep their versions, and so stay out of the update: `applyUpdate` knows that a finish does this.
+const finishEliminated = preparedSql<'tournamentId'>(
+  ({ tournamentId }) =>
+    sql`update ${entries} set floor_state = 'finished' where tournament_id = ${tournamentId} and floor_state = 'eliminated'`,
+);
+
 /** Writes only the entries that differ, and tells players of a new seat. Returns whether any differed. */
 export async function saveEntries(
   tx: Db,
@@ -31,13 +37,20 @@ export async function saveEntries(
   before: FloorEntry[],
   after: FloorEntry[],
 ): Promise<boolean> {
-  const was = new Map(before.map((entry) => [entry.playerId, entry]));
+  const isFinishing = after[0]?.floorState === 'finished' && before.some(isEliminated);
+  if (isFinishing) await finishEliminated(tx, { tournamentId });
+  const was = new Map(
+    before.map((entry): [string, FloorEntry] => [
+      entry.playerId,
+      isFinishing && isEliminated(entry) ? { ...entry, floorState: 'finished' } : entry,
+    ]),
+  );
   const stillHere = new Set(after.map(({ playerId }) => playerId));
   const changed = after.filter((entry) => differs(entry, was.get(entry.playerId)));
   const undone = before
     .filter(({ playerId }) => !stillHere.has(playerId))
     .map(({ playerId }) => ({ playerId, holdsSlot: false, ...OFF_THE_FLOOR }));
-  if (changed.length + undone.length === 0) return false;
+  if (changed.length + undone.length === 0) return isFinishing;
 
   await upsertEntries(tx, { tournamentId, version, rows: JSON.stringify([...changed, ...undone]), nowMs: Date.now() });
 
@@ -49,6 +62,8 @@ export async function saveEntries(
   await notifyPlayers(tx, tournamentId, seatings);
   return true;
 }
+
+const isEliminated = ({ floorState }: FloorEntry): boolean => floorState === 'eliminated';
 
 function differs(entry: FloorEntry, old: FloorEntry | undefined): boolean {
   return !old || (Object.keys(entry) as (keyof FloorEntry)[]).some((key) => entry[key] !== old[key]);

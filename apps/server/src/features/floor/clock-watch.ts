@@ -1,6 +1,7 @@
 import { uptime } from 'node:os';
 import { CLOCK_SLACK_MS, restoringOf } from '@poker/rules';
 import { and, eq, exists, gt, inArray, isNull, not, or, type SQL } from 'drizzle-orm';
+import pLimit from 'p-limit';
 import type { Db } from '../../db/database';
 import { actions } from '../../db/schema/floor';
 import { tournaments } from '../../db/schema/tournaments';
@@ -19,6 +20,7 @@ const bootedAtMs = (): number => Date.now() - uptime() * 1000;
 export async function watchServerClock({ db, log }: Services): Promise<() => Promise<void>> {
   const complain = (error: unknown): void => log.error({ err: error }, 'Could not retime the tournaments in play');
   let last = { nowMs: Date.now(), bootedAtMs: bootedAtMs() };
+  const inTurn = pLimit(1);
   let retiming = bringBack(db).catch(complain);
   await retiming;
   return () => {
@@ -27,7 +29,7 @@ export async function watchServerClock({ db, log }: Services): Promise<() => Pro
     const jumpMs = Math.round(seen.bootedAtMs - last.bootedAtMs);
     last = seen;
     if (Math.abs(jumpMs) > CLOCK_SLACK_MS)
-      retiming = retiming.then(() => (jumpMs < 0 ? bringBack(db) : restore(db, jumpMs))).catch(complain);
+      retiming = inTurn(() => (jumpMs < 0 ? bringBack(db) : restore(db, jumpMs))).catch(complain);
     return retiming;
   };
 }

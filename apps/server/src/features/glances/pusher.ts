@@ -1,4 +1,5 @@
 import { inLocale } from '@poker/words';
+import pLimit from 'p-limit';
 import type { Services } from '../../services';
 import { ExpoClient } from '../notifications';
 import { activityPushFor } from './activity-push';
@@ -34,7 +35,7 @@ export class Pusher {
   /** Users whose memberships have changed. */
   private readonly moved = new Set<string>();
   private hasMissedChanges = false;
-  private looking = Promise.resolve();
+  private readonly inTurn = pLimit(1);
   private readonly sending = new Set<Promise<void>>();
   private next: { atMs: number; timer: NodeJS.Timeout } | null = null;
   private isStopped = false;
@@ -70,7 +71,7 @@ export class Pusher {
     clearTimeout(this.next?.timer);
     const timer = setTimeout(() => {
       this.next = null;
-      this.looking = this.looking.then(() => this.look());
+      void this.inTurn(() => this.look());
     }, atMs - Date.now());
     this.next = { atMs, timer: timer.unref() };
   }
@@ -78,7 +79,7 @@ export class Pusher {
   async stop(): Promise<void> {
     this.isStopped = true;
     clearTimeout(this.next?.timer);
-    await this.looking;
+    await this.inTurn(() => undefined);
     await Promise.all(this.sending);
     this.apns?.close();
   }

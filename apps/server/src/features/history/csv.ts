@@ -1,5 +1,8 @@
 import { inLocale, type Locale, languageOf, numberAsTyped, tAs, type Words } from '@poker/words';
 import Papa from 'papaparse';
+import { mapPaced, portionsOf } from '../../pacing';
+
+const ROWS_AT_ONCE = 500;
 
 export interface CsvFile {
   fileName: string;
@@ -40,12 +43,19 @@ export function decimalWriter(locale: Locale): (number: string | number) => stri
  * The byte-order mark tells Excel that it is UTF-8, and text that looks like a formula is guarded. In a language with a
  * decimal comma, Excel expects semicolons between cells.
  */
-export function csvFile(locale: Locale, title: Words, headings: Heading[], data: (string | number)[][]): CsvFile {
+export async function csvFile(
+  locale: Locale,
+  title: Words,
+  headings: Heading[],
+  data: (string | number)[][],
+): Promise<CsvFile> {
   const fields = headings.map((heading) => inLocale(locale, HEADINGS[heading]));
   const delimiter = decimalMarkOf(languageOf(locale)) === ',' ? ';' : ',';
   const escapeFormulae = /^(?!-\d+([.,]\d+)?$)[=+\-@\t\r]/;
+  const portions = portionsOf([fields, ...data], ROWS_AT_ONCE, () => 1);
+  const lines = await mapPaced(portions, (rows) => `${Papa.unparse(rows, { delimiter, escapeFormulae })}\r\n`);
   return {
     fileName: `${inLocale(locale, title).replace(/[^\p{L}\d]+/gu, '-')}.csv`,
-    csv: `\ufeff${Papa.unparse({ fields, data }, { delimiter, escapeFormulae })}\r\n`,
+    csv: `\ufeff${lines.join('')}`,
   };
 }

@@ -4,13 +4,14 @@ import { inLocale, type Locale, prizesInKind, t } from '@poker/words';
 import { eq } from 'drizzle-orm';
 import type { Member } from '../../auth/membership';
 import { type Db, only } from '../../db/database';
+import type { LongWork } from '../../db/long-work';
 import { clubs, players } from '../../db/schema/clubs';
+import { mapPaced } from '../../pacing';
 import { notFound } from '../../refused';
 import { readLedger } from '../documents';
 import { loadTable } from '../leagues';
 import { type CsvFile, csvFile, decimalWriter, type Heading } from './csv';
 import { loadRoster } from './guests';
-import { People } from './reconcile';
 import { loadFinished } from './stored';
 
 const inCurrency =
@@ -18,20 +19,26 @@ const inCurrency =
   (amount: number): string =>
     decimal(toWholeUnits(amount, currency).toFixed(currencyDigits(currency)));
 
-export async function exportResults(db: Db, clubId: string, locale: Locale): Promise<CsvFile> {
-  const club = only(await db.select().from(clubs).where(eq(clubs.id, clubId)));
-  const [nights, people] = [await loadFinished(db, clubId), new People(await loadRoster(db, clubId))];
+export async function exportResults(longWork: LongWork, clubId: string, locale: Locale): Promise<CsvFile> {
+  const { club, nights, roster } = await longWork.read(async (step) => ({
+    club: only(await step((tx) => tx.select().from(clubs).where(eq(clubs.id, clubId)))),
+    nights: await loadFinished(step, clubId),
+    roster: await step((tx) => loadRoster(tx, clubId)),
+  }));
+  const names = new Map(roster.players.map(({ id, name }) => [id, name]));
   const [nightName, playerName] = [distinctNamer(LIMITS.tournamentName.max), distinctNamer(LIMITS.guestName.max)];
   const decimal = decimalWriter(locale);
   const keepsPoints = nights.some(({ results }) => results.some(({ points }) => points !== null));
 
-  const data = nights.flatMap(({ id, name, startsAt, buyIn, currency, results }) => {
+  // A guest may have been merged since their nights were read.
+  const nameOf = (playerId = ''): string => playerName(playerId, names.get(playerId) ?? '');
+  const data = await mapPaced(nights, ({ id, name, startsAt, buyIn, currency, results }) => {
     const date = new TZDate(startsAt, club.timeZone).toISOString().slice(0, 10);
     return results.map(({ playerId, place, winnings, bounties, spent, knockouts, points }) => [
       date,
       nightName(id, name, date),
       place,
-      playerName(playerId, people.nameOf(playerId)),
+      nameOf(roster.currentIds.get(playerId)),
       ...[winnings, bounties, buyIn, spent].map(inCurrency(currency, decimal)),
       currency,
       knockouts,
@@ -54,7 +61,7 @@ export async function exportResults(db: Db, clubId: string, locale: Locale): Pro
     locale,
     () => t('{club} results', { club: club.name }),
     keepsPoints ? [...headings, 'points'] : headings,
-    data,
+    data.flat(),
   );
 }
 

@@ -1,4 +1,5 @@
 import { randomUUID } from 'node:crypto';
+import { sql } from 'drizzle-orm';
 import { afterAll, beforeAll, expect, test } from 'vitest';
 import { createClub, createTournament, startTestServer } from '../../testing';
 
@@ -53,6 +54,33 @@ test('an import scores, adds nothing when repeated, and undoes whole', async () 
   const [{ id: importId }] = (await api('GET /clubs/:clubId/imports', { clubId })).items;
   await api('DELETE /clubs/:clubId/imports/:importId', { clubId, importId });
   expect([await table(), await roster()]).toEqual([[], ['Host']]);
+});
+
+test('an import that fails half way was never seen, and one that a kill cut short is gone at the next start', async () => {
+  const { api, clubId, bring, roster } = await newClub();
+  const run = (statement) => server.services.db.execute(sql.raw(statement));
+  const names = Array.from({ length: 150 }, (_, n) => `Guest ${n}`);
+  const nights = [1, 2, 3, 4, 5].map((n) => ({ ...nightOf(`Week ${n}`, names), startsAt: `2026-0${n}-01T19:00:00Z` }));
+  const held = async () => [
+    (await api('GET /clubs/:clubId/past-tournaments', { clubId })).items.length,
+    (await api('GET /clubs/:clubId/imports', { clubId })).items.length,
+    (await roster()).length,
+  ];
+
+  await run(`alter table tournaments add constraint last_fails check (name <> 'Week 5') not valid`);
+  let outcome;
+  server.services.log.level = 'silent';
+  const importing = bring(nights).catch((error) => (outcome = error));
+  while (!outcome) expect(await held()).toEqual([0, 0, 1]);
+  server.services.log.level = 'error';
+  expect([(await importing).status, await held()]).toEqual([500, [0, 0, 1]]);
+  await run('alter table tournaments drop constraint last_fails');
+
+  await bring(nights);
+  expect(await held()).toEqual([5, 1, 151]);
+  await run(`update imports set is_unfinished = true where club_id = '${clubId}'`);
+  await server.restart();
+  expect(await held()).toEqual([0, 0, 1]);
 });
 
 test('a sheet that came in with no league scores once it is imported into one, and no later league takes it', async () => {

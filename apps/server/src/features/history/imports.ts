@@ -5,8 +5,10 @@ import { inLocale, type Locale, t } from '@poker/words';
 import { desc, eq, inArray } from 'drizzle-orm';
 import type { Db } from '../../db/database';
 import { insertAll } from '../../db/insert-all';
+import type { LongWork, Step } from '../../db/long-work';
 import { formerNames, imports, type Replaced } from '../../db/schema/clubs';
 import { adjustments, type SeasonRecord } from '../../db/schema/leagues';
+import { portionsOf } from '../../pacing';
 import { idInUse } from '../../refused';
 import { moveToLeague, storePastResults } from '../documents';
 import { lockClub } from '../merging';
@@ -18,57 +20,70 @@ import { loadPastResults, loadPlayed } from './stored';
 
 export const openingReason = (locale: Locale): string => inLocale(locale, () => t('Opening total'));
 
+/** Small enough that the embedded database stores them in the time of a tap or two. */
+const RESULTS_A_STEP = 200;
+
 export async function previewImport(
-  db: Db,
+  longWork: LongWork,
   clubId: string,
   request: ImportRequest,
   locale: Locale,
 ): Promise<ImportPreview> {
-  return previewOf(reconcile(request, await loadHoldings(db, clubId, request)), locale);
+  const holdings = await longWork.read((step) => loadHoldings(step, clubId, request));
+  return previewOf(await reconcile(request, holdings), locale);
 }
 
-export function importHistory(db: Db, clubId: string, request: ImportRequest, locale: Locale): Promise<ImportCounts> {
+/** What it adds goes in first, a step at a time, since that alone can be taken back by deleting it. */
+export async function importHistory(
+  step: Step,
+  clubId: string,
+  request: ImportRequest,
+  locale: Locale,
+): Promise<ImportCounts> {
   const { id: importId = randomUUID(), label, leagueId } = request;
-  return db.transaction(async (tx) => {
+  const isThisImport = eq(imports.id, importId);
+  const [earlier] = await step(async (tx) => {
     await lockClub(tx, clubId);
-    const [earlier] = await tx
-      .select({ clubId: imports.clubId, counts: imports.counts })
-      .from(imports)
-      .where(eq(imports.id, importId));
-    if (earlier?.counts && earlier.clubId === clubId) return earlier.counts;
-    if (earlier) throw idInUse();
+    return tx.select({ clubId: imports.clubId, counts: imports.counts }).from(imports).where(isThisImport);
+  });
+  if (earlier?.counts && earlier.clubId === clubId) return earlier.counts;
+  if (earlier) throw idInUse();
 
-    const holdings = await loadHoldings(tx, clubId, request);
-    const plan = reconcile(request, holdings);
-    const { counts, people, problem } = plan;
-    if (problem) throw problem;
-    const names = people.newNames().map((name) => ({ ...name, importId }));
-    if (counts.nights + counts.updated + counts.totals + counts.addedToLeague + names.length === 0) return counts;
+  const holdings = await loadHoldings(step, clubId, request);
+  const plan = await reconcile(request, holdings);
+  const { counts, people, problem } = plan;
+  if (problem) throw problem;
+  const names = people.newNames().map((name) => ({ ...name, importId }));
+  if (counts.nights + counts.updated + counts.totals + counts.addedToLeague + names.length === 0) return counts;
 
-    const openings = plan.league?.totals?.openings ?? new Map<string, null>();
-    const oldOpenings = holdings.season?.adjustments.filter((row) => row.importId && openings.has(row.playerId)) ?? [];
-    const replaced = await replacedBy(tx, clubId, plan, holdings, oldOpenings);
-    const pastResults = pastResultsOf(plan, replaced.pastResults, importId);
-    const totals = [...openings].flatMap(([playerId, points]) =>
-      points === null || !leagueId ? [] : [{ leagueId, playerId, points, importId, reason: openingReason(locale) }],
-    );
+  const openings = plan.league?.totals?.openings ?? new Map<string, null>();
+  const oldOpenings = holdings.season?.adjustments.filter((row) => row.importId && openings.has(row.playerId)) ?? [];
+  const replaced = await step((tx) => replacedBy(tx, clubId, plan, holdings, oldOpenings));
+  const pastResults = pastResultsOf(plan, replaced.pastResults, importId);
+  const updatedIds = new Set(replaced.pastResults.map(({ id }) => id));
+  const added = pastResults.filter(({ id }) => !updatedIds.has(id));
+  const updated = pastResults.filter(({ id }) => updatedIds.has(id));
+  const totals = [...openings].flatMap(([playerId, points]) =>
+    points === null || !leagueId ? [] : [{ leagueId, playerId, points, importId, reason: openingReason(locale) }],
+  );
+  const playerIds = [...pastResults.flatMap(({ results }) => results), ...totals].map(({ playerId }) => playerId);
 
-    await tx.insert(imports).values({ id: importId, clubId, label, counts, replaced });
-    const playerIds = [...pastResults.flatMap(({ results }) => results), ...totals].map(({ playerId }) => playerId);
-    await addGuestsOfResults(tx, clubId, people.guestsAmong(playerIds));
+  await step((tx) => tx.insert(imports).values({ id: importId, clubId, label, isUnfinished: true }));
+  for (const guests of portionsOf(people.guestsAmong(playerIds), RESULTS_A_STEP, () => 1))
+    await step((tx) => addGuestsOfResults(tx, clubId, guests));
+  for (const nights of portionsOf(added, RESULTS_A_STEP, ({ results }) => results.length))
+    await step((tx) => storePastResults(tx, clubId, nights));
+  await step(async (tx) => {
     await insertAll(tx, formerNames, names);
-    await storePastResults(tx, clubId, pastResults);
+    await storePastResults(tx, clubId, updated);
     await moveToLeague(tx, plan.joiningIds, leagueId);
-    await tx.delete(adjustments).where(
-      inArray(
-        adjustments.id,
-        oldOpenings.map(({ id }) => id),
-      ),
-    );
+    const oldIds = oldOpenings.map(({ id }) => id);
+    await tx.delete(adjustments).where(inArray(adjustments.id, oldIds));
     await insertAll(tx, adjustments, totals);
     if (replaced.guests.length > 0) await dropStrayGuests(tx, clubId);
-    return counts;
+    await tx.update(imports).set({ counts, replaced, isUnfinished: false }).where(isThisImport);
   });
+  return counts;
 }
 
 export async function listImports(db: Db, clubId: string): Promise<ReplyOf<'GET /clubs/:clubId/imports'>> {
@@ -80,13 +95,13 @@ export async function listImports(db: Db, clubId: string): Promise<ReplyOf<'GET 
   return { items: rows.map((row) => ({ ...row, createdAt: row.createdAt.toISOString() })) };
 }
 
-async function loadHoldings(db: Db, clubId: string, { leagueId, nights }: ImportRequest): Promise<Holdings> {
-  await requireOwnLeague(db, clubId, leagueId);
-  if (leagueId) await requireOpenSeason(db, leagueId);
+async function loadHoldings(step: Step, clubId: string, { leagueId, nights }: ImportRequest): Promise<Holdings> {
+  await step((tx) => requireOwnLeague(tx, clubId, leagueId));
+  if (leagueId) await step((tx) => requireOpenSeason(tx, leagueId));
   return {
-    roster: await loadRoster(db, clubId),
-    nights: nights.length > 0 ? await loadPlayed(db, clubId) : [],
-    season: leagueId ? await loadSeason(db, leagueId) : null,
+    roster: await step((tx) => loadRoster(tx, clubId)),
+    nights: nights.length > 0 ? await loadPlayed(step, clubId) : [],
+    season: leagueId ? await step((tx) => loadSeason(tx, leagueId)) : null,
   };
 }
 

@@ -1,7 +1,11 @@
 import type { BlindLevel, Finish, PastResult } from '@poker/rules';
 import { and, eq, inArray, isNull, ne, type SQL, sql } from 'drizzle-orm';
 import type { Db } from '../../db/database';
+import type { Step } from '../../db/long-work';
 import { tournaments } from '../../db/schema/tournaments';
+import { portionsOf } from '../../pacing';
+
+const RESULTS_A_STEP = 1_000;
 
 /** A tournament that the club has played, however it was recorded. */
 export interface StoredNight extends Omit<PastResult, 'levels'> {
@@ -46,12 +50,25 @@ async function load(db: Db, which: SQL | undefined, levels: SQL<BlindLevel[]>): 
   }));
 }
 
-export const loadFinished = (db: Db, clubId: string): Promise<StoredNight[]> =>
-  load(db, and(eq(tournaments.clubId, clubId), eq(tournaments.status, 'finished')), sql`'[]'::json`);
+async function loadInSteps(step: Step, which: SQL | undefined): Promise<StoredNight[]> {
+  const { id, fieldSize, startsAt, createdAt } = tournaments;
+  const listed = await step((tx) =>
+    tx.select({ id, fieldSize }).from(tournaments).where(which).orderBy(startsAt, createdAt),
+  );
+  const nights: StoredNight[] = [];
+  for (const portion of portionsOf(listed, RESULTS_A_STEP, (night) => 1 + night.fieldSize)) {
+    const ids = portion.map((night) => night.id);
+    nights.push(...(await step((tx) => load(tx, and(which, inArray(id, ids)), sql`'[]'::json`))));
+  }
+  return nights;
+}
+
+export const loadFinished = (step: Step, clubId: string): Promise<StoredNight[]> =>
+  loadInSteps(step, and(eq(tournaments.clubId, clubId), eq(tournaments.status, 'finished')));
 
 /** With those that were begun and never finished. */
-export async function loadPlayed(db: Db, clubId: string): Promise<StoredNight[]> {
-  const all = await load(db, and(eq(tournaments.clubId, clubId), ne(tournaments.status, 'cancelled')), sql`'[]'::json`);
+export async function loadPlayed(step: Step, clubId: string): Promise<StoredNight[]> {
+  const all = await loadInSteps(step, and(eq(tournaments.clubId, clubId), ne(tournaments.status, 'cancelled')));
   return all.filter(({ results }) => results.length > 0);
 }
 

@@ -45,6 +45,14 @@ export function undoImport(db: Db, clubId: string, importId: string, locale: Loc
   });
 }
 
+/** An import that never finished has only added nights and guests. */
+export function takeBackUnfinished(db: Db): Promise<void> {
+  return db.transaction(async (tx) => {
+    const taken = await tx.delete(imports).where(eq(imports.isUnfinished, true)).returning({ clubId: imports.clubId });
+    for (const { clubId } of taken) await dropStrayGuests(tx, clubId);
+  });
+}
+
 /** Merges that were made since then hold, and what has been deleted since stays deleted. */
 async function restore(
   tx: Db,

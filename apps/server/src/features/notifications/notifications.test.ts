@@ -196,7 +196,7 @@ test('missing credentials are logged with what to do, from a ticket, a receipt o
   for (const { club } of [atOnce, later]) await createTournament(club);
   await untilSent();
   await server.services.db.update(deliveries).set({ dueAt: new Date(0) });
-  await server.restart();
+  await createTournament(atOnce.club);
   await eventually(() => count(deliveries)).toBe(0);
   expo.accessToken = 'enforced';
   onTestFinished(() => void delete expo.accessToken);

@@ -14,6 +14,7 @@ export async function publishClocks(services: Services): Promise<GroupGuard> {
   const watched = (): string[] => [...joined].filter((code) => groups.isWatched(`page:${code}`));
 
   await followTournaments(services, {
+    afterMs: 500,
     isWatched: () => watched().length > 0,
     async publish(id, fromVersion) {
       const [found] = await db

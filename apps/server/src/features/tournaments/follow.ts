@@ -1,6 +1,9 @@
+import { setTimeout } from 'node:timers/promises';
 import type { Services } from '../../services';
 
 interface Follower {
+  /** For watchers who can wait so long, which keeps them behind the players' own update and lets versions share a read. */
+  afterMs?: number;
   isWatched(tournamentId: string): boolean;
   /** Sends what changed after `fromVersion`, and returns the version that it brought watchers up to. */
   publish(tournamentId: string, fromVersion: number): Promise<number>;
@@ -19,7 +22,11 @@ export async function followTournaments({ database, log }: Services, follower: F
   async function catchUp(id: string, fromVersion: number): Promise<void> {
     try {
       let sent = fromVersion;
-      while (sent < (announced.get(id) ?? 0)) sent = Math.max(sent + 1, await follower.publish(id, sent));
+      while (sent < (announced.get(id) ?? 0)) {
+        if (follower.afterMs) await setTimeout(follower.afterMs, undefined, { ref: false });
+        if (!follower.isWatched(id)) return;
+        sent = Math.max(sent + 1, await follower.publish(id, sent));
+      }
     } catch (error) {
       log.error({ err: error }, 'Could not publish a tournament update');
       follower.giveUp(id);

@@ -38,14 +38,14 @@ export const CHANGE_TRIGGERS = Object.entries(SOURCES).flatMap(([table, sources]
 );
 
 /** Spreads a group's requests, to about 250 a second. */
-const MS_PER_LISTENER = 4;
+export const spreadMs = (listeners: number): number => 4 * listeners;
 
 export function staleEvent({ topic, group, withinMs }: Change, listeners: number): StaleEvent {
   const [kind, id] = group.split(':');
   return {
     type: 'stale',
     routes: routesShowing(topic),
-    withinMs: Math.max(withinMs, listeners * MS_PER_LISTENER),
+    withinMs: Math.max(withinMs, spreadMs(listeners)),
     ...(kind === 'club' && { clubId: id }),
     ...(kind === 'tournament' && { tournamentId: id }),
   };

@@ -33,10 +33,10 @@ export interface Plan {
 const MOST_EXAMPLES = 5;
 
 /** Sets a file against what the club has. It only works things out, so a preview and its import cannot disagree. */
-export function reconcile(request: ImportRequest, { roster, nights: club, season }: Holdings): Plan {
+export async function reconcile(request: ImportRequest, { roster, nights: club, season }: Holdings): Promise<Plan> {
   const people = new People(roster, request.names);
   if (season) learnFromOpenings(request, season, people);
-  const { nights, keepsPoints } = planNights(request, club, people);
+  const { nights, keepsPoints } = await planNights(request, club, people);
   const league = season && planLeague(request, nights, season, people);
   if (!season) for (const total of request.totals) people.idOf(total);
 

@@ -1,5 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import type { Difference, ImportPreview, ImportRequest } from '@poker/contract';
+import { mapPaced } from '../../../pacing';
 import type { StoredNight } from '../stored';
 import { namedTwice, type People } from './people';
 import { asFileNight, type FileNight, type Likeness, recognise } from './recognise';
@@ -28,15 +29,15 @@ interface Setting {
 const MOST_ROWS_REMOVED = 2;
 const LONGEST_TOP_FEW = 5;
 
-export function planNights(
+export async function planNights(
   request: ImportRequest,
   club: StoredNight[],
   people: People,
-): { nights: NightPlan[]; keepsPoints: boolean } {
-  const all = request.nights.map(asFileNight);
-  const repeats = findRepeats(all);
+): Promise<{ nights: NightPlan[]; keepsPoints: boolean }> {
+  const all = await mapPaced(request.nights, asFileNight);
+  const repeats = await findRepeats(all);
   const distinct = all.filter((night) => !repeats.has(night) || night.decision === 'add');
-  const found = recognise(distinct, club, request.leagueId, people);
+  const found = await recognise(distinct, club, request.leagueId, people);
   const likenesses = new Map(distinct.map((night, at) => [night, found[at]]));
 
   const same = distinct.flatMap((night) => {
@@ -53,7 +54,7 @@ export function planNights(
 
   const shortened = shortenedAmong(same);
 
-  const nights = all.map((night): NightPlan => {
+  const nights = await mapPaced(all, (night): NightPlan => {
     const isWhole = shortened.has(night);
     const plan = planNight(night, likenesses.get(night), { people, keepsPoints, isWhole, leagueId: request.leagueId });
     const repeat = repeats.get(night);

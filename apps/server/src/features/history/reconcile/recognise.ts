@@ -1,6 +1,7 @@
 import type { ImportRequest } from '@poker/contract';
 import { plainName, spreadTies } from '@poker/rules';
 import { sha256 } from '../../../auth/codes';
+import { mapPaced } from '../../../pacing';
 import type { StoredNight } from '../stored';
 import {
   areDatesASlipApart,
@@ -40,22 +41,22 @@ export function asFileNight(night: ImportRequest['nights'][number]): FileNight {
 }
 
 /** For each night of a file, the club's night that it looks most like. No two get the same one. */
-export function recognise(
+export async function recognise(
   nights: FileNight[],
   club: StoredNight[],
   leagueId: string | null,
   people: People,
-): (Likeness | undefined)[] {
+): Promise<(Likeness | undefined)[]> {
   // Away from its day, a night is looked for only in the season that the file is for.
   const isInSeason = (stored: StoredNight): boolean =>
     stored.isFinished && (stored.leagueId === null || stored.leagueId === (leagueId ?? stored.leagueId));
   const shelves = new Shelves<StoredNight>();
-  for (const stored of club) {
+  await mapPaced(club, (stored) => {
     shelves.put(stored, [`file:${stored.fingerprint}`, `day:${dayOf(stored)}`]);
     if (isInSeason(stored)) shelves.put(stored, [nameOf(stored), topOf(stored.results, ({ playerId }) => playerId)]);
-  }
+  });
 
-  const pairs = nights.flatMap((night, at) => {
+  const pairsByNight = await mapPaced(nights, (night, at) => {
     const namesakes = shelves.get([nameOf(night)]);
     const onlyNamesake = namesakes.length === 1 ? namesakes : [];
     const days = [0, -1, 1].map((step) => `day:${dayOf(night) + step}`);
@@ -67,6 +68,7 @@ export function recognise(
     });
   });
 
+  const pairs = pairsByNight.flat();
   const sure = bestOf(pairs.filter(({ isSure }) => isSure));
   const gone = new Shelves<StoredNight>();
   for (const stored of goneFrom(nights, [...sure.values()], club.filter(isInSeason)))
@@ -74,14 +76,14 @@ export function recognise(
       stored,
       leadersOf(stored.results, ({ playerId }) => playerId),
     );
-  const moved = nights.flatMap((night, at) => {
+  const moved = await mapPaced(nights, (night, at) => {
     const candidates = sure.has(at) ? [] : gone.get(leadersOf(night.results, (result) => people.idsOf(result)[0]));
     return [...new Set(candidates)].flatMap((stored) => {
       const likeness = compare(night, stored, people, { isGone: true });
       return likeness ? [{ at, ...likeness }] : [];
     });
   });
-  const found = bestOf([...pairs, ...moved]);
+  const found = bestOf([...pairs, ...moved.flat()]);
   return nights.map((_, at) => found.get(at));
 }
 

@@ -1,4 +1,5 @@
 import { plainName } from '@poker/rules';
+import { mapPaced } from '../../../pacing';
 import { areNamedApart, dayOf, isSameDay, PODIUM, Shelves, TELLING_PLACES, topOf } from './clues';
 import type { FileNight } from './recognise';
 
@@ -6,14 +7,14 @@ import type { FileNight } from './recognise';
 export type Repeat = 'same' | 'alike';
 
 /** The nights that say again what another of the import says, as two tabs or two files may. The fullest is no repeat. */
-export function findRepeats(nights: FileNight[]): Map<FileNight, Repeat> {
+export async function findRepeats(nights: FileNight[]): Promise<Map<FileNight, Repeat>> {
   const shelves = new Shelves<FileNight>();
   const repeats = new Map<FileNight, Repeat>();
-  const rows = new Map(
-    nights.map((night) => [night, night.results.map(({ place, name }) => `${place} ${plainName(name)}`)]),
-  );
-  const rowSets = new Map([...rows].map(([night, own]) => [night, new Set(own)]));
-  for (const night of nights.toSorted((a, b) => fullnessOf(b) - fullnessOf(a))) {
+  const rowSets = new Map<FileNight, Set<string>>();
+  const fullestFirst = nights.toSorted((a, b) => fullnessOf(b) - fullnessOf(a));
+  await mapPaced(fullestFirst, (night) => {
+    const rows = night.results.map(({ place, name }) => `${place} ${plainName(name)}`);
+    rowSets.set(night, new Set(rows));
     const keys = [
       `file:${night.fingerprint}`,
       topOf(night.results, ({ name }) => plainName(name)),
@@ -21,13 +22,13 @@ export function findRepeats(nights: FileNight[]): Map<FileNight, Repeat> {
     ];
     const others = shelves.get([...keys, `day:${dayOf(night) - 1}`, `day:${dayOf(night) + 1}`]);
     const found = others.map((other) => {
-      const agreeing = rows.get(night)?.filter((row) => rowSets.get(other)?.has(row)).length;
+      const agreeing = rows.filter((row) => rowSets.get(other)?.has(row)).length;
       return agreeing ? repeatOf(night, other, agreeing) : undefined;
     });
     const repeat = found.includes('same') ? 'same' : found.find(Boolean);
     if (repeat) repeats.set(night, repeat);
     else shelves.put(night, keys);
-  }
+  });
   return repeats;
 }
 

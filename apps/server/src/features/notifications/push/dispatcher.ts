@@ -1,9 +1,12 @@
+import { setTimeout as sleep } from 'node:timers/promises';
 import type { Services } from '../../../services';
 import { loadWorded } from '../wording';
 import type { ExpoSender } from './expo';
 import { claim, type Delivery, fanOut, finish, nextDueAt, postpone } from './queue';
 import type { Outcome, Push, PushSender } from './sender';
 
+/** The write that caused them is answered and broadcast first, and other requests get in between two batches. */
+const GIVE_WAY_MS = 20;
 const RETRIES = 3;
 const FIRST_RETRY_MS = 5_000;
 const RECEIPT_AFTER_MS = 15 * 60_000;
@@ -47,6 +50,8 @@ export class Dispatcher {
   private async takeWork(): Promise<void> {
     const { db, log } = this.services;
     let sleepMs = FIRST_RETRY_MS;
+    await sleep(GIVE_WAY_MS);
+    if (this.isStopped) return;
     try {
       await fanOut(db);
       const claimed = await claim(db);

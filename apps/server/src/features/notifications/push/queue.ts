@@ -4,7 +4,7 @@ import type { Db } from '../../../db/database';
 import { deliveries, devices, notifications } from '../../../db/schema/notifications';
 import { KIND_OF } from '../wording';
 
-const BATCH = 500;
+const BATCH = 200;
 /** A process that dies while sending leaves its deliveries to be taken again after this. */
 const LEASE_MS = 60_000;
 
