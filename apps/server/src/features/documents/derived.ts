@@ -121,9 +121,11 @@ async function saveSettings(
 
 const insertResults = preparedSql<'tournamentId' | 'rows'>(
   ({ tournamentId, rows }) => sql`
-    insert into ${results} (tournament_id, player_id, place, tie_size, field_size, spent, winnings, bounties, knockouts)
+    insert into ${results} (
+      tournament_id, player_id, place, tie_size, field_size, spent, winnings, bounties, knockouts, rebuys, add_ons, out_by)
     select ${tournamentId}, * from json_to_recordset(${rows}::text::json) as result ("playerId" uuid, place int,
-      "tieSize" int, "fieldSize" int, spent bigint, winnings bigint, bounties bigint, knockouts int)`,
+      "tieSize" int, "fieldSize" int, spent bigint, winnings bigint, bounties bigint, knockouts int, rebuys int,
+      "addOns" int, "outBy" jsonb)`,
 );
 
 async function saveResults(tx: Db, tournamentId: string, floor: Floor): Promise<void> {
