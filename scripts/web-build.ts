@@ -38,7 +38,7 @@ const SOURCES = [
 
 const fingerprintNow = (): string => fingerprintOf(SOURCES.flatMap((source) => filesUnder(join(ROOT, source))));
 
-export const isWebStale = (fingerprint = fingerprintNow()): boolean =>
+const isWebStale = (fingerprint: string): boolean =>
   !existsSync(WEB_DIR) || !existsSync(STAMP) || readFileSync(STAMP, 'utf8') !== fingerprint;
 
 /** Builds the web app, unless its sources are as they were at the last build. */
@@ -55,26 +55,26 @@ export async function buildWeb(webDir: string, basePath: string, fingerprint = f
   console.log('Building the web app. The first time takes a minute or two…');
   // Built aside and moved into place, so that a failed build leaves the last one whole.
   const draft = `${webDir}-draft`;
-  // Metro caches in the temporary folder, where another checkout's routes could be picked up.
-  const TMPDIR = join(ROOT, 'node_modules/.cache/metro');
-  mkdirSync(TMPDIR, { recursive: true });
-  await run(`npx expo export --platform web --output-dir "${draft}"`, {
-    cwd: join(ROOT, 'apps/mobile'),
-    env: { ...EXPO_ENV, TMPDIR, BASE_PATH: basePath },
-  });
+  await exportWeb(join(ROOT, 'apps/mobile'), draft, { basePath });
   finishPage(draft, basePath, fingerprint.slice(0, 16));
-  await writeServiceWorker(draft);
+  await writeServiceWorker(draft, ['push-worker.js']);
   // After the service worker has listed the app's files, which these are not.
   await buildTv(draft, fingerprint.slice(0, 16));
   // Hosts of plain files answer an address that they lack with this page, so a reload on any screen opens the app.
   copyFileSync(join(draft, 'index.html'), join(draft, '404.html'));
-  await Promise.all(
-    filesUnder(draft)
-      .filter((file) => /\.(js|css|html|json|wasm)$/.test(file))
-      .map(compress),
-  );
+  await compressAll(draft);
   rmSync(webDir, { recursive: true, force: true });
   renameSync(draft, webDir);
+}
+
+export async function exportWeb(projectDir: string, webDir: string, { basePath = '', cache = 'metro' }): Promise<void> {
+  // Metro caches in the temporary folder, where another project's routes could be picked up.
+  const TMPDIR = join(ROOT, 'node_modules/.cache', cache);
+  mkdirSync(TMPDIR, { recursive: true });
+  await run(`npx expo export --platform web --output-dir "${webDir}"`, {
+    cwd: projectDir,
+    env: { ...EXPO_ENV, TMPDIR, BASE_PATH: basePath },
+  });
 }
 
 function filesUnder(path: string): string[] {
@@ -91,6 +91,10 @@ function fingerprintOf(files: string[]): string {
   for (const file of files.filter((name) => !/\.test\.tsx?$/.test(name)))
     hash.update(relative(ROOT, file)).update(readFileSync(file));
   return hash.digest('hex');
+}
+
+export async function compressAll(webDir: string): Promise<void> {
+  await Promise.all(filesUnder(webDir).filter((file) => /\.(js|css|html|json|wasm)$/.test(file)).map(compress));
 }
 
 async function compress(file: string): Promise<void> {
@@ -113,7 +117,7 @@ function finishPage(webDir: string, basePath: string, name: string): void {
 }
 
 /** Lets the app open with no connection. */
-async function writeServiceWorker(webDir: string): Promise<void> {
+export async function writeServiceWorker(webDir: string, importScripts: string[]): Promise<void> {
   await generateSW({
     globDirectory: webDir,
     // Expo puts fonts under assets/…/node_modules, which is skipped by default.
@@ -133,7 +137,7 @@ async function writeServiceWorker(webDir: string): Promise<void> {
     maximumFileSizeToCacheInBytes: 10 * 1024 * 1024,
     navigateFallback: 'index.html',
     navigateFallbackDenylist: [/^\/(api|hub|calendar|oauth|privacy|terms|contact|tv|follow|club)\b/],
-    importScripts: ['push-worker.js'],
+    importScripts,
     inlineWorkboxRuntime: true,
     sourcemap: false,
     skipWaiting: true,
