@@ -94,7 +94,11 @@ function fingerprintOf(files: string[]): string {
 }
 
 export async function compressAll(webDir: string): Promise<void> {
-  await Promise.all(filesUnder(webDir).filter((file) => /\.(js|css|html|json|wasm)$/.test(file)).map(compress));
+  await Promise.all(
+    filesUnder(webDir)
+      .filter((file) => /\.(js|css|html|json|wasm)$/.test(file))
+      .map(compress),
+  );
 }
 
 async function compress(file: string): Promise<void> {

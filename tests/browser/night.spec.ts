@@ -128,3 +128,30 @@ test('offline: the bar appears, Register is disabled and the clock runs on, mayb
   await player.context().setOffline(false);
   await expect(button(player, 'Register')).toBeEnabled();
 });
+
+test('a slow reply does not put back what the hub has since changed', async ({ phone, server }) => {
+  const club = await createClub(server, ['Ann']);
+  const night = await createTournament(club);
+  let hasStarted = false;
+  let heard;
+  async function prepare(page) {
+    heard = new Promise((resolve) =>
+      page.on('websocket', (socket) =>
+        socket.on('framereceived', ({ payload }) => /"running"/.test(payload) && resolve()),
+      ),
+    );
+    // Once the page has joined, a reply is read, then overtaken by the start, and only then delivered.
+    await page.route(`**/api/tournaments/${night.tournamentId}`, async (route) => {
+      const response = await route.fetch();
+      if (!hasStarted && server.services.groups.isWatched(`tournament:${night.tournamentId}`)) {
+        hasStarted = true;
+        await night.act({ type: 'start' });
+        await heard;
+      }
+      await route.fulfill({ response });
+    });
+  }
+  const player = await phone(club.members[0], `/tournaments/${night.tournamentId}/clock`, { prepare });
+  await expect(player.getByRole('timer')).toHaveText(/^19:5[0-7]$/);
+  await player.unrouteAll({ behavior: 'ignoreErrors' });
+});

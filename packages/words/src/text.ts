@@ -5,6 +5,11 @@ const dateFormat = keeping((locale, options?: Intl.DateTimeFormatOptions) => new
 
 export const compareNames = (a: string, b: string): number => collator().compare(a, b);
 
+export function sortedByName<Named extends { name: string }>(list: readonly Named[]): Named[] {
+  const { compare } = collator();
+  return [...list].sort((a, b) => compare(a.name, b.name));
+}
+
 /** In the reader's zone, unless `options` names one. */
 export const formatInstant = (instant: string | number | Date, options: Intl.DateTimeFormatOptions): string =>
   dateFormat(options).format(new Date(instant));

@@ -12,6 +12,7 @@ export function useFakeCamera(test) {
   const args = [
     ...launchOptions.args,
     '--use-fake-device-for-media-stream',
+    '--use-fake-ui-for-media-stream',
     `--use-file-for-fake-video-capture=${VIDEO}`,
   ];
   test.use({ launchOptions: { ...launchOptions, args } });

@@ -1,7 +1,6 @@
 // not-words: CSS
 import ranges from '@fontsource-variable/inter/unicode.json';
 import { Asset } from 'expo-asset';
-import { useEffect, useState } from 'react';
 
 const WEIGHTS = { regular: '400', semibold: '600', bold: '700' };
 
@@ -25,10 +24,5 @@ for (const [name, weight] of Object.entries(WEIGHTS)) {
 const family = (name: keyof typeof WEIGHTS): string => `Inter-${name}, system-ui, sans-serif`;
 export const FONT = { regular: family('regular'), semibold: family('semibold'), bold: family('bold') };
 
-const latin = Promise.allSettled(Object.values(FONT).map((font) => document.fonts.load(`16px ${font}`)));
-
-export function useFontsReady(): boolean {
-  const [isReady, setReady] = useState(false);
-  useEffect(() => void latin.then(() => setReady(true)), []);
-  return isReady;
-}
+/** A browser draws the text at once, and swaps the font in. */
+export const useFontsReady = (): boolean => true;

@@ -29,3 +29,4 @@ export { shieldLastTap, TapShield } from './tap-shield';
 export { Text } from './text';
 export { AlwaysDark, CARD_RADIUS, FIXED, TAB_BAR_HEIGHT, TOUCH_SIZE, type Tone, useColors } from './theme';
 export { showToast, ToastHost } from './toast';
+export { useSteady } from './use-steady';

@@ -71,7 +71,7 @@ export function Screen({
                 {title}
               </Text>
               {subtitle ? (
-                <Text variant="caption" tone="muted" numberOfLines={1}>
+                <Text variant="caption" tone="muted" numberOfLines={2}>
                   {subtitle}
                 </Text>
               ) : null}

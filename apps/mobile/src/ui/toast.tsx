@@ -1,3 +1,4 @@
+import { t } from '@poker/words';
 import { useFocusEffect } from 'expo-router';
 import { type ReactNode, useCallback, useEffect, useState } from 'react';
 import { StyleSheet, View, type ViewStyle } from 'react-native';
@@ -21,7 +22,7 @@ const useToasts = create(() => ({ toasts: [] as Toast[], clearance: 0, openSheet
 const hide = (toast: Toast): void =>
   useToasts.setState(({ toasts }) => ({ toasts: toasts.filter((one) => one !== toast) }));
 
-const offersUndo = ({ action }: Toast): boolean => action?.label === 'Undo';
+const offersUndo = ({ action }: Toast): boolean => action?.label === t('Undo');
 
 /** Replaces the last toast, except that Undo keeps its place: a chat message must not slip under a thumb on its way. */
 export function showToast(message: string, action?: Toast['action']): void {

@@ -1,11 +1,11 @@
 import type { Guest } from '@poker/client';
 import type { ActionRequest } from '@poker/rules';
 import { useFocusEffect } from 'expo-router';
-import { createContext, type ReactNode, use, useCallback, useRef, useState } from 'react';
-import { Sheet } from '../../ui';
+import { createContext, type ReactNode, use, useCallback, useMemo, useRef, useState } from 'react';
+import { Sheet, useSteady } from '../../ui';
 import { type OpenDocument, showProblem } from './open-document';
 
-interface DocumentOnScreen extends OpenDocument {
+export interface DocumentOnScreen extends OpenDocument {
   /** Shows a sheet in place of any that is open. Its content reads the document itself, and so stays current. */
   open: (title: string, content: ReactNode) => void;
   close: () => void;
@@ -32,14 +32,11 @@ export function useDocument(): DocumentOnScreen {
 
 export function DocumentProvider({ doc, children }: { doc: OpenDocument; children: ReactNode }): ReactNode {
   const [sheet, setSheet] = useState<OpenSheet | null>(null);
-  const close = (): void => setSheet(null);
-  const noteTyping = (): void =>
-    setSheet((shown) => (!shown || shown.hasChanges ? shown : { ...shown, hasChanges: true }));
   const isRecording = useRef(false);
   // Or the sheet would stay over the screen that a link in it leads to.
   useFocusEffect(useCallback(() => () => setSheet(null), []));
 
-  const act: DocumentOnScreen['act'] = async (requests, ...guests) => {
+  const act = useSteady<Parameters<DocumentOnScreen['act']>, Promise<boolean>>(async (requests, ...guests) => {
     // A double tap must not sell two rebuys.
     if (isRecording.current) return false;
     isRecording.current = true;
@@ -48,13 +45,24 @@ export function DocumentProvider({ doc, children }: { doc: OpenDocument; childre
     if (!sheet) showProblem(error);
     else setSheet(error ? { ...sheet, error } : null);
     return error === null;
-  };
+  });
+  // Opening a sheet, or typing in one, leaves the screen behind it as it is.
+  const onScreen = useMemo(
+    (): DocumentOnScreen => ({
+      ...doc,
+      act,
+      open: (title, content) => setSheet({ title, content }),
+      close: () => setSheet(null),
+      noteTyping: () => setSheet((shown) => (!shown || shown.hasChanges ? shown : { ...shown, hasChanges: true })),
+    }),
+    [doc, act],
+  );
 
   return (
-    <DocumentContext value={{ ...doc, act, close, noteTyping, open: (title, content) => setSheet({ title, content }) }}>
+    <DocumentContext value={onScreen}>
       {children}
       {sheet && (
-        <Sheet title={sheet.title} error={sheet.error} hasChanges={sheet.hasChanges} onClose={close}>
+        <Sheet title={sheet.title} error={sheet.error} hasChanges={sheet.hasChanges} onClose={onScreen.close}>
           {sheet.content}
         </Sheet>
       )}

@@ -1,6 +1,6 @@
 export { useFromOutbox, useOutbox, useOutboxSending, useQueue } from './current-outbox';
 export { deviceHome, useCovers, useDeviceHomeReady, useIsOnDevice, useLiveOnDevice } from './device-documents';
-export { DocumentProvider, useDocument } from './document-context';
+export { type DocumentOnScreen, DocumentProvider, useDocument } from './document-context';
 export { KnockoutForm, useKnockOut, useKnockOutInFull } from './knockout';
 export { NumberRow } from './number-row';
 export type { OpenDocument, Person } from './open-document';

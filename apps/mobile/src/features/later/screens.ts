@@ -4,6 +4,7 @@ export { SettingsScreen } from '../accounts/later';
 export { ChatScreen } from '../chat/later';
 export { ClubScreen, ClubsScreen, JoinScreen } from '../clubs';
 export { GamesScreen, MoveGamesScreen } from '../device-games/later';
+export { DisplayScreen } from '../display';
 export { ImportScreen, PastResultScreen } from '../history';
 export { EditLeagueScreen, LeagueScreen, NewLeagueScreen, PublicTableScreen } from '../leagues';
 export { EditTournamentScreen, NewTournamentScreen } from '../planning';

@@ -20,6 +20,8 @@ interface Props<Item> {
   header: ReactNode;
   footer?: ReactNode;
   groups: Group<Item>[];
+  /** About how many lines, titles included, fit under the header of a phone. */
+  linesInView?: number;
   keyOf: (item: Item) => string;
   renderItem: (item: Item) => ReactNode;
 }
@@ -29,7 +31,7 @@ type Line<Item> = { group: Group<Item>; index: number; item?: Item };
 const CLEAR_OF_THE_TOAST = 88;
 
 /** Titled cards of rows, of which only those in view are drawn. Empty groups are left out. */
-export function TabList<Item>({ header, footer, groups, keyOf, renderItem }: Props<Item>): ReactNode {
+export function TabList<Item>({ header, footer, groups, linesInView = 8, keyOf, renderItem }: Props<Item>): ReactNode {
   const lines = useMemo(
     () =>
       groups
@@ -43,6 +45,7 @@ export function TabList<Item>({ header, footer, groups, keyOf, renderItem }: Pro
   return (
     <Rows
       data={lines}
+      rowsInView={linesInView}
       keyExtractor={({ group, item }) => (item === undefined ? group.title : keyOf(item))}
       getItemType={({ item }) => (item === undefined ? 'title' : 'row')}
       renderItem={({ item: { group, index, item } }) =>

@@ -16,7 +16,6 @@ import { Guard } from './guard';
 import { OfflineBar } from './offline-bar';
 
 void SplashScreen.preventAutoHideAsync();
-keepAppOnDevice();
 
 export function RootLayout(): ReactNode {
   const { background, surface, text, line, accent } = useColors();
@@ -24,7 +23,9 @@ export function RootLayout(): ReactNode {
   // What stands beside the screens has words too.
   useLanguage(({ locale }) => locale);
   useEffect(() => {
-    if (isReady) void SplashScreen.hideAsync();
+    if (!isReady) return;
+    void SplashScreen.hideAsync();
+    keepAppOnDevice();
   }, [isReady]);
   const colors = { background, card: surface, text, border: line, primary: accent, notification: accent };
 

@@ -1,1 +1,3 @@
-export { DisplayScreen as default } from '../../../features/display';
+import { laterScreen } from '../../../features/later';
+
+export default laterScreen('DisplayScreen');

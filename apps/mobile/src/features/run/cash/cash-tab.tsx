@@ -75,6 +75,7 @@ export function CashTab({ top }: TabProps): ReactNode {
         { title: t('To pay'), items: inOrder.filter(({ owed }) => owed !== 0) },
         { title: t('Nothing owed'), items: inOrder.filter(({ owed }) => owed === 0) },
       ]}
+      linesInView={4}
       keyOf={({ playerId }) => playerId}
       renderItem={(account) => <AccountRow account={account} />}
     />

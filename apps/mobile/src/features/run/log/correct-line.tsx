@@ -32,7 +32,7 @@ const FORMS = { who: SomebodyElse, what: Fix, when: AnotherTime };
 export function CorrectLine({ row }: { row: LogRow }): ReactNode {
   return (
     <>
-      <Text variant="strong">{row.words}</Text>
+      <Text variant="strong">{row.words()}</Text>
       <Proposal>{(propose) => <Choices row={row} propose={propose} />}</Proposal>
     </>
   );

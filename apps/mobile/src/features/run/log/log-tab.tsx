@@ -14,7 +14,7 @@ export function LogTab({ top }: TabProps): ReactNode {
   const doc = useDocument();
   const [search, setSearch] = useState('');
   const unsent = new Set(useQueue()?.map(({ id }) => id));
-  const lines = logRows(doc, unsent).filter(({ words }) => matches(words, search));
+  const lines = logRows(doc, unsent).filter(({ words }) => !search || matches(words(), search));
   const addMissed = (
     <RowButton label={t('Add missed')} onPress={() => doc.open(t('Something was missed'), <MissedForm />)} />
   );
@@ -30,7 +30,7 @@ export function LogTab({ top }: TabProps): ReactNode {
       keyOf={({ id }) => id}
       renderItem={(line) => (
         <ListItem
-          title={line.words}
+          title={line.words()}
           tone={line.isUndone ? 'muted' : undefined}
           detail={[formatTime(line.atMs), line.actorId && doc.nameOf(line.actorId), ...line.notes]
             .filter(Boolean)

@@ -18,7 +18,8 @@ export interface LogRow extends Moment {
   action: LineAction;
   /** Of something that happened in the room, and has not been undone. */
   play?: Play;
-  words: string;
+  /** Worded when asked for, since few of a long log's rows are ever in view. */
+  words: () => string;
   isUndone: boolean;
   notes: string[];
 }
@@ -55,7 +56,17 @@ export function logRows(doc: OpenDocument, unsent: ReadonlySet<string>): LogRow[
         unsent.has(id) && t('Not sent yet'),
       ].flatMap((note) => note || []);
       return [
-        { id, atMs, seq, actorId: line.actorId, action, play, words: describeAction(action, doc), isUndone, notes },
+        {
+          id,
+          atMs,
+          seq,
+          actorId: line.actorId,
+          action,
+          play,
+          words: () => describeAction(action, doc),
+          isUndone,
+          notes,
+        },
       ];
     })
     .reverse()

@@ -1,11 +1,11 @@
 import type { Entry } from '@poker/contract';
 import { drawAlternate, purchaseRefusal, tableAdvice } from '@poker/rules';
 import { alternateLabel, formatPlace, formatSeat, prizesInKind, t, tAs } from '@poker/words';
-import type { ReactNode } from 'react';
+import { memo, type ReactNode } from 'react';
 import { View } from 'react-native';
 import { serverNow } from '../../../data';
-import { Avatar, ListItem, Row } from '../../../ui';
-import { type OpenDocument, type Person, useDocument } from '../../document';
+import { Avatar, ListItem, Row, type Tone, useSteady } from '../../../ui';
+import { type DocumentOnScreen, type OpenDocument, type Person, useDocument } from '../../document';
 import { RowButton } from '../row-button';
 import { purchaseLabel } from './payment-form';
 import { useOpenPlayer } from './player-sheet';
@@ -17,56 +17,68 @@ interface Props {
   onActed: () => void;
 }
 
+interface Move {
+  label: string;
+  tone: Tone;
+  make: () => unknown;
+}
+
 export function PlayerRow({ person, entry, knockOut, onActed }: Props): ReactNode {
   const doc = useDocument();
-  const { floor, act } = doc;
-  const { id: playerId, name } = person;
   const openPlayer = useOpenPlayer();
-  const player = floor.players.get(playerId);
-  const purchase = { type: player ? 'rebuy' : 'checkIn', playerId } as const;
-  const isIn = player && !player.out;
-  const isAlternate = doc.tournament.alternates?.includes(playerId);
-
-  function press(work: () => unknown): () => void {
-    return () => {
-      onActed();
-      work();
-    };
-  }
-
+  const move = nextMoveOf(person.id, doc, knockOut);
+  const press = (work: () => unknown) => (): void => {
+    onActed();
+    work();
+  };
   return (
-    <Row>
-      <View style={{ flex: 1 }}>
-        <ListItem
-          title={name}
-          detail={detailOf(person, entry, doc)}
-          leading={<Avatar name={name} />}
-          trailing={false}
-          onPress={press(() => openPlayer(playerId))}
-        />
-      </View>
-      {isAlternate && tableAdvice(floor)?.kind === 'alternates' && (
-        <RowButton
-          label={tAs('a player', 'Seat')}
-          subject={name}
-          tone="good"
-          onPress={press(() => act(drawAlternate(floor, playerId, Math.random)))}
-        />
-      )}
-      {isIn && !isAlternate && !floor.ending && (
-        <RowButton label={t('Out')} subject={name} tone="bad" onPress={press(() => knockOut(playerId))} />
-      )}
-      {!isIn && !purchaseRefusal(floor, purchase, serverNow()) && (
-        <RowButton
-          label={purchaseLabel(purchase.type, floor)}
-          subject={name}
-          tone="good"
-          onPress={press(() => act(purchase))}
-        />
-      )}
-    </Row>
+    <DrawnRow
+      name={person.name}
+      detail={detailOf(person, entry, doc)}
+      label={move?.label}
+      tone={move?.tone}
+      onOpen={useSteady(press(() => openPlayer(person.id)))}
+      onMove={useSteady(press(() => move?.make()))}
+    />
   );
 }
+
+/** What the row's one button does. */
+function nextMoveOf(
+  playerId: string,
+  { floor, tournament, act }: DocumentOnScreen,
+  knockOut: Props['knockOut'],
+): Move | null {
+  const player = floor.players.get(playerId);
+  if (tournament.alternates?.includes(playerId)) {
+    const make = (): unknown => act(drawAlternate(floor, playerId, Math.random));
+    return tableAdvice(floor)?.kind === 'alternates' ? { label: tAs('a player', 'Seat'), tone: 'good', make } : null;
+  }
+  if (player && !player.out)
+    return floor.ending ? null : { label: t('Out'), tone: 'bad', make: () => knockOut(playerId) };
+  const purchase = { type: player ? 'rebuy' : 'checkIn', playerId } as const;
+  if (purchaseRefusal(floor, purchase, serverNow())) return null;
+  return { label: purchaseLabel(purchase.type, floor), tone: 'good', make: () => act(purchase) };
+}
+
+interface DrawnProps extends Partial<Omit<Move, 'make'>> {
+  name: string;
+  detail: string;
+  onOpen: () => void;
+  onMove: () => void;
+}
+
+/** Most taps change one row, or none. */
+const DrawnRow = memo(
+  ({ name, detail, label, tone, onOpen, onMove }: DrawnProps): ReactNode => (
+    <Row>
+      <View style={{ flex: 1 }}>
+        <ListItem title={name} detail={detail} leading={<Avatar name={name} />} trailing={false} onPress={onOpen} />
+      </View>
+      {label && <RowButton key={label} label={label} subject={name} tone={tone} onPress={onMove} />}
+    </Row>
+  ),
+);
 
 function detailOf(
   { id, isGuest }: Person,

@@ -1,6 +1,6 @@
 import type { Entry } from '@poker/contract';
 import { drawAll, LIMITS, plainName } from '@poker/rules';
-import { compareNames, t } from '@poker/words';
+import { sortedByName, t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { matches, newId } from '../../../data';
 import { Button, EmptyState, hasKeyboard, SearchField, Text } from '../../../ui';
@@ -29,10 +29,10 @@ export function PlayersTab({ top, searchRef }: TabProps): ReactNode {
   const name = search.replace(/\s+/g, ' ').trim();
 
   const entries = new Map(tournament.entries.map((entry) => [entry.playerId, entry]));
-  const found = [...people.values()]
-    .filter((person) => matches(person.name, name))
-    .sort((a, b) => compareNames(a.name, b.name))
-    .map((person) => ({ ...person, entry: entries.get(person.id) }));
+  const found = sortedByName([...people.values()].filter((person) => matches(person.name, name))).map((person) => ({
+    ...person,
+    entry: entries.get(person.id),
+  }));
   const inState = (...states: Entry['state'][]): Listed[] =>
     found.filter(({ entry }) => states.includes(entry?.state ?? 'unregistered'));
 

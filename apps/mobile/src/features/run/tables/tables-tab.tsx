@@ -31,6 +31,7 @@ export function TablesTab({ top }: TabProps): ReactNode {
   return (
     <TabList
       header={top}
+      linesInView={4}
       groups={tables.map((table) => ({
         title: t('Table {tableNo} · {count, plural, one {# player} other {# players}}', {
           tableNo: table.tableNo,
