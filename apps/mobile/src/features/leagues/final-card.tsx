@@ -18,7 +18,7 @@ export function FinalCard({ table: { items, kitty, final, me }, onCreate }: Prop
   const nameOf = (id: string): string => items.find(({ playerId }) => playerId === id)?.name ?? '';
   const label = final
     ? t('Final · {day}', { day: formatDay(final.startsAt, { month: 'long' }) })
-    : t('End of the season');
+    : t('At stake this season');
   return (
     <Felt>
       <Text variant="label" tone="muted">
