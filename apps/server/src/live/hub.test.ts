@@ -1,3 +1,4 @@
+import { randomUUID } from 'node:crypto';
 import { once } from 'node:events';
 import { HubConnectionBuilder, LogLevel } from '@microsoft/signalr';
 import { applyUpdate } from '@poker/client';
@@ -66,6 +67,26 @@ test('updates carry only what changed, and bring a copy to what REST says', asyn
   expect(heard.ofType('tournament').at(-1)).toEqual(expect.not.objectContaining({ details: expect.anything() }));
   expect(heard.ofType('tournament').at(-1).entries).toMatchObject([{ name: 'Ana', tableNo: 2, seatNo: 5 }]);
   expect(applyUpdate(first, heard.ofType('tournament').at(-1))).toBeNull();
+});
+
+test('a pause sends no entry, and the finish only the last two, yet a copy ends as REST says', async () => {
+  const night = await createTournament(club);
+  const guests = ['Gus', 'Hal', 'Ivy', 'Jo'].map((name) => ({ id: randomUUID(), name }));
+  const out = (index) => ({ type: 'eliminate', playerIds: [guests[index].id] });
+  const checkIns = guests.map(({ id }) => ({ type: 'checkIn', playerId: id }));
+  await night.sync([...checkIns, { type: 'start' }, { type: 'closeEntries' }, out(3), out(2)], guests);
+  const first = await night.view();
+  const heard = await watch(club.host, `tournament:${night.tournamentId}`);
+  const copy = () => heard.ofType('tournament').reduce(applyUpdate, first);
+  async function entriesSentBy(action) {
+    await night.act(action);
+    const { version, entries } = await night.view();
+    await eventually(() => copy().version).toBe(version);
+    expect(new Set(copy().entries)).toEqual(new Set(entries));
+    return heard.ofType('tournament').at(-1).entries.length;
+  }
+  expect([await entriesSentBy({ type: 'pause' }), await entriesSentBy(out(1))]).toEqual([0, 2]);
+  expect(await entriesSentBy({ type: 'undo', actionId: copy().lastActionId })).toBe(4);
 });
 
 test('a seated player is notified over the open connection', async () => {

@@ -1,5 +1,5 @@
 import { expect, test } from 'vitest';
-import { FORMULA_PRESETS, formulaProblem, nightScorer, scorer, standings } from '../index';
+import { FORMULA_PRESETS, formulaProblem, latestStandings, nightScorer, scorer, standings } from '../index';
 
 const TEN_PLACES = [25, 18, 15, 12, 10, 8, 6, 4, 2, 1];
 
@@ -149,4 +149,14 @@ test('extra points need no formula, and are rounded after the multiplier', () =>
   expect(points({ lastWinnerPoints: 4 }, { lastWinnerIds: ['C'] })).toEqual([12, 7, 0]);
   expect(points({ lastWinnerPoints: 4 }, { lastWinnerIds: ['A'] })).toEqual([14, 5, 0]);
   expect(points({ decimals: 0 }, { multiplier: 1.5 })).toEqual([15, 8, 0]);
+});
+
+test('the latest standings are those that ranking every round ends with', () => {
+  const weeks = ['abc', 'bcd', 'dab', 'cea', 'fbe'];
+  const adjustments = [0, 1, 2, 3, 4, 5].map((round) => ({ playerId: 'abcdeg'[round], points: 2 * round - 3, round }));
+  const shown = (table) => new Set(table.map(({ ranksByRound, ...row }) => row));
+  for (const count of [0, 1, 2, 3, 4, 5]) {
+    const season = seasonOf(weeks.slice(0, count), { adjustments, bestOf: 2 });
+    expect(shown(latestStandings(season))).toEqual(shown(standings(season)));
+  }
 });

@@ -72,6 +72,22 @@ export function standings(season: Season): Standing[] {
   });
 }
 
+export type LatestStanding = Omit<Standing, 'ranksByRound'>;
+
+/** For when no chart is wanted. The earlier rounds count as one, so the table is sorted twice and not after each. */
+export function latestStandings(season: Season): LatestStanding[] {
+  const merged = season.rounds.length - 1;
+  if (merged < 2) return standings(season);
+  return standings({
+    ...season,
+    rounds: [season.rounds.slice(0, merged).flat(), ...season.rounds.slice(merged)],
+    adjustments: season.adjustments.map(({ round = 0, ...one }) => ({
+      ...one,
+      round: Math.max(0, round - merged + 1),
+    })),
+  });
+}
+
 interface Tally {
   playerId: string;
   scores: Score[];

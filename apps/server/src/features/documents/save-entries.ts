@@ -1,3 +1,4 @@
+import { isDeepStrictEqual } from 'node:util';
 import { type FloorEntry, OFF_THE_FLOOR } from '@poker/rules';
 import { sql } from 'drizzle-orm';
 import type { Db } from '../../db/database';
@@ -66,5 +67,10 @@ export async function saveEntries(
 const isEliminated = ({ floorState }: FloorEntry): boolean => floorState === 'eliminated';
 
 function differs(entry: FloorEntry, old: FloorEntry | undefined): boolean {
-  return !old || (Object.keys(entry) as (keyof FloorEntry)[]).some((key) => entry[key] !== old[key]);
+  return (
+    !old ||
+    (Object.keys(entry) as (keyof FloorEntry)[]).some(
+      (key) => entry[key] !== old[key] && !isDeepStrictEqual(entry[key], old[key]),
+    )
+  );
 }

@@ -1,1 +1,2 @@
 export { historyFeature } from './routes';
+export { loadFinished } from './stored';

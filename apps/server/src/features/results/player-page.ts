@@ -18,11 +18,7 @@ export async function loadPlayerPage(db: Db, reader: Member, playerId: string): 
     .from(players)
     .where(and(eq(players.id, playerId), eq(players.clubId, reader.clubId)));
   const isTheirs = (row: { playerId: string }): boolean => row.playerId === playerId;
-  const isEither = (row: { playerId: string }): boolean => isTheirs(row) || row.playerId === reader.playerId;
-  const nights = (await clubNights(db, reader)).map((night) => ({
-    ...night,
-    finishes: night.finishes.filter(isEither),
-  }));
+  const nights = await clubNights(db, reader, [playerId, reader.playerId]);
   const results = nights
     .flatMap(({ finishes, ...night }) =>
       finishes.filter(isTheirs).map(({ place, winnings }) => ({ ...night, place, hasPrize: winnings > 0 })),

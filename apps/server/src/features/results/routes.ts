@@ -4,11 +4,11 @@ import { loadMyResults } from './my-results';
 import { loadPlayerPage } from './player-page';
 import { loadRecords } from './records';
 
-export const resultsFeature: Feature = ({ db }) => ({
+export const resultsFeature: Feature = ({ db, longWork }) => ({
   handlers: {
     'GET /me/results': ({ session, query }) => loadMyResults(db, session.userId, query),
     'GET /tournaments/:tournamentId/my-night': ({ tournamentId, member }) => loadMyNight(db, tournamentId, member),
     'GET /clubs/:clubId/players/:playerId': ({ member, playerId }) => loadPlayerPage(db, member, playerId),
-    'GET /clubs/:clubId/records': ({ member }) => loadRecords(db, member),
+    'GET /clubs/:clubId/records': ({ member }) => loadRecords(db, longWork, member),
   },
 });

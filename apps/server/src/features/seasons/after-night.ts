@@ -1,12 +1,20 @@
 import type { LeagueShare } from '@poker/contract';
-import { type Floor, nightScorer, resultsSoFar, type Score, type Standing, stakesOf, standings } from '@poker/rules';
+import {
+  type Floor,
+  type LatestStanding,
+  latestStandings,
+  nightScorer,
+  resultsSoFar,
+  type Score,
+  stakesOf,
+} from '@poker/rules';
 import type { LoadedSeason } from './season';
 
 export interface LeagueAfterNight {
   /** The night's own. */
   scores: Score[];
   /** Each `trend` is the move that this night makes. */
-  table: Standing[];
+  table: LatestStanding[];
 }
 
 /**
@@ -24,11 +32,11 @@ export function leagueAfterNight(
   if (round.isFinished || !floor) {
     const soFar = rounds.slice(0, rounds.indexOf(round) + 1).filter(({ isFinished }) => isFinished);
     const given = adjustments.filter(({ countsFrom }) => countsFrom === null || countsFrom < round.startsAt);
-    const table = standings({ ...season, rounds: soFar.map(({ scores }) => scores), adjustments: given });
+    const table = latestStandings({ ...season, rounds: soFar.map(({ scores }) => scores), adjustments: given });
     return { scores: round.scores, table };
   }
   const scores = nightScorer(league)({ ...stakesOf(floor), ...round }, resultsSoFar(floor, nextOutId));
-  return { scores, table: standings({ ...season, rounds: [...season.rounds, scores] }) };
+  return { scores, table: latestStandings({ ...season, rounds: [...season.rounds, scores] }) };
 }
 
 /** What the night gives one player, with no rank for one who has left the table. */
