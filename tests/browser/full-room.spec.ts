@@ -15,7 +15,7 @@ test('a helper runs a full room: a pasted list, alternates, a count, the bubble 
     payoutPercents: [30, 20, 15, 15, 10, 10],
   });
   const host = await phone(club.host, runScreen(night));
-  await tap(host, 'Tournament options', 'Helpers', 'Hal');
+  await tap(host, 'Tournament options', /^Tables, chips/, 'Helpers', 'Hal');
   await expect(button(host, 'Remove: Hal')).toBeVisible();
   await look(host, 'helpers');
 

@@ -28,7 +28,7 @@ test('a progressive night with the club’s own table, a kitty, an early bird an
   await night.sync(guests.slice(0, 3).map((playerId) => ({ type: 'checkIn', playerId })));
   await night.sync([{ type: 'start' }, { type: 'checkIn', playerId: guests[3] }]);
   await page.goto(runScreen(night));
-  await tap(page, 'Tournament options', 'Give extra chips');
+  await tap(page, 'Tournament options', /^Tables, chips/, 'Give extra chips');
   await button(sheet(page), 'Dee').click();
   await field(page, 'Extra chips').fill('1000');
   await tap(page, 'Give extra chips');

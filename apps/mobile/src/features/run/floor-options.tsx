@@ -1,6 +1,7 @@
 import { hasRole, tablesOf } from '@poker/rules';
 import { settingLabel, t } from '@poker/words';
 import type { ReactNode } from 'react';
+import { View } from 'react-native';
 import { hasKeyboard, ListItem } from '../../ui';
 import { Armchair, ClipboardPaste, Coins, Hand, Keyboard, Layers, Plus, Printer, UserCog } from '../../ui/icons';
 import { ChipPlan } from '../chips';
@@ -14,8 +15,30 @@ import { PrintSheet } from './print/print-sheet';
 import { RoomSheet } from './tables/room-sheet';
 import { useAreEntriesOpen } from './use-entries-open';
 
-/** What only some nights need, each offered while it applies. */
+/** What only some nights need. A plain one has it all behind one row. */
 export function FloorOptions(): ReactNode {
+  const { tournament, settings, open } = useDocument();
+  if (settings.tableCount || settings.chipSet || tournament.me.role === 'helper') return <Options />;
+  const title = t('Tables, chips and paper');
+  return (
+    <ListItem
+      icon={Layers}
+      title={title}
+      detail={t('And more for a big night')}
+      onPress={() =>
+        open(
+          title,
+          <View>
+            <Options />
+          </View>,
+        )
+      }
+    />
+  );
+}
+
+/** Each is offered while it applies. */
+function Options(): ReactNode {
   const { tournament, floor, settings, act, open } = useDocument();
   const isOpen = useAreEntriesOpen();
   const isInClub = !useIsOnDevice(tournament.id);

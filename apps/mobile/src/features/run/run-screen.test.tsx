@@ -52,7 +52,7 @@ test('the structure goes to the phone’s printer', async () => {
     'GET /clubs/c/players': { items: players },
   };
   await renderApp({ 'tournaments/[tournamentId]/run': RunScreen }, { url: '/tournaments/t/run', replies });
-  for (const name of ['Tournament options', 'Print or save as PDF', 'Print: Blind structure'])
+  for (const name of ['Tournament options', /^Tables, chips/, 'Print or save as PDF', 'Print: Blind structure'])
     fireEvent.press(await screen.findByRole('button', { name }));
   expect(printAsync.mock.calls).toMatchObject([[{ html: expect.stringContaining('<td>1</td><td>50 / 100</td>') }]]);
 });

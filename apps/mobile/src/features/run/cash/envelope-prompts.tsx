@@ -1,4 +1,4 @@
-import { envelopesOf, isPlay, missedDraws, sum } from '@poker/rules';
+import { envelopesOf, missedDraws, playsIn, sum } from '@poker/rules';
 import { describeAction, describeDraw, formatList, t } from '@poker/words';
 import { type ReactNode, useMemo } from 'react';
 import { showFailure } from '../../../data';
@@ -60,15 +60,15 @@ function Redrawn(): ReactNode {
   const outbox = useOutbox();
   const noted = useFromOutbox((held) => held.notedIn(tournamentId)) ?? [];
   return doc.ledger.log.map(({ id, actorId, action, decided }) => {
-    const isRedrawn = isPlay(action) && action.type === 'eliminate' && action.isRedrawn && !decided?.sameAs;
-    if (!isRedrawn || actorId !== me.playerId || noted.includes(id)) return null;
+    const redrawn = playsIn(action).find((play) => 'isRedrawn' in play);
+    if (!redrawn || decided?.sameAs || actorId !== me.playerId || noted.includes(id)) return null;
     return (
       <Prompt
         key={id}
         icon={Mail}
         tone="bad"
-        title={envelopesOf(action).length > 0 ? t('The envelope was drawn again') : t('No envelope was due')}
-        detail={t('Another device knew more. It is now “{line}”.', { line: describeAction(action, doc) })}
+        title={envelopesOf(redrawn).length > 0 ? t('A new envelope was drawn') : t('No envelope was due')}
+        detail={t('Another device knew more. It is now “{line}”.', { line: describeAction(redrawn, doc) })}
       >
         <RowButton label={t('OK')} onPress={() => outbox?.note(tournamentId, [id]).catch(showFailure)} />
       </Prompt>
