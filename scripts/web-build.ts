@@ -1,3 +1,4 @@
+import { exec } from 'node:child_process';
 import { createHash } from 'node:crypto';
 import {
   copyFileSync,
@@ -15,7 +16,7 @@ import { join, relative } from 'node:path';
 import { promisify } from 'node:util';
 import { brotliCompress, gzip } from 'node:zlib';
 import { generateSW } from 'workbox-build';
-import { EXPO_ENV, ROOT, run } from './run';
+import { EXPO_ENV, ROOT } from './run';
 import { buildTv } from './tv-build';
 import { TRANSLATED } from './words/catalogues';
 
@@ -56,6 +57,7 @@ export async function buildWeb(webDir: string, basePath: string, fingerprint = f
   // Built aside and moved into place, so that a failed build leaves the last one whole.
   const draft = `${webDir}-draft`;
   await exportWeb(join(ROOT, 'apps/mobile'), draft, { basePath });
+  console.log('Building the TV’s pages, and compressing…');
   finishPage(draft, basePath, fingerprint.slice(0, 16));
   await writeServiceWorker(draft, ['push-worker.js']);
   // After the service worker has listed the app's files, which these are not.
@@ -71,9 +73,11 @@ export async function exportWeb(projectDir: string, webDir: string, { basePath =
   // Metro caches in the temporary folder, where another project's routes could be picked up.
   const TMPDIR = join(ROOT, 'node_modules/.cache', cache);
   mkdirSync(TMPDIR, { recursive: true });
-  await run(`npx expo export --platform web --output-dir "${webDir}"`, {
+  // Its list of assets is of no use to anyone. A failure's message has what it printed as errors.
+  await promisify(exec)(`npx expo export --platform web --output-dir "${webDir}"`, {
     cwd: projectDir,
-    env: { ...EXPO_ENV, TMPDIR, BASE_PATH: basePath },
+    env: { ...process.env, ...EXPO_ENV, TMPDIR, BASE_PATH: basePath },
+    maxBuffer: Number.POSITIVE_INFINITY,
   });
 }
 

@@ -1,6 +1,7 @@
 import { once } from 'node:events';
 import { connect, createServer } from 'node:net';
-import { applyUpdate, Live } from '@poker/client';
+import { Live, refetchHeld, updateHeld } from '@poker/client';
+import { QueryClient, QueryObserver } from '@tanstack/query-core';
 import { expect, onTestFinished } from 'vitest';
 import { apiFor, createClub, createTournament, listen } from '../../apps/server/src/testing';
 import { startCluster } from '../../scripts/postgres';
@@ -35,28 +36,25 @@ async function balancer(servers) {
   };
 }
 
-/** Keeps a copy of a tournament as the app does: fetched on joining or after a gap, and otherwise updated. */
+/** A tournament on screen, held and kept up to date by the app's own code. */
 async function follow({ api, hub }, { token }, tournamentId) {
-  const phone = { held: null, isWanted: true };
-  async function fetchAfresh() {
-    const fetched = await apiFor(api, token)('GET /tournaments/:tournamentId', { tournamentId }).catch(() => null);
-    if (!fetched && phone.isWanted) setTimeout(fetchAfresh, 100);
-    if (fetched?.version >= (phone.held?.version ?? 0)) phone.held = fetched;
-  }
+  const [cache, queryKey] = [new QueryClient(), [tournamentId]];
+  const queryFn = () => apiFor(api, token)('GET /tournaments/:tournamentId', { tournamentId });
+  const screen = new QueryObserver(cache, { queryKey, queryFn, retry: true, retryDelay: 100 });
   const live = new Live({
     serverUrl: hub.url,
     token,
-    onJoined: fetchAfresh,
-    onEvent(event) {
-      const updated = event.type === 'tournament' && phone.held && applyUpdate(phone.held, event);
-      if (updated) phone.held = updated;
-      else void fetchAfresh();
-    },
+    onJoined: () => refetchHeld(cache, () => true),
+    onEvent: (event) =>
+      event.type === 'tournament'
+        ? updateHeld(cache, queryKey, event)
+        : event.type === 'stale' && refetchHeld(cache, () => true),
   });
-  onTestFinished(() => Object.assign(phone, { isWanted: false }) && live.stop());
+  onTestFinished(screen.subscribe(() => undefined));
+  onTestFinished(() => live.stop());
   live.watch(`tournament:${tournamentId}`);
   await live.start();
-  return phone;
+  return screen;
 }
 
 onPostgres('two servers share a night: actions cross, notices come once, and a removal holds on both', async () => {
@@ -122,7 +120,7 @@ onPostgres(
       const id = crypto.randomUUID();
       await eventually(() => night.act({ id, type: 'eliminate', playerIds: [playerId] })).toBe(id);
       const { version, entries } = await night.view();
-      await eventually(() => phones.map(({ held }) => held)).toMatchObject(
+      await eventually(() => phones.map((phone) => phone.getCurrentResult().data)).toMatchObject(
         phones.map(() => ({ version, playersLeft, entries })),
       );
     }

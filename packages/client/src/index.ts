@@ -1,6 +1,7 @@
 export * from './api';
 export * from './api-error';
 export * from './device-home';
+export * from './held';
 export * from './home';
 export * from './live';
 export * from './outbox';

@@ -1,4 +1,4 @@
-import { ApiError } from '@poker/client';
+import { ApiError, refetchHeld } from '@poker/client';
 import type { ReadRoute } from '@poker/contract';
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import { createAsyncStoragePersister } from '@tanstack/query-async-storage-persister';
@@ -75,14 +75,5 @@ export function clearCache(): void {
 export const refresh = (...routes: ReadRoute[]): Promise<void> =>
   refreshWhere(({ queryKey }) => routes.length === 0 || routes.includes(queryKey[0] as ReadRoute));
 
-export async function refreshWhere(predicate: (query: Query) => boolean): Promise<void> {
-  // A first load is not restarted by invalidation, yet may have been read before the change.
-  for (const { state, promise, queryKey } of queryClient.getQueryCache().findAll({ predicate })) {
-    if (state.fetchStatus !== 'fetching' || state.data !== undefined) continue;
-    promise?.then(
-      () => queryClient.invalidateQueries({ queryKey, exact: true }),
-      () => undefined,
-    );
-  }
-  await queryClient.invalidateQueries({ predicate });
-}
+export const refreshWhere = (predicate: (query: Query) => boolean): Promise<void> =>
+  refetchHeld(queryClient, predicate);
