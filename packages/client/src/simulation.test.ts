@@ -139,6 +139,8 @@ class Evening {
       ...doubles.flatMap((play) => (isOneThing(play) ? [] : playersOf(play.action))),
       ...log.flatMap(({ action }) => (action.isReseated ? action.playerId : [])),
       ...log.flatMap(({ action }) => playsIn(action).flatMap((play) => (play.isRedrawn ? play.playerIds : []))),
+      // A late clock action lapses after a reopening's pause, which staff see on the clock itself.
+      ...log.flatMap(({ action, decided }) => (decided?.isOvertaken ? action.type : [])),
       ...missedDraws(this.room.ledger).flatMap(({ knockout }) => knockout.playerIds),
       ...(floor.areSeatsDrawn ? playersStillIn(floor).flatMap(({ id, seat }) => (seat ? [] : id)) : []),
       ...unfixed.flatMap(({ action, actionId }) =>
