@@ -53,9 +53,12 @@ export async function csvFile(
   const delimiter = decimalMarkOf(languageOf(locale)) === ',' ? ';' : ',';
   const escapeFormulae = /^(?!-\d+([.,]\d+)?$)[=+\-@\t\r]/;
   const portions = portionsOf([fields, ...data], ROWS_AT_ONCE, () => 1);
-  const lines = await mapPaced(portions, (rows) => `${Papa.unparse(rows, { delimiter, escapeFormulae })}\r\n`);
+  // As bytes, because V8 puts off joining the pieces of a string until it is read, and would then join them all at once.
+  const lines = await mapPaced(portions, (rows) =>
+    Buffer.from(`${Papa.unparse(rows, { delimiter, escapeFormulae })}\r\n`),
+  );
   return {
     fileName: `${inLocale(locale, title).replace(/[^\p{L}\d]+/gu, '-')}.csv`,
-    csv: `\ufeff${lines.join('')}`,
+    csv: `\ufeff${Buffer.concat(lines)}`,
   };
 }

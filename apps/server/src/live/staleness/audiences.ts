@@ -51,6 +51,11 @@ const codesIn = (table: string, tournamentIds: Ids): Ids => lookUp('code', table
 /** Those who hold a link to one of these tournaments, which a screen does to the one that it shows. */
 export const displaysOf = (tournamentIds: Ids): Audience =>
   linkHolders('display', `${codesIn('display_links', tournamentIds)} union ${codesIn('guest_links', tournamentIds)}`);
+
+// A join, so that a club with years of tournaments and few links is not read through for each row that changes.
+const codesOfClubs = (table: string, clubIds: Ids): Ids =>
+  lookUp('code', `${table} join tournaments on tournaments.id = tournament_id`, 'club_id', clubIds);
+
 export const displays = (clubIds: Ids): Audience =>
-  `${displaysOf(lookUp('id', 'tournaments', 'club_id', clubIds))}
+  `${linkHolders('display', `${codesOfClubs('display_links', clubIds)} union ${codesOfClubs('guest_links', clubIds)}`)}
     union ${linkHolders('screen', lookUp('code', 'screens', 'club_id', clubIds))}`;
