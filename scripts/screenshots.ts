@@ -18,7 +18,7 @@ const dataDir = await mkdtemp(join(tmpdir(), 'poker-screens-'));
 const server = await startServer({ port: 0, host: '127.0.0.1', dataDir, webDir: WEB_DIR, logLevel: 'error', env: {} });
 const origin = `http://127.0.0.1:${server.port}`;
 const signIns = await stageDemo(origin);
-const signIn = async (who: keyof typeof signIns): Promise<string> =>
+const signIn = async (who: 'staff' | 'player'): Promise<string> =>
   (await createApi({ serverUrl: () => origin })('POST /auth/sign-in', { body: signIns[who] })).token;
 const [staff, player] = [await signIn('staff'), await signIn('player')];
 const [tonight] = (await createApi({ serverUrl: () => origin, token: () => staff })('GET /me/tournaments')).items;

@@ -38,9 +38,11 @@ export async function serveDemo({ port, host, showsQrCode, webDir, logLevel }: C
   try {
     const server = await start(config);
     const { stageDemo } = await import('../demo');
-    const { staff, player } = await stageDemo(localUrl(config, server.port));
+    const url = localUrl(config, server.port);
+    const { staff, player, paths } = await stageDemo(url);
     console.log('\nThis is a sample club, and is thrown away when you stop.');
     console.log(`  Staff   ${staff.email}   ${staff.password}\n  Player  ${player.email}  ${player.password}`);
+    console.log(`  TV      ${url}${paths.tv}\n  Public  ${url}${paths.publicPage}`);
     console.log(describeAddresses(config, server.port));
     await stopped;
     await server.stop();

@@ -93,7 +93,7 @@ function Result({ page, result, isOpen }: { page: Page; result: Page['results'][
   const lines = result.lines.map(({ place, name, points, winnings }) => ({
     rank: formatChips(place),
     label: name ?? t('Anonymous'),
-    value: [points && `+${formatDecimal(points)}`, winnings && formatMoney(winnings, currency)]
+    value: [points && `${points > 0 ? '+' : ''}${formatDecimal(points)}`, winnings && formatMoney(winnings, currency)]
       .filter(Boolean)
       .join(' · '),
   }));

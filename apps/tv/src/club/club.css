@@ -83,6 +83,9 @@
   font-weight: 700;
   line-height: 1.05;
 }
+.paper span {
+  display: block;
+}
 .paper h2 {
   margin: 6mm 0;
   font-size: 20pt;
@@ -98,6 +101,9 @@
   font-size: 16pt;
 }
 @media print {
+  .paper main {
+    padding: 0;
+  }
   .paper button {
     display: none;
   }

@@ -4,7 +4,7 @@ import { t } from '@poker/words';
 import type { VNode } from 'preact';
 import { useEffect, useState } from 'preact/hooks';
 import { newId } from '../data/new-code';
-import { api, nullIfUnknown } from '../data/server';
+import { api, nullIf } from '../data/server';
 
 const NAME_KEY = 'poker.followedName';
 
@@ -30,17 +30,18 @@ export function SeatRequest({ code, page, game: { key, takesRequests } }: Props)
   const [failure, setFailure] = useState('');
   const showFailure = (error: Error): void => setFailure(error.message);
 
-  // The schedule is fetched again whenever a request is answered.
-  useEffect(() => {
+  function loadStatus(): void {
     const requestId = localStorage.getItem(idKey);
     if (!requestId) return;
     api('GET /pages/:code/requests/:requestId', { code, requestId })
-      .catch(nullIfUnknown)
+      .catch(nullIf('not-found'))
       .then(
         (reply) => setStatus(reply?.status ?? null),
         () => undefined,
       );
-  }, [page.schedule]);
+  }
+  // The schedule is fetched again whenever a request is answered.
+  useEffect(loadStatus, [page.schedule]);
 
   function ask(event: Event): void {
     event.preventDefault();
@@ -57,7 +58,8 @@ export function SeatRequest({ code, page, game: { key, takesRequests } }: Props)
   function takeBack(): void {
     api('DELETE /pages/:code/requests/:requestId', { code, requestId: localStorage.getItem(idKey) ?? '' }).then(() => {
       setName(null);
-      setStatus(null);
+      // The host may have answered first.
+      loadStatus();
     }, showFailure);
   }
 

@@ -12,7 +12,9 @@ export const api = createApi({
   },
 });
 
-export function nullIfUnknown(error: unknown): null {
-  if (error instanceof ApiError && error.status === 404) return null;
-  throw error;
-}
+export const nullIf =
+  (code: string) =>
+  (error: unknown): null => {
+    if (error instanceof ApiError && error.code === code) return null;
+    throw error;
+  };

@@ -54,7 +54,7 @@ function keepFresh<Reply>(
       const fetched = await fetch();
       update(() => ({ reply: events.reduce(apply, fetched), refusal: null, isStale: false }));
     } catch (error) {
-      const isGone = error instanceof ApiError && error.status === 404;
+      const isGone = error instanceof ApiError && error.code === 'link-revoked';
       update((feed) => (isGone ? { reply: null, refusal: error.message, isStale: false } : { ...feed, isStale: true }));
       if (!isGone) restMs = POLLING_MS;
     }

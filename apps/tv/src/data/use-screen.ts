@@ -3,7 +3,7 @@ import { useEffect } from 'preact/hooks';
 import { useGroup } from './hub';
 import { newCode } from './new-code';
 import { followLanguage } from './page';
-import { api, nullIfUnknown } from './server';
+import { api, nullIf } from './server';
 import { withEvent } from './use-display';
 import { type Feed, useFeed } from './use-feed';
 
@@ -13,7 +13,7 @@ type Known = ScreenState & { code: string };
 
 async function fetchScreen(): Promise<Known> {
   const stored = localStorage.getItem(CODE_KEY);
-  const state = stored ? await api('GET /screens/:code', { code: stored }).catch(nullIfUnknown) : null;
+  const state = stored ? await api('GET /screens/:code', { code: stored }).catch(nullIf('screen-removed')) : null;
   if (stored && state?.room) return { ...state, code: stored };
   // A screen that was removed starts afresh, so that a copy of its old secret is worth nothing.
   const code = stored && state ? stored : newCode();

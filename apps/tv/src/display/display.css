@@ -65,7 +65,7 @@
 }
 .strip p {
   overflow: hidden;
-  max-height: 2.5em;
+  max-height: 3.7rem;
   overflow-wrap: break-word;
   white-space: pre-line;
 }
@@ -160,6 +160,13 @@
 }
 .prizes li {
   padding: 0.3rem 0;
+}
+.prizes .cut {
+  flex: none;
+}
+.prizes .lines .value {
+  flex: initial;
+  max-width: none;
 }
 
 .seats {
@@ -266,6 +273,9 @@
   line-height: 1.1;
   overflow-wrap: break-word;
 }
+.notice .title span {
+  display: block;
+}
 .panel {
   font-size: 1.15rem;
   text-align: left;
@@ -332,6 +342,12 @@
 }
 .podium .place-1.shared {
   flex-basis: 24rem;
+}
+.podium .shared:only-child {
+  flex-grow: 0.8;
+}
+.podium .good {
+  display: inline-block;
 }
 .podium .shared .step {
   max-height: 5.6rem;
@@ -405,7 +421,7 @@
     font-size: 1.25rem;
   }
   .strip p {
-    max-height: 3.75em;
+    max-height: 5.2rem;
   }
   .alert .strip {
     font-size: 1.45rem;

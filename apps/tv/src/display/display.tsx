@@ -52,11 +52,14 @@ export function Display({ board, room, isStale, followCode }: Props): VNode {
 }
 
 function Strip({ view: { strip } }: { view: DisplayView }): VNode {
-  const scale = strip?.text.includes('\n') ? 0 : scaleToFit(`${strip?.label ?? ''}${strip?.text}`, 44);
+  const words = `${strip?.label ?? ''}${strip?.text}`;
+  // It shrinks to stay on one line, then takes two, and at its smallest three.
+  const smallest = words.length > 80 ? 0.57 : 0.72;
+  const scale = words.includes('\n') ? smallest : Math.max(smallest, scaleToFit(words, 44));
   return (
     <div class="strip" role="status">
       {strip?.label && <span class="label accent">{strip.label}</span>}
-      {strip && <p style={{ fontSize: `${Math.max(0.72, scale)}em` }}>{strip.text}</p>}
+      {strip && <p style={{ fontSize: `${scale}em` }}>{strip.text}</p>}
     </div>
   );
 }

@@ -90,7 +90,9 @@ const Notice = ({ label, title, detail, panel }: Of<'notice'>): VNode => (
   <main class="halves">
     <div class="notice">
       <h2 class="label accent">{label}</h2>
-      <p class="title">{title}</p>
+      <p class="title">
+        <Fitted text={title} characters={40} />
+      </p>
       <p>{detail}</p>
     </div>
     {panel && <Panel panel={panel} />}
@@ -110,8 +112,8 @@ const Podium = ({ label, steps, others }: Of<'podium'>): VNode => (
     <ol>
       {steps.map(({ place, players }) => (
         <li key={place} class={`place-${place}${players.length > 1 ? ' shared' : ''}`}>
-          {players.map(({ name, prize }) => (
-            <p key={name}>
+          {players.map(({ name, prize }, index) => (
+            <p key={index}>
               <span class="name">
                 <Fitted text={name} characters={players.length > 1 ? 30 : 22} />
               </span>{' '}

@@ -7,11 +7,21 @@ import { useEffect, useRef, useState } from 'preact/hooks';
 const SOUND_KEY = 'poker.screenSound';
 const CHIME_MS = 900;
 
+const CHIME = '/tv-files/chime.wav';
+
 let chime: HTMLAudioElement | undefined;
+
+/** Makes no sound, and rejects as `announce` would. */
+function tryTheSpeaker(): Promise<void> {
+  const trial = new Audio(CHIME);
+  const playing = trial.play();
+  trial.pause();
+  return playing;
+}
 
 /** Rejects if the browser wants a key pressed first. */
 async function announce(words: string | null): Promise<void> {
-  chime ??= new Audio('/tv-files/chime.wav');
+  chime ??= new Audio(CHIME);
   chime.currentTime = 0;
   await chime.play();
   // Some televisions have no voice.
@@ -28,17 +38,17 @@ interface Props {
   nowMs: number;
 }
 
-/** A remote's OK button presses it, wherever the focus is. The choice outlasts a reload. */
+/** A remote's OK button presses it, wherever the focus is. The choice outlasts a reload, where the browser allows. */
 export function SoundButton({ board, sound, nowMs }: Props): VNode {
   const [isOn, setOn] = useState(localStorage.getItem(SOUND_KEY) === 'on');
   const button = useRef<HTMLButtonElement>(null);
   const made = useRef<string[]>([]);
 
-  function say(words: string | null): void {
-    announce(sound === 'voice' ? words : null).catch(
-      (error: Error) => error.name === 'NotAllowedError' && setOn(false),
-    );
-  }
+  const askForKey = (error: Error): void => void (error.name === 'NotAllowedError' && setOn(false));
+  const say = (words: string | null): void => void announce(sound === 'voice' ? words : null).catch(askForKey);
+
+  // A TV that has just been switched on must ask now, and not by missing the first change of level.
+  useEffect(() => void (isOn && tryTheSpeaker().catch(askForKey)), []);
 
   useEffect(() => {
     if (!board) return;

@@ -87,6 +87,8 @@ ol {
   max-width: 70%;
   margin-left: auto;
   padding-left: 0.8em;
+  overflow-wrap: break-word;
+  text-align: right;
 }
 .logo {
   display: flex;

@@ -54,6 +54,10 @@
 .hand .lines li {
   padding: 0.65rem 0;
 }
+.hand .lines .cut {
+  overflow-wrap: break-word;
+  white-space: normal;
+}
 .hand .lines li:first-child {
   border: 0;
 }

@@ -11,7 +11,7 @@ export function Lines({ lines }: { lines: LineView[] }): VNode {
           {move ? (
             <span class={move > 0 ? 'move good' : 'move bad'}>{move > 0 ? `▲ ${move}` : `▼ ${-move}`}</span>
           ) : null}
-          <span class="value cut">{value}</span>
+          <span class="value">{value}</span>
         </li>
       ))}
     </ol>

@@ -69,11 +69,17 @@ export const withoutNames = (board: Board): Board => ({
   draws: board.draws.map((draw) => ({ ...draw, names: [] })),
 });
 
+/** For a club that keeps its prizes off the wall. They are not sent either. */
+export const withoutPrizes = (board: Board): Board => ({
+  ...board,
+  ...{ prizePool: 0, payouts: [], prizes: [], deal: null, envelopes: null, draws: [] },
+  finishers: board.finishers.map((finisher) => ({ ...finisher, prize: { amount: 0 } })),
+});
+
 /** For the whole world: no name at all, no word of the host's, and money only if the club chooses. */
 export const forThePublic = (board: Board, showsMoney: boolean): Board => ({
-  ...withoutNames(board),
+  ...withoutNames(showsMoney ? board : { ...withoutPrizes(board), addOn: null }),
   ...{ moves: [], announcement: null, draws: [] },
-  ...(!showsMoney && { prizePool: 0, payouts: [], prizes: [], deal: null, addOn: null, envelopes: null }),
 });
 
 function earlyBirdOf({ earlyBird, startsAt }: Shown): Board['earlyBird'] {

@@ -7,6 +7,8 @@ const FLASH_MS = 12_000;
 const ANNOUNCEMENT_MS = 5 * 60_000;
 const MOVES_AT_ONCE = 2;
 const ALTERNATES_NAMED = 3;
+/** As many whole words as the strip holds, or as much of one. */
+const STRIP_FULL = /\S.{0,63}(?= |$)|\S{64}/gu;
 
 export type Bulletin =
   | { kind: 'announcement' | 'news'; text: string }
@@ -40,6 +42,12 @@ function flashAt({ announcement, knockouts, draws }: Board, { look }: Room, nowM
   })?.bulletin;
 }
 
+/** A long message takes several turns. */
+function partsOf(message: string): string[] {
+  const parts = message.replace(/\s+/g, ' ').match(STRIP_FULL) ?? [];
+  return parts.map((part, index) => (index < parts.length - 1 ? `${part} …` : part));
+}
+
 function standingAt(board: Board, { look, news, comingUp }: Room, nowMs: number): Bulletin[] {
   const { announcement, alternateNames, status } = board;
   const moves = board.moves.filter(({ movedAtMs }) => isWithin(MOVE_SHOWN_MS, movedAtMs, nowMs));
@@ -49,7 +57,7 @@ function standingAt(board: Board, { look, news, comingUp }: Room, nowMs: number)
     pressing.push({ kind: 'announcement', text: announcement.text });
   if (pressing.length > 0) return pressing;
 
-  const standing = (look.showsNews ? news : []).map((text): Bulletin => ({ kind: 'news', text }));
+  const standing = (look.showsNews ? news : []).flatMap(partsOf).map((text): Bulletin => ({ kind: 'news', text }));
   if (alternateNames.length > 0)
     standing.push({
       kind: 'alternates',

@@ -5,6 +5,7 @@ import { inTurn, isWithin, pagesOf } from './turns';
 import { PODIUM_MS } from './whats-on';
 
 const LINES_PER_PANEL = 8;
+const WORDY_LINES_PER_PANEL = 3;
 const NAMES_PER_STEP = 3;
 export const LEAGUE_LINES = 3 * LINES_PER_PANEL;
 /** A large field is set smaller, so that nobody waits two minutes for their page. */
@@ -41,12 +42,12 @@ export function sceneAt(board: Board | null, room: Room, nowMs: number): Scene {
   if (board.status === 'scheduled' && look.showsSeats && board.seats.length > 0) return seatsScene(board, nowMs);
 
   const { index, level } = readClock(board.clock, board.blindStructure, nowMs);
-  if (!level.isBreak) return { kind: 'play', board, prizes: inTurn(prizePages(board, room), nowMs) ?? [] };
+  if (!level.isBreak) return { kind: 'play', board, prizes: inTurn(prizePages(board), nowMs) ?? [] };
   const leaders: Panel[] =
     look.showsLeaders && board.leaders.length > 0
       ? [{ kind: 'leaders', leaders: board.leaders.slice(0, LINES_PER_PANEL) }]
       : [];
-  const panels = [...leaders, ...leaguePanels(room, true), ...prizePanels(board, room), ...sponsorPanels(room)];
+  const panels = [...leaders, ...leaguePanels(room, true), ...prizePanels(board), ...sponsorPanels(room)];
   const colourUp = board.colourUps.find((change) => change.index === index) ?? null;
   return { kind: 'break', board, colourUp, panel: inTurn(panels, nowMs) ?? null };
 }
@@ -68,7 +69,7 @@ function seatsScene(board: Board, nowMs: number): Scene {
 function lastScene(board: Board, room: Room, nowMs: number): Scene {
   if (room.comingUp.length > 0 && !isWithin(PODIUM_MS, board.endedAtMs, nowMs)) return idleScene(room, nowMs);
   if (!room.look.showsPodium || board.finishers.length === 0) {
-    const panels = board.status === 'finished' ? [...prizePanels(board, room), ...leaguePanels(room, false)] : [];
+    const panels = board.status === 'finished' ? [...prizePanels(board), ...leaguePanels(room, false)] : [];
     return { kind: 'ended', board, panel: inTurn(panels, nowMs) ?? null };
   }
   const pageOf = (finishers: Finisher[]): Finisher[] => inTurn(pagesOf(finishers, NAMES_PER_STEP), nowMs) ?? [];
@@ -79,20 +80,20 @@ function lastScene(board: Board, room: Room, nowMs: number): Scene {
   return { kind: 'podium', board, steps, others: pageOf(others) };
 }
 
-function prizePages({ prizes }: Board, { look }: Room): PrizeRange[][] {
+function prizePages({ prizes }: Board): PrizeRange[][] {
   const ranges: PrizeRange[] = [];
   const termsOf = ({ paidFor, ...terms }: PrizeLine): string => JSON.stringify({ ...terms, count: 0 });
-  for (const prize of look.showsPrizes ? prizes : []) {
+  for (const prize of prizes) {
     const last = ranges[ranges.length - 1];
     const follows = typeof last?.paidFor === 'number' && prize.paidFor === last.paidFor + last.count;
     if (last && follows && termsOf(last) === termsOf(prize)) last.count++;
     else ranges.push({ ...prize, count: 1 });
   }
-  return pagesOf(ranges, LINES_PER_PANEL);
+  // A prize in words wraps.
+  return pagesOf(ranges, prizes.some(({ label, isSeat }) => label || isSeat) ? WORDY_LINES_PER_PANEL : LINES_PER_PANEL);
 }
 
-const prizePanels = (board: Board, room: Room): Panel[] =>
-  prizePages(board, room).map((prizes) => ({ kind: 'prizes', prizes }));
+const prizePanels = (board: Board): Panel[] => prizePages(board).map((prizes) => ({ kind: 'prizes', prizes }));
 
 function leaguePanels({ league, look }: Room, isProjected: boolean): Panel[] {
   if (!league || !look.showsLeague) return [];

@@ -37,7 +37,9 @@ export function whatsOn(candidates: readonly Candidate[], chosenId: string | nul
   const won = byStart.filter((candidate) => endedWithin(podiumMs, candidate, nowMs)).reverse();
   const order = [...byStart.filter(isLive), ...won, ...nearest];
   const chosen = byStart.find(({ id }) => id === chosenId);
-  return (chosen && (isToCome(chosen, nowMs) || order.includes(chosen)) ? chosen : order[0]) ?? null;
+  if (chosen && order.includes(chosen)) return chosen;
+  // One that was chosen days ahead must not hide tonight's.
+  return order[0] ?? (chosen && isToCome(chosen, nowMs) ? chosen : null);
 }
 
 /** A guest's link is for that night only. */

@@ -119,6 +119,14 @@ test('knockouts and their envelope queue for the strip, which then returns to th
   ]);
 });
 
+test('a long pinned message is shown whole, a stripful at a time', () => {
+  const lines = Array.from({ length: 8 }, (_, n) => `Rule ${n} of the house.`);
+  const parts = overTurns(3, {}, { news: [lines.join('\n\n')] }).map(({ strip }) => strip.text);
+  expect(Math.max(...parts.map(({ length }) => length))).toBeLessThan(67);
+  const from = parts.findIndex((part) => part.startsWith('Rule 0'));
+  expect([...parts.slice(from), ...parts.slice(0, from)].join(' ').replaceAll(' …', '')).toBe(lines.join(' '));
+});
+
 test('the podium names joint winners, and gives way to the next game after half an hour', () => {
   const finisher = (name, place, euros) => ({ name, place, prize: { amount: euros * 100 }, knockouts: 0 });
   const finishers = [finisher('Ana', 1, 300), finisher('Ben', 1, 250), finisher('Cy', 3, 90), finisher('Di', 4, 0)];
@@ -188,6 +196,7 @@ describe('a paired screen shows', () => {
     ['and then the other', [at('won', 'finished', -4, 6), soon], null, 'soon'],
     ['nothing of tomorrow, or of one that was forgotten', [at('forgotten', 'running', -50), tomorrow], null, undefined],
     ['tomorrow’s when it is chosen', [tomorrow], 'tomorrow', 'tomorrow'],
+    ['but tonight’s before that', [tomorrow, soon], 'tomorrow', 'soon'],
   ])('%s', (_, candidates, chosenId, shownId) => expect(whatsOn(candidates, chosenId, NOW)?.id).toBe(shownId));
 });
 

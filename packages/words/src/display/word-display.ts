@@ -69,7 +69,7 @@ function wordScene(scene: Scene, { room, nowMs, isStale }: Showing): SceneView {
       return { kind: 'seats', clock, seats, columns, rows, page: pages > 1 ? `${page} / ${pages}` : null };
     }
     case 'play': {
-      const hasPool = room.look.showsPrizes && board.prizePool > 0;
+      const hasPool = board.prizePool > 0;
       return {
         kind: 'play',
         clock,

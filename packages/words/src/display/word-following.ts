@@ -29,7 +29,7 @@ export function wordFollowing({ board, room, nowMs, isStale }: Showing & { board
     label: name,
     value: formatPrize(prize, currency),
   }));
-  const showsPrizes = room.look.showsPrizes && results.length === 0 && status !== 'cancelled';
+  const showsPrizes = results.length === 0 && status !== 'cancelled';
   const prizes = showsPrizes ? board.prizes.map((prize) => wordPrize({ ...prize, count: 1 }, currency)) : [];
   return {
     status: [hasEnded && statusLabel(status), wordStatus(board, room, nowMs)].filter(Boolean).join(' · '),

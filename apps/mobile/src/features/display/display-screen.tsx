@@ -1,5 +1,5 @@
 import type { Tournament } from '@poker/contract';
-import { boardOf, msUntilTick } from '@poker/rules';
+import { boardOf, msUntilTick, withoutPrizes } from '@poker/rules';
 import { compareNames, t } from '@poker/words';
 import { wordDisplay } from '@poker/words/display';
 import { useLocalSearchParams } from 'expo-router';
@@ -26,8 +26,9 @@ export function DisplayScreen(): ReactNode {
 }
 
 function Showing({ tournament }: { tournament: Tournament }): ReactNode {
-  const board = useMemo(() => boardOf(tournament, serverNow(), compareNames), [tournament]);
+  const whole = useMemo(() => boardOf(tournament, serverNow(), compareNames), [tournament]);
   const room = useRoom(tournament);
+  const board = room.look.showsPrizes ? whole : withoutPrizes(whole);
   // It changes once a second, as the countdown does.
   useNow((nowMs) => nowMs + msUntilTick(board, nowMs));
   const nowMs = serverNow();

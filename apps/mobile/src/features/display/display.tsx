@@ -51,8 +51,8 @@ function Frame({ view, room, onClose, children }: Props): ReactNode {
         <Scene scene={view.scene} />
       </View>
       <Pressable role="button" aria-label={t('Close the display')} style={StyleSheet.absoluteFill} onPress={onClose} />
-      <Row style={{ minHeight: 3.4 * rem, gap: 4 }}>
-        <View role="status" style={{ flex: 1 }}>
+      <Row style={{ minHeight: 3.4 * rem, gap: 4, flexWrap: 'wrap', justifyContent: 'flex-end' }}>
+        <View role="status" style={isUpright ? { width: '100%' } : { flex: 1 }}>
           {view.strip && <Strip {...view.strip} />}
         </View>
         {room.sponsor && <Emblem path={room.sponsor} style={{ width: 5 * rem, height: 2.8 * rem }} />}
@@ -73,7 +73,7 @@ function Strip({ label, text, isAlert }: StripView): ReactNode {
   return (
     <View style={[box, !isUpright && { flexDirection: 'row', alignItems: 'center', gap: rem }]}>
       {label && (
-        <Label size={1} ink="accent">
+        <Label size={1} ink="accent" style={{ flexShrink: 0 }}>
           {label}
         </Label>
       )}

@@ -87,7 +87,7 @@ export function Lines({ lines, size }: { lines: LineView[]; size: number }): Rea
   return lines.map(({ rank, label, move, value }, index) => (
     <Ruled key={index} size={size}>
       {rank && (
-        <Words size={size} ink="muted" weight="regular" style={{ width: 1.5 * size * rem }}>
+        <Words size={size} ink="muted" weight="regular" style={{ width: 1.5 * size * rem, flexShrink: 0 }}>
           {rank}
         </Words>
       )}
@@ -99,7 +99,11 @@ export function Lines({ lines, size }: { lines: LineView[]; size: number }): Rea
           {move > 0 ? `▲ ${move}` : `▼ ${-move}`}
         </Words>
       ) : null}
-      <Words size={size} style={{ marginLeft: 'auto', maxWidth: '70%', flexShrink: 0 }}>
+      <Words
+        size={size}
+        numberOfLines={4}
+        style={{ marginLeft: 'auto', maxWidth: '70%', flexShrink: 0, textAlign: 'right' }}
+      >
         {value}
       </Words>
     </Ruled>

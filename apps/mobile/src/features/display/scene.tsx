@@ -35,7 +35,7 @@ export function Scene({ scene }: { scene: SceneView }): ReactNode {
           <Label size={1.1} ink="accent" style={CENTRED}>
             {scene.label}
           </Label>
-          <Words size={2.8} weight="bold" numberOfLines={4} style={CENTRED}>
+          <Words size={2.8} fits={36} weight="bold" numberOfLines={4} style={CENTRED}>
             {scene.title}
           </Words>
           {scene.detail && (
@@ -90,7 +90,7 @@ function Play({ clock, figures, pool, prizes }: Of<'play'>): ReactNode {
 function Seats({ clock, seats, columns: wanted, page }: Of<'seats'>): ReactNode {
   const { rem, isUpright } = useCanvas();
   const columns = isUpright ? Math.ceil(wanted / 2) : wanted;
-  const [rows, size] = [Math.ceil(seats.length / columns), wanted > 3 ? 0.9 : 1.2];
+  const [rows, size] = [Math.ceil(seats.length / columns), wanted > (isUpright ? 2 : 3) ? 0.9 : 1.2];
   return (
     <View style={{ gap: 0.6 * rem }}>
       <Row style={{ alignItems: 'flex-start', justifyContent: 'center', gap: 1.6 * rem }}>
@@ -128,6 +128,7 @@ function Seats({ clock, seats, columns: wanted, page }: Of<'seats'>): ReactNode 
 
 function Podium({ label, steps, others }: Of<'podium'>): ReactNode {
   const { rem, palette } = useCanvas();
+  const isCrowded = steps.some(({ players }) => players.length > 1);
   const leftToRight = [2, 1, 3].flatMap((place) => steps.filter((step) => step.place === place));
   return (
     <View style={{ alignItems: 'center', gap: 0.4 * rem }}>
@@ -136,12 +137,12 @@ function Podium({ label, steps, others }: Of<'podium'>): ReactNode {
       </Label>
       <Row style={{ alignSelf: 'stretch', alignItems: 'flex-end', justifyContent: 'center', gap: 0.7 * rem }}>
         {leftToRight.map(({ place, players }) => (
-          <View key={place} style={{ flex: 1, minWidth: 0, maxWidth: 14 * rem }}>
-            {players.map(({ name, prize }) => (
-              <View key={name}>
+          <View key={place} style={{ flex: 1, minWidth: 0, maxWidth: (steps.length > 1 ? 14 : 28) * rem }}>
+            {players.map(({ name, prize }, index) => (
+              <View key={index}>
                 <Words
                   size={place === 1 && players.length === 1 ? 2.2 : 1.4}
-                  fits={20}
+                  fits={steps.length > 1 ? 20 : 36}
                   weight="bold"
                   numberOfLines={2}
                   style={CENTRED}
@@ -157,7 +158,7 @@ function Podium({ label, steps, others }: Of<'podium'>): ReactNode {
             ))}
             <View
               style={{
-                height: (10 - 2 * place) * rem,
+                height: (isCrowded ? 5.8 - 0.8 * place : 10 - 2 * place) * rem,
                 marginTop: 0.4 * rem,
                 borderTopLeftRadius: rem,
                 borderTopRightRadius: rem,

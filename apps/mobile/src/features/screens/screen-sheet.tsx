@@ -46,7 +46,13 @@ export function ScreenSheet({
       onClose={onClose}
     />
   ) : (
-    <Sheet title={name} error={errors.root?.message} hasChanges={isDirty} onSubmit={submit} onClose={onClose}>
+    <Sheet
+      title={name}
+      error={errors.root?.message}
+      hasChanges={isDirty || venueId !== ownVenueId}
+      onSubmit={submit}
+      onClose={onClose}
+    >
       {editing.clashes}
       <FormField control={form.control} name="name" label={label} selectTextOnFocus />
       <VenuePicker clubId={clubId} value={venueId} onChange={setVenueId} noneLabel={t('All venues')} />

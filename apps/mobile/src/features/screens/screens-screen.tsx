@@ -5,6 +5,7 @@ import { type ReactNode, useState } from 'react';
 import { Loaded, useApiQuery } from '../../data';
 import { Button, List, ListItem, Screen, Sheet, Text } from '../../ui';
 import { Plus, Tv } from '../../ui/icons';
+import { useVenues } from '../venues';
 import { DisplayOptions } from './display-options';
 import { PairForm } from './pair-form';
 import { ScreenSheet } from './screen-sheet';
@@ -12,6 +13,7 @@ import { ScreenSheet } from './screen-sheet';
 export function ScreensScreen(): ReactNode {
   const { clubId } = useLocalSearchParams<{ clubId: string }>();
   const [open, setOpen] = useState<PairedScreen | 'pairing' | null>(null);
+  const venues = useVenues(clubId);
   const close = (): void => setOpen(null);
   return (
     <Screen title={t('Screens')} parent={`/clubs/${clubId}`}>
@@ -24,7 +26,13 @@ export function ScreensScreen(): ReactNode {
             {items.length > 0 && (
               <List>
                 {items.map((screen) => (
-                  <ListItem key={screen.id} icon={Tv} title={screen.name} onPress={() => setOpen(screen)} />
+                  <ListItem
+                    key={screen.id}
+                    icon={Tv}
+                    title={screen.name}
+                    detail={venues.find(({ id }) => id === screen.venueId)?.name}
+                    onPress={() => setOpen(screen)}
+                  />
                 ))}
               </List>
             )}

@@ -38,7 +38,7 @@ test('a code pairs one screen with one club, as people type it, until it runs ou
   await pair(ours, (await slow.ask()).pairingCode);
 
   await ours.host.api('DELETE /clubs/:clubId/screens/:screenId', { clubId: ours.clubId, screenId: paired.id });
-  await expect(screen.state()).rejects.toMatchObject({ status: 404 });
+  await expect(screen.state()).rejects.toMatchObject({ status: 404, code: 'screen-removed' });
 });
 
 test('after twenty guesses even the right code must wait', async () => {
@@ -95,8 +95,21 @@ test('the room sees names and the league, a link sees neither unless the club ch
 
   await host.api('PATCH /clubs/:clubId/display-options', { clubId, body: { linksShowNames: true } });
   expect((await displayAt(code)).seats).toEqual(seats);
+  await host.api('PUT /clubs/:clubId/players/:playerId/public-name', {
+    clubId,
+    playerId: cy,
+    body: { isHidden: true },
+  });
+  expect(JSON.stringify(await displayAt(code))).not.toMatch(/"Cy"/);
 
   await night.act({ type: 'eliminate', playerIds: [ben] });
+  const moneyAt = async (at) => {
+    const { prizePool, finishers } = await displayAt(at);
+    return [prizePool, ...finishers.map(({ prize }) => prize.amount)].some(Boolean);
+  };
+  expect(await moneyAt(guestCode)).toBe(true);
+  await host.api('PATCH /clubs/:clubId/display-options', { clubId, body: { showsPrizes: false } });
+  expect([await moneyAt(guestCode), await moneyAt(code)]).toEqual([false, false]);
   expect((await displayAt(guestCode)).finishers.map(({ name }) => name)).toEqual(['Ana', 'Ben', 'Cy']);
   await server.services.db.execute(sql`
     update tournaments set summary = summary || jsonb_build_object('endedAtMs', ${Date.now() - 7 * 3_600_000}::bigint)

@@ -1,7 +1,8 @@
 import type { Display } from '@poker/contract';
-import { boardOf, withoutNames } from '@poker/rules';
+import { type Board, boardOf, withoutNames, withoutPrizes } from '@poker/rules';
 import { compareNames, inLocale } from '@poker/words';
 import type { Db } from '../../db/database';
+import { loadPublicNames } from '../clubs';
 import { loadSnapshot } from '../tournaments';
 import { loadRoom, loadSetting } from './load-room';
 
@@ -9,11 +10,19 @@ import { loadRoom, loadSetting } from './load-room';
 export async function loadDisplay(db: Db, tournamentId: string, isInRoom: boolean): Promise<Display> {
   const { details, figures, entries } = await loadSnapshot(db, tournamentId);
   const setting = await loadSetting(db, details.clubId);
-  const { language } = setting;
-  const board = inLocale(language, () => boardOf({ ...details, ...figures, entries }, Date.now(), compareNames));
-  const shown =
-    isInRoom || setting.linksShowNames
-      ? { ...board, room: await loadRoom(db, setting, details, details.venueId) }
-      : { ...withoutNames(board), room: setting.bare };
-  return { ...shown, language, version: figures.version };
+  const { language, bare } = setting;
+  const stamp = { language, version: figures.version };
+  function boardWith(entrants: typeof entries): Board {
+    const tournament = { ...details, ...figures, entries: entrants };
+    const whole = inLocale(language, () => boardOf(tournament, Date.now(), compareNames));
+    return bare.look.showsPrizes ? whole : withoutPrizes(whole);
+  }
+  const board = boardWith(entries);
+  if (isInRoom) return { ...board, ...stamp, room: await loadRoom(db, setting, details, details.venueId) };
+  if (!setting.linksShowNames) return { ...withoutNames(board), ...stamp, room: bare };
+
+  const inPublic = await loadPublicNames(db, details.clubId, language);
+  const room = await loadRoom(db, setting, details, details.venueId, inPublic);
+  // Those who must change seats are told by name, as on any link.
+  return { ...boardWith(entries.map(inPublic)), moves: board.moves, ...stamp, room };
 }

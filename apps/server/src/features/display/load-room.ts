@@ -6,6 +6,7 @@ import { messages } from '../../db/schema/chat';
 import { clubs, players, revisionOf } from '../../db/schema/clubs';
 import { tournaments } from '../../db/schema/tournaments';
 import { notFound } from '../../refused';
+import type { InPublic } from '../clubs';
 import { readLedger } from '../documents';
 import { currentSeason } from '../leagues';
 import { leagueAfterNight } from '../seasons';
@@ -51,6 +52,7 @@ export async function loadRoom(
   setting: Setting,
   onShow: OnShow | null,
   venueId?: string | null,
+  inPublic?: InPublic,
 ): Promise<Room> {
   const { bare, clubId } = setting;
   const toCome = (await loadProgramme(db, clubId)).filter(
@@ -60,7 +62,7 @@ export async function loadRoom(
   return {
     ...bare,
     comingUp: toCome.slice(0, COMING_UP).map(({ name, startsAtMs }) => ({ name, startsAtMs })),
-    league: leagueId && bare.look.showsLeague ? await loadLeague(db, setting, leagueId, onShow?.id) : null,
+    league: leagueId && bare.look.showsLeague ? await loadLeague(db, setting, leagueId, onShow?.id, inPublic) : null,
     news: onShow && bare.look.showsNews ? await loadNews(db, onShow.id) : [],
   };
 }
@@ -76,7 +78,13 @@ async function lastLeagueOf(db: Db, clubId: string): Promise<string | null> {
   return last?.leagueId ?? null;
 }
 
-async function loadLeague(db: Db, setting: Setting, leagueId: string, tournamentId?: string): Promise<Room['league']> {
+async function loadLeague(
+  db: Db,
+  setting: Setting,
+  leagueId: string,
+  tournamentId?: string,
+  inPublic: InPublic = (row) => row,
+): Promise<Room['league']> {
   const season = await currentSeason(db, leagueId, setting.revision);
   const floor = tournamentId ? (await readLedger(db, tournamentId))?.floor : null;
   const isInPlay = tournamentId && floor && !floor.ending && floor.clock.state !== 'ready';
@@ -90,7 +98,7 @@ async function loadLeague(db: Db, setting: Setting, leagueId: string, tournament
   const named = await db.select({ id: players.id, name: players.name }).from(players).where(inArray(players.id, ids));
   const lines = top.map(({ playerId, rank, points, trend }) => ({
     rank,
-    name: named.find(({ id }) => id === playerId)?.name ?? '',
+    name: inPublic({ playerId, name: named.find(({ id }) => id === playerId)?.name ?? '' }).name,
     points,
     move: trend === 'new' ? 0 : trend,
   }));

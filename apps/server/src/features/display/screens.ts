@@ -15,7 +15,7 @@ import { loadRoom, loadSetting } from './load-room';
 
 const isOurs = (clubId: string, id: string): SQL | undefined => and(eq(screens.clubId, clubId), eq(screens.id, id));
 
-const noSuchScreen = (): Refused => new Refused(404, 'not-found', () => t('That screen has been removed.'));
+const noSuchScreen = (): Refused => new Refused(404, 'screen-removed', () => t('That screen has been removed.'));
 
 export const listScreens = (db: Db, clubId: string): Promise<Screen[]> =>
   db.select().from(screens).where(eq(screens.clubId, clubId)).orderBy(screens.createdAt);

@@ -1,11 +1,12 @@
 import type { ReplyOf } from '@poker/contract';
-import { inLocale, type Language, t } from '@poker/words';
-import { and, eq, sql } from 'drizzle-orm';
+import { type Language, t } from '@poker/words';
+import { eq, sql } from 'drizzle-orm';
 import { newLinkCode } from '../../auth/codes';
 import { type Db, only } from '../../db/database';
-import { clubs, IS_NAME_HIDDEN, players, revisionOf } from '../../db/schema/clubs';
+import { clubs, revisionOf } from '../../db/schema/clubs';
 import { leagues } from '../../db/schema/leagues';
 import { Refused } from '../../refused';
+import { loadPublicNames } from '../clubs';
 import { currentSeason } from './table';
 
 export async function loadPublicLink(db: Db, leagueId: string): Promise<{ code: string | null }> {
@@ -25,10 +26,11 @@ export async function revokePublicLink(db: Db, leagueId: string): Promise<void> 
 export async function leagueShownAt(
   db: Db,
   code: string,
-): Promise<{ id: string; name: string; language: Language; clubRevision: string }> {
+): Promise<{ id: string; clubId: string; name: string; language: Language; clubRevision: string }> {
   const [league] = await db
     .select({
       id: leagues.id,
+      clubId: leagues.clubId,
       name: leagues.name,
       language: clubs.language,
       clubRevision: revisionOf(sql`leagues.club_id`),
@@ -43,14 +45,11 @@ export async function leagueShownAt(
 export async function loadPublicTable(db: Db, code: string): Promise<ReplyOf<'GET /standings/:code'>> {
   const league = await leagueShownAt(db, code);
   const { rows, outlook } = await currentSeason(db, league.id, league.clubRevision);
-  const isOfClub = sql`${players.clubId} = (select club_id from leagues where id = ${league.id})`;
-  const hidden = await db.select({ id: players.id }).from(players).where(and(isOfClub, IS_NAME_HIDDEN));
-  const hiddenIds = new Set(hidden.map(({ id }) => id));
-  const anonymous = inLocale(league.language, () => t('Anonymous'));
+  const inPublic = await loadPublicNames(db, league.clubId, league.language);
   return {
     name: league.name,
     language: league.language,
     line: outlook.line,
-    items: rows.map((row) => (hiddenIds.has(row.playerId) ? { ...row, name: anonymous } : row)),
+    items: rows.map(inPublic),
   };
 }

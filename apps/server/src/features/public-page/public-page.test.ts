@@ -123,3 +123,15 @@ test('a visitor asks once however often it is sent, and follows the answer onto 
   const flood = await Promise.allSettled(Array.from({ length: 30 }, () => ask(randomUUID(), 'Again')));
   expect(flood.filter(({ reason }) => reason?.status === 429)).toHaveLength(3);
 });
+
+test('of a series that is called off, only the coming week is listed', async () => {
+  const club = await createClub(server);
+  const inDays = (days) => new Date(Date.now() + days * 86_400_000).toISOString();
+  const first = await createTournament(club, { weeks: 6, startsAt: inDays(3) });
+  await createTournament(club, { name: 'Still on', startsAt: inDays(60) });
+  const { tournamentId } = first;
+  await club.host.api('PATCH /tournaments/:tournamentId/following', { tournamentId, body: { isCancelled: true } });
+  await first.act({ type: 'cancel' });
+  const { schedule } = await (await switchOn(club)).read();
+  expect(schedule.map(({ isCancelled }) => isCancelled)).toEqual([true, false]);
+});

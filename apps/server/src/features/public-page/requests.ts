@@ -48,7 +48,8 @@ export async function askForSeat(
   await db.transaction(async (tx) => {
     // A stranger's name is not kept once its night is over.
     await tx.delete(seatRequests).where(sql`exists (
-      select from tournaments where id = tournament_id and club_id = ${page.clubId} and status = 'finished')`);
+      select from tournaments where id = tournament_id and club_id = ${page.clubId}
+        and status in ('finished', 'cancelled'))`);
     if ((await tx.$count(seatRequests, and(eq(seatRequests.tournamentId, night.id), IS_WAITING))) >= MOST_WAITING)
       throw new Refused(429, 'too-many-waiting', () =>
         t('Many are already waiting for an answer. Ask the host in person.'),

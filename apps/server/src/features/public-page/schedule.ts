@@ -17,7 +17,9 @@ export async function loadSchedule(
   key?: string,
 ): Promise<(ClubPage['schedule'][number] & { id: string })[]> {
   const { id, name, startsAt, status, capacity, slotsTaken, entriesCloseAt, settings } = tournaments;
-  const isAhead = and(inArray(status, ['scheduled', 'cancelled']), sql`${startsAt} > now() - interval '3 hours'`);
+  // A series that was called off would otherwise crowd out the games that are on.
+  const isJustOff = and(eq(status, 'cancelled'), sql`${startsAt} < now() + interval '8 days'`);
+  const isAhead = and(or(eq(status, 'scheduled'), isJustOff), sql`${startsAt} > now() - interval '3 hours'`);
   const isUnderWay: SQL = sql`(${inArray(status, ['running', 'paused'])} and not ${IS_LEFT_RUNNING})`;
   const isFinal = sql<boolean>`exists (select from finals where tournament_id = tournaments.id)`;
   const rows = await db
