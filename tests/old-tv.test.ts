@@ -90,7 +90,8 @@ test('the check finds what Chromium 68 lacks', () => {
 
 test('the scripts use no syntax or built-in that a 2020 television lacks', () => {
   // intl-messageformat asks whether Intl.Locale exists before it uses one.
-  const harmless = ['Locale', 'maximize'];
+  // `pause` is an audio element's, and not that of Atomics.
+  const harmless = ['Locale', 'maximize', 'pause'];
   expect([...new Set(ofKind('.js').flatMap(({ text }) => newBuiltInsIn(text)))].sort()).toEqual(harmless);
 });
 

@@ -42,7 +42,9 @@ function flashAt({ announcement, knockouts, draws }: Board, { look }: Room, nowM
   })?.bulletin;
 }
 
-/** A long message takes several turns. */
+/** On a screen that cannot scroll, a long message takes several turns. */
+export const stripfulsOf = (news: string[]): string[] => ([] as string[]).concat(...news.map(partsOf));
+
 function partsOf(message: string): string[] {
   const parts = message.replace(/\s+/g, ' ').match(STRIP_FULL) ?? [];
   return parts.map((part, index) => (index < parts.length - 1 ? `${part} …` : part));
@@ -57,7 +59,7 @@ function standingAt(board: Board, { look, news, comingUp }: Room, nowMs: number)
     pressing.push({ kind: 'announcement', text: announcement.text });
   if (pressing.length > 0) return pressing;
 
-  const standing = (look.showsNews ? news : []).flatMap(partsOf).map((text): Bulletin => ({ kind: 'news', text }));
+  const standing = (look.showsNews ? news : []).map((text): Bulletin => ({ kind: 'news', text }));
   if (alternateNames.length > 0)
     standing.push({
       kind: 'alternates',

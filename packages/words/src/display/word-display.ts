@@ -10,6 +10,7 @@ import {
   readClock,
   type Scene,
   sceneAt,
+  stripfulsOf,
 } from '@poker/rules';
 import { statusLabel } from '../levels';
 import { t, tAs } from '../messages';
@@ -34,7 +35,7 @@ export function wordDisplay(showing: Showing): DisplayView {
   const { room, nowMs } = showing;
   const scene = sceneAt(showing.board, room, nowMs);
   const board = 'board' in scene ? scene.board : null;
-  const bulletin = board && bulletinAt(board, room, nowMs);
+  const bulletin = board && bulletinAt(board, { ...room, news: stripfulsOf(room.news) }, nowMs);
   return {
     title: board?.name ?? room.clubName,
     status: wordStatus(board, room, nowMs),

@@ -42,7 +42,7 @@ test('a series is moved, edited and cancelled from one week on, by the club’s 
 
   await host.api('PATCH /tournaments/:tournamentId', { tournamentId: fourth, body: { fee: 300 } });
   await expect(fromSecond({ settings: { buyIn: 200 } })).rejects.toMatchObject({
-    message: expect.stringMatching(/cover the fee/),
+    message: expect.stringMatching(/March 29 .*cover the fee/),
   });
   expect((await cards()).map(({ buyIn }) => buyIn)).not.toContain(200);
 

@@ -1,12 +1,14 @@
 import { TZDate } from '@date-fns/tz';
 import type { SeriesEdit } from '@poker/contract';
 import { type ActionRequest, changedSettings, settingNames } from '@poker/rules';
+import { formatInstant, t } from '@poker/words';
 import { and, eq, gt, sql } from 'drizzle-orm';
 import { alias } from 'drizzle-orm/pg-core';
 import type { Member } from '../../auth/membership';
 import type { Db } from '../../db/database';
 import { clubs } from '../../db/schema/clubs';
 import { tournaments } from '../../db/schema/tournaments';
+import { Refused } from '../../refused';
 import { changeDocument } from '../documents';
 
 const inZone = (instant: string, timeZone: string): TZDate => new TZDate(Date.parse(instant), timeZone);
@@ -42,6 +44,17 @@ function startAfterMove(own: string, to: string, from: string | undefined, weeks
   return inUtc(start);
 }
 
+/** The form shows another week, in which nothing may look wrong. */
+const namingWeek =
+  (startsAt: string, timeZone: string) =>
+  (error: unknown): never => {
+    if (!(error instanceof Refused)) throw error;
+    const dayOf = (): string => formatInstant(Date.parse(startsAt), { day: 'numeric', month: 'long', timeZone });
+    const words = (): string =>
+      t('The tournament on {day} can’t take this change. {reason}', { day: dayOf(), reason: error.words() });
+    throw new Refused(error.status, error.code, words, error.field);
+  };
+
 /** All of them change, or none does. */
 export async function editFollowing(tx: Db, tournamentId: string, staff: Member, edit: SeriesEdit): Promise<void> {
   const { startsAt: movedTo, ...shared } = edit.settings;
@@ -53,7 +66,7 @@ export async function editFollowing(tx: Db, tournamentId: string, staff: Member,
       const settings = changedSettings(own, { ...shared, startsAt });
       const requests: ActionRequest[] = settingNames(settings).length > 0 ? [{ type: 'configure', settings }] : [];
       if (edit.isCancelled) requests.push({ type: 'cancel' });
-      if (requests.length > 0) await draft.insist(requests, staff.playerId);
+      if (requests.length > 0) await draft.insist(requests, staff.playerId).catch(namingWeek(own.startsAt, timeZone));
     });
   }
 }
