@@ -1,8 +1,19 @@
-import { areEntriesOpen, type FloorEntry, hasWonSeat, type Ledger, summarise, wordPrizesOf } from '@poker/rules';
-import type { Db } from '../../db/database';
+import {
+  areEntriesOpen,
+  type FloorEntry,
+  floorEntries,
+  hasWonSeat,
+  type Ledger,
+  summarise,
+  wordPrizesOf,
+} from '@poker/rules';
+import { sql } from 'drizzle-orm';
+import { type Db, rowsOf } from '../../db/database';
 import type { ResultOccasion } from '../../db/schema/notifications';
 import { loadResultReaders, saveResultNotices, withdrawNotifications } from '../notifications';
 import { leagueAfterNight, seasonWithin, shareOf } from '../seasons';
+import { loadLedger } from './ledgers';
+import { lockTournament } from './lock';
 
 /** A night that was played longer ago, and is only now uploaded or corrected, is no news. */
 const NEWS_FOR_MS = 24 * 3_600_000;
@@ -18,9 +29,10 @@ export async function tellResults(
   tournamentId: string,
   { floor, latestAtMs }: Ledger,
   entries: { before: FloorEntry[]; after: FloorEntry[] },
+  nowMs = Date.now(),
 ): Promise<void> {
   const [before, after] = [placedAmong(entries.before), placedAmong(entries.after)];
-  const isOpen = areEntriesOpen(floor, Date.now());
+  const isOpen = areEntriesOpen(floor, nowMs);
   // After the finish, a correction to anyone's night can change everyone's field, points and rank.
   const hasChanged = (id: string): boolean =>
     floor.ending !== null || TOLD_FIELDS.some((field) => before.get(id)?.[field] !== after.get(id)?.[field]);
@@ -29,7 +41,7 @@ export async function tellResults(
   const concerned = [...new Set([...before.keys(), ...after.keys()])].filter(isConcerned);
   if (concerned.length === 0) return;
 
-  const isNews = Date.now() - (floor.ending?.atMs ?? latestAtMs) < NEWS_FOR_MS;
+  const isNews = nowMs - (floor.ending?.atMs ?? latestAtMs) < NEWS_FOR_MS;
   const summary = summarise(floor);
   const withdrawnIds: number[] = [];
   const notices: { userId: string; playerId: string; occasion: Omit<ResultOccasion, 'league'> }[] = [];
@@ -60,6 +72,29 @@ export async function tellResults(
       occasion: { ...occasion, league: league && shareOf(league, playerId) },
     })),
   );
+}
+
+/** For those who could still have rebought until the clock closed the entries, which it does with no write. */
+export async function tellResultsThatAreDue(db: Db, now: Date): Promise<void> {
+  const at = sql`${now.toISOString()}::timestamptz`;
+  const due = await rowsOf<{ tournamentId: string }>(
+    db,
+    sql`select distinct t.id as "tournamentId" from tournaments t
+    join entries e on e.tournament_id = t.id and e.place is not null and e.holds_slot
+    join players p on p.id = e.player_id and p.user_id is not null and p.status = 'active'
+    where t.status in ('running', 'paused') and t.entries_close_at between ${at} - interval '1 hour' and ${at}
+      and not exists (
+        select from notifications where tournament_id = t.id and user_id = p.user_id and occasion ->> 'type' = 'result')`,
+  );
+  for (const { tournamentId } of due) {
+    await db.transaction(async (tx) => {
+      const [tournament] = await lockTournament(tx, { tournamentId });
+      if (!tournament) return;
+      const ledger = await loadLedger(tx, tournament);
+      const entries = floorEntries(ledger.floor);
+      await tellResults(tx, tournamentId, ledger, { before: entries, after: entries }, now.getTime());
+    });
+  }
 }
 
 type Placed = FloorEntry & { place: number };

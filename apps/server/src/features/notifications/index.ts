@@ -13,4 +13,4 @@ export {
   notifyOfDeletion,
   notifyPlayers,
 } from './store';
-export { notifyOfClosing } from './timed-notices';
+export { notifyOfClosing, watchTheTime } from './timed-notices';

@@ -6,7 +6,7 @@ import { connectionSender } from './push/connection';
 import { Dispatcher } from './push/dispatcher';
 import { expoSender } from './push/expo';
 import { webSender } from './push/web';
-import { watchTheTime } from './timed-notices';
+import { notifyOfWhatIsDue, watchTheTime } from './timed-notices';
 import { listNotifications } from './wording';
 
 export const notificationsFeature: Feature = async (services) => {
@@ -16,7 +16,7 @@ export const notificationsFeature: Feature = async (services) => {
   await database.listen('notifications', () => dispatcher.wake());
   database.onListeningResumed(() => dispatcher.wake());
   dispatcher.wake();
-  const stopWatching = watchTheTime(services);
+  const stopWatching = watchTheTime(services, notifyOfWhatIsDue);
 
   return {
     async stop() {

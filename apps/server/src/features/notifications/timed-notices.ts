@@ -58,11 +58,14 @@ export async function notifyOfWhatIsDue(db: Db, now: Date): Promise<void> {
 }
 
 /** Until the returned function is called. */
-export function watchTheTime({ db, log }: Services): () => Promise<void> {
+export function watchTheTime(
+  { db, log }: Pick<Services, 'db' | 'log'>,
+  check: (db: Db, now: Date) => Promise<void>,
+): () => Promise<void> {
   let checking: Promise<void> | null = null;
   const timer = setInterval(() => {
-    checking ??= notifyOfWhatIsDue(db, new Date())
-      .catch((error: unknown) => log.warn({ err: error }, 'Could not look for reminders'))
+    checking ??= check(db, new Date())
+      .catch((error: unknown) => log.warn({ err: error }, 'Could not look for what is due'))
       .finally(() => {
         checking = null;
       });

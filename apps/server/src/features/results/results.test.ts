@@ -1,6 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import { afterAll, beforeAll, expect, test } from 'vitest';
 import { createClub, createTournament, startTestServer } from '../../testing';
+import { tellResultsThatAreDue } from '../documents';
 
 const LEAGUE = { name: 'Winter', seasonStart: '2020-01-01', seasonEnd: '2020-06-01', pointsTable: [10, 6, 3, 1] };
 let server;
@@ -89,6 +90,20 @@ test('whoever may still rebuy is told only when they no longer can, and a cancel
   expect([await told(ana), await told(ben)]).toMatchObject([[], [{ body: expect.stringContaining('4th of 4') }]]);
   await night.act({ type: 'cancel' });
   expect(await told(ben)).toEqual([]);
+});
+
+test('when the clock closes the entries, whoever did not rebuy is told once, with no further knockout', async () => {
+  const { host, members, night, out, told } = await secondRound({
+    rebuy: { price: 1000, chips: 5000 },
+    closingLevel: 1,
+  });
+  await out(members[0]);
+  const { entriesCloseAtMs } = await host.api('GET /tournaments/:tournamentId', { tournamentId: night.tournamentId });
+  const checkAt = (ms) => Promise.all([0, 1].map(() => tellResultsThatAreDue(server.services.db, new Date(ms))));
+  await checkAt(entriesCloseAtMs - 1000);
+  expect(await told(members[0])).toEqual([]);
+  await checkAt(entriesCloseAtMs + 1000);
+  expect(await told(members[0])).toMatchObject([{ body: expect.stringContaining('4th of 4') }]);
 });
 
 test('going out now counts the points that the others are then sure of', async () => {
