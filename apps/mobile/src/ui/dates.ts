@@ -34,3 +34,11 @@ export function localDay(instant: Instant): string {
 
 /** Midday on such a day, which no daylight-saving change moves to another. */
 export const dateOfDay = (day: string): Date => new Date(`${day}T12:00:00`);
+
+/** The same weekday and time as `last`, in the first week that is still to come. */
+export function nextWeekOf(last: Instant): string {
+  const date = new Date(last);
+  do date.setDate(date.getDate() + 7);
+  while (date.getTime() < Date.now());
+  return date.toISOString();
+}

@@ -12,6 +12,7 @@ export * from './dates';
 export { Disclosure } from './disclosure';
 export { EmptyState } from './empty-state';
 export { Felt } from './felt';
+export { FieldFrame } from './field-frame';
 export { Pill, ProgressBar, StatTiles, Tile } from './figures';
 export { Folded } from './folded';
 export { FONT, useFontsReady } from './fonts';

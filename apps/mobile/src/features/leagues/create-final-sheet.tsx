@@ -5,15 +5,7 @@ import { router } from 'expo-router';
 import { type ReactNode, useState } from 'react';
 import { object, string } from 'yup';
 import { amountOf, newId, showOnForm, textWithin, useApiMutation, useTypedForm } from '../../data';
-import { Button, DateTimeField, FormField, Sheet, Text } from '../../ui';
-
-/** At the usual time, in the first week after the last night that is still to come. */
-function usualStart({ rounds }: LeagueTable): string {
-  const start = new Date(rounds.at(-1)?.startsAt ?? Date.now());
-  do start.setDate(start.getDate() + 7);
-  while (start.getTime() < Date.now());
-  return start.toISOString();
-}
+import { Button, DateTimeField, FormField, nextWeekOf, Sheet, Text } from '../../ui';
 
 export function CreateFinalSheet({
   table,
@@ -32,7 +24,7 @@ export function CreateFinalSheet({
     buyIn: amountOf(currency),
   });
   const name = t('{league} final', { league: league.name }).slice(0, LIMITS.tournamentName.max);
-  const form = useTypedForm(schema, { name, startsAt: usualStart(table), buyIn: '' });
+  const form = useTypedForm(schema, { name, startsAt: nextWeekOf(rounds.at(-1)?.startsAt ?? Date.now()), buyIn: '' });
   const create = useApiMutation('POST /leagues/:leagueId/final', {
     onError: (error) => showOnForm(form, error),
     onSuccess(final) {

@@ -25,7 +25,7 @@ type Invitees = ReplyOf<'GET /tournaments/:tournamentId/invitees'> & { leagueId:
 
 /** Null unless it is a league's final that has yet to start. */
 export function useInvitees(tournament: Tournament | undefined): Invitees | null {
-  const enabled = tournament?.status === 'scheduled' && tournament.leagueId === null;
+  const enabled = tournament?.status === 'scheduled';
   const { data } = useApiQuery(
     'GET /tournaments/:tournamentId/invitees',
     { tournamentId: tournament?.id ?? '' },

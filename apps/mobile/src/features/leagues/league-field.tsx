@@ -39,6 +39,11 @@ export function LeagueField<Values extends FieldValues>({
         ))}
         <Button label={t('New league')} variant="quiet" onPress={() => setCreating(true)} />
       </Chips>
+      {leagues.some(({ id, isClosed }) => isClosed && id === field.value) && (
+        <Text variant="caption" tone="bad">
+          {t('That season is closed, so nothing here changes its table.')}
+        </Text>
+      )}
       {isCreating && (
         <NewLeagueSheet clubId={clubId} from={from} onCreated={field.onChange} onClose={() => setCreating(false)} />
       )}

@@ -48,7 +48,7 @@ export function FinalOptions({ control }: Props): ReactNode {
         <Hint>{t('Without extra chips, everyone starts as on a league night.')}</Hint>
       </Option>
       <Option control={control} title={t('Kitty')} names={['kittyName', 'kittyShares']}>
-        <Hint>{t('Give each night a deduction among its prizes. Those with this name add up to the kitty.')}</Hint>
+        <Hint>{t('Once it has a name, each night’s form asks what to keep back for it.')}</Hint>
         <FormField control={control} name="kittyName" label={kittyName.label} autoCapitalize="words" />
         <FormField control={control} name="kittyShares" label={kittyShares.label} />
         <Hint>{t('The rest goes into the final’s pool.')}</Hint>

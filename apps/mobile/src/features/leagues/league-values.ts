@@ -47,7 +47,11 @@ export const leagueSchema = object({
   stackPerWin: stackBonus,
   stackPerRank: stackBonus,
   stackPerKnockout: stackBonus,
-  kittyName: textOrNull(PRIZE_LIMITS.deductionName.max),
+  kittyName: textOrNull(PRIZE_LIMITS.deductionName.max).test(
+    'needed',
+    () => t('Name the deduction that these percentages are of, such as Kitty.'),
+    (name, { parent }) => name !== null || !parent.kittyShares?.length,
+  ),
   kittyShares: array(number().required())
     .transform((_, typed) => readPoints(String(typed).replaceAll('%', '')))
     .required(notShares)

@@ -33,8 +33,11 @@ export function seasonAfter(last: LeagueFields, today: string): LeagueFields {
   const dayAfter = localDay(msOf(last.seasonEnd) + 24 * 3_600_000);
   const seasonStart = today < dayAfter && today > last.seasonStart ? today : dayAfter;
   const seasonEnd = localDay(msOf(seasonStart) + msOf(last.seasonEnd) - msOf(last.seasonStart));
-  const name = /\d$/.test(last.name)
-    ? last.name.replace(/\d+$/, (number) => String(Number(number) + 1))
-    : `${last.name} 2`;
-  return { ...last, name, seasonStart, seasonEnd };
+  return { ...last, name: nameAfter(last.name), seasonStart, seasonEnd };
+}
+
+/** "Season 4" is followed by "Season 5", and "Winter 2026/27" by "Winter 2027/28". */
+function nameAfter(name: string): string {
+  const counted = name.replace(/\d+(?=([/–-]\d+)?$)/g, (number) => String(Number(number) + 1));
+  return counted === name ? `${name} 2` : counted;
 }

@@ -4,9 +4,9 @@ import { t } from '@poker/words';
 import { router, useLocalSearchParams } from 'expo-router';
 import type { ReactNode } from 'react';
 import { api, LoadedScreen, useApiQuery, useIdFor } from '../../data';
-import { goBack, showToast } from '../../ui';
+import { goBack, nextWeekOf, showToast } from '../../ui';
 import { TournamentForm } from './tournament-form';
-import { firstValues, nextWeekOf, valuesOf } from './values';
+import { firstValues, valuesOf } from './values';
 
 export function NewTournamentScreen(): ReactNode {
   const { clubId, copy, leagueId } = useLocalSearchParams<{ clubId: string; copy?: string; leagueId?: string }>();

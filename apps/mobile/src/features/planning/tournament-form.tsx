@@ -6,6 +6,7 @@ import { FormScreen, readWhole, useTypedForm } from '../../data';
 import { DateTimeField, FieldRow, FormField } from '../../ui';
 import { LeagueField } from '../leagues';
 import { ExtrasSection } from './extras-section';
+import { KittyField } from './kitty-field';
 import { PayoutsSection } from './payouts-section';
 import { RepeatField } from './repeat-field';
 import { type Request, requestOf, schemaFor } from './schema';
@@ -91,6 +92,7 @@ export function TournamentForm({ club, isNew, initial, entryCount, save, childre
         <FormField control={control} name="capacity" label={t('Capacity')} inputMode="numeric" selectTextOnFocus />
       </FieldRow>
       {club.id && <LeagueField control={control} name="leagueId" clubId={club.id} from={form.watch('startsAt')} />}
+      {club.id && <KittyField form={form} clubId={club.id} currency={currency} isNew={isNew} />}
       {club.id && <WhereSection form={form} clubId={club.id} />}
       <StructureSection form={form} clubId={club.id} players={players} />
       <PayoutsSection form={form} clubId={club.id} currency={currency} players={players} />

@@ -102,14 +102,6 @@ export function valuesOf(plan: TournamentSettings): Values {
   };
 }
 
-/** The same weekday and time as `last`, in the first week that is still to come. */
-export function nextWeekOf(last: string): string {
-  const date = new Date(last);
-  do date.setDate(date.getDate() + 7);
-  while (date.getTime() < Date.now());
-  return date.toISOString();
-}
-
 /** Enough to create a tournament by typing only its name. */
 export function firstValues(currency: string): Values {
   const [{ blindStructure, startingChips }] = STRUCTURE_PRESETS;

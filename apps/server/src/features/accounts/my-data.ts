@@ -2,7 +2,9 @@ import { eq, inArray } from 'drizzle-orm';
 import type { Db } from '../../db/database';
 import { messages, votes } from '../../db/schema/chat';
 import { clubs, formerNames, players } from '../../db/schema/clubs';
+import { invitees } from '../../db/schema/finals';
 import { identities } from '../../db/schema/identities';
+import { adjustments, leagueMembers } from '../../db/schema/leagues';
 import { newsPosts } from '../../db/schema/news';
 import { notificationPrefs, notifications } from '../../db/schema/notifications';
 import { pictures } from '../../db/schema/pictures';
@@ -29,6 +31,9 @@ export async function gatherData(db: Db, userId: string): Promise<Record<string,
     entries: await db.select().from(entries).where(inArray(entries.playerId, mine)),
     helping: await db.select().from(helpers).where(inArray(helpers.playerId, mine)),
     results: await listResults(db, userId),
+    leagues: await db.select().from(leagueMembers).where(inArray(leagueMembers.playerId, mine)),
+    adjustments: await db.select().from(adjustments).where(inArray(adjustments.playerId, mine)),
+    finals: await db.select().from(invitees).where(inArray(invitees.playerId, mine)),
     messages: await db.select().from(messages).where(inArray(messages.authorId, mine)),
     votes: await db.select().from(votes).where(inArray(votes.playerId, mine)),
     news: await db.select().from(newsPosts).where(inArray(newsPosts.authorId, mine)),

@@ -15,7 +15,7 @@ import { conflict, idInUse, notFound } from '../../refused';
 import { changeDocument, type DocumentDraft, openDocument } from '../documents';
 import { notifyPlayers } from '../notifications';
 import { registerWithin, unregister } from '../registration';
-import { loadFinal } from './outlook';
+import { loadFinal, type Outlook } from './outlook';
 import { currentSeason, rankSeason } from './table';
 
 const seatOf = (tournamentId: string, playerId: string) =>
@@ -50,10 +50,22 @@ export function createFinal(
       leagueId: null,
     };
     await openDocument(tx, { id, clubId }, settings, playerId);
-    await tx.delete(finals).where(eq(finals.leagueId, leagueId));
+    await dropCancelledFinal(tx, leagueId, playerId);
     await tx.insert(finals).values({ tournamentId: id, leagueId });
     await changeDocument(tx, id, (draft, inner) => followTable(inner, draft, playerId));
     return { id };
+  });
+}
+
+/** It gives the kitty back, which would be paid twice if its cancellation were undone. */
+async function dropCancelledFinal(tx: Db, leagueId: string, actorId: string): Promise<void> {
+  const [cancelled] = await tx.select().from(finals).where(eq(finals.leagueId, leagueId));
+  if (!cancelled) return;
+  await changeDocument(tx, cancelled.tournamentId, async (draft, inner) => {
+    const { addedMoney = 0 } = draft.ledger.floor.settings;
+    const settings = { addedMoney: Math.max(0, addedMoney - cancelled.kitty) };
+    if (settings.addedMoney !== addedMoney) await draft.insist([{ type: 'configure', settings }], actorId);
+    await inner.delete(finals).where(eq(finals.leagueId, leagueId));
   });
 }
 
@@ -120,7 +132,7 @@ async function followTable(tx: Db, draft: DocumentDraft, actorId: string): Promi
     newIds.map((playerId) => ({ playerId, occasion: { type: 'qualified' } })),
   );
 
-  const forFinal = kitty?.forFinal ?? 0;
+  const forFinal = kittyIn(draft.ledger.floor.settings.currency, kitty);
   if (forFinal !== final.kitty)
     await tx.update(finals).set({ kitty: forFinal }).where(eq(finals.tournamentId, tournamentId));
   const stored = { addedMoney: 0, playerStacks: [], ...draft.ledger.floor.settings };
@@ -136,6 +148,10 @@ async function followTable(tx: Db, draft: DocumentDraft, actorId: string): Promi
   });
   if (settingNames(settings).length > 0) await draft.insist([{ type: 'configure', settings }], actorId);
 }
+
+/** A kitty in another currency than the final's cannot join its pool. */
+const kittyIn = (currency: string, kitty: Outlook['kitty']): number =>
+  kitty?.currency === currency ? kitty.forFinal : 0;
 
 const byPlayer = (a: { playerId: string }, b: { playerId: string }): number => a.playerId.localeCompare(b.playerId);
 
@@ -181,7 +197,11 @@ export async function loadInvitees(
       })),
     isOutdated: !isDeepStrictEqual(
       [new Set(holderIds), playerStacks.toSorted(byPlayer), final.kitty],
-      [new Set(outlook.finalistIds), outlook.stacks.toSorted(byPlayer), outlook.kitty?.forFinal ?? 0],
+      [
+        new Set(outlook.finalistIds),
+        outlook.stacks.toSorted(byPlayer),
+        kittyIn(final.settings.currency, outlook.kitty),
+      ],
     ),
   };
 }

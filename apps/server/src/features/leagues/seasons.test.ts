@@ -107,6 +107,49 @@ test('a final is made once, admits only the invited, and follows a corrected tab
   });
 });
 
+test('a week runs over New Year, and in a festival each night is a round', async () => {
+  const { ask, read, play, table } = await league();
+  for (const day of ['2026-12-29', '2027-01-03', '2027-01-05'])
+    await play(`${day}T19:00:00Z`, day < '2027-01-05' ? 'AB' : 'CB');
+  const numbers = async () => (await read()).rounds.map(({ number }) => number);
+  expect(await numbers()).toEqual([1, 1, 2]);
+  await ask('PUT /leagues/:leagueId', { body: { ...FIELDS, seasonStart: '2026-12-29', seasonEnd: '2027-01-05' } });
+  expect([await numbers(), await table()]).toEqual([
+    [1, 2, 3],
+    ['Ana 20 0', 'Ben 18 0', 'Cat 10 new'],
+  ]);
+});
+
+test('a cancelled final that is replaced gives the kitty back, and a player’s data has their answer', async () => {
+  const { ask, play, ana } = await league({ qualifyTop: 2, kittyName: 'Kitty' });
+  await play('2026-03-03T01:00:00Z', 'ABC', { deductions: [{ name: 'Kitty', perEntry: 200 }] });
+  const create = async () => (await ask('POST /leagues/:leagueId/final', { body: FINAL })).id;
+  const first = await create();
+  await ask('POST /tournaments/:tournamentId/actions', {
+    tournamentId: first,
+    body: { id: randomUUID(), type: 'cancel' },
+  });
+  const second = await create();
+  const added = async (tournamentId) => (await ask('GET /tournaments/:tournamentId', { tournamentId })).addedMoney;
+  expect([await added(first), await added(second)]).toEqual([0, 600]);
+  await ask('PUT /tournaments/:tournamentId/my-invitation', { tournamentId: second, body: { isComing: false } }, ana);
+  expect((await ana.api('GET /me/data')).finals).toMatchObject([{ tournamentId: second, hasDeclined: true }]);
+});
+
+test('an import’s preview counts the last winner’s points as the table will', async () => {
+  const { ask, table, leagueId } = await league({ lastWinnerPoints: 5 });
+  const nights = ['10', '03'].map((day) => ({
+    ...{ source: day, name: `Night ${day}`, startsAt: `2026-03-${day}T19:00:00Z`, buyIn: 0, currency: 'EUR' },
+    results: ['Cat', 'Dov'].map((name, index) => ({ name, playerId: null, place: index + 1, winnings: 0 })),
+  }));
+  const body = { label: 'Sheet', leagueId, nights, totals: [] };
+  expect((await ask('POST /clubs/:clubId/import-preview', { body })).table.map(({ after }) => after.points)).toEqual([
+    25, 12,
+  ]);
+  await ask('POST /clubs/:clubId/imports', { body });
+  expect(await table()).toEqual(['Cat 25 0', 'Dov 12 0']);
+});
+
 test('nothing changes a closed table or its champion, until it is reopened', async () => {
   const { club, ask, play, table, ids, ben } = await league();
   const first = await play('2026-03-03T01:00:00Z', 'CA');

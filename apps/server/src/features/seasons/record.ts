@@ -7,6 +7,9 @@ import { clubs } from '../../db/schema/clubs';
 import { adjustments, leagueMembers, type SeasonRecord } from '../../db/schema/leagues';
 import { results } from '../../db/schema/results';
 import { tournaments } from '../../db/schema/tournaments';
+import { lastWinnersOf, type Played, winnersOf } from './last-winners';
+
+const WEEK_MS = 7 * 24 * 3_600_000;
 
 type ResultRow = [
   playerId: string,
@@ -43,21 +46,25 @@ export async function workOutRecord(db: Db, league: League): Promise<SeasonRecor
     .from(leagueMembers)
     .where(eq(leagueMembers.leagueId, league.id));
 
-  const weeks = [...new Set(nights.map(({ startsAt }) => weekOf(startsAt, timeZone)))];
+  // By weeks, a festival's table would have no arrows and no chart.
+  const isFestival = Date.parse(league.seasonEnd) - Date.parse(league.seasonStart) < 2 * WEEK_MS;
+  const periodOf = (instant: Date): number => (isFestival ? instant.getTime() : weekOf(instant, timeZone));
+  const periods = [...new Set(nights.map(({ startsAt }) => periodOf(startsAt)))];
   const numberAt = (instant: Date): number => {
-    const itsWeek = weekOf(instant, timeZone);
-    return weeks.findLastIndex((week) => week <= itsWeek) + 1;
+    const itsPeriod = periodOf(instant);
+    return periods.findLastIndex((period) => period <= itsPeriod) + 1;
   };
   const scoreNight = nightScorer(league);
-  let lastWinnerIds: string[] = [];
+  const played: Played[] = [];
   const rounds = nights.map((night) => {
     const { tournamentId, name, startsAt, venueId, multiplier, rows } = night;
+    const when = { startsAtMs: startsAt.getTime(), venueId };
+    const lastWinnerIds = lastWinnersOf(when, played);
     const paidPlaces = night.payouts.filter(Boolean).length;
     const scores = scoreNight({ ...night, paidPlaces, lastWinnerIds }, (rows ?? []).map(resultIn));
     const listing = { tournamentId, name, venueId, startsAt: startsAt.toISOString(), number: numberAt(startsAt) };
-    const round = { ...listing, multiplier, lastWinnerIds, isFinished: rows !== null, scores };
-    if (rows) lastWinnerIds = scores.filter(({ place }) => place === 1).map(({ playerId }) => playerId);
-    return round;
+    if (rows) played.push({ ...when, winnerIds: winnersOf(scores) });
+    return { ...listing, multiplier, lastWinnerIds, isFinished: rows !== null, scores };
   });
   return {
     rounds,
@@ -76,7 +83,7 @@ export async function workOutRecord(db: Db, league: League): Promise<SeasonRecor
 function weekOf(instant: Date, timeZone: string): number {
   const local = new TZDate(instant, timeZone);
   // The epoch began on a Thursday.
-  return Math.floor(Date.UTC(local.getFullYear(), local.getMonth(), local.getDate() + 3) / (7 * 24 * 3_600_000));
+  return Math.floor(Date.UTC(local.getFullYear(), local.getMonth(), local.getDate() + 3) / WEEK_MS);
 }
 
 const resultIn = ([

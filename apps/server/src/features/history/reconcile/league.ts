@@ -2,7 +2,7 @@ import type { ImportPreview, ImportRequest } from '@poker/contract';
 import { nameKey, nightScorer, type Score, spreadTies, standings, sum } from '@poker/rules';
 import { t } from '@poker/words';
 import { invalid } from '../../../refused';
-import type { LoadedSeason } from '../../seasons';
+import { type LoadedSeason, lastWinnersOf, type Played, winnersOf } from '../../seasons';
 import type { NightPlan } from './nights';
 import type { People } from './people';
 import { added, areEqualPoints, planTotals, type TotalsPlan } from './totals';
@@ -35,25 +35,26 @@ export function planLeague(
 ): LeaguePlan {
   const { league, season } = loaded;
   const scoreRound = nightScorer(league);
+  const known = new Map(
+    loaded.rounds.filter(({ isFinished }) => isFinished).map((round) => [round.tournamentId, round]),
+  );
+  const brought = nights.flatMap(({ outcome, decision }) =>
+    outcome?.leagueId === league.id && (decision === 'update' || !known.has(outcome.id)) ? [outcome] : [],
+  );
+  const lastWinners = lastWinnersByNight([...known.values()], brought);
   const scoresOf = ({ results, ...round }: Outcome): Score[] => {
     const placed = spreadTies(results);
     const players = Math.max(...placed.map(({ place, tieSize }) => place + tieSize - 1));
     const prizes = results.map(({ winnings }) => winnings).filter(Boolean);
-    const lastWinnerIds = loaded.rounds.find(({ tournamentId }) => tournamentId === round.id)?.lastWinnerIds ?? [];
+    const lastWinnerIds = lastWinners.get(round.id) ?? [];
     return scoreRound(
       { ...round, prizePool: sum(prizes), paidPlaces: prizes.length, lastWinnerIds },
       placed.map((finish) => ({ ...finish, fieldSize: players, rebuys: 0, addOns: 0, outBy: [] })),
     );
   };
 
-  const rounds = new Map<string, { startsAt: string; scores: Score[] }>(
-    loaded.rounds.filter(({ isFinished }) => isFinished).map((round) => [round.tournamentId, round]),
-  );
-  const playedCount = rounds.size;
-  for (const { outcome, decision } of nights) {
-    if (outcome?.leagueId === league.id && (decision === 'update' || !rounds.has(outcome.id)))
-      rounds.set(outcome.id, { startsAt: outcome.startsAt, scores: scoresOf(outcome) });
-  }
+  const rounds = new Map<string, { startsAt: string; scores: Score[] }>(known);
+  for (const outcome of brought) rounds.set(outcome.id, { startsAt: outcome.startsAt, scores: scoresOf(outcome) });
   const after = [...rounds.values()].sort((a, b) => a.startsAt.localeCompare(b.startsAt)).map(({ scores }) => scores);
 
   const pairs = (isOpening: boolean): [string, number][] =>
@@ -74,7 +75,7 @@ export function planLeague(
   if (sheet.size > 0) {
     const presumed = request.totals.length > 0 ? null : 'table';
     totals = planTotals({ ...common, sheet, presumed, keepsPoints: request.keepsPoints === true });
-  } else if (openings.size > 0 && after.length > playedCount) {
+  } else if (openings.size > 0 && after.length > known.size) {
     // The nights may be those that the league's opening totals have stood in for.
     const ofOpenings = { ...common, sheet: openings, presumed: null, keepsPoints: false };
     // Or those totals were only what the league's earlier nights did not explain.
@@ -123,6 +124,24 @@ export function planLeague(
       }));
     },
   };
+}
+
+/** As the season will find them once these nights are in it. */
+function lastWinnersByNight(known: LoadedSeason['rounds'], brought: Outcome[]): Map<string, string[]> {
+  const played = new Map<string, Played>();
+  for (const { tournamentId, startsAt, venueId, scores } of known)
+    played.set(tournamentId, { startsAtMs: Date.parse(startsAt), venueId, winnerIds: winnersOf(scores) });
+  for (const { id, startsAt, results } of brought) {
+    const venueId = played.get(id)?.venueId ?? null;
+    played.set(id, { startsAtMs: Date.parse(startsAt), venueId, winnerIds: winnersOf(results) });
+  }
+  const earlier: Played[] = [];
+  const lastWinners = new Map<string, string[]>();
+  for (const [id, night] of [...played].sort(([, a], [, b]) => a.startsAtMs - b.startsAtMs)) {
+    lastWinners.set(id, lastWinnersOf(night, earlier));
+    earlier.push(night);
+  }
+  return lastWinners;
 }
 
 export const differs = ({ sheet, league }: { sheet: number; league: number }): boolean =>
