@@ -94,6 +94,11 @@ test('a season at three venues runs through its final to its close, and the next
     .poll(() => host.api('GET /tournaments/:tournamentId', { tournamentId }))
     .toMatchObject({ status: 'finished', prizePool: 7600, chipsInPlay: 14_000 + 12_700 + 11_800 });
 
+  await staff.goto(`/clubs/${clubId}/new-tournament?copy=${tournamentId}`);
+  await tap(staff, 'Pub League', 'Payouts');
+  await expect(field(staff, 'Into the league’s kitty, per entry (EUR)')).toHaveValue('5');
+  await expect(field(staff, 'Added to the pool (EUR)')).toHaveValue('');
+
   await staff.goto(`/leagues/${leagueId}`);
   await tap(staff, 'League options', 'Close the season', 'Close the season');
   await expect(text(staff, 'Champion')).toBeVisible();

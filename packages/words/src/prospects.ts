@@ -6,7 +6,11 @@ import { formatDecimal } from './numbers';
 export function describeNeeds({ points, games, wins }: Needs): string {
   const byTable = [
     points === 0 && t('Level with the line on points, and behind on best finishes.'),
-    points && t('{points} pts below the line.', { points: formatDecimal(points) }),
+    points &&
+      t('{count, plural, one {{points} pt} other {{points} pts}} below the line.', {
+        count: points,
+        points: formatDecimal(points),
+      }),
     games && t('{games, plural, one {# more night} other {# more nights}} to play.', { games }),
   ].filter(Boolean);
   const byWins =

@@ -14,12 +14,19 @@ export function NewTournamentScreen(): ReactNode {
   const model = useApiQuery('GET /tournaments/:tournamentId', { tournamentId: copy ?? '' }, { enabled: Boolean(copy) });
   // The form keeps what it opens with, so it waits for these.
   const chips = useApiQuery('GET /clubs/:clubId/chip-set', { clubId });
-  const query =
-    copy && !model.data ? { ...model, data: undefined } : chips.isLoading ? { ...club, data: undefined } : club;
+  const invitees = useApiQuery(
+    'GET /tournaments/:tournamentId/invitees',
+    { tournamentId: copy ?? '' },
+    { enabled: Boolean(copy) },
+  );
+  const isWaiting = chips.isLoading || invitees.isLoading;
+  // A final's added money is its league's kitty, which is paid once.
+  const plan = model.data && invitees.data?.leagueId ? { ...model.data, addedMoney: 0 } : model.data;
+  const query = copy && !model.data ? { ...model, data: undefined } : isWaiting ? { ...club, data: undefined } : club;
   return (
     <LoadedScreen title={t('New tournament')} query={query}>
       {(loaded) => (
-        <NewTournament club={loaded} model={model.data} leagueId={leagueId} chipSet={chips.data?.chipSet ?? null} />
+        <NewTournament club={loaded} model={plan} leagueId={leagueId} chipSet={chips.data?.chipSet ?? null} />
       )}
     </LoadedScreen>
   );
