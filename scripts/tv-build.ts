@@ -35,6 +35,13 @@ export async function buildTv(webDir: string, buildName: string): Promise<void> 
   for (const { path, contents } of outputFiles.filter((file) => file !== style)) writeFileSync(path, contents);
   copyFileSync(join(ROOT, 'apps/mobile/assets/chime.wav'), join(outdir, 'chime.wav'));
 
+  await build({
+    entryPoints: [join(ROOT, 'apps/tv/src/first-frame.tsx')],
+    outfile: join(outdir, 'first-frame.cjs'),
+    bundle: true,
+    platform: 'node',
+  });
+
   const said = new Set(scripts.flatMap(({ text }) => stringsIn(text)));
   const page = readFileSync(join(ROOT, 'apps/tv/page.html'), 'utf8').replace('%BUILD%', buildName);
   for (const language of Object.keys(LANGUAGES)) {

@@ -15,4 +15,5 @@ function Page(): VNode {
 }
 
 speakLanguageOfPage();
+document.body.textContent = '';
 render(<Page />, document.body);

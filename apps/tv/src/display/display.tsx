@@ -1,15 +1,14 @@
 import './display.css';
 import type { Board, Room } from '@poker/rules';
 import { t } from '@poker/words';
-import { type DisplayView, scaleToFit, wordDisplay } from '@poker/words/display';
+import { wordDisplay } from '@poker/words/display';
 import type { VNode } from 'preact';
 import { useMemo } from 'preact/hooks';
 import { linkTo } from '../data/page';
 import { useNow } from '../data/use-now';
-import { Logo } from '../ui/logo';
 import { QrCode } from '../ui/qr-code';
 import { useLook } from '../ui/use-look';
-import { Scene } from './scene';
+import { Frame } from './frame';
 import { SoundButton } from './sound-button';
 import { useWakeLock } from './use-wake-lock';
 
@@ -30,36 +29,18 @@ export function Display({ board, room, isStale, followCode }: Props): VNode {
   );
   useLook('room', view.title, room.look.colour);
   useWakeLock();
+  const hint = view.scene.kind === 'seats' ? t('Find your seat') : t('Follow on your phone');
   return (
-    <div class="display">
-      <header>
-        <Logo room={room} />
-        <h1 class="cut">{view.title}</h1>
-        <p class="status">{view.status}</p>
-        <SoundButton board={board} sound={room.look.sound} nowMs={nowMs} />
-      </header>
-      <Scene scene={view.scene} />
-      <footer class={view.strip?.isAlert ? 'alert' : undefined}>
-        <Strip view={view} />
-        {room.sponsor && <img class="sponsor" src={room.sponsor} alt={t('Our sponsor')} />}
-        {qrCode && !view.strip && (
-          <p class="hint muted">{view.scene.kind === 'seats' ? t('Find your seat') : t('Follow on your phone')}</p>
-        )}
-        {qrCode}
-      </footer>
-    </div>
-  );
-}
-
-function Strip({ view: { strip } }: { view: DisplayView }): VNode {
-  const words = `${strip?.label ?? ''}${strip?.text}`;
-  // It shrinks to stay on one line, then takes two, and at its smallest three.
-  const smallest = words.length > 80 ? 0.57 : 0.72;
-  const scale = words.includes('\n') ? smallest : Math.max(smallest, scaleToFit(words, 44));
-  return (
-    <div class="strip" role="status">
-      {strip?.label && <span class="label accent">{strip.label}</span>}
-      {strip && <p style={{ fontSize: `${scale}em` }}>{strip.text}</p>}
-    </div>
+    <Frame
+      view={view}
+      room={room}
+      button={<SoundButton board={board} sound={room.look.sound} nowMs={nowMs} />}
+      invitation={
+        <>
+          {qrCode && !view.strip && <p class="hint muted">{hint}</p>}
+          {qrCode}
+        </>
+      }
+    />
   );
 }

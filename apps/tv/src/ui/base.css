@@ -10,7 +10,7 @@
 body {
   background: var(--ground);
   color: var(--text);
-  font-family: "Inter Variable", system-ui, sans-serif;
+  font-family: "Inter Variable", sans-serif;
   font-weight: 600;
   line-height: 1.25;
 }

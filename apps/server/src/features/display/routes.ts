@@ -1,4 +1,6 @@
 import type { Display } from '@poker/contract';
+import type { Room } from '@poker/rules';
+import { type DisplayView, wordDisplay } from '@poker/words/display';
 import type { Feature } from '../../feature';
 import { servePages } from '../../http/light-pages';
 import { removePicture, savePicture } from '../pictures';
@@ -11,6 +13,11 @@ import { loadOptions, saveOptions } from './options';
 import { askToPair, pair } from './pairing';
 import { publishDisplays } from './publisher';
 import { editScreen, listScreens, loadScreenState, removeScreen, screenAt } from './screens';
+
+const displayOf = (board: Display): [DisplayView, Room] => [
+  wordDisplay({ board, room: board.room, nowMs: Date.now(), isStale: false }),
+  board.room,
+];
 
 export const displayFeature: Feature = async (services) => {
   const { db, config } = services;
@@ -27,7 +34,11 @@ export const displayFeature: Feature = async (services) => {
     },
     extend(app) {
       serveEmblems(app, db);
-      servePages(app, config, { '/tv': null, '/tv/:code': displayAt, '/follow/:code': displayAt });
+      servePages(app, config, {
+        '/tv': {},
+        '/tv/:code': { load: displayAt, displayOf },
+        '/follow/:code': { load: displayAt },
+      });
     },
     handlers: {
       'GET /displays/:code': ({ code }) => displayAt(code),

@@ -14,7 +14,11 @@ export const publicPageFeature: Feature = async (services) => {
     endpoints['GET /pages/:code'].reply.parse(await loadPage(db, await pageAt(db, code)));
   return {
     groupGuards: { page: await publishClocks(services) },
-    extend: (app) => servePages(app, config, { '/club/:code': shownAt, '/club/:code/poster': shownAt }, wordPreview),
+    extend: (app) =>
+      servePages(app, config, {
+        '/club/:code': { load: shownAt, previewOf: wordPreview },
+        '/club/:code/poster': { load: shownAt },
+      }),
     handlers: {
       'GET /pages/:code': ({ code }) => shownAt(code),
       'PUT /pages/:code/requests/:requestId': async ({ code, requestId, body, ip }) => {
