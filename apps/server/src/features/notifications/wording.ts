@@ -111,9 +111,12 @@ export async function loadWorded(db: Db, ids: number[]): Promise<Worded[]> {
   );
 }
 
-const selectInbox = prepared((db, { userId }: Slots<'userId'>) =>
-  selectFacts(db, eq(notifications.userId, userId), INBOX_LENGTH),
-);
+// Picked by their index before anything is joined, with some to spare for those that no longer show.
+const selectInbox = prepared((db, { userId }: Slots<'userId'>) => {
+  const latest = sql`select id from notifications latest where latest.user_id = ${userId}
+    order by latest.created_at desc, latest.id desc limit ${2 * INBOX_LENGTH}`;
+  return selectFacts(db, sql`${notifications.id} = any(array(${latest}))`, INBOX_LENGTH);
+});
 
 export async function listNotifications(db: Db, userId: string, locale: Locale): Promise<Worded[]> {
   return (await selectInbox(db, { userId })).map((facts) => worded(facts, locale));
