@@ -1,5 +1,6 @@
 import { isDeepStrictEqual } from 'node:util';
 import {
+  areEntriesOpen,
   type Floor,
   type FloorEntry,
   floorEntries,
@@ -99,8 +100,11 @@ export async function saveDerived(tx: Db, tournament: LockedTournament, before: 
     await notifyEntrants(tx, id, { type: 'moved' });
   }
   if (!isDeepStrictEqual(resultsOf(before.floor), resultsOf(after.floor))) await saveResults(tx, id, after.floor);
-  if (hasNewEntries || hasClosedOrOpened)
-    await tellResults(tx, id, after, { before: entriesOf(before), after: entriesOf(after) });
+  if (hasNewEntries || hasClosedOrOpened) {
+    // The clock may have closed them since the last write.
+    const wereOpen = hasClosedOrOpened || areEntriesOpen(before.floor, before.latestAtMs);
+    await tellResults(tx, id, after, { before: entriesOf(before), after: entriesOf(after), wereOpen });
+  }
 }
 
 async function saveSettings(

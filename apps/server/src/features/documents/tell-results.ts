@@ -28,7 +28,7 @@ export async function tellResults(
   tx: Db,
   tournamentId: string,
   { floor, latestAtMs }: Ledger,
-  entries: { before: FloorEntry[]; after: FloorEntry[] },
+  entries: { before: FloorEntry[]; after: FloorEntry[]; wereOpen: boolean },
   nowMs = Date.now(),
 ): Promise<void> {
   const [before, after] = [placedAmong(entries.before), placedAmong(entries.after)];
@@ -36,8 +36,8 @@ export async function tellResults(
   // After the finish, a correction to anyone's night can change everyone's field, points and rank.
   const hasChanged = (id: string): boolean =>
     floor.ending !== null || TOLD_FIELDS.some((field) => before.get(id)?.[field] !== after.get(id)?.[field]);
-  // Entries can close by the clock, with no write, so whoever was waiting to rebuy is looked at again.
-  const isConcerned = (id: string): boolean => hasChanged(id) || (!isOpen && after.get(id)?.holdsSlot === true);
+  const hasClosed = entries.wereOpen && !isOpen;
+  const isConcerned = (id: string): boolean => hasChanged(id) || (hasClosed && after.get(id)?.holdsSlot === true);
   const concerned = [...new Set([...before.keys(), ...after.keys()])].filter(isConcerned);
   if (concerned.length === 0) return;
 
@@ -92,7 +92,7 @@ export async function tellResultsThatAreDue(db: Db, now: Date): Promise<void> {
       if (!tournament) return;
       const ledger = await loadLedger(tx, tournament);
       const entries = floorEntries(ledger.floor);
-      await tellResults(tx, tournamentId, ledger, { before: entries, after: entries }, now.getTime());
+      await tellResults(tx, tournamentId, ledger, { before: entries, after: entries, wereOpen: true }, now.getTime());
     });
   }
 }

@@ -36,7 +36,8 @@ export async function saveResultNotices(
     insert into ${notifications} (user_id, tournament_id, occasion)
     select "userId", ${tournamentId}, occasion
     from jsonb_to_recordset(${JSON.stringify(notices)}::text::jsonb) as notice ("userId" uuid, occasion jsonb)
-    on conflict (tournament_id, user_id) where occasion ->> 'type' = 'result' do update set occasion = excluded.occasion`);
+    on conflict (tournament_id, user_id) where occasion ->> 'type' = 'result'
+    do update set occasion = excluded.occasion where notifications.occasion <> excluded.occasion`);
 }
 
 export function describeResult(result: ResultOccasion): string {

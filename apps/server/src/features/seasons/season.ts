@@ -1,5 +1,5 @@
 import type { League } from '@poker/contract';
-import type { Scoring, Season } from '@poker/rules';
+import type { Score, Scoring, Season } from '@poker/rules';
 import { eq, getTableColumns, sql } from 'drizzle-orm';
 import type { Db } from '../../db/database';
 import { leagues, type SeasonRecord } from '../../db/schema/leagues';
@@ -30,10 +30,12 @@ export async function loadSeason(db: Db, leagueId: string, otherScoring?: Scorin
 
 /** The nights of one week make one round. */
 export function seasonOf({ rounds, adjustments, members }: Omit<SeasonRecord, 'kitty'>, bestOf: number | null): Season {
-  const played = rounds.filter(({ isFinished }) => isFinished);
-  const numbers = [...new Set(played.map(({ number }) => number))];
+  const weeks = new Map<number, Score[]>();
+  for (const { number, isFinished, scores } of rounds)
+    if (isFinished) weeks.set(number, [...(weeks.get(number) ?? []), ...scores]);
+  const numbers = [...weeks.keys()];
   return {
-    rounds: numbers.map((number) => played.filter((night) => night.number === number).flatMap(({ scores }) => scores)),
+    rounds: [...weeks.values()],
     adjustments: adjustments.map(({ playerId, points, roundNumber }) => ({
       playerId,
       points,
