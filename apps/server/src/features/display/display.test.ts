@@ -117,6 +117,30 @@ test('the room sees names and the league, a link sees neither unless the club ch
   await expect(displayAt(guestCode)).rejects.toMatchObject({ message: 'This link was for one night only.' });
 });
 
+test('a hidden name stays off a link when its player is moved, and the room still reads it', async () => {
+  const [club, screen] = await Promise.all([createClub(server), newScreen()]);
+  const { clubId, host } = club;
+  await pair(club, screen.pairingCode);
+  const [ana, ben] = await Promise.all(['Ana', 'Ben'].map(club.addGuest));
+  await host.api('PUT /clubs/:clubId/players/:playerId/public-name', {
+    clubId,
+    playerId: ana,
+    body: { isHidden: true },
+  });
+  const { tournamentId, sync } = await createTournament(club);
+  const seated = (playerId, seatNo) => ({ type: 'checkIn', playerId, seat: { tableNo: 1, seatNo } });
+  const moved = (playerId, seatNo) => ({ type: 'seat', playerId, tableNo: 1, seatNo });
+  await sync([seated(ana, 1), seated(ben, 2), { type: 'start' }]);
+  await sync([moved(ana, 3), moved(ben, 4)]);
+  const { code } = await host.api('POST /tournaments/:tournamentId/display-link', { tournamentId });
+  const movedAt = async (at) => (await displayAt(at)).moves.map(({ name }) => name).sort();
+
+  expect(await movedAt((await screen.state()).guestCode)).toEqual(['Ana', 'Ben']);
+  expect(await movedAt(code)).toEqual(['Anonymous', 'Ben']);
+  await host.api('PATCH /clubs/:clubId/display-options', { clubId, body: { linksShowNames: true } });
+  expect(await movedAt(code)).toEqual(['Anonymous', 'Ben']);
+});
+
 test('a logo and a sponsor can be fetched by a screen, and a member’s picture cannot', async () => {
   const [club, screen] = await Promise.all([createClub(server), newScreen()]);
   const { clubId, host } = club;

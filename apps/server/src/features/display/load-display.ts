@@ -17,12 +17,10 @@ export async function loadDisplay(db: Db, tournamentId: string, isInRoom: boolea
     const whole = inLocale(language, () => boardOf(tournament, Date.now(), compareNames));
     return bare.look.showsPrizes ? whole : withoutPrizes(whole);
   }
-  const board = boardWith(entries);
-  if (isInRoom) return { ...board, ...stamp, room: await loadRoom(db, setting, details, details.venueId) };
-  if (!setting.linksShowNames) return { ...withoutNames(board), ...stamp, room: bare };
+  if (isInRoom) return { ...boardWith(entries), ...stamp, room: await loadRoom(db, setting, details, details.venueId) };
 
   const inPublic = await loadPublicNames(db, details.clubId, language);
-  const room = await loadRoom(db, setting, details, details.venueId, inPublic);
-  // Those who must change seats are told by name, as on any link.
-  return { ...boardWith(entries.map(inPublic)), moves: board.moves, ...stamp, room };
+  const board = boardWith(entries.map(inPublic));
+  if (!setting.linksShowNames) return { ...withoutNames(board), ...stamp, room: bare };
+  return { ...board, ...stamp, room: await loadRoom(db, setting, details, details.venueId, inPublic) };
 }
