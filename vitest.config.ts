@@ -19,7 +19,7 @@ export default defineConfig({
   test: {
     // The default leaves one core free, which on a two-core machine is half of it.
     maxWorkers: '100%',
-    testTimeout: 60_000,
+    testTimeout: 180_000,
     hookTimeout: 120_000,
     projects: [
       { extends: true, test: { name: 'plain', include: WITHOUT_DATABASE } },

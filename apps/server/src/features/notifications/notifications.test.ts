@@ -220,6 +220,8 @@ test('a push service that hangs is sent the push once, and that is logged', asyn
   const { club, calls } = await clubWithBrowser('hang');
   const token = newToken();
   await (await club.addMember('Ben')).api('PUT /me/device', { body: { service: 'expo', token } });
+  await untilSent();
+  logged.length = 0;
   expo.isHanging = true;
   onTestFinished(() => void delete expo.isHanging);
   await createTournament(club);
