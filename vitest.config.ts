@@ -12,7 +12,7 @@ const WITHOUT_DATABASE = [
 
 /** Slow, and alike on both databases, so CI runs them on one. */
 const REPEATED = process.env.SKIP_REPEATED
-  ? ['**/{access,fuzz,limits,staleness,glances,reconcile,files,outside-services}.test.ts']
+  ? ['**/{access,fuzz,limits,staleness,glances,reconcile,points,files,outside-services}.test.ts']
   : [];
 
 export default defineConfig({

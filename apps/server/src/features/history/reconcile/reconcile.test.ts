@@ -1,6 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import { afterAll, beforeAll, describe, expect, test } from 'vitest';
-import { createClub, createTournament, startTestServer } from '../../../testing';
+import { createTournament, startTestServer } from '../../../testing';
+import { clubWithSeason, FIRST, newClub, night, POINTS, SEASON, SECOND } from '../../../testing/imports';
 
 let server;
 beforeAll(async () => {
@@ -8,70 +9,9 @@ beforeAll(async () => {
 });
 afterAll(() => server.stop());
 
-/** `order` is names from first place down, each with an optional "=points" and "$prize". */
-function night(day, order, more) {
-  const results = order.split(', ').map((entry, index) => {
-    const [, name, points, prize] = entry.match(/^(.*?)(?:=(\d+))?(?:\$(\d+))?$/);
-    return { name, place: index + 1, winnings: Number(prize ?? 0), points: points ? Number(points) : null };
-  });
-  return { source: day, name: 'Club night', startsAt: `${day}T19:00:00Z`, buyIn: 0, currency: 'EUR', results, ...more };
-}
-const totalsOf = (points) => Object.entries(points).map(([name, points]) => ({ name, points }));
-
-const FIRST = night('2026-05-07', 'Jo$90, Pete Wong$30, Vik, Ana, Lee, Max');
-const SECOND = night('2026-05-14', 'Vik, Jo, Ana, Pete Wong, Max');
-const SEASON = [FIRST, SECOND];
-const POINTS = { Jo: 16, Vik: 13, 'Pete Wong': 7, Ana: 4, Lee: 0, Max: 0 };
-
-async function newClub(members) {
-  const club = await createClub(server, members);
-  const { clubId } = club;
-  const { api } = club.host;
-  const league = { name: 'Spring', seasonStart: '2026-01-01', seasonEnd: '2026-06-01', pointsTable: [10, 6, 3, 1] };
-  const { id: leagueId } = await api('POST /clubs/:clubId/leagues', { clubId, body: league });
-  const input = (body) => ({ clubId, body: { label: 'Sheet', leagueId, nights: [], totals: [], ...body } });
-  const players = async () => (await api('GET /clubs/:clubId/players', { clubId })).items;
-  const imports = async () => (await api('GET /clubs/:clubId/imports', { clubId })).items;
-  const table = async () =>
-    Object.fromEntries(
-      (await api('GET /leagues/:leagueId/standings', { leagueId })).items.map(({ name, points }) => [name, points]),
-    );
-  const preview = (body) => api('POST /clubs/:clubId/import-preview', input(body));
-  return {
-    ...{ ...club, api, leagueId, table, preview },
-    /** Every import is also held to its preview. */
-    async bring(body) {
-      const shown = await preview(body);
-      const counts = await api('POST /clubs/:clubId/imports', input(body));
-      const after = shown.table.flatMap(({ name, after }) => (after ? [[name, after.points]] : []));
-      if (!body.id) expect([counts, await table()]).toEqual([shown.counts, Object.fromEntries(after)]);
-      return counts;
-    },
-    idOf: async (name) => (await players()).find((player) => player.name === name)?.id,
-    undo: async (back = 0) =>
-      api('DELETE /clubs/:clubId/imports/:importId', { clubId, importId: (await imports())[back].id }),
-    merge: (playerId, intoId) =>
-      api('POST /clubs/:clubId/players/:playerId/merge', { clubId, playerId, body: { intoId } }),
-    async stored(index) {
-      const { items } = await api('GET /clubs/:clubId/past-tournaments', { clubId });
-      const tournamentId = items.reverse()[index].id;
-      return {
-        tournamentId,
-        ...(await api('GET /clubs/:clubId/past-results/:tournamentId', { clubId, tournamentId })),
-      };
-    },
-  };
-}
-
-async function clubWithSeason() {
-  const club = await newClub();
-  await club.bring({ nights: SEASON });
-  return club;
-}
-
 describe('a night', () => {
   test('that the sheet corrects is updated, beside a new week, and Undo puts it back', async () => {
-    const club = await clubWithSeason();
+    const club = await clubWithSeason(server);
     const nights = [night('2026-05-07', 'Jo, Vik, Pete Wong, Ana, Sam, Max'), SECOND, night('2026-05-21', 'Sam, Jo')];
     const body = { nights, names: [{ name: 'Sam', playerId: null }] };
     expect((await club.preview(body)).nights).toMatchObject([
@@ -99,13 +39,13 @@ describe('a night', () => {
   });
 
   test('with two places swapped is updated unasked', async () => {
-    const club = await clubWithSeason();
+    const club = await clubWithSeason(server);
     await club.bring({ nights: [FIRST, night('2026-05-14', 'Jo, Vik, Ana, Pete Wong, Max')] });
     expect(await club.table()).toEqual({ ...POINTS, Jo: 20, Vik: 9 });
   });
 
   test('that gives only its top three takes nothing away', async () => {
-    const club = await clubWithSeason();
+    const club = await clubWithSeason(server);
     expect(await club.bring({ nights: [night('2026-05-07', 'Jo, Pete Wong, Vik')] })).toMatchObject({ skipped: 1 });
     await club.bring({ nights: [night('2026-05-07', 'Jo$80, Pete Wong$40', { buyIn: 20 })] });
     expect((await club.stored(0)).results.map(({ winnings, spent }) => [winnings, spent])).toEqual([
@@ -116,7 +56,7 @@ describe('a night', () => {
   });
 
   test('that was run in the app is recognised by its top three, and never changed', async () => {
-    const club = await newClub();
+    const club = await newClub(server);
     const ids = await Promise.all(['Ben', 'Cat Jones', 'Dev', 'Eli'].map(club.addGuest));
     await (await createTournament(club, { startsAt: '2026-05-07T20:30:00Z' })).finishInOrder(ids);
     const top = (order) => ({ nights: [night('2026-05-07', order, { name: 'Round 1' })] });
@@ -129,7 +69,7 @@ describe('a night', () => {
   });
 
   test('that was run in the app is asked about when the sheet has the day after', async () => {
-    const club = await newClub();
+    const club = await newClub(server);
     const ids = await Promise.all(['Ben', 'Cat', 'Dev', 'Eli'].map(club.addGuest));
     await (await createTournament(club, { startsAt: '2026-05-07T18:00:00Z' })).finishInOrder(ids);
     const nights = [night('2026-05-08', 'Ben, Cat, Dev')];
@@ -137,7 +77,7 @@ describe('a night', () => {
   });
 
   test('that was begun in the app and never finished is asked about', async () => {
-    const club = await newClub();
+    const club = await newClub(server);
     const ids = await Promise.all(['Ben', 'Cat', 'Dev'].map(club.addGuest));
     const { sync } = await createTournament(club, { startsAt: '2026-05-07T18:00:00Z' });
     await sync([...ids.map((playerId) => ({ type: 'checkIn', playerId })), { type: 'start' }]);
@@ -152,7 +92,7 @@ describe('a night', () => {
   });
 
   test('loses the last row that the sheet has lost, but not to a sheet of top fives', async () => {
-    const club = await newClub();
+    const club = await newClub(server);
     const third = night('2026-05-21', 'Max, Lee, Ana, Vik, Pete Wong, Jo');
     await club.bring({ nights: [...SEASON, third] });
     const cut = (one) => ({ ...one, results: one.results.slice(0, 5) });
@@ -168,7 +108,7 @@ describe('a night', () => {
     ['with four players', 'Vik, Jo, Ana, Lee', 'Vik, Jo, Ana, Lee'],
     ['and corrected', 'Vik, Jo, Ana, Lee, Max', 'Vik, Jo, Ana, Max, Lee'],
   ])('that the sheet has moved %s is asked about', async (_, was, is) => {
-    const club = await newClub();
+    const club = await newClub(server);
     await club.bring({ nights: [FIRST, night('2026-05-28', was)] });
     expect((await club.preview({ nights: [FIRST, night('2026-06-04', is)] })).nights).toMatchObject([
       { status: 'known' },
@@ -177,7 +117,7 @@ describe('a night', () => {
   });
 
   test('is followed when every date moves on a week', async () => {
-    const club = await clubWithSeason();
+    const club = await clubWithSeason(server);
     const onDay = (one, day) => ({ ...one, source: day, startsAt: `${day}T19:00:00Z`, decision: 'update' });
     const nights = [onDay(FIRST, '2026-05-14'), onDay(SECOND, '2026-05-21')];
     expect(await club.bring({ nights })).toMatchObject({ nights: 0, updated: 2 });
@@ -185,13 +125,13 @@ describe('a night', () => {
   });
 
   test('that two people import at once is stored once', async () => {
-    const club = await newClub();
+    const club = await newClub(server);
     const both = await Promise.all([1, 2].map(() => club.bring({ id: randomUUID(), nights: SEASON })));
     expect([both.map(({ nights }) => nights).sort(), await club.table()]).toEqual([[0, 2], POINTS]);
   });
 
   test('with the same players on the same day is added only when staff say so, and then once', async () => {
-    const club = await clubWithSeason();
+    const club = await clubWithSeason(server);
     const turbo = night('2026-05-14', 'Max, Ana, Jo, Vik', { name: 'Turbo', source: 'Turbo' });
     await expect(club.bring({ nights: [turbo] })).rejects.toMatchObject({ status: 409, field: 'nights.0.decision' });
     const body = { id: randomUUID(), nights: [{ ...turbo, decision: 'add' }] };
@@ -201,7 +141,7 @@ describe('a night', () => {
   });
 
   test('whose date was put right is asked about, and moves', async () => {
-    const club = await clubWithSeason();
+    const club = await clubWithSeason(server);
     const moved = { ...FIRST, source: 'other', startsAt: '2026-07-05T19:00:00Z' };
     await expect(club.bring({ nights: [moved] })).rejects.toMatchObject({ code: 'unsure-night' });
     await club.bring({ nights: [{ ...moved, decision: 'update' }] });
@@ -209,7 +149,7 @@ describe('a night', () => {
   });
 
   test('with no date is known by its name, though the guessed dates have moved back a week', async () => {
-    const club = await newClub();
+    const club = await newClub(server);
     const week = (number, day, order) =>
       night(day, order, { name: `Week ${number}`, source: `${number}`, isDateGuessed: true });
     await club.bring({ nights: [week(1, '2026-05-07', 'Jo, Vik, Ana'), week(2, '2026-05-14', 'Ana, Jo, Vik')] });
@@ -223,7 +163,7 @@ describe('a night', () => {
   });
 
   test('with no name or date is not overwritten by another day’s with the same order', async () => {
-    const club = await newClub();
+    const club = await newClub(server);
     const pasted = (day, order) => ({ nights: [night(day, order, { source: '', isDateGuessed: true })] });
     await club.bring(pasted('2026-05-07', 'Jo$40, Vik'));
     expect(await club.bring(pasted('2026-05-14', 'Jo$40, Vik'))).toMatchObject({ skipped: 1 });
@@ -231,7 +171,7 @@ describe('a night', () => {
   });
 
   test('that staff corrected by hand stays so, unless they say otherwise', async () => {
-    const club = await clubWithSeason();
+    const club = await clubWithSeason(server);
     const { tournamentId, ...stored } = await club.stored(0);
     stored.results[0].winnings = 95;
     await club.api('PUT /clubs/:clubId/past-results/:tournamentId', {
@@ -245,13 +185,13 @@ describe('a night', () => {
   });
 
   test('that one tab has whole and another has the top of is stored whole, in either order', async () => {
-    const club = await newClub();
+    const club = await newClub(server);
     await club.bring({ nights: [night('2026-05-07', 'Jo, Pete Wong, Vik'), ...SEASON, night('2026-05-14', 'Vik')] });
     expect(await club.table()).toEqual(POINTS);
   });
 
   test('that two copies of a sheet give differently is asked about', async () => {
-    const club = await newClub();
+    const club = await newClub(server);
     const older = night('2026-05-14', 'Vik, Jo, Ana, Max, Pete Wong');
     await expect(club.bring({ nights: [...SEASON, older] })).rejects.toMatchObject({ field: 'nights.2.decision' });
     await club.bring({ nights: [...SEASON, { ...older, decision: 'keep' }] });
@@ -259,7 +199,7 @@ describe('a night', () => {
   });
 
   test('that two files both hold is stored once', async () => {
-    const club = await newClub();
+    const club = await newClub(server);
     await club.bring({ nights: [...SEASON, night('2026-05-07', 'Jo, Pete Wong, Vik, Ana, Lee', { name: 'Week 1' })] });
     expect(await club.table()).toEqual(POINTS);
   });
@@ -269,7 +209,7 @@ describe('a name', () => {
   const respelt = JSON.parse(JSON.stringify(SEASON).replaceAll('Pete Wong', 'Peter Wong'));
 
   test('that was respelt is asked about once', async () => {
-    const club = await clubWithSeason();
+    const club = await clubWithSeason(server);
     const playerId = await club.idOf('Pete Wong');
     const { names } = await club.preview({ nights: respelt });
     expect(names.filter(({ doubt }) => doubt)).toEqual([
@@ -282,7 +222,7 @@ describe('a name', () => {
   });
 
   test('that is only near another is offered, and is a new guest unless taken up', async () => {
-    const club = await clubWithSeason();
+    const club = await clubWithSeason(server);
     const nights = [night('2026-05-21', 'Peter Wong')];
     expect((await club.preview({ nights })).names).toMatchObject([{ doubt: 'near', playerId: null }]);
     await club.bring({ nights });
@@ -290,7 +230,7 @@ describe('a name', () => {
   });
 
   test('that a guest and a member share is asked about, until the club’s nights tell', async () => {
-    const club = await newClub(['Jo']);
+    const club = await newClub(server, ['Jo']);
     const guestId = await club.addGuest('Jo');
     await expect(club.bring({ nights: [FIRST] })).rejects.toThrow('More than one player is called Jo.');
     await club.bring({ nights: [FIRST], names: [{ name: 'Jo', playerId: guestId }] });
@@ -299,7 +239,7 @@ describe('a name', () => {
   });
 
   test('that a member had still finds them, and goes with their account', async () => {
-    const club = await newClub(['Jo']);
+    const club = await newClub(server, ['Jo']);
     const [member] = club.members;
     await club.bring({ nights: [FIRST] });
     await member.api('PATCH /me', { body: { displayName: 'Joanna' } });
@@ -312,7 +252,7 @@ describe('a name', () => {
 });
 
 test('Undo keeps a merge made since, and a night deleted since stays deleted', async () => {
-  const club = await newClub(['Lena']);
+  const club = await newClub(server, ['Lena']);
   await club.bring({ nights: SEASON });
   const nights = [
     night('2026-05-07', 'Jo, Pete Wong, Vik, Lee, Ana, Max'),
@@ -325,91 +265,4 @@ test('Undo keeps a merge made since, and a night deleted since stays deleted', a
   await club.undo();
   expect(await club.table()).toEqual({ Jo: 10, 'Pete Wong': 6, Vik: 3, Lena: 1, Lee: 0, Max: 0 });
   expect(await club.idOf('Ana')).toBeUndefined();
-});
-
-describe('points', () => {
-  const OPENING = { Jo: 50, Vik: 40, Zed: 30 };
-
-  test('that equal the league’s table add nothing, even once it has moved on', async () => {
-    const club = await clubWithSeason();
-    await club.bring({ nights: [night('2026-05-21', 'Lee, Max')] });
-    expect((await club.preview({ totals: totalsOf(POINTS) })).totalsAre).toBe('table');
-    await club.bring({ totals: totalsOf(POINTS) });
-    expect(await club.table()).toEqual({ ...POINTS, Lee: 10, Max: 6 });
-  });
-
-  test('that came first give way to the nights that they counted', async () => {
-    const club = await newClub();
-    await club.bring({ totals: totalsOf({ ...POINTS, Ana: 9 }) });
-    await club.bring({ nights: SEASON });
-    expect(await club.table()).toEqual({ ...POINTS, Ana: 9 });
-    await club.undo();
-    expect(await club.table()).toEqual({ ...POINTS, Ana: 9 });
-  });
-
-  test('that rank the players as the table does are asked about', async () => {
-    const club = await clubWithSeason();
-    const totals = totalsOf({ Jo: 45, Vik: 40, 'Pete Wong': 30, Ana: 27, Max: 18, Lee: 10 });
-    await expect(club.bring({ totals })).rejects.toMatchObject({ code: 'unsure-totals' });
-    await club.bring({ totals, totalsAre: 'table' });
-    expect(await club.table()).toEqual(POINTS);
-    await club.bring({ totals, totalsAre: 'table', keepsPoints: true });
-    expect(await club.table()).toMatchObject({ Jo: 45, Lee: 10 });
-  });
-
-  test('that came first, by another rule, are asked about when their nights follow', async () => {
-    const club = await newClub();
-    const points = { Jo: 45, Vik: 40, 'Pete Wong': 30, Ana: 27, Max: 18, Lee: 10 };
-    await club.bring({ totals: totalsOf(points) });
-    await expect(club.bring({ nights: SEASON })).rejects.toMatchObject({ code: 'unsure-totals' });
-    await club.bring({ nights: SEASON, totalsAre: 'table' });
-    expect(await club.table()).toEqual(points);
-  });
-
-  test('that are a night ahead of the league are asked about, and give way to that night', async () => {
-    const club = await clubWithSeason();
-    const ahead = { Jo: 17, Vik: 13, 'Pete Wong': 10, Ana: 10, Lee: 10, Max: 0 };
-    const totals = totalsOf({ Jo: 17, Vik: 13, 'Pete Wong': 10, Ana: 10, Lee: 10 });
-    await expect(club.bring({ totals })).rejects.toMatchObject({ code: 'unsure-totals' });
-    await club.bring({ totals, totalsAre: 'table', keepsPoints: true });
-    expect(await club.table()).toEqual(ahead);
-    await club.bring({ nights: [night('2026-05-21', 'Lee, Ana, Pete Wong, Jo')] });
-    expect(await club.table()).toEqual(ahead);
-  });
-
-  test('that came first give way to nights that come a few at a time', async () => {
-    const club = await newClub();
-    const points = { Jo: 17, Vik: 13, 'Pete Wong': 10, Ana: 10, Lee: 10 };
-    await club.bring({ totals: totalsOf(points) });
-    await expect(club.bring({ nights: SEASON })).rejects.toMatchObject({ code: 'unsure-totals' });
-    await club.bring({ nights: SEASON, totalsAre: 'table' });
-    await club.bring({ nights: [...SEASON, night('2026-05-21', 'Lee, Ana, Pete Wong, Jo')] });
-    expect(await club.table()).toEqual({ ...points, Max: 0 });
-  });
-
-  test('that open a league survive a merge, and follow a corrected cell', async () => {
-    const club = await clubWithSeason();
-    await club.bring({ totals: totalsOf(OPENING) });
-    await club.merge(await club.idOf('Zed'), await club.idOf('Vik'));
-    expect(await club.bring({ totals: totalsOf(OPENING) })).toMatchObject({ totals: 0, skipped: 3 });
-    expect(await club.table()).toEqual({ ...POINTS, Jo: 66, Vik: 83 });
-    await club.bring({ totals: totalsOf({ ...OPENING, Jo: 55 }), totalsAre: 'opening' });
-    expect(await club.table()).toMatchObject({ Jo: 71, Vik: 83 });
-    await club.undo();
-    expect(await club.table()).toMatchObject({ Jo: 66, Vik: 83 });
-  });
-
-  test('of a night are compared with the league’s rule, and can be kept', async () => {
-    const club = await newClub();
-    const nights = [night('2026-05-07', 'Jo=12, Vik=6')];
-    expect((await club.preview({ nights })).points).toEqual({
-      ...{ areKept: false, compared: 2, differing: 1 },
-      examples: [{ name: 'Jo', night: 0, sheet: 12, league: 10 }],
-    });
-    await club.bring({ nights });
-    expect(await club.table()).toEqual({ Jo: 10, Vik: 6 });
-    await club.bring({ nights, keepsPoints: true });
-    await club.bring({ nights: [...nights, night('2026-05-14', 'Vik=11')] });
-    expect(await club.table()).toEqual({ Jo: 12, Vik: 17 });
-  });
 });
