@@ -10,10 +10,13 @@ export function seatOf(entry: Pick<Entry, 'tableNo' | 'seatNo'> | undefined): st
   return tableNo && seatNo ? formatSeat({ tableNo, seatNo }) : null;
 }
 
-/** The reader's place in the queue for a seat, if they are in it. */
-export function myAlternateLabel({ alternates, me }: Tournament): string | null {
-  const index = alternates?.indexOf(me.playerId) ?? -1;
-  return index < 0 ? null : alternateLabel(index + 1);
+/** A player's place in the queue for a seat, from 1. Zero if they are not in it. */
+export const alternateNoOf = ({ alternates = [] }: Tournament, playerId: string): number =>
+  alternates.indexOf(playerId) + 1;
+
+export function myAlternateLabel(tournament: Tournament): string | null {
+  const alternateNo = alternateNoOf(tournament, tournament.me.playerId);
+  return alternateNo > 0 ? alternateLabel(alternateNo) : null;
 }
 
 export function finishLine(entry: Entry | undefined): string | null {

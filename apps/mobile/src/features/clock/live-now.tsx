@@ -1,5 +1,5 @@
 import type { Tournament } from '@poker/contract';
-import { hasRole, isClosedAt } from '@poker/rules';
+import { hasRole } from '@poker/rules';
 import { t } from '@poker/words';
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
@@ -10,7 +10,7 @@ import { Armchair, ChevronRight, ClipboardList, Hourglass, Trophy } from '../../
 import { useTournamentView } from '../document';
 import { Countdown, LevelProgress } from './countdown';
 import { finishLine, myAlternateLabel, myEntry, seatOf } from './figures';
-import { useNow } from './use-clock';
+import { useIsClosed } from './use-clock';
 import { useLevel } from './use-level';
 
 /** Held for the banner while it loads, so that what is below it stays put. */
@@ -41,7 +41,7 @@ export function LiveNow({ tournamentId }: { tournamentId: string }): ReactNode {
 export function LiveBanner({ tournament, namesClub }: { tournament: Tournament; namesClub?: boolean }): ReactNode {
   const level = useLevel(tournament);
   const entry = myEntry(tournament);
-  const isClosed = useNow((nowMs) => isClosedAt(tournament.entriesCloseAtMs, nowMs));
+  const isClosed = useIsClosed(tournament.entriesCloseAtMs);
   const position = !isClosed && entry?.waitlistPos;
   const waiting = position ? t('You’re #{position} on the waitlist', { position }) : myAlternateLabel(tournament);
   const finish = finishLine(entry);

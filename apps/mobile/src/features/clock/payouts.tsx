@@ -1,10 +1,10 @@
 import type { Tournament } from '@poker/contract';
-import { isClosedAt, prizeLines, prizeOutlook } from '@poker/rules';
+import { prizeLines, prizeOutlook } from '@poker/rules';
 import { formatPrize, prizeLabel, t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { List, Row, Text } from '../../ui';
 import { Envelopes } from './envelopes';
-import { useNow } from './use-clock';
+import { useIsClosed } from './use-clock';
 
 export function Payouts({ tournament }: { tournament: Tournament }): ReactNode {
   return (
@@ -17,7 +17,7 @@ export function Payouts({ tournament }: { tournament: Tournament }): ReactNode {
 
 function PlacePrizes({ tournament }: { tournament: Tournament }): ReactNode {
   const { deal, playersLeft, seats, currency } = tournament;
-  const isFinal = useNow((nowMs) => isClosedAt(tournament.entriesCloseAtMs, nowMs));
+  const isFinal = useIsClosed(tournament.entriesCloseAtMs);
   const lines = prizeLines(tournament);
   if (lines.length === 0 || tournament.status === 'cancelled') return null;
   const toGo = seats ? playersLeft - seats : (prizeOutlook(tournament)?.fromTheMoney ?? playersLeft);

@@ -1,4 +1,4 @@
-import { type ClockAnchor, type ClockReading, durationMs, readClock, type Structure } from '@poker/rules';
+import { type ClockAnchor, type ClockReading, durationMs, isClosedAt, readClock, type Structure } from '@poker/rules';
 import { useSyncExternalStore } from 'react';
 import { serverNow } from '../../data';
 
@@ -42,3 +42,7 @@ export function useShareLeft(timed: Timed): number {
     Math.min(1, (Math.ceil(remainingMs / 1000) * 1000) / durationMs(level)),
   );
 }
+
+/** Entries can close by the clock, with no word from the server. */
+export const useIsClosed = (entriesCloseAtMs: number | null): boolean =>
+  useNow((nowMs) => isClosedAt(entriesCloseAtMs, nowMs));

@@ -4,7 +4,7 @@ import { describeAction, describeWithSeat, formatList, formatSeat, t } from '@po
 import type { ReactNode } from 'react';
 import { newId, showFailure } from '../../data';
 import { Armchair, CircleAlert, CloudOff, Copy } from '../../ui/icons';
-import { useNow } from '../clock';
+import { alternateNoOf, useNow } from '../clock';
 import { useDocument, useFromOutbox, useOutbox, useQueue } from '../document';
 import { Preview } from './log/preview';
 import { Prompt } from './prompt';
@@ -155,7 +155,7 @@ function Reseated(): ReactNode {
     if (!isPurchase(action) || !action.isReseated || actorId !== tournament.me.playerId || noted.includes(id))
       return null;
     const seat = floor.players.get(action.playerId)?.seat;
-    const alternateNo = (tournament.alternates?.indexOf(action.playerId) ?? -1) + 1;
+    const alternateNo = alternateNoOf(tournament, action.playerId);
     return (
       (seat || alternateNo > 0) && (
         <Prompt

@@ -5,6 +5,7 @@ import { type ReactNode, useState } from 'react';
 import { api, ClubAvatar, refresh, serverNow, useApiQuery } from '../../data';
 import { Avatar, Button, Card, FormError, ListItem, Notice } from '../../ui';
 import { CircleCheck, Hourglass, Info, UserX } from '../../ui/icons';
+import { alternateNoOf } from '../clock';
 import { useOpenDocument } from '../document';
 
 export type Holder = ReplyOf<'POST /clubs/:clubId/scans'> & { passCode: string };
@@ -101,7 +102,7 @@ function CheckInButton({ tournament, isFirst, memberId, addToClub, onRefused, on
   if (doc && player) {
     const mayRebuy = player.out && !purchaseRefusal(doc.floor, { type: 'rebuy', playerId: player.id }, serverNow());
     const price = formatPrice(listPrice(doc.settings, 'rebuy').amount, doc.settings.currency);
-    const alternateNo = (doc.tournament.alternates?.indexOf(player.id) ?? -1) + 1;
+    const alternateNo = alternateNoOf(doc.tournament, player.id);
     return (
       <>
         <ListItem

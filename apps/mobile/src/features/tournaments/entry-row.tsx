@@ -3,7 +3,7 @@ import { alternateLabel, formatMoney, formatPlace, formatSigned, prizesInKind, t
 import type { ReactNode } from 'react';
 import { ClubAvatar } from '../../data';
 import { ListItem, Pill, Row, Section, Text } from '../../ui';
-import { seatOf } from '../clock';
+import { alternateNoOf, seatOf } from '../clock';
 import { openPlayer } from '../players';
 import { entryBadge } from './badges';
 
@@ -42,7 +42,7 @@ export function EntryRow({ entry, tournament, scores }: Props): ReactNode {
   const { place, winnings, bounties, knockouts } = entry;
   const isResult = entry.state === 'finished' && place !== null;
   const badge = entry.state === 'waitlisted' || entry.state === 'eliminated' ? entryBadge(entry, false) : null;
-  const alternateNo = (tournament.alternates?.indexOf(entry.playerId) ?? -1) + 1;
+  const alternateNo = alternateNoOf(tournament, entry.playerId);
   const details = [
     alternateNo > 0 ? alternateLabel(alternateNo) : (seatOf(entry) ?? (entry.state === 'checkedIn' && t('Checked in'))),
     entry.tieSize > 1 && (place === 1 ? t('Joint winner') : t('Tied')),

@@ -1,10 +1,9 @@
 import type { Entry, MyNight, Tournament } from '@poker/contract';
-import { isClosedAt } from '@poker/rules';
 import { formatMoney, formatPlace, formatSigned, prizesInKind, t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { Felt, Row, Text } from '../../ui';
-import { useNow } from '../clock';
+import { useIsClosed } from '../clock';
 import { trendBadge } from '../leagues';
 import type { Figure } from '../sharing';
 
@@ -37,7 +36,7 @@ export function finishOf(tournament: Tournament, entry: Entry, league: MyNight['
 }
 
 export function FinishCard({ tournament, finish }: { tournament: Tournament; finish: Finish }): ReactNode {
-  const isClosed = useNow((nowMs) => isClosedAt(tournament.entriesCloseAtMs, nowMs));
+  const isClosed = useIsClosed(tournament.entriesCloseAtMs);
   const caveat = isClosed
     ? tournament.status !== 'finished' &&
       tournament.leagueId &&

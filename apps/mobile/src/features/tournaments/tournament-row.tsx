@@ -1,11 +1,10 @@
 import type { TournamentCard } from '@poker/contract';
-import { isClosedAt } from '@poker/rules';
 import { formatPrice, t, unbroken } from '@poker/words';
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { Card, clubTime, formatDay, formatTime, formatWeekday, localDay, Pill, Text, Tile, Touchable } from '../../ui';
-import { useNow } from '../clock';
+import { useIsClosed } from '../clock';
 import { entryBadge, statusBadge } from './badges';
 import { RegisterButton } from './register-button';
 
@@ -18,7 +17,7 @@ interface Props {
 
 export function TournamentRow({ card, isFirst, namesClub }: Props): ReactNode {
   const { startsAt, status, isLeftRunning } = card;
-  const isClosed = useNow((nowMs) => isClosedAt(card.entriesCloseAtMs, nowMs));
+  const isClosed = useIsClosed(card.entriesCloseAtMs);
   const badge = status === 'cancelled' || isLeftRunning ? null : entryBadge(card.myEntry, isClosed);
   const isThisMonth = localDay(startsAt).slice(0, 7) === localDay(Date.now()).slice(0, 7);
   const field =

@@ -1,5 +1,4 @@
 import type { Tournament } from '@poker/contract';
-import { isClosedAt } from '@poker/rules';
 import { t } from '@poker/words';
 import { Redirect, useLocalSearchParams } from 'expo-router';
 import type { ReactNode } from 'react';
@@ -7,7 +6,7 @@ import { Loaded, useNamesApart } from '../../data';
 import { Screen, Text } from '../../ui';
 import { LongList } from '../../ui/long-list';
 import { ChatButton } from '../chat';
-import { myEntry, useMyNight, useNow } from '../clock';
+import { myEntry, useIsClosed, useMyNight } from '../clock';
 import { useIsOnDevice, useTournamentView } from '../document';
 import { useInvitees } from '../leagues';
 import { EntryRow, listedEntries, ResultHeading } from './entry-row';
@@ -20,7 +19,7 @@ export function TournamentScreen(): ReactNode {
   const query = useTournamentView(tournamentId);
   const { data } = query;
   const isOnDevice = useIsOnDevice(tournamentId);
-  const isClosed = useNow((nowMs) => isClosedAt(data?.entriesCloseAtMs ?? null, nowMs));
+  const isClosed = useIsClosed(data?.entriesCloseAtMs ?? null);
   const state = (data && myEntry(data)?.state) ?? 'unregistered';
   const isByInvitation = useInvitees(data) !== null;
   const canChange = !isClosed && !isByInvitation && ['unregistered', 'registered', 'waitlisted'].includes(state);

@@ -5,6 +5,7 @@ import { memo, type ReactNode } from 'react';
 import { View } from 'react-native';
 import { serverNow } from '../../../data';
 import { Avatar, ListItem, Row, type Tone, useSteady } from '../../../ui';
+import { alternateNoOf } from '../../clock';
 import { type DocumentOnScreen, type OpenDocument, type Person, useDocument } from '../../document';
 import { RowButton } from '../row-button';
 import { purchaseLabel } from './payment-form';
@@ -85,7 +86,7 @@ function detailOf(
   entry: Entry | undefined,
   { floor, tournament, money }: OpenDocument,
 ): string {
-  const alternateNo = (tournament.alternates?.indexOf(id) ?? -1) + 1;
+  const alternateNo = alternateNoOf(tournament, id);
   const { seat, isSeatLocked, rebuys = 0, addOns = 0, knockouts = 0 } = floor.players.get(id) ?? {};
   return [
     alternateNo > 0 && alternateLabel(alternateNo),
