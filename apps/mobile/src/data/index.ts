@@ -28,6 +28,7 @@ export {
   atMostCharacters,
   decimal,
   optional,
+  singleSpaced,
   textWithin,
   useTypedForm,
   wholeWithin,

@@ -39,6 +39,8 @@ export function useTypedForm<Values extends FieldValues, Read extends FieldValue
   return form;
 }
 
+export const singleSpaced = (typed: string): string => typed.replace(/\s+/g, ' ').trim();
+
 // Form rules that read what a person typed, within the same limits as the server's schemas. Their messages are
 // functions, since a schema may be made before the language is known.
 

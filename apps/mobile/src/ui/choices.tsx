@@ -124,3 +124,7 @@ export function Chip({ label, name = label, role = 'radio', isChosen, disabled, 
     </Touchable>
   );
 }
+
+/** What is chosen after a tap on one of several checkboxes. */
+export const toggled = <Item,>(chosen: Item[], item: Item): Item[] =>
+  chosen.includes(item) ? chosen.filter((other) => other !== item) : [...chosen, item];

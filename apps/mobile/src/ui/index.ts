@@ -3,7 +3,7 @@
 export { Avatar } from './avatar';
 export { Button, IconButton, Touchable } from './button';
 export { Card, Row, Section } from './card';
-export { Chip, Chips, Segments } from './choices';
+export { Chip, Chips, Segments, toggled } from './choices';
 export { ClashCard } from './clash-card';
 export { ConfirmDialog } from './confirm-dialog';
 export { CountedIconButton } from './counted-icon-button';
@@ -21,6 +21,7 @@ export { Input } from './input';
 export { hasKeyboard, SubmitOnEnter } from './keyboard';
 export { LeaveGuard } from './leave-guard';
 export { List, ListItem, ListSlice, Notice } from './list';
+export { formatPoints } from './points';
 export { QrCode } from './qr-code';
 export { goBack, Screen, type ScreenProps, useIsWide } from './screen';
 export { SearchField } from './search-field';

@@ -1,8 +1,8 @@
 import type { Tournament } from '@poker/contract';
 import { prizeOutlook } from '@poker/rules';
-import { formatDecimal, formatPlace, formatPrize, prizeLabel, t } from '@poker/words';
+import { formatPlace, formatPrize, prizeLabel, t } from '@poker/words';
 import type { ReactNode } from 'react';
-import { Card, Row, Text } from '../../ui';
+import { Card, formatPoints, Row, Text } from '../../ui';
 import { useMyNight } from './use-my-night';
 
 /** What there is to play for, for someone who is still in. */
@@ -10,7 +10,7 @@ export function MyOutlook({ tournament }: { tournament: Tournament }): ReactNode
   const { currency, leagueId } = tournament;
   const { fromTheMoney, sure, next } = prizeOutlook(tournament) ?? {};
   const league = useMyNight(tournament, leagueId !== null)?.league;
-  const points = league && t('{points} pts', { points: formatDecimal(league.points) });
+  const points = league && formatPoints(league.points);
   const rank = league?.rank && t('{rank} in the league', { rank: formatPlace(league.rank) });
   const lines = Object.entries({
     [t('To the money')]:

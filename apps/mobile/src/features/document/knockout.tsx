@@ -2,7 +2,7 @@ import { type Floor, type KnockoutRequest, listPrice, purchaseRefusal, scoresKno
 import { formatPrice, t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { readChips, serverNow, useApiQuery } from '../../data';
-import { Button, Text } from '../../ui';
+import { Button, Text, toggled } from '../../ui';
 import { useDocument } from './document-context';
 import { NumberRow } from './number-row';
 import { PlayerChips, tableMatesFirst } from './player-chips';
@@ -76,9 +76,6 @@ interface FormProps {
   submitLabel: string;
   onSubmit: (knockout: KnockoutRequest) => void;
 }
-
-const toggled = (ids: string[], id: string): string[] =>
-  ids.includes(id) ? ids.filter((other) => other !== id) : [...ids, id];
 
 export function KnockoutForm({ floor, initial, submitLabel, onSubmit }: FormProps): ReactNode {
   const { nameOf } = useDocument();

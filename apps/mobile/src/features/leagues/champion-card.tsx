@@ -3,8 +3,7 @@ import { formatList, t } from '@poker/words';
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { ClubAvatar } from '../../data';
-import { Button, Felt, Row, Text } from '../../ui';
-import { formatPoints } from './standing-row';
+import { Button, Felt, formatPoints, Row, Text } from '../../ui';
 
 export function ChampionCard({
   table: { league, items },

@@ -5,7 +5,7 @@ import { router, useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useState } from 'react';
 import { ScrollView, View } from 'react-native';
 import { Loaded, LoadedScreen, useApiMutation, useApiQuery, useIsOnline, useNamesApart } from '../../data';
-import { Button, Card, Chip, EmptyState, Pill, Row, Screen, showToast, Text } from '../../ui';
+import { Button, Card, Chip, EmptyState, formatPoints, Pill, Row, Screen, showToast, Text } from '../../ui';
 import { PlaceChart } from '../../ui/chart';
 import { Trophy } from '../../ui/icons';
 import { LongList } from '../../ui/long-list';
@@ -19,7 +19,7 @@ import { importAddress, LeagueMenu, scheduleAddress } from './league-menu';
 import { Podium } from './podium';
 import { PointsSheet } from './points-sheet';
 import { progressOf } from './progress';
-import { formatPoints, StandingRow, trendBadge } from './standing-row';
+import { StandingRow, trendBadge } from './standing-row';
 
 export function LeagueScreen(): ReactNode {
   const { leagueId } = useLocalSearchParams<{ leagueId: string }>();

@@ -2,7 +2,7 @@ import type { LeagueFields } from '@poker/contract';
 import { formulaProblem, LEAGUE_LIMITS, PRIZE_LIMITS } from '@poker/rules';
 import { describeFormulaProblem, numberAsTyped, t } from '@poker/words';
 import { array, boolean, number, object, string } from 'yup';
-import { atMostCharacters, decimal, optional, textWithin, wholeWithin } from '../../data';
+import { atMostCharacters, decimal, optional, singleSpaced, textWithin, wholeWithin } from '../../data';
 import { pointsAsTyped, readPoints } from './read-points';
 
 const notPoints = (): string =>
@@ -15,7 +15,7 @@ const bonus = decimal(() => t('Enter points, such as 5 or -2.5.')).transform((po
 const stackBonus = wholeWithin(LEAGUE_LIMITS.stackBonus, 0);
 const textOrNull = (max: number) =>
   string()
-    .transform((typed: string) => typed.replace(/\s+/g, ' ').trim() || null)
+    .transform((typed: string) => singleSpaced(typed) || null)
     .max(max, atMostCharacters(max))
     .nullable()
     .defined();

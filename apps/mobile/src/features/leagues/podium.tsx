@@ -3,8 +3,7 @@ import { formatPlace, t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { ClubAvatar } from '../../data';
-import { Avatar, FIXED, Row, Text, useColors } from '../../ui';
-import { formatPoints } from './standing-row';
+import { Avatar, FIXED, formatPoints, Row, Text, useColors } from '../../ui';
 
 type Ranked = Pick<LeagueRow, 'name' | 'rank' | 'points'> & { playerId?: string };
 

@@ -12,6 +12,7 @@ import {
   FormError,
   FormField,
   formatDay,
+  formatPoints,
   IconButton,
   ListItem,
   Row,
@@ -22,7 +23,6 @@ import {
   Tile,
 } from '../../ui';
 import { Trash2 } from '../../ui/icons';
-import { formatPoints } from './standing-row';
 
 interface Props {
   leagueId: string;

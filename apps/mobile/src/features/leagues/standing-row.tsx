@@ -5,8 +5,6 @@ import { View } from 'react-native';
 import { ClubAvatar } from '../../data';
 import { Avatar, ListItem, Row, Text, type Tone, useColors } from '../../ui';
 
-export const formatPoints = (points: number): string => t('{points} pts', { points: formatDecimal(points) });
-
 export function trendBadge(trend: LeagueRow['trend']): { label: string; tone: Tone } {
   if (trend === 'new') return { label: t('New'), tone: 'info' };
   if (trend === 0) return { label: '–', tone: 'muted' };

@@ -11,7 +11,7 @@ import {
 } from '@poker/rules';
 import { t } from '@poker/words';
 import { array, boolean, type InferType, mixed, number, object, string } from 'yup';
-import { amountOf, decimal, optional, textWithin, wholeWithin } from '../../data';
+import { amountOf, decimal, optional, singleSpaced, textWithin, wholeWithin } from '../../data';
 import { prizeSchemaFor, prizeSettingsOf, withoutHiddenPrizes } from './prize-schema';
 import { readPercent } from './typed-percents';
 
@@ -24,7 +24,7 @@ const levelsSchema = array(
     ante: chips,
     minutes: wholeWithin(LIMITS.levelMinutes),
     isBreak: boolean().required(),
-    note: string().transform((typed) => typed.replace(/\s+/g, ' ').trim() || undefined),
+    note: string().transform((typed) => singleSpaced(typed) || undefined),
   }),
 )
   .required()

@@ -3,7 +3,7 @@ import { settingLabel, t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { useController, useFormState, useWatch } from 'react-hook-form';
 import { readWhole } from '../../data';
-import { Chip, Chips, Disclosure, FieldRow, FormField, Text } from '../../ui';
+import { Chip, Chips, Disclosure, FieldRow, FormField, Text, toggled } from '../../ui';
 import type { PlanForm } from './values';
 
 export function TablesSection({ form: { control }, players }: { form: PlanForm; players: number }): ReactNode {
@@ -54,7 +54,7 @@ export function BreakOrderPicker({ tableCount, value, onChange }: PickerProps): 
   const chosen = value ?? [];
   const order = inBreakingOrder(tableNos, chosen);
   function toggle(tableNo: number): void {
-    const next = chosen.includes(tableNo) ? chosen.filter((other) => other !== tableNo) : [...chosen, tableNo];
+    const next = toggled(chosen, tableNo);
     onChange(next.length > 0 ? next : null);
   }
   return (

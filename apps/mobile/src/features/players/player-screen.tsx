@@ -1,10 +1,10 @@
 import type { Club, PlayerPage } from '@poker/contract';
-import { describeNeeds, formatDecimal, formatPlace, formatSigned, t } from '@poker/words';
+import { describeNeeds, formatPlace, formatSigned, t } from '@poker/words';
 import { router, useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useState } from 'react';
 import { View } from 'react-native';
 import { ClubAvatar, LoadedScreen, useApiQuery } from '../../data';
-import { Card, Chip, EmptyState, formatDay, ListItem, Row, Screen, Text } from '../../ui';
+import { Card, Chip, EmptyState, formatDay, formatPoints, ListItem, Row, Screen, Text } from '../../ui';
 import { PlaceChart } from '../../ui/chart';
 import { Trophy } from '../../ui/icons';
 import { LongList } from '../../ui/long-list';
@@ -121,10 +121,7 @@ function headlineOf(
     const { rank, points } = season.standing;
     return [
       t('{rank} in {league}', { rank: formatPlace(rank), league: season.name }),
-      [
-        t('{points} pts', { points: formatDecimal(points) }),
-        season.prospect?.seat === 'in' && t('qualified for the final'),
-      ]
+      [formatPoints(points), season.prospect?.seat === 'in' && t('qualified for the final')]
         .filter(Boolean)
         .join(' · '),
     ];

@@ -1,6 +1,6 @@
 import type { ClubRecords } from '@poker/contract';
 import type { ClubRecord } from '@poker/rules';
-import { formatChips, formatDecimal, formatMoney, t } from '@poker/words';
+import { formatChips, formatMoney, t } from '@poker/words';
 import { useLocalSearchParams } from 'expo-router';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
@@ -10,6 +10,7 @@ import {
   dateOfDay,
   EmptyState,
   formatDay,
+  formatPoints,
   List,
   ListItem,
   Row,
@@ -71,7 +72,7 @@ function Records({ clubId, records, champions, currency }: ClubRecords & { clubI
                 title={name}
                 tone="accent"
                 detail={`${leagueName} · ${formatDay(dateOfDay(seasonEnd), { day: undefined, year: 'numeric' })}`}
-                trailing={<Text variant="strong">{t('{points} pts', { points: formatDecimal(points) })}</Text>}
+                trailing={<Text variant="strong">{formatPoints(points)}</Text>}
                 onPress={() => openPlayer(clubId, playerId)}
               />
             ))}

@@ -3,7 +3,8 @@ import { t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { Button, Chip, Chips, Text } from '../../../ui';
 import { useDocument } from '../../document';
-import { idsByName, readStacks, StackFields, type TypedStacks } from './stacks';
+import { stillInByName } from '../by-name';
+import { readStacks, StackFields, type TypedStacks } from './stacks';
 
 interface Props {
   /** The room just before the chop. */
@@ -17,7 +18,7 @@ export function ChopForm({ floor, initial, submitLabel, onSubmit }: Props): Reac
   const { nameOf } = useDocument();
   const [isRanked, setRanked] = useState(initial.isRanked);
   const [typed, setTyped] = useState(initial.stacks);
-  const playerIds = idsByName(floor, nameOf);
+  const playerIds = stillInByName(floor, nameOf);
   const stacks = isRanked ? readStacks(playerIds, typed) : undefined;
   return (
     <>

@@ -1,5 +1,5 @@
-import { type Chop, type Floor, latestCount, playersStillIn, sum } from '@poker/rules';
-import { compareNames, t } from '@poker/words';
+import { type Chop, type Floor, latestCount, sum } from '@poker/rules';
+import { t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { readChips } from '../../../data';
 import { Text } from '../../../ui';
@@ -13,11 +13,6 @@ export const stacksAsTyped = (stacks: Chop['stacks'] = []): TypedStacks =>
 
 /** A form starts from the latest chip count. */
 export const countedStacks = (floor: Floor): TypedStacks => stacksAsTyped(latestCount(floor)?.stacks);
-
-export const idsByName = (floor: Floor, nameOf: (playerId: string) => string): string[] =>
-  playersStillIn(floor)
-    .map(({ id }) => id)
-    .sort((a, b) => compareNames(nameOf(a), nameOf(b)));
 
 /** Null until all are given. */
 export function readStacks(playerIds: string[], typed: TypedStacks): Chop['stacks'] | null {

@@ -2,7 +2,8 @@ import { chipChopDeal, evenDeal, icmDeal, type Money, mostToPlayFor, prizesLeft,
 import { useDeferredValue, useMemo } from 'react';
 import { readChips, readMoney } from '../../../data';
 import { useDocument } from '../../document';
-import { idsByName, type TypedStacks } from './stacks';
+import { stillInByName } from '../by-name';
+import type { TypedStacks } from './stacks';
 
 export const METHODS = ['icm', 'chipChop', 'even', 'custom'] as const;
 export type Method = (typeof METHODS)[number];
@@ -32,7 +33,7 @@ export function useDealOptions(draft: DealDraft): DealOptions {
   // ICM for twenty takes long enough to be felt between keystrokes.
   const typed = useDeferredValue(draft);
   const options = useMemo(() => {
-    const playerIds = idsByName(floor, nameOf);
+    const playerIds = stillInByName(floor, nameOf);
     const allOrNull = (read: (id: string) => number | null): number[] | null => {
       const values = playerIds.flatMap((id) => read(id) ?? []);
       return values.length === playerIds.length ? values : null;

@@ -1,11 +1,12 @@
 import { type ChipCount, chipsOver, latestCount, ONE_COUNT_MS, playersStillIn, sum, tablesOf } from '@poker/rules';
-import { compareNames, formatChips, t } from '@poker/words';
+import { formatChips, t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
 import { View } from 'react-native';
 import { readChips, serverNow } from '../../../data';
 import { Button, ListItem, Notice, SubmitOnEnter, Text } from '../../../ui';
 import { Circle, CircleCheck, TriangleAlert } from '../../../ui/icons';
 import { NumberRow, type OpenDocument, useDocument } from '../../document';
+import { byName } from '../by-name';
 
 interface Table {
   title: string;
@@ -19,7 +20,7 @@ function tablesToCount({ floor, nameOf }: OpenDocument): Table[] {
   }));
   const playerIds = playersStillIn(floor)
     .flatMap(({ id, seat }) => (seat ? [] : id))
-    .sort((a, b) => compareNames(nameOf(a), nameOf(b)));
+    .sort(byName(nameOf));
   const title = seated.length > 0 ? t('Without a seat') : t('All players');
   return playerIds.length > 0 ? [...seated, { title, playerIds }] : seated;
 }

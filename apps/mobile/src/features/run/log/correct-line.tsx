@@ -8,11 +8,12 @@ import {
   twoThings,
   type When,
 } from '@poker/rules';
-import { compareNames, t } from '@poker/words';
+import { t } from '@poker/words';
 import { type ReactNode, useMemo, useState } from 'react';
 import { Button, Text } from '../../../ui';
 import { ArrowRightLeft, Copy, Hourglass, Pencil, Undo2 } from '../../../ui/icons';
 import { KnockoutForm, PlayerChips, useDocument } from '../../document';
+import { byName } from '../by-name';
 import { ChopForm } from '../cash/chop-form';
 import { stacksAsTyped } from '../cash/stacks';
 import { PaymentForm } from '../players/payment-form';
@@ -74,7 +75,7 @@ function SomebodyElse({ play, propose }: Props): ReactNode {
   const [wrong = ''] = subjectsOf(play.action);
   const others = [...people.keys()]
     .filter((id) => id !== wrong && floor.players.has(id) === (play.action.type !== 'checkIn'))
-    .sort((a, b) => compareNames(nameOf(a), nameOf(b)));
+    .sort(byName(nameOf));
   return (
     <PlayerChips
       label={t('Who it really was')}

@@ -2,10 +2,11 @@ import type { Guest } from '@poker/client';
 import { hasKnockout, LIMITS, type MissedKind, missedChanges, missedKindsOf, type When } from '@poker/rules';
 import { compareNames, t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
-import { matches, newId } from '../../../data';
-import { Button, Chip, Chips, SearchField, Text } from '../../../ui';
+import { matches, newId, singleSpaced } from '../../../data';
+import { Button, Chip, Chips, SearchField, Text, toggled } from '../../../ui';
 import { UserPlus } from '../../../ui/icons';
 import { PlayerChips, useDocument } from '../../document';
+import { byName } from '../by-name';
 import { Proposal, type Propose, previewLabel } from './proposal';
 import { WhenPicker } from './when-picker';
 
@@ -21,7 +22,7 @@ export function MissedForm(): ReactNode {
 function WhoWasMissed({ onPick }: { onPick: (player: Guest) => void }): ReactNode {
   const { people, floor } = useDocument();
   const [search, setSearch] = useState('');
-  const name = search.replace(/\s+/g, ' ').trim();
+  const name = singleSpaced(search);
   const isAway = ({ id }: Guest): number => Number(!floor.players.has(id));
   const found = [...people.values()]
     .filter((person) => matches(person.name, name))
@@ -56,9 +57,7 @@ function WhatWasMissed({ player, propose }: { player: Guest; propose: Propose })
   const [kind, setKind] = useState(kinds[0] as MissedKind);
   const [when, setWhen] = useState<When | null>(null);
   const [by, setBy] = useState<string[]>([]);
-  const others = [...floor.players.keys()]
-    .filter((id) => id !== player.id)
-    .sort((a, b) => compareNames(nameOf(a), nameOf(b)));
+  const others = [...floor.players.keys()].filter((id) => id !== player.id).sort(byName(nameOf));
   const isOut = Boolean(floor.players.get(player.id)?.out);
   const isReEntry = floor.settings.rebuy?.isReEntry;
   const labels: Record<MissedKind, string> = {
@@ -92,7 +91,7 @@ function WhatWasMissed({ player, propose }: { player: Guest; propose: Propose })
             label={t('Knocked out by, if you know')}
             playerIds={others}
             chosen={by}
-            onPick={(id) => setBy(by.includes(id) ? by.filter((other) => other !== id) : [...by, id])}
+            onPick={(id) => setBy(toggled(by, id))}
           />
         </>
       )}

@@ -4,14 +4,14 @@ import { type ReactNode, useState } from 'react';
 import { readChips } from '../../../data';
 import { Button, SubmitOnEnter } from '../../../ui';
 import { NumberRow, PlayerChips, useDocument } from '../../document';
-import { idsByName } from '../cash/stacks';
+import { stillInByName } from '../by-name';
 
 export function BonusChips(): ReactNode {
   const { floor, nameOf, open } = useDocument();
   return (
     <PlayerChips
       label={t('Who gets them')}
-      playerIds={idsByName(floor, nameOf)}
+      playerIds={stillInByName(floor, nameOf)}
       onPick={(playerId) =>
         open(t('Extra chips for {name}', { name: nameOf(playerId) }), <HowMany playerId={playerId} />)
       }

@@ -2,7 +2,7 @@ import type { Entry } from '@poker/contract';
 import { drawAll, LIMITS, plainName } from '@poker/rules';
 import { sortedByName, t } from '@poker/words';
 import { type ReactNode, useState } from 'react';
-import { matches, newId } from '../../../data';
+import { matches, newId, singleSpaced } from '../../../data';
 import { Button, EmptyState, hasKeyboard, SearchField, Text } from '../../../ui';
 import { UserPlus, Users } from '../../../ui/icons';
 import { type Person, useDocument, useIsOnDevice, useKnockOut } from '../../document';
@@ -26,7 +26,7 @@ export function PlayersTab({ top, searchRef }: TabProps): ReactNode {
   const isOnDevice = useIsOnDevice(tournament.id);
   const timesPlayed = useTimesPlayed();
   const knockOut = useKnockOut();
-  const name = search.replace(/\s+/g, ' ').trim();
+  const name = singleSpaced(search);
 
   const entries = new Map(tournament.entries.map((entry) => [entry.playerId, entry]));
   const found = sortedByName([...people.values()].filter((person) => matches(person.name, name))).map((person) => ({

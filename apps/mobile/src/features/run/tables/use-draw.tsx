@@ -1,9 +1,10 @@
 import type { SeatDraw } from '@poker/rules';
-import { compareNames, formatSeat, t } from '@poker/words';
+import { formatSeat, t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { Button, ListItem, Text } from '../../../ui';
 import { useDocument } from '../../document';
+import { byName } from '../by-name';
 
 /** Returns what records a draw and then lists the new seats. */
 export function useDraw(): (draw: SeatDraw) => Promise<void> {
@@ -16,7 +17,7 @@ export function useDraw(): (draw: SeatDraw) => Promise<void> {
 /** To read out. It follows the floor, in case another device has changed a seat since. */
 function NewSeats({ draw }: { draw: SeatDraw }): ReactNode {
   const { floor, nameOf, close } = useDocument();
-  const movers = draw.seats.map(({ playerId }) => playerId).sort((a, b) => compareNames(nameOf(a), nameOf(b)));
+  const movers = draw.seats.map(({ playerId }) => playerId).sort(byName(nameOf));
   return (
     <View>
       {movers.map((id) => {
