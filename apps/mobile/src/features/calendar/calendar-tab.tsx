@@ -8,9 +8,10 @@ import { Button, Card, formatDayAndTime, IconButton, ListItem, localDay, Pill, R
 import { CalendarSync, ChevronLeft, ChevronRight, Plus } from '../../ui/icons';
 import { LongList } from '../../ui/long-list';
 import { EventForm } from './event-form';
+import { EventSheet, useCancelEvent, useDeleteEvent } from './event-sheet';
+import { FeedSheet } from './feed-sheet';
 import { type Happening, happeningsOf, isOn, KINDS, markOf } from './month';
 import { MonthGrid } from './month-grid';
-import { EventSheet, FeedSheet, useCancelEvent, useDeleteEvent } from './sheets';
 
 const monthFrom = (date: Date, offset: number): Date => new Date(date.getFullYear(), date.getMonth() + offset, 1);
 

@@ -9,9 +9,10 @@ import { CircleAlert } from '../../ui/icons';
 import { LeagueField } from '../leagues';
 import { NameMatches } from './name-matches';
 import { NightReview } from './night-review';
-import { PointsReview, TableReview } from './points-review';
+import { PointsReview } from './points-review';
 import { type Choices, isUndated, requestFor } from './request';
 import { summarise } from './summary';
+import { TableReview } from './table-review';
 import { usePreview } from './use-preview';
 import type { ReadFile } from './use-readings';
 

@@ -1,8 +1,7 @@
-import type { ImportPreview } from '@poker/contract';
 import { sum } from '@poker/rules';
-import { formatDecimal, formatPlace, t } from '@poker/words';
-import { type ReactNode, useState } from 'react';
-import { Button, Card, Chip, Chips, formatDay, List, ListItem, Section, Text } from '../../ui';
+import { formatDecimal, t } from '@poker/words';
+import type { ReactNode } from 'react';
+import { Card, Chip, Chips, formatDay, Section, Text } from '../../ui';
 import type { Choices } from './request';
 import type { Previewed } from './use-preview';
 
@@ -10,8 +9,6 @@ interface Props extends Previewed {
   choices: Choices;
   onChoose: (choices: Partial<Choices>) => void;
 }
-
-const ROWS_AT_ONCE = 12;
 
 /** What becomes of a file's points: whether its totals count the league's nights, and whose points stand. */
 export function PointsReview({ request, preview, choices, onChoose }: Props): ReactNode {
@@ -98,46 +95,6 @@ export function PointsReview({ request, preview, choices, onChoose }: Props): Re
           <Text tone="muted">{t('No night of this import scores in that league.')}</Text>
         )}
       </Card>
-    </Section>
-  );
-}
-
-/** The league's table before and after. */
-export function TableReview({ table }: Pick<ImportPreview, 'table'>): ReactNode {
-  const [listed, setListed] = useState(ROWS_AT_ONCE);
-  const hasMoved = ({ before, after }: (typeof table)[number]): boolean =>
-    before?.points !== after?.points || before?.rank !== after?.rank;
-  if (table.length === 0) return null;
-
-  return (
-    <Section title={table.some(hasMoved) ? t('The table, before and after') : t('The table stays as it is')}>
-      <List>
-        {table.slice(0, listed).map(({ playerId, name, before, after }) => {
-          const [was, is] = [before, after].map((row) => formatDecimal(row?.points ?? 0));
-          return (
-            <ListItem
-              key={playerId}
-              title={after ? `${after.rank}  ${name}` : name}
-              detail={
-                before && before.rank !== after?.rank
-                  ? t('Was {place}', { place: formatPlace(before.rank) })
-                  : undefined
-              }
-              trailing={
-                <Text variant="strong" tone={was === is ? 'muted' : 'accent'}>
-                  {was === is ? is : `${was} → ${is}`}
-                </Text>
-              }
-            />
-          );
-        })}
-      </List>
-      {table.length > listed && (
-        <Button
-          label={t('Show more ({count} left)', { count: table.length - listed })}
-          onPress={() => setListed(4 * listed)}
-        />
-      )}
     </Section>
   );
 }

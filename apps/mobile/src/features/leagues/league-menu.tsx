@@ -19,7 +19,7 @@ import {
   Trophy,
 } from '../../ui/icons';
 import { saveCsv } from '../files';
-import { PublicLinkSheet } from './public-table';
+import { PublicLinkSheet } from './public-link-sheet';
 import { RoundsSheet } from './rounds-sheet';
 import { ShareTable } from './share-table';
 

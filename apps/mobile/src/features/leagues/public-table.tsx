@@ -1,8 +1,8 @@
 import { t } from '@poker/words';
 import { useLocalSearchParams } from 'expo-router';
 import type { ReactNode } from 'react';
-import { Loaded, SharedLink, useApiMutation, useApiQuery, useLiveGroup, usePageLanguage } from '../../data';
-import { Screen, Sheet, Text } from '../../ui';
+import { Loaded, useApiQuery, useLiveGroup, usePageLanguage } from '../../data';
+import { Screen, Text } from '../../ui';
 import { LongList } from '../../ui/long-list';
 import { Podium } from './podium';
 import { StandingRow } from './standing-row';
@@ -31,26 +31,5 @@ export function PublicTableScreen(): ReactNode {
         )}
       </Loaded>
     </Screen>
-  );
-}
-
-export function PublicLinkSheet({ leagueId, onClose }: { leagueId: string; onClose: () => void }): ReactNode {
-  const link = useApiQuery('GET /leagues/:leagueId/public-link', { leagueId });
-  const create = useApiMutation('POST /leagues/:leagueId/public-link');
-  const revoke = useApiMutation('DELETE /leagues/:leagueId/public-link');
-  return (
-    <Sheet title={t('Share the table')} onClose={onClose}>
-      <Loaded query={link}>
-        {({ code }) => (
-          <SharedLink
-            path={code && `/standings/${code}`}
-            explanation={t('Anyone with the link sees the names and points, with no sign-in.')}
-            isBusy={create.isPending || revoke.isPending}
-            onCreate={() => create.mutate({ leagueId })}
-            onRevoke={() => revoke.mutate({ leagueId })}
-          />
-        )}
-      </Loaded>
-    </Sheet>
   );
 }

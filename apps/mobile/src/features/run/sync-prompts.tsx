@@ -1,14 +1,16 @@
 import type { QueuedAction } from '@poker/client';
-import { correctionOf, isPurchase, type Play, type Refusal, retold, subjectsOf, twoThings } from '@poker/rules';
-import { describeAction, describeWithSeat, formatList, formatSeat, t } from '@poker/words';
+import { isPurchase, type Refusal, retold } from '@poker/rules';
+import { describeAction, formatSeat, t } from '@poker/words';
 import type { ReactNode } from 'react';
 import { newId, showFailure } from '../../data';
-import { Armchair, CircleAlert, CloudOff, Copy } from '../../ui/icons';
+import { Armchair, CircleAlert, CloudOff } from '../../ui/icons';
 import { alternateNoOf, useNow } from '../clock';
-import { useDocument, useFromOutbox, useOutbox, useQueue } from '../document';
+import { useDocument, useOutbox, useQueue } from '../document';
+import { Doubles } from './doubles';
 import { Preview } from './log/preview';
 import { Prompt } from './prompt';
 import { RowButton } from './row-button';
+import { useNoted } from './use-noted';
 
 /** What has yet to be settled between this device and the others. */
 export function SyncPrompts(): ReactNode {
@@ -64,93 +66,10 @@ function Refused({ queued }: { queued: QueuedAction }): ReactNode {
   );
 }
 
-const MOST_SHOWN = 3;
-
-/** Those who recorded one thing on two devices are told so, a player at a time. */
-function Doubles(): ReactNode {
-  const { tournament, ledger } = useDocument();
-  const outbox = useOutbox();
-  const noted = useFromOutbox((held) => held.notedIn(tournament.id)) ?? [];
-  const plays = ledger.doubles.filter(
-    ({ reports }) =>
-      reports.some(({ actorId }) => actorId === tournament.me.playerId) &&
-      reports.some(({ id }) => !noted.includes(id)),
-  );
-  const note = (agreed: Play[]): unknown =>
-    outbox
-      ?.note(
-        tournament.id,
-        agreed.flatMap(({ reports }) => reports.map(({ id }) => id)),
-      )
-      .catch(showFailure);
-  const byPlayer = new Map<string, Play[]>();
-  for (const play of plays) {
-    const key = subjectsOf(play.action).join();
-    byPlayer.set(key, [...(byPlayer.get(key) ?? []), play]);
-  }
-  // Where it could have been two, there is something to decide.
-  const inOrder = [...byPlayer].sort(([, a], [, b]) => twoThings(ledger, b).length - twoThings(ledger, a).length);
-  return (
-    <>
-      {inOrder.slice(0, MOST_SHOWN).map(([key, theirs]) => (
-        <Double key={key} plays={theirs} onAgree={() => note(theirs)} />
-      ))}
-      {inOrder.length > MOST_SHOWN && (
-        <Prompt
-          icon={Copy}
-          tone="info"
-          title={t('{count, plural, one {# more player} other {# more players}} recorded on two devices', {
-            count: inOrder.length - MOST_SHOWN,
-          })}
-          detail={t('Each counts once. The Log shows them all.')}
-        >
-          <RowButton label={t('All correct')} onPress={() => note(plays)} />
-        </Prompt>
-      )}
-    </>
-  );
-}
-
-function Double({ plays, onAgree }: { plays: Play[]; onAgree: () => void }): ReactNode {
-  const doc = useDocument();
-  const { ledger, tournament, nameOf, act } = doc;
-  const reports = plays.flatMap((play) => play.reports);
-  const others = new Set(
-    reports.flatMap(({ actorId }) => (actorId && actorId !== tournament.me.playerId ? nameOf(actorId) : [])),
-  );
-  const counted = plays.map(({ action }) => describeWithSeat(action, doc));
-  const differing = new Set(
-    reports.map(({ action }) => describeWithSeat(action, doc)).filter((words) => !counted.includes(words)),
-  );
-  const separation = twoThings(ledger, plays);
-  return (
-    <Prompt
-      icon={Copy}
-      tone="info"
-      title={
-        others.size > 0
-          ? t('{count, plural, one {{names} recorded this too} other {{names} recorded this too}}', {
-              names: formatList([...others]),
-              count: others.size,
-            })
-          : t('You recorded this on two devices')
-      }
-      detail={[
-        t('Counted once: {what}', { what: counted.join(' · ') }),
-        ...[...differing].map((words) => t('Not counted: {what}', { what: words })),
-      ].join('\n')}
-    >
-      {separation.length > 0 && <RowButton label={t('It was two')} onPress={() => act(correctionOf(separation))} />}
-      <RowButton label={t('OK')} onPress={onAgree} />
-    </Prompt>
-  );
-}
-
 /** Staff told a player the seat that this device showed, and the server has drawn another. */
 function Reseated(): ReactNode {
   const { tournament, ledger, floor, nameOf } = useDocument();
-  const outbox = useOutbox();
-  const noted = useFromOutbox((held) => held.notedIn(tournament.id)) ?? [];
+  const [noted, note] = useNoted();
   return ledger.log.map(({ id, actorId, action }) => {
     if (!isPurchase(action) || !action.isReseated || actorId !== tournament.me.playerId || noted.includes(id))
       return null;
@@ -168,7 +87,7 @@ function Reseated(): ReactNode {
               : t('They now wait as alternate #{alternateNo}.', { alternateNo })
           }
         >
-          <RowButton label={t('OK')} onPress={() => outbox?.note(tournament.id, [id]).catch(showFailure)} />
+          <RowButton label={t('OK')} onPress={() => note([id])} />
         </Prompt>
       )
     );

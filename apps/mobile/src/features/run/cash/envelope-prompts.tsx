@@ -1,11 +1,11 @@
 import { envelopesOf, missedDraws, playsIn, sum } from '@poker/rules';
 import { describeAction, describeDraw, formatList, t } from '@poker/words';
 import { type ReactNode, useMemo } from 'react';
-import { showFailure } from '../../../data';
 import { Mail } from '../../../ui/icons';
-import { useDocument, useFromOutbox, useOutbox } from '../../document';
+import { useDocument } from '../../document';
 import { Prompt } from '../prompt';
 import { RowButton } from '../row-button';
+import { useNoted } from '../use-noted';
 
 export function EnvelopePrompts(): ReactNode {
   const doc = useDocument();
@@ -56,9 +56,8 @@ function Missed(): ReactNode {
 /** This device showed an envelope that another had drawn, or none where one was due. */
 function Redrawn(): ReactNode {
   const doc = useDocument();
-  const { id: tournamentId, me } = doc.tournament;
-  const outbox = useOutbox();
-  const noted = useFromOutbox((held) => held.notedIn(tournamentId)) ?? [];
+  const { me } = doc.tournament;
+  const [noted, note] = useNoted();
   return doc.ledger.log.map(({ id, actorId, action, decided }) => {
     const redrawn = playsIn(action).find((play) => 'isRedrawn' in play);
     if (!redrawn || decided?.sameAs || actorId !== me.playerId || noted.includes(id)) return null;
@@ -70,7 +69,7 @@ function Redrawn(): ReactNode {
         title={envelopesOf(redrawn).length > 0 ? t('A new envelope was drawn') : t('No envelope was due')}
         detail={t('Another device knew more. It is now “{line}”.', { line: describeAction(redrawn, doc) })}
       >
-        <RowButton label={t('OK')} onPress={() => outbox?.note(tournamentId, [id]).catch(showFailure)} />
+        <RowButton label={t('OK')} onPress={() => note([id])} />
       </Prompt>
     );
   });
