@@ -5,8 +5,6 @@ import { Chip, Chips } from './choices';
 import { FieldFrame } from './field-frame';
 import { Input } from './input';
 
-export { FormError } from './field-frame';
-
 export interface FieldProps<Values extends FieldValues> {
   control: Control<Values, unknown, FieldValues>;
   name: Path<Values>;

@@ -5,7 +5,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { Overlay } from '../device/overlay';
 import { IconButton } from './button';
 import { Row } from './card';
-import { FormError } from './form-field';
+import { FormError } from './field-frame';
 import { X } from './icons';
 import { SubmitOnEnter } from './keyboard';
 import { DiscardDialog } from './leave-guard';

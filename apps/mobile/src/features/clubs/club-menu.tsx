@@ -15,6 +15,7 @@ import { DeleteClubSheet } from './delete-club-sheet';
 
 export function ClubMenu({ club }: { club: Club }): ReactNode {
   const { id: clubId, name, currency, timeZone, language } = club;
+  const isStaff = hasRole(club.role, 'staff');
   const [open, setOpen] = useState<'menu' | 'edit' | 'leave' | 'delete' | null>(null);
   const close = (): void => setOpen(null);
   const edit = useApiMutation('PATCH /clubs/:clubId', { onError: () => undefined });
@@ -25,25 +26,23 @@ export function ClubMenu({ club }: { club: Club }): ReactNode {
   };
   return (
     <>
-      {hasRole(club.role, 'staff') && (
+      {isStaff && (
         <IconButton label={t('Scan passes')} icon={ScanLine} onPress={() => router.push(`/clubs/${clubId}/scan`)} />
       )}
       <IconButton label={t('Club options')} icon={Ellipsis} onPress={() => setOpen('menu')} />
       {open === 'menu' && (
         <Sheet title={name} onClose={close}>
           <View>
-            {hasRole(club.role, 'staff') && (
-              <ListItem icon={Pencil} title={t('Edit club')} onPress={() => setOpen('edit')} />
-            )}
-            {hasRole(club.role, 'staff') && (
+            {isStaff && (
               <>
+                <ListItem icon={Pencil} title={t('Edit club')} onPress={() => setOpen('edit')} />
                 <ListItem role="link" icon={MapPin} title={t('Venues')} onPress={goTo('venues')} />
                 <ListItem role="link" icon={Tv} title={t('Screens')} onPress={goTo('screens')} />
                 <ListItem role="link" icon={Globe} title={t('Public page')} onPress={goTo('public-page')} />
+                <LogoItems clubId={clubId} onDone={close} />
+                <HistoryLinks clubId={clubId} onChosen={close} />
               </>
             )}
-            {hasRole(club.role, 'staff') && <LogoItems clubId={clubId} onDone={close} />}
-            {hasRole(club.role, 'staff') && <HistoryLinks clubId={clubId} onChosen={close} />}
             <NameSwitch clubId={clubId} playerId={club.myPlayerId} isOwn />
             {club.memberCount > 1 && (
               <ListItem icon={LogOut} tone="bad" title={t('Leave club')} onPress={() => setOpen('leave')} />

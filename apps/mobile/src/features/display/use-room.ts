@@ -12,19 +12,17 @@ export function useRoom({ id, clubName, name, leagueId, playersLeft, playerCount
     { tournamentId: id },
     { enabled: isInClub },
   );
-  // The league as it would stand follows the field, of which no event speaks as a change to it.
+  // The league's table as it would stand changes with the field, and the hub does not say so.
   const field = isInClub && leagueId && `${playersLeft}/${playerCount}`;
   useEffect(() => void (field && refetch({ cancelRefetch: false })), [field, refetch]);
   return {
-    ...{
-      clubName: clubName || name,
-      look: PLAIN_LOOK,
-      logo: null,
-      sponsor: null,
-      comingUp: [],
-      league: null,
-      news: [],
-    },
+    clubName: clubName || name,
+    look: PLAIN_LOOK,
+    logo: null,
+    sponsor: null,
+    comingUp: [],
+    league: null,
+    news: [],
     ...data,
     timeZone: Intl.DateTimeFormat().resolvedOptions().timeZone,
   };

@@ -7,7 +7,7 @@ import { Button, Disclosure, ListItem, Sheet, showToast, Text } from '../../ui';
 
 const MOST_SHOWN = 20;
 
-const standingOf = ({ isGuest, status }: FormerPlayer): string =>
+const departureOf = ({ isGuest, status }: FormerPlayer): string =>
   isGuest ? t('Removed guest') : status === 'left' ? t('Left the club') : t('Removed member');
 
 export function FormerPlayers({ clubId, search }: { clubId: string; search: string }): ReactNode {
@@ -23,7 +23,7 @@ export function FormerPlayers({ clubId, search }: { clubId: string; search: stri
           <ListItem
             key={player.id}
             title={player.name}
-            detail={standingOf(player)}
+            detail={departureOf(player)}
             onPress={() => setChosenId(player.id)}
           />
         ))}

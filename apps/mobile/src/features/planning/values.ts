@@ -49,7 +49,7 @@ export type PlanForm = UseFormReturn<Values, unknown, Checked>;
 
 const blankIfNone = (count: number | null | undefined): string => (count ? String(count) : '');
 
-export function levelValues(level: Omit<BlindLevel, 'minutes'> & { minutes: number | null }): LevelValues {
+export function levelValues(level: BlindLevel): LevelValues {
   const { smallBlind, bigBlind, ante, minutes, isBreak, note = '' } = level;
   return {
     smallBlind: blankIfNone(smallBlind),

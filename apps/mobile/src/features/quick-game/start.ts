@@ -26,8 +26,10 @@ export async function startGame(lineUp: LineUp, host: Host | null, floorSettings
     const made = await api('POST /me/quick-games', { body }).catch((error: unknown) => {
       if (error instanceof ApiError && error.isRefusal) throw error;
     });
-    if (made) void refresh();
-    if (made) return made.id;
+    if (made) {
+      void refresh();
+      return made.id;
+    }
   }
 
   const id = newId();

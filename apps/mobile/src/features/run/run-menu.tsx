@@ -12,7 +12,7 @@ import { DeviceGameOptions } from '../device-games/later';
 import { useDocument, useIsOnDevice } from '../document';
 import { ShowOnTv } from '../screens';
 import { AnnounceForm } from './announce-form';
-import { FloorOptions } from './floor-options';
+import { BigNightOptions } from './big-night-options';
 import { useAreEntriesOpen } from './use-entries-open';
 
 /** The icons at the top of the run screen. */
@@ -84,7 +84,7 @@ function Options(): ReactNode {
           onPress={goTo('/edit')}
         />
       )}
-      <FloorOptions />
+      <BigNightOptions />
       {isInClub && <ListItem role="link" icon={Info} title={t('Tournament details')} onPress={goTo('')} />}
       {useAreEntriesOpen() && playerCount > 1 && (
         <ListItem

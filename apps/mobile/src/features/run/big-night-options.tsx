@@ -16,7 +16,7 @@ import { RoomSheet } from './tables/room-sheet';
 import { useAreEntriesOpen } from './use-entries-open';
 
 /** What only some nights need. A plain one has it all behind one row. */
-export function FloorOptions(): ReactNode {
+export function BigNightOptions(): ReactNode {
   const { tournament, settings, open } = useDocument();
   if (settings.tableCount || settings.chipSet || tournament.me.role === 'helper') return <Options />;
   const title = t('Tables, chips and paper');
