@@ -1,6 +1,7 @@
 import { backupsIn, hasBackupWithin, keepBackup, keepBackupElsewhere } from '../../db/backup/kept';
 import { reasonOf } from '../../db/storage-failure';
 import type { Feature } from '../../feature';
+import { repeatEvery } from '../../repeating';
 
 const DAY_MS = 24 * 3_600_000;
 /** By age and not at a set hour, since a laptop may be on for one evening a week. */
@@ -13,7 +14,6 @@ export const backupsFeature: Feature = ({ config: { dataDir, backupDir }, databa
     ...(database.isEmbedded ? [{ folder: backupsIn(dataDir), keep: keepBackup, notBeforeMs: 0 }] : []),
     ...(backupDir ? [{ folder: backupDir, keep: keepBackupElsewhere, notBeforeMs: 0 }] : []),
   ];
-  let saving: Promise<void> | null = null;
 
   async function saveWhereDue(): Promise<void> {
     for (const target of targets) {
@@ -29,17 +29,5 @@ export const backupsFeature: Feature = ({ config: { dataDir, backupDir }, databa
     }
   }
 
-  const timer = setInterval(() => {
-    saving ??= saveWhereDue().finally(() => {
-      saving = null;
-    });
-  }, CHECK_EVERY_MS).unref();
-
-  return {
-    handlers: {},
-    async stop() {
-      clearInterval(timer);
-      await saving;
-    },
-  };
+  return { handlers: {}, stop: repeatEvery(CHECK_EVERY_MS, saveWhereDue) };
 };

@@ -1,10 +1,12 @@
 // not-words: protocol, and advice in the log
+
 import { eq, isNull } from 'drizzle-orm';
 import { decodeJwt, SignJWT } from 'jose';
 import { z } from 'zod';
 import { readAppleKey } from '../../auth/apple-key';
 import { StartupError } from '../../config';
 import { appleGrants } from '../../db/schema/apple-grants';
+import { repeatEvery } from '../../repeating';
 import type { Services } from '../../services';
 import { APPLE_ISSUER } from './apple';
 
@@ -48,21 +50,15 @@ export async function startAppleGrants(services: Services): Promise<AppleGrants 
     }
   }
 
-  let revoking: Promise<void> | null = null;
-  const timer = setInterval(() => {
-    revoking ??= revokeOrphans()
-      .catch(warn('Apple sign-ins to revoke could not be read'))
-      .finally(() => {
-        revoking = null;
-      });
-  }, Number(env.APPLE_REVOKE_MS) || REVOKE_EVERY_MS).unref();
+  const stopRevoking = repeatEvery(Number(env.APPLE_REVOKE_MS) || REVOKE_EVERY_MS, () =>
+    revokeOrphans().catch(warn('Apple sign-ins to revoke could not be read')),
+  );
 
   return {
     keep: (subject, code) => outside.inBackground(keep(subject, code), 'Apple gave no token to revoke later'),
     async stop() {
       isStopped = true;
-      clearInterval(timer);
-      await revoking;
+      await stopRevoking();
     },
   };
 }

@@ -1,6 +1,7 @@
 import { type SQL, sql } from 'drizzle-orm';
 import type { Db } from '../../db/database';
 import { notifications } from '../../db/schema/notifications';
+import { repeatEvery } from '../../repeating';
 import type { Services } from '../../services';
 
 const CHECK_EVERY_MS = 30_000;
@@ -62,16 +63,7 @@ export function watchTheTime(
   { db, log }: Pick<Services, 'db' | 'log'>,
   check: (db: Db, now: Date) => Promise<void>,
 ): () => Promise<void> {
-  let checking: Promise<void> | null = null;
-  const timer = setInterval(() => {
-    checking ??= check(db, new Date())
-      .catch((error: unknown) => log.warn({ err: error }, 'Could not look for what is due'))
-      .finally(() => {
-        checking = null;
-      });
-  }, CHECK_EVERY_MS).unref();
-  return async () => {
-    clearInterval(timer);
-    await checking;
-  };
+  return repeatEvery(CHECK_EVERY_MS, () =>
+    check(db, new Date()).catch((error: unknown) => log.warn({ err: error }, 'Could not look for what is due')),
+  );
 }

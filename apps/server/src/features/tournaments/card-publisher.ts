@@ -2,9 +2,11 @@ import { entryStatus, fieldSizeOf, isClosedAt, type Participation } from '@poker
 import { sql } from 'drizzle-orm';
 import { prepared, type Slots } from '../../db/prepared';
 import { tournaments } from '../../db/schema/tournaments';
+import { repeatEvery } from '../../repeating';
 import type { Services } from '../../services';
 import { IS_LEFT_RUNNING } from './cards';
 import { HEADCOUNT } from './entries';
+import { listenForVersions } from './follow';
 
 /** Lists can wait this long, which keeps them off the way of the tournament's own updates. */
 const GATHER_MS = 400;
@@ -50,32 +52,21 @@ async function publish({ db, groups }: Services, fromVersions: Map<string, numbe
  */
 export async function publishCards(services: Services): Promise<() => Promise<void>> {
   let waiting = new Map<string, number>();
-  let publishing: Promise<void> | null = null;
 
   function note(id: string, fromVersion: number): void {
     waiting.set(id, Math.min(fromVersion, waiting.get(id) ?? fromVersion));
   }
 
   async function publishWaiting(): Promise<void> {
+    if (waiting.size === 0) return;
     const taken = waiting;
     waiting = new Map();
     await publish(services, taken).catch((error: unknown) => {
       services.log.warn({ err: error }, 'Could not publish cards, and will try again');
       for (const [id, fromVersion] of taken) note(id, fromVersion);
     });
-    publishing = null;
   }
 
-  await services.database.listen('tournaments', (payload) => {
-    const { id, fromVersion } = JSON.parse(payload) as { id: string; fromVersion: number };
-    note(id, fromVersion);
-  });
-  const timer = setInterval(() => {
-    if (waiting.size > 0) publishing ??= publishWaiting();
-  }, GATHER_MS).unref();
-
-  return async () => {
-    clearInterval(timer);
-    await publishing;
-  };
+  await listenForVersions(services.database, note);
+  return repeatEvery(GATHER_MS, publishWaiting);
 }

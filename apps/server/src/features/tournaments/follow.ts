@@ -1,7 +1,8 @@
 import { setTimeout } from 'node:timers/promises';
+import type { Database } from '../../db/database';
 import type { Services } from '../../services';
 
-interface Follower {
+interface Publisher {
   /** For watchers who can wait so long, which keeps them behind the players' own update and lets versions share a read. */
   afterMs?: number;
   isWatched(tournamentId: string): boolean;
@@ -11,11 +12,16 @@ interface Follower {
   giveUp(tournamentId: string): void;
 }
 
-/**
- * A trigger announces each new version of a tournament, and every process then reads what changed
- * and sends it to its own watchers. Versions that arrive during a read share the next one.
- */
-export async function followTournaments({ database, log }: Services, follower: Follower): Promise<void> {
+/** A trigger announces each new version of a tournament, to every process. */
+export function listenForVersions(database: Database, hear: (id: string, fromVersion: number) => void): Promise<void> {
+  return database.listen('tournaments', (payload) => {
+    const { id, fromVersion } = JSON.parse(payload) as { id: string; fromVersion: number };
+    hear(id, fromVersion);
+  });
+}
+
+/** Has this process read what changed and send it to its watchers. Versions that arrive during a read share the next. */
+export async function followTournaments({ database, log }: Services, publisher: Publisher): Promise<void> {
   /** The newest version announced, for each tournament that is being published. */
   const announced = new Map<string, number>();
 
@@ -23,21 +29,20 @@ export async function followTournaments({ database, log }: Services, follower: F
     try {
       let sent = fromVersion;
       while (sent < (announced.get(id) ?? 0)) {
-        if (follower.afterMs) await setTimeout(follower.afterMs, undefined, { ref: false });
-        if (!follower.isWatched(id)) return;
-        sent = Math.max(sent + 1, await follower.publish(id, sent));
+        if (publisher.afterMs) await setTimeout(publisher.afterMs, undefined, { ref: false });
+        if (!publisher.isWatched(id)) return;
+        sent = Math.max(sent + 1, await publisher.publish(id, sent));
       }
     } catch (error) {
       log.error({ err: error }, 'Could not publish a tournament update');
-      follower.giveUp(id);
+      publisher.giveUp(id);
     } finally {
       announced.delete(id);
     }
   }
 
-  await database.listen('tournaments', (payload) => {
-    const { id, fromVersion } = JSON.parse(payload) as { id: string; fromVersion: number };
-    if (!follower.isWatched(id)) return;
+  await listenForVersions(database, (id, fromVersion) => {
+    if (!publisher.isWatched(id)) return;
     const isUnderWay = announced.has(id);
     announced.set(id, fromVersion + 1);
     if (!isUnderWay) void catchUp(id, fromVersion);
