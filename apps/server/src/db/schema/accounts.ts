@@ -20,6 +20,8 @@ export const users = pgTable('users', {
   timeZone: text(),
 });
 
+export type User = typeof users.$inferSelect;
+
 export const sessions = pgTable(
   'sessions',
   {

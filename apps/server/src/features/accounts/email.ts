@@ -5,11 +5,12 @@ import { requireRecentSignIn } from '../../auth/recent-sign-in';
 import type { Session } from '../../auth/sessions';
 import { throttle } from '../../auth/throttle';
 import { type Db, only } from '../../db/database';
+import { lockUser } from '../../db/locks';
 import { users } from '../../db/schema/accounts';
 import { conflict, forbidden, Refused } from '../../refused';
 import { deliverInvitations } from '../clubs';
 import type { Letter, Mailer } from '../mail';
-import { endLinks, holdLink, issueLink, lockUser, RESETS } from './links';
+import { endLinks, holdLink, issueLink, RESETS } from './links';
 import { confirmPassword, holdPassword } from './passwords';
 
 const CHANGES = {

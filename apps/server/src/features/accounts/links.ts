@@ -2,11 +2,11 @@ import { t } from '@poker/words';
 import { and, eq, gt, inArray } from 'drizzle-orm';
 import { newLinkCode, sha256 } from '../../auth/codes';
 import { inMinutes } from '../../auth/throttle';
-import { type Db, only } from '../../db/database';
-import { oneTimeLinks, users } from '../../db/schema/accounts';
+import type { Db } from '../../db/database';
+import { lockUser } from '../../db/locks';
+import { oneTimeLinks, type User } from '../../db/schema/accounts';
 import { Refused } from '../../refused';
 
-export type User = typeof users.$inferSelect;
 type Purpose = (typeof oneTimeLinks.$inferSelect)['purpose'];
 
 const LINKS: Record<Purpose, { path: string; minutes: number }> = {
@@ -20,11 +20,6 @@ export const RESETS: Purpose[] = ['reset', 'operatorReset'];
 export const linkExpired = (): Refused =>
   new Refused(410, 'link-expired', () => t('This link has expired or has been used. Ask for a new one.'));
 
-/** A link vouches for the address that it was sent to, so it is issued and used with the account held still. */
-export async function lockUser(tx: Db, userId: string): Promise<User> {
-  return only(await tx.select().from(users).where(eq(users.id, userId)).for('no key update'));
-}
-
 /** Returns the link's path in the app. */
 export async function issueLink(db: Db, purpose: Purpose, userId: string): Promise<string> {
   const code = newLinkCode();
@@ -33,7 +28,7 @@ export async function issueLink(db: Db, purpose: Purpose, userId: string): Promi
   return `${path}?code=${code}`;
 }
 
-/** Finds a live link, and locks its account. */
+/** Finds a live link. It vouches for the address that it was sent to, so it is issued and used with its account locked. */
 export async function holdLink(tx: Db, purposes: Purpose[], code: string): Promise<{ purpose: Purpose; user: User }> {
   const isLive = and(
     eq(oneTimeLinks.codeHash, sha256(code)),

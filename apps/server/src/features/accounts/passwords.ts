@@ -5,9 +5,9 @@ import { eq } from 'drizzle-orm';
 import type { Session, Sessions } from '../../auth/sessions';
 import { liftThrottle, throttle } from '../../auth/throttle';
 import { type Db, only } from '../../db/database';
-import { users } from '../../db/schema/accounts';
+import { type User, users } from '../../db/schema/accounts';
 import { conflict, invalid, Refused } from '../../refused';
-import { endLinks, RESETS, type User } from './links';
+import { endLinks, RESETS } from './links';
 import { endSessions } from './sign-out';
 
 // By account and not by address, since a whole venue shares one.

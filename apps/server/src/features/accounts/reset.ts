@@ -3,13 +3,13 @@ import type { BodyOf } from '@poker/contract';
 import { t } from '@poker/words';
 import { and, eq, ne } from 'drizzle-orm';
 import type { Db } from '../../db/database';
-import { users } from '../../db/schema/accounts';
+import { type User, users } from '../../db/schema/accounts';
 import { players } from '../../db/schema/clubs';
 import { identities } from '../../db/schema/identities';
 import { renewFeedsOf } from '../calendar';
 import type { Letter, Mailer } from '../mail';
 import { resetPass } from '../pass';
-import { holdLink, issueLink, linkExpired, RESETS, type User } from './links';
+import { holdLink, issueLink, linkExpired, RESETS } from './links';
 import { forgetGuesses, storePassword } from './passwords';
 
 const NO_RESET: Letter = {

@@ -1,5 +1,6 @@
 import { eq, inArray, sql } from 'drizzle-orm';
 import type { Db } from '../../db/database';
+import { lockClub } from '../../db/locks';
 import { calendarFeeds } from '../../db/schema/calendar';
 import { clubs, emailInvitations, players } from '../../db/schema/clubs';
 import { displayLinks, guestLinks, screens } from '../../db/schema/display';
@@ -13,7 +14,7 @@ import { endInvitations, replaceInviteLink } from './invitations';
 export function deleteClub(db: Db, clubId: string): Promise<void> {
   return db.transaction(async (tx) => {
     // Locks are taken in the order in which a removal, a registration and a message take them, or they could deadlock.
-    await tx.select({ id: clubs.id }).from(clubs).where(eq(clubs.id, clubId)).for('no key update');
+    await lockClub(tx, clubId);
     await tx.select({ id: players.id }).from(players).where(eq(players.clubId, clubId)).for('no key update');
     await deleteDocumentsOf(tx, clubId);
     await tx.delete(clubs).where(eq(clubs.id, clubId));

@@ -4,7 +4,8 @@ import { t } from '@poker/words';
 import { and, eq, not, or, sql } from 'drizzle-orm';
 import type { Member } from '../../auth/membership';
 import type { Db } from '../../db/database';
-import { clubs, players } from '../../db/schema/clubs';
+import { lockClub } from '../../db/locks';
+import { players } from '../../db/schema/clubs';
 import { helpers } from '../../db/schema/tournaments';
 import { conflict, forbidden, notFound } from '../../refused';
 import { withdrawFromAll } from '../registration';
@@ -68,7 +69,7 @@ function changeMember(db: Db, clubId: string, playerId: string, decide: (player:
   const hasLeft = and(eq(players.clubId, clubId), eq(players.status, 'left'), IS_FORMER);
   return db.transaction(async (tx) => {
     // Two owners stepping down together must not each count on the other.
-    await tx.select({ id: clubs.id }).from(clubs).where(eq(clubs.id, clubId)).for('no key update');
+    await lockClub(tx, clubId);
     const [player] = await tx
       .select()
       .from(players)

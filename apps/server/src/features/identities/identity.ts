@@ -5,6 +5,7 @@ import { and, eq } from 'drizzle-orm';
 import { newPassCode } from '../../auth/codes';
 import type { Config } from '../../config';
 import { type Db, only } from '../../db/database';
+import { lockUser } from '../../db/locks';
 import { users } from '../../db/schema/accounts';
 import { identities } from '../../db/schema/identities';
 import { conflict, Refused } from '../../refused';
@@ -69,7 +70,7 @@ export async function link(db: Db, userId: string, identity: Identity): Promise<
 
 export function unlink(db: Db, userId: string, provider: string): Promise<void> {
   return db.transaction(async (tx) => {
-    const { passwordHash } = only(await tx.select().from(users).where(eq(users.id, userId)).for('no key update'));
+    const { passwordHash } = await lockUser(tx, userId);
     await tx
       .delete(identities)
       .where(and(eq(identities.userId, userId), eq(identities.provider, provider as Provider)));

@@ -6,9 +6,9 @@ import { t } from '@poker/words';
 import { and, eq, sql } from 'drizzle-orm';
 import type { Member } from '../../auth/membership';
 import { type Db, only } from '../../db/database';
+import { lockLeague } from '../../db/locks';
 import { clubs, players } from '../../db/schema/clubs';
 import { finals, invitees } from '../../db/schema/finals';
-import { leagues } from '../../db/schema/leagues';
 import { entries, tournaments } from '../../db/schema/tournaments';
 import { changesOf } from '../../edits';
 import { conflict, idInUse, notFound } from '../../refused';
@@ -29,7 +29,7 @@ export function createFinal(
 ): Promise<{ id: string }> {
   return db.transaction(async (tx) => {
     // A retry, or a colleague who taps at the same time, waits and then finds this one.
-    await tx.select({ id: leagues.id }).from(leagues).where(eq(leagues.id, leagueId)).for('no key update');
+    await lockLeague(tx, leagueId);
     const { league, outlook } = await rankSeason(tx, leagueId);
     if (outlook.final) return { id: outlook.final.tournamentId };
     if (await tx.$count(tournaments, eq(tournaments.id, id))) throw idInUse();

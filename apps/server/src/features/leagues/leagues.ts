@@ -3,6 +3,7 @@ import { formulaProblem, type Scoring, sum } from '@poker/rules';
 import { describeFormulaProblem, t } from '@poker/words';
 import { and, desc, eq, sql } from 'drizzle-orm';
 import type { Db } from '../../db/database';
+import { lockLeague } from '../../db/locks';
 import { prepared, type Slots } from '../../db/prepared';
 import { players } from '../../db/schema/clubs';
 import { adjustments, leagueMembers, leagues } from '../../db/schema/leagues';
@@ -65,7 +66,7 @@ export function editLeague(db: Db, leagueId: string, edit: BodyOf<'PUT /leagues/
 export function closeLeague(db: Db, leagueId: string): Promise<void> {
   return db.transaction(async (tx) => {
     // An edit of the rules comes wholly before or after.
-    await tx.select({ id: leagues.id }).from(leagues).where(eq(leagues.id, leagueId)).for('no key update');
+    await lockLeague(tx, leagueId);
     await closeSeason(tx, leagueId, await loadSeason(tx, leagueId));
   });
 }

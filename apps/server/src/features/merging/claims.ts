@@ -2,9 +2,10 @@ import type { ReplyOf } from '@poker/contract';
 import { and, eq, inArray, ne, or, sql } from 'drizzle-orm';
 import type { Member } from '../../auth/membership';
 import type { Db } from '../../db/database';
+import { lockClub } from '../../db/locks';
 import { claims, players } from '../../db/schema/clubs';
 import { answerClaims } from './answers';
-import { lockClub, requireGuest, tournamentsToMerge } from './merge';
+import { requireGuest, tournamentsToMerge } from './merge';
 import { suggestMerges } from './suggestions';
 
 const PAIR = [claims.playerId, claims.guestId];

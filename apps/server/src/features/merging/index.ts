@@ -1,3 +1,2 @@
-export { lockClub } from './merge';
 export { forgetNames, loadCurrentIds, loadNames, rememberNames } from './names';
 export { mergingFeature } from './routes';

@@ -2,18 +2,14 @@ import { t } from '@poker/words';
 import { and, eq, isNotNull, isNull, or, sql } from 'drizzle-orm';
 import type { Member } from '../../auth/membership';
 import type { Db } from '../../db/database';
-import { claims, clubs, players } from '../../db/schema/clubs';
+import { lockClub } from '../../db/locks';
+import { claims, players } from '../../db/schema/clubs';
 import { invitees } from '../../db/schema/finals';
 import { adjustments } from '../../db/schema/leagues';
 import { entries, tournaments } from '../../db/schema/tournaments';
 import { conflict, notFound } from '../../refused';
 import { changeDocument, givePastResults } from '../documents';
 import { answerClaims } from './answers';
-
-/** Writes that decide who is who take turns, so a retry waits for the first attempt and then finds all of it there. */
-export async function lockClub(tx: Db, clubId: string): Promise<void> {
-  await tx.select({ id: clubs.id }).from(clubs).where(eq(clubs.id, clubId)).for('no key update');
-}
 
 export async function requireGuest(db: Db, clubId: string, guestId: string): Promise<void> {
   const isGuest = and(

@@ -13,7 +13,7 @@ import { t } from '@poker/words';
 import { eq } from 'drizzle-orm';
 import type { Member } from '../../auth/membership';
 import type { Db } from '../../db/database';
-import { clubs } from '../../db/schema/clubs';
+import { lockClub } from '../../db/locks';
 import { tournaments } from '../../db/schema/tournaments';
 import { conflict, invalid } from '../../refused';
 import { changeDocument, openDocument } from '../documents';
@@ -27,7 +27,7 @@ export function moveIn(db: Db, staff: Member, { id, players, log }: Upload): Pro
   const { clubId, playerId: actorId } = staff;
   return db.transaction(async (tx) => {
     // The lock makes a retry wait for the first attempt, and then find it.
-    await tx.select({ id: clubs.id }).from(clubs).where(eq(clubs.id, clubId)).for('no key update');
+    await lockClub(tx, clubId);
     const [earlier] = await tx.select({ clubId: tournaments.clubId }).from(tournaments).where(eq(tournaments.id, id));
     if (!earlier) await openDocument(tx, { id, clubId }, settings, actorId, log[0]?.id);
     else if (earlier.clubId !== clubId) throw conflict('id-in-use', () => t('Another club has this game already.'));

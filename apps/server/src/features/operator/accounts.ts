@@ -3,14 +3,12 @@ import { t } from '@poker/words';
 import { and, eq, inArray, or, sql } from 'drizzle-orm';
 import { StartupError } from '../../config';
 import type { Db } from '../../db/database';
-import { users } from '../../db/schema/accounts';
+import { type User, users } from '../../db/schema/accounts';
 import { calendarFeeds } from '../../db/schema/calendar';
 import { clubs, players } from '../../db/schema/clubs';
 import { deleteAccount, endSessions, listClubsAtStake } from '../accounts';
 import { resetPass } from '../pass';
 import { dayOf, mentions, printable, toTable } from './table';
-
-type User = typeof users.$inferSelect;
 
 const labelOf = ({ displayName, email, id }: User): string => printable(`${displayName} (${email ?? id})`);
 

@@ -1,8 +1,8 @@
 import { inLocale, LANGUAGES, type Language, t } from '@poker/words';
 import { and, eq, inArray, like, ne } from 'drizzle-orm';
 import { type Member, requireRole, type Session } from '../../auth/membership';
-import { type Db, only } from '../../db/database';
-import { users } from '../../db/schema/accounts';
+import type { Db } from '../../db/database';
+import { lockUser } from '../../db/locks';
 import { clubs, players } from '../../db/schema/clubs';
 import { homeClubs } from '../../db/schema/quick-game';
 import { createClub } from '../clubs';
@@ -29,7 +29,7 @@ export async function homeClubOwner(
 ): Promise<Member> {
   const { userId } = session;
   // The lock stops two first games from making two clubs.
-  const { displayName } = only(await tx.select().from(users).where(eq(users.id, userId)).for('no key update'));
+  const { displayName } = await lockUser(tx, userId);
   const id = await homeClubOf(tx, userId);
   if (id) return requireRole(tx, session, { noun: 'club', id }, 'staff');
 
