@@ -1,5 +1,6 @@
 import { getTableColumns } from 'drizzle-orm';
 import type { PgInsertValue, PgTable } from 'drizzle-orm/pg-core';
+import { portionsOf } from '../pacing';
 import type { Db } from './database';
 
 /** The embedded database's limit for one statement, which is half of PostgreSQL's. */
@@ -12,9 +13,5 @@ export async function insertAll<Table extends PgTable>(
   rows: PgInsertValue<Table>[],
 ): Promise<void> {
   const size = Math.floor(MOST_PARAMETERS / Object.keys(getTableColumns(table)).length);
-  for (let start = 0; start < rows.length; start += size)
-    await tx
-      .insert(table)
-      .values(rows.slice(start, start + size))
-      .onConflictDoNothing();
+  for (const portion of portionsOf(rows, size, () => 1)) await tx.insert(table).values(portion).onConflictDoNothing();
 }

@@ -76,7 +76,7 @@ const selectBytes = preparedSql<'tournamentId', { bytes: number }>(
     sql`select sum(pg_column_size(action))::float8 as bytes from actions where tournament_id = ${tournamentId}`,
 );
 
-/** Logs were once stored with no limit on their bytes. */
+/** A log of format 1 may be far over the limit on bytes. */
 async function loadWholeLog(tx: Db, tournamentId: string): Promise<Line[]> {
   const { bytes } = only(await selectBytes(tx, { tournamentId }));
   if (bytes > 2 * LIMITS.logBytes.max)

@@ -26,7 +26,13 @@ const FINISHES = sql<FinishRow[] | null>`case when tournaments.status = 'finishe
     from entries where tournament_id = tournaments.id and floor_state is not null) end`;
 
 const finishOf = ([playerId, place, winnings, bounties, spent, knockouts, points]: FinishRow): Finish => ({
-  ...{ playerId, place, winnings, bounties, spent, knockouts, points },
+  playerId,
+  place,
+  winnings,
+  bounties,
+  spent,
+  knockouts,
+  points,
 });
 
 async function load(db: Db, which: SQL | undefined, levels: SQL<BlindLevel[]>): Promise<(StoredNight & PastResult)[]> {

@@ -18,7 +18,7 @@ import { registerWithin, unregister } from '../registration';
 import { loadFinal, type Outlook } from './outlook';
 import { currentSeason, rankSeason } from './table';
 
-const seatOf = (tournamentId: string, playerId: string) =>
+const isInvitee = (tournamentId: string, playerId: string) =>
   and(eq(invitees.tournamentId, tournamentId), eq(invitees.playerId, playerId));
 
 export function createFinal(
@@ -80,7 +80,7 @@ export async function updateFinal(db: Db, leagueId: string, staff: Member): Prom
     for (const { playerId, hasDeclined } of await listInvitees(tx, tournamentId)) {
       if (hasDeclined || finalistIds.includes(playerId)) continue;
       await unregister(tx, tournamentId, playerId);
-      await tx.delete(invitees).where(seatOf(tournamentId, playerId));
+      await tx.delete(invitees).where(isInvitee(tournamentId, playerId));
       await notifyPlayers(tx, tournamentId, [{ playerId, occasion: { type: 'removed' } }]);
     }
     await followTable(tx, draft, staff.playerId);
@@ -99,13 +99,13 @@ export function answerInvitation(
     // Before the tournament, as registration takes these locks.
     await tx.select({ id: players.id }).from(players).where(eq(players.id, playerId)).for('share');
     await changeDocument(tx, tournamentId, async (draft, inner) => {
-      const [seat] = await inner.select().from(invitees).where(seatOf(tournamentId, playerId));
-      if (!seat) throw conflict('by-invitation', () => t('This final is for those whom its league has invited.'));
-      if (seat.hasDeclined === !isComing) return;
+      const [invitee] = await inner.select().from(invitees).where(isInvitee(tournamentId, playerId));
+      if (!invitee) throw conflict('by-invitation', () => t('This final is for those whom its league has invited.'));
+      if (invitee.hasDeclined === !isComing) return;
       requireNotStarted(draft);
       if (isComing && !isStaff)
         throw conflict('seat-passed', () => t('You gave up this seat. Ask staff if you can come after all.'));
-      await inner.update(invitees).set({ hasDeclined: !isComing }).where(seatOf(tournamentId, playerId));
+      await inner.update(invitees).set({ hasDeclined: !isComing }).where(isInvitee(tournamentId, playerId));
       if (!isComing) await unregister(inner, tournamentId, playerId);
       await followTable(inner, draft, member.playerId);
     });

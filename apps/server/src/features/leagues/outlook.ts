@@ -43,13 +43,13 @@ export async function loadOutlook(
   const playedAs = await loadPlayedAs(db, league.id);
   const isQualifying = hasQualifying(league);
   const absentIds = new Set(isQualifying ? await loadAbsentIds(db, league.clubId, final) : []);
-  const standing = qualifiers(
+  const qualified = qualifiers(
     league,
     table,
     rounds.map(({ scores }) => scores),
     absentIds,
   );
-  const { finalists, cut } = standing;
+  const { finalists, cut } = qualified;
   const finalistIds = new Set(finalists.map(({ playerId }) => playerId));
   const stacks = finalStacks(league, finalists, chipsNeededFrom(playedAs, 0)[0] ?? 1);
 
@@ -76,7 +76,7 @@ export async function loadOutlook(
       return {
         seat,
         chips: stacks.find((stack) => stack.playerId === playerId)?.chips ?? null,
-        needs: mayStillGetIn ? needsOf(league, standing, player) : null,
+        needs: mayStillGetIn ? needsOf(league, qualified, player) : null,
       };
     },
   };

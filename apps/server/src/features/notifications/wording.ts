@@ -11,7 +11,7 @@ import { clubs, players } from '../../db/schema/clubs';
 import { newsPosts } from '../../db/schema/news';
 import { notifications, type Occasion } from '../../db/schema/notifications';
 import { tournaments } from '../../db/schema/tournaments';
-import { describeResult } from './results';
+import { describeResult } from './result-wording';
 
 /** Keeps a push well under the services' 4,096 bytes. */
 const LONGEST_QUOTE = 140;

@@ -1,5 +1,5 @@
-import { createHash } from 'node:crypto';
 import { and, eq, type SQL, sql } from 'drizzle-orm';
+import { sha256 } from '../../auth/codes';
 import type { Db } from '../../db/database';
 import { pictures } from '../../db/schema/pictures';
 import { notFound } from '../../refused';
@@ -32,7 +32,7 @@ export async function loadPicture(db: Db, clubId: string, pictureId: string): Pr
 }
 
 export async function savePicture(db: Db, subject: Subject & { userId?: string }, uri: string): Promise<void> {
-  const id = createHash('sha256').update(uri).digest('hex').slice(0, 32);
+  const id = sha256(uri, 'hex').slice(0, 32);
   await db
     .insert(pictures)
     .values({ ...subject, id, uri })

@@ -11,10 +11,8 @@ import { tournaments } from '../../db/schema/tournaments';
 import { changesOf } from '../../edits';
 import { idInUse, invalid, type Refused } from '../../refused';
 import { changeDocument, openDocument } from '../documents';
-import { notifyClub, notifyPlayers } from '../notifications';
-import { unregister } from '../registration';
+import { notifyClub } from '../notifications';
 import { requireOwnVenue } from '../venues';
-import { loadEntry } from './entries';
 import { editFollowing, weeksLater } from './series';
 
 /** A tournament that is entered just after its start can still be joined. */
@@ -81,12 +79,4 @@ export async function refusalOfLeague(
 export async function requireOwnLeague(tx: Db, clubId: string, leagueId: string | null | undefined): Promise<void> {
   const refusal = await refusalOfLeague(tx, clubId, leagueId);
   if (refusal) throw refusal;
-}
-
-export function takeOffList(db: Db, tournamentId: string, playerId: string): Promise<void> {
-  return db.transaction(async (tx) => {
-    const { state } = await loadEntry(tx, { tournamentId, playerId });
-    await unregister(tx, tournamentId, playerId);
-    if (state !== 'unregistered') await notifyPlayers(tx, tournamentId, [{ playerId, occasion: { type: 'removed' } }]);
-  });
 }

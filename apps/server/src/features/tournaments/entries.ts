@@ -2,9 +2,12 @@ import type { Entry } from '@poker/contract';
 import { type EntryParts, isClosedAt, shownEntry } from '@poker/rules';
 import { type Placeholder, type SQL, sql } from 'drizzle-orm';
 import { batched } from '../../db/batched';
+import type { Db } from '../../db/database';
 import { preparedSql } from '../../db/prepared';
 import { tournaments } from '../../db/schema/tournaments';
 import { notFound } from '../../refused';
+import { notifyPlayers } from '../notifications';
+import { unregister } from '../registration';
 
 /** Of entry `e`, which may be missing, and player `p`. */
 const COLUMNS = sql`
@@ -50,3 +53,11 @@ export const HEADCOUNT = {
   signedUp: tournaments.fieldSize,
   playerCount: sql<number>`(${tournaments.summary} -> 'playerCount')::int`,
 };
+
+export function takeOffList(db: Db, tournamentId: string, playerId: string): Promise<void> {
+  return db.transaction(async (tx) => {
+    const { state } = await loadEntry(tx, { tournamentId, playerId });
+    await unregister(tx, tournamentId, playerId);
+    if (state !== 'unregistered') await notifyPlayers(tx, tournamentId, [{ playerId, occasion: { type: 'removed' } }]);
+  });
+}

@@ -1,5 +1,7 @@
 // not-words: protocol, and advice in the log
+
 import { z } from 'zod';
+import { portionsOf } from '../../../pacing';
 import type { Services } from '../../../services';
 import { type Outcome, outcomeOfError, outcomeOfStatus } from './sender';
 
@@ -138,8 +140,6 @@ async function inBatches<Item>(
   size: number,
   handle: (batch: Item[]) => Promise<Outcome[]>,
 ): Promise<Outcome[]> {
-  const batches = Array.from({ length: Math.ceil(items.length / size) }, (_, n) =>
-    items.slice(n * size, (n + 1) * size),
-  );
+  const batches = portionsOf(items, size, () => 1);
   return (await Promise.all(batches.map(handle))).flat();
 }
