@@ -35,6 +35,7 @@ const KIND_OF: Partial<Record<Route | `GET /oauth/${string}`, Kind>> = {
   'GET /oauth/:provider/start': 'signingIn',
   'GET /oauth/:provider/callback': 'signingIn',
   'POST /clubs/:clubId/scans': 'passes',
+  'POST /tournaments/:tournamentId/scans': 'passes',
   'POST /clubs/:clubId/players': 'passes',
   'POST /me/invitations': 'passes',
   'POST /files/structure': 'costly',
