@@ -78,7 +78,7 @@ async function appleClient({ config, outside }: Services): Promise<CallApple> {
       .setIssuedAt()
       .setExpirationTime('5m')
       .sign(key);
-    const response = await outside.fetch(new URL(path, env.APPLE_URL ?? APPLE_ISSUER), {
+    const response = await outside.fetch(new URL(path, env.APPLE_URL || APPLE_ISSUER), {
       method: 'POST',
       body: new URLSearchParams({ ...fields, client_id: clientId, client_secret: secret }),
     });

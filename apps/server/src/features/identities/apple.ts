@@ -19,7 +19,7 @@ export function appleVerifier({
 }: Services): ((proof: AppleProof) => Promise<Identity>) | null {
   const audience = env.APPLE_BUNDLE_ID;
   if (!audience) return null;
-  const keys = createRemoteJWKSet(new URL('/auth/keys', env.APPLE_URL ?? APPLE_ISSUER), {
+  const keys = createRemoteJWKSet(new URL('/auth/keys', env.APPLE_URL || APPLE_ISSUER), {
     [customFetch]: outside.fetch,
   });
   return async ({ appleToken, nonce, name = '' }) => {

@@ -25,7 +25,7 @@ export function brokeredProviders({
     // The library knows Microsoft's issuer per tenant by its real address, so a stand-in is swapped in only to fetch.
     const { origin } = new URL(issuer);
     const options: oidc.DiscoveryRequestOptions = {
-      [oidc.customFetch]: (url, init) => outside.fetch(url.replace(origin, standIn ?? origin), init as RequestInit),
+      [oidc.customFetch]: (url, init) => outside.fetch(url.replace(origin, standIn || origin), init as RequestInit),
       execute: [oidc.enableNonRepudiationChecks, ...(standIn ? [oidc.allowInsecureRequests] : [])],
     };
     let discovered: oidc.Configuration | undefined;

@@ -45,7 +45,7 @@ export function createMailer({ config: { env, publicUrl }, db, outside }: Servic
     send({ email: to, locale }, letter) {
       const [subject, text] = inLocale(locale, () => [letter.subject(), letter.text()]);
       // not-words: the product's name
-      const from = env.MAIL_FROM ?? `Poker Companion <no-reply@${new URL(publicUrl ?? '').hostname}>`;
+      const from = env.MAIL_FROM || `Poker Companion <no-reply@${new URL(publicUrl ?? '').hostname}>`;
       // A socket of our own, since Nodemailer has no other way to be cut off.
       const sending = outside.call((signal) =>
         nodemailer
