@@ -79,7 +79,7 @@ export const SOURCES: Record<string, Source[]> = {
       topic: 'points',
       tell: membersAndPublic(clubId),
       values: 'r.status',
-      where: `r.status = 'removed'`,
+      where: `r.status in ('left', 'removed')`,
       isUpdateOnly: true,
     },
     { topic: 'membership', tell: [to.users(userId)], values: 'r.role, r.status, r.user_id' },
