@@ -10,7 +10,7 @@ const forPlatform = (platform) => {
     transformIgnorePatterns: transformIgnorePatterns.map((pattern) =>
       pattern.replace(
         '(?!(',
-        '(?!(@formatjs|intl-messageformat|country-to-currency|lucide-react-native|gifted-charts-core|@shopify/flash-list|',
+        '(?!(uuid|@formatjs|intl-messageformat|country-to-currency|lucide-react-native|gifted-charts-core|@shopify/flash-list|',
       ),
     ),
     transform: { '\\.mjs$': 'babel-jest' },
