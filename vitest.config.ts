@@ -4,6 +4,7 @@ const WITHOUT_DATABASE = [
   'packages/*/src/**/*.test.ts',
   'apps/server/src/{cli,features/policies,features/system}/*.test.ts',
   'apps/server/src/features/chat/filter.test.ts',
+  'apps/server/src/features/files/{languages,layouts}.test.ts',
   'apps/server/src/http/network.test.ts',
   'tests/native/*.test.ts',
   'tests/{words,old-tv}.test.ts',

@@ -4,6 +4,8 @@ import { readRoster, splitNames } from './planning';
 test.each([
   'Jo, Andy, Alex B., Carla',
   'Jo, Andy, Alex B. and Carla.',
+  'Jo, Andy, Alex B. et Carla',
+  'Jo, Andy, Alex B. y Carla',
   'Jo & Andy; Alex B., and Carla',
   '1. Jo\r\n2) Andy\r\n\r\n3.Alex  B.\r\n4. Carla\r\n5.',
   '- Jo\n• Andy\n* Alex B.\nand Carla',

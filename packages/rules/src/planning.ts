@@ -11,14 +11,18 @@ export const PLANNING_LIMITS = {
 /** Whoever played one of the club’s last so many is likely to play the next. */
 export const RECENT_TOURNAMENTS = 8;
 
-const BETWEEN_NAMES = /[\n\r\t,;]| (?:and|und|&) /i;
-const LIST_MARK = /^(?:\d+[.)]|[-–•*]|(?:and|und) )\s*/i;
+const AND = '(?:and|und|et|en|och)';
+const BETWEEN_NAMES = new RegExp(`[\\n\\r\\t,;]| (?:${AND}|&) `, 'i');
+const LIST_MARK = new RegExp(`^(?:\\d+[.)]|[-–•*]|${AND} )\\s*`, 'i');
+/** The same word in Spanish, Portuguese, Italian and Polish. It is also inside “Costa e Silva”, so it counts only at the end of a list. */
+const LAST_OF_A_LIST = /(,[^,\n]+) [eyi] (?=[^,\n]+$)/;
 /** Not the point of an initial or of “Jr.”. */
 const FULL_STOP = /([^\s.]{3})\.$/;
 
 /** Names as people type or paste them: in a sentence, or in a list that may have numbers or bullets. */
 export function splitNames(text: string): string[] {
   return text
+    .replace(LAST_OF_A_LIST, '$1, ')
     .split(BETWEEN_NAMES)
     .map((name) => name.trim().replace(/\s+/g, ' ').replace(LIST_MARK, '').replace(FULL_STOP, '$1'))
     .filter((name) => name !== '');

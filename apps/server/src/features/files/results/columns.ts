@@ -146,9 +146,14 @@ class Guess {
   }
 
   private findNames(): void {
-    // "Name" beside a surname is a first name.
-    if (this.has('lastName') && !this.has('firstName') && this.has('name'))
-      this.meanings[this.meanings.indexOf('name')] = 'firstName';
+    // "Name" beside one half of a name is the other half, unless it holds both.
+    const nameAt = this.meanings.indexOf('name');
+    if (nameAt >= 0 && this.has('firstName') !== this.has('lastName')) {
+      const halfAt = Math.max(this.meanings.indexOf('firstName'), this.meanings.indexOf('lastName'));
+      const isWhole = this.rows.every(({ cells }) => String(cells[nameAt] ?? '').includes(String(cells[halfAt] ?? '')));
+      if (isWhole) this.meanings[halfAt] = 'ignore';
+      else this.meanings[nameAt] = this.has('lastName') ? 'firstName' : 'lastName';
+    }
     // Further right, a column of names is more likely who knocked whom out.
     const leading = this.columns.filter(({ sample }) => sample.length > 0).slice(0, 3);
     if (!this.has('firstName')) this.claim('name', (column) => leading.includes(column) && holdsNames(column));

@@ -2,16 +2,17 @@ import { tAs } from '@poker/words';
 import { dateIn } from '../sheets/dates';
 import type { LineFormat } from '../sheets/lines';
 import { isNumeric, isOrdinal, parsePlace, withoutEach } from '../sheets/numbers';
-import { keyOf, WORDS } from '../words';
+import { keyOf, ORDINAL, WORDS } from '../words';
 import { numbersNight } from './labels';
 
 const anyOf = (words: string[]): string => `(?:${words.join('|')})`;
 
 const MEDALS = ['🥇', '🥈', '🥉'];
 const PLACE = anyOf(WORDS.place);
-const NUMBER = String.raw`\d{1,3}(?:st|nd|rd|th)?`;
+const NUMBER = String.raw`\d{1,3}${ORDINAL}?`;
+const PLACED = String.raw`\d{1,2}(?:${ORDINAL}|\.):? \p{L}`;
 const PLACE_THEN_REST = new RegExp(
-  String.raw`^(?:${PLACE} )?(?:T-?|[=#])?(\d{1,3})(?:(?:st|nd|rd|th|\.)(?:/${NUMBER})?)?(?: ?${PLACE})?(?: ?[.):=–—-] ?| )(?!${PLACE}\b)([\p{L}\p{Sc}].*)$`,
+  String.raw`^(?:${PLACE} )?(?:T-?|[=#])?(\d{1,3})(?:(?:${ORDINAL}|\.)(?:/${NUMBER})?)?(?: ?${PLACE})?(?: ?[.):=–—-] ?| )(?!${PLACE}\b)([\p{L}\p{Sc}].*)$`,
   'iu',
 );
 /** "12 players", or "2 more wins and I lead". */
@@ -32,7 +33,7 @@ export const resultLines: LineFormat = {
     tAs('heading', 'Points'),
     tAs('heading', 'Notes'),
   ],
-  between: /(?<=(?:^| )\d{1,2}(?:st|nd|rd|th|\.):? \p{L}[^,]*), (?=\d{1,2}(?:st|nd|rd|th|\.):? \p{L})/u,
+  between: new RegExp(`(?<=(?:^| )${PLACED}[^,]*), (?=${PLACED})`, 'u'),
   cellsOf(line) {
     const medal = MEDALS.findIndex((emoji) => line.startsWith(emoji)) + 1;
     const words = line.replace(EMOJI, '').trim();

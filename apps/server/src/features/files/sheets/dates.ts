@@ -2,7 +2,7 @@ import type { FileQuery } from '@poker/contract';
 import { t } from '@poker/words';
 import { Unsettled } from '../questions';
 import { quoted } from '../unreadable';
-import { MONTH_WORDS } from '../words';
+import { MONTH_WORDS, ORDINAL } from '../words';
 import type { Cell } from './sheet';
 
 interface Day {
@@ -19,16 +19,16 @@ const SERIAL_OF_1970 = 25_569;
 const LEAP_YEAR = 2000;
 
 const MONTH = String.raw`(?<!\p{L})(?:${MONTH_WORDS.flat().join('|')})(?!\p{L})`;
-const DAY = String.raw`\d\d?(?:st|nd|rd|th)?`;
+const DAY = String.raw`\d\d?${ORDINAL}?`;
 const YEAR = String.raw`(?:19|20)\d\d`;
-const THEN_YEAR = String.raw`(?:[ ,./_-]+${YEAR}|[ /-]\d\d(?!:))?`;
+const THEN_YEAR = String.raw`(?:[ ,./_-]+(?:de )?${YEAR}|[ /-]\d\d(?!:))?`;
 const MONTH_NAME = new RegExp(MONTH, 'iu');
 const WHOLE_MONTH = new RegExp(String.raw`^${MONTH}\.?(?:[ -]${YEAR})?$`, 'iu');
 const DATE_IN_TEXT = [
   String.raw`${YEAR}[ ./_-]\d\d?[ ./_-]\d\d?|${YEAR}[01]\d[0-3]\d`,
   String.raw`\d\d?(?<mark>[./_-]) ?\d\d?\k<mark> ?(?:${YEAR}|\d\d)`,
   `${MONTH}[ ._-]*${DAY}[ ,_-]+${YEAR}`,
-  `${DAY}(?:[./_-]? ?| of )${MONTH}${THEN_YEAR}`,
+  `${DAY}(?:[./_-]? ?| of | de )${MONTH}${THEN_YEAR}`,
   `${MONTH}[ ._-]*${DAY}`,
 ].map((pattern) => new RegExp(String.raw`(?<!\d)(?:${pattern})(?!\d)`, 'iu'));
 

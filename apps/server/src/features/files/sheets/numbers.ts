@@ -1,4 +1,4 @@
-import { keyOf, PLACE_WORDS, WORDS } from '../words';
+import { keyOf, ORDINAL, PLACE_WORDS, WORDS } from '../words';
 import type { Cell } from './sheet';
 
 export type DecimalMark = 'point' | 'comma';
@@ -49,8 +49,10 @@ export function parseNumber(cell: Cell, markFor: (separator: DecimalMark) => Dec
   return /[-−]/.test(`${sign}${laterSign}`) ? -value : value;
 }
 
-const PLACE =
-  /^(?:t(?:ied?)?[- ]?|[=#] ?)?(\d{1,4})(?:[.,]0+)?(?:st|nd|rd|th|er?|[.ºª°])?(?: ?[-–] ?\d+(?:st|nd|rd|th|\.)?)?(?: ?(?:t|=|\(?tied?\)?))?$/i;
+const PLACE = new RegExp(
+  String.raw`^(?:t(?:ied?)?[- ]?|[=#] ?)?(\d{1,4})(?:[.,]0+)?(?:${ORDINAL}|\.)?(?: ?[-–] ?\d+(?:${ORDINAL}|\.)?)?(?: ?(?:t|=|\(?tied?\)?))?$`,
+  'i',
+);
 const PLACE_WORD = new RegExp(String.raw`^(?:${WORDS.place.join('|')}) | ?(?:${WORDS.place.join('|')})\b`, 'i');
 
 /** "3", "3rd", "3rd Place", "Platz 3", "T-3", "=3" and "3-4" are all third. */
