@@ -49,11 +49,11 @@ const [ENGLISH, GERMAN] = [
 test.each([
   ['', ENGLISH],
   ['*', ENGLISH],
-  ['fr-FR', ENGLISH],
+  ['da-DK', ENGLISH],
   ['de;q=0, en', ENGLISH],
   [';;=,q', ENGLISH],
   ['de-AT', GERMAN],
-  ['fr, en;q=0.5, DE;q=0.8', GERMAN],
+  ['da, en;q=0.5, DE;q=0.8', GERMAN],
 ])('Accept-Language %j is refused with %j, under one code', async (asked, message) => {
   const reply = await fetch(`${server.url}/api/me`, { headers: { 'accept-language': asked } });
   expect(await reply.json()).toEqual({ code: 'signed-out', message });

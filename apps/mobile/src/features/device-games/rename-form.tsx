@@ -1,5 +1,5 @@
 import { LIMITS, nameKey } from '@poker/rules';
-import { describeProblem, t } from '@poker/words';
+import { describeProblem, t, tAs } from '@poker/words';
 import type { ReactNode } from 'react';
 import { object } from 'yup';
 import { showFailure, textWithin, useTypedForm } from '../../data';
@@ -21,7 +21,14 @@ export function RenameForm({ playerId }: { playerId: string }): ReactNode {
   const submit = handleSubmit((values) => deviceHome.rename(playerId, values.name).then(close, showFailure));
   return (
     <SubmitOnEnter value={submit}>
-      <FormField control={control} name="name" label={t('Name')} autoFocus selectTextOnFocus autoCapitalize="words" />
+      <FormField
+        control={control}
+        name="name"
+        label={tAs('a person', 'Name')}
+        autoFocus
+        selectTextOnFocus
+        autoCapitalize="words"
+      />
       {games.length > 1 && (
         <Text tone="muted">
           {t(

@@ -37,18 +37,18 @@ function seatsByName({ floor, tournament: { alternates = [] }, nameOf }: OpenDoc
   return {
     name: t('Seats by name'),
     layout: 'columns',
-    tables: [{ headings: [t('Name'), t('Table'), t('Seat')], rows }],
+    tables: [{ headings: [tAs('a person', 'Name'), t('Table'), t('Seat')], rows }],
   };
 }
 
 function seatsByTable({ floor, tournament: { alternates = [] }, nameOf }: OpenDocument): PrintedSheet {
   const tables = (floor.ending ? [] : tablesOf(floor)).map(({ tableNo, players }) => ({
     title: t('Table {tableNo}', { tableNo }),
-    headings: [t('Seat'), t('Name')],
+    headings: [t('Seat'), tAs('a person', 'Name')],
     rows: players.map(({ id, seat }) => [String(seat.seatNo), nameOf(id)]),
   }));
   const rows = alternates.map((id, index) => [String(index + 1), nameOf(id)]);
-  const queue = rows.length > 0 ? [{ title: t('Alternates'), headings: ['#', t('Name')], rows }] : [];
+  const queue = rows.length > 0 ? [{ title: t('Alternates'), headings: ['#', tAs('a person', 'Name')], rows }] : [];
   return { name: t('Seats by table'), layout: 'columns', tables: [...tables, ...queue] };
 }
 
@@ -88,7 +88,13 @@ function payouts({ tournament, money }: OpenDocument): PrintedSheet {
       const prize = [...(winnings > 0 ? [money(winnings)] : []), ...prizesInKind(tournament, entry)].join(' + ');
       return place && (prize || bounties > 0) ? [row(formatPlace(place), name, prize, bounties)] : [];
     });
-  const headings = [t('Place'), t('Name'), t('Prize'), ...(bounty > 0 ? [t('Bounties')] : []), t('Signature')];
+  const headings = [
+    t('Place'),
+    tAs('a person', 'Name'),
+    t('Prize'),
+    ...(bounty > 0 ? [t('Bounties')] : []),
+    t('Signature'),
+  ];
   const rows = status === 'cancelled' ? [] : [...open, ...won];
   return { name: t('Payouts to sign'), layout: 'form', tables: [{ headings, rows }] };
 }
