@@ -76,6 +76,8 @@ test('a report reaches staff alone, who can mute; a block hides a person from on
   expect([(await host.lobby()).reported.length, (await ben.lobby()).reported.length]).toEqual([1, 0]);
   await host.api('PUT /clubs/:clubId/players/:playerId/mute', { clubId, playerId: ana.playerId });
   await expect(ana.say('Again')).rejects.toMatchObject({ code: 'muted' });
+  // A retry, after its reply was lost.
+  expect((await ana.say('Rude', { id })).id).toBe(id);
 
   await ben.api('PUT /clubs/:clubId/players/:playerId/block', { clubId, playerId: ana.playerId });
   expect([(await ben.page()).items.length, (await host.page()).items.length]).toEqual([0, 1]);

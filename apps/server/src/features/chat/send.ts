@@ -42,9 +42,10 @@ export const send = batchedInTurn<Sending, Message>(
   ({ tournamentId }) => tournamentId,
 );
 
-const selectConduct = preparedSql<'authorId', { isMuted: boolean; recent: number }>(
-  ({ authorId }) => sql`
-    select exists (select from mutes where player_id = ${authorId}) as "isMuted", count(*)::int as recent
+const selectConduct = preparedSql<'authorId' | 'id', { isRepeat: boolean; isMuted: boolean; recent: number }>(
+  ({ authorId, id }) => sql`
+    select exists (select from messages where id = ${id}) as "isRepeat",
+      exists (select from mutes where player_id = ${authorId}) as "isMuted", count(*)::int as recent
     from messages where author_id = ${authorId} and created_at > now() - interval '1 minute'`,
 );
 
@@ -56,9 +57,9 @@ async function store(tx: Db, { tournamentId, author, draft }: Sending): Promise<
     throw forbidden(() => t('Only the club’s staff can post news and polls.'));
   if (repeatedOption(draft.options ?? []) >= 0) throw invalid(() => t('Two options are the same.'), 'options');
   refuseObjectionable([draft.body, ...(draft.options ?? [])]);
-  const { isMuted, recent } = only(await selectConduct(tx, { authorId }));
-  if (isMuted) throw new Refused(403, 'muted', () => t('The club’s staff have muted you.'));
-  if (recent >= CHAT_LIMITS.messagesPerMinute)
+  const { isRepeat, isMuted, recent } = only(await selectConduct(tx, { authorId, id }));
+  if (!isRepeat && isMuted) throw new Refused(403, 'muted', () => t('The club’s staff have muted you.'));
+  if (!isRepeat && recent >= CHAT_LIMITS.messagesPerMinute)
     throw new Refused(429, 'too-fast', () => t('That is a lot of messages. Wait a minute.'));
   if (draft.replyToId) await loadMessage(tx, tournamentId, draft.replyToId);
 
