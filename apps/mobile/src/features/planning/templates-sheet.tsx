@@ -28,9 +28,11 @@ export function TemplatesSheet({ clubId, structure, saved, onClose }: Props): Re
 
   function removeWithUndo({ id: templateId, ...body }: Template): void {
     const undo = { label: t('Undo'), onPress: () => restore.mutate({ clubId, body }) };
-    remove.mutate({ clubId, templateId });
-    onClose();
-    showToast(t('{name} deleted', { name: body.name }), undo);
+    function onSuccess(): void {
+      onClose();
+      showToast(t('{name} deleted', { name: body.name }), undo);
+    }
+    remove.mutate({ clubId, templateId }, { onSuccess });
   }
 
   const saveAs = (name: string): void => save.mutate({ clubId, body: { ...structure, name } });
