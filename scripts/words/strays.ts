@@ -4,7 +4,7 @@ import { faultAt, nodesOf } from './sources';
 
 /** A capitalised word, two words together, or a word beside a value. */
 const PROSE =
-  /(?:^|[\s“(])[A-Z][a-z]+(?:$|[\s.,:!?…’-])|\{\}’s|[A-Za-z]{2,}[,.]? [a-z]{2,}\b|\{\} [a-z]{2,}\b|\b[a-z]{2,} \{\}/;
+  /(?:^|[\s“(])[A-Z][a-z]+(?:$|[\s.,:!?…’-])|(?:\{\}|[a-z])’s\b|[A-Za-z]{2,}[,.]? [a-z]{2,}\b|\{\} [a-z]{2,}\b|\b[a-z]{2,} \{\}/;
 const PROTOCOL = /^(?:(?:GET|POST|PUT|PATCH|DELETE) \/|Bearer \{\}$|no key update$)/;
 const PRODUCT_NAME = 'Poker Companion';
 /** Any letter in one of these is read by somebody. */
