@@ -1,4 +1,5 @@
 import { MOVE_SHOWN_MS } from '../clock/clock';
+import { hasEnded } from '../floor/floor';
 import type { Board, ComingUp, NamedSeat, Room } from './board';
 import { inTurn, isWithin, pagesOf } from './turns';
 
@@ -67,6 +68,6 @@ function standingAt(board: Board, { look, news, comingUp }: Room, nowMs: number)
       count: alternateNames.length,
     });
   const [next] = comingUp;
-  if (status !== 'finished' && status !== 'cancelled') return standing;
+  if (!hasEnded(status)) return standing;
   return next ? [{ kind: 'next', ...next }] : [];
 }

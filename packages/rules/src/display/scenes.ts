@@ -1,4 +1,5 @@
 import { readClock } from '../clock/clock';
+import { hasEnded } from '../floor/floor';
 import type { PrizeLine } from '../floor/prize-lines';
 import type { Board, ChipChange, ComingUp, Finisher, LeagueLine, NamedSeat, Room } from './board';
 import { inTurn, isWithin, pagesOf } from './turns';
@@ -38,7 +39,7 @@ export type Scene =
 export function sceneAt(board: Board | null, room: Room, nowMs: number): Scene {
   const { look } = room;
   if (!board) return idleScene(room, nowMs);
-  if (board.status === 'finished' || board.status === 'cancelled') return lastScene(board, room, nowMs);
+  if (hasEnded(board.status)) return lastScene(board, room, nowMs);
   if (board.status === 'scheduled' && look.showsSeats && board.seats.length > 0) return seatsScene(board, nowMs);
 
   const { index, level } = readClock(board.clock, board.blindStructure, nowMs);

@@ -1,4 +1,5 @@
-import type { TournamentStatus } from '../floor/floor';
+import { isUnderWay, type TournamentStatus } from '../floor/floor';
+import { isWithin } from './turns';
 
 const HOUR_MS = 3_600_000;
 
@@ -18,14 +19,13 @@ export interface Candidate {
   isLeftRunning: boolean;
 }
 
-export const isLive = ({ status, isLeftRunning }: Candidate): boolean =>
-  (status === 'running' || status === 'paused') && !isLeftRunning;
+export const isLive = ({ status, isLeftRunning }: Candidate): boolean => isUnderWay(status) && !isLeftRunning;
 
 export const isToCome = ({ status, startsAtMs }: Candidate, nowMs: number): boolean =>
   status === 'scheduled' && startsAtMs > nowMs - DOORS_OPEN_MS;
 
 const endedWithin = (spanMs: number, { status, endedAtMs }: Candidate, nowMs: number): boolean =>
-  status === 'finished' && endedAtMs !== null && nowMs < endedAtMs + spanMs;
+  status === 'finished' && isWithin(spanMs, endedAtMs, nowMs);
 
 /** What a paired screen shows: the one chosen for it, else the earliest in play, else a winner, else the one about to start. */
 export function whatsOn(candidates: readonly Candidate[], chosenId: string | null, nowMs: number): Candidate | null {

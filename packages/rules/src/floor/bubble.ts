@@ -1,4 +1,4 @@
-import type { Floor } from './floor';
+import { type Floor, isUnderWay } from './floor';
 import { type FloorSummary, summarise } from './summary';
 import { finalTableSize, tablesOf } from './tables';
 
@@ -13,8 +13,7 @@ export function isOnBubble({
   deal,
   seats,
 }: Pick<FloorSummary, 'status' | 'playersLeft' | 'payouts' | 'deal' | 'seats'>): boolean {
-  const isPlaying = status === 'running' || status === 'paused';
-  if (!isPlaying || deal) return false;
+  if (!isUnderWay(status) || deal) return false;
   return seats ? playersLeft === seats + 1 : !payouts[playersLeft - 1] && Boolean(payouts[playersLeft - 2]);
 }
 

@@ -8,6 +8,9 @@ import type { TournamentSettings } from './settings';
 export const TOURNAMENT_STATUSES = ['scheduled', 'running', 'paused', 'finished', 'cancelled'] as const;
 export type TournamentStatus = (typeof TOURNAMENT_STATUSES)[number];
 
+export const isUnderWay = (status: TournamentStatus): boolean => status === 'running' || status === 'paused';
+export const hasEnded = (status: TournamentStatus): boolean => status === 'finished' || status === 'cancelled';
+
 export interface KnockedOut {
   /** Higher is later, and equal is a tie. Places are derived from it. */
   order: number;

@@ -7,6 +7,7 @@ export { prizesLeft } from './deal';
 export {
   areEntriesOpen,
   type Floor,
+  hasEnded,
   holdsSlot,
   playersStillIn,
   statusOf,

@@ -1,4 +1,4 @@
-import type { TournamentStatus } from '../floor';
+import { isUnderWay, type TournamentStatus } from '../floor/floor';
 import type { EntryState } from '../registration';
 
 export interface Involvement {
@@ -8,8 +8,6 @@ export interface Involvement {
   /** Null with no entry. */
   state: EntryState | null;
 }
-
-export const isUnderWay = (status: TournamentStatus): boolean => status === 'running' || status === 'paused';
 
 /** How strongly a tournament claims someone's wrist: they are playing, expected, or running it. Zero is not at all. */
 function claimOf({ status, isStaff, state }: Involvement): number {

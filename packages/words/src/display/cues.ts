@@ -1,4 +1,4 @@
-import { type Board, type Cue, cuesAt, readClock } from '@poker/rules';
+import { type Board, type Cue, cuesAt, hasEnded, readClock } from '@poker/rules';
 import { levelAnnouncement, warningAnnouncement } from '../announcements';
 
 function wordCue(cue: Cue, { blindStructure, anteType }: Board): string {
@@ -17,6 +17,6 @@ export function wordNewCues(board: Board, nowMs: number, made: readonly string[]
 
 /** What is said when the sound is switched on, so that the room can set its volume. */
 export function wordLevelNow({ status, clock, blindStructure, anteType }: Board, nowMs: number): string | null {
-  if (status === 'finished' || status === 'cancelled') return null;
+  if (hasEnded(status)) return null;
   return levelAnnouncement(blindStructure, readClock(clock, blindStructure, nowMs).index, anteType);
 }

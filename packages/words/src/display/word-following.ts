@@ -1,4 +1,4 @@
-import { type Board, bulletinAt } from '@poker/rules';
+import { type Board, bulletinAt, hasEnded } from '@poker/rules';
 import { statusLabel } from '../levels';
 import { t } from '../messages';
 import { formatChips } from '../numbers';
@@ -22,7 +22,7 @@ export interface FollowingView {
 /** A display for a phone, which scrolls where a TV takes turns. */
 export function wordFollowing({ board, room, nowMs, isStale }: Showing & { board: Board }): FollowingView {
   const { status, currency } = board;
-  const hasEnded = status === 'finished' || status === 'cancelled';
+  const isOver = hasEnded(status);
   const bulletin = bulletinAt(board, room, nowMs);
   const results = board.finishers.map(({ place, name, prize }) => ({
     rank: formatChips(place),
@@ -32,9 +32,9 @@ export function wordFollowing({ board, room, nowMs, isStale }: Showing & { board
   const showsPrizes = results.length === 0 && status !== 'cancelled';
   const prizes = showsPrizes ? board.prizes.map((prize) => wordPrize({ ...prize, count: 1 }, currency)) : [];
   return {
-    status: [hasEnded && statusLabel(status), wordStatus(board, room, nowMs)].filter(Boolean).join(' · '),
-    clock: hasEnded ? null : wordClock(board, nowMs, isStale),
-    figures: hasEnded ? [] : wordFigures(board, nowMs),
+    status: [isOver && statusLabel(status), wordStatus(board, room, nowMs)].filter(Boolean).join(' · '),
+    clock: isOver ? null : wordClock(board, nowMs, isStale),
+    figures: isOver ? [] : wordFigures(board, nowMs),
     strip: bulletin && wordBulletin(bulletin, board, room),
     panels: [
       { title: t('Result'), lines: results },
