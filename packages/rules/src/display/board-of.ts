@@ -3,6 +3,7 @@ import { MOVE_SHOWN_MS } from '../clock/clock';
 import type { PlayerId } from '../floor/actions';
 import { isOnBubble } from '../floor/bubble';
 import { hasWonSeat, prizeLines, wordPrizesOf } from '../floor/prize-lines';
+import { earlyBirdUntilMs } from '../floor/prize-settings';
 import type { FloorSettings } from '../floor/settings';
 import type { FloorEntry, FloorSummary } from '../floor/summary';
 import type { Board, ChipChange, Finisher } from './board';
@@ -84,8 +85,7 @@ export const forThePublic = (board: Board, showsMoney: boolean): Board => ({
 
 function earlyBirdOf({ earlyBird, startsAt }: Shown): Board['earlyBird'] {
   if (!earlyBird) return null;
-  const { chips, minutesBefore } = earlyBird;
-  return { chips, untilMs: minutesBefore === null ? null : Date.parse(startsAt) - minutesBefore * 60_000 };
+  return { chips: earlyBird.chips, untilMs: earlyBirdUntilMs(earlyBird, startsAt) };
 }
 
 function chipChangesOf(settings: FloorSettings): ChipChange[] {

@@ -29,6 +29,10 @@ export interface EarlyBird {
   minutesBefore: number | null;
 }
 
+/** Null where it is the clock's start that ends the offer. */
+export const earlyBirdUntilMs = ({ minutesBefore }: EarlyBird, startsAt: string): number | null =>
+  minutesBefore === null ? null : Date.parse(startsAt) - minutesBefore * 60_000;
+
 /** What goes beyond a plain night's prizes and stacks. */
 export interface PrizeSettings {
   deductions: Deduction[];

@@ -3,8 +3,9 @@ import type { Stake } from '../money/deductions';
 import type { Configure, Payment, PlayerId, Purchase, PurchaseRequest, Seat } from './actions';
 import { hasSeatToSpare } from './alternates';
 import { type Floor, type FloorPlayer, updatePlayer } from './floor';
+import { earlyBirdUntilMs } from './prize-settings';
 import { drawLateSeat, isTableInPlay, occupantOf, takeSeat } from './seats';
-import type { FloorSettings, TournamentSettings } from './settings';
+import { type FloorSettings, rebuyFeeOf, type TournamentSettings } from './settings';
 
 export function completePurchase(floor: Floor, request: PurchaseRequest, random: Random, atMs: number): Purchase {
   const { type, playerId, currency = floor.settings.currency, isOwed = floor.settings.isSettledAtEnd } = request;
@@ -36,7 +37,7 @@ export function listPrice(settings: FloorSettings, type: Purchase['type'], wasOu
   // Only a knocked-out player has lost their bounty and needs another.
   return {
     amount: rebuy?.price ?? 0,
-    fee: rebuy?.fee ?? (rebuy?.isReEntry ? fee : 0),
+    fee: rebuyFeeOf(settings),
     bounty: wasOut ? bounty : 0,
     chips: rebuy?.chips ?? 0,
   };
@@ -56,8 +57,8 @@ export function priceFor(
 
 export function isEarlyBird({ earlyBird, startsAt }: TournamentSettings, atMs: number, hasStarted: boolean): boolean {
   if (!earlyBird) return false;
-  const { minutesBefore } = earlyBird;
-  return minutesBefore === null ? !hasStarted : atMs <= Date.parse(startsAt) - minutesBefore * 60_000;
+  const untilMs = earlyBirdUntilMs(earlyBird, startsAt);
+  return untilMs === null ? !hasStarted : atMs <= untilMs;
 }
 
 /** What a purchase costs and gives, if staff say no more. */

@@ -90,6 +90,8 @@ export function clashingSettings(
   return changedSettings(changes, changedSettings(was, pickSettings(current, edited)));
 }
 
+export const rebuyFeeOf = ({ rebuy, fee }: FloorSettings): Money => rebuy?.fee ?? (rebuy?.isReEntry ? fee : 0);
+
 export type SettingsProblem =
   | ({ field: 'blindStructure' } & StructureProblem)
   | ({ field: 'payoutPercents' } & PayoutsProblem)
@@ -104,7 +106,7 @@ export function settingsProblems(settings: FloorSettings): SettingsProblem[] {
   const { blindStructure, payoutPercents, buyIn, fee, bounty, rebuy, addOn, closingLevel } = settings;
   const ofStructure = structureProblem(blindStructure);
   const ofPayouts = payoutPercents && payoutPercentsProblem(payoutPercents);
-  const rebuyCosts = bounty + (rebuy?.fee ?? (rebuy?.isReEntry ? fee : 0));
+  const rebuyCosts = bounty + rebuyFeeOf(settings);
   const lacksClosingLevel = closingLevel !== null && indexOfLevel(blindStructure, closingLevel) === null;
   const problems: (SettingsProblem | null | false)[] = [
     ofStructure && { field: 'blindStructure', ...ofStructure },

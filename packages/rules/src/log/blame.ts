@@ -1,8 +1,7 @@
 import { type PlayAction, type PlayerId, subjectsOf, withPlayers } from '../floor/actions';
 import type { Refusal } from '../floor/refusal';
 import type { Draft } from './drafts';
-import type { Told } from './lines';
-import { inOrderOfPlay, isPlay } from './lines';
+import { inOrderOfPlay, isPlay, type Told } from './lines';
 import type { Play } from './story';
 
 /** Each trial of a queue costs a fold, so one that keeps failing has more of its lines refused at a time. */

@@ -1,7 +1,16 @@
 import isEqual from 'fast-deep-equal';
 import type { PlayRequest } from '../floor/actions';
-import type { Told } from './lines';
-import { type ActionId, changesOf, hasSeen, isCorrection, isRetiming, type Line, type Sent, targetsOf } from './lines';
+import {
+  type ActionId,
+  changesOf,
+  hasSeen,
+  isCorrection,
+  isRetiming,
+  type Line,
+  type Sent,
+  type Told,
+  targetsOf,
+} from './lines';
 
 /*
  * A correction is worked out from the log that its sender saw, and means something else on one that has been corrected since.

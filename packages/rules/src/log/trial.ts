@@ -17,8 +17,16 @@ import type { Random } from '../lists';
 import { blameFor, type Patience } from './blame';
 import { type Draft, Drafts, type Pending } from './drafts';
 import { bytesOf, followsOn, type Ledger, openingFloor, playOn } from './fold';
-import type { Told } from './lines';
-import { type ActionId, type Change, inOrderOfPlay, isPlay, type Line, type Moment, type Sent } from './lines';
+import {
+  type ActionId,
+  type Change,
+  inOrderOfPlay,
+  isPlay,
+  type Line,
+  type Moment,
+  type Sent,
+  type Told,
+} from './lines';
 import { type Play, Story } from './story';
 
 /** Plays a queue into a ledger's story in one pass, completing and judging each request at its own moment. */
