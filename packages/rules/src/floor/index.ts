@@ -22,6 +22,16 @@ export * from './prize-summary';
 export { seatsOf } from './prizes';
 export { listPrice, priceAt } from './purchases';
 export type { Refusal } from './refusal';
+export * from './seat-draws';
 export * from './settings';
 export * from './summary';
-export * from './tables';
+export {
+  finalTableSize,
+  freeSeatsAt,
+  inBreakingOrder,
+  type Table,
+  type TableAdvice,
+  tableAdvice,
+  tablesNeeded,
+  tablesOf,
+} from './tables';
