@@ -1,4 +1,4 @@
-import { isCurrency, LIMITS } from '@poker/rules';
+import { isCurrency, LEAGUE_LIMITS, LIMITS } from '@poker/rules';
 import { LANGUAGES, type Language, type Locale, t } from '@poker/words';
 import { z } from 'zod';
 
@@ -44,6 +44,7 @@ export const listOf = <Item extends z.ZodType>(item: Item, { min, max }: Bounds)
 export const id = z.guid(STOP).toLowerCase();
 export const money = whole(LIMITS.money).describe('Minor units of the currency');
 export const chips = whole(LIMITS.chips);
+export const points = z.number().min(LEAGUE_LIMITS.points.min).max(LEAGUE_LIMITS.points.max);
 
 export const instant = z.iso.datetime({ offset: true }).refine(
   (value) => value >= '1970' && value < '2200',

@@ -1,12 +1,10 @@
-import { IMPORT_LIMITS, LEAGUE_LIMITS, LIMITS } from '@poker/rules';
+import { IMPORT_LIMITS, LIMITS } from '@poker/rules';
 import { z } from 'zod';
 import type { Endpoints } from './endpoint';
-import { chosenId, currency, id, instant, itemsOf, line, listOf, money, refusal, was, whole } from './fields';
+import { chosenId, currency, id, instant, itemsOf, line, listOf, money, points, refusal, was, whole } from './fields';
 import { blindLevel } from './settings';
 
 const count = whole({ min: 0, max: 10_000 }).default(0);
-
-const points = z.number().min(LEAGUE_LIMITS.points.min).max(LEAGUE_LIMITS.points.max);
 
 const named = z.object({
   name: line(LIMITS.guestName),

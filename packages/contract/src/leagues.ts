@@ -14,11 +14,10 @@ import {
   listOf,
   money,
   otherwise,
+  points,
   was,
   whole,
 } from './fields';
-
-const points = z.number().min(LEAGUE_LIMITS.points.min).max(LEAGUE_LIMITS.points.max);
 
 /** A day, or an instant whose day is taken. */
 const day = z.preprocess(

@@ -2,7 +2,7 @@ import { ENTRY_STATES, type FloorSummary, PLANNING_LIMITS, TOURNAMENT_STATUSES }
 import { z } from 'zod';
 import { ownRole } from './clubs';
 import type { Endpoints } from './endpoint';
-import { created, id, instant, itemsOf, pageLimit, was, whole } from './fields';
+import { chosenId, created, id, instant, itemsOf, pageLimit, was, whole } from './fields';
 import { envelopeDraw, prizeSummary } from './prizes';
 import { sentSettings, settingsChanges, tournamentSettings } from './settings';
 
@@ -26,7 +26,7 @@ export const newTournament = settingsChanges.extend({
     blindStructure: true,
     payoutPercents: true,
   }).shape,
-  id: id.optional().describe('Choose one to make a retry safe'),
+  id: chosenId,
   weeks: whole(PLANNING_LIMITS.weeks).optional().describe('Repeat weekly, at the same time in the club’s zone'),
 });
 export type NewTournament = z.infer<typeof newTournament>;
