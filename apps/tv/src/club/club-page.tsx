@@ -2,7 +2,7 @@ import '../ui/hand.css';
 import './club.css';
 import type { ClubPage as Page } from '@poker/contract';
 import type { Board } from '@poker/rules';
-import { formatChips, formatDecimal, formatMoney, t } from '@poker/words';
+import { formatChips, formatMoney, formatSigned, t } from '@poker/words';
 import { dateInRoom, wordClock } from '@poker/words/display';
 import type { VNode } from 'preact';
 import { useEffect } from 'preact/hooks';
@@ -93,9 +93,7 @@ function Result({ page, result, isOpen }: { page: Page; result: Page['results'][
   const lines = result.lines.map(({ place, name, points, winnings }) => ({
     rank: formatChips(place),
     label: name ?? t('Anonymous'),
-    value: [points && `${points > 0 ? '+' : ''}${formatDecimal(points)}`, winnings && formatMoney(winnings, currency)]
-      .filter(Boolean)
-      .join(' · '),
+    value: [points && formatSigned(points), winnings && formatMoney(winnings, currency)].filter(Boolean).join(' · '),
   }));
   return (
     <details open={isOpen}>

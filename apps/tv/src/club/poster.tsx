@@ -2,7 +2,7 @@ import type { ClubPage } from '@poker/contract';
 import { t } from '@poker/words';
 import type { VNode } from 'preact';
 import { linkTo } from '../data/page';
-import { Fitted } from '../ui/clock';
+import { Fitted } from '../ui/fitted';
 import { QrCode } from '../ui/qr-code';
 import { useLook } from '../ui/use-look';
 

@@ -12,28 +12,31 @@ interface Props {
 }
 
 export function Schedule({ code, page }: Props): VNode {
-  const games = page.schedule.map((game) => <Game key={game.key} code={code} page={page} game={game} />);
+  const listings = page.schedule.map((tournament) => (
+    <Listing key={tournament.key} code={code} page={page} tournament={tournament} />
+  ));
   return (
     <section>
       <h2 class="label">{t('Schedule')}</h2>
-      {games.length === 0 && <p class="muted">{t('Nothing is scheduled yet.')}</p>}
-      {games.slice(0, LISTED_AT_FIRST)}
-      {games.length > LISTED_AT_FIRST && (
+      {listings.length === 0 && <p class="muted">{t('Nothing is scheduled yet.')}</p>}
+      {listings.slice(0, LISTED_AT_FIRST)}
+      {listings.length > LISTED_AT_FIRST && (
         <details class="rest">
           <summary class="accent">{t('Show the rest')}</summary>
-          {games.slice(LISTED_AT_FIRST)}
+          {listings.slice(LISTED_AT_FIRST)}
         </details>
       )}
     </section>
   );
 }
 
-function Game({ code, page, game }: Props & { game: ClubPage['schedule'][number] }): VNode {
-  const { name, startsAtMs, venue, buyIn, currency, seatsLeft, isCancelled, description } = game;
+function Listing({ code, page, tournament }: Props & { tournament: ClubPage['schedule'][number] }): VNode {
+  const { name, startsAtMs, venue, buyIn, currency, seatsLeft, isCancelled, description } = tournament;
   const facts = [
-    game.game,
+    tournament.game,
     buyIn !== null && formatPrice(buyIn, currency),
-    game.takesRequests && t('{seatsLeft, plural, =0 {Full} one {# seat left} other {# seats left}}', { seatsLeft }),
+    tournament.takesRequests &&
+      t('{seatsLeft, plural, =0 {Full} one {# seat left} other {# seats left}}', { seatsLeft }),
   ];
   return (
     <article>
@@ -44,7 +47,7 @@ function Game({ code, page, game }: Props & { game: ClubPage['schedule'][number]
       {!isCancelled && (
         <p class="muted">{[facts.filter(Boolean).join(' · '), description].filter(Boolean).join('\n')}</p>
       )}
-      {!isCancelled && <SeatRequest code={code} page={page} game={game} />}
+      {!isCancelled && <SeatRequest code={code} page={page} tournament={tournament} />}
     </article>
   );
 }

@@ -5,8 +5,7 @@ import type { VNode } from 'preact';
 import { useEffect, useState } from 'preact/hooks';
 import { newId } from '../data/new-code';
 import { api, nullIf } from '../data/server';
-
-const NAME_KEY = 'poker.followedName';
+import { keepVisitorName, visitorName } from '../data/visitor-name';
 
 const wordStatus = (status: RequestStatus): string =>
   ({
@@ -19,11 +18,11 @@ const wordStatus = (status: RequestStatus): string =>
 interface Props {
   code: string;
   page: ClubPage;
-  game: ClubPage['schedule'][number];
+  tournament: ClubPage['schedule'][number];
 }
 
 /** This browser keeps the request's id, from before it is sent, so that a second try is the same request. */
-export function SeatRequest({ code, page, game: { key, takesRequests } }: Props): VNode | null {
+export function SeatRequest({ code, page, tournament: { key, takesRequests } }: Props): VNode | null {
   const idKey = `poker.request.${key}`;
   const [status, setStatus] = useState<RequestStatus | null>(null);
   const [name, setName] = useState<string | null>(null);
@@ -47,7 +46,7 @@ export function SeatRequest({ code, page, game: { key, takesRequests } }: Props)
     event.preventDefault();
     const requestId = localStorage.getItem(idKey) ?? newId();
     localStorage.setItem(idKey, requestId);
-    localStorage.setItem(NAME_KEY, name ?? '');
+    keepVisitorName(name ?? '');
     setFailure('');
     api('PUT /pages/:code/requests/:requestId', { code, requestId, body: { key, name: name ?? '' } }).then(
       (reply) => setStatus(reply.status),
@@ -77,7 +76,7 @@ export function SeatRequest({ code, page, game: { key, takesRequests } }: Props)
         </button>
       )}
       {!status && name === null && (
-        <button type="button" onClick={() => setName(localStorage.getItem(NAME_KEY) ?? '')}>
+        <button type="button" onClick={() => setName(visitorName())}>
           {t('Ask for a seat')}
         </button>
       )}

@@ -1,8 +1,9 @@
 import { CHIP_FACES } from '@poker/rules';
 import type { ChipView, PanelView, SceneView } from '@poker/words/display';
 import type { VNode } from 'preact';
-import { Clock, Fitted } from '../ui/clock';
+import { Clock } from '../ui/clock';
 import { Figure } from '../ui/figure';
+import { Fitted } from '../ui/fitted';
 import { Lines } from '../ui/lines';
 
 type Of<Kind extends SceneView['kind']> = Extract<SceneView, { kind: Kind }>;

@@ -1,6 +1,6 @@
 import type { FigureView } from '@poker/words/display';
 import type { VNode } from 'preact';
-import { Fitted } from './clock';
+import { Fitted } from './fitted';
 
 export const Figure = ({ label, value, aside }: FigureView): VNode => (
   <div class="figure">

@@ -32,7 +32,7 @@ export function trueTournament(random) {
   const tableCount = Math.ceil((waiting.length + 1) / 6);
   settings.tableCount = pickOne([null, tableCount], random);
   const players = new Map();
-  const exits = [];
+  const knockedOut = [];
   const events = [];
   let [pool, fund, envelopes] = [0, 0, []];
 
@@ -67,7 +67,7 @@ export function trueTournament(random) {
       winner.onHead += loser.onHead - cash;
       Object.assign(loser, { isIn: false, onHead: 0 });
     }
-    exits.push(losers);
+    knockedOut.push(losers);
     const drawn = envelopes.splice(stillIn().length);
     winner.bounties += total(drawn);
     const hand = { type: 'eliminate', playerIds: losers.map(({ id }) => id), by: [winner.id] };
@@ -75,7 +75,7 @@ export function trueTournament(random) {
   }
   function comeBack() {
     const knockout = knockOut(1);
-    const [player] = exits.pop();
+    const [player] = knockedOut.pop();
     const keepsSeat = comeback === 'rebuy' && stillIn().some(({ seat }) => seat.tableNo === player.seat.tableNo);
     Object.assign(player, { seat: keepsSeat ? player.seat : freeSeat(), isIn: true });
     return [knockout, pay(player, 'rebuy', { forBounty: bounty, wasOut: true, seat: player.seat })];
@@ -125,7 +125,7 @@ export function trueTournament(random) {
   const isFinished = ending !== 'unfinished';
   const result = {};
   let place = isFinished ? 1 : stillIn().length + 1;
-  for (const tied of [...(isFinished ? [stillIn()] : []), ...exits.reverse()]) {
+  for (const tied of [...(isFinished ? [stillIn()] : []), ...knockedOut.reverse()]) {
     const percent = total(percents.slice(place - 1, place - 1 + tied.length));
     for (const { id, spent, bounties, onHead } of tied) {
       const winnings = (pool * percent) / 100 / tied.length;
