@@ -26,11 +26,9 @@ export * from './seat-draws';
 export * from './settings';
 export * from './summary';
 export {
-  finalTableSize,
   freeSeatsAt,
   inBreakingOrder,
   type Table,
-  type TableAdvice,
   tableAdvice,
   tablesNeeded,
   tablesOf,
