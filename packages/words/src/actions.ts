@@ -137,7 +137,8 @@ function describePurchase(purchase: Purchase | PurchaseRequest, { nameOf, settin
   if (purchase.type === 'addOn') {
     return t('{name} added on{price, select, paid { for {amount}} free { for free} other {}}', { name, price, amount });
   }
-  return settings.rebuy?.isReEntry
+  const isReEntry = 'payment' in purchase ? purchase.isReEntry : settings.rebuy?.isReEntry;
+  return isReEntry
     ? t('{name} re-entered{price, select, paid { for {amount}} free { for free} other {}}', { name, price, amount })
     : t('{name} rebought{price, select, paid { for {amount}} free { for free} other {}}', { name, price, amount });
 }
