@@ -9,6 +9,7 @@ export {
   type Floor,
   hasEnded,
   holdsSlot,
+  isUnderWay,
   playersStillIn,
   statusOf,
   TOURNAMENT_STATUSES,

@@ -1,6 +1,6 @@
 import type { Tournament, TournamentCard } from '@poker/contract';
-import { hasRole } from '@poker/rules';
-import { byClaimAt, type Involvement, isUnderWay, strongestClaim } from '@poker/rules/glance';
+import { hasRole, isUnderWay } from '@poker/rules';
+import { byClaimAt, type Involvement, strongestClaim } from '@poker/rules/glance';
 import type { ReactNode } from 'react';
 import { serverNow, useLanguage, useMyTournaments, useSession } from '../../data';
 import { myEntry } from '../clock';

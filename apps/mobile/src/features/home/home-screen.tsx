@@ -1,5 +1,5 @@
 import type { TournamentCard } from '@poker/contract';
-import { hasRole, NEXT_TO_RUN } from '@poker/rules';
+import { hasRole, isUnderWay, NEXT_TO_RUN } from '@poker/rules';
 import { t } from '@poker/words';
 import { router } from 'expo-router';
 import { type ReactNode, useState } from 'react';
@@ -13,7 +13,7 @@ import { InboxButton, UnreadUpdates } from '../notifications';
 import { LatestResult, useLatestResult } from '../results';
 import { LeftRunning, TournamentRow } from '../tournaments';
 
-const isLive = ({ status }: TournamentCard): boolean => status === 'running' || status === 'paused';
+const isLive = ({ status }: TournamentCard): boolean => isUnderWay(status);
 const isEntered = ({ myEntry }: TournamentCard): boolean => myEntry !== null && myEntry.state !== 'unregistered';
 
 const browse = (): void => router.navigate('/clubs');

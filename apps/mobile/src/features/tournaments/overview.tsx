@@ -1,5 +1,5 @@
 import type { Tournament } from '@poker/contract';
-import { hasRole } from '@poker/rules';
+import { hasRole, isUnderWay } from '@poker/rules';
 import { formatMoney, formatPrice, t } from '@poker/words';
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
@@ -32,16 +32,15 @@ const open = (address: string) => (): void => router.push(address);
 /** All of the detail screen above its list of players. */
 export function Overview({ tournament, isClosed }: { tournament: Tournament; isClosed: boolean }): ReactNode {
   const { status, startsAt, currency, fieldSize, capacity, prizePool, leagueId } = tournament;
-  const isUnderWay = status === 'running' || status === 'paused';
-  const cards = useMyTournaments({ enabled: isUnderWay, refetchOnMount: false }).data?.items ?? [];
-  const isLeftRunning = isUnderWay && cards.some((card) => card.id === tournament.id && card.isLeftRunning);
-  const isLive = isUnderWay && !isLeftRunning;
+  const cards = useMyTournaments({ enabled: isUnderWay(status), refetchOnMount: false }).data?.items ?? [];
+  const isLeftRunning = isUnderWay(status) && cards.some((card) => card.id === tournament.id && card.isLeftRunning);
+  const isLive = isUnderWay(status) && !isLeftRunning;
   const isOver = status === 'finished' || status === 'cancelled';
   const badge = isOver ? null : entryBadge(myEntry(tournament), isClosed);
   const there = clubTime(startsAt, tournament.timeZone);
   const isStaff = hasRole(tournament.me.role, 'staff');
   const mayRun = hasRole(tournament.me.role, 'helper');
-  const mayDelete = !isUnderWay && (tournament.playerCount === 0 || tournament.me.role === 'owner');
+  const mayDelete = !isUnderWay(status) && (tournament.playerCount === 0 || tournament.me.role === 'owner');
   const address = `/tournaments/${tournament.id}`;
   return (
     <View style={{ gap: 12 }}>

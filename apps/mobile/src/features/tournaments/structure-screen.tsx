@@ -1,5 +1,5 @@
 import type { Tournament } from '@poker/contract';
-import { levelNumber, sum } from '@poker/rules';
+import { isUnderWay, levelNumber, sum } from '@poker/rules';
 import { formatAnte, formatBlinds, formatMinutes, levelNotices, t, unbroken } from '@poker/words';
 import { useLocalSearchParams } from 'expo-router';
 import type { ReactNode } from 'react';
@@ -20,7 +20,7 @@ export function StructureScreen(): ReactNode {
 
 function Levels({ tournament }: { tournament: Tournament }): ReactNode {
   const { blindStructure, anteType, status, closingLevel } = tournament;
-  const current = useClock(tournament, ({ index }) => (status === 'running' || status === 'paused' ? index : null));
+  const current = useClock(tournament, ({ index }) => (isUnderWay(status) ? index : null));
   const notices = levelNotices(tournament);
   return (
     <List>

@@ -1,3 +1,4 @@
+import { isUnderWay } from '@poker/rules';
 import { t } from '@poker/words';
 import { eq } from 'drizzle-orm';
 import type { Member } from '../../auth/membership';
@@ -15,8 +16,7 @@ export function deleteDocument(db: Db, tournamentId: string, { role, playerId }:
     const { status, playerCount } = tournament.summary;
     if (tournament.lastActionId === null)
       throw conflict('past-result', () => t('A past result is deleted from its own form.'));
-    if (status === 'running' || status === 'paused')
-      throw conflict('under-way', () => t('This tournament is under way. Cancel it first.'));
+    if (isUnderWay(status)) throw conflict('under-way', () => t('This tournament is under way. Cancel it first.'));
     // The log is the record of the cash that staff took.
     if (playerCount > 0 && role !== 'owner')
       throw forbidden(() => t('Only an owner can delete a tournament once somebody has checked in.'));
