@@ -22,7 +22,10 @@ async function fetchScreensNow(): Promise<void> {
   });
 }
 
-/** A route's component, for a screen that is not in the first download. */
+/**
+ * A route's component, for a screen that is not in the first download. The router's own async routes would make that
+ * download a third larger, since all that two routes share goes into it.
+ */
 export function laterScreen(name: keyof Screens): ComponentType {
   return function LaterScreen(): ReactNode {
     const Fetched = useScreens(({ data }) => data?.[name]);
