@@ -13,6 +13,8 @@ test('one module writes the rows of tournaments, and registration only its own c
     .filter((path) => WRITE.test(readFileSync(new URL(path, SOURCE), 'utf8')));
   expect(writers).toContain('features/documents/derived.ts');
   expect(writers.filter((path) => !path.startsWith('features/documents/')).sort()).toEqual([
+    // These two are migrations.
+    'db/fill-results.ts',
     'db/upgrade-logs.ts',
     'features/registration/registration.ts',
   ]);
