@@ -80,6 +80,13 @@ test('two staff record one rebuy, are both told, and one tap says that it was tw
   await expect(row(offline, 'Bob')).toContainText('2 rebuys');
   await expect(offline.getByRole('status', { name: /recorded this too/ })).toBeHidden();
   expect(await tournament.view()).toMatchObject({ playersLeft: 5, prizePool: 5600 });
+
+  // A report that is set aside is said aloud, since its card may be out of sight.
+  await offline.context().setOffline(true);
+  await knockOut(online, 'Dee', 'Cy');
+  await knockOut(offline, 'Dee', 'Eve');
+  await offline.context().setOffline(false);
+  await expect(offline.getByRole('alert').filter({ hasText: 'Not counted: Dee knocked out by' })).toBeVisible();
 });
 
 test('a mistyped buy-in is put right with no connection, for those already in too', async ({ server, phone }) => {

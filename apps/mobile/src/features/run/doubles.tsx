@@ -1,6 +1,7 @@
 import { correctionOf, type Play, subjectsOf, twoThings } from '@poker/rules';
 import { describeWithSeat, formatList, t } from '@poker/words';
-import type { ReactNode } from 'react';
+import { type ReactNode, useEffect } from 'react';
+import { showToast } from '../../ui';
 import { Copy } from '../../ui/icons';
 import { useDocument } from '../document';
 import { Prompt } from './prompt';
@@ -58,6 +59,11 @@ function Double({ plays, onAgree }: { plays: Play[]; onAgree: () => void }): Rea
   const differing = new Set(
     reports.map(({ action }) => describeWithSeat(action, doc)).filter((words) => !counted.includes(words)),
   );
+  const uncounted = [...differing].map((words) => t('Not counted: {what}', { what: words })).join('\n');
+  // This card may be scrolled out of sight when the list below it changes.
+  useEffect(() => {
+    if (uncounted) showToast(uncounted);
+  }, [uncounted]);
   const separation = twoThings(ledger, plays);
   return (
     <Prompt
@@ -71,10 +77,7 @@ function Double({ plays, onAgree }: { plays: Play[]; onAgree: () => void }): Rea
             })
           : t('You recorded this on two devices')
       }
-      detail={[
-        t('Counted once: {what}', { what: counted.join(' · ') }),
-        ...[...differing].map((words) => t('Not counted: {what}', { what: words })),
-      ].join('\n')}
+      detail={`${t('Counted once: {what}', { what: counted.join(' · ') })}\n${uncounted}`.trim()}
     >
       {separation.length > 0 && <RowButton label={t('It was two')} onPress={() => act(correctionOf(separation))} />}
       <RowButton label={t('OK')} onPress={onAgree} />
