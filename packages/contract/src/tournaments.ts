@@ -135,6 +135,7 @@ export const tournamentCard = tournament
   .extend({
     venueName: z.string().nullable(),
     isLeftRunning: z.boolean().describe('Started, and staff have recorded nothing for a day'),
+    isByInvitation: z.boolean().describe('A league’s final, for which only those invited can register'),
     myRole: ownRole,
     myEntry: entry.pick({ state: true, waitlistPos: true, place: true }).nullable(),
   });

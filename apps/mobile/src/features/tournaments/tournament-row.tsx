@@ -16,7 +16,7 @@ interface Props {
 }
 
 export function TournamentRow({ card, isFirst, namesClub }: Props): ReactNode {
-  const { startsAt, status, isLeftRunning } = card;
+  const { startsAt, status, isLeftRunning, isByInvitation } = card;
   const isClosed = useIsClosed(card.entriesCloseAtMs);
   const badge = status === 'cancelled' || isLeftRunning ? null : entryBadge(card.myEntry, isClosed);
   const isThisMonth = localDay(startsAt).slice(0, 7) === localDay(Date.now()).slice(0, 7);
@@ -56,7 +56,7 @@ export function TournamentRow({ card, isFirst, namesClub }: Props): ReactNode {
           )}
         </View>
       </Touchable>
-      {badge || isClosed || isLeftRunning ? (
+      {badge || isClosed || isLeftRunning || isByInvitation ? (
         <Pill {...(badge ?? statusBadge(status, isLeftRunning))} />
       ) : (
         <RegisterButton tournament={card} isEntered={false} isQuiet={!isFirst} />

@@ -81,6 +81,8 @@ test('a final is made once, admits only the invited, and follows a corrected tab
   const say = (person, isComing) =>
     ask('PUT /tournaments/:tournamentId/my-invitation', { tournamentId, body: { isComing } }, person);
   await expect(register(ben)).rejects.toMatchObject({ code: 'by-invitation' });
+  const { items: cards } = await ask('GET /clubs/:clubId/tournaments', {}, ben);
+  expect(cards).toMatchObject([{ id: tournamentId, isByInvitation: true }]);
   await register(ana);
   expect(await seats()).toEqual(['Ana accepted 10500', 'Cat invited 10000']);
 

@@ -44,6 +44,7 @@ function selectCards(db: Db, viewers: SQL | undefined, where: SQL | undefined, d
       clubName: clubs.name,
       timeZone: clubs.timeZone,
       isLeftRunning: IS_LEFT_RUNNING,
+      isByInvitation: sql<boolean>`exists (select from finals where tournament_id = tournaments.id)`,
       myRole: roleIn(sql`${id}`),
       entry: { registration, floorState, waitlistPos, place },
     })
