@@ -20,6 +20,16 @@ export async function homeClubOf(db: Db, userId: string): Promise<string | undef
   return club?.id;
 }
 
+async function ownClubNamed(tx: Db, userId: string, name: string): Promise<{ id: string } | undefined> {
+  const [club] = await tx
+    .select({ id: clubs.id })
+    .from(clubs)
+    .innerJoin(players, and(eq(players.clubId, clubs.id), eq(players.userId, userId)))
+    .where(and(eq(clubs.name, name), eq(players.status, 'active'), eq(players.role, 'owner')))
+    .orderBy(clubs.createdAt);
+  return club;
+}
+
 /** The user as a member of that club, which is made if there is none. */
 export async function homeClubOwner(
   tx: Db,
@@ -34,7 +44,9 @@ export async function homeClubOwner(
   if (id) return requireRole(tx, session, { noun: 'club', id }, 'staff');
 
   const name = homeClubName(displayName, language);
-  const { id: clubId } = await createClub(tx, userId, { name, timeZone, currency }, language);
+  // Moving games off a device may already have made a club of that name.
+  const { id: clubId } =
+    (await ownClubNamed(tx, userId, name)) ?? (await createClub(tx, userId, { name, timeZone, currency }, language));
   await tx
     .insert(homeClubs)
     .values({ userId, clubId })

@@ -33,6 +33,14 @@ test('a quick game needs no club, and the next one reuses its club and guests', 
   expect(await regularsOf(await signUp(server))).toEqual([]);
 });
 
+test('a first quick game goes into the home game’s club that the host already owns', async () => {
+  const host = await signUp(server, 'Maya');
+  await host.api('POST /clubs', { body: { name: 'Friday Club' } });
+  const { id: clubId } = await host.api('POST /clubs', { body: { name: 'Maya’s home game' } });
+  expect(await quickGame(host, { names: ['Jo'] })).toMatchObject({ clubId });
+  expect((await host.api('GET /clubs')).items).toHaveLength(2);
+});
+
 test('a retried quick game starts once', async () => {
   const host = await signUp(server);
   const fields = { id: randomUUID(), names: ['Jo'] };
