@@ -39,7 +39,7 @@ test('a refused form says why beside the field and keeps what was typed', async 
   await tap(page, 'Back');
 
   await link(page, 'Edit').click();
-  await expect(field(page, 'Buy-in (EUR)')).toHaveValue('12.5');
+  await expect(field(page, 'Buy-in (EUR)')).toHaveValue('12.50');
   await field(page, 'Name').fill('Renamed');
   await button(page, 'Back').click();
   await button(page, 'Cancel').click();

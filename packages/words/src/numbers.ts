@@ -39,8 +39,8 @@ export const formatPrice = (amount: Money, currency: string): string =>
   amount > 0 ? formatMoney(amount, currency) : t('Free');
 
 /** As it stands in a field that is there to be edited: with the reader's decimal mark, and no grouping. */
-export const numberAsTyped = (value: number): string =>
-  numberFormat({ useGrouping: false, maximumFractionDigits: 6 }).format(value);
+export const numberAsTyped = (value: number, minimumFractionDigits = 0): string =>
+  numberFormat({ useGrouping: false, minimumFractionDigits, maximumFractionDigits: 6 }).format(value);
 
 export const formatPlace = (place: number): string =>
   t('{place, selectordinal, one {#st} two {#nd} few {#rd} other {#th}}', { place });

@@ -37,7 +37,8 @@ test.each([
 ])('in %s, %j is %j', (locale, typed, value) => expect(inLocale(locale, () => readDecimal(typed))).toBe(value));
 
 test('German money stands in a field with its comma, and is read back with or without grouping', () => {
-  expect(inLocale('de', () => moneyAsTyped(101_250, 'EUR'))).toBe('1012,5');
+  expect(inLocale('de', () => moneyAsTyped(101_250, 'EUR'))).toBe('1012,50');
+  expect(inLocale('de', () => moneyAsTyped(2000, 'EUR'))).toBe('20');
   expect(['1012,5', '1.012,50', '1’012.50'].map((typed) => readMoney(typed, 'EUR'))).toEqual([
     101_250, 101_250, 101_250,
   ]);

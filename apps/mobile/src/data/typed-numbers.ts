@@ -34,4 +34,8 @@ export function readDecimal(text: string): number | null {
   return /[-−]/.test(sign) ? -value : value;
 }
 
-export const moneyAsTyped = (amount: Money, currency: string): string => numberAsTyped(toWholeUnits(amount, currency));
+/** “20” and “12.50”: only a whole amount drops its decimals. */
+export function moneyAsTyped(amount: Money, currency: string): string {
+  const units = toWholeUnits(amount, currency);
+  return numberAsTyped(units, Number.isInteger(units) ? 0 : currencyDigits(currency));
+}
