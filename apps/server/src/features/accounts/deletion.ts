@@ -41,7 +41,7 @@ export function deleteAccount(db: Db, userId: string): Promise<Me> {
       .set({ userId: null, role: 'player', status: 'left' })
       .where(inArray(players.id, playerIds));
     await tx.delete(helpers).where(inArray(helpers.playerId, playerIds));
-    await unnameHomeClub(tx, userId);
+    await unnameHomeClub(tx, me, clubIds);
     for (const clubId of clubIds) await handOver(tx, clubId, userId);
 
     await tx.delete(emailInvitations).where(inArray(emailInvitations.playerId, playerIds));

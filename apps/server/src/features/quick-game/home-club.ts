@@ -1,5 +1,6 @@
+import type { Me } from '@poker/contract';
 import { inLocale, LANGUAGES, type Language, t } from '@poker/words';
-import { and, eq, inArray, like, ne } from 'drizzle-orm';
+import { and, eq, inArray, like, ne, or } from 'drizzle-orm';
 import { type Member, requireRole, type Session } from '../../auth/membership';
 import type { Db } from '../../db/database';
 import { lockUser } from '../../db/locks';
@@ -54,13 +55,18 @@ export async function homeClubOwner(
   return requireRole(tx, session, { noun: 'club', id: clubId }, 'owner');
 }
 
-/** For a deleted account, whose name the club carries unless it has been given another. */
-export async function unnameHomeClub(tx: Db, userId: string): Promise<void> {
+/** For a deleted account. A quick game's club may carry a former name, and one made by moving games has no other mark. */
+export async function unnameHomeClub(tx: Db, { id: userId, displayName }: Me, clubIds: string[]): Promise<void> {
   const theirs = tx.select({ id: homeClubs.clubId }).from(homeClubs).where(eq(homeClubs.userId, userId));
   for (const language of Object.keys(LANGUAGES) as Language[]) {
     await tx
       .update(clubs)
       .set({ name: inLocale(language, () => t('Home game')) })
-      .where(and(inArray(clubs.id, theirs), like(clubs.name, homeClubName('%', language))));
+      .where(
+        or(
+          and(inArray(clubs.id, theirs), like(clubs.name, homeClubName('%', language))),
+          and(inArray(clubs.id, clubIds), eq(clubs.name, homeClubName(displayName, language))),
+        ),
+      );
   }
 }

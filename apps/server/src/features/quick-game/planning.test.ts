@@ -41,6 +41,12 @@ test('a first quick game goes into the home game’s club that the host already 
   expect((await host.api('GET /clubs')).items).toHaveLength(2);
 });
 
+test('a club that was made for moved games loses its host’s name with their account', async () => {
+  const { clubId, host, members } = await createClub(server, ['Jo'], { name: 'Host’s home game' });
+  await host.api('DELETE /me');
+  expect(await members[0].api('GET /clubs/:clubId', { clubId })).toMatchObject({ name: 'Home game' });
+});
+
 test('a retried quick game starts once', async () => {
   const host = await signUp(server);
   const fields = { id: randomUUID(), names: ['Jo'] };
