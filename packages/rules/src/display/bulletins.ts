@@ -28,11 +28,12 @@ export function bulletinAt(board: Board, room: Room, nowMs: number): Bulletin | 
 }
 
 /** Things that happen close together queue, so that each is seen. */
-function flashAt({ announcement, knockouts, draws }: Board, { look }: Room, nowMs: number): Bulletin | undefined {
+function flashAt(board: Board, { look }: Room, nowMs: number): Bulletin | undefined {
+  const { announcement, knockouts, draws, status } = board;
   if (announcement && isWithin(FLASH_MS, announcement.atMs, nowMs))
     return { kind: 'announcement', text: announcement.text };
   const dated: Dated[] = [];
-  for (const knockout of look.showsKnockouts ? knockouts : [])
+  for (const knockout of look.showsKnockouts && !hasEnded(status) ? knockouts : [])
     dated.push({ atMs: knockout.atMs, bulletin: { kind: 'knockout', ...knockout } });
   for (const draw of draws) dated.push({ atMs: draw.atMs + 1, bulletin: { kind: 'draw', ...draw } });
   const recent = dated.filter(({ atMs }) => isWithin(3 * FLASH_MS, atMs, nowMs)).sort((a, b) => a.atMs - b.atMs);

@@ -119,6 +119,11 @@ test('knockouts and their envelope queue for the strip, which then returns to th
   ]);
 });
 
+test('knockouts still queued at the end do not appear under the result', () => {
+  const board = { status: 'finished', endedAtMs: NOW, knockouts: [{ name: 'Di', place: 4, atMs: NOW }] };
+  expect(viewOf(board).strip).toBeNull();
+});
+
 test('a long pinned message is shown whole, a stripful at a time', () => {
   const lines = Array.from({ length: 8 }, (_, n) => `Rule ${n} of the house.`);
   const parts = overTurns(3, {}, { news: [lines.join('\n\n')] }).map(({ strip }) => strip.text);
