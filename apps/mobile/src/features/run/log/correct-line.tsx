@@ -73,9 +73,11 @@ function Choices({ row: { id, play }, propose }: { row: LogRow; propose: Propose
 function SomebodyElse({ play, propose }: Props): ReactNode {
   const { ledger, floor, people, nameOf } = useDocument();
   const [wrong = ''] = subjectsOf(play.action);
+  const isOut = (id: string): boolean => Boolean(floor.players.get(id)?.out);
   const others = [...people.keys()]
     .filter((id) => id !== wrong && floor.players.has(id) === (play.action.type !== 'checkIn'))
-    .sort(byName(nameOf));
+    .sort(byName(nameOf))
+    .sort((a, b) => Number(isOut(a)) - Number(isOut(b)));
   return (
     <PlayerChips
       label={t('Who it really was')}
