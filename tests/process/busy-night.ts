@@ -11,6 +11,7 @@ export async function busyNight(server) {
   const tables = [];
   const signUps = [];
   const counts = { actions: 0, messages: 0, registrations: 0 };
+  let messagesTried = 0;
 
   /** A fresh table now and then keeps each one under the limits on its log and its chat. */
   async function openTable() {
@@ -31,7 +32,8 @@ export async function busyNight(server) {
 
   async function talk({ api }) {
     const { tournamentId, messages } = tables.at(-1);
-    const body = randomUUID();
+    // Not a random id, which now and then spells a word that the chat refuses.
+    const body = `Message ${++messagesTried}`;
     await api('POST /tournaments/:tournamentId/messages', { tournamentId, body: { body } });
     messages.push(body);
     counts.messages++;
