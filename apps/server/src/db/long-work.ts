@@ -46,6 +46,11 @@ export class LongWork {
     });
   }
 
+  /** For one transaction that changes so much that a read in steps must not have it in its midst. */
+  between<Result>(write: () => Promise<Result>): Promise<Result> {
+    return this.database.isEmbedded ? this.inTurn(write) : write();
+  }
+
   /** Resolves once no write is half done to a club that the caller `maySee`. */
   async whole(maySee: (clubId: string) => boolean | Promise<boolean> = () => true): Promise<void> {
     for (let write = this.writing; write && (await maySee(write.clubId)); write = this.writing) await write.ended;

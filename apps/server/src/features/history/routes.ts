@@ -17,7 +17,7 @@ export const historyFeature: Feature = async ({ db, longWork }) => {
         ),
       'GET /clubs/:clubId/imports': ({ clubId }) => listImports(db, clubId),
       'DELETE /clubs/:clubId/imports/:importId': ({ clubId, importId, locale }) =>
-        undoImport(db, clubId, importId, locale),
+        longWork.between(() => undoImport(db, clubId, importId, locale)),
       'PUT /clubs/:clubId/past-results/:tournamentId': ({ clubId, tournamentId, body }) =>
         savePastResult(db, clubId, tournamentId, body),
       'GET /clubs/:clubId/past-results/:tournamentId': ({ clubId, tournamentId }) =>
